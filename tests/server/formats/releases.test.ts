@@ -1,0 +1,73 @@
+import { readdirSync, readFileSync, writeFileSync } from 'node:fs';
+import { join } from 'node:path';
+import { gunzipSync } from 'node:zlib';
+
+import pg from 'pg';
+import { describe, expect, onTestFinished, test } from 'vitest';
+
+import { buildApp } from '../../../server/app';
+import { findIndexFaults } from '../../../server/catalogue/searchIndex';
+import { type DatabaseLocation, openDatabase, sqliteFile } from '../../../server/db/open';
+import { readSettings } from '../../../server/settings';
+import { runCommand } from '../support/commandLine';
+import { scratchLocation } from '../support/testDatabase';
+import { CARDS, FROZEN_PASSWORD } from './frozenCity';
+
+const RELEASES = readdirSync(__dirname).filter((name) => name.startsWith('release-'));
+
+describe.each(RELEASES)('what %s stored', (release) => {
+  const file = (name: string) => join(__dirname, release, name);
+
+  /** On the engine under test. Returns the name of the replies that go with it. */
+  async function unpackDatabase({ dataDir, url }: DatabaseLocation) {
+    if (!url) {
+      writeFileSync(sqliteFile(dataDir), gunzipSync(readFileSync(file('library.sqlite.gz'))));
+      return 'sqlite-replies.json';
+    }
+    const client = new pg.Client(url);
+    await client.connect();
+    await client.query(gunzipSync(readFileSync(file('postgres.sql.gz'))).toString()).finally(() => client.end());
+    return 'postgres-replies.json';
+  }
+
+  async function restoreBackup(location: DatabaseLocation) {
+    expect(await runCommand(location, ['restore', file('city.backup')])).toMatchObject({ status: 0, stderr: '' });
+    return 'sqlite-replies.json';
+  }
+
+  async function open(fill: typeof unpackDatabase | typeof restoreBackup) {
+    const location = await scratchLocation();
+    const { now, tokens, replies } = JSON.parse(readFileSync(file(await fill(location)), 'utf8'));
+    const database = await openDatabase(location);
+    const context = { database, now: () => new Date(now) };
+    const app = await buildApp(context, readSettings({ LOG_LEVEL: 'error' }));
+    onTestFinished(() => app.close().then(() => database.close()));
+    async function call(caller: string, method: string, path: string, payload?: object) {
+      const headers = { authorization: `Bearer ${tokens[caller]}` };
+      return (await app.inject({ method: method as 'GET', url: `/api${path}`, headers, payload })).json();
+    }
+    return { location, context, database, replies, call };
+  }
+
+  describe.each([
+    ['its database', unpackDatabase],
+    ['its backup', restoreBackup],
+  ])('%s', (_name, fill) => {
+    test('gives every reply that it gave then, to the same tokens', async () => {
+      const { database, replies, call } = await open(fill);
+      expect(replies.length).toBeGreaterThan(40);
+      for (const [caller, path, reply] of replies) expect(await call(caller, 'GET', path), path).toMatchObject(reply);
+      expect(await findIndexFaults(database, database.read)).toEqual([]);
+    });
+
+    test('keeps passwords, hidden messages and queues', async () => {
+      const { database, call } = await open(fill);
+      const member = await call('', 'POST', '/session', { cardNo: CARDS.ann, password: FROZEN_PASSWORD });
+      expect(member.name).toBe('ann');
+      const hidden = await database.read.selectFrom('messages').select('title').where('hidden', '=', 1).execute();
+      expect(hidden).toEqual([{ title: 'To be hidden' }]);
+      const returned = await call('staff', 'POST', '/staff/checkins', { barcode: 'h1' });
+      expect(returned).toMatchObject({ wasOnLoan: true, setAsideFor: { cardNo: CARDS.ann, state: 'ready' } });
+    });
+  });
+});
