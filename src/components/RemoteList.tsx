@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode, Ref } from 'react';
 import { FlatList, type FlatListProps, StyleSheet, View } from 'react-native';
 
-import type { MorePages, Remote } from '../utils/remote';
+import type { MorePages, Remote } from '../utils/remote/remote';
 import { commonStrings as strings } from '../utils/strings/common';
 import { Banner } from './Banner';
 import { Button } from './Button';

@@ -1,8 +1,8 @@
 import { type ReactElement, useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { formatRecent } from '../utils/dates';
-import type { ApiError, Remote } from '../utils/remote';
+import { formatRecent } from '../utils/app/dates';
+import type { ApiError, Remote } from '../utils/remote/remote';
 import { commonStrings as strings, errorMessage } from '../utils/strings/common';
 import { Banner } from './Banner';
 import { Button } from './Button';

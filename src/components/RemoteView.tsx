@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 
-import type { Remote } from '../utils/remote';
+import type { Remote } from '../utils/remote/remote';
 import { RemoteStatus, type RemoteStatusProps } from './RemoteStatus';
 
 interface RemoteViewProps<Data> extends RemoteStatusProps {

@@ -4,8 +4,8 @@ import { type StyleProp, StyleSheet, View, type ViewStyle } from 'react-native';
 import type { City } from '../../contract/schemas/city';
 import type { Position } from '../../contract/schemas/common';
 import { radius, useColors } from '../components/theme';
-import { useLibraryMap } from '../hooks/useLibraryMap';
-import type { LibraryMapProps } from '../utils/libraryMap';
+import { useLibraryMap } from '../hooks/libraries/useLibraryMap';
+import type { LibraryMapProps } from '../utils/libraries/libraryMap';
 
 interface CityMapProps extends Omit<LibraryMapProps, 'origin' | 'tiles'> {
   city: City;

@@ -8,8 +8,8 @@ import { IconButton } from '../components/IconButton';
 import { Row } from '../components/Row';
 import { Text } from '../components/Text';
 import { TOUCH_TARGET } from '../components/theme';
-import { useReader } from '../hooks/useEResources';
-import { websiteName } from '../utils/readerLinks';
+import { useReader } from '../hooks/content/useEResources';
+import { websiteName } from '../utils/content/readerLinks';
 import { eresourceStrings as strings } from '../utils/strings/eresources';
 
 const KIND_ICONS: Record<EResourceKind, IconName> = {

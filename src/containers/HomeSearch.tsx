@@ -9,11 +9,11 @@ import { ResultRow } from '../components/search/ResultRow';
 import { SearchBar } from '../components/search/SearchBar';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
-import { useAppNavigation } from '../hooks/useAppNavigation';
-import { useOffline } from '../hooks/useOffline';
-import { useScanner } from '../hooks/useScanner';
-import { useOpenResults } from '../hooks/useSearch';
-import { useTitleSuggestions } from '../hooks/useTitleSuggestions';
+import { useAppNavigation } from '../hooks/app/useAppNavigation';
+import { useOffline } from '../hooks/remote/useOffline';
+import { useScanner } from '../hooks/search/useScanner';
+import { useOpenResults } from '../hooks/search/useSearch';
+import { useTitleSuggestions } from '../hooks/search/useTitleSuggestions';
 import { addressOf, DEFAULT_TERMS } from '../utils/search/searchTerms';
 import { searchStrings as strings } from '../utils/strings/search';
 

@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 
 import { TileGrid } from '../components/home/TileGrid';
 import type { IconName } from '../components/Icon';
-import { useAppNavigation } from '../hooks/useAppNavigation';
-import { useMessages } from '../hooks/useMessages';
-import type { PlainRouteName } from '../utils/routes';
+import { useAppNavigation } from '../hooks/app/useAppNavigation';
+import { useMessages } from '../hooks/messages/useMessages';
+import type { PlainRouteName } from '../utils/app/routes';
 import { homeStrings as strings } from '../utils/strings/home';
 import { screenTitles } from '../utils/strings/screens';
 

@@ -4,8 +4,8 @@ import { NoticeRow } from '../components/content/NoticeRow';
 import { RemoteView } from '../components/RemoteView';
 import { Section } from '../components/Section';
 import { Text } from '../components/Text';
-import { useAppNavigation } from '../hooks/useAppNavigation';
-import { useNotices } from '../hooks/useContent';
+import { useAppNavigation } from '../hooks/app/useAppNavigation';
+import { useNotices } from '../hooks/content/useContent';
 import { noticeStrings as strings } from '../utils/strings/content';
 
 export function LatestNotices(): ReactElement {

@@ -6,7 +6,7 @@ import { Section } from '../components/Section';
 import { SwitchRow } from '../components/SwitchRow';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
-import { useReminderSwitch } from '../hooks/useReminderSwitch';
+import { useReminderSwitch } from '../hooks/account/useReminderSwitch';
 import { commonStrings } from '../utils/strings/common';
 import { reminderStrings as strings } from '../utils/strings/reminders';
 

@@ -4,8 +4,8 @@ import { EventRow } from '../components/content/EventRow';
 import { RemoteView } from '../components/RemoteView';
 import { Section } from '../components/Section';
 import { Text } from '../components/Text';
-import { useAppNavigation } from '../hooks/useAppNavigation';
-import { useEvents } from '../hooks/useContent';
+import { useAppNavigation } from '../hooks/app/useAppNavigation';
+import { useEvents } from '../hooks/content/useContent';
 import { eventStrings as strings } from '../utils/strings/content';
 
 const SHOWN = 3;

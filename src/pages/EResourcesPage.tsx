@@ -10,8 +10,8 @@ import { Section } from '../components/Section';
 import { Text } from '../components/Text';
 import { EResourceRow } from '../containers/EResourceRow';
 import { MemberGate } from '../containers/MemberGate';
-import { useAppNavigation } from '../hooks/useAppNavigation';
-import { useEResources } from '../hooks/useEResources';
+import { useAppNavigation } from '../hooks/app/useAppNavigation';
+import { useEResources } from '../hooks/content/useEResources';
 import { eresourceKindTitles, eresourceStrings as strings } from '../utils/strings/eresources';
 
 export function EResourcesPage(): ReactElement {

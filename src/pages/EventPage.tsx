@@ -9,10 +9,10 @@ import { Row } from '../components/Row';
 import { Screen } from '../components/Screen';
 import { Text } from '../components/Text';
 import { useBusy } from '../components/useBusy';
-import { useAddToCalendar } from '../hooks/useAddToCalendar';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useEvent } from '../hooks/useContent';
-import type { PlacedEvent } from '../utils/events';
+import { useAddToCalendar } from '../hooks/content/useAddToCalendar';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useEvent } from '../hooks/content/useContent';
+import type { PlacedEvent } from '../utils/content/events';
 import { eventStrings as strings } from '../utils/strings/content';
 
 export function EventPage({ route, navigation }: PageProps<'Event'>): ReactElement {

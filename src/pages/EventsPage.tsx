@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { EventRow } from '../components/content/EventRow';
 import { EmptyState } from '../components/EmptyState';
 import { RemoteList } from '../components/RemoteList';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useEvents } from '../hooks/useContent';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useEvents } from '../hooks/content/useContent';
 import { eventStrings as strings } from '../utils/strings/content';
 
 export function EventsPage({ navigation }: PageProps<'Events'>): ReactElement {

@@ -8,11 +8,11 @@ import { RemoteList } from '../components/RemoteList';
 import { Row } from '../components/Row';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { type CityLibraries, useCityLibraries } from '../hooks/useCityLibraries';
-import { useNow } from '../hooks/useNow';
-import { newInitial } from '../utils/libraryOrder';
-import { openStatus } from '../utils/openingHours';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { type CityLibraries, useCityLibraries } from '../hooks/libraries/useCityLibraries';
+import { useNow } from '../hooks/app/useNow';
+import { newInitial } from '../utils/libraries/libraryOrder';
+import { openStatus } from '../utils/libraries/openingHours';
 import { guideStrings as strings } from '../utils/strings/libraries';
 
 export function GuidePage({ navigation }: PageProps<'Guide'>): ReactElement {

@@ -4,9 +4,9 @@ import { ItemHeader } from '../components/item/ItemHeader';
 import { RemoteView } from '../components/RemoteView';
 import { Screen } from '../components/Screen';
 import { Holdings } from '../containers/item/Holdings';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useGoogleCover } from '../hooks/useGoogleCover';
-import { useItem, useKnownRow } from '../hooks/useItem';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useGoogleCover } from '../hooks/item/useGoogleCover';
+import { useItem, useKnownRow } from '../hooks/item/useItem';
 import { itemStrings } from '../utils/strings/item';
 
 export function ItemPage({ route: { params } }: PageProps<'ItemDetail'>): ReactElement {

@@ -9,11 +9,11 @@ import { RemoteView } from '../components/RemoteView';
 import { Screen } from '../components/Screen';
 import { Text } from '../components/Text';
 import { MemberGate } from '../containers/MemberGate';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useMessageActions } from '../hooks/useMessageActions';
-import { useNow } from '../hooks/useNow';
-import { useOpenedMessage } from '../hooks/useOpenedMessage';
-import { formatRecent } from '../utils/dates';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useMessageActions } from '../hooks/messages/useMessageActions';
+import { useNow } from '../hooks/app/useNow';
+import { useOpenedMessage } from '../hooks/messages/useOpenedMessage';
+import { formatRecent } from '../utils/app/dates';
 import { messageStrings as strings } from '../utils/strings/messages';
 
 export function MessagePage({ route: { params }, navigation }: PageProps<'Message'>): ReactElement {

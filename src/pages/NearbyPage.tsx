@@ -9,12 +9,12 @@ import { Section } from '../components/Section';
 import { column, space } from '../components/theme';
 import { useScrollFrame } from '../components/useScrollFrame';
 import { CityMap } from '../containers/CityMap';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { type CityLibraries, useCityLibraries } from '../hooks/useCityLibraries';
-import { useLibraryMap } from '../hooks/useLibraryMap';
-import { useNow } from '../hooks/useNow';
-import { usePosition } from '../hooks/usePosition';
-import { byDistance } from '../utils/distance';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { type CityLibraries, useCityLibraries } from '../hooks/libraries/useCityLibraries';
+import { useLibraryMap } from '../hooks/libraries/useLibraryMap';
+import { useNow } from '../hooks/app/useNow';
+import { usePosition } from '../hooks/libraries/usePosition';
+import { byDistance } from '../utils/libraries/distance';
 import { locationStrings, mapStrings as strings } from '../utils/strings/libraries';
 
 const MARKERS = 10;

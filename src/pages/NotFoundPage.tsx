@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
 import { Screen } from '../components/Screen';
-import type { PageProps } from '../hooks/useAppNavigation';
+import type { PageProps } from '../hooks/app/useAppNavigation';
 import { commonStrings as strings } from '../utils/strings/common';
 
 export function NotFoundPage({ navigation }: PageProps<'NotFound'>): ReactElement {

@@ -4,8 +4,8 @@ import { Article } from '../components/Article';
 import { NoticeDate } from '../components/content/NoticeRow';
 import { RemoteView } from '../components/RemoteView';
 import { Screen } from '../components/Screen';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useNotice } from '../hooks/useContent';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useNotice } from '../hooks/content/useContent';
 
 export function NoticePage({ route }: PageProps<'Notice'>): ReactElement {
   const remote = useNotice(route.params.id);

@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { NoticeRow } from '../components/content/NoticeRow';
 import { EmptyState } from '../components/EmptyState';
 import { RemoteList } from '../components/RemoteList';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useNotices } from '../hooks/useContent';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useNotices } from '../hooks/content/useContent';
 import { noticeStrings as strings } from '../utils/strings/content';
 
 export function NoticesPage({ navigation }: PageProps<'Notices'>): ReactElement {

@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 
 import { ScreenFrame } from '../components/ScreenFrame';
 import { ScreenLayer } from '../components/ScreenLayer';
-import { useAppNavigation } from '../hooks/useAppNavigation';
-import type { RouteName } from '../utils/routes';
+import { useAppNavigation } from '../hooks/app/useAppNavigation';
+import type { RouteName } from '../utils/app/routes';
 import { screenTitles } from '../utils/strings/screens';
 
 interface PageFrameProps {

@@ -1,7 +1,7 @@
 import { createStackNavigator, type StackNavigationOptions } from '@react-navigation/stack';
 import { memo, type ReactElement } from 'react';
 
-import type { RouteParams } from '../utils/routes';
+import type { RouteParams } from '../utils/app/routes';
 import { CardPage } from './CardPage';
 import { EResourcesPage } from './EResourcesPage';
 import { EventPage } from './EventPage';

@@ -4,8 +4,8 @@ import { Screen } from '../components/Screen';
 import { Text } from '../components/Text';
 import { PasswordForm } from '../containers/account/PasswordForm';
 import { MemberGate } from '../containers/MemberGate';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useToast } from '../hooks/useToast';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useToast } from '../hooks/app/useToast';
 import { passwordStrings as strings } from '../utils/strings/account';
 
 export function PasswordPage({ navigation }: PageProps<'Password'>): ReactElement {

@@ -12,11 +12,11 @@ import { RemoteView } from '../components/RemoteView';
 import { Screen } from '../components/Screen';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { type CityLibraries, useCityLibraries } from '../hooks/useCityLibraries';
-import { useNow } from '../hooks/useNow';
-import { usePosition } from '../hooks/usePosition';
-import { byDistance, formatDistance } from '../utils/distance';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { type CityLibraries, useCityLibraries } from '../hooks/libraries/useCityLibraries';
+import { useNow } from '../hooks/app/useNow';
+import { usePosition } from '../hooks/libraries/usePosition';
+import { byDistance, formatDistance } from '../utils/libraries/distance';
 import { regionalStrings as strings } from '../utils/strings/libraries';
 
 const NEAREST = 3;

@@ -10,9 +10,9 @@ import { space } from '../components/theme';
 import { MemberGate } from '../containers/MemberGate';
 import { RequestForm } from '../containers/requests/RequestForm';
 import { RequestRow } from '../containers/requests/RequestRow';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useLibrariesById } from '../hooks/useDirectory';
-import { type OwnRequest, useRequests } from '../hooks/useRequests';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useLibrariesById } from '../hooks/libraries/useDirectory';
+import { type OwnRequest, useRequests } from '../hooks/requests/useRequests';
 import { requestStrings as strings } from '../utils/strings/requests';
 
 export function RequestsPage({ route }: PageProps<'Requests'>): ReactElement {

@@ -6,8 +6,8 @@ import { space } from '../components/theme';
 import { ResultFilters } from '../containers/search/ResultFilters';
 import { ResultList } from '../containers/search/ResultList';
 import { SearchForm } from '../containers/search/SearchForm';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useOpenResults } from '../hooks/useSearch';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useOpenResults } from '../hooks/search/useSearch';
 import { addressOf, type SearchTerms, termsAt } from '../utils/search/searchTerms';
 
 export function ResultsPage({ route, navigation }: PageProps<'Results'>): ReactElement {

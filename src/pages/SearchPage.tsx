@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { SearchForm } from '../containers/search/SearchForm';
-import type { PageProps } from '../hooks/useAppNavigation';
+import type { PageProps } from '../hooks/app/useAppNavigation';
 import { termsAt } from '../utils/search/searchTerms';
 
 export function SearchPage({ route }: PageProps<'Search'>): ReactElement {

@@ -13,10 +13,10 @@ import { space } from '../components/theme';
 import { HistorySwitch } from '../containers/account/HistorySwitch';
 import { ReminderSettings } from '../containers/ReminderSettings';
 import { SessionEndedNote } from '../containers/SessionEndedNote';
-import { useProfile, useSignOut } from '../hooks/useAccount';
-import type { PageProps } from '../hooks/useAppNavigation';
-import { useLibrariesById } from '../hooks/useDirectory';
-import { useToast } from '../hooks/useToast';
+import { useProfile, useSignOut } from '../hooks/account/useAccount';
+import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useLibrariesById } from '../hooks/libraries/useDirectory';
+import { useToast } from '../hooks/app/useToast';
 import { settingsStrings as strings, signInStrings } from '../utils/strings/account';
 
 export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElement {

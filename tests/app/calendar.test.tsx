@@ -1,7 +1,7 @@
 import { screen, waitFor } from '@testing-library/react-native';
 import { Platform } from 'react-native';
 
-import { icsFile } from '../../src/utils/calendarEntry';
+import { icsFile } from '../../src/utils/content/calendarEntry';
 import { calendar } from './standIns/calendar';
 import { otherApps } from './standIns/otherApps';
 import { launchApp, tap } from './support/app';

@@ -1,4 +1,4 @@
-import { letteringSize } from '../../src/utils/coverLettering';
+import { letteringSize } from '../../src/utils/item/coverLettering';
 
 test('a long word makes the lettering smaller, by its width', () => {
   expect(letteringSize('The Metamorphosis', 46)).toBeLessThan(letteringSize('The Illiterati', 46));

@@ -1,7 +1,7 @@
 import { screen, waitFor } from '@testing-library/react-native';
 import { Platform } from 'react-native';
 
-import { phoneUrl } from '../../src/utils/libraryLinks';
+import { phoneUrl } from '../../src/utils/libraries/libraryLinks';
 import { setAppState } from './standIns/appState';
 import { gps } from './standIns/location';
 import { mapsBuild } from './standIns/maps';

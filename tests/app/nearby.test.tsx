@@ -2,7 +2,7 @@ import { fireEvent, screen, waitFor, within } from '@testing-library/react-nativ
 import { Platform } from 'react-native';
 
 import { locate } from '../../src/providers/device/location';
-import { distanceKm } from '../../src/utils/distance';
+import { distanceKm } from '../../src/utils/libraries/distance';
 import { setAppState } from './standIns/appState';
 import { gps, standAt } from './standIns/location';
 import { mapsBuild } from './standIns/maps';

@@ -1,5 +1,5 @@
-import { openStatus } from '../../src/utils/openingHours';
-import { describeDayHours, describeOpenStatus } from '../../src/utils/openingWords';
+import { openStatus } from '../../src/utils/libraries/openingHours';
+import { describeDayHours, describeOpenStatus } from '../../src/utils/libraries/openingWords';
 import { setDeviceZone } from './support/clock';
 
 // 12 March 2027 is a Friday. New York's clocks go forward on Sunday the 14th, and back on Sunday 7 November.

@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native';
 
-import { hashText } from '../../src/utils/hashText';
+import { hashText } from '../../src/utils/app/hashText';
 import { setAirplaneMode } from './standIns/netInfo';
 import { stored } from './standIns/storage';
 import { launchApp, quitApp, seeScreen, signInThroughForm, tap } from './support/app';

@@ -3,7 +3,7 @@ import { PixelRatio, View } from 'react-native';
 import Barcode from 'react-native-barcode-svg';
 import QRCode from 'react-native-qrcode-svg';
 
-import { barcodeOf, type BarcodeSettings, moduleWidth } from '../../utils/barcode';
+import { barcodeOf, type BarcodeSettings, moduleWidth } from '../../utils/account/barcode';
 import { cardStrings } from '../../utils/strings/account';
 import { fixedColors } from '../theme';
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import type { LoanCount } from '../../utils/loans';
+import type { LoanCount } from '../../utils/account/loans';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { Text } from '../Text';
 import { space, useColors } from '../theme';

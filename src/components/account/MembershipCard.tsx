@@ -3,7 +3,7 @@ import { Text as NativeText, StyleSheet, useWindowDimensions, View } from 'react
 
 import type { City } from '../../../contract/schemas/city';
 import type { Profile } from '../../../contract/schemas/members';
-import { formatFullDate } from '../../utils/dates';
+import { formatFullDate } from '../../utils/app/dates';
 import { cardStrings as strings } from '../../utils/strings/account';
 import { Icon } from '../Icon';
 import { Text } from '../Text';

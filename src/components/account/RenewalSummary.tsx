@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { Loan, Renewals } from '../../../contract/schemas/circulation';
-import { formatDate } from '../../utils/dates';
+import { formatDate } from '../../utils/app/dates';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { Icon } from '../Icon';
 import { Text } from '../Text';

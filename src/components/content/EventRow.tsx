@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import type { PlacedEvent } from '../../utils/events';
+import type { PlacedEvent } from '../../utils/content/events';
 import { Row } from '../Row';
 import { Text } from '../Text';
 import { radius, space, useColors } from '../theme';

@@ -2,7 +2,7 @@ import upperFirst from 'lodash/upperFirst';
 import type { ReactElement } from 'react';
 
 import type { Notice } from '../../../contract/schemas/content';
-import { formatRecent } from '../../utils/dates';
+import { formatRecent } from '../../utils/app/dates';
 import { noticeStrings as strings } from '../../utils/strings/content';
 import { Badge } from '../Badge';
 import { Excerpt } from '../Excerpt';

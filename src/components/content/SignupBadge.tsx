@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import type { SignupState } from '../../../contract/rules/vocabulary';
-import type { PlacedEvent } from '../../utils/events';
+import type { PlacedEvent } from '../../utils/content/events';
 import { eventStrings, signupNames } from '../../utils/strings/content';
 import { Badge } from '../Badge';
 import type { Tone } from '../theme';

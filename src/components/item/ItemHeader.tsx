@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { describeAuthors, type GoogleCover, type ItemHeading } from '../../utils/item/itemHeading';
-import { joinFacts } from '../../utils/joinFacts';
+import { joinFacts } from '../../utils/app/joinFacts';
 import { itemStrings } from '../../utils/strings/item';
 import { coverStrings, typeNames } from '../../utils/strings/search';
 import { Button } from '../Button';

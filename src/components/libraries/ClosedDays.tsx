@@ -2,7 +2,7 @@ import type { Moment } from 'moment';
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { formatDate } from '../../utils/dates';
+import { formatDate } from '../../utils/app/dates';
 import { guideStrings as strings } from '../../utils/strings/libraries';
 import { Badge } from '../Badge';
 import { Section } from '../Section';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import type { Fix } from '../../utils/fix';
+import type { Fix } from '../../utils/libraries/fix';
 import { commonStrings } from '../../utils/strings/common';
 import { locationStrings as strings } from '../../utils/strings/libraries';
 import { Banner } from '../Banner';

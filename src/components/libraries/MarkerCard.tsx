@@ -2,7 +2,7 @@ import type { ReactElement, Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { Library } from '../../../contract/schemas/libraries';
-import { type AtDistance, formatDistance } from '../../utils/distance';
+import { type AtDistance, formatDistance } from '../../utils/libraries/distance';
 import { mapStrings as strings } from '../../utils/strings/libraries';
 import { Button } from '../Button';
 import { Text } from '../Text';

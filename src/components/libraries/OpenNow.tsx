@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
-import { openStatus, type Timetable } from '../../utils/openingHours';
-import { describeOpenStatus } from '../../utils/openingWords';
+import { openStatus, type Timetable } from '../../utils/libraries/openingHours';
+import { describeOpenStatus } from '../../utils/libraries/openingWords';
 import { Text } from '../Text';
 
 interface OpenNowProps {

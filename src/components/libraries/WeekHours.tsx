@@ -2,8 +2,8 @@ import times from 'lodash/times';
 import type { Moment } from 'moment';
 import type { ReactElement } from 'react';
 
-import { hoursOn, type Timetable } from '../../utils/openingHours';
-import { describeDayHours } from '../../utils/openingWords';
+import { hoursOn, type Timetable } from '../../utils/libraries/openingHours';
+import { describeDayHours } from '../../utils/libraries/openingWords';
 import { guideStrings as strings } from '../../utils/strings/libraries';
 import { Section } from '../Section';
 import { Text } from '../Text';

@@ -3,7 +3,7 @@ import { memo, type ReactElement, useRef } from 'react';
 import { StyleSheet } from 'react-native';
 
 import type { Message } from '../../../contract/schemas/messages';
-import { formatRecent } from '../../utils/dates';
+import { formatRecent } from '../../utils/app/dates';
 import { messageStrings as strings } from '../../utils/strings/messages';
 import { Badge } from '../Badge';
 import { Button } from '../Button';

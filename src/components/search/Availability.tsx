@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { joinFacts } from '../../utils/joinFacts';
+import { joinFacts } from '../../utils/app/joinFacts';
 import { resultsStrings as strings } from '../../utils/strings/search';
 import { Icon, type IconName } from '../Icon';
 import { Text } from '../Text';

@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 
 import type { SearchRow } from '../../../contract/schemas/search';
 import { describeAuthors, type GoogleCover } from '../../utils/item/itemHeading';
-import { joinFacts } from '../../utils/joinFacts';
+import { joinFacts } from '../../utils/app/joinFacts';
 import { coverStrings, typeNames } from '../../utils/strings/search';
 import { CoverTile } from '../CoverTile';
 import { IconButton } from '../IconButton';

@@ -3,10 +3,10 @@ import type { ReactElement } from 'react';
 import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { SwitchRow } from '../../components/SwitchRow';
 import { useBusy } from '../../components/useBusy';
-import { useSetKeepHistory } from '../../hooks/useAccount';
-import { useConfirmedWrite } from '../../hooks/useConfirmedWrite';
-import { useOffline } from '../../hooks/useOffline';
-import { useToast } from '../../hooks/useToast';
+import { useSetKeepHistory } from '../../hooks/account/useAccount';
+import { useConfirmedWrite } from '../../hooks/remote/useConfirmedWrite';
+import { useOffline } from '../../hooks/remote/useOffline';
+import { useToast } from '../../hooks/app/useToast';
 import { settingsStrings as strings } from '../../utils/strings/account';
 import { errorMessage } from '../../utils/strings/common';
 

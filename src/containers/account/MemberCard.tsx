@@ -8,9 +8,9 @@ import { RemoteStatus } from '../../components/RemoteStatus';
 import { Screen } from '../../components/Screen';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
-import { useProfile } from '../../hooks/useAccount';
-import { useCity } from '../../hooks/useDirectory';
-import { useFullBrightness } from '../../hooks/useFullBrightness';
+import { useProfile } from '../../hooks/account/useAccount';
+import { useCity } from '../../hooks/libraries/useDirectory';
+import { useFullBrightness } from '../../hooks/account/useFullBrightness';
 import { cardStrings as strings } from '../../utils/strings/account';
 import { SessionEndedNote } from '../SessionEndedNote';
 

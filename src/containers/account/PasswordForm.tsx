@@ -7,9 +7,9 @@ import { PasswordField } from '../../components/account/PasswordField';
 import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { OfflineNote } from '../../components/OfflineNote';
-import { useChangePassword } from '../../hooks/useAccount';
-import { useOffline } from '../../hooks/useOffline';
-import { refusalCode } from '../../utils/remote';
+import { useChangePassword } from '../../hooks/account/useAccount';
+import { useOffline } from '../../hooks/remote/useOffline';
+import { refusalCode } from '../../utils/remote/remote';
 import { passwordStrings as strings } from '../../utils/strings/account';
 import { errorMessage } from '../../utils/strings/common';
 

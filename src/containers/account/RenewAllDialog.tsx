@@ -4,7 +4,7 @@ import { RenewalSummary } from '../../components/account/RenewalSummary';
 import { Button } from '../../components/Button';
 import { Dialog } from '../../components/Dialog';
 import { Text } from '../../components/Text';
-import type { RenewAll } from '../../hooks/useRenewAll';
+import type { RenewAll } from '../../hooks/account/useRenewAll';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { commonStrings, errorMessage } from '../../utils/strings/common';
 

@@ -6,12 +6,12 @@ import { EmptyState } from '../../components/EmptyState';
 import { RemoteList } from '../../components/RemoteList';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
-import { useAppNavigation } from '../../hooks/useAppNavigation';
-import { useLibrariesById } from '../../hooks/useDirectory';
-import { useNow } from '../../hooks/useNow';
-import { useReservations } from '../../hooks/useReservations';
-import { mapRemote } from '../../utils/remote';
-import { byState, groupOf } from '../../utils/reservations';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useLibrariesById } from '../../hooks/libraries/useDirectory';
+import { useNow } from '../../hooks/app/useNow';
+import { useReservations } from '../../hooks/account/useReservations';
+import { mapRemote } from '../../utils/remote/remote';
+import { byState, groupOf } from '../../utils/account/reservations';
 import { loanStrings, reservationStrings as strings } from '../../utils/strings/circulation';
 import { ReservationRow } from './ReservationRow';
 

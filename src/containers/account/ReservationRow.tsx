@@ -9,10 +9,10 @@ import { ConfirmDialog } from '../../components/ConfirmDialog';
 import type { IconName } from '../../components/Icon';
 import { Text } from '../../components/Text';
 import type { Tone } from '../../components/theme';
-import { useAppNavigation } from '../../hooks/useAppNavigation';
-import { useConfirmedWrite } from '../../hooks/useConfirmedWrite';
-import { useCancelReservation } from '../../hooks/useReservations';
-import { formatDate } from '../../utils/dates';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useConfirmedWrite } from '../../hooks/remote/useConfirmedWrite';
+import { useCancelReservation } from '../../hooks/account/useReservations';
+import { formatDate } from '../../utils/app/dates';
 import { reservationStrings as strings } from '../../utils/strings/circulation';
 
 const BADGES: Record<ReservationState, { tone: Tone; icon: IconName }> = {

@@ -5,11 +5,11 @@ import { Icon } from '../../components/Icon';
 import { Row } from '../../components/Row';
 import { Text } from '../../components/Text';
 import { radius, space, useColors } from '../../components/theme';
-import { useAppNavigation } from '../../hooks/useAppNavigation';
-import { useLibrariesById } from '../../hooks/useDirectory';
-import type { OwnClaim } from '../../hooks/useOwnClaim';
-import { formatDate } from '../../utils/dates';
-import { joinFacts } from '../../utils/joinFacts';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useLibrariesById } from '../../hooks/libraries/useDirectory';
+import type { OwnClaim } from '../../hooks/item/useOwnClaim';
+import { formatDate } from '../../utils/app/dates';
+import { joinFacts } from '../../utils/app/joinFacts';
 import { itemStrings, reserveStrings as strings } from '../../utils/strings/item';
 
 function describe({ loan, reservation }: OwnClaim, now: number): { title: string; detail: string | undefined } {

@@ -2,7 +2,7 @@ import { type NavigationAction, usePreventRemove } from '@react-navigation/nativ
 import { type ReactElement, useState } from 'react';
 
 import { ConfirmDialog } from '../../components/ConfirmDialog';
-import { useAppNavigation } from '../../hooks/useAppNavigation';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { requestStrings as strings } from '../../utils/strings/requests';
 
 /** Asks before the screen is left with text that has not been sent. */

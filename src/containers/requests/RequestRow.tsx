@@ -9,11 +9,11 @@ import { Row } from '../../components/Row';
 import { Text } from '../../components/Text';
 import { space, type Tone } from '../../components/theme';
 import { useBusy } from '../../components/useBusy';
-import { useOffline } from '../../hooks/useOffline';
-import { type OwnRequest, useRequestActions } from '../../hooks/useRequests';
-import { useToast } from '../../hooks/useToast';
-import { formatFullDate } from '../../utils/dates';
-import { joinFacts } from '../../utils/joinFacts';
+import { useOffline } from '../../hooks/remote/useOffline';
+import { type OwnRequest, useRequestActions } from '../../hooks/requests/useRequests';
+import { useToast } from '../../hooks/app/useToast';
+import { formatFullDate } from '../../utils/app/dates';
+import { joinFacts } from '../../utils/app/joinFacts';
 import { errorMessage } from '../../utils/strings/common';
 import { requestStateNames, requestStrings as strings } from '../../utils/strings/requests';
 

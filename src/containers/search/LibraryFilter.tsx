@@ -7,7 +7,7 @@ import { Chip } from '../../components/Chip';
 import { ChoiceRow } from '../../components/ChoiceRow';
 import { Dialog } from '../../components/Dialog';
 import { RemoteView } from '../../components/RemoteView';
-import { useLibraries, useLibrariesById } from '../../hooks/useDirectory';
+import { useLibraries, useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { describeLibrarySet } from '../../utils/search/describeSearch';
 import { commonStrings } from '../../utils/strings/common';
 import { searchStrings as strings } from '../../utils/strings/search';

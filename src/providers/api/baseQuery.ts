@@ -2,7 +2,7 @@ import { createAction } from '@reduxjs/toolkit';
 import type { BaseQueryApi, BaseQueryFn } from '@reduxjs/toolkit/query';
 
 import type { Profile } from '../../../contract/schemas/members';
-import type { ApiError, Saved } from '../../utils/remote';
+import type { ApiError, Saved } from '../../utils/remote/remote';
 import { reportApiFailure } from '../device/crashReports';
 import { type Call, type Reply, send } from './http';
 

@@ -1,7 +1,7 @@
 import axios, { type AxiosResponse } from 'axios';
 
 import type { Problem } from '../../../contract/schemas/common';
-import type { ApiError } from '../../utils/remote';
+import type { ApiError } from '../../utils/remote/remote';
 import { BACKEND_ORIGIN } from '../device/backend';
 import { type Shape, shapes } from './shapes';
 

@@ -1,6 +1,6 @@
 import type { SerializedError } from '@reduxjs/toolkit';
 
-import type { ApiError, Outcome } from '../../utils/remote';
+import type { ApiError, Outcome } from '../../utils/remote/remote';
 
 /** RTK Query reports an exception in a form of its own. */
 export function toApiError(error: ApiError | SerializedError): ApiError {

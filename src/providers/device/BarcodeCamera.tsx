@@ -2,7 +2,7 @@ import { Camera, CameraView } from 'expo-camera';
 import { type ReactElement, useEffect, useEffectEvent, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import type { BarcodeCameraProps } from '../../utils/scanning';
+import type { BarcodeCameraProps } from '../../utils/search/scanning';
 
 export async function canScanBarcodes(): Promise<boolean> {
   return true;

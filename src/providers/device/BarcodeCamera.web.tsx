@@ -1,6 +1,6 @@
 import { type ReactElement, useEffect, useEffectEvent, useRef } from 'react';
 
-import type { BarcodeCameraProps } from '../../utils/scanning';
+import type { BarcodeCameraProps } from '../../utils/search/scanning';
 
 /** The Shape Detection API, which only some browsers have. expo-camera would fetch a decoder from a CDN instead. */
 declare const BarcodeDetector: {

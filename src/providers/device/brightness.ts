@@ -2,7 +2,7 @@ import * as Brightness from 'expo-brightness';
 import noop from 'lodash/noop';
 import { Platform } from 'react-native';
 
-import { takingTurns } from '../../utils/takingTurns';
+import { takingTurns } from '../../utils/app/takingTurns';
 
 /** One step at a time, or a quick return could read the raised level as the member's own. A failure is only dimmer. */
 const inTurn = takingTurns(noop);

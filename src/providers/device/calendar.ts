@@ -2,7 +2,7 @@
 import { createEventInCalendarAsync, requestCalendarPermissionsAsync } from 'expo-calendar/legacy';
 import { Platform } from 'react-native';
 
-import type { CalendarEntry, CalendarOutcome } from '../../utils/calendarEntry';
+import type { CalendarEntry, CalendarOutcome } from '../../utils/content/calendarEntry';
 
 /** Opens the system's own form, which needs no permission except on iOS 16. */
 export async function addToCalendar(entry: CalendarEntry): Promise<CalendarOutcome> {

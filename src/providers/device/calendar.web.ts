@@ -1,4 +1,4 @@
-import { type CalendarEntry, type CalendarOutcome, icsFile } from '../../utils/calendarEntry';
+import { type CalendarEntry, type CalendarOutcome, icsFile } from '../../utils/content/calendarEntry';
 
 const MAX_FILE_NAME_LENGTH = 60;
 /** Long enough for the browser to have read the file. */

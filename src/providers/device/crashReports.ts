@@ -1,6 +1,6 @@
 import { TurboModuleRegistry } from 'react-native';
 
-import { type ApiFailure, apiFailureReport, errorReport } from '../../utils/crashReport';
+import { type ApiFailure, apiFailureReport, errorReport } from '../../utils/app/crashReport';
 
 interface Hermes {
   enablePromiseRejectionTracker?(options: {

@@ -1,4 +1,4 @@
-import type { ApiFailure } from '../../utils/crashReport';
+import type { ApiFailure } from '../../utils/app/crashReport';
 
 // Crashlytics has no browser SDK, so the web app reports nothing.
 

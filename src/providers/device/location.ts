@@ -1,6 +1,6 @@
 import * as Location from 'expo-location';
 
-import { type Fix, FIX_MAX_AGE_MS, FIX_TIMEOUT_MS, foundAt, type Prompting } from '../../utils/fix';
+import { type Fix, FIX_MAX_AGE_MS, FIX_TIMEOUT_MS, foundAt, type Prompting } from '../../utils/libraries/fix';
 
 async function permission(prompting: Prompting): Promise<Location.LocationPermissionResponse> {
   const current = await Location.getForegroundPermissionsAsync();

@@ -1,4 +1,4 @@
-import { type Fix, FIX_MAX_AGE_MS, FIX_TIMEOUT_MS, foundAt, type Prompting } from '../../utils/fix';
+import { type Fix, FIX_MAX_AGE_MS, FIX_TIMEOUT_MS, foundAt, type Prompting } from '../../utils/libraries/fix';
 
 const REFUSED: Fix = { state: 'refused', remedy: 'browserSettings' };
 

@@ -1,4 +1,4 @@
-import type { Reminder, ReminderScreen } from '../../utils/reminders';
+import type { Reminder, ReminderScreen } from '../../utils/account/reminders';
 
 // A closed web page cannot show a notification unless a server pushes it, so reminders are for the phone app alone.
 

@@ -3,7 +3,7 @@ import { Platform } from 'react-native';
 
 import { isAndroidPackage, readerAppUrl } from '../../../contract/rules/links';
 import type { EResource } from '../../../contract/schemas/content';
-import { safeStoreUrl, safeWebUrl } from '../../utils/readerLinks';
+import { safeStoreUrl, safeWebUrl } from '../../utils/content/readerLinks';
 import { openFirst } from './links';
 
 /** Linking cannot start an Android app by its package. */

@@ -1,5 +1,5 @@
 import type { EResource } from '../../../contract/schemas/content';
-import { safeWebUrl } from '../../utils/readerLinks';
+import { safeWebUrl } from '../../utils/content/readerLinks';
 import { openFirst } from './links';
 
 // A browser cannot tell whether an app is installed, so it goes straight to the website.

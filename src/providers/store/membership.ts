@@ -1,5 +1,5 @@
 import type { Credentials } from '../../../contract/schemas/members';
-import { type Outcome, refusalCode } from '../../utils/remote';
+import { type Outcome, refusalCode } from '../../utils/remote/remote';
 import { accountApi } from '../api/account';
 import { api } from '../api/api';
 import { send } from '../api/http';

@@ -1,7 +1,7 @@
 import type { Reducer } from '@reduxjs/toolkit';
 import { createTransform, type PersistedState, persistReducer } from 'redux-persist';
 
-import { hashText } from '../../utils/hashText';
+import { hashText } from '../../utils/app/hashText';
 import { reportError } from '../device/crashReports';
 import type { TextStorage } from '../device/textStorage';
 

@@ -1,6 +1,6 @@
 import { createAction } from '@reduxjs/toolkit';
 
-import type { Saved } from '../../utils/remote';
+import type { Saved } from '../../utils/remote/remote';
 
 /** Every saved reply goes. The session and the card stay. */
 export const savedDataDropped = createAction('saved/dropped');

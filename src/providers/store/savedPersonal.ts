@@ -2,7 +2,7 @@ import { createSlice, isAnyOf } from '@reduxjs/toolkit';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import type { List, Page } from '../../../contract/schemas/common';
-import type { Saved } from '../../utils/remote';
+import type { Saved } from '../../utils/remote/remote';
 import { accountApi } from '../api/account';
 import { loansApi } from '../api/loans';
 import { messagesApi, type OwnMessagePage } from '../api/messages';

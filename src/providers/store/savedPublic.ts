@@ -4,7 +4,7 @@ import type { City } from '../../../contract/schemas/city';
 import type { List, Page } from '../../../contract/schemas/common';
 import type { EResource, LibraryEvent, NoticePage } from '../../../contract/schemas/content';
 import type { Library } from '../../../contract/schemas/libraries';
-import type { Saved } from '../../utils/remote';
+import type { Saved } from '../../utils/remote/remote';
 import { contentApi } from '../api/content';
 import { directoryApi } from '../api/directory';
 import { copyOf, firstPageOf, savedDataDropped } from './savedCopy';

@@ -1,7 +1,7 @@
 import minBy from 'lodash/minBy';
 import sortBy from 'lodash/sortBy';
 
-import { inCity } from '../cityTime';
+import { inCity } from '../app/cityTime';
 import type { Shelf, Viewpoint } from './shelves';
 
 export interface Pickup {

@@ -1,9 +1,9 @@
 import lowerFirst from 'lodash/lowerFirst';
 
-import { formatRecent } from '../dates';
-import { formatDistance } from '../distance';
-import { joinFacts } from '../joinFacts';
-import { describeOpenStatus } from '../openingWords';
+import { formatRecent } from '../app/dates';
+import { formatDistance } from '../libraries/distance';
+import { joinFacts } from '../app/joinFacts';
+import { describeOpenStatus } from '../libraries/openingWords';
 import { itemStrings } from '../strings/item';
 import type { Shelf, Viewpoint } from './shelves';
 

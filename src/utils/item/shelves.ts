@@ -4,8 +4,8 @@ import { isLendable, type ReservationBlock, reservationBlock } from '../../../co
 import type { Holding, ItemDetail } from '../../../contract/schemas/catalogue';
 import type { Position } from '../../../contract/schemas/common';
 import type { Library } from '../../../contract/schemas/libraries';
-import { byDistance } from '../distance';
-import { type OpenStatus, openStatus } from '../openingHours';
+import { byDistance } from '../libraries/distance';
+import { type OpenStatus, openStatus } from '../libraries/openingHours';
 
 /** What distances are measured from. */
 export interface Origin {

@@ -2,7 +2,7 @@ import { toIsbn13 } from '../../../contract/rules/isbn';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import { ITEM_TYPES, SEARCH_FIELDS, SEARCH_MODES } from '../../../contract/rules/vocabulary';
 import type { SearchQuery } from '../../../contract/schemas/search';
-import { paramText, type RequestPrefill, type SearchAddress } from '../routes';
+import { paramText, type RequestPrefill, type SearchAddress } from '../app/routes';
 
 export type SearchTerms = Omit<SearchQuery, 'page'>;
 

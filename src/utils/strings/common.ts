@@ -1,4 +1,4 @@
-import type { ApiError } from '../remote';
+import type { ApiError } from '../remote/remote';
 
 export const commonStrings = {
   back: 'Back',

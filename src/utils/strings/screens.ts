@@ -1,4 +1,4 @@
-import type { RouteName } from '../routes';
+import type { RouteName } from '../app/routes';
 
 export const APP_NAME = 'Library Account';
 

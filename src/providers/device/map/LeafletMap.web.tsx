@@ -6,7 +6,7 @@ import { type CSSProperties, type ReactElement, useEffect, useEffectEvent, useRe
 
 import type { Position } from '../../../../contract/schemas/common';
 import { useColors } from '../../../components/theme';
-import { type LibraryMapProps, reachAround } from '../../../utils/libraryMap';
+import { type LibraryMapProps, reachAround } from '../../../utils/libraries/libraryMap';
 import { originLayer, originLegend, pinLayer, ringLayers, tileLayer } from './leafletLayers.web';
 
 const STILL: Leaflet.MapOptions = {

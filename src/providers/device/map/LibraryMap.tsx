@@ -5,7 +5,7 @@ import MapView, { type LatLng, type MapMarker, Marker, PROVIDER_GOOGLE, type Reg
 import type { Position } from '../../../../contract/schemas/common';
 import { RankDisc } from '../../../components/libraries/RankDisc';
 import { useColors } from '../../../components/theme';
-import { type LibraryMapProps, reachAround } from '../../../utils/libraryMap';
+import { type LibraryMapProps, reachAround } from '../../../utils/libraries/libraryMap';
 import { mapStrings } from '../../../utils/strings/libraries';
 import { buildSettings } from '../buildSettings';
 

@@ -2,7 +2,7 @@ import { type ComponentType, type ReactElement, useEffect, useState } from 'reac
 import { StyleSheet } from 'react-native';
 
 import { Text } from '../../../components/Text';
-import type { LibraryMapProps } from '../../../utils/libraryMap';
+import type { LibraryMapProps } from '../../../utils/libraries/libraryMap';
 import { mapStrings } from '../../../utils/strings/libraries';
 
 type Download = { Map: ComponentType<LibraryMapProps> } | 'failed' | 'waiting';

@@ -2,8 +2,8 @@ import * as Leaflet from 'leaflet';
 import escape from 'lodash/escape';
 
 import type { Position } from '../../../../contract/schemas/common';
-import { distanceKm } from '../../../utils/distance';
-import { type LibraryMapProps, type Pin, ringRadiiKm } from '../../../utils/libraryMap';
+import { distanceKm } from '../../../utils/libraries/distance';
+import { type LibraryMapProps, type Pin, ringRadiiKm } from '../../../utils/libraries/libraryMap';
 import { mapStrings } from '../../../utils/strings/libraries';
 
 const PIN_SIZE = 32;

@@ -1,0 +1,32 @@
+import { useEffect, useReducer } from 'react';
+
+import type { Credentials } from '../../../contract/schemas/members';
+import { signIn } from '../../providers/store/membership';
+import { LOCK_MS } from '../../providers/store/signInLock';
+import type { Outcome } from '../../utils/remote/remote';
+import { useAppDispatch, useAppSelector } from '../app/useStore';
+
+export interface SignIn {
+  signIn: (credentials: Credentials) => Promise<Outcome<null>>;
+  /** How long the form stays locked after too many refusals; 0 when it is open. */
+  lockedSeconds: number;
+}
+
+export function useSignIn(): SignIn {
+  const dispatch = useAppDispatch();
+  const lockedFor = useAppSelector((state) => state.signInLock.lockedUntil) - Date.now();
+  // More than a whole lock can only mean that the clock was set back.
+  const locked = lockedFor > 0 && lockedFor <= LOCK_MS;
+
+  const [, tick] = useReducer((ticks: number) => ticks + 1, 0);
+  useEffect(() => {
+    if (!locked) return;
+    const timer = setInterval(tick, 1000);
+    return () => clearInterval(timer);
+  }, [locked]);
+
+  return {
+    signIn: (credentials) => dispatch(signIn(credentials)),
+    lockedSeconds: locked ? Math.ceil(lockedFor / 1000) : 0,
+  };
+}

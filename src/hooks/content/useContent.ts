@@ -1,0 +1,71 @@
+import type { Page } from '../../../contract/schemas/common';
+import type { LibraryEvent, Notice, NoticePage } from '../../../contract/schemas/content';
+import {
+  contentApi,
+  useEventQuery,
+  useEventsInfiniteQuery,
+  useNoticeQuery,
+  useNoticesInfiniteQuery,
+} from '../../providers/api/content';
+import { type PlacedEvent, placeEvent } from '../../utils/content/events';
+import { joinRemotes, type PagedRemote, type Remote, type Saved } from '../../utils/remote/remote';
+import { useCityLibraries } from '../libraries/useCityLibraries';
+import { useNow } from '../app/useNow';
+import { usePagedRemote } from '../remote/usePagedRemote';
+import { type Query, useRemote } from '../remote/useRemote';
+import { useAppSelector } from '../app/useStore';
+
+interface CachedPages<Row> {
+  data?: { pages: { items: Row[] }[] };
+  fulfilledTimeStamp?: number;
+}
+
+/** Lists carry whole rows, so the row that was tapped stands in until its own reply comes, and offline. */
+function useDetail<Row extends { id: string }>(
+  id: string,
+  query: Query<Row>,
+  { data, fulfilledTimeStamp = 0 }: CachedPages<Row>,
+  saved: Saved<{ items: Row[]; latest?: Row[] }> | undefined,
+): Remote<Row> {
+  const find = (rows: Row[] | undefined, savedAt: number): Saved<Row> | undefined => {
+    const row = rows?.find((candidate) => candidate.id === id);
+    return row && { data: row, savedAt };
+  };
+  const listed =
+    find(
+      data?.pages.flatMap((page) => page.items),
+      fulfilledTimeStamp,
+    ) ??
+    (saved && find([...saved.data.items, ...(saved.data.latest ?? [])], saved.savedAt));
+  return useRemote(query, query.currentData ? undefined : listed);
+}
+
+export function useNotices(): PagedRemote<NoticePage> {
+  const saved = useAppSelector((state) => state.savedPublic.notices);
+  return usePagedRemote(useNoticesInfiniteQuery(undefined), saved);
+}
+
+export function useNotice(id: string): Remote<Notice> {
+  const saved = useAppSelector((state) => state.savedPublic.notices);
+  return useDetail(id, useNoticeQuery(id), contentApi.endpoints.notices.useInfiniteQueryState(undefined), saved);
+}
+
+/** Soonest first. Events that have ended since the list was saved are left out. */
+export function useEvents(): PagedRemote<Page<PlacedEvent>> {
+  const saved = useAppSelector((state) => state.savedPublic.events);
+  const events = usePagedRemote(useEventsInfiniteQuery(undefined), saved);
+  const now = useNow();
+  const placed = joinRemotes(events, useCityLibraries(), (page, { city, items: libraries }) => ({
+    ...page,
+    items: page.items.map((event) => placeEvent(event, libraries, city.timeZone, now)).filter(({ ended }) => !ended),
+  }));
+  return { ...placed, more: events.more };
+}
+
+export function useEvent(id: string): Remote<PlacedEvent> {
+  const saved = useAppSelector((state) => state.savedPublic.events);
+  const listed = contentApi.endpoints.events.useInfiniteQueryState(undefined);
+  const event = useDetail<LibraryEvent>(id, useEventQuery(id), listed, saved);
+  const now = useNow();
+  return joinRemotes(event, useCityLibraries(), (data, { city, items }) => placeEvent(data, items, city.timeZone, now));
+}

@@ -1,0 +1,20 @@
+import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
+import type { Loan, Reservation } from '../../../contract/schemas/circulation';
+import { useLoans } from '../account/useLoans';
+import { useReservations } from '../account/useReservations';
+
+export interface OwnClaim {
+  loan?: Loan;
+  /** Waiting or ready. */
+  reservation?: Reservation;
+}
+
+/** The member's own loan or reservation of a title. A guest has neither. */
+export function useOwnClaim(itemId: string): OwnClaim {
+  const loans = useLoans().data?.items;
+  const reservations = useReservations().data?.items;
+  return {
+    loan: loans?.find((loan) => loan.itemId === itemId),
+    reservation: reservations?.find((own) => own.itemId === itemId && OPEN_RESERVATION_STATES.includes(own.state)),
+  };
+}

@@ -1,0 +1,47 @@
+import { useEffect, useEffectEvent, useState } from 'react';
+
+import type { CatalogItem } from '../../../contract/schemas/catalogue';
+import type { Reservation } from '../../../contract/schemas/circulation';
+import { useReserveMutation } from '../../providers/api/reservations';
+import { settle } from '../../providers/api/settle';
+import type { Shelf } from '../../utils/item/shelves';
+import { reserveStrings as strings } from '../../utils/strings/item';
+import { useAppNavigation } from '../app/useAppNavigation';
+import { type ConfirmedWrite, useConfirmedWrite } from '../remote/useConfirmedWrite';
+import { useToast } from '../app/useToast';
+
+export interface Reserving {
+  ask: (shelf: Shelf) => void;
+  /** The props of a `ConfirmDialog`, while it should be open. */
+  dialog?: ConfirmedWrite['dialog'] & { title: string; message: string };
+}
+
+/** `existing` is the member's open reservation of the title, as last listed. */
+export function useReserve(item: CatalogItem, existing: Reservation | undefined): Reserving {
+  const navigation = useAppNavigation();
+  const toast = useToast();
+  const [reserve] = useReserveMutation();
+  const [{ id: libraryId, name, waiting }, setQueue] = useState({ id: '', name: '', waiting: 0 });
+
+  const announce = (): void =>
+    toast(strings.done(name), { label: strings.view, onPress: () => navigation.navigate('Reservations') });
+  const { ask, dialog } = useConfirmedWrite(() => settle(reserve({ itemId: item.id, libraryId })), announce);
+
+  // When only the reply was lost, the refreshed list shows that the reservation was made after all.
+  const madeAfterAll = dialog?.error !== undefined && existing?.libraryId === libraryId;
+  const finish = useEffectEvent(() => {
+    dialog?.onDismiss();
+    announce();
+  });
+  useEffect(() => {
+    if (madeAfterAll) finish();
+  }, [madeAfterAll]);
+
+  return {
+    ask(shelf) {
+      setQueue({ ...shelf.library, waiting: shelf.waiting });
+      ask();
+    },
+    dialog: dialog && { ...dialog, title: strings.question(name), message: strings.terms(item.title, waiting + 1) },
+  };
+}

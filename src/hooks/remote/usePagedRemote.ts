@@ -1,0 +1,50 @@
+import uniqBy from 'lodash/uniqBy';
+import { useMemo } from 'react';
+
+import type { Page } from '../../../contract/schemas/common';
+import type { MorePages, PagedRemote, Saved } from '../../utils/remote/remote';
+import { type Query, useRemote } from './useRemote';
+
+interface PagedQuery<Data> extends Query<{ pages: Data[] }> {
+  hasNextPage: boolean;
+  isFetchingNextPage: boolean;
+  isFetchNextPageError: boolean;
+  fetchNextPage: () => Promise<unknown>;
+}
+
+/** A row can arrive twice when the list shifts between one page and the next. */
+function joinPages<Data extends Page<{ id: string }>>(pages: Data[]): Data | undefined {
+  const [first] = pages;
+  const items = pages.flatMap((page) => page.items);
+  return first && { ...first, items: uniqBy(items, 'id') };
+}
+
+function moreStatus(query: PagedQuery<unknown>): MorePages['status'] {
+  if (query.isFetchingNextPage) return 'loading';
+  if (query.isFetchNextPageError) return 'failed';
+  return query.hasNextPage ? 'available' : 'none';
+}
+
+/** `useRemote` for an infinite query. `savedFirstPage` stands in until the query has pages of its own. */
+export function usePagedRemote<Data extends Page<{ id: string }>>(
+  query: PagedQuery<Data>,
+  savedFirstPage?: Saved<Data>,
+  reuseSeconds?: number,
+): PagedRemote<Data> {
+  const pages = query.currentData?.pages;
+  const currentData = useMemo(() => pages && joinPages(pages), [pages]);
+  const status = moreStatus(query);
+  const { fetchNextPage } = query;
+
+  // Trouble with a further page belongs at the foot of the list, and says nothing of the rows above.
+  const aboutNextPage = status === 'loading' || status === 'failed';
+  const remote = useRemote(
+    { ...query, currentData, ...(aboutNextPage && { isFetching: false, error: undefined }) },
+    currentData ? undefined : savedFirstPage,
+    reuseSeconds,
+  );
+  return useMemo(
+    () => ({ ...remote, more: { status, load: () => void fetchNextPage() } }),
+    [remote, status, fetchNextPage],
+  );
+}

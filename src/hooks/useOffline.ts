@@ -1,6 +1,0 @@
-import { useAppSelector } from './useStore';
-
-/** Whether the device has no network at all. */
-export function useOffline(): boolean {
-  return useAppSelector((state) => state.connection.offline);
-}

@@ -1,0 +1,34 @@
+import sortBy from 'lodash/sortBy';
+
+import type { Loan, Reservation } from '../../../contract/schemas/circulation';
+import { daysUntil, formatDate } from '../app/dates';
+import { urgencyOf } from './loans';
+import { homeStrings as strings } from '../strings/home';
+
+export interface Attention {
+  kind: 'overdue' | 'dueSoon' | 'ready';
+  headline: string;
+  titles: string;
+}
+
+function about<Row extends { title: string }>(
+  kind: Attention['kind'],
+  rows: Row[],
+  headline: (first: Row) => string,
+): Attention[] {
+  const [first] = rows;
+  return first ? [{ kind, headline: headline(first), titles: strings.andMore(first.title, rows.length - 1) }] : [];
+}
+
+/** What needs the member today, the most pressing first. */
+export function needsAttention(loans: readonly Loan[], reservations: readonly Reservation[], now: number): Attention[] {
+  const byDueDate = sortBy(loans, 'dueDate');
+  const overdue = byDueDate.filter((loan) => urgencyOf(loan, now) === 'overdue');
+  const dueSoon = byDueDate.filter((loan) => urgencyOf(loan, now) === 'dueSoon');
+  const ready = sortBy(reservations, 'pickupBy').filter(({ state }) => state === 'ready');
+  return [
+    ...about('overdue', overdue, () => strings.overdue(overdue.length)),
+    ...about('dueSoon', dueSoon, ({ dueDate }) => strings.dueSoon(dueSoon.length, daysUntil(dueDate, now))),
+    ...about('ready', ready, ({ pickupBy }) => strings.ready(ready.length, pickupBy && formatDate(pickupBy, now))),
+  ];
+}

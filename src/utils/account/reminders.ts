@@ -1,0 +1,58 @@
+import countBy from 'lodash/countBy';
+import sortBy from 'lodash/sortBy';
+import moment from 'moment';
+
+import type { Loan, Reservation } from '../../../contract/schemas/circulation';
+import { reminderStrings as strings } from '../strings/reminders';
+
+export const REMINDER_SCREENS = ['MyLibrary', 'Reservations'] as const;
+export type ReminderScreen = (typeof REMINDER_SCREENS)[number];
+
+export interface Reminder {
+  /** The same for the same day and screen, so that scheduling it again replaces it. */
+  id: string;
+  at: number;
+  title: string;
+  body: string;
+  screen: ReminderScreen;
+}
+
+const HOUR = 9;
+const DAYS_OF_NOTICE = 3;
+/** iOS keeps no more than this. The later ones are scheduled as the app is used. */
+const MOST_SCHEDULED = 64;
+
+const daysBefore = (date: string, days: number): string => moment.utc(date).subtract(days, 'days').format('YYYY-MM-DD');
+
+function reminderOn(day: string, screen: ReminderScreen, title: string, body: string): Reminder {
+  return { id: `${screen}-${day}`, at: moment(day).hour(HOUR).valueOf(), title, body, screen };
+}
+
+function loanReminders(loans: readonly Pick<Loan, 'dueDate'>[]): Reminder[] {
+  const dueToday = countBy(loans, 'dueDate');
+  const dueSoon = countBy(loans, ({ dueDate }) => daysBefore(dueDate, DAYS_OF_NOTICE));
+  return Object.keys({ ...dueToday, ...dueSoon }).map((day) => {
+    const [today, soon] = [dueToday[day], dueSoon[day]];
+    const body = [today && strings.dueToday(today), soon && strings.dueIn(soon, DAYS_OF_NOTICE)].filter(Boolean);
+    return reminderOn(day, 'MyLibrary', today ? strings.dueTodayTitle : strings.dueSoonTitle, body.join(' '));
+  });
+}
+
+function pickupReminders(reservations: readonly Pick<Reservation, 'state' | 'pickupBy'>[]): Reminder[] {
+  const days = reservations.flatMap(({ state, pickupBy }) =>
+    state === 'ready' && pickupBy ? [daysBefore(pickupBy, 1)] : [],
+  );
+  return Object.entries(countBy(days)).map(([day, count]) =>
+    reminderOn(day, 'Reservations', strings.pickupTitle, strings.pickup(count)),
+  );
+}
+
+/** The reminders still to come, soonest first, by the device's clock: each day, one for loans and one for pickups. */
+export function reminderSchedule(
+  loans: readonly Loan[],
+  reservations: readonly Reservation[],
+  now: number,
+): Reminder[] {
+  const coming = [...loanReminders(loans), ...pickupReminders(reservations)].filter(({ at }) => at > now);
+  return sortBy(coming, 'at').slice(0, MOST_SCHEDULED);
+}

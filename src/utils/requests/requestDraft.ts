@@ -1,0 +1,25 @@
+import mapValues from 'lodash/mapValues';
+import type { RegisterOptions } from 'react-hook-form';
+
+import { ISBN_RULE, toIsbn13 } from '../../../contract/rules/isbn';
+import { MAX_LENGTH } from '../../../contract/rules/limits';
+import { paramText, type RequestPrefill } from '../app/routes';
+import { requestStrings as strings } from '../strings/requests';
+
+export type RequestDraft = Record<'title' | 'author' | 'publisher' | 'isbn' | 'libraryId' | 'note', string>;
+
+export function requestDraft(prefill: RequestPrefill, libraryId: string): RequestDraft {
+  const { title, author, publisher, isbn } = prefill;
+  return { ...mapValues({ title, author, publisher, isbn }, paramText), libraryId, note: '' };
+}
+
+const atMost = (most: number) => (text: string) => text.trim().length <= most || strings.tooLong(most);
+
+export const REQUEST_RULES = {
+  title: { validate: (text: string) => (text.trim() === '' ? strings.titleRequired : atMost(MAX_LENGTH.title)(text)) },
+  author: { validate: atMost(MAX_LENGTH.name) },
+  publisher: { validate: atMost(MAX_LENGTH.name) },
+  isbn: { validate: (text: string) => text.trim() === '' || toIsbn13(text) !== undefined || ISBN_RULE },
+  libraryId: { required: strings.libraryRequired },
+  note: { validate: atMost(MAX_LENGTH.note) },
+} satisfies Record<keyof RequestDraft, RegisterOptions>;
