@@ -1,3 +1,5 @@
+import { readdirSync } from 'node:fs';
+
 import js from '@eslint/js';
 import { createTypeScriptImportResolver } from 'eslint-import-resolver-typescript';
 import { importX } from 'eslint-plugin-import-x';
@@ -8,12 +10,36 @@ import typescript from 'typescript-eslint';
 /** A layer may import from those after it, never from those before. */
 const APP_LAYERS = ['pages', 'containers', 'hooks', 'providers', 'components', 'utils'].map((name) => `./src/${name}`);
 
+/** The backend's folders, by the same rule. Any of them may use the basics. */
+const SERVER_LAYERS = [
+  ...['commands', 'demo', 'import', 'backup', 'formats', 'http', 'removal', 'requests', 'circulation', 'messages'],
+  ...['members', 'content', 'remote', 'covers', 'search', 'marc', 'catalogue', 'textIndex', 'city', 'db'],
+];
+
+const SERVER_BASICS = ['context.ts', 'loggable.ts', 'plainText.ts', 'refusal.ts', 'settings.ts'];
+
+// What is not listed may import only from db, and nothing may import it, until it is given its place.
+const serverZones = readdirSync(new URL('server', import.meta.url))
+  .filter((name) => name !== 'cli.ts')
+  .map((name) => ({
+    target: `./server/${name}`,
+    from: './server',
+    except: [name, ...SERVER_LAYERS.slice(SERVER_LAYERS.indexOf(name)), ...SERVER_BASICS],
+  }));
+
 const importZones = [
+  ...serverZones,
   ...APP_LAYERS.map((target, at) => ({ target, from: ['./App.tsx', ...APP_LAYERS.slice(0, at), './server'] })),
   { target: ['./src/pages', './src/containers'], from: './src/providers', message: 'Go through a hook.' },
   { target: './contract', from: ['./src', './server'] },
   { target: './server', from: './src' },
 ];
+
+const IMPORT_ORDER = {
+  groups: ['builtin', 'external', ['parent', 'sibling', 'index']],
+  'newlines-between': 'always',
+  alphabetize: { order: 'asc', caseInsensitive: true },
+};
 
 const APP_IMPORT_BANS = {
   paths: [{ name: 'lodash', message: 'Import lodash by function, to keep the bundle small.' }],
@@ -40,6 +66,8 @@ export default typescript.config(
     },
     rules: {
       eqeqeq: ['error', 'smart'],
+      'import-x/order': ['error', IMPORT_ORDER],
+      'import-x/no-duplicates': ['error', { 'prefer-inline': true }],
       'import-x/no-cycle': ['error', { ignoreExternal: true }],
       'import-x/no-restricted-paths': ['error', { zones: importZones }],
       '@typescript-eslint/consistent-type-imports': 'error',

@@ -8,7 +8,7 @@ import { Refusal } from './refusal';
 const AddressOrRange = z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()]);
 
 function isAddressList(list: string): boolean {
-  return list.split(',').every((entry) => AddressOrRange.safeParse(entry.trim()).success);
+  return list.split(',').every((address) => AddressOrRange.safeParse(address.trim()).success);
 }
 
 const Environment = z.object({

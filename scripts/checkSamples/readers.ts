@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 
 import { readCover } from '../../server/covers/googleBooks';
-import { describeRecord } from '../../server/import/marc/description';
-import { copyFields, detectHoldings, type HoldingsSystem } from '../../server/import/marc/holdings';
-import { fieldsOf, subfield } from '../../server/import/marc/record';
+import { describeRecord } from '../../server/marc/description';
+import { copyFields, detectHoldings, type HoldingsSystem } from '../../server/marc/holdings';
+import { fieldsOf, subfield } from '../../server/marc/record';
 import { readSruReply } from '../../server/remote/sruReply';
 import type { Check, Samples } from './samples';
 

@@ -3,9 +3,9 @@ import { join, relative } from 'node:path';
 
 import { z } from 'zod';
 
-import { Iso2709Reader } from '../../server/import/marc/iso2709';
-import { parseMarcXml } from '../../server/import/marc/marcXml';
-import type { MarcRecord } from '../../server/import/marc/record';
+import { Iso2709Reader } from '../../server/marc/iso2709';
+import { parseMarcXml } from '../../server/marc/marcXml';
+import type { MarcRecord } from '../../server/marc/record';
 
 const ExpectedRecord = z.object({
   file: z.string(),

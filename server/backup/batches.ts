@@ -5,7 +5,7 @@ import { cityKind } from '../city/city';
 import { insertValues } from '../db/bulk';
 import type { Database, Engine, Queries } from '../db/database';
 import { conflict } from '../refusal';
-import { tidySearchIndex } from '../search/indexUpkeep';
+import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import type { Batch } from './format';
 import { BACKUP_TABLES, type BackupTable } from './tables';
 

@@ -2,7 +2,7 @@ import BetterSqlite from 'better-sqlite3';
 import { sql } from 'kysely';
 
 import type { Database } from '../db/database';
-import { openDatabase, sqliteFile } from '../db/open';
+import { openDatabase, sqliteFile } from '../formats/open';
 import { type BatchText, dumpBatches, loadBatches } from './batches';
 import type { Batch } from './format';
 

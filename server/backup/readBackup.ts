@@ -6,7 +6,7 @@ import { createGunzip } from 'node:zlib';
 
 import splitLines from 'split2';
 
-import { FORMAT_VERSION } from '../db/migrate';
+import { FORMAT_VERSION } from '../formats/migrate';
 import { Refusal } from '../refusal';
 import { BACKUP_VERSION, Batch, countRowsOf, End, Header, MAX_LINE_LENGTH, type RowCounts } from './format';
 
@@ -23,7 +23,7 @@ function unzipped(file: string): Readable {
   return pipeline(createReadStream(file), createGunzip({ chunkSize: 1 << 20 }), ignore);
 }
 
-function entriesOf(file: string): AsyncIterable<unknown> {
+function linesOf(file: string): AsyncIterable<unknown> {
   return pipeline(unzipped(file), splitLines(JSON.parse, { maxLength: MAX_LINE_LENGTH }), ignore);
 }
 
@@ -34,7 +34,7 @@ function isBadContent(error: unknown): boolean {
 
 async function readHeader(file: string): Promise<Header | undefined> {
   try {
-    for await (const entry of entriesOf(file)) return Header.parse(entry);
+    for await (const line of linesOf(file)) return Header.parse(line);
   } catch (error) {
     if (!isBadContent(error)) throw error;
   }
@@ -61,15 +61,15 @@ export async function checkBackup(file: string): Promise<Header> {
 
 /** Yields the rows of a checked file, adding them to `rowCounts`, and throws at its end unless they were all there. */
 export async function* readBatches(file: string, rowCounts: RowCounts): AsyncGenerator<Batch> {
-  const Entry = Batch.or(Header).or(End);
+  const Line = Batch.or(Header).or(End);
   let isWhole = false;
   try {
-    for await (const line of entriesOf(file)) {
-      const entry = Entry.parse(line);
-      isWhole = 'rowCounts' in entry && isDeepStrictEqual(entry.rowCounts, rowCounts);
-      if (!('rows' in entry)) continue;
-      countRowsOf(rowCounts, entry.table, entry.rows.length);
-      yield entry;
+    for await (const json of linesOf(file)) {
+      const line = Line.parse(json);
+      isWhole = 'rowCounts' in line && isDeepStrictEqual(line.rowCounts, rowCounts);
+      if (!('rows' in line)) continue;
+      countRowsOf(rowCounts, line.table, line.rows.length);
+      yield line;
     }
   } catch (error) {
     throw isBadContent(error) ? refuseFile(file, DAMAGED) : error;

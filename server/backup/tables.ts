@@ -1,4 +1,4 @@
-import { CATALOGUE_TABLES } from '../catalogue/tables';
+import { CATALOGUE_TABLES } from '../db/catalogueTables';
 import type { Tables } from '../db/tables';
 
 /** Every table but those that can be rebuilt, each after the ones that it refers to. */

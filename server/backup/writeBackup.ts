@@ -6,14 +6,14 @@ import { pipeline } from 'node:stream/promises';
 import { constants, createGzip } from 'node:zlib';
 
 import type { Context } from '../context';
-import { FORMAT_VERSION } from '../db/migrate';
+import { FORMAT_VERSION } from '../formats/migrate';
 import { conflict } from '../refusal';
 import { type BatchText, dumpBatches } from './batches';
 import { BACKUP_VERSION, countRowsOf, type End, type Header, type RowCounts } from './format';
 import { isBackup } from './readBackup';
 
-function line(entry: Header | End): string {
-  return `${JSON.stringify(entry)}\n`;
+function line(value: Header | End): string {
+  return `${JSON.stringify(value)}\n`;
 }
 
 async function* backupLines(

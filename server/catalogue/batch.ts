@@ -1,6 +1,6 @@
 import { sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
-import { fileNewEntries, lookUpEach } from '../search/textIndex';
+import { fileNewEntries, lookUpEach } from '../textIndex/indexRows';
 import { editionMatch } from './identity';
 import { readTitles } from './readTitles';
 import { STAFF_SOURCE, type TitleRecord } from './record';

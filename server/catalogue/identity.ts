@@ -1,14 +1,14 @@
 import { hash } from 'node:crypto';
 
-import type { Match } from '../search/match';
-import { nameOrders } from '../search/nameOrders';
-import { wholeToken } from '../search/tokens';
-import { spellingsOf } from '../search/words';
+import type { Match } from '../textIndex/match';
+import { nameOrders } from '../textIndex/nameOrders';
+import { wholeToken } from '../textIndex/tokens';
+import { spellingsOf } from '../textIndex/words';
 import { type Description, STAFF_SOURCE, type TitleRecord } from './record';
 
 const FIT_FOR_AN_ADDRESS = /^[\w-]{1,60}$/;
 
-function digest(text: string, length: number): string {
+function shortHash(text: string, length: number): string {
   return hash('sha256', text).slice(0, length);
 }
 
@@ -21,14 +21,14 @@ export function controlNumberOf(record: TitleRecord): string {
   if (record.controlNumber) return record.controlNumber;
   const { title, subtitle, authors, publisher, year, isbns, type } = record;
   const names = [title, subtitle, publisher, ...authors].map((text = '') => text.normalize().toLowerCase());
-  return `~${digest(JSON.stringify([names, year, isbns[0], type]), 24)}`;
+  return `~${shortHash(JSON.stringify([names, year, isbns[0], type]), 24)}`;
 }
 
 /** Makes the ids of a source's new items. The same record gets the same id in any database. */
 export function idMaker(source: string): (controlNumber: string) => string {
   if (source === STAFF_SOURCE) return (controlNumber) => controlNumber;
-  const prefix = digest(source, 6);
-  return (number) => (FIT_FOR_AN_ADDRESS.test(number) ? `${prefix}-${number}` : `${prefix}_${digest(number, 20)}`);
+  const prefix = shortHash(source, 6);
+  return (number) => (FIT_FOR_AN_ADDRESS.test(number) ? `${prefix}-${number}` : `${prefix}_${shortHash(number, 20)}`);
 }
 
 export function haveSameTitle(a: Description, b: Description): boolean {

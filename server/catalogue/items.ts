@@ -1,15 +1,14 @@
 import type { CatalogItem, ItemDetail, ItemInput } from '../../contract/schemas/catalogue';
-import { waitingQueues } from '../circulation/queue';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
 import { withoutNulls } from '../db/rows';
 import { conflict, notFound, Refusal } from '../refusal';
-import { assignLibraryBits } from '../search/libraryBits';
+import { assignLibraryBits } from '../textIndex/libraryBits';
 import { dropRecord } from './copyChanges';
 import { readTitles } from './readTitles';
 import { STAFF_SOURCE } from './record';
 import { saveRecords } from './saveRecords';
-import type { ItemRow } from './tables';
+import type { ItemRow } from '../db/catalogueTables';
 import { writeTitles } from './writeTitles';
 
 export type LocalItem = Omit<ItemDetail, 'unconfirmed'>;
@@ -32,6 +31,18 @@ async function readItemRow(queries: Queries, id: string): Promise<ItemRow> {
   const row = await queries.selectFrom('items').selectAll().where('id', '=', id).executeTakeFirst();
   if (!row) throw notFound('item');
   return row;
+}
+
+/** How many members wait for a title, at each library where any do. */
+function waitingQueues(queries: Queries, itemId: string): Promise<ItemDetail['queues']> {
+  return queries
+    .selectFrom('reservations')
+    .select(({ fn }) => ['libraryId', fn.countAll<number>().as('waiting')])
+    .where('state', '=', 'waiting')
+    .where('itemId', '=', itemId)
+    .groupBy('libraryId')
+    .orderBy('libraryId')
+    .execute();
 }
 
 export async function readItem(queries: Queries, id: string): Promise<LocalItem> {

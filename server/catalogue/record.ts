@@ -1,4 +1,5 @@
 import type { CopyStatus, ItemType } from '../../contract/rules/vocabulary';
+import type { Analysis } from '../textIndex/analyse';
 
 export interface CopyRecord {
   libraryId: string;
@@ -7,14 +8,6 @@ export interface CopyRecord {
   callNo?: string;
   location?: string;
   dueDate?: string;
-}
-
-/** What the search index holds of a record. */
-export interface Analysis {
-  /** Separated by spaces. A token may come more than once. */
-  tokens: string;
-  /** The words that the analyser had not met before. */
-  newWords: string[];
 }
 
 /** A title as one source describes it: a MARC record, rows of a CSV file, or a back-office call. */

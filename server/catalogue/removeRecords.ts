@@ -1,6 +1,6 @@
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
-import { assignLibraryBits } from '../search/libraryBits';
+import { assignLibraryBits } from '../textIndex/libraryBits';
 import { findRecords } from './batch';
 import { dropRecord } from './copyChanges';
 import { readTitles } from './readTitles';

@@ -2,9 +2,9 @@ import { randomUUID } from 'node:crypto';
 
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
-import { Analyser } from '../search/analyse';
-import { assignLibraryBits, type LibraryBits } from '../search/libraryBits';
-import { addWords } from '../search/vocabulary';
+import { Analyser } from '../textIndex/analyse';
+import { assignLibraryBits, type LibraryBits } from '../textIndex/libraryBits';
+import { addWords } from '../textIndex/vocabulary';
 import { type Batch, type Incoming, readBatch } from './batch';
 import { changeCopies, dropCopies, dropRecord, pairCopies } from './copyChanges';
 import { controlNumberOf, haveSameTitle, idMaker, isSameEdition, isSameWork, shareAnAuthor } from './identity';

@@ -1,9 +1,9 @@
 import { sql } from 'kysely';
 
 import type { Database, Engine, Queries } from '../db/database';
-import { Analyser } from '../search/analyse';
-import { readLibraryBits } from '../search/libraryBits';
-import { clearIndex, lookUpEach } from '../search/textIndex';
+import { Analyser } from '../textIndex/analyse';
+import { readLibraryBits } from '../textIndex/libraryBits';
+import { clearIndex, lookUpEach } from '../textIndex/indexRows';
 import { groupBy } from './groupBy';
 import { readTitlesInParts } from './readTitles';
 import type { Description } from './record';

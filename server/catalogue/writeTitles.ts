@@ -1,12 +1,11 @@
-import { offerCopies } from '../circulation/queue';
 import type { Context } from '../context';
 import { insertRows, sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
-import { Analyser } from '../search/analyse';
-import type { LibraryBits } from '../search/libraryBits';
-import { addToIndex, removeFromIndex } from '../search/textIndex';
-import { addWords } from '../search/vocabulary';
-import type { CopyRow, ItemRow, RecordRow } from './tables';
+import { Analyser } from '../textIndex/analyse';
+import type { LibraryBits } from '../textIndex/libraryBits';
+import { addToIndex, removeFromIndex } from '../textIndex/indexRows';
+import { addWords } from '../textIndex/vocabulary';
+import type { CopyRow, ItemRow, RecordRow } from '../db/catalogueTables';
 import { isSameRow, itemRowOf, recordRowsOf, type SourceRecord, type Title } from './title';
 
 export interface IndexedTitle {
@@ -82,7 +81,7 @@ class Changes {
   }
 }
 
-/** Stores what has changed, keeps the text index in step, and hands copies that are now free to those who wait. */
+/** Stores what has changed, and keeps the text index in step. */
 export async function writeTitles(
   context: Context,
   transaction: Queries,
@@ -109,6 +108,4 @@ export async function writeTitles(
   await insertRows(engine, transaction, 'copies', changes.copies, 'key');
   await removeFromIndex(engine, transaction, changes.goneEntries);
   await indexTitles(engine, transaction, changes.toIndex, analyser);
-  const awaited = titles.filter(({ queues }) => queues.size > 0).map(({ key }) => key);
-  await offerCopies(transaction, context.now(), awaited);
 }

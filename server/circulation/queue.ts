@@ -1,5 +1,4 @@
 import type { CopyStatus } from '../../contract/rules/vocabulary';
-import type { ItemDetail } from '../../contract/schemas/catalogue';
 import { addDays, dateIn, spokenDate } from '../city/calendar';
 import { cityToday, readCity } from '../city/city';
 import { readLibrary } from '../city/libraries';
@@ -18,18 +17,6 @@ export async function setCopyStatus(
     .updateTable('copies')
     .set({ status, dueDate: dueDate ?? null })
     .where('key', '=', key)
-    .execute();
-}
-
-/** How many members wait for a title, at each library where any do. */
-export function waitingQueues(queries: Queries, itemId: string): Promise<ItemDetail['queues']> {
-  return queries
-    .selectFrom('reservations')
-    .select(({ fn }) => ['libraryId', fn.countAll<number>().as('waiting')])
-    .where('state', '=', 'waiting')
-    .where('itemId', '=', itemId)
-    .groupBy('libraryId')
-    .orderBy('libraryId')
     .execute();
 }
 
@@ -52,8 +39,8 @@ async function setAside(transaction: Queries, now: Date, reservation: Reservatio
 }
 
 /** Sets each available copy of these items aside for the first in its library's queue. */
-export async function offerCopies(transaction: Queries, now: Date, itemKeys: readonly number[]): Promise<void> {
-  if (itemKeys.length === 0) return;
+export async function offerCopies(transaction: Queries, now: Date, itemIds: readonly string[]): Promise<void> {
+  if (itemIds.length === 0) return;
   const pairs = await transaction
     .selectFrom('reservations')
     .innerJoin('items', 'items.id', 'reservations.itemId')
@@ -62,7 +49,7 @@ export async function offerCopies(transaction: Queries, now: Date, itemKeys: rea
     )
     .selectAll('reservations')
     .select('copies.key as freeCopyKey')
-    .where('items.key', 'in', itemKeys)
+    .where('items.id', 'in', itemIds)
     .where('reservations.state', '=', 'waiting')
     .where('copies.status', '=', 'available')
     .orderBy('reservations.sequence')
@@ -83,10 +70,11 @@ export async function releaseCopy(transaction: Queries, now: Date, copyKey: numb
   await setCopyStatus(transaction, copyKey, 'available');
   const copy = await transaction
     .selectFrom('copies')
-    .select('itemKey')
-    .where('key', '=', copyKey)
+    .innerJoin('items', 'items.key', 'copies.itemKey')
+    .select('items.id')
+    .where('copies.key', '=', copyKey)
     .executeTakeFirstOrThrow();
-  await offerCopies(transaction, now, [copy.itemKey]);
+  await offerCopies(transaction, now, [copy.id]);
 }
 
 export async function closeReservation(

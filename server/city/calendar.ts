@@ -1,5 +1,6 @@
 import moment from 'moment-timezone';
 
+import { CalendarDate } from '../../contract/schemas/common';
 import { Refusal } from '../refusal';
 
 const DATE_FORMAT = 'YYYY-MM-DD';
@@ -11,6 +12,10 @@ export function knownTimeZone(name: string): string {
   const zone = moment.tz.zone(name);
   if (zone) return zone.name;
   throw new Refusal('invalid', 'unknown_time_zone', `"${name}" is not a time zone. Use a name such as Europe/Dublin.`);
+}
+
+export function isCalendarDate(text: string): boolean {
+  return CalendarDate.safeParse(text).success;
 }
 
 export function dateIn(timeZone: string, instant: Date): string {

@@ -4,7 +4,7 @@ import { Option } from 'commander';
 
 import { cityKind } from '../city/city';
 import type { Context } from '../context';
-import { type DatabaseLocation, openDatabase, sqliteFile } from '../db/open';
+import { type DatabaseLocation, openDatabase, sqliteFile } from '../formats/open';
 import { conflict, type Refusal } from '../refusal';
 
 export interface DataOptions {

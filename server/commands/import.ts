@@ -4,8 +4,8 @@ import { Argument, Command, InvalidArgumentError, Option } from 'commander';
 
 import { Id } from '../../contract/schemas/common';
 import { IMPORT_KINDS, importFiles, type ImportKind } from '../import/importFiles';
-import { formatCount } from '../import/limits';
-import { HOLDINGS_SYSTEMS } from '../import/marc/holdings';
+import { formatCount } from '../plainText';
+import { HOLDINGS_SYSTEMS } from '../marc/holdings';
 import { JsonOutput, type Output, ProgressBar, TextOutput } from '../import/output';
 import { ImportReport } from '../import/report';
 import { type ImportOptions, type Pair, wrongInput } from '../import/run';

@@ -2,9 +2,9 @@ import { once } from 'node:events';
 
 import { type Command, InvalidArgumentError } from 'commander';
 
-import { buildApp } from '../app';
+import { buildApp } from '../http/app';
 import type { Context } from '../context';
-import { keepHouseWhileServing } from '../housekeeping';
+import { keepHouseWhileServing } from '../http/housekeeping';
 import type { Settings } from '../settings';
 
 /** How long requests under way may take to finish after a signal to stop. */

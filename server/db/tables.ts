@@ -1,5 +1,5 @@
 import type { EResourceKind, RequestState, ReservationState, SignupState } from '../../contract/rules/vocabulary';
-import type { CatalogueTables } from '../catalogue/tables';
+import type { CatalogueTables } from './catalogueTables';
 
 // Both engines hold the same values: dates and instants are ISO text, lists are JSON text, and booleans are flags.
 export type Flag = 0 | 1;

@@ -4,7 +4,7 @@ import type { Context } from '../context';
 import { findSession, type Session, sessionEnded } from '../members/sessions';
 import { isStaffKey } from '../members/staffKeys';
 import { Refusal } from '../refusal';
-import type { Api } from './routes';
+import type { Api } from './api';
 
 export type Audience = 'public' | 'member' | 'staff';
 

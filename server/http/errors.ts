@@ -4,7 +4,7 @@ import { hasZodFastifySchemaValidationErrors } from 'fastify-type-provider-zod';
 import type { Problem } from '../../contract/schemas/common';
 import { isDatabaseOutage } from '../db/outage';
 import { Refusal, type RefusalKind } from '../refusal';
-import { loggable } from './logging';
+import { loggable } from '../loggable';
 
 export const MAX_BODY_BYTES = 1024 * 1024;
 const ISSUES_SHOWN = 3;

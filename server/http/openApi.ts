@@ -4,7 +4,7 @@ import { jsonSchemaTransform } from 'fastify-type-provider-zod';
 import { Problem } from '../../contract/schemas/common';
 import { version } from '../../package.json';
 import { audienceOf } from './access';
-import type { Api } from './routes';
+import type { Api } from './api';
 
 /** Serves the OpenAPI document of every route that is added after this call. */
 export async function documentRoutes(api: Api): Promise<void> {

@@ -1,5 +1,5 @@
 import { listLibraries } from '../city/libraries';
-import { quoted } from './plainText';
+import { quoted } from '../plainText';
 import { type ImportRun, wrongInput } from './run';
 
 const MAX_LISTED_IDS = 30;

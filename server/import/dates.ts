@@ -1,5 +1,5 @@
-import { CalendarDate } from '../../contract/schemas/common';
-import { quoted } from './plainText';
+import { isCalendarDate } from '../city/calendar';
+import { quoted } from '../plainText';
 import { badRow } from './run';
 
 export type DateOrder = 'dayFirst' | 'monthFirst';
@@ -12,10 +12,6 @@ const YEAR_FIRST = /^(\d{4})(?:[-/.](\d\d?)[-/.](\d\d?)|(\d\d)(\d\d))$/;
 const YEAR_LAST = /^(\d\d?)[-/.] ?(\d\d?)[-/.] ?(\d{4}|\d\d)$/;
 const DAY_THEN_NAME = /^(?<day>\d\d?)(?:st|nd|rd|th|\.)?[-/ ]?(?<name>[a-z]{3,9})\.?,?[-/ ]?(?<year>\d{4}|\d\d)$/i;
 const NAME_THEN_DAY = /^(?<name>[a-z]{3,9})\.?[-/ ](?<day>\d\d?)(?:st|nd|rd|th)?,?[-/ ](?<year>\d{4}|\d\d)$/i;
-
-export function isCalendarDate(text: string): boolean {
-  return CalendarDate.safeParse(text).success;
-}
 
 function isoDate(year = '', month = '', day = ''): string | undefined {
   const date = `${year.padStart(4, '20')}-${month.padStart(2, '0')}-${day.padStart(2, '0')}`;

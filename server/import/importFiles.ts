@@ -1,5 +1,5 @@
 import { countRows } from '../db/rows';
-import { tidySearchIndex } from '../search/indexUpkeep';
+import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import { importCatalogue } from './catalogue/importCatalogue';
 import { type InputFile, inspectFiles } from './files';
 import { importLibraries } from './importLibraries';

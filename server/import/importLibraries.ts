@@ -9,7 +9,7 @@ import { dateCells } from './csv/dateCells';
 import { openTables, type Row } from './csv/table';
 import type { InputFile } from './files';
 import { LIBRARY_COLUMNS, type LibraryField, libraryIn } from './libraryRow';
-import { quoted } from './plainText';
+import { quoted } from '../plainText';
 import { badRow, type ImportRun } from './run';
 import { saveRows } from './saveRows';
 

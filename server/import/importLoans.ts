@@ -8,7 +8,7 @@ import type { Columns } from './csv/header';
 import { BARCODE_SPELLINGS, CARD_NUMBER_SPELLINGS, DUE_DATE_SPELLINGS } from './csv/spellings';
 import { openTables, type Row } from './csv/table';
 import type { InputFile } from './files';
-import { quoted } from './plainText';
+import { quoted } from '../plainText';
 import { badRow, type ImportRun } from './run';
 import { saveRows } from './saveRows';
 

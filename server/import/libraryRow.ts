@@ -20,11 +20,11 @@ type Day = keyof typeof DAYS;
 const DAY_NAMES = Object.keys(DAYS) as Day[];
 
 function daySpellings<Suffix extends string>(suffix: Suffix, forms: string): Record<`${Day}${Suffix}`, string> {
-  const entries = DAY_NAMES.map((day) => [
+  const pairs = DAY_NAMES.map((day) => [
     `${day}${suffix}`,
     [day, ...DAYS[day].split(' ')].map((name) => forms.replaceAll('*', name)).join(','),
   ]);
-  return Object.fromEntries(entries) as Record<`${Day}${Suffix}`, string>;
+  return Object.fromEntries(pairs) as Record<`${Day}${Suffix}`, string>;
 }
 
 const spellings = {

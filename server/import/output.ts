@@ -1,7 +1,7 @@
 import { SingleBar } from 'cli-progress';
 
 import type { ImportKind } from './importFiles';
-import { formatCount } from './limits';
+import { formatCount } from '../plainText';
 import type { Finding, ImportReport } from './report';
 import type { Progress } from './run';
 import { Spool } from './spool';

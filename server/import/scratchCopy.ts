@@ -5,7 +5,7 @@ import { join } from 'node:path';
 
 import { copyToSqlite } from '../backup/copyToSqlite';
 import type { Context } from '../context';
-import { openDatabase } from '../db/open';
+import { openDatabase } from '../formats/open';
 
 const STOP_SIGNALS = ['SIGINT', 'SIGTERM', 'SIGHUP'] as const;
 

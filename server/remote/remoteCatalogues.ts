@@ -7,7 +7,7 @@ import type { ItemDetail } from '../../contract/schemas/catalogue';
 import type { SruSettings } from '../../contract/schemas/libraries';
 import type { SearchQuery, SearchResults } from '../../contract/schemas/search';
 import type { Context } from '../context';
-import { loggable } from '../http/logging';
+import { loggable } from '../loggable';
 import { type Answer, RemoteLibrary } from './remoteLibrary';
 import { remoteRecordsOf, sourceOf } from './remoteRecords';
 
@@ -19,7 +19,7 @@ type LocalResults = Omit<SearchResults, 'partial' | 'unreachableLibraryIds'>;
 type LocalItem = Omit<ItemDetail, 'unconfirmed'>;
 
 /** Asks the libraries that have their own catalogue, before the local one is read. */
-class RemoteCatalogues {
+export class RemoteCatalogues {
   private libraries: RemoteLibrary[] = [];
   private readonly findLibraries: CompiledQuery<{ id: string; sru: string | null; updatedAt: string }>;
 
@@ -68,7 +68,7 @@ class RemoteCatalogues {
     return this.libraries.length === 0 ? result : undefined;
   }
 
-  /** A library keeps its remembered answers and its rest until staff save it again. */
+  /** Cached answers and the back-off last until staff save that library again. */
   private async readLibraries(): Promise<void> {
     const { rows } = await this.context.database.read.executeQuery(this.findLibraries);
     const saved = rows.map((row) => ({ ...row, sru: JSON.parse(row.sru ?? '') as SruSettings }));
@@ -99,13 +99,4 @@ class RemoteCatalogues {
     clearTimeout(timer);
     return answers;
   }
-}
-
-const byContext = new WeakMap<Context, RemoteCatalogues>();
-
-/** One for each running app, so that a server that fails a search is rested for Item Detail too. */
-export function remoteCataloguesOf(context: Context, log: FastifyBaseLogger): RemoteCatalogues {
-  const catalogues = byContext.get(context) ?? new RemoteCatalogues(context, log);
-  byContext.set(context, catalogues);
-  return catalogues;
 }

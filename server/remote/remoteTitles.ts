@@ -1,8 +1,8 @@
 import { controlNumberOf } from '../catalogue/identity';
 import type { TitleRecord } from '../catalogue/record';
-import { describeRecord } from '../import/marc/description';
-import { detectHoldings, readCopies } from '../import/marc/holdings';
-import type { MarcRecord } from '../import/marc/record';
+import { describeRecord } from '../marc/description';
+import { detectHoldings, readCopies } from '../marc/holdings';
+import type { MarcRecord } from '../marc/record';
 
 /**
  * The titles in a library's answer, by control number. Every copy is that library's, except one whose branch code is

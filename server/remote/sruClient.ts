@@ -1,4 +1,4 @@
-import type { MarcRecord } from '../import/marc/record';
+import type { MarcRecord } from '../marc/record';
 import { readSruReply, type SruReply } from './sruReply';
 
 export const MAX_HITS_FETCHED = 100;

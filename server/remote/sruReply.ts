@@ -1,7 +1,7 @@
 import { SaxesParser } from 'saxes';
 
-import { parseMarcXml } from '../import/marc/marcXml';
-import type { MarcRecord } from '../import/marc/record';
+import { parseMarcXml } from '../marc/marcXml';
+import type { MarcRecord } from '../marc/record';
 
 export interface SruReply {
   /** How many records match, of which this reply holds `returned`. */

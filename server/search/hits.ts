@@ -4,10 +4,10 @@ import type { SearchQuery } from '../../contract/schemas/search';
 import { sqlList } from '../db/bulk';
 import type { Database } from '../db/database';
 import { PREPARED } from '../db/preparing';
-import { LIBRARY_BITS, TYPE_MASK, typeBits } from './entry';
-import { libraryMask, readLibraryBits } from './libraryBits';
-import type { Match } from './match';
-import { ITEM_KEY, type Narrowing, selectMatches } from './textIndex';
+import { LIBRARY_BITS, TYPE_MASK, typeBits } from '../textIndex/entry';
+import { libraryMask, readLibraryBits } from '../textIndex/libraryBits';
+import type { Match } from '../textIndex/match';
+import { ITEM_KEY, type Narrowing, selectMatches } from '../textIndex/indexRows';
 
 export type Filters = Pick<SearchQuery, 'libraryIds' | 'type' | 'availableOnly'>;
 

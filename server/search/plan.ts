@@ -1,8 +1,8 @@
 import { toIsbn13 } from '../../contract/rules/isbn';
 import type { SearchQuery } from '../../contract/schemas/search';
-import type { Match } from './match';
-import { exactToken, type Field, startingWith, wholeToken, wordToken } from './tokens';
-import { chunksOf, spellingsOf, termsToSeek } from './words';
+import type { Match } from '../textIndex/match';
+import { exactToken, type Field, startingWith, wholeToken, wordToken } from '../textIndex/tokens';
+import { chunksOf, spellingsOf, termsToSeek } from '../textIndex/words';
 
 export type Question = Pick<SearchQuery, 'query' | 'field' | 'mode'>;
 

@@ -3,7 +3,7 @@ import { sql } from 'kysely';
 import { PAGE_SIZE, SEARCH_TOTAL_CAP } from '../../contract/rules/limits';
 import type { SearchQuery, SearchResults, SearchRow } from '../../contract/schemas/search';
 import { toCatalogItem } from '../catalogue/items';
-import type { ItemRow } from '../catalogue/tables';
+import type { ItemRow } from '../db/catalogueTables';
 import { sqlList } from '../db/bulk';
 import type { Database } from '../db/database';
 import { PREPARED } from '../db/preparing';

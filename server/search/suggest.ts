@@ -4,8 +4,8 @@ import type { Database } from '../db/database';
 import type { HitFinder } from './hits';
 import { planSearch } from './plan';
 import { type Repair, repairsOf } from './typos';
-import { knownWords } from './vocabulary';
-import { isSpelled, spellingsOf } from './words';
+import { knownWords } from '../textIndex/vocabulary';
+import { isSpelled, spellingsOf } from '../textIndex/words';
 
 const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */

@@ -9,10 +9,14 @@ test('src has its six folders and nothing else', () => {
 
 test.each([
   ['src/utils/wrong.ts', '../components/Text'],
-  ['src/components/Wrong.tsx', '../hooks/useNow'],
+  ['src/components/Wrong.tsx', '../hooks/app/useNow'],
   ['src/pages/WrongPage.tsx', '../providers/device/links'],
   ['src/hooks/useWrong.ts', '../../server/refusal'],
-  ['server/wrong.ts', '../src/utils/distance'],
+  ['server/wrong.ts', '../src/utils/libraries/distance'],
+  ['server/catalogue/wrong.ts', '../circulation/queue'],
+  ['server/remote/wrong.ts', '../import/files'],
+  ['server/db/wrong.ts', '../city/city'],
+  ['server/members/wrong.ts', '../http/access'],
   ['contract/wrong.ts', '../server/refusal'],
 ])('ESLint stops %s from importing %s', async (filePath, source) => {
   const [{ messages }] = await new ESLint().lintText(`export * from '${source}';\n`, { filePath });

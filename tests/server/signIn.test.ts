@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 
-import { buildApp } from '../../server/app';
-import { keepHouse } from '../../server/housekeeping';
+import { buildApp } from '../../server/http/app';
+import { keepHouse } from '../../server/http/housekeeping';
 import { countFailure } from '../../server/members/throttle';
 import { openTestCity, PASSWORD, type TestCity } from './support/testCity';
 

@@ -7,7 +7,7 @@ import { looseName } from '../csv/header';
 import { CARD_NUMBER_SPELLINGS } from '../csv/spellings';
 import { openTable, type Row, type Table } from '../csv/table';
 import type { InputFile } from '../files';
-import { quoted } from '../plainText';
+import { quoted } from '../../plainText';
 import { type ImportRun, wrongInput } from '../run';
 import { Spool } from '../spool';
 import { putSurnamesFirst } from './cellValues';

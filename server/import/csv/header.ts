@@ -1,7 +1,7 @@
 import Papa from 'papaparse';
 
-import { MAX_ROWS_ABOVE_HEADER } from '../limits';
-import { quoted } from '../plainText';
+import { MAX_ROWS_ABOVE_HEADER } from './limits';
+import { quoted } from '../../plainText';
 import { type Pair, wrongInput } from '../run';
 
 /** What one kind of CSV file holds. */

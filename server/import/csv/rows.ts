@@ -1,6 +1,7 @@
 import Papa from 'papaparse';
 
-import { formatCount, MAX_ROW_SIZE } from '../limits';
+import { formatCount } from '../../plainText';
+import { MAX_ROW_SIZE } from './limits';
 
 export type CsvResult = { line: number; cells: string[] } | { line: number; reason: string };
 

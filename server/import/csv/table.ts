@@ -1,6 +1,6 @@
 import { checkText, type InputFile, readText } from '../files';
-import { formatCount, MAX_FIELD_SIZE } from '../limits';
-import { plainText, quoted } from '../plainText';
+import { MAX_CELL_SIZE } from './limits';
+import { formatCount, plainText, quoted } from '../../plainText';
 import { badRow, type ImportRun, type Progress, wrongInput } from '../run';
 import { type Columns, findHeader, type Header } from './header';
 import { CsvReader, type CsvResult, withUnixLineEnds } from './rows';
@@ -132,8 +132,8 @@ export class Table<Field extends string> {
           `Put quotes around a value that holds ${JSON.stringify(delimiter)}.`,
       );
     }
-    if (result.cells.some((cell) => cell.length > MAX_FIELD_SIZE)) {
-      throw badRow(`A cell is longer than ${formatCount(MAX_FIELD_SIZE)} characters.`);
+    if (result.cells.some((cell) => cell.length > MAX_CELL_SIZE)) {
+      throw badRow(`A cell is longer than ${formatCount(MAX_CELL_SIZE)} characters.`);
     }
     return result.cells;
   }

@@ -7,8 +7,8 @@ import { sql } from 'kysely';
 import { expect, test } from 'vitest';
 
 import { withDatabase } from '../../../server/commands/dataOption';
-import { FORMAT_VERSION } from '../../../server/db/migrate';
-import { sqliteFile } from '../../../server/db/open';
+import { FORMAT_VERSION } from '../../../server/formats/migrate';
+import { sqliteFile } from '../../../server/formats/open';
 import { openPostgres } from '../../../server/db/postgres';
 import { runCommand } from '../support/commandLine';
 import { bookOf, expectWhole, foundAndServe, succeed } from '../support/runningCity';

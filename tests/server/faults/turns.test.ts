@@ -3,7 +3,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { sql } from 'kysely';
 import { expect, onTestFinished, test } from 'vitest';
 
-import { openDatabase } from '../../../server/db/open';
+import { openDatabase } from '../../../server/formats/open';
 import { scratchLocation } from '../support/testDatabase';
 
 async function waitersAt({ read }) {

@@ -6,10 +6,10 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
 
-import { buildApp } from '../../../server/app';
+import { buildApp } from '../../../server/http/app';
 import { writeBackup } from '../../../server/backup/writeBackup';
 import { createCity } from '../../../server/city/city';
-import { type DatabaseLocation, openDatabase, sqliteFile } from '../../../server/db/open';
+import { type DatabaseLocation, openDatabase, sqliteFile } from '../../../server/formats/open';
 import { importFiles } from '../../../server/import/importFiles';
 import { ImportReport } from '../../../server/import/report';
 import { createStaffKey } from '../../../server/members/staffKeys';

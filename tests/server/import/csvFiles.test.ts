@@ -5,7 +5,7 @@ import Papa from 'papaparse';
 import { describe, expect, test } from 'vitest';
 
 import { CsvReader } from '../../../server/import/csv/rows';
-import { MAX_ROW_SIZE } from '../../../server/import/limits';
+import { MAX_ROW_SIZE } from '../../../server/import/csv/limits';
 import { csv, openImportCity } from './importCity';
 import { marcFile, titled } from './marcFixtures';
 

@@ -1,6 +1,6 @@
-import { describeRecord } from '../../../server/import/marc/description';
-import { Iso2709Reader } from '../../../server/import/marc/iso2709';
-import type { MarcRecord } from '../../../server/import/marc/record';
+import { describeRecord } from '../../../server/marc/description';
+import { Iso2709Reader } from '../../../server/marc/iso2709';
+import type { MarcRecord } from '../../../server/marc/record';
 
 /** A record from lines such as '245 10$aTitle$bsubtitle' and '001 42'. `kind` is the leader from position 5 to 9. */
 export function marc(lines: string[], kind = 'nam a'): MarcRecord {

@@ -1,7 +1,7 @@
 import { describe, expect, test } from 'vitest';
 
-import { describeRecord } from '../../../server/import/marc/description';
-import { detectHoldings, readCopies } from '../../../server/import/marc/holdings';
+import { describeRecord } from '../../../server/marc/description';
+import { detectHoldings, readCopies } from '../../../server/marc/holdings';
 import { marc, titled } from './marcFixtures';
 
 const fixedField = (date: string, form = ' ') => `008 ${`990101s${date}`.padEnd(23)}${form}`;

@@ -1,4 +1,4 @@
-import type { DatabaseLocation } from '../../../server/db/open';
+import type { DatabaseLocation } from '../../../server/formats/open';
 import { type Answer, body, startStandIn } from '../support/standIn';
 import { LIBRARIES, openTestCity } from '../support/testCity';
 

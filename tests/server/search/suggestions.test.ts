@@ -1,7 +1,7 @@
 import { expect, onTestFinished, test } from 'vitest';
 
 import { SearchQuery } from '../../../contract/schemas/search';
-import { openDatabase } from '../../../server/db/open';
+import { openDatabase } from '../../../server/formats/open';
 import { Random } from '../../../server/demo/random';
 import { seedDemoCity } from '../../../server/demo/seedDemoCity';
 import { search } from '../../../server/search/search';

@@ -2,7 +2,7 @@ import { expect } from 'vitest';
 
 import { findIndexFaults } from '../../../server/catalogue/searchIndex';
 import { withDatabase } from '../../../server/commands/dataOption';
-import type { DatabaseLocation } from '../../../server/db/open';
+import type { DatabaseLocation } from '../../../server/formats/open';
 import { runCommand, startServer } from './commandLine';
 import { LIBRARIES, PASSWORD } from './testCity';
 

@@ -1,0 +1,35 @@
+import { mkdirSync } from 'node:fs';
+import { join } from 'node:path';
+
+import type { Database } from '../db/database';
+import { migrate } from './migrate';
+import { openPostgres } from '../db/postgres';
+import { openSqlite } from '../db/sqlite';
+
+export interface DatabaseLocation {
+  dataDir: string;
+  /** PostgreSQL's address. With one, `dataDir` is not used. */
+  url?: string;
+}
+
+export function sqliteFile(dataDir: string): string {
+  return join(dataDir, 'library.sqlite');
+}
+
+function connect({ dataDir, url }: DatabaseLocation): Database {
+  if (url) return openPostgres(url);
+  mkdirSync(dataDir, { recursive: true, mode: 0o700 });
+  return openSqlite(sqliteFile(dataDir));
+}
+
+/** Opens the database and brings its format up to date. */
+export async function openDatabase(location: DatabaseLocation): Promise<Database> {
+  const database = connect(location);
+  try {
+    await migrate(database);
+  } catch (error) {
+    await database.close();
+    throw error;
+  }
+  return database;
+}

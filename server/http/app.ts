@@ -1,0 +1,78 @@
+import Fastify, { type FastifyInstance, LogController } from 'fastify';
+import { serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
+
+import { catalogueRoutes } from './routes/catalogue';
+import { circulationRoutes } from './routes/circulation';
+import { cityRoutes } from './routes/city';
+import { contentRoutes } from './routes/content';
+import type { Context } from '../context';
+import { coverRoutes } from './routes/covers';
+import { guardRoutes } from './access';
+import { MAX_BODY_BYTES, replyWithError } from './errors';
+import { logRequests } from './logging';
+import { documentRoutes } from './openApi';
+import { limitRate, sendSecurityHeaders } from './protection';
+import type { Api, Routes } from './api';
+import { type ServingContext, withServices } from './services';
+import { serveWebApp } from './webApp';
+import { memberRoutes } from './routes/members';
+import { messageRoutes } from './routes/messages';
+import { requestRoutes } from './routes/requests';
+import { searchRoutes } from './routes/search';
+import type { Settings } from '../settings';
+
+const SUBJECTS: readonly Routes[] = [
+  cityRoutes,
+  contentRoutes,
+  catalogueRoutes,
+  searchRoutes,
+  memberRoutes,
+  circulationRoutes,
+  requestRoutes,
+  messageRoutes,
+  coverRoutes,
+];
+
+/** JSON only. Many clients send its content type on a call that has no body, so an empty body is no error. */
+function acceptJsonBodies(api: Api): void {
+  const parseJson = api.getDefaultJsonParser('error', 'error');
+  api.removeAllContentTypeParsers();
+  api.addContentTypeParser<string>('application/json', { parseAs: 'string' }, (request, body, done) => {
+    if (body === '') done(null, undefined);
+    else void parseJson(request, body, done);
+  });
+}
+
+async function addApi(api: Api, context: ServingContext, settings: Settings): Promise<void> {
+  api.setValidatorCompiler(validatorCompiler);
+  api.setSerializerCompiler(serializerCompiler);
+  acceptJsonBodies(api);
+  api.addHook('onRequest', (_request, reply, done) => {
+    reply.header('cache-control', 'no-store');
+    done();
+  });
+  await limitRate(api, settings.rateLimitPerMinute);
+  guardRoutes(api, context);
+  await documentRoutes(api);
+  for (const routes of SUBJECTS) await api.register(async (scope: Api) => routes(scope, context));
+}
+
+export async function buildApp(context: Context, settings: Settings): Promise<FastifyInstance> {
+  const app = Fastify({
+    // The logger's own stream retries for ever on a full disk, and the server with it.
+    logger: { level: settings.logLevel, stream: process.stdout },
+    logController: new LogController({ disableRequestLogging: true }),
+    trustProxy: settings.trustedProxies ?? false,
+    bodyLimit: MAX_BODY_BYTES,
+    requestTimeout: 30_000,
+    // Long enough for the schemas, not the router, to refuse an overlong id and say why.
+    routerOptions: { maxParamLength: 16_384 },
+    frameworkErrors: replyWithError,
+  });
+  app.setErrorHandler(replyWithError);
+  logRequests(app);
+  sendSecurityHeaders(app);
+  await app.register((api: Api) => addApi(api, withServices(context, settings, app.log), settings), { prefix: '/api' });
+  await serveWebApp(app, settings.webAppDir);
+  return app;
+}

@@ -1,0 +1,27 @@
+import type { FastifyInstance } from 'fastify';
+
+import { expireLapsedReservations } from '../circulation/queue';
+import type { Context } from '../context';
+import { loggable } from '../loggable';
+import { dropExpiredSessions } from '../members/sessions';
+import { dropOldFailures } from '../members/throttle';
+
+const ROUND_MS = 60_000;
+
+export async function keepHouse(context: Context): Promise<void> {
+  await expireLapsedReservations(context);
+  await context.database.write(async (transaction) => {
+    await dropExpiredSessions(transaction, context.now());
+    await dropOldFailures(transaction, context.now());
+  });
+  await context.database.dropErased();
+}
+
+/** Does the work that time, not a request, calls for: now, and each minute until the app closes. */
+export async function keepHouseWhileServing(app: FastifyInstance, context: Context): Promise<void> {
+  const round = (): Promise<void> =>
+    keepHouse(context).catch((error: unknown) => app.log.error({ error: loggable(error) }, 'housekeeping failed'));
+  const timer = setInterval(round, ROUND_MS).unref();
+  app.addHook('onClose', async () => clearInterval(timer));
+  await round();
+}

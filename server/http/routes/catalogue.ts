@@ -1,0 +1,35 @@
+import { ItemDetail, ItemInput } from '../../../contract/schemas/catalogue';
+import { IdParams, NoContent } from '../../../contract/schemas/common';
+import type { Routes } from '../api';
+import { offerCopies } from '../../circulation/queue';
+import { deleteItem, putItem, readItem } from '../../catalogue/items';
+
+export const catalogueRoutes: Routes = (api, context) => {
+  const { database, now, remoteCatalogues } = context;
+
+  api.get(
+    '/items/:id',
+    { schema: { summary: 'A title, its copies and its queues', params: IdParams, response: { 200: ItemDetail } } },
+    ({ params }) => remoteCatalogues.item(params.id, () => readItem(database.read, params.id)),
+  );
+
+  api.put(
+    '/staff/items/:id',
+    { schema: { summary: 'Add or replace a title', params: IdParams, body: ItemInput, response: { 200: ItemDetail } } },
+    ({ params, body }) =>
+      database.write(async (transaction) => {
+        await putItem(context, transaction, params.id, body);
+        await offerCopies(transaction, now(), [params.id]);
+        return { ...(await readItem(transaction, params.id)), unconfirmed: [] };
+      }),
+  );
+
+  api.delete(
+    '/staff/items/:id',
+    { schema: { summary: 'Delete a title and its copies', params: IdParams, response: { 204: NoContent } } },
+    async ({ params }, reply) => {
+      await database.write((transaction) => deleteItem(context, transaction, params.id));
+      return reply.status(204).send();
+    },
+  );
+};

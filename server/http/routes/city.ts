@@ -1,0 +1,69 @@
+import { z } from 'zod';
+
+import { City, CityInput } from '../../../contract/schemas/city';
+import { IdParams, listOf, NoContent } from '../../../contract/schemas/common';
+import { Library, LibraryInput } from '../../../contract/schemas/libraries';
+import type { Routes } from '../api';
+import { forgetFormerCatalogue } from '../../remote/remoteRecords';
+import { changeCity, readCity } from '../../city/city';
+import { listLibraries, putLibrary } from '../../city/libraries';
+import { removeLibrary } from '../../removal/removeLibrary';
+
+const Health = z.object({ status: z.literal('ok') });
+
+export const cityRoutes: Routes = (api, context) => {
+  const { database, now } = context;
+  const city = async (): Promise<City> => ({
+    ...(await readCity(database.read)),
+    coverLookup: context.coverFinder !== undefined,
+  });
+
+  api.get(
+    '/health',
+    { config: { rateLimit: false }, schema: { summary: 'Whether the database answers', response: { 200: Health } } },
+    async () => {
+      await readCity(database.read);
+      return { status: 'ok' as const };
+    },
+  );
+
+  api.get('/city', { schema: { summary: "The city's settings", response: { 200: City } } }, city);
+
+  api.put(
+    '/staff/city',
+    { schema: { summary: "Change the city's settings", body: CityInput, response: { 200: City } } },
+    async ({ body }) => {
+      await database.write((transaction) => changeCity(transaction, body));
+      return city();
+    },
+  );
+
+  api.get(
+    '/libraries',
+    { schema: { summary: 'Every library, A to Z', response: { 200: listOf(Library) } } },
+    async () => ({
+      items: await listLibraries(database.read),
+    }),
+  );
+
+  api.put(
+    '/staff/libraries/:id',
+    {
+      schema: { summary: 'Add or replace a library', params: IdParams, body: LibraryInput, response: { 200: Library } },
+    },
+    ({ params, body }) =>
+      database.write(async (transaction) => {
+        await forgetFormerCatalogue(context, transaction, params.id, body.sru?.url);
+        return putLibrary(transaction, now(), params.id, body);
+      }),
+  );
+
+  api.delete(
+    '/staff/libraries/:id',
+    { schema: { summary: 'Delete a library and its copies', params: IdParams, response: { 204: NoContent } } },
+    async ({ params }, reply) => {
+      await database.write((transaction) => removeLibrary(context, transaction, params.id));
+      return reply.status(204).send();
+    },
+  );
+};

@@ -1,0 +1,17 @@
+import { Cover, CoverParams } from '../../../contract/schemas/catalogue';
+import type { Routes } from '../api';
+import { holdsIsbn } from '../../search/holdsIsbn';
+import { COVER_LIFETIME_SECONDS } from '../../covers/coverFinder';
+
+export const coverRoutes: Routes = (api, { database, coverFinder }) => {
+  api.get(
+    '/covers/:isbn',
+    { schema: { summary: "A title's cover, from Google Books", params: CoverParams, response: { 200: Cover } } },
+    async ({ params: { isbn } }, reply) => {
+      // Anyone may call this, so the city's quota is spent only on the city's own titles.
+      const cover = coverFinder && (await holdsIsbn(database, isbn)) ? await coverFinder.find(isbn) : undefined;
+      if (cover) reply.header('cache-control', `private, max-age=${COVER_LIFETIME_SECONDS}`);
+      return cover ?? {};
+    },
+  );
+};

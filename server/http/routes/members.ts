@@ -1,0 +1,97 @@
+import { NoContent } from '../../../contract/schemas/common';
+import {
+  CardParams,
+  Credentials,
+  Member,
+  MemberInput,
+  MemberRecord,
+  PasswordChange,
+  Profile,
+  ProfileChange,
+} from '../../../contract/schemas/members';
+import { setKeepHistory } from '../../circulation/history';
+import { sessionOf } from '../access';
+import { clientAddress } from '../protection';
+import type { Routes } from '../api';
+import { putMember, readProfile } from '../../members/members';
+import { removeMember } from '../../removal/removeMember';
+import { hashPassword } from '../../members/secrets';
+import { endSession } from '../../members/sessions';
+import { changePassword, signIn } from '../../members/signIn';
+
+export const memberRoutes: Routes = (api, context) => {
+  const { database, now } = context;
+
+  api.post('/session', { schema: { summary: 'Sign in', body: Credentials, response: { 200: Member } } }, (request) =>
+    signIn(context, { cardNo: request.body.cardNo, address: clientAddress(request) }, request.body.password),
+  );
+
+  api.delete('/session', { schema: { summary: 'Sign out', response: { 204: NoContent } } }, async (request, reply) => {
+    await database.write((transaction) => endSession(transaction, sessionOf(request)));
+    return reply.status(204).send();
+  });
+
+  api.get('/me', { schema: { summary: 'The signed-in member', response: { 200: Profile } } }, (request) =>
+    readProfile(database.read, now(), sessionOf(request).cardNo),
+  );
+
+  api.patch(
+    '/me',
+    {
+      schema: {
+        summary: 'Keep loan history, or erase it and keep none',
+        body: ProfileChange,
+        response: { 200: Profile },
+      },
+    },
+    async (request) => {
+      const { cardNo } = sessionOf(request);
+      await database.write((transaction) => setKeepHistory(transaction, cardNo, request.body.keepHistory));
+      if (!request.body.keepHistory) await database.dropErased();
+      return readProfile(database.read, now(), cardNo);
+    },
+  );
+
+  api.put(
+    '/me/password',
+    {
+      schema: {
+        summary: 'Change the password and end other sign-ins',
+        body: PasswordChange,
+        response: { 204: NoContent },
+      },
+    },
+    async (request, reply) => {
+      await changePassword(context, sessionOf(request), clientAddress(request), request.body);
+      return reply.status(204).send();
+    },
+  );
+
+  api.put(
+    '/staff/members/:cardNo',
+    {
+      schema: {
+        summary: 'Add or update a member',
+        params: CardParams,
+        body: MemberInput,
+        response: { 200: MemberRecord },
+      },
+    },
+    async ({ params, body: { password, ...details } }) => {
+      const member = { cardNo: params.cardNo, ...details };
+      const passwordHash = password === undefined ? undefined : await hashPassword(password);
+      await database.write((transaction) => putMember(transaction, member, passwordHash));
+      return member;
+    },
+  );
+
+  api.delete(
+    '/staff/members/:cardNo',
+    { schema: { summary: 'Delete a member and their data', params: CardParams, response: { 204: NoContent } } },
+    async ({ params }, reply) => {
+      await database.write((transaction) => removeMember(transaction, params.cardNo));
+      await database.dropErased();
+      return reply.status(204).send();
+    },
+  );
+};

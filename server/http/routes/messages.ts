@@ -1,0 +1,48 @@
+import { IdParams, PageQuery } from '../../../contract/schemas/common';
+import { Message, MessageChange, MessageInput, MessagePage } from '../../../contract/schemas/messages';
+import { expireLapsedReservations } from '../../circulation/queue';
+import { sessionOf } from '../access';
+import type { Routes } from '../api';
+import { changeMessage, listMessages, sendStaffMessage } from '../../messages/messages';
+
+export const messageRoutes: Routes = (api, context) => {
+  const { database, now } = context;
+
+  api.get(
+    '/me/messages',
+    {
+      schema: {
+        summary: "The member's messages, newest first",
+        querystring: PageQuery,
+        response: { 200: MessagePage },
+      },
+    },
+    async (request) => {
+      await expireLapsedReservations(context);
+      return listMessages(database.read, sessionOf(request).cardNo, request.query.page);
+    },
+  );
+
+  api.patch(
+    '/me/messages/:id',
+    {
+      schema: {
+        summary: 'Mark a message read or hidden',
+        params: IdParams,
+        body: MessageChange,
+        response: { 200: Message },
+      },
+    },
+    (request) =>
+      database.write((transaction) =>
+        changeMessage(transaction, sessionOf(request).cardNo, request.params.id, request.body),
+      ),
+  );
+
+  api.post(
+    '/staff/messages',
+    { schema: { summary: 'Send a member a message', body: MessageInput, response: { 201: Message } } },
+    async ({ body }, reply) =>
+      reply.status(201).send(await database.write((transaction) => sendStaffMessage(transaction, now(), body))),
+  );
+};

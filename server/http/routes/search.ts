@@ -1,0 +1,15 @@
+import { SearchQuery, SearchResults } from '../../../contract/schemas/search';
+import type { Routes } from '../api';
+import { search } from '../../search/search';
+
+export const searchRoutes: Routes = (api, { database, remoteCatalogues }) => {
+  api.get(
+    '/search',
+    {
+      schema: { summary: 'Search the catalogue', querystring: SearchQuery, response: { 200: SearchResults } },
+      // Checking twenty rows against their schema costs more than finding some of them, and they hold nothing private.
+      serializerCompiler: () => JSON.stringify,
+    },
+    ({ query }) => remoteCatalogues.search(query, () => search(database, query)),
+  );
+};

@@ -1,0 +1,21 @@
+import type { FastifyBaseLogger } from 'fastify';
+
+import type { Context } from '../context';
+import { CoverFinder } from '../covers/coverFinder';
+import { RemoteCatalogues } from '../remote/remoteCatalogues';
+import type { Settings } from '../settings';
+
+/** The Context of a running server. Its services keep caches and back-offs, so all routes share one of each. */
+export interface ServingContext extends Context {
+  remoteCatalogues: RemoteCatalogues;
+  /** Absent without a Google Books key. */
+  coverFinder?: CoverFinder;
+}
+
+export function withServices(context: Context, settings: Settings, log: FastifyBaseLogger): ServingContext {
+  return {
+    ...context,
+    remoteCatalogues: new RemoteCatalogues(context, log),
+    coverFinder: settings.googleBooks && new CoverFinder(context, settings.googleBooks, log),
+  };
+}

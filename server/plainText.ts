@@ -1,0 +1,19 @@
+const TIDY_ASCII = /^[!-~]+(?: [!-~]+)*$/;
+
+/** Control characters, direction marks, and what no database can store. */
+const INVISIBLE = /[\p{Cc}\p{Surrogate}\u200b\u200e\u200f\u202a-\u202e\ufeff]/gu;
+
+/** One line of text in composed form, with single spaces. */
+export function plainText(text: string): string {
+  if (TIDY_ASCII.test(text)) return text;
+  return text.replace(/\s/g, ' ').replace(INVISIBLE, '').replace(/ {2,}/g, ' ').trim().normalize();
+}
+
+/** A value as a message shows it. */
+export function quoted(value: string): string {
+  return `"${plainText(value.length > 60 ? `${value.slice(0, 60)}…` : value)}"`;
+}
+
+export function formatCount(count: number): string {
+  return count.toLocaleString('en');
+}

@@ -1,0 +1,10 @@
+import { refuseWhileBorrowing } from './inUse';
+import type { Queries } from '../db/database';
+import { readMember } from '../members/members';
+
+/** The member's history, requests, messages and sign-ins go too. */
+export async function removeMember(transaction: Queries, cardNo: string): Promise<void> {
+  await readMember(transaction, cardNo);
+  await refuseWhileBorrowing(transaction, 'cardNo', cardNo);
+  await transaction.deleteFrom('members').where('cardNo', '=', cardNo).execute();
+}

@@ -1,0 +1,71 @@
+import { nameOrders } from './nameOrders';
+import { exactToken, type Field, leadTokens, wholeToken, wordToken } from './tokens';
+import { isSpelled, spellingsOf, termsToIndex } from './words';
+
+/** The parts of a description that are searched. */
+export interface Searchable {
+  title: string;
+  subtitle?: string;
+  authors: string[];
+  publisher?: string;
+  isbns: string[];
+  otherScripts?: { titles: string[]; authors: string[]; publishers: string[] };
+}
+
+/** What the search index holds of a record. */
+export interface Analysis {
+  /** Separated by spaces. A token may come more than once. */
+  tokens: string;
+  /** The words that the analyser had not met before. */
+  newWords: string[];
+}
+
+const MOST_WORDS_REMEMBERED = 500_000;
+
+/** Turns descriptions into tokens, and gathers the words that it meets on the way. */
+export class Analyser {
+  private readonly metWords = new Set<string>();
+  private readonly newWords: string[] = [];
+
+  analyse({ title, subtitle, authors, publisher, isbns, otherScripts }: Searchable): Analysis {
+    let tokens = this.title(title, subtitle);
+    for (const author of authors) tokens += this.author(author);
+    if (publisher) tokens += this.field('publisher', publisher);
+    for (const isbn of isbns) tokens += ` ${wholeToken('isbn', isbn)}${leadTokens('isbn', isbn)}`;
+    for (const other of otherScripts?.titles ?? []) tokens += this.field('title', other);
+    for (const other of otherScripts?.authors ?? []) tokens += this.author(other);
+    for (const other of otherScripts?.publishers ?? []) tokens += this.field('publisher', other);
+    return { tokens: tokens.slice(1), newWords: this.newWords.splice(0) };
+  }
+
+  private title(title: string, subtitle: string | undefined): string {
+    if (!subtitle) return this.field('title', title);
+    // The title alone has no word or lead that it lacks with its subtitle.
+    const alone = spellingsOf(title).map((spelling) => wholeToken('title', spelling));
+    const exact = [title, `${title}:${subtitle}`].map((text) => exactToken('title', text));
+    return `${this.field('title', `${title} ${subtitle}`)} ${[...alone, ...exact].join(' ')}`;
+  }
+
+  private author(name: string): string {
+    let tokens = '';
+    for (const order of nameOrders(name)) tokens += this.field('author', order, tokens === '');
+    return tokens;
+  }
+
+  private field(field: Field, text: string, withWords = true): string {
+    let tokens = ` ${exactToken(field, text)}`;
+    for (const spelling of spellingsOf(text)) {
+      tokens += ` ${wholeToken(field, spelling)}${leadTokens(field, spelling)}`;
+      for (const term of withWords ? termsToIndex(spelling) : []) {
+        tokens += ` ${wordToken(field, term)}`;
+        if (!this.metWords.has(term) && isSpelled(term)) this.meet(term);
+      }
+    }
+    return tokens;
+  }
+
+  private meet(word: string): void {
+    if (this.metWords.size < MOST_WORDS_REMEMBERED) this.metWords.add(word);
+    this.newWords.push(word);
+  }
+}
