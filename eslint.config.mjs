@@ -24,7 +24,7 @@ const serverZones = readdirSync(new URL('server', import.meta.url))
   .map((name) => ({
     target: `./server/${name}`,
     from: './server',
-    except: [name, ...SERVER_LAYERS.slice(SERVER_LAYERS.indexOf(name)), ...SERVER_BASICS],
+    except: [...new Set([name, ...SERVER_LAYERS.slice(SERVER_LAYERS.indexOf(name)), ...SERVER_BASICS])],
   }));
 
 const importZones = [

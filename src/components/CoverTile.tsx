@@ -2,8 +2,8 @@ import { Image } from 'expo-image';
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 
-import { letteringSize } from '../utils/item/coverLettering';
 import { hashText } from '../utils/app/hashText';
+import { letteringSize } from '../utils/item/coverLettering';
 import { SERIF } from './fonts';
 import { fixedColors, radius } from './theme';
 

@@ -3,9 +3,9 @@ import { Fragment, type ReactElement, type ReactNode, useEffect, useRef } from '
 import { StyleSheet, View } from 'react-native';
 
 import { column, space } from '../components/theme';
+import { useSession } from '../hooks/account/useSession';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useOffline } from '../hooks/remote/useOffline';
-import { useSession } from '../hooks/account/useSession';
 import { SessionEndedNote } from './SessionEndedNote';
 
 interface MemberGateProps {

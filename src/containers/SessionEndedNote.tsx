@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 import type { StyleProp, ViewStyle } from 'react-native';
 
 import { Banner } from '../components/Banner';
+import { useSession } from '../hooks/account/useSession';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useOffline } from '../hooks/remote/useOffline';
-import { useSession } from '../hooks/account/useSession';
 import { signInStrings as strings } from '../utils/strings/account';
 
 /** The way back to Sign-in for a member who turned away from it. Offline it would lead nowhere. */

@@ -17,13 +17,13 @@ import { Text } from '../components/Text';
 import { space } from '../components/theme';
 import { CityMap } from '../containers/CityMap';
 import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useNow } from '../hooks/app/useNow';
 import { type CityLibraries, useCityLibraries } from '../hooks/libraries/useCityLibraries';
 import { useLibraryLinks } from '../hooks/libraries/useLibraryLinks';
-import { useNow } from '../hooks/app/useNow';
 import { useKnownPosition } from '../hooks/libraries/usePosition';
 import { inCity } from '../utils/app/cityTime';
-import { distanceKm, formatDistance } from '../utils/libraries/distance';
 import { joinFacts } from '../utils/app/joinFacts';
+import { distanceKm, formatDistance } from '../utils/libraries/distance';
 import { guideStrings as strings, mapStrings } from '../utils/strings/libraries';
 
 export function GuideDetailPage({ route, navigation }: PageProps<'GuideDetail'>): ReactElement {

@@ -13,10 +13,10 @@ import { HomeTiles } from '../containers/HomeTiles';
 import { HomeToday } from '../containers/HomeToday';
 import { LatestNotices } from '../containers/LatestNotices';
 import { UpcomingEvents } from '../containers/UpcomingEvents';
+import { useSession } from '../hooks/account/useSession';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useCity } from '../hooks/libraries/useDirectory';
 import { useRefreshAll } from '../hooks/remote/useRefreshAll';
-import { useSession } from '../hooks/account/useSession';
 import { homeStrings as strings } from '../utils/strings/home';
 import { APP_NAME, screenTitles } from '../utils/strings/screens';
 

@@ -5,9 +5,9 @@ import { MessageRow } from '../components/messages/MessageRow';
 import { RemoteList } from '../components/RemoteList';
 import { MemberGate } from '../containers/MemberGate';
 import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useNow } from '../hooks/app/useNow';
 import { useMessageActions } from '../hooks/messages/useMessageActions';
 import { useMessages } from '../hooks/messages/useMessages';
-import { useNow } from '../hooks/app/useNow';
 import { messageStrings as strings } from '../utils/strings/messages';
 
 export function MessagesPage({ navigation }: PageProps<'Messages'>): ReactElement {

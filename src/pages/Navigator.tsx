@@ -3,9 +3,9 @@ import { StatusBar } from 'expo-status-bar';
 import { type ReactElement, useCallback, useMemo, useState } from 'react';
 
 import { useColors } from '../components/theme';
-import { LINKING } from '../hooks/app/linking';
 import { useReminders } from '../hooks/account/useReminders';
 import { useSignInOnExpiry } from '../hooks/account/useSignInOnExpiry';
+import { LINKING } from '../hooks/app/linking';
 import type { RouteName, RouteParams } from '../utils/app/routes';
 import { APP_NAME, screenTitles } from '../utils/strings/screens';
 import { PageStack } from './PageStack';

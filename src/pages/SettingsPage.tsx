@@ -15,8 +15,8 @@ import { ReminderSettings } from '../containers/ReminderSettings';
 import { SessionEndedNote } from '../containers/SessionEndedNote';
 import { useProfile, useSignOut } from '../hooks/account/useAccount';
 import type { PageProps } from '../hooks/app/useAppNavigation';
-import { useLibrariesById } from '../hooks/libraries/useDirectory';
 import { useToast } from '../hooks/app/useToast';
+import { useLibrariesById } from '../hooks/libraries/useDirectory';
 import { settingsStrings as strings, signInStrings } from '../utils/strings/account';
 
 export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElement {

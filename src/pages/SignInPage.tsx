@@ -6,8 +6,8 @@ import { Screen } from '../components/Screen';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
 import { SignInForm } from '../containers/account/SignInForm';
-import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useSession } from '../hooks/account/useSession';
+import type { PageProps } from '../hooks/app/useAppNavigation';
 import { signInStrings as strings } from '../utils/strings/account';
 
 export function SignInPage({ navigation }: PageProps<'SignIn'>): ReactElement {

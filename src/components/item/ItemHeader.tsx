@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { describeAuthors, type GoogleCover, type ItemHeading } from '../../utils/item/itemHeading';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { describeAuthors, type GoogleCover, type ItemHeading } from '../../utils/item/itemHeading';
 import { itemStrings } from '../../utils/strings/item';
 import { coverStrings, typeNames } from '../../utils/strings/search';
 import { Button } from '../Button';

@@ -2,10 +2,10 @@ import { type ReactElement, type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { formatDate } from '../../utils/app/dates';
+import { joinFacts } from '../../utils/app/joinFacts';
 import { type CopyLine, copyLines } from '../../utils/item/copyLines';
 import { describeUnconfirmed, describeVisit } from '../../utils/item/shelfWords';
 import type { Shelf, Viewpoint } from '../../utils/item/shelves';
-import { joinFacts } from '../../utils/app/joinFacts';
 import { copyStatusNames, itemStrings as strings } from '../../utils/strings/item';
 import { Button } from '../Button';
 import { Availability } from '../search/Availability';

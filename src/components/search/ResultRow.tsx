@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import type { SearchRow } from '../../../contract/schemas/search';
-import { describeAuthors, type GoogleCover } from '../../utils/item/itemHeading';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { describeAuthors, type GoogleCover } from '../../utils/item/itemHeading';
 import { coverStrings, typeNames } from '../../utils/strings/search';
 import { CoverTile } from '../CoverTile';
 import { IconButton } from '../IconButton';

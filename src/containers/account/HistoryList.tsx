@@ -5,10 +5,10 @@ import { Button } from '../../components/Button';
 import { EmptyState } from '../../components/EmptyState';
 import { RemoteList } from '../../components/RemoteList';
 import { Text } from '../../components/Text';
-import { useAppNavigation } from '../../hooks/app/useAppNavigation';
-import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useLoanHistory } from '../../hooks/account/useLoans';
 import { useSession } from '../../hooks/account/useSession';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { formatFullDate } from '../../utils/app/dates';
 import { historyStrings as strings, loanStrings } from '../../utils/strings/circulation';
 

@@ -4,9 +4,9 @@ import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { SwitchRow } from '../../components/SwitchRow';
 import { useBusy } from '../../components/useBusy';
 import { useSetKeepHistory } from '../../hooks/account/useAccount';
+import { useToast } from '../../hooks/app/useToast';
 import { useConfirmedWrite } from '../../hooks/remote/useConfirmedWrite';
 import { useOffline } from '../../hooks/remote/useOffline';
-import { useToast } from '../../hooks/app/useToast';
 import { settingsStrings as strings } from '../../utils/strings/account';
 import { errorMessage } from '../../utils/strings/common';
 

@@ -7,10 +7,10 @@ import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { Text } from '../../components/Text';
 import { useAnnouncement } from '../../components/useAnnouncement';
-import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useRenewal } from '../../hooks/account/useRenewal';
-import { daysUntil, formatDate } from '../../utils/app/dates';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { urgencyOf, whyNotRenewable } from '../../utils/account/loans';
+import { daysUntil, formatDate } from '../../utils/app/dates';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { errorMessage } from '../../utils/strings/common';
 

@@ -9,8 +9,8 @@ import { Screen } from '../../components/Screen';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
 import { useProfile } from '../../hooks/account/useAccount';
-import { useCity } from '../../hooks/libraries/useDirectory';
 import { useFullBrightness } from '../../hooks/account/useFullBrightness';
+import { useCity } from '../../hooks/libraries/useDirectory';
 import { cardStrings as strings } from '../../utils/strings/account';
 import { SessionEndedNote } from '../SessionEndedNote';
 

@@ -6,12 +6,12 @@ import { EmptyState } from '../../components/EmptyState';
 import { RemoteList } from '../../components/RemoteList';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
-import { useAppNavigation } from '../../hooks/app/useAppNavigation';
-import { useLibrariesById } from '../../hooks/libraries/useDirectory';
-import { useNow } from '../../hooks/app/useNow';
 import { useReservations } from '../../hooks/account/useReservations';
-import { mapRemote } from '../../utils/remote/remote';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useNow } from '../../hooks/app/useNow';
+import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { byState, groupOf } from '../../utils/account/reservations';
+import { mapRemote } from '../../utils/remote/remote';
 import { loanStrings, reservationStrings as strings } from '../../utils/strings/circulation';
 import { ReservationRow } from './ReservationRow';
 

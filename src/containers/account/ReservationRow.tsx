@@ -9,9 +9,9 @@ import { ConfirmDialog } from '../../components/ConfirmDialog';
 import type { IconName } from '../../components/Icon';
 import { Text } from '../../components/Text';
 import type { Tone } from '../../components/theme';
+import { useCancelReservation } from '../../hooks/account/useReservations';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useConfirmedWrite } from '../../hooks/remote/useConfirmedWrite';
-import { useCancelReservation } from '../../hooks/account/useReservations';
 import { formatDate } from '../../utils/app/dates';
 import { reservationStrings as strings } from '../../utils/strings/circulation';
 

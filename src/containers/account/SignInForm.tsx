@@ -9,8 +9,8 @@ import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { FormField } from '../../components/FormField';
 import { OfflineNote } from '../../components/OfflineNote';
-import { useOffline } from '../../hooks/remote/useOffline';
 import { useSignIn } from '../../hooks/account/useSignIn';
+import { useOffline } from '../../hooks/remote/useOffline';
 import { signInStrings as strings } from '../../utils/strings/account';
 import { errorMessage } from '../../utils/strings/common';
 

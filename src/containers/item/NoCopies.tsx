@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 
 import { Button } from '../../components/Button';
 import { EmptyState } from '../../components/EmptyState';
+import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import type { ItemView } from '../../hooks/item/useItem';
-import { useSession } from '../../hooks/account/useSession';
 import { describeAuthors } from '../../utils/item/itemHeading';
 import { itemStrings as strings } from '../../utils/strings/item';
 import { requestStrings } from '../../utils/strings/requests';

@@ -3,9 +3,9 @@ import { useChangePasswordMutation, useChangeProfileMutation, useProfileQuery } 
 import { settle } from '../../providers/api/settle';
 import { signOut } from '../../providers/store/membership';
 import type { Outcome, Remote } from '../../utils/remote/remote';
+import { useAppDispatch, useAppSelector } from '../app/useStore';
 import { useRemote } from '../remote/useRemote';
 import { useMemberOnly } from './useSession';
-import { useAppDispatch, useAppSelector } from '../app/useStore';
 
 /** Asking for it also moves the card's "valid as of" date on. */
 export function useProfile(): Remote<Profile> {

@@ -2,10 +2,10 @@ import type { Loan } from '../../../contract/schemas/circulation';
 import type { List, Page } from '../../../contract/schemas/common';
 import { useHistoryInfiniteQuery, useLoansQuery } from '../../providers/api/loans';
 import type { PagedRemote, Remote } from '../../utils/remote/remote';
+import { useAppSelector } from '../app/useStore';
 import { usePagedRemote } from '../remote/usePagedRemote';
 import { useRemote } from '../remote/useRemote';
 import { useMemberOnly } from './useSession';
-import { useAppSelector } from '../app/useStore';
 
 export function useLoans(): Remote<List<Loan>> {
   const saved = useAppSelector((state) => state.savedPersonal.loans);

@@ -5,8 +5,8 @@ import { askToNotify, dismissShown, listenForTaps, scheduleOnly } from '../../pr
 import { preferencesChanged } from '../../providers/store/preferences';
 import { reminderSchedule, type ReminderScreen } from '../../utils/account/reminders';
 import { useOnForeground } from '../app/useOnForeground';
-import { useSession } from './useSession';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
+import { useSession } from './useSession';
 
 /**
  * Keeps the phone's reminders in step with the saved loans and reservations, which sign-out empties. Mount it once.

@@ -3,9 +3,9 @@ import type { List } from '../../../contract/schemas/common';
 import { useCancelReservationMutation, useReservationsQuery } from '../../providers/api/reservations';
 import { settle } from '../../providers/api/settle';
 import type { Outcome, Remote } from '../../utils/remote/remote';
+import { useAppSelector } from '../app/useStore';
 import { useRemote } from '../remote/useRemote';
 import { useMemberOnly } from './useSession';
-import { useAppSelector } from '../app/useStore';
 
 export function useReservations(): Remote<List<Reservation>> {
   const saved = useAppSelector((state) => state.savedPersonal.reservations);

@@ -9,11 +9,11 @@ import {
 } from '../../providers/api/content';
 import { type PlacedEvent, placeEvent } from '../../utils/content/events';
 import { joinRemotes, type PagedRemote, type Remote, type Saved } from '../../utils/remote/remote';
-import { useCityLibraries } from '../libraries/useCityLibraries';
 import { useNow } from '../app/useNow';
+import { useAppSelector } from '../app/useStore';
+import { useCityLibraries } from '../libraries/useCityLibraries';
 import { usePagedRemote } from '../remote/usePagedRemote';
 import { type Query, useRemote } from '../remote/useRemote';
-import { useAppSelector } from '../app/useStore';
 
 interface CachedPages<Row> {
   data?: { pages: { items: Row[] }[] };

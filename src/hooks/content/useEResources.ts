@@ -6,9 +6,9 @@ import { hasReaderApp, openReader } from '../../providers/device/readerApps';
 import { safeWebUrl } from '../../utils/content/readerLinks';
 import type { Remote } from '../../utils/remote/remote';
 import { eresourceStrings as strings } from '../../utils/strings/eresources';
-import { useRemote } from '../remote/useRemote';
 import { useAppSelector } from '../app/useStore';
 import { useToast } from '../app/useToast';
+import { useRemote } from '../remote/useRemote';
 
 export function useEResources(): Remote<List<EResource>> {
   const saved = useAppSelector((state) => state.savedPublic.eresources);

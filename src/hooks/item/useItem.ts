@@ -9,11 +9,11 @@ import { bestPickup, type Pickup } from '../../utils/item/bestPickup';
 import type { ItemHeading } from '../../utils/item/itemHeading';
 import { originOf, type Shelf, shelvesOf, type Viewpoint } from '../../utils/item/shelves';
 import { joinRemotes, type Remote } from '../../utils/remote/remote';
-import { useCityLibraries } from '../libraries/useCityLibraries';
+import { useSession } from '../account/useSession';
 import { useNow } from '../app/useNow';
+import { useCityLibraries } from '../libraries/useCityLibraries';
 import { useKnownPosition } from '../libraries/usePosition';
 import { useRemote } from '../remote/useRemote';
-import { useSession } from '../account/useSession';
 
 export interface ItemView {
   item: ItemDetail;

@@ -7,8 +7,8 @@ import { settle } from '../../providers/api/settle';
 import type { Shelf } from '../../utils/item/shelves';
 import { reserveStrings as strings } from '../../utils/strings/item';
 import { useAppNavigation } from '../app/useAppNavigation';
-import { type ConfirmedWrite, useConfirmedWrite } from '../remote/useConfirmedWrite';
 import { useToast } from '../app/useToast';
+import { type ConfirmedWrite, useConfirmedWrite } from '../remote/useConfirmedWrite';
 
 export interface Reserving {
   ask: (shelf: Shelf) => void;

@@ -5,8 +5,8 @@ import type { List } from '../../../contract/schemas/common';
 import type { Library } from '../../../contract/schemas/libraries';
 import { useCityQuery, useLibrariesQuery } from '../../providers/api/directory';
 import type { Remote } from '../../utils/remote/remote';
-import { useRemote } from '../remote/useRemote';
 import { useAppSelector } from '../app/useStore';
+import { useRemote } from '../remote/useRemote';
 
 /** Nearly every screen reads these, and they seldom change: a copy from the last minute will do. */
 const REUSE_SECONDS = 60;

@@ -4,9 +4,9 @@ import { useChangeMessageMutation } from '../../providers/api/messages';
 import { settle } from '../../providers/api/settle';
 import { errorMessage } from '../../utils/strings/common';
 import { messageStrings as strings } from '../../utils/strings/messages';
-import { useOffline } from '../remote/useOffline';
 import { useSession } from '../account/useSession';
 import { useToast } from '../app/useToast';
+import { useOffline } from '../remote/useOffline';
 
 export interface MessageActions {
   canChange: boolean;

@@ -2,9 +2,9 @@ import { useMemo } from 'react';
 
 import { type OwnMessagePage, useMessagesInfiniteQuery } from '../../providers/api/messages';
 import { mapRemote, type PagedRemote } from '../../utils/remote/remote';
-import { usePagedRemote } from '../remote/usePagedRemote';
 import { useMemberOnly } from '../account/useSession';
 import { useAppSelector } from '../app/useStore';
+import { usePagedRemote } from '../remote/usePagedRemote';
 
 /** The messages that are not hidden, and in `unread` the number for the badge. */
 export function useMessages(): PagedRemote<OwnMessagePage> {

@@ -3,8 +3,8 @@ import { useMemo } from 'react';
 
 import { toApiError } from '../../providers/api/settle';
 import type { ApiError, Remote, RemoteState, Saved } from '../../utils/remote/remote';
-import { useOffline } from './useOffline';
 import { useOnReturn } from '../app/useOnReturn';
+import { useOffline } from './useOffline';
 
 /** The part of an RTK Query result that matters here. */
 export interface Query<Data> {

@@ -8,9 +8,9 @@ import {
 } from '../../providers/api/requests';
 import { settle } from '../../providers/api/settle';
 import type { Outcome, Remote } from '../../utils/remote/remote';
-import { useRemote } from '../remote/useRemote';
 import { useMemberOnly } from '../account/useSession';
 import { useAppSelector } from '../app/useStore';
+import { useRemote } from '../remote/useRemote';
 
 export type { OwnRequest };
 

@@ -1,8 +1,8 @@
 import * as Notifications from 'expo-notifications';
 
 import { type Reminder, REMINDER_SCREENS, type ReminderScreen } from '../../utils/account/reminders';
-import { reminderStrings } from '../../utils/strings/reminders';
 import { takingTurns } from '../../utils/app/takingTurns';
+import { reminderStrings } from '../../utils/strings/reminders';
 import { reportError } from './crashReports';
 
 const CHANNEL = 'reminders';

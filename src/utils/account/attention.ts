@@ -2,8 +2,8 @@ import sortBy from 'lodash/sortBy';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import { daysUntil, formatDate } from '../app/dates';
-import { urgencyOf } from './loans';
 import { homeStrings as strings } from '../strings/home';
+import { urgencyOf } from './loans';
 
 export interface Attention {
   kind: 'overdue' | 'dueSoon' | 'ready';

@@ -1,8 +1,8 @@
 import lowerFirst from 'lodash/lowerFirst';
 
 import { formatRecent } from '../app/dates';
-import { formatDistance } from '../libraries/distance';
 import { joinFacts } from '../app/joinFacts';
+import { formatDistance } from '../libraries/distance';
 import { describeOpenStatus } from '../libraries/openingWords';
 import { itemStrings } from '../strings/item';
 import type { Shelf, Viewpoint } from './shelves';

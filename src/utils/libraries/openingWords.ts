@@ -1,7 +1,7 @@
 import type { DayHours } from '../../../contract/schemas/libraries';
 import { inCity } from '../app/cityTime';
-import { MINUTES_A_DAY, openSpans, type OpenStatus } from './openingHours';
 import { hoursStrings } from '../strings/hours';
+import { MINUTES_A_DAY, openSpans, type OpenStatus } from './openingHours';
 
 /** "at 14:00", "tomorrow 10:00", "Tue 10:00" or, a week or more away, "Tue 12 Mar 10:00". */
 function describeOpeningTime(opensAt: number, timeZone: string, now: number): string {
