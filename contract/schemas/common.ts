@@ -76,7 +76,13 @@ export const InstantInput = z.iso
 export const Position = z.object({ lat: z.number().min(-90).max(90), lng: z.number().min(-180).max(180) });
 export type Position = z.infer<typeof Position>;
 
-export const PageQuery = z.object({ page: defaulted(z.coerce.number().int().min(1).max(100_000), 1) });
+export const PageQuery = z.object({
+  page: defaulted(z.coerce.number().int().min(1).max(100_000), 1),
+  after: omissible(text(2000)).describe(
+    'The `next` of the page before. With it, no row is skipped if the list changes.',
+  ),
+});
+export type PageQuery = z.infer<typeof PageQuery>;
 
 export interface List<Row> {
   items: Row[];
@@ -85,6 +91,8 @@ export interface List<Row> {
 export interface Page<Row> extends List<Row> {
   page: number;
   total: number;
+  /** Send it as `after` for the page that follows. Absent on the last page. */
+  next?: string;
 }
 
 export function listOf<Row extends z.ZodType>(row: Row): z.ZodObject<{ items: z.ZodArray<Row> }> {
@@ -93,8 +101,8 @@ export function listOf<Row extends z.ZodType>(row: Row): z.ZodObject<{ items: z.
 
 export function pageOf<Row extends z.ZodType>(
   row: Row,
-): z.ZodObject<{ items: z.ZodArray<Row>; page: z.ZodInt; total: z.ZodInt }> {
-  return listOf(row).extend({ page: z.int(), total: z.int() });
+): z.ZodObject<{ items: z.ZodArray<Row>; page: z.ZodInt; total: z.ZodInt; next: z.ZodOptional<z.ZodString> }> {
+  return listOf(row).extend({ page: z.int(), total: z.int(), next: z.string().optional() });
 }
 
 export const NoContent = z.undefined().describe('Done');

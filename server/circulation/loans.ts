@@ -1,10 +1,11 @@
 import { renewalBlock } from '../../contract/rules/renewal';
 import type { Loan } from '../../contract/schemas/circulation';
-import type { Page } from '../../contract/schemas/common';
+import type { Page, PageQuery } from '../../contract/schemas/common';
 import { cityToday } from '../city/city';
 import { listLibraries } from '../city/libraries';
 import type { Queries } from '../db/database';
-import { readPage, withoutNulls } from '../db/rows';
+import { type Order, readPage } from '../db/paging';
+import { withoutNulls } from '../db/rows';
 import type { LoanRow } from '../db/tables';
 import { notFound } from '../refusal';
 import { withCovers } from './covers';
@@ -48,9 +49,13 @@ export async function readLoan(queries: Queries, now: Date, cardNo: string, id: 
   return loan;
 }
 
-/** Past loans, last returned first. */
-export async function listPastLoans(queries: Queries, now: Date, cardNo: string, page: number): Promise<Page<Loan>> {
+const LAST_RETURNED_FIRST: Order<LoanRow> = [
+  ['returnedAt', 'text', 'desc'],
+  ['sequence', 'number', 'desc'],
+];
+
+export async function listPastLoans(queries: Queries, now: Date, cardNo: string, page: PageQuery): Promise<Page<Loan>> {
   const past = queries.selectFrom('loans').selectAll().where('cardNo', '=', cardNo).where('returnedAt', 'is not', null);
-  const rows = await readPage(past.orderBy('returnedAt', 'desc').orderBy('sequence', 'desc'), page, (row) => row);
+  const rows = await readPage(past, LAST_RETURNED_FIRST, page, (row) => row);
   return { ...rows, items: await describeLoans(queries, now, rows.items) };
 }

@@ -14,7 +14,8 @@ import type { Page } from '../../contract/schemas/common';
 import type { Library } from '../../contract/schemas/libraries';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
-import { nextSequence, readPage, withoutNulls } from '../db/rows';
+import { readPage } from '../db/paging';
+import { nextSequence, withoutNulls } from '../db/rows';
 import type { ReservationRow, Tables } from '../db/tables';
 import { conflict, notFound } from '../refusal';
 import { withCovers } from './covers';
@@ -86,9 +87,9 @@ export async function listReservations(queries: Queries, cardNo: string): Promis
 
 export function listDeskReservations(
   queries: Queries,
-  { page, ...filter }: DeskReservationsQuery,
+  { page, after, ...filter }: DeskReservationsQuery,
 ): Promise<Page<DeskReservation>> {
-  return readPage(described(queries, filter).orderBy('sequence'), page, toDeskReservation);
+  return readPage(described(queries, filter), [['sequence', 'number', 'asc']], { page, after }, toDeskReservation);
 }
 
 /** The reservation for which a copy is set aside, if it is. */

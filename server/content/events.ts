@@ -1,14 +1,21 @@
-import type { Page } from '../../contract/schemas/common';
+import type { Page, PageQuery } from '../../contract/schemas/common';
 import type { EventInput, LibraryEvent } from '../../contract/schemas/content';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
-import { putRow, readPage, withoutNulls } from '../db/rows';
+import { type Order, readPage } from '../db/paging';
+import { putRow, withoutNulls } from '../db/rows';
+import type { EventRow } from '../db/tables';
 import { notFound } from '../refusal';
 
-/** Soonest first. An event is upcoming until it ends. */
-export function listUpcomingEvents(queries: Queries, now: Date, page: number): Promise<Page<LibraryEvent>> {
+const SOONEST_FIRST: Order<EventRow> = [
+  ['startsAt', 'text', 'asc'],
+  ['id', 'text', 'asc'],
+];
+
+/** An event is upcoming until it ends. */
+export function listUpcomingEvents(queries: Queries, now: Date, page: PageQuery): Promise<Page<LibraryEvent>> {
   const upcoming = queries.selectFrom('events').selectAll().where('endsAt', '>', now.toISOString());
-  return readPage(upcoming.orderBy('startsAt').orderBy('id'), page, withoutNulls);
+  return readPage(upcoming, SOONEST_FIRST, page, withoutNulls);
 }
 
 export async function readEvent(queries: Queries, id: string): Promise<LibraryEvent> {

@@ -1,12 +1,19 @@
 import type { SelectQueryBuilder } from 'kysely';
 
+import type { PageQuery } from '../../contract/schemas/common';
 import type { Notice, NoticeInput, NoticePage } from '../../contract/schemas/content';
 import type { Queries } from '../db/database';
-import { putRow, readPage, toFlag } from '../db/rows';
+import { type Order, readPage } from '../db/paging';
+import { putRow, toFlag } from '../db/rows';
 import type { NoticeRow, Tables } from '../db/tables';
 import { notFound } from '../refusal';
 
 const LATEST_SHOWN = 3;
+const PINNED_FIRST: Order<NoticeRow> = [
+  ['pinned', 'number', 'desc'],
+  ['publishedAt', 'text', 'desc'],
+  ['id', 'text', 'asc'],
+];
 
 function toNotice(row: NoticeRow): Notice {
   return { ...row, pinned: row.pinned === 1 };
@@ -16,11 +23,10 @@ function published(queries: Queries, now: Date): SelectQueryBuilder<Tables, 'not
   return queries.selectFrom('notices').selectAll().where('publishedAt', '<=', now.toISOString());
 }
 
-export async function listNotices(queries: Queries, now: Date, page: number): Promise<NoticePage> {
+export async function listNotices(queries: Queries, now: Date, page: PageQuery): Promise<NoticePage> {
   const notices = published(queries, now);
-  const pinnedFirst = notices.orderBy('pinned', 'desc').orderBy('publishedAt', 'desc').orderBy('id');
   const latest = await notices.orderBy('publishedAt', 'desc').orderBy('id').limit(LATEST_SHOWN).execute();
-  return { ...(await readPage(pinnedFirst, page, toNotice)), latest: latest.map(toNotice) };
+  return { ...(await readPage(notices, PINNED_FIRST, page, toNotice)), latest: latest.map(toNotice) };
 }
 
 export async function readNotice(queries: Queries, now: Date, id: string): Promise<Notice> {

@@ -1,7 +1,5 @@
 import type { SelectQueryBuilder } from 'kysely';
 
-import { PAGE_SIZE } from '../../contract/rules/limits';
-import type { Page } from '../../contract/schemas/common';
 import type { Queries } from './database';
 import type { Flag, Tables } from './tables';
 
@@ -40,16 +38,6 @@ export async function countRows<From, Table extends keyof From, Row>(
     .clearOrderBy()
     .select(({ fn }) => fn.countAll().as('total'));
   return (await counted.$castTo<{ total: number }>().executeTakeFirstOrThrow()).total;
-}
-
-export async function readPage<From, Table extends keyof From, Row, Item>(
-  query: SelectQueryBuilder<From, Table, Row>,
-  page: number,
-  toItem: (row: Row) => Item,
-): Promise<Page<Item>> {
-  const rows = query.limit(PAGE_SIZE).offset((page - 1) * PAGE_SIZE);
-  const [found, total] = await Promise.all([rows.execute(), countRows(query)]);
-  return { items: found.map((row) => toItem(row as Row)), page, total };
 }
 
 /** Inserts the row, or replaces the one with its id. */

@@ -1,14 +1,21 @@
 import { randomUUID } from 'node:crypto';
 
+import type { PageQuery } from '../../contract/schemas/common';
 import type { Message, MessageChange, MessageInput, MessagePage } from '../../contract/schemas/messages';
 import type { Queries } from '../db/database';
-import { countRows, nextSequence, readPage, toFlag } from '../db/rows';
+import { type Order, readPage } from '../db/paging';
+import { countRows, nextSequence, toFlag } from '../db/rows';
 import type { MessageRow } from '../db/tables';
 import { readMember } from '../members/members';
 import { notFound } from '../refusal';
 
 /** The same staff message within this time is a call repeated after a timeout. */
 const REPEAT_WINDOW_MS = 10 * 60_000;
+
+const NEWEST_FIRST: Order<MessageRow> = [
+  ['sentAt', 'text', 'desc'],
+  ['sequence', 'number', 'desc'],
+];
 
 type NewMessage = MessageInput & { reservationId?: string; requestId?: string };
 
@@ -42,10 +49,10 @@ export async function sendStaffMessage(transaction: Queries, now: Date, message:
   return sent ? toMessage(sent) : sendMessage(transaction, now, message);
 }
 
-export async function listMessages(queries: Queries, cardNo: string, page: number): Promise<MessagePage> {
+export async function listMessages(queries: Queries, cardNo: string, page: PageQuery): Promise<MessagePage> {
   const shown = queries.selectFrom('messages').selectAll().where('cardNo', '=', cardNo).where('hidden', '=', 0);
   return {
-    ...(await readPage(shown.orderBy('sentAt', 'desc').orderBy('sequence', 'desc'), page, toMessage)),
+    ...(await readPage(shown, NEWEST_FIRST, page, toMessage)),
     unread: await countRows(shown.where('read', '=', 0)),
   };
 }

@@ -10,7 +10,8 @@ import type {
 } from '../../contract/schemas/requests';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
-import { nextSequence, readPage, withoutNulls } from '../db/rows';
+import { readPage } from '../db/paging';
+import { nextSequence, withoutNulls } from '../db/rows';
 import type { RequestRow } from '../db/tables';
 import { sendMessage } from '../messages/messages';
 import { conflict, notFound } from '../refusal';
@@ -43,13 +44,13 @@ export async function listRequests(queries: Queries, cardNo: string): Promise<Pu
 
 export function listDeskRequests(
   queries: Queries,
-  { page, ...filter }: DeskRequestsQuery,
+  { page, after, ...filter }: DeskRequestsQuery,
 ): Promise<Page<PurchaseRequest>> {
   const rows = queries
     .selectFrom('requests')
     .selectAll()
     .where((where) => where.and(filter));
-  return readPage(rows.orderBy('sequence'), page, toRequest);
+  return readPage(rows, [['sequence', 'number', 'asc']], { page, after }, toRequest);
 }
 
 /** Sending the same request again, as after a timeout, returns the first one. */

@@ -60,7 +60,7 @@ test('messages are paged newest first, and read or hidden ones leave the unread 
   for (let at = 1; at <= 21; at++) await send(at);
   await send(21);
   const { items, ...counts } = await member.get('/me/messages');
-  expect(counts).toEqual({ page: 1, total: 21, unread: 21 });
+  expect(counts).toEqual({ page: 1, total: 21, unread: 21, next: expect.any(String) });
   expect(items[0]).toMatchObject({ title: 'Note 21', body: '<b>Hi</b>' });
 
   await member.patch(`/me/messages/${items[0].id}`, { read: true });

@@ -1,8 +1,8 @@
 import { ItemDetail, ItemInput } from '../../../contract/schemas/catalogue';
 import { IdParams, NoContent } from '../../../contract/schemas/common';
-import type { Routes } from '../api';
-import { offerCopies } from '../../circulation/queue';
 import { deleteItem, putItem, readItem } from '../../catalogue/items';
+import { offerCopies } from '../../circulation/queue';
+import type { Routes } from '../api';
 
 export const catalogueRoutes: Routes = (api, context) => {
   const { database, now, remoteCatalogues } = context;

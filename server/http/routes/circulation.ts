@@ -12,14 +12,14 @@ import {
   ReservationInput,
 } from '../../../contract/schemas/circulation';
 import { IdParams, listOf, pageOf, PageQuery } from '../../../contract/schemas/common';
-import type { Context } from '../../context';
-import { sessionOf } from '../access';
-import type { Api, Routes } from '../api';
 import { checkIn, checkOut } from '../../circulation/desk';
 import { listLoans, listPastLoans } from '../../circulation/loans';
 import { expireLapsedReservations } from '../../circulation/queue';
 import { renew, renewMany } from '../../circulation/renewals';
 import { cancelReservation, listDeskReservations, listReservations, reserve } from '../../circulation/reservations';
+import type { Context } from '../../context';
+import { sessionOf } from '../access';
+import type { Api, Routes } from '../api';
 
 function addLoanRoutes(api: Api, { database, now }: Context): void {
   api.get(
@@ -31,7 +31,7 @@ function addLoanRoutes(api: Api, { database, now }: Context): void {
   api.get(
     '/me/history',
     { schema: { summary: 'Past loans, last returned first', querystring: PageQuery, response: { 200: pageOf(Loan) } } },
-    (request) => listPastLoans(database.read, now(), sessionOf(request).cardNo, request.query.page),
+    (request) => listPastLoans(database.read, now(), sessionOf(request).cardNo, request.query),
   );
 
   api.post(

@@ -3,11 +3,11 @@ import { z } from 'zod';
 import { City, CityInput } from '../../../contract/schemas/city';
 import { IdParams, listOf, NoContent } from '../../../contract/schemas/common';
 import { Library, LibraryInput } from '../../../contract/schemas/libraries';
-import type { Routes } from '../api';
-import { forgetFormerCatalogue } from '../../remote/remoteRecords';
 import { changeCity, readCity } from '../../city/city';
 import { listLibraries, putLibrary } from '../../city/libraries';
+import { forgetFormerCatalogue } from '../../remote/remoteRecords';
 import { removeLibrary } from '../../removal/removeLibrary';
+import type { Routes } from '../api';
 
 const Health = z.object({ status: z.literal('ok') });
 

@@ -8,11 +8,11 @@ import {
   NoticeInput,
   NoticePage,
 } from '../../../contract/schemas/content';
-import type { Routes } from '../api';
-import { notFound } from '../../refusal';
 import { listEResources, putEResource } from '../../content/eresources';
 import { listUpcomingEvents, putEvent, readEvent } from '../../content/events';
 import { listNotices, putNotice, readNotice } from '../../content/notices';
+import { notFound } from '../../refusal';
+import type { Routes } from '../api';
 
 const DELETABLE = [
   ['notices', 'notice'],
@@ -24,7 +24,7 @@ export const contentRoutes: Routes = (api, { database, now }) => {
   api.get(
     '/notices',
     { schema: { summary: 'Published notices', querystring: PageQuery, response: { 200: NoticePage } } },
-    ({ query }) => listNotices(database.read, now(), query.page),
+    ({ query }) => listNotices(database.read, now(), query),
   );
 
   api.get(
@@ -42,7 +42,7 @@ export const contentRoutes: Routes = (api, { database, now }) => {
         response: { 200: pageOf(LibraryEvent) },
       },
     },
-    ({ query }) => listUpcomingEvents(database.read, now(), query.page),
+    ({ query }) => listUpcomingEvents(database.read, now(), query),
   );
 
   api.get(

@@ -1,7 +1,7 @@
 import { Cover, CoverParams } from '../../../contract/schemas/catalogue';
-import type { Routes } from '../api';
-import { holdsIsbn } from '../../search/holdsIsbn';
 import { COVER_LIFETIME_SECONDS } from '../../covers/coverFinder';
+import { holdsIsbn } from '../../search/holdsIsbn';
+import type { Routes } from '../api';
 
 export const coverRoutes: Routes = (api, { database, coverFinder }) => {
   api.get(

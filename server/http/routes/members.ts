@@ -10,14 +10,14 @@ import {
   ProfileChange,
 } from '../../../contract/schemas/members';
 import { setKeepHistory } from '../../circulation/history';
-import { sessionOf } from '../access';
-import { clientAddress } from '../protection';
-import type { Routes } from '../api';
 import { putMember, readProfile } from '../../members/members';
-import { removeMember } from '../../removal/removeMember';
 import { hashPassword } from '../../members/secrets';
 import { endSession } from '../../members/sessions';
 import { changePassword, signIn } from '../../members/signIn';
+import { removeMember } from '../../removal/removeMember';
+import { sessionOf } from '../access';
+import type { Routes } from '../api';
+import { clientAddress } from '../protection';
 
 export const memberRoutes: Routes = (api, context) => {
   const { database, now } = context;

@@ -1,9 +1,9 @@
 import { IdParams, PageQuery } from '../../../contract/schemas/common';
 import { Message, MessageChange, MessageInput, MessagePage } from '../../../contract/schemas/messages';
 import { expireLapsedReservations } from '../../circulation/queue';
+import { changeMessage, listMessages, sendStaffMessage } from '../../messages/messages';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
-import { changeMessage, listMessages, sendStaffMessage } from '../../messages/messages';
 
 export const messageRoutes: Routes = (api, context) => {
   const { database, now } = context;
@@ -19,7 +19,7 @@ export const messageRoutes: Routes = (api, context) => {
     },
     async (request) => {
       await expireLapsedReservations(context);
-      return listMessages(database.read, sessionOf(request).cardNo, request.query.page);
+      return listMessages(database.read, sessionOf(request).cardNo, request.query);
     },
   );
 

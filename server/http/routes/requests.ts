@@ -5,9 +5,9 @@ import {
   PurchaseRequestInput,
   RequestDecision,
 } from '../../../contract/schemas/requests';
+import { decideRequest, deleteRequest, listDeskRequests, listRequests, submitRequest } from '../../requests/requests';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
-import { decideRequest, deleteRequest, listDeskRequests, listRequests, submitRequest } from '../../requests/requests';
 
 export const requestRoutes: Routes = (api, { database, now }) => {
   api.get(

@@ -1,6 +1,6 @@
 import { SearchQuery, SearchResults } from '../../../contract/schemas/search';
-import type { Routes } from '../api';
 import { search } from '../../search/search';
+import type { Routes } from '../api';
 
 export const searchRoutes: Routes = (api, { database, remoteCatalogues }) => {
   api.get(
