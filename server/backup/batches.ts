@@ -3,7 +3,9 @@ import { sql } from 'kysely';
 import { rebuildSearchIndex } from '../catalogue/searchIndex';
 import { cityKind } from '../city/city';
 import { insertValues } from '../db/bulk';
+import { DERIVED_TABLES } from '../db/catalogueTables';
 import type { Database, Engine, Queries } from '../db/database';
+import { FORMAT_VERSION, runSteps, storedVersion } from '../formats/migrate';
 import { conflict } from '../refusal';
 import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import type { Batch } from './format';
@@ -43,19 +45,32 @@ export async function* dumpBatches(engine: Engine, snapshot: Queries): AsyncGene
   for (const table of BACKUP_TABLES) yield* dumpTable(engine, snapshot, table);
 }
 
-/** Fills an empty database in one transaction, so that it ends up whole or still empty. */
-export async function loadBatches(database: Database, batches: AsyncIterable<Batch>): Promise<void> {
-  await database.write(async (transaction) => {
-    const kind = await cityKind(transaction);
-    if (kind !== 'none') {
-      throw conflict(
-        'city_exists',
-        `This database already holds a ${kind} city. Nothing was changed. Restore into an empty one, with --data or DATABASE_URL.`,
-      );
-    }
-    for await (const { table, columns, rows } of batches) {
-      await insertValues(database.engine, transaction, table, columns, rows);
-    }
+/** A command that found no city may have left empty tables, in a later format than the backup's. */
+async function dropEmptyTables(engine: Engine, transaction: Queries): Promise<void> {
+  if ((await storedVersion(transaction, engine)) === 0) return;
+  const kind = await cityKind(transaction);
+  if (kind !== 'none') {
+    throw conflict(
+      'city_exists',
+      `This database already holds a ${kind} city. Nothing was changed. Restore into an empty one, with --data or DATABASE_URL.`,
+    );
+  }
+  for (const table of [...BACKUP_TABLES.toReversed(), ...DERIVED_TABLES, 'format']) {
+    await sql`drop table if exists ${sql.id(table)}`.execute(transaction);
+  }
+}
+
+/**
+ * Fills an empty database in one transaction, so that it ends up whole or still empty. The rows go into tables of
+ * their own `format`, and then through the same steps as a database of that age.
+ */
+export async function loadBatches(database: Database, format: number, batches: AsyncIterable<Batch>): Promise<void> {
+  const { engine } = database;
+  await database.restructure(async (transaction) => {
+    await dropEmptyTables(engine, transaction);
+    await runSteps(transaction, engine, 0, format);
+    for await (const { table, columns, rows } of batches) await insertValues(engine, transaction, table, columns, rows);
+    await runSteps(transaction, engine, format, FORMAT_VERSION);
     await rebuildSearchIndex(database, transaction);
   });
   await tidySearchIndex(database);

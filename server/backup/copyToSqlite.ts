@@ -2,7 +2,8 @@ import BetterSqlite from 'better-sqlite3';
 import { sql } from 'kysely';
 
 import type { Database } from '../db/database';
-import { openDatabase, sqliteFile } from '../formats/open';
+import { FORMAT_VERSION } from '../formats/migrate';
+import { connect, sqliteFile } from '../formats/open';
 import { type BatchText, dumpBatches, loadBatches } from './batches';
 import type { Batch } from './format';
 
@@ -20,9 +21,9 @@ export async function copyToSqlite(database: Database, dataDir: string): Promise
     const original = new BetterSqlite(rows[0]?.file, { readonly: true });
     await original.backup(sqliteFile(dataDir), { progress: () => ALL_PAGES }).finally(() => original.close());
   } else {
-    const copy = await openDatabase({ dataDir });
+    const copy = connect({ dataDir });
     await database
-      .snapshot((snapshot) => loadBatches(copy, parsed(dumpBatches(database.engine, snapshot))))
+      .snapshot((snapshot) => loadBatches(copy, FORMAT_VERSION, parsed(dumpBatches(database.engine, snapshot))))
       .finally(() => copy.close());
   }
 }

@@ -1,6 +1,6 @@
+import type { CopyRow } from '../db/catalogueTables';
 import { groupBy } from './groupBy';
 import type { CopyRecord } from './record';
-import type { CopyRow } from '../db/catalogueTables';
 import type { Title } from './title';
 
 /**

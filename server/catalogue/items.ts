@@ -1,5 +1,6 @@
 import type { CatalogItem, ItemDetail, ItemInput } from '../../contract/schemas/catalogue';
 import type { Context } from '../context';
+import type { ItemRow } from '../db/catalogueTables';
 import type { Queries } from '../db/database';
 import { withoutNulls } from '../db/rows';
 import { conflict, notFound, Refusal } from '../refusal';
@@ -8,7 +9,6 @@ import { dropRecord } from './copyChanges';
 import { readTitles } from './readTitles';
 import { STAFF_SOURCE } from './record';
 import { saveRecords } from './saveRecords';
-import type { ItemRow } from '../db/catalogueTables';
 import { writeTitles } from './writeTitles';
 
 export type LocalItem = Omit<ItemDetail, 'unconfirmed'>;

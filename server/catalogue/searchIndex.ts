@@ -2,8 +2,8 @@ import { sql } from 'kysely';
 
 import type { Database, Engine, Queries } from '../db/database';
 import { Analyser } from '../textIndex/analyse';
-import { readLibraryBits } from '../textIndex/libraryBits';
 import { clearIndex, lookUpEach } from '../textIndex/indexRows';
+import { readLibraryBits } from '../textIndex/libraryBits';
 import { groupBy } from './groupBy';
 import { readTitlesInParts } from './readTitles';
 import type { Description } from './record';

@@ -1,7 +1,7 @@
+import type { CopyRow, ItemRow, RecordRow } from '../db/catalogueTables';
 import { entryOf } from '../textIndex/entry';
 import { type LibraryBits, libraryMask } from '../textIndex/libraryBits';
 import type { Description } from './record';
-import type { CopyRow, ItemRow, RecordRow } from '../db/catalogueTables';
 
 export interface SourceRecord {
   source: string;

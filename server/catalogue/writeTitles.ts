@@ -1,11 +1,11 @@
 import type { Context } from '../context';
 import { insertRows, sqlList } from '../db/bulk';
+import type { CopyRow, ItemRow, RecordRow } from '../db/catalogueTables';
 import type { Engine, Queries } from '../db/database';
 import { Analyser } from '../textIndex/analyse';
-import type { LibraryBits } from '../textIndex/libraryBits';
 import { addToIndex, removeFromIndex } from '../textIndex/indexRows';
+import type { LibraryBits } from '../textIndex/libraryBits';
 import { addWords } from '../textIndex/vocabulary';
-import type { CopyRow, ItemRow, RecordRow } from '../db/catalogueTables';
 import { isSameRow, itemRowOf, recordRowsOf, type SourceRecord, type Title } from './title';
 
 export interface IndexedTitle {

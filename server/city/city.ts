@@ -1,3 +1,5 @@
+import { randomUUID } from 'node:crypto';
+
 import type { CityInput, CitySettings } from '../../contract/schemas/city';
 import type { Queries } from '../db/database';
 import { toFlag } from '../db/rows';
@@ -29,7 +31,12 @@ export async function cityKind(queries: Queries): Promise<CityKind> {
 export async function createCity(transaction: Queries, city: NewCity, kind: 'demo' | 'real'): Promise<void> {
   await transaction
     .insertInto('city')
-    .values({ id: 1, settings: serialised({ ...DEFAULT_SETTINGS, ...city }), isDemo: toFlag(kind === 'demo') })
+    .values({
+      id: 1,
+      uuid: randomUUID(),
+      settings: serialised({ ...DEFAULT_SETTINGS, ...city }),
+      isDemo: toFlag(kind === 'demo'),
+    })
     .execute();
 }
 

@@ -4,11 +4,11 @@ import { Argument, Command, InvalidArgumentError, Option } from 'commander';
 
 import { Id } from '../../contract/schemas/common';
 import { IMPORT_KINDS, importFiles, type ImportKind } from '../import/importFiles';
-import { formatCount } from '../plainText';
-import { HOLDINGS_SYSTEMS } from '../marc/holdings';
 import { JsonOutput, type Output, ProgressBar, TextOutput } from '../import/output';
 import { ImportReport } from '../import/report';
 import { type ImportOptions, type Pair, wrongInput } from '../import/run';
+import { HOLDINGS_SYSTEMS } from '../marc/holdings';
+import { formatCount } from '../plainText';
 import { Refusal } from '../refusal';
 import { dataOption, type DataOptions, withCity } from './dataOption';
 import { parsedBy } from './parsedBy';

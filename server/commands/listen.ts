@@ -2,8 +2,8 @@ import { once } from 'node:events';
 
 import { type Command, InvalidArgumentError } from 'commander';
 
-import { buildApp } from '../http/app';
 import type { Context } from '../context';
+import { buildApp } from '../http/app';
 import { keepHouseWhileServing } from '../http/housekeeping';
 import type { Settings } from '../settings';
 

@@ -14,6 +14,11 @@ export interface Database {
    * it commits and no rule needs a lock of its own. Keep it short, and never call `write` from inside it.
    */
   write<Result>(work: (transaction: Queries) => Promise<Result>): Promise<Result>;
+  /**
+   * As `write`, for changes to the tables themselves. A table may be dropped and made anew without deleting the rows
+   * that refer to it, as long as every reference holds again by the end.
+   */
+  restructure<Result>(work: (transaction: Queries) => Promise<Result>): Promise<Result>;
   /** For long reads, which may stream: `work` sees the data of one moment throughout, and writers carry on. */
   snapshot<Result>(work: (queries: Queries) => Promise<Result>): Promise<Result>;
   /** Drops the copies of deleted rows that the engine's own log still holds, where the engine allows it. */

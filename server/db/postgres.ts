@@ -43,10 +43,13 @@ export function openPostgres(url: string): Database {
     { max: 1, lock_timeout: WRITE_TURN_TIMEOUT_MS, idle_in_transaction_session_timeout: ABANDONED_TURN_MS },
     () => silenceLimitMs,
   );
+  const write = postgresWriter(writer);
   return {
     engine: 'postgres',
     read,
-    write: postgresWriter(writer),
+    write,
+    // PostgreSQL deletes no rows when a table is dropped.
+    restructure: write,
     snapshot: (work) =>
       read.transaction().setIsolationLevel('repeatable read').setAccessMode('read only').execute(work),
     // PostgreSQL's autovacuum does this in its own time.

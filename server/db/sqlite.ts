@@ -43,6 +43,12 @@ function privateFile(file: string): string {
   return file;
 }
 
+async function checkReferences(transaction: Queries): Promise<void> {
+  const broken = sql<{ table: string; parent: string }>`select * from pragma_foreign_key_check limit 1`;
+  const [row] = (await broken.execute(transaction)).rows;
+  if (row) throw new Error(`A row of ${row.table} refers to one that ${row.parent} lacks.`);
+}
+
 export function openSqlite(file: string): Database {
   const writer = connect(privateFile(file), WRITER_PRAGMAS);
   const read = connect(file, READER_PRAGMAS);
@@ -75,6 +81,22 @@ export function openSqlite(file: string): Database {
     write(work) {
       unfinishedWrites++;
       return inTurn(() => transact(work));
+    },
+    restructure(work) {
+      unfinishedWrites++;
+      return inTurn(async () => {
+        // SQLite ignores this setting inside a transaction.
+        await sql`pragma foreign_keys = off`.execute(writer);
+        try {
+          return await transact(async (transaction) => {
+            const result = await work(transaction);
+            await checkReferences(transaction);
+            return result;
+          });
+        } finally {
+          await sql`pragma foreign_keys = on`.execute(writer);
+        }
+      });
     },
     async snapshot(work) {
       // A connection of its own, unmapped, so that a pass over the whole file neither blocks reads nor fills memory.

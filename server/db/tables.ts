@@ -9,6 +9,8 @@ export interface CityRow {
   id: number;
   settings: string;
   isDemo: Flag;
+  /** Tells this city's backups from another's, whatever either is called. */
+  uuid: string;
 }
 
 export interface LibraryRow {
@@ -32,6 +34,13 @@ export interface MemberRow {
 }
 
 export interface SessionRow {
+  tokenHash: string;
+  cardNo: string;
+  expiresAt: string;
+}
+
+/** A device that has signed in with a card. */
+export interface KnownDeviceRow {
   tokenHash: string;
   cardNo: string;
   expiresAt: string;
@@ -146,7 +155,10 @@ export interface Tables extends CatalogueTables {
   city: CityRow;
   libraries: LibraryRow;
   members: MemberRow;
+  /** Cards that staff deleted, which no import brings back. */
+  removedCards: { cardHash: string };
   sessions: SessionRow;
+  knownDevices: KnownDeviceRow;
   staffKeys: StaffKeyRow;
   signInFailures: SignInFailureRow;
   loans: LoanRow;
@@ -157,4 +169,6 @@ export interface Tables extends CatalogueTables {
   events: EventRow;
   eresources: EResourceRow;
   remoteRecords: RemoteRecordRow;
+  /** Each file that was imported to its end, by a hash of its bytes. */
+  importedFiles: { fingerprint: string; importedAt: string };
 }

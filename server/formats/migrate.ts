@@ -1,20 +1,32 @@
 import { sql } from 'kysely';
 
-import { Refusal } from '../refusal';
+import { rebuildSearchIndex } from '../catalogue/searchIndex';
 import type { Database, Engine, Queries } from '../db/database';
+import { Refusal } from '../refusal';
+import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import { createCatalogue } from './steps/1-catalogue';
 import { createCirculation } from './steps/1-circulation';
 import { createCity } from './steps/1-city';
 import { createRemote } from './steps/1-remote';
+import { identifyCity } from './steps/2-city';
+import { createKnownDevices } from './steps/2-devices';
+import { rememberDeskWork } from './steps/2-imports';
 
 type Step = (transaction: Queries, engine: Engine) => Promise<void>;
 
 /** The steps that lead to each format version, from 1. A released version's steps never change. */
-const MIGRATIONS: readonly (readonly Step[])[] = [[createCity, createCatalogue, createCirculation, createRemote]];
+const MIGRATIONS: readonly (readonly Step[])[] = [
+  [createCity, createCatalogue, createCirculation, createRemote],
+  [identifyCity, createKnownDevices, rememberDeskWork],
+];
 
 export const FORMAT_VERSION = MIGRATIONS.length;
 
-async function storedVersion(queries: Queries, engine: Engine): Promise<number> {
+/** The format in which the text index last changed its tokens. An older one's index is built again. */
+const INDEX_VERSION = 2;
+
+/** 0 for a database with no tables yet. */
+export async function storedVersion(queries: Queries, engine: Engine): Promise<number> {
   const findTable =
     engine === 'sqlite'
       ? sql`select 1 from sqlite_master where name = 'format'`
@@ -33,16 +45,25 @@ async function storedVersion(queries: Queries, engine: Engine): Promise<number> 
   return version;
 }
 
+/** Takes the tables from one format to a later one. Call it inside `database.restructure`. */
+export async function runSteps(transaction: Queries, engine: Engine, from: number, to: number): Promise<void> {
+  await sql`create table if not exists format (version integer primary key)`.execute(transaction);
+  for (let version = from + 1; version <= to; version++) {
+    for (const step of MIGRATIONS[version - 1] ?? []) await step(transaction, engine);
+    await sql`insert into format values (${version})`.execute(transaction);
+  }
+}
+
 /** Upgrades in one transaction, so a database is never left between two formats. */
-export async function migrate({ engine, read, write }: Database): Promise<void> {
-  if ((await storedVersion(read, engine)) === FORMAT_VERSION) return;
-  await write(async (transaction) => {
+export async function migrate(database: Database): Promise<void> {
+  const { engine } = database;
+  if ((await storedVersion(database.read, engine)) === FORMAT_VERSION) return;
+  const wasReindexed = await database.restructure(async (transaction) => {
     const from = await storedVersion(transaction, engine);
-    await sql`create table if not exists format (version integer primary key)`.execute(transaction);
-    for (const [at, steps] of MIGRATIONS.entries()) {
-      if (at < from) continue;
-      for (const step of steps) await step(transaction, engine);
-      await sql`insert into format values (${at + 1})`.execute(transaction);
-    }
+    await runSteps(transaction, engine, from, FORMAT_VERSION);
+    const hasOldIndex = from > 0 && from < INDEX_VERSION;
+    if (hasOldIndex) await rebuildSearchIndex(database, transaction);
+    return hasOldIndex;
   });
+  if (wasReindexed) await tidySearchIndex(database);
 }

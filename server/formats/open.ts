@@ -2,9 +2,9 @@ import { mkdirSync } from 'node:fs';
 import { join } from 'node:path';
 
 import type { Database } from '../db/database';
-import { migrate } from './migrate';
 import { openPostgres } from '../db/postgres';
 import { openSqlite } from '../db/sqlite';
+import { migrate } from './migrate';
 
 export interface DatabaseLocation {
   dataDir: string;
@@ -16,7 +16,8 @@ export function sqliteFile(dataDir: string): string {
   return join(dataDir, 'library.sqlite');
 }
 
-function connect({ dataDir, url }: DatabaseLocation): Database {
+/** Opens the database in whatever format it has. */
+export function connect({ dataDir, url }: DatabaseLocation): Database {
   if (url) return openPostgres(url);
   mkdirSync(dataDir, { recursive: true, mode: 0o700 });
   return openSqlite(sqliteFile(dataDir));

@@ -1,25 +1,25 @@
 import Fastify, { type FastifyInstance, LogController } from 'fastify';
 import { serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
 
-import { catalogueRoutes } from './routes/catalogue';
-import { circulationRoutes } from './routes/circulation';
-import { cityRoutes } from './routes/city';
-import { contentRoutes } from './routes/content';
 import type { Context } from '../context';
-import { coverRoutes } from './routes/covers';
+import type { Settings } from '../settings';
 import { guardRoutes } from './access';
+import type { Api, Routes } from './api';
 import { MAX_BODY_BYTES, replyWithError } from './errors';
 import { logRequests } from './logging';
 import { documentRoutes } from './openApi';
 import { limitRate, sendSecurityHeaders } from './protection';
-import type { Api, Routes } from './api';
-import { type ServingContext, withServices } from './services';
-import { serveWebApp } from './webApp';
+import { catalogueRoutes } from './routes/catalogue';
+import { circulationRoutes } from './routes/circulation';
+import { cityRoutes } from './routes/city';
+import { contentRoutes } from './routes/content';
+import { coverRoutes } from './routes/covers';
 import { memberRoutes } from './routes/members';
 import { messageRoutes } from './routes/messages';
 import { requestRoutes } from './routes/requests';
 import { searchRoutes } from './routes/search';
-import type { Settings } from '../settings';
+import { type ServingContext, withServices } from './services';
+import { serveWebApp } from './webApp';
 
 const SUBJECTS: readonly Routes[] = [
   cityRoutes,

@@ -3,8 +3,8 @@ import { hasZodFastifySchemaValidationErrors } from 'fastify-type-provider-zod';
 
 import type { Problem } from '../../contract/schemas/common';
 import { isDatabaseOutage } from '../db/outage';
-import { Refusal, type RefusalKind } from '../refusal';
 import { loggable } from '../loggable';
+import { Refusal, type RefusalKind } from '../refusal';
 
 export const MAX_BODY_BYTES = 1024 * 1024;
 const ISSUES_SHOWN = 3;

@@ -4,12 +4,12 @@ import { Id } from '../../contract/schemas/common';
 import { LibraryInput } from '../../contract/schemas/libraries';
 import { putLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
+import { quoted } from '../plainText';
 import { checked, identifier } from './csv/cells';
 import { dateCells } from './csv/dateCells';
 import { openTables, type Row } from './csv/table';
 import type { InputFile } from './files';
 import { LIBRARY_COLUMNS, type LibraryField, libraryIn } from './libraryRow';
-import { quoted } from '../plainText';
 import { badRow, type ImportRun } from './run';
 import { saveRows } from './saveRows';
 

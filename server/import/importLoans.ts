@@ -1,6 +1,7 @@
 import { CheckoutInput } from '../../contract/schemas/circulation';
 import { lend } from '../circulation/desk';
 import type { Queries } from '../db/database';
+import { quoted } from '../plainText';
 import { Refusal } from '../refusal';
 import { cardNumber, checked, identifier, wholeNumber } from './csv/cells';
 import { type DateCells, dateCells } from './csv/dateCells';
@@ -8,7 +9,6 @@ import type { Columns } from './csv/header';
 import { BARCODE_SPELLINGS, CARD_NUMBER_SPELLINGS, DUE_DATE_SPELLINGS } from './csv/spellings';
 import { openTables, type Row } from './csv/table';
 import type { InputFile } from './files';
-import { quoted } from '../plainText';
 import { badRow, type ImportRun } from './run';
 import { saveRows } from './saveRows';
 

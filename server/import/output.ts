@@ -1,7 +1,7 @@
 import { SingleBar } from 'cli-progress';
 
-import type { ImportKind } from './importFiles';
 import { formatCount } from '../plainText';
+import type { ImportKind } from './importFiles';
 import type { Finding, ImportReport } from './report';
 import type { Progress } from './run';
 import { Spool } from './spool';

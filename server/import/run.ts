@@ -1,6 +1,6 @@
 import type { Context } from '../context';
-import { Refusal } from '../refusal';
 import type { HoldingsSystem } from '../marc/holdings';
+import { Refusal } from '../refusal';
 import type { ImportReport } from './report';
 
 export type Pair = readonly [name: string, value: string];

@@ -1,9 +1,9 @@
 import { toIsbn13 } from '../../contract/rules/isbn';
 import { MAX_AUTHORS, MAX_LENGTH } from '../../contract/rules/limits';
 import type { ItemType } from '../../contract/rules/vocabulary';
+import { trimName, trimTitle } from '../catalogue/punctuation';
 import type { TitleRecord } from '../catalogue/record';
 import { plainText } from '../plainText';
-import { trimName, trimTitle } from '../catalogue/punctuation';
 import { fieldsOf, type MarcField, type MarcRecord, subfield, subfields } from './record';
 
 /** What a MARC record says: a title (without its copies), that a title is deleted, or nothing of use. */

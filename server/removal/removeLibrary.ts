@@ -1,10 +1,10 @@
 import { removeLibraryCopies } from '../catalogue/libraryCopies';
-import { refuseWhileBorrowing } from './inUse';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
 import { countRows } from '../db/rows';
 import { conflict, notFound } from '../refusal';
 import { forgetFormerCatalogue } from '../remote/remoteRecords';
+import { refuseWhileBorrowing } from './inUse';
 
 export async function removeLibrary(context: Context, transaction: Queries, id: string): Promise<void> {
   await refuseWhileBorrowing(transaction, 'libraryId', id);

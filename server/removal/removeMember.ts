@@ -1,6 +1,6 @@
-import { refuseWhileBorrowing } from './inUse';
 import type { Queries } from '../db/database';
 import { readMember } from '../members/members';
+import { refuseWhileBorrowing } from './inUse';
 
 /** The member's history, requests, messages and sign-ins go too. */
 export async function removeMember(transaction: Queries, cardNo: string): Promise<void> {

@@ -5,9 +5,9 @@ import { sqlList } from '../db/bulk';
 import type { Database } from '../db/database';
 import { PREPARED } from '../db/preparing';
 import { LIBRARY_BITS, TYPE_MASK, typeBits } from '../textIndex/entry';
+import { ITEM_KEY, type Narrowing, selectMatches } from '../textIndex/indexRows';
 import { libraryMask, readLibraryBits } from '../textIndex/libraryBits';
 import type { Match } from '../textIndex/match';
-import { ITEM_KEY, type Narrowing, selectMatches } from '../textIndex/indexRows';
 
 export type Filters = Pick<SearchQuery, 'libraryIds' | 'type' | 'availableOnly'>;
 

@@ -1,11 +1,11 @@
 import { MAX_LENGTH, PAGE_SIZE } from '../../contract/rules/limits';
 import type { SearchQuery } from '../../contract/schemas/search';
 import type { Database } from '../db/database';
+import { knownWords } from '../textIndex/vocabulary';
+import { isSpelled, spellingsOf } from '../textIndex/words';
 import type { HitFinder } from './hits';
 import { planSearch } from './plan';
 import { type Repair, repairsOf } from './typos';
-import { knownWords } from '../textIndex/vocabulary';
-import { isSpelled, spellingsOf } from '../textIndex/words';
 
 const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */

@@ -1,4 +1,4 @@
-import { ITEM_TYPES, type ItemType } from '../../contract/rules/vocabulary';
+import type { ItemType } from '../../contract/rules/vocabulary';
 
 // An item's row number in the text index is its entry, 63 bits that hold, from the highest:
 //
@@ -11,6 +11,9 @@ export const LIBRARY_BITS = 28;
 export const FILTER_BITS = LIBRARY_BITS + 2;
 export const TYPE_MASK = 0b11 << LIBRARY_BITS;
 export const KEY_MASK = 2 ** KEY_BITS - 1;
+
+/** All that two bits hold. A fifth type needs a wider field and a new database format, so it does not compile. */
+const TYPE_CODES: Record<ItemType, 0 | 1 | 2 | 3> = { book: 0, ebook: 1, av: 2, periodical: 3 };
 
 /** The fewest copies in each of eight classes, most first. */
 const COPY_CLASSES = [40, 20, 12, 8, 5, 3, 2, 0];
@@ -44,7 +47,8 @@ export interface EntryFacts {
 }
 
 export function typeBits(type: ItemType): number {
-  return ITEM_TYPES.indexOf(type) << LIBRARY_BITS;
+  if (!(type in TYPE_CODES)) throw new RangeError(`The search index has no code for the type "${type}".`);
+  return TYPE_CODES[type] << LIBRARY_BITS;
 }
 
 export function entryOf({ key, copies, year = 0, type, libraryMask }: EntryFacts): bigint {

@@ -7,9 +7,9 @@ import { expect, test } from 'vitest';
 import { dumpBatches } from '../../server/backup/batches';
 import { copyToSqlite } from '../../server/backup/copyToSqlite';
 import { BACKUP_TABLES } from '../../server/backup/tables';
-import { DERIVED_TABLES } from '../../server/db/catalogueTables';
 import { cityKind } from '../../server/city/city';
 import { withDatabase } from '../../server/commands/dataOption';
+import { DERIVED_TABLES } from '../../server/db/catalogueTables';
 import { type DatabaseLocation, sqliteFile } from '../../server/formats/open';
 import { openCityWithRemote } from './remote/sruServer';
 import { runCommand } from './support/commandLine';
@@ -45,6 +45,12 @@ async function openFullCity(location?: DatabaseLocation) {
     order: -1,
   });
   await guest.call('POST', '/session', { cardNo: ben.cardNo, password: 'wrong' });
+  await city.database.write(async (transaction) => {
+    const [cardNo, expiresAt] = [ada.cardNo, '2099-01-01T00:00:00.000Z'];
+    await transaction.insertInto('knownDevices').values({ tokenHash: 'device', cardNo, expiresAt }).execute();
+    await transaction.insertInto('removedCards').values({ cardHash: 'card' }).execute();
+    await transaction.insertInto('importedFiles').values({ fingerprint: 'file', importedAt: expiresAt }).execute();
+  });
   return { ...city, ada };
 }
 
@@ -160,7 +166,7 @@ test('a file that cannot be restored whole is refused, and the database stays em
     [edited(/^\{"table":"loans".*\n/m, ''), 'damaged'],
     [edited('"table":"notices"', '"table":"format"'), 'damaged'],
     [edited('"version":1', '"version":2'), 'newer release'],
-    [edited('"databaseFormat":1', '"databaseFormat":99'), 'newer release'],
+    [edited(/"databaseFormat":\d+/, '"databaseFormat":99'), 'newer release'],
   ];
   for (const [bytes, cause] of cases) {
     await writeFile(file, bytes);

@@ -4,10 +4,10 @@ import { RENEWAL_BLOCKS } from '../../contract/rules/renewal';
 import * as vocabulary from '../../contract/rules/vocabulary';
 import { EResourceInput, EventInput, NoticeInput } from '../../contract/schemas/content';
 import { LibraryInput } from '../../contract/schemas/libraries';
-import { buildApp } from '../../server/http/app';
 import { dateIn } from '../../server/city/calendar';
-import { openDatabase } from '../../server/formats/open';
 import { seedDemoCity } from '../../server/demo/seedDemoCity';
+import { openDatabase } from '../../server/formats/open';
+import { buildApp } from '../../server/http/app';
 import { readSettings } from '../../server/settings';
 import { scratchLocation } from './support/testDatabase';
 

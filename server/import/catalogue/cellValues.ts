@@ -1,9 +1,9 @@
 import { toIsbn13 } from '../../../contract/rules/isbn';
 import type { CopyStatus, ItemType } from '../../../contract/rules/vocabulary';
+import { trimName } from '../../catalogue/punctuation';
+import { plainText } from '../../plainText';
 import { SCIENTIFIC_NOTATION } from '../csv/cells';
 import { looseName } from '../csv/header';
-import { plainText } from '../../plainText';
-import { trimName } from '../../catalogue/punctuation';
 
 const EVERY_SCIENTIFIC_NUMBER = new RegExp(SCIENTIFIC_NOTATION, 'gi');
 const SPACED_ISBN = /(?<![\dX-])(?:97[89](?:[- ]?\d){10}|\d(?:[- ]?\d){8}[- ]?[\dX])(?![\dX-])/gi;

@@ -1,13 +1,13 @@
 import { MAX_COPIES_PER_TITLE } from '../../../contract/rules/limits';
 import { controlNumberOf, haveSameTitle } from '../../catalogue/identity';
 import type { TitleRecord } from '../../catalogue/record';
+import { quoted } from '../../plainText';
 import type { Branches } from '../branches';
 import { dateCells } from '../csv/dateCells';
 import { looseName } from '../csv/header';
 import { CARD_NUMBER_SPELLINGS } from '../csv/spellings';
 import { openTable, type Row, type Table } from '../csv/table';
 import type { InputFile } from '../files';
-import { quoted } from '../../plainText';
 import { type ImportRun, wrongInput } from '../run';
 import { Spool } from '../spool';
 import { putSurnamesFirst } from './cellValues';

@@ -1,6 +1,6 @@
 import type { CopyRecord, TitleRecord } from '../../catalogue/record';
-import { type Branches, unknownBranch } from '../branches';
 import type { BranchCopy } from '../../marc/holdings';
+import { type Branches, unknownBranch } from '../branches';
 import type { ImportReport } from '../report';
 
 /** One thing that a file asks for, and where it does. */

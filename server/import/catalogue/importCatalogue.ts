@@ -1,10 +1,10 @@
 import type { TitleRecord } from '../../catalogue/record';
 import { removeRecords } from '../../catalogue/removeRecords';
 import { saveRecords, SaveRun } from '../../catalogue/saveRecords';
+import { quoted } from '../../plainText';
 import { whileLoadingIndex } from '../../textIndex/indexUpkeep';
 import { Branches } from '../branches';
 import type { InputFile } from '../files';
-import { quoted } from '../../plainText';
 import type { ImportRun } from '../run';
 import { openCsv } from './csvSource';
 import type { Entry } from './entry';

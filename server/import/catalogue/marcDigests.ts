@@ -1,7 +1,5 @@
 import type { TitleRecord } from '../../catalogue/record';
 import { recordFault } from '../../catalogue/recordLimits';
-import { Analyser } from '../../textIndex/analyse';
-import { type InputFile, readBytes, readText, textDecoder } from '../files';
 import { describeRecord, type MarcDescription } from '../../marc/description';
 import { type BranchCopy, type HoldingsLayout, readCopies } from '../../marc/holdings';
 import { Iso2709Reader } from '../../marc/iso2709';
@@ -9,6 +7,8 @@ import { decodeMarc8 } from '../../marc/marc8';
 import { MarcXmlReader } from '../../marc/marcXml';
 import type { MarcResult } from '../../marc/record';
 import { decodeRecord, type RecordDecoder } from '../../marc/recordText';
+import { Analyser } from '../../textIndex/analyse';
+import { type InputFile, readBytes, readText, textDecoder } from '../files';
 import type { Progress } from '../run';
 
 export interface MarcJob {

@@ -1,7 +1,7 @@
-import type { Branches } from '../branches';
-import { checkText, type InputFile } from '../files';
 import { copyFields, detectHoldings, type HoldingsLayout, holdingsLayout } from '../../marc/holdings';
 import type { MarcRecord } from '../../marc/record';
+import type { Branches } from '../branches';
+import { checkText, type InputFile } from '../files';
 import { type ImportOptions, type ImportRun, wrongInput } from '../run';
 import { type Entry, placeCopies } from './entry';
 import { readMarc } from './marcDigests';

@@ -1,12 +1,12 @@
 import { MAX_AUTHORS, MAX_COPIES_PER_TITLE } from '../../../contract/rules/limits';
 import { isWebUrl } from '../../../contract/rules/links';
+import { trimName, trimTitle } from '../../catalogue/punctuation';
 import type { TitleRecord } from '../../catalogue/record';
+import type { BranchCopy } from '../../marc/holdings';
+import { formatCount } from '../../plainText';
 import { FORMAT_AS_TEXT, identifier, plainIdentifier, SCIENTIFIC_NOTATION, wholeNumber } from '../csv/cells';
 import type { DateCells } from '../csv/dateCells';
 import type { Row } from '../csv/table';
-import { formatCount } from '../../plainText';
-import type { BranchCopy } from '../../marc/holdings';
-import { trimName, trimTitle } from '../../catalogue/punctuation';
 import type { ImportReport } from '../report';
 import { badRow } from '../run';
 import { authorsIn, isbnsIn, statusIn, typeIn, yearIn } from './cellValues';

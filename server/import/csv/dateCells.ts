@@ -1,5 +1,5 @@
-import { DateReader } from '../dates';
 import { plainText } from '../../plainText';
+import { DateReader } from '../dates';
 import type { Row, Table } from './table';
 
 /** Dates in one cell stand apart by ; or |, a line break, or a comma that is not the one in "March 10, 2027". */

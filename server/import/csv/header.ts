@@ -1,8 +1,8 @@
 import Papa from 'papaparse';
 
-import { MAX_ROWS_ABOVE_HEADER } from './limits';
 import { quoted } from '../../plainText';
 import { type Pair, wrongInput } from '../run';
+import { MAX_ROWS_ABOVE_HEADER } from './limits';
 
 /** What one kind of CSV file holds. */
 export interface Columns<Field extends string> {

@@ -1,8 +1,8 @@
-import { checkText, type InputFile, readText } from '../files';
-import { MAX_CELL_SIZE } from './limits';
 import { formatCount, plainText, quoted } from '../../plainText';
+import { checkText, type InputFile, readText } from '../files';
 import { badRow, type ImportRun, type Progress, wrongInput } from '../run';
 import { type Columns, findHeader, type Header } from './header';
+import { MAX_CELL_SIZE } from './limits';
 import { CsvReader, type CsvResult, withUnixLineEnds } from './rows';
 
 /** The header must lie within this many characters of the start. */

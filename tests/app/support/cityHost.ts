@@ -5,9 +5,9 @@ import path from 'node:path';
 
 import Fastify from 'fastify';
 
-import { buildApp } from '../../../server/http/app';
 import { createCity, type NewCity } from '../../../server/city/city';
 import { openDatabase } from '../../../server/formats/open';
+import { buildApp } from '../../../server/http/app';
 import { createStaffKey } from '../../../server/members/staffKeys';
 import { readSettings } from '../../../server/settings';
 

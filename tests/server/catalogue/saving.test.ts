@@ -2,8 +2,8 @@ import { describe, expect, test } from 'vitest';
 
 import { SaveRun } from '../../../server/catalogue/saveRecords';
 import { rebuildSearchIndex } from '../../../server/catalogue/searchIndex';
-import { tidySearchIndex } from '../../../server/textIndex/indexUpkeep';
 import { clearIndex } from '../../../server/textIndex/indexRows';
+import { tidySearchIndex } from '../../../server/textIndex/indexUpkeep';
 import { copyAt, openTestCatalogue } from '../support/testCatalogue';
 
 const ISBN = '9780140449136';

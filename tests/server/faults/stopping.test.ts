@@ -7,9 +7,9 @@ import { sql } from 'kysely';
 import { expect, test } from 'vitest';
 
 import { withDatabase } from '../../../server/commands/dataOption';
+import { openPostgres } from '../../../server/db/postgres';
 import { FORMAT_VERSION } from '../../../server/formats/migrate';
 import { sqliteFile } from '../../../server/formats/open';
-import { openPostgres } from '../../../server/db/postgres';
 import { runCommand } from '../support/commandLine';
 import { bookOf, expectWhole, foundAndServe, succeed } from '../support/runningCity';
 import { scratchFolder, scratchLocation } from '../support/testDatabase';

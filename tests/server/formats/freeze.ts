@@ -6,10 +6,10 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
 
-import { buildApp } from '../../../server/http/app';
 import { writeBackup } from '../../../server/backup/writeBackup';
 import { createCity } from '../../../server/city/city';
 import { type DatabaseLocation, openDatabase, sqliteFile } from '../../../server/formats/open';
+import { buildApp } from '../../../server/http/app';
 import { importFiles } from '../../../server/import/importFiles';
 import { ImportReport } from '../../../server/import/report';
 import { createStaffKey } from '../../../server/members/staffKeys';
@@ -17,7 +17,7 @@ import { readSettings } from '../../../server/settings';
 import { type Call, CATALOGUE, liveThroughAMonth, readEverything } from './frozenCity';
 
 const [folder] = process.argv.slice(2);
-const serverUrl = process.env.TEST_DATABASE_URL;
+const serverUrl = process.env.TEST_DATABASE_URL ?? '';
 if (!folder || !serverUrl) throw new Error('Give a folder, and set TEST_DATABASE_URL.');
 
 /** Fills the database, and writes down its backup and what the API answers from it. */
@@ -64,12 +64,12 @@ async function freezeBothEngines() {
   writeFileSync(join(folder, 'library.sqlite.gz'), gzipSync(readFileSync(sqliteFile(dataDir))));
 
   const url = new URL('/frozen', serverUrl).href;
-  execFileSync('psql', [serverUrl!, '-c', 'create database frozen']);
+  execFileSync('psql', [serverUrl, '-c', 'create database frozen']);
   await freeze({ dataDir, url });
   const dump = execFileSync('pg_dump', ['--inserts', '--no-owner', url], { encoding: 'utf8' });
   // Lines that start with a backslash are for psql alone.
   writeFileSync(join(folder, 'postgres.sql.gz'), gzipSync(dump.replace(/^\\.*$/gm, '')));
-  execFileSync('psql', [serverUrl!, '-c', 'drop database frozen']);
+  execFileSync('psql', [serverUrl, '-c', 'drop database frozen']);
   rmSync(dataDir, { recursive: true });
 }
 

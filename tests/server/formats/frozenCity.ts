@@ -45,7 +45,7 @@ export async function liveThroughAMonth(call: Call, staffKey: string, stage: Sta
     await put(`/members/${cardNo}`, { name, homeLibraryId: 'north', password: FROZEN_PASSWORD });
     tokens[name] = (await call('', 'POST', '/session', { cardNo, password: FROZEN_PASSWORD })).token;
   }
-  const { ann, bo, cy } = tokens;
+  const { ann, cy } = tokens;
   await call(cy, 'PATCH', '/me', { keepHistory: false });
 
   const [amber, blue, copper] = [await lend(CARDS.bo, 'a1'), await lend(CARDS.bo, 'b1'), await lend(CARDS.bo, 'c1')];

@@ -5,9 +5,9 @@ import { gunzipSync } from 'node:zlib';
 import pg from 'pg';
 import { describe, expect, onTestFinished, test } from 'vitest';
 
-import { buildApp } from '../../../server/http/app';
 import { findIndexFaults } from '../../../server/catalogue/searchIndex';
 import { type DatabaseLocation, openDatabase, sqliteFile } from '../../../server/formats/open';
+import { buildApp } from '../../../server/http/app';
 import { readSettings } from '../../../server/settings';
 import { runCommand } from '../support/commandLine';
 import { scratchLocation } from '../support/testDatabase';

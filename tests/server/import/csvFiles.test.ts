@@ -4,8 +4,8 @@ import fc from 'fast-check';
 import Papa from 'papaparse';
 import { describe, expect, test } from 'vitest';
 
-import { CsvReader } from '../../../server/import/csv/rows';
 import { MAX_ROW_SIZE } from '../../../server/import/csv/limits';
+import { CsvReader } from '../../../server/import/csv/rows';
 import { csv, openImportCity } from './importCity';
 import { marcFile, titled } from './marcFixtures';
 

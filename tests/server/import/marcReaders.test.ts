@@ -1,10 +1,10 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 
-import { MAX_FIELD_SIZE, MAX_RECORD_SIZE } from '../../../server/marc/record';
 import { describeRecord } from '../../../server/marc/description';
 import { detectHoldings, readCopies } from '../../../server/marc/holdings';
 import { MarcXmlReader, parseMarcXml } from '../../../server/marc/marcXml';
+import { MAX_FIELD_SIZE, MAX_RECORD_SIZE } from '../../../server/marc/record';
 import { collectionXml, iso2709, marc, marcFile, readIso2709, recordXml, titled, titlesOf } from './marcFixtures';
 
 const reason = (pattern: RegExp) => ({ reason: expect.stringMatching(pattern) });

@@ -1,9 +1,9 @@
 import { expect, onTestFinished, test } from 'vitest';
 
 import { SearchQuery } from '../../../contract/schemas/search';
-import { openDatabase } from '../../../server/formats/open';
 import { Random } from '../../../server/demo/random';
 import { seedDemoCity } from '../../../server/demo/seedDemoCity';
+import { openDatabase } from '../../../server/formats/open';
 import { search } from '../../../server/search/search';
 import { copyAt, openTestCatalogue } from '../support/testCatalogue';
 import { scratchLocation } from '../support/testDatabase';

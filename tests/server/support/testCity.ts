@@ -1,8 +1,8 @@
 import { expect, onTestFinished } from 'vitest';
 
-import { buildApp } from '../../../server/http/app';
 import { createCity } from '../../../server/city/city';
 import { type DatabaseLocation, openDatabase } from '../../../server/formats/open';
+import { buildApp } from '../../../server/http/app';
 import { createStaffKey } from '../../../server/members/staffKeys';
 import { readSettings } from '../../../server/settings';
 import { scratchLocation } from './testDatabase';
