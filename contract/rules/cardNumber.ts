@@ -1,7 +1,29 @@
-export const CARD_NUMBER_RULE = 'A card number has 6 to 14 digits.';
+/** What a city's card numbers look like. */
+export interface CardFormat {
+  minLength: number;
+  maxLength: number;
+  /** Whether A to Z may appear beside digits. */
+  letters: boolean;
+}
 
-/** The digits of a card number as typed, or undefined if it is not one. Leading zeros stay. */
-export function parseCardNumber(typed: string): string | undefined {
-  const digits = typed.replace(/[\s\u2010-\u2015-]/g, '');
-  return /^\d{6,14}$/.test(digits) ? digits : undefined;
+export const DEFAULT_CARD_FORMAT: CardFormat = { minLength: 6, maxLength: 14, letters: false };
+
+/** Allows every card that any city's format does. */
+export const WIDEST_CARD_FORMAT: CardFormat = { minLength: 1, maxLength: 32, letters: true };
+
+export function cardNumberRule({ minLength, maxLength, letters }: CardFormat): string {
+  const length = minLength === maxLength ? minLength : `${minLength} to ${maxLength}`;
+  return `A card number has ${length} ${letters ? 'letters or digits' : 'digits'}.`;
+}
+
+/** The stored spelling: no spaces or hyphens, and letters in upper case. Leading zeros stay. */
+export function normaliseCardNumber(typed: string): string {
+  return typed.replace(/[\s\u2010-\u2015-]/g, '').replace(/[a-z]/g, (letter) => letter.toUpperCase());
+}
+
+/** A card number in its stored spelling, or undefined if the format does not allow it. */
+export function parseCardNumber(typed: string, { minLength, maxLength, letters }: CardFormat): string | undefined {
+  const cardNo = normaliseCardNumber(typed);
+  const fits = (letters ? /^[\dA-Z]+$/ : /^\d+$/).test(cardNo) && cardNo.length >= minLength;
+  return fits && cardNo.length <= maxLength ? cardNo : undefined;
 }

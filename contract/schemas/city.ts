@@ -1,8 +1,9 @@
 import { z } from 'zod';
 
+import { WIDEST_CARD_FORMAT } from '../rules/cardNumber';
 import { MAX_LENGTH } from '../rules/limits';
 import { SYMBOLOGIES } from '../rules/vocabulary';
-import { Position, requiredText, WebUrl } from './common';
+import { CalendarDate, Position, requiredText, WebUrl } from './common';
 
 export const LoanRules = z.object({
   loanLimit: z.int().min(0).max(1000),
@@ -13,6 +14,11 @@ export type LoanRules = z.infer<typeof LoanRules>;
 
 const CodabarGuard = z.enum(['A', 'B', 'C', 'D']);
 
+const CardLength = z.int().min(WIDEST_CARD_FORMAT.minLength).max(WIDEST_CARD_FORMAT.maxLength);
+const CardFormat = z
+  .object({ minLength: CardLength, maxLength: CardLength, letters: z.boolean() })
+  .refine(({ minLength, maxLength }) => minLength <= maxLength, 'minLength must not be above maxLength.');
+
 export const CitySettings = z.object({
   name: requiredText(MAX_LENGTH.name),
   timeZone: requiredText(MAX_LENGTH.id).describe('An IANA name such as Europe/Dublin'),
@@ -22,6 +28,8 @@ export const CitySettings = z.object({
   codabarStop: CodabarGuard,
   pickupDays: z.int().min(1).max(100),
   defaultLoanRules: LoanRules.describe('For a library that states none'),
+  cardFormat: CardFormat.describe('Card numbers, counted without spaces and hyphens. By default 6 to 14 digits.'),
+  closedDates: z.array(CalendarDate).max(1000).describe('Days on which every library is closed'),
   tileUrl: WebUrl.nullish().describe('Map tiles for the web app, with {z}, {x} and {y}'),
   tileAttribution: requiredText(MAX_LENGTH.name).nullish(),
 });
@@ -30,5 +38,8 @@ export type CitySettings = z.infer<typeof CitySettings>;
 export const CityInput = CitySettings.partial().describe('Settings that are left out keep their value');
 export type CityInput = z.infer<typeof CityInput>;
 
-export const City = CitySettings.extend({ coverLookup: z.boolean().describe('Whether /covers can answer') });
+/** A phone may hold a city saved by release 1.0.0, which lacks the two optional settings. */
+export const City = CitySettings.partial({ cardFormat: true, closedDates: true }).extend({
+  coverLookup: z.boolean().describe('Whether /covers can answer'),
+});
 export type City = z.infer<typeof City>;

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { CARD_NUMBER_RULE, parseCardNumber } from '../rules/cardNumber';
+import { normaliseCardNumber } from '../rules/cardNumber';
 import { ISBN_RULE, toIsbn13 } from '../rules/isbn';
 import { MAX_LENGTH } from '../rules/limits';
 import { isWebUrl } from '../rules/links';
@@ -60,7 +60,8 @@ function parsedText(parse: (typed: string) => string | undefined, rule: string):
 
 export const Id = requiredText(MAX_LENGTH.id);
 export const IdParams = z.object({ id: Id });
-export const CardNumberInput = parsedText(parseCardNumber, CARD_NUMBER_RULE);
+/** In its stored spelling. Whether it fits the city's `cardFormat` is checked where the city is at hand. */
+export const CardNumberInput = requiredText(MAX_LENGTH.id).transform(normaliseCardNumber);
 export const IsbnInput = parsedText(toIsbn13, ISBN_RULE);
 export const WebUrl = text(MAX_LENGTH.url).refine(isWebUrl, 'Use an address that starts with https:// or http://.');
 

@@ -1,10 +1,12 @@
 import { randomUUID } from 'node:crypto';
 
+import { DEFAULT_CARD_FORMAT } from '../../contract/rules/cardNumber';
 import type { CityInput, CitySettings } from '../../contract/schemas/city';
 import type { Queries } from '../db/database';
 import { toFlag } from '../db/rows';
 import { conflict } from '../refusal';
 import { dateIn, knownTimeZone } from './calendar';
+import { refuseToStrandMembers } from './cardFormat';
 
 export type CityKind = 'none' | 'demo' | 'real';
 export type NewCity = CityInput & Pick<CitySettings, 'name' | 'timeZone' | 'cityHall'>;
@@ -15,10 +17,16 @@ const DEFAULT_SETTINGS = {
   codabarStop: 'B',
   pickupDays: 7,
   defaultLoanRules: { loanLimit: 10, loanDays: 21, renewals: 2 },
+  cardFormat: DEFAULT_CARD_FORMAT,
+  closedDates: [],
 } satisfies CityInput;
 
 function serialised(settings: CitySettings): string {
-  const checked = { ...settings, timeZone: knownTimeZone(settings.timeZone) };
+  const checked = {
+    ...settings,
+    timeZone: knownTimeZone(settings.timeZone),
+    closedDates: [...new Set(settings.closedDates)].sort(),
+  };
   return JSON.stringify(checked, (_key, value: unknown) => value ?? undefined);
 }
 
@@ -43,12 +51,18 @@ export async function createCity(transaction: Queries, city: NewCity, kind: 'dem
 export async function readCity(queries: Queries): Promise<CitySettings> {
   const row = await queries.selectFrom('city').select('settings').executeTakeFirst();
   if (!row) throw conflict('no_city', 'This database holds no city yet. Run `library-account init` first.');
-  return JSON.parse(row.settings) as CitySettings;
+  // A city stored by an earlier release lacks the settings added since.
+  return { ...DEFAULT_SETTINGS, ...(JSON.parse(row.settings) as NewCity) };
 }
 
 export async function changeCity(transaction: Queries, changes: CityInput): Promise<void> {
-  const settings = serialised({ ...(await readCity(transaction)), ...changes });
-  await transaction.updateTable('city').set({ settings }).execute();
+  const before = await readCity(transaction);
+  const after = { ...before, ...changes };
+  await refuseToStrandMembers(transaction, before.cardFormat, after.cardFormat);
+  await transaction
+    .updateTable('city')
+    .set({ settings: serialised(after) })
+    .execute();
 }
 
 /** The date in the city, which is what due dates and pickup days are counted in. */

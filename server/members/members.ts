@@ -1,9 +1,10 @@
+import { cardNumberRule, parseCardNumber } from '../../contract/rules/cardNumber';
 import type { MemberRecord, Profile } from '../../contract/schemas/members';
-import { cityToday } from '../city/city';
+import { cityToday, readCity } from '../city/city';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import type { MemberRow } from '../db/tables';
-import { notFound } from '../refusal';
+import { notFound, Refusal } from '../refusal';
 import { endSessionsOf, type Session } from './sessions';
 import { forgiveCard } from './throttle';
 
@@ -11,10 +12,17 @@ function findMember(queries: Queries, cardNo: string): Promise<MemberRow | undef
   return queries.selectFrom('members').selectAll().where('cardNo', '=', cardNo).executeTakeFirst();
 }
 
+export async function refuseMalformedCards(queries: Queries, cardNumbers: readonly string[]): Promise<void> {
+  const { cardFormat } = await readCity(queries);
+  if (cardNumbers.every((cardNo) => parseCardNumber(cardNo, cardFormat) === cardNo)) return;
+  throw new Refusal('invalid', 'invalid_request', `cardNo: ${cardNumberRule(cardFormat)}`);
+}
+
 export async function readMember(queries: Queries, cardNo: string): Promise<MemberRow> {
   const member = await findMember(queries, cardNo);
-  if (!member) throw notFound('card number');
-  return member;
+  if (member) return member;
+  await refuseMalformedCards(queries, [cardNo]);
+  throw notFound('card number');
 }
 
 export async function storedPasswordHash(queries: Queries, cardNo: string): Promise<string | undefined> {
@@ -41,6 +49,10 @@ export async function setPassword(
 /** Adds or updates members whose home libraries are known to exist, in one statement. Passwords stay as they are. */
 export async function putMembers(transaction: Queries, members: readonly MemberRecord[]): Promise<void> {
   if (members.length === 0) return;
+  await refuseMalformedCards(
+    transaction,
+    members.map(({ cardNo }) => cardNo),
+  );
   await transaction
     .insertInto('members')
     .values(

@@ -2,7 +2,7 @@ import type { Member, PasswordChange } from '../../contract/schemas/members';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
 import { Refusal } from '../refusal';
-import { readProfile, setPassword, storedPasswordHash } from './members';
+import { readProfile, refuseMalformedCards, setPassword, storedPasswordHash } from './members';
 import { hashPassword, passwordMatches } from './secrets';
 import { type Session, startSession } from './sessions';
 import { type Attempt, countFailure, forgiveCard, refuseWhileThrottled } from './throttle';
@@ -35,6 +35,7 @@ async function withPassword<Result>(
 }
 
 export async function signIn(context: Context, attempt: Attempt, password: string): Promise<Member> {
+  await refuseMalformedCards(context.database.read, [attempt.cardNo]);
   const member = await withPassword(context, attempt, [password], async (transaction) => ({
     ...(await readProfile(transaction, context.now(), attempt.cardNo)),
     ...(await startSession(transaction, context.now(), attempt.cardNo)),

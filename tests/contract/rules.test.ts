@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
-import { parseCardNumber } from '../../contract/rules/cardNumber';
+import { DEFAULT_CARD_FORMAT, parseCardNumber } from '../../contract/rules/cardNumber';
 import { completeIsbn13, toIsbn13 } from '../../contract/rules/isbn';
 import { readerAppUrl } from '../../contract/rules/links';
 
@@ -12,7 +12,18 @@ test.each([
   ['123456789012345', undefined],
   ['A123456B', undefined],
 ])('card number %s', (typed, parsed) => {
-  expect(parseCardNumber(typed)).toBe(parsed);
+  expect(parseCardNumber(typed, DEFAULT_CARD_FORMAT)).toBe(parsed);
+});
+
+test.each([
+  ['d44-12345x', 'D4412345X'],
+  ['0042', '0042'],
+  ['D44', undefined],
+  ['D4412345XY', undefined],
+  ['straße', undefined],
+  ['D44_123', undefined],
+])('card number %s, of 4 to 9 letters or digits', (typed, parsed) => {
+  expect(parseCardNumber(typed, { minLength: 4, maxLength: 9, letters: true })).toBe(parsed);
 });
 
 test.each([

@@ -1,6 +1,11 @@
 import type { z } from 'zod';
 
-import { CARD_NUMBER_RULE, parseCardNumber } from '../../../contract/rules/cardNumber';
+import {
+  type CardFormat,
+  cardNumberRule,
+  DEFAULT_CARD_FORMAT,
+  parseCardNumber,
+} from '../../../contract/rules/cardNumber';
 import { badRow } from '../run';
 import type { Row } from './table';
 
@@ -24,12 +29,15 @@ export function identifier<Field extends string>(row: Row<Field>, field: Field):
   return plainIdentifier(text);
 }
 
-export function cardNumber<Field extends string>(row: Row<Field | 'cardNo'>): string {
+export function cardNumber<Field extends string>(
+  row: Row<Field | 'cardNo'>,
+  format: CardFormat = DEFAULT_CARD_FORMAT,
+): string {
   const typed = identifier(row, 'cardNo') ?? row.required('cardNo');
-  const cardNo = parseCardNumber(typed);
+  const cardNo = parseCardNumber(typed, format);
   if (cardNo !== undefined) return cardNo;
   const hint = /^\d{1,5}$/.test(typed) ? ` It may have lost leading zeros. ${FORMAT_AS_TEXT}` : '';
-  throw row.fault('cardNo', `is not a card number. ${CARD_NUMBER_RULE}${hint}`);
+  throw row.fault('cardNo', `is not a card number. ${cardNumberRule(format)}${hint}`);
 }
 
 /** With a decimal point or a decimal comma. NaN for anything else. */

@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
-import { CARD_NUMBER_RULE, parseCardNumber } from '../../../contract/rules/cardNumber';
+import { cardNumberRule, DEFAULT_CARD_FORMAT, parseCardNumber } from '../../../contract/rules/cardNumber';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import type { Credentials } from '../../../contract/schemas/members';
 import { PasswordField } from '../../components/account/PasswordField';
@@ -16,7 +16,8 @@ import { errorMessage } from '../../utils/strings/common';
 
 const CARD_RULES = {
   required: strings.cardRequired,
-  validate: (typed: string) => parseCardNumber(typed) !== undefined || CARD_NUMBER_RULE,
+  validate: (typed: string) =>
+    parseCardNumber(typed, DEFAULT_CARD_FORMAT) !== undefined || cardNumberRule(DEFAULT_CARD_FORMAT),
 };
 
 interface SignInFormProps {

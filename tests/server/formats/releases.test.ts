@@ -60,6 +60,12 @@ describe.each(RELEASES)('what %s stored', (release) => {
       expect(await findIndexFaults(database, database.read)).toEqual([]);
     });
 
+    test('has the default of each setting added since', async () => {
+      const { call } = await open(fill);
+      const cardFormat = { minLength: 6, maxLength: 14, letters: false };
+      expect(await call('', 'GET', '/city')).toMatchObject({ cardFormat, closedDates: [] });
+    });
+
     test('keeps passwords, hidden messages and queues', async () => {
       const { database, call } = await open(fill);
       const member = await call('', 'POST', '/session', { cardNo: CARDS.ann, password: FROZEN_PASSWORD });
