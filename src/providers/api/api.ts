@@ -1,7 +1,5 @@
 import { createApi } from '@reduxjs/toolkit/query/react';
 
-import { PAGE_SIZE } from '../../../contract/rules/limits';
-import type { Page } from '../../../contract/schemas/common';
 import { baseQuery } from './baseQuery';
 
 /**
@@ -18,9 +16,3 @@ export const api = createApi({
   refetchOnReconnect: true,
   endpoints: () => ({}),
 });
-
-export const NUMBERED_PAGES = {
-  initialPageParam: 1,
-  getNextPageParam: ({ page, total, items }: Page<unknown>): number | undefined =>
-    items.length > 0 && page * PAGE_SIZE < total ? page + 1 : undefined,
-};

@@ -1,18 +1,20 @@
 import type { Cover, ItemDetail } from '../../../contract/schemas/catalogue';
+import type { PageQuery } from '../../../contract/schemas/common';
 import type { SearchResults } from '../../../contract/schemas/search';
 import type { SearchTerms } from '../../utils/search/searchTerms';
-import { api, NUMBERED_PAGES } from './api';
+import { api } from './api';
+import { PAGED } from './paging';
 import { shapes } from './shapes';
 
 export const catalogueApi = api.injectEndpoints({
   endpoints: (build) => ({
-    search: build.infiniteQuery<SearchResults, SearchTerms, number>({
+    search: build.infiniteQuery<SearchResults, SearchTerms, PageQuery>({
       // A refresh starts again from the first page, rather than asking for fifty in turn.
-      infiniteQueryOptions: { ...NUMBERED_PAGES, refetchCachedPages: false },
-      query: ({ queryArg: { libraryIds, ...terms }, pageParam: page }) => ({
+      infiniteQueryOptions: { ...PAGED, refetchCachedPages: false },
+      query: ({ queryArg: { libraryIds, ...terms }, pageParam }) => ({
         url: '/search',
         expects: shapes.results,
-        params: { ...terms, libraryIds: libraryIds.join(',') || undefined, page },
+        params: { ...terms, libraryIds: libraryIds.join(',') || undefined, ...pageParam },
       }),
     }),
     item: build.query<ItemDetail, string>({

@@ -1,20 +1,21 @@
-import type { List, Page } from '../../../contract/schemas/common';
+import type { List, Page, PageQuery } from '../../../contract/schemas/common';
 import type { EResource, LibraryEvent, Notice, NoticePage } from '../../../contract/schemas/content';
-import { api, NUMBERED_PAGES } from './api';
+import { api } from './api';
+import { PAGED } from './paging';
 import { shapes } from './shapes';
 
 export const contentApi = api.injectEndpoints({
   endpoints: (build) => ({
-    notices: build.infiniteQuery<NoticePage, undefined, number>({
-      infiniteQueryOptions: NUMBERED_PAGES,
-      query: ({ pageParam: page }) => ({ url: '/notices', expects: shapes.notices, params: { page } }),
+    notices: build.infiniteQuery<NoticePage, undefined, PageQuery>({
+      infiniteQueryOptions: PAGED,
+      query: ({ pageParam }) => ({ url: '/notices', expects: shapes.notices, params: pageParam }),
     }),
     notice: build.query<Notice, string>({
       query: (id) => ({ url: `/notices/${encodeURIComponent(id)}`, expects: shapes.notice }),
     }),
-    events: build.infiniteQuery<Page<LibraryEvent>, undefined, number>({
-      infiniteQueryOptions: NUMBERED_PAGES,
-      query: ({ pageParam: page }) => ({ url: '/events', expects: shapes.events, params: { page } }),
+    events: build.infiniteQuery<Page<LibraryEvent>, undefined, PageQuery>({
+      infiniteQueryOptions: PAGED,
+      query: ({ pageParam }) => ({ url: '/events', expects: shapes.events, params: pageParam }),
     }),
     event: build.query<LibraryEvent, string>({
       query: (id) => ({ url: `/events/${encodeURIComponent(id)}`, expects: shapes.event }),

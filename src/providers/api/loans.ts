@@ -1,6 +1,7 @@
 import type { Loan, Renewals, RenewalsInput } from '../../../contract/schemas/circulation';
-import type { List, Page } from '../../../contract/schemas/common';
-import { api, NUMBERED_PAGES } from './api';
+import type { List, Page, PageQuery } from '../../../contract/schemas/common';
+import { api } from './api';
+import { PAGED } from './paging';
 import { shapes } from './shapes';
 
 export const loansApi = api.injectEndpoints({
@@ -9,9 +10,9 @@ export const loansApi = api.injectEndpoints({
       query: () => ({ url: '/me/loans', expects: shapes.loans }),
       providesTags: ['Loans'],
     }),
-    history: build.infiniteQuery<Page<Loan>, undefined, number>({
-      infiniteQueryOptions: NUMBERED_PAGES,
-      query: ({ pageParam: page }) => ({ url: '/me/history', expects: shapes.history, params: { page } }),
+    history: build.infiniteQuery<Page<Loan>, undefined, PageQuery>({
+      infiniteQueryOptions: PAGED,
+      query: ({ pageParam }) => ({ url: '/me/history', expects: shapes.history, params: pageParam }),
       providesTags: ['History'],
     }),
     renew: build.mutation<Loan, Pick<Loan, 'id' | 'renewCount'>>({

@@ -1,6 +1,7 @@
-import type { Page } from '../../../contract/schemas/common';
+import type { Page, PageQuery } from '../../../contract/schemas/common';
 import type { Message, MessageChange, MessagePage } from '../../../contract/schemas/messages';
-import { api, NUMBERED_PAGES } from './api';
+import { api } from './api';
+import { PAGED } from './paging';
 import { shapes } from './shapes';
 import { withoutCardNo } from './withoutCardNo';
 
@@ -31,9 +32,9 @@ function receivePage(reply: MessagePage): OwnMessagePage {
 
 export const messagesApi = api.injectEndpoints({
   endpoints: (build) => ({
-    messages: build.infiniteQuery<OwnMessagePage, undefined, number>({
-      infiniteQueryOptions: NUMBERED_PAGES,
-      query: ({ pageParam: page }) => ({ url: '/me/messages', expects: shapes.messages, params: { page } }),
+    messages: build.infiniteQuery<OwnMessagePage, undefined, PageQuery>({
+      infiniteQueryOptions: PAGED,
+      query: ({ pageParam }) => ({ url: '/me/messages', expects: shapes.messages, params: pageParam }),
       transformResponse: receivePage,
       providesTags: ['Messages'],
     }),

@@ -4,7 +4,7 @@ import { ITEM_TYPES, SEARCH_FIELDS, SEARCH_MODES } from '../../../contract/rules
 import type { SearchQuery } from '../../../contract/schemas/search';
 import { paramText, type RequestPrefill, type SearchAddress } from '../app/routes';
 
-export type SearchTerms = Omit<SearchQuery, 'page'>;
+export type SearchTerms = Omit<SearchQuery, 'page' | 'after'>;
 
 export const DEFAULT_TERMS: SearchTerms = {
   query: '',
