@@ -13,8 +13,8 @@ export type Filters = Pick<SearchQuery, 'libraryIds' | 'type' | 'availableOnly'>
 
 export interface Hits {
   count: number;
-  /** Item keys in the index's order, separated by commas. One string crosses from the database faster than rows do. */
-  keys: string | null;
+  /** Places in the index, in order and separated by commas. One string crosses from the database faster than rows do. */
+  places: string | null;
 }
 
 /** SQL that narrows `copies` to the chosen libraries. */
@@ -55,7 +55,7 @@ export class HitFinder {
     const { engine, read } = this.database;
     const selects = matches.map(
       (match, at) => sql`
-        select ${sql.lit(at)} as at, count(*) as count, string_agg(cast("itemKey" as text), ',') as keys from (
+        select ${sql.lit(at)} as at, count(*) as count, string_agg(cast(place as text), ',') as places from (
           ${selectMatches(engine, match, this.narrowing)} limit ${sql.lit(limit)}
         ) as hits`,
     );

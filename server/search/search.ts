@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 
-import { PAGE_SIZE, SEARCH_TOTAL_CAP } from '../../contract/rules/limits';
+import { SEARCH_TOTAL_CAP } from '../../contract/rules/limits';
 import type { SearchQuery, SearchResults, SearchRow } from '../../contract/schemas/search';
 import { toCatalogItem } from '../catalogue/items';
 import { sqlList } from '../db/bulk';
@@ -8,17 +8,11 @@ import type { ItemRow } from '../db/catalogueTables';
 import type { Database } from '../db/database';
 import { PREPARED } from '../db/preparing';
 import { atLibraries, HitFinder, type Hits } from './hits';
+import { Pager } from './pager';
 import { planSearch } from './plan';
 import { suggestSpelling } from './suggest';
 
 export type LocalResults = Omit<SearchResults, 'partial' | 'unreachableLibraryIds'>;
-
-/** Each item comes once, where its best list has it. Every page cuts the same order, so none repeats or drops a row. */
-function keysOfPage(lists: readonly Hits[], page: number): number[] {
-  const end = Math.min(page * PAGE_SIZE, SEARCH_TOTAL_CAP);
-  const ranked = new Set(lists.flatMap(({ keys }) => keys?.split(',', end) ?? []));
-  return [...ranked].slice((page - 1) * PAGE_SIZE, end).map(Number);
-}
 
 async function readRows(database: Database, keys: number[], libraryIds: string[]): Promise<SearchRow[]> {
   if (keys.length === 0) return [];
@@ -35,22 +29,24 @@ async function readRows(database: Database, keys: number[], libraryIds: string[]
 
 export async function search(database: Database, query: SearchQuery): Promise<LocalResults> {
   const { page, libraryIds } = query;
+  const pager = new Pager(query);
   const nothing = { items: [], page, total: 0, totalIsCapped: false };
   const plan = planSearch(query);
   if (!plan) return nothing;
   const finder = await HitFinder.within(database, query);
-  const findTiers = async (): Promise<Hits[]> =>
-    plan.tiers.length > 0 ? finder.find(plan.tiers, Math.min(page * PAGE_SIZE, SEARCH_TOTAL_CAP)) : [];
+  const findTiers = async (depth: number): Promise<Hits[]> =>
+    plan.tiers.length > 0 ? finder.find(plan.tiers, depth) : [];
   // PostgreSQL ranks on a second connection while it counts. SQLite counts first, since a lone hit needs no ranking.
   const [[hits], tiersFoundMeanwhile] = await Promise.all([
     finder.find([plan.hits], SEARCH_TOTAL_CAP + 1),
-    database.engine === 'postgres' ? findTiers() : undefined,
+    database.engine === 'postgres' ? findTiers(pager.depth) : undefined,
   ]);
   if (!hits?.count) return { ...nothing, suggestion: await suggestSpelling(database, finder, query) };
 
   const total = Math.min(hits.count, SEARCH_TOTAL_CAP);
-  const needsRanking = total > 1 && (page - 1) * PAGE_SIZE < total;
-  const tiers = tiersFoundMeanwhile ?? (needsRanking ? await findTiers() : []);
-  const items = await readRows(database, keysOfPage([...tiers, hits], page), libraryIds);
-  return { items, page, total, totalIsCapped: hits.count > total };
+  const tiers = tiersFoundMeanwhile ?? (pager.needsRanking(total) ? await findTiers(pager.depth) : []);
+  let cut = pager.cut([...tiers, hits], pager.depth, total);
+  if (cut.isShort) cut = pager.cut([...(await findTiers(total)), hits], total, total);
+  const items = await readRows(database, cut.keys, libraryIds);
+  return { items, page, total, totalIsCapped: hits.count > total, next: cut.next };
 }

@@ -51,6 +51,11 @@ export function typeBits(type: ItemType): number {
   return TYPE_CODES[type] << LIBRARY_BITS;
 }
 
+/** The item key in a place, which is an entry without its type and libraries. */
+export function keyAt(place: number): number {
+  return place % 2 ** KEY_BITS;
+}
+
 export function entryOf({ key, copies, year = 0, type, libraryMask }: EntryFacts): bigint {
   if (key > KEY_MASK) throw new RangeError(`The search index holds at most ${KEY_MASK} items.`);
   const band =

@@ -10,8 +10,11 @@ export interface IndexRow {
   tokens: string;
 }
 
+/** SQL for an index row's place in the index's order: its band and item key. */
+const PLACE = `("searchIndex".rowid >> ${FILTER_BITS})`;
+
 /** SQL for the key of the item that an index row stands for. */
-export const ITEM_KEY = `(("searchIndex".rowid >> ${FILTER_BITS}) & ${KEY_MASK})`;
+export const ITEM_KEY = `(${PLACE} & ${KEY_MASK})`;
 
 /** SQL that is true of the index rows that meet a condition. `text` is SQL that gives its `matchText`. */
 function matching(engine: Engine, text: Expression<string>): RawBuilder<boolean> {
@@ -39,9 +42,9 @@ export interface Narrowing {
   libraryMask: number;
 }
 
-/** A query for the keys of the items that meet a condition, best first. It may stop early. */
+/** A query for the places of the items that meet a condition, best first. It may stop early. */
 export function selectMatches(engine: Engine, match: Match, { clauses, libraryMask }: Narrowing): RawBuilder<unknown> {
-  const select = sql.raw(`select ${ITEM_KEY} as "itemKey"`);
+  const select = sql.raw(`select ${PLACE} as place`);
   if (engine === 'sqlite') {
     const isMatch = matching(engine, sql.val(matchText(engine, match)));
     return sql`${select} from "searchIndex" where ${isMatch} ${clauses} order by rowid`;
