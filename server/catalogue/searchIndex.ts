@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 
 import type { Database, Engine, Queries } from '../db/database';
-import { Analyser } from '../textIndex/analyse';
+import { Analyser, shownTitleTokens } from '../textIndex/analyse';
 import { clearIndex, lookUpEach } from '../textIndex/indexRows';
 import { readLibraryBits } from '../textIndex/libraryBits';
 import { groupBy } from './groupBy';
@@ -21,15 +21,15 @@ async function readForIndex(queries: Queries, from: number): Promise<IndexedTitl
   const to = from + KEYS_PER_READ - 1;
   const items = queries
     .selectFrom('items')
-    .select(['key', 'entry'])
+    .select(['key', 'entry', 'title', 'subtitle'])
     .where((where) => where.between('key', from, to));
   const records = queries
     .selectFrom('records')
     .selectAll()
     .where((where) => where.between('itemKey', from, to));
   const recordsOf = groupBy(await records.execute(), ({ itemKey }) => itemKey);
-  return (await items.execute()).map(({ key, entry }) => ({
-    entry,
+  return (await items.execute()).map(({ key, ...item }) => ({
+    item,
     title: {
       records: recordsOf(key).map((row) => ({ ...row, description: JSON.parse(row.description) as Description })),
     },
@@ -66,8 +66,11 @@ export async function findIndexFaults({ engine }: Database, queries: Queries): P
   const bits = await readLibraryBits(queries);
   for await (const titles of allTitles(engine, queries)) {
     const analyser = new Analyser();
-    const matches = titles.map(({ records }) => ({
-      all: records.flatMap(({ description }) => analyser.analyse(description).tokens.split(' ')),
+    const matches = titles.map(({ records, stored }) => ({
+      all: [
+        stored && shownTitleTokens(stored.item),
+        ...records.map(({ description }) => analyser.analyse(description).tokens),
+      ].flatMap((tokens) => (tokens ? tokens.split(' ') : [])),
     }));
     const found = await lookUpEach(engine, queries, matches);
     for (const [at, title] of titles.entries()) {

@@ -2,7 +2,7 @@ import type { Context } from '../context';
 import { insertRows, sqlList } from '../db/bulk';
 import type { CopyRow, ItemRow, RecordRow } from '../db/catalogueTables';
 import type { Engine, Queries } from '../db/database';
-import { Analyser } from '../textIndex/analyse';
+import { Analyser, shownTitleTokens } from '../textIndex/analyse';
 import { addToIndex, removeFromIndex } from '../textIndex/indexRows';
 import type { LibraryBits } from '../textIndex/libraryBits';
 import { addWords } from '../textIndex/vocabulary';
@@ -10,7 +10,7 @@ import { isSameRow, itemRowOf, recordRowsOf, type SourceRecord, type Title } fro
 
 export interface IndexedTitle {
   title: Pick<Title, 'records'>;
-  entry: string;
+  item: Pick<ItemRow, 'entry' | 'title' | 'subtitle'>;
 }
 
 export async function indexTitles(
@@ -26,9 +26,9 @@ export async function indexTitles(
     for (const word of analysis.newWords) words.push(word);
     return analysis.tokens;
   };
-  const rows = titles.map(({ title, entry }) => ({
-    entry: BigInt(entry),
-    tokens: title.records.map(tokensOf).join(' '),
+  const rows = titles.map(({ title, item }) => ({
+    entry: BigInt(item.entry),
+    tokens: [shownTitleTokens(item), ...title.records.map(tokensOf).filter(Boolean)].join(' '),
   }));
   await addWords(engine, transaction, words);
   await addToIndex(engine, transaction, rows);
@@ -65,7 +65,7 @@ class Changes {
     if (stored) this.goneEntries.push(stored.item.entry);
     if (item) {
       this.items.push(item);
-      this.toIndex.push({ title, entry: item.entry });
+      this.toIndex.push({ title, item });
     } else {
       this.goneItems.push(key);
     }

@@ -22,6 +22,15 @@ export interface Analysis {
 
 const MOST_WORDS_REMEMBERED = 500_000;
 
+/**
+ * Exact mode finds the title as it is shown, with or without the colon before its subtitle. These tokens are the
+ * item's, since its records may each word the title in their own way.
+ */
+export function shownTitleTokens({ title, subtitle }: { title: string; subtitle: string | null }): string {
+  if (!subtitle) return exactToken('title', title);
+  return `${exactToken('title', `${title}:${subtitle}`)} ${exactToken('title', `${title} ${subtitle}`)}`;
+}
+
 /** Turns descriptions into tokens, and gathers the words that it meets on the way. */
 export class Analyser {
   private readonly metWords = new Set<string>();
@@ -32,18 +41,21 @@ export class Analyser {
     for (const author of authors) tokens += this.author(author);
     if (publisher) tokens += this.field('publisher', publisher);
     for (const isbn of isbns) tokens += ` ${wholeToken('isbn', isbn)}${leadTokens('isbn', isbn)}`;
-    for (const other of otherScripts?.titles ?? []) tokens += this.field('title', other);
+    for (const other of otherScripts?.titles ?? []) {
+      // Each is listed both alone and with its subtitle.
+      const lacksSubtitle = otherScripts?.titles.some((whole) => whole.startsWith(`${other} `));
+      tokens += lacksSubtitle ? this.loosely('title', other) : this.field('title', other);
+    }
     for (const other of otherScripts?.authors ?? []) tokens += this.author(other);
     for (const other of otherScripts?.publishers ?? []) tokens += this.field('publisher', other);
     return { tokens: tokens.slice(1), newWords: this.newWords.splice(0) };
   }
 
   private title(title: string, subtitle: string | undefined): string {
-    if (!subtitle) return this.field('title', title);
+    if (!subtitle) return this.loosely('title', title);
     // The title alone has no word or lead that it lacks with its subtitle.
     const alone = spellingsOf(title).map((spelling) => wholeToken('title', spelling));
-    const exact = [title, `${title}:${subtitle}`].map((text) => exactToken('title', text));
-    return `${this.field('title', `${title} ${subtitle}`)} ${[...alone, ...exact].join(' ')}`;
+    return [this.loosely('title', `${title} ${subtitle}`), ...alone].join(' ');
   }
 
   private author(name: string): string {
@@ -53,7 +65,12 @@ export class Analyser {
   }
 
   private field(field: Field, text: string, withWords = true): string {
-    let tokens = ` ${exactToken(field, text)}`;
+    return ` ${exactToken(field, text)}${this.loosely(field, text, withWords)}`;
+  }
+
+  /** The tokens for every mode but exact. */
+  private loosely(field: Field, text: string, withWords = true): string {
+    let tokens = '';
     for (const spelling of spellingsOf(text)) {
       tokens += ` ${wholeToken(field, spelling)}${leadTokens(field, spelling)}`;
       for (const term of withWords ? termsToIndex(spelling) : []) {

@@ -130,7 +130,7 @@ test('exact forgives only case, spaces, Unicode form and the style of quote mark
     ['economie', []],
     ['"quoted"', ['“Quoted”']],
     ['STRASSE VERLAG', ['Œuvres complètes']],
-    ['tides', ['Tides']],
+    ['tides', []],
     ['Tides: A History', ['Tides']],
     ['tides a history', ['Tides']],
     ['a history', []],
@@ -146,6 +146,27 @@ test('exact forgives only case, spaces, Unicode form and the style of quote mark
     ['tides', [], 'author'],
     ['?', ['?']],
   ]));
+
+test('exact finds the title as it is shown, whatever its records call it', async () => {
+  const { save, saveOne, staff, search, indexFaults } = await openTestCatalogue();
+  const exactly = async (query: string) =>
+    (await search(query, { field: 'title', mode: 'exact' })).items.map(
+      ({ title, subtitle }: { title: string; subtitle?: string }) => [title, subtitle].filter(Boolean).join(': '),
+    );
+  const isbns = ['9780140449136'];
+  await save([{ title: 'Dune', subtitle: 'Part Two' }, { title: 'Dune' }, { title: 'Tides', isbns }]);
+  expect(await exactly('dune')).toEqual(['Dune']);
+  expect(await exactly('Dune: Part Two')).toEqual(['Dune: Part Two']);
+
+  await save([{ title: 'Sagu', otherScripts: { titles: ['사구', '사구 제2부'], authors: [], publishers: [] } }]);
+  expect([await exactly('사구'), await exactly('사구 제2부')]).toEqual([[], ['Sagu']]);
+
+  const id = await saveOne({ title: 'Tides', subtitle: 'a history', isbns }, 'import:other');
+  expect([await exactly('tides'), await exactly('tides: a history')]).toEqual([[], ['Tides: a history']]);
+  await staff.put(`/staff/items/${id}`, { title: 'Waves', subtitle: 'a life', holdings: [] });
+  expect([await exactly('tides: a history'), await exactly('waves: a life')]).toEqual([[], ['Waves: a life']]);
+  expect(await indexFaults()).toEqual([]);
+});
 
 test.each(['keyword', 'startsWith', 'exact'])('every spelling of an ISBN is the same book in %s mode', (mode) =>
   expectTitles(

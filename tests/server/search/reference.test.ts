@@ -50,7 +50,7 @@ const squeezed = (text: string) => text.toLowerCase().replaceAll(' ', '');
 
 function matches({ title, subtitle, authors, publisher }: Stored, { query, field }: Question, mode: string) {
   const fields = {
-    title: subtitle ? [title, `${title} ${subtitle}`] : [title],
+    title: [subtitle ? `${title} ${subtitle}` : title],
     author: authors.flatMap(([surname, given]) => [`${surname} ${given}`, `${given} ${surname}`]),
     publisher: publisher ? [publisher] : [],
   };
