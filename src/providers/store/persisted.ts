@@ -4,9 +4,7 @@ import { createTransform, type PersistedState, persistReducer } from 'redux-pers
 import { hashText } from '../../utils/app/hashText';
 import { reportError } from '../device/crashReports';
 import type { TextStorage } from '../device/textStorage';
-
-/** Raise this when a stored shape changes, and teach `migrate` the step. Data of any other version is dropped. */
-const FORMAT_VERSION = 1;
+import { FORMAT_STEPS, type FormatStep } from './formats';
 
 /** Android cannot read back a value over about 2 MB. A longer list is left unsaved, never cut short. */
 const MAX_ENTRY_LENGTH = 250_000;
@@ -15,8 +13,11 @@ const leaveOutOversized = createTransform((entry) =>
   entry !== undefined && JSON.stringify(entry).length <= MAX_ENTRY_LENGTH ? entry : undefined,
 );
 
-async function migrate(state: PersistedState): Promise<PersistedState> {
-  return state?._persist.version === FORMAT_VERSION ? state : undefined;
+/** What a later release of the app stored is dropped, since its shape is unknown here. */
+function migrate(state: PersistedState, steps: readonly FormatStep[]): PersistedState {
+  if (!state || state._persist.version > steps.length + 1) return undefined;
+  const { _persist, ...stored } = state;
+  return { ...steps.slice(_persist.version - 1).reduce((fields, step) => step(fields), stored), _persist };
 }
 
 /** Damaged text may still be JSON, of a shape that would crash a screen. With a checksum it reads as nothing. */
@@ -39,14 +40,15 @@ export function persisted<State>(
   storage: TextStorage,
   unsaved: (keyof State & string)[] = [],
 ): Reducer<State> {
+  const steps = FORMAT_STEPS[slice.name] ?? [];
   const config = {
     keyPrefix: 'library.',
     key: slice.name,
-    version: FORMAT_VERSION,
+    version: steps.length + 1,
     storage: withChecksum(storage),
     blacklist: unsaved,
     transforms: [leaveOutOversized],
-    migrate,
+    migrate: async (state: PersistedState) => migrate(state, steps),
     // Giving up on a slow read would let the empty state be written over it.
     timeout: 0,
     writeFailHandler: () => reportError(new Error(`Could not save ${slice.name}`)),
