@@ -17,25 +17,26 @@ export interface Hits {
   places: string | null;
 }
 
-/** SQL that narrows `copies` to the chosen libraries. */
-export function atLibraries({ engine }: Database, libraryIds: readonly string[]): RawBuilder<unknown> {
-  return libraryIds.length > 0 ? sql`and "libraryId" in ${sqlList(engine, 'text', libraryIds)}` : sql``;
-}
-
 /** Asks the text index, within one search's filters. */
 export class HitFinder {
   private constructor(
     private readonly database: Database,
     private readonly narrowing: Narrowing,
+    /** SQL that narrows `copies` to the chosen libraries. */
+    readonly atLibraries: RawBuilder<unknown>,
   ) {}
 
   static async within(database: Database, { libraryIds, type, availableOnly }: Filters): Promise<HitFinder> {
     const conditions = [sql``];
+    let atLibraries = sql``;
     let mask = 0;
     let mustSeeCopies = availableOnly;
     if (libraryIds.length > 0) {
       const bits = await readLibraryBits(database.read);
-      mask = libraryMask(bits, libraryIds);
+      // Each id costs a look-up for every match, so made-up ones are left out.
+      const known = libraryIds.filter((id) => bits.has(id));
+      atLibraries = sql`and "libraryId" in ${sqlList(database.engine, 'text', known)}`;
+      mask = libraryMask(bits, known);
       conditions.push(sql`and ("searchIndex".rowid & ${mask}) <> 0`);
       mustSeeCopies ||= bits.size > LIBRARY_BITS;
     }
@@ -43,11 +44,11 @@ export class HitFinder {
     if (mustSeeCopies) {
       // "offset 0" keeps PostgreSQL from making this a join, which would read the copies of every match.
       conditions.push(sql`and exists (
-        select 1 from copies where "itemKey" = ${sql.raw(ITEM_KEY)} ${atLibraries(database, libraryIds)}
+        select 1 from copies where "itemKey" = ${sql.raw(ITEM_KEY)} ${atLibraries}
         ${sql.raw(availableOnly ? "and status = 'available'" : '')} limit 1 offset 0
       )`);
     }
-    return new HitFinder(database, { clauses: sql.join(conditions, sql` `), libraryMask: mask });
+    return new HitFinder(database, { clauses: sql.join(conditions, sql` `), libraryMask: mask }, atLibraries);
   }
 
   /** The first `limit` hits of each condition, in one round trip. */

@@ -1,8 +1,9 @@
 import { toIsbn13 } from '../../contract/rules/isbn';
+import { MAX_LENGTH } from '../../contract/rules/limits';
 import type { SearchQuery } from '../../contract/schemas/search';
 import type { Match } from '../textIndex/match';
 import { exactToken, type Field, startingWith, wholeToken, wordToken } from '../textIndex/tokens';
-import { chunksOf, spellingsOf, termsToSeek } from '../textIndex/words';
+import { chunksOf, firstWordsOf, spellingsOf, termsToSeek } from '../textIndex/words';
 
 export type Question = Pick<SearchQuery, 'query' | 'field' | 'mode'>;
 
@@ -64,7 +65,8 @@ export function planSearch(question: Question): Plan | undefined {
     return { hits: { any: [...starts, ...isbns] }, tiers: [{ any: whole }] };
   }
 
-  const chunks = chunksOf(query);
+  // Folding spells out characters such as ㌀, which must not make a query cost more than the longest plain one.
+  const chunks = chunksOf(firstWordsOf(query, MAX_LENGTH.query));
   const hits = { any: [everyWord(chunks, fields), ...isbns] };
   const tiers: Match[] = [{ all: [exact, hits] }, { all: [wholeField(spellings, fields), hits] }];
   if (isbns.length > 0) tiers.unshift({ any: isbns });

@@ -7,19 +7,19 @@ import { sqlList } from '../db/bulk';
 import type { ItemRow } from '../db/catalogueTables';
 import type { Database } from '../db/database';
 import { PREPARED } from '../db/preparing';
-import { atLibraries, HitFinder, type Hits } from './hits';
+import { HitFinder, type Hits } from './hits';
 import { Pager } from './pager';
 import { planSearch } from './plan';
 import { suggestSpelling } from './suggest';
 
 export type LocalResults = Omit<SearchResults, 'partial' | 'unreachableLibraryIds'>;
 
-async function readRows(database: Database, keys: number[], libraryIds: string[]): Promise<SearchRow[]> {
+async function readRows(database: Database, keys: number[], { atLibraries }: HitFinder): Promise<SearchRow[]> {
   if (keys.length === 0) return [];
   const { rows } = await sql<Omit<ItemRow, 'entry'> & { availableCopies: number; totalCopies: number }>`${PREPARED}
     select items.key, id, title, subtitle, authors, publisher, year, isbn, type, "coverUrl",
       count(status) as "totalCopies", count(*) filter (where status = 'available') as "availableCopies"
-    from items left join copies on "itemKey" = items.key ${atLibraries(database, libraryIds)}
+    from items left join copies on "itemKey" = items.key ${atLibraries}
     where items.key in ${sqlList(database.engine, 'bigint', keys)} group by items.key
   `.execute(database.read);
   return rows
@@ -28,7 +28,7 @@ async function readRows(database: Database, keys: number[], libraryIds: string[]
 }
 
 export async function search(database: Database, query: SearchQuery): Promise<LocalResults> {
-  const { page, libraryIds } = query;
+  const { page } = query;
   const pager = new Pager(query);
   const nothing = { items: [], page, total: 0, totalIsCapped: false };
   const plan = planSearch(query);
@@ -47,6 +47,6 @@ export async function search(database: Database, query: SearchQuery): Promise<Lo
   const tiers = tiersFoundMeanwhile ?? (pager.needsRanking(total) ? await findTiers(pager.depth) : []);
   let cut = pager.cut([...tiers, hits], pager.depth, total);
   if (cut.isShort) cut = pager.cut([...(await findTiers(total)), hits], total, total);
-  const items = await readRows(database, cut.keys, libraryIds);
+  const items = await readRows(database, cut.keys, finder);
   return { items, page, total, totalIsCapped: hits.count > total, next: cut.next };
 }

@@ -1,6 +1,7 @@
 import { MAX_LENGTH, PAGE_SIZE } from '../../contract/rules/limits';
 import type { SearchQuery } from '../../contract/schemas/search';
 import type { Database } from '../db/database';
+import { countTokens } from '../textIndex/match';
 import { knownWords } from '../textIndex/vocabulary';
 import { isSpelled, spellingsOf } from '../textIndex/words';
 import type { HitFinder } from './hits';
@@ -10,6 +11,10 @@ import { type Repair, repairsOf } from './typos';
 const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */
 const MOST_GUESSES = 12;
+/** Of all guesses together, so a long query gets fewer. */
+const MOST_TOKENS_GUESSED = 300;
+/** Each letter makes fifty repairs or more, which are all looked up. */
+const MOST_LETTERS_REPAIRED = 48;
 /** A short word has so many real neighbours that doubting it only wastes guesses. */
 const SHORTEST_DOUBTED_WORD = 4;
 
@@ -17,6 +22,13 @@ interface Guess {
   /** The word meant, by the word typed. */
   changes: Map<string, string>;
   likelihood: number;
+}
+
+/** The first of the list whose costs add up to no more than the budget. */
+function within<Value>(budget: number, list: Value[], costOf: (value: Value) => number): Value[] {
+  let spent = 0;
+  const firstOver = list.findIndex((value) => (spent += costOf(value)) > budget);
+  return firstOver < 0 ? list : list.slice(0, firstOver);
 }
 
 function likeliest(guesses: Guess[]): Guess[] {
@@ -33,7 +45,7 @@ function combine(some: Guess[], others: Guess[]): Guess[] {
 
 /** For each typed word, the catalogue's words that are one slip away. */
 async function guessesFor({ engine, read }: Database, typedWords: string[]): Promise<Guess[][]> {
-  const repairs = typedWords.map(repairsOf);
+  const repairs = within(MOST_LETTERS_REPAIRED, typedWords, ({ length }) => length).map(repairsOf);
   const words = repairs.flat().map(({ word }) => word);
   const known = await knownWords(engine, read, words);
   const toGuess = (typed: string, { word, likelihood }: Repair): Guess => ({
@@ -73,11 +85,12 @@ export async function suggestSpelling(
   const words = [...new Set(folded)].filter(isSpelled);
   if (words.length === 0) return undefined;
 
-  const tries = (await guessAt(database, words, query)).flatMap(({ changes, likelihood }) => {
+  const guessed = (await guessAt(database, words, query)).flatMap(({ changes, likelihood }) => {
     const text = pieces.map((piece, at) => changes.get(folded[at] ?? '') ?? piece).join('');
     const plan = text.length <= MAX_LENGTH.query && planSearch({ ...query, query: text });
     return plan ? [{ text, likelihood, match: plan.hits }] : [];
   });
+  const tries = within(MOST_TOKENS_GUESSED, guessed, ({ match }) => countTokens(match));
   if (tries.length === 0) return undefined;
   const matches = tries.map(({ match }) => match);
   const found = await finder.find(matches, PAGE_SIZE);

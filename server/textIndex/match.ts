@@ -17,3 +17,14 @@ export function matchText(engine: Engine, match: Match): string {
   const texts = [...new Set(parts.map((part) => matchText(engine, part)))];
   return texts.length === 1 ? texts.join() : `(${texts.join(joint)})`;
 }
+
+function tokensOf(match: Match): string[] {
+  if (typeof match === 'string') return [match];
+  if ('startingWith' in match) return [match.startingWith];
+  return ('all' in match ? match.all : match.any).flatMap(tokensOf);
+}
+
+/** How many look-ups in the index the condition takes. */
+export function countTokens(match: Match): number {
+  return new Set(tokensOf(match)).size;
+}
