@@ -24,7 +24,7 @@ const Environment = z.object({
 });
 
 export interface Settings {
-  /** Requests to the API from one address. 0 is no limit. */
+  /** Requests to the API from one member, staff key or guest address. 0 is no limit. */
   rateLimitPerMinute: number;
   /** Comma-separated addresses or ranges whose X-Forwarded-For is believed. */
   trustedProxies?: string;

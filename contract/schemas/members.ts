@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { DEVICE_TOKENS_HEADER, MAX_DEVICE_TOKENS } from '../rules/deviceTokens';
 import { MAX_LENGTH, MIN_PASSWORD_LENGTH } from '../rules/limits';
 import { CalendarDate, CardNumberInput, Id, Instant, omissible, requiredText } from './common';
 
@@ -9,13 +10,27 @@ export const NewPassword = Password.min(MIN_PASSWORD_LENGTH, `Use at least ${MIN
 export const Credentials = z.object({ cardNo: CardNumberInput, password: Password });
 export type Credentials = z.infer<typeof Credentials>;
 
+export const SignInHeaders = z.looseObject({
+  [DEVICE_TOKENS_HEADER]: z
+    .string()
+    .optional()
+    .describe(`Up to ${MAX_DEVICE_TOKENS} values of \`deviceToken\`, separated by commas`),
+});
+
 export const MemberRecord = z.object({ cardNo: z.string(), name: z.string(), homeLibraryId: z.string() });
 export type MemberRecord = z.infer<typeof MemberRecord>;
 
 export const Profile = MemberRecord.extend({ cardValidAsOf: CalendarDate, keepHistory: z.boolean() });
 export type Profile = z.infer<typeof Profile>;
 
-export const Member = Profile.extend({ token: z.string(), tokenExpiresAt: Instant });
+export const Member = Profile.extend({
+  token: z.string(),
+  tokenExpiresAt: Instant,
+  deviceToken: z
+    .string()
+    .optional()
+    .describe('Keep it past sign-out. Sent with later sign-ins, it earns attempts that strangers cannot use up.'),
+});
 export type Member = z.infer<typeof Member>;
 
 export const ProfileChange = z.object({ keepHistory: z.boolean() });

@@ -37,12 +37,16 @@ export interface SessionRow {
   tokenHash: string;
   cardNo: string;
   expiresAt: string;
+  /** The hash of the password that this session last replaced. */
+  replacedHash: string | null;
 }
 
 /** A device that has signed in with a card. */
 export interface KnownDeviceRow {
   tokenHash: string;
   cardNo: string;
+  /** The `tokenHash` of its latest session, which may have ended. */
+  sessionHash: string;
   expiresAt: string;
 }
 
@@ -52,7 +56,7 @@ export interface StaffKeyRow {
 }
 
 export interface SignInFailureRow {
-  /** A hash of the card number or address that failed. */
+  /** A hash of the card number, address or token that failed. */
   subject: string;
   failures: number;
   blockedUntil: string;

@@ -2,13 +2,21 @@ import type { FastifyRequest, RouteOptions } from 'fastify';
 
 import type { Context } from '../context';
 import { findSession, type Session, sessionEnded } from '../members/sessions';
-import { isStaffKey } from '../members/staffKeys';
+import { findStaffKey } from '../members/staffKeys';
 import { Refusal } from '../refusal';
 import type { Api } from './api';
 
 export type Audience = 'public' | 'member' | 'staff';
 
-const sessions = new WeakMap<FastifyRequest, Session>();
+/** Whose valid token or key a request carries. */
+type Caller = { audience: 'member'; session: Session } | { audience: 'staff'; keyName: string };
+
+declare module 'fastify' {
+  interface FastifyRequest {
+    /** Null for a guest, and so for a token or key that is made up or has ended. */
+    caller: Caller | null;
+  }
+}
 
 /** A route's address decides who may call it, so no personal or staff route can be added unguarded. */
 export function audienceOf({ method, url }: Pick<RouteOptions, 'method' | 'url'>): Audience {
@@ -18,32 +26,39 @@ export function audienceOf({ method, url }: Pick<RouteOptions, 'method' | 'url'>
 }
 
 /** The signed-in member behind a request to a personal route. */
-export function sessionOf(request: FastifyRequest): Session {
-  const session = sessions.get(request);
-  if (!session) throw sessionEnded();
-  return session;
+export function sessionOf({ caller }: FastifyRequest): Session {
+  if (caller?.audience !== 'member') throw sessionEnded();
+  return caller.session;
 }
 
-function bearerOf(request: FastifyRequest): string {
-  return /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1] ?? '';
+async function identify({ database, now }: Context, request: FastifyRequest): Promise<Caller | null> {
+  const bearer = /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
+  if (bearer === undefined) return null;
+  const session = await findSession(database.read, now(), bearer);
+  if (session) return { audience: 'member', session };
+  const keyName = await findStaffKey(database.read, bearer);
+  return keyName === undefined ? null : { audience: 'staff', keyName };
 }
 
-export function guardRoutes(api: Api, { database, now }: Context): void {
-  const guards = {
-    async member(request: FastifyRequest): Promise<void> {
-      const session = await findSession(database.read, now(), bearerOf(request));
-      if (!session) throw sessionEnded();
-      sessions.set(request, session);
-    },
-    async staff(request: FastifyRequest): Promise<void> {
-      if (await isStaffKey(database.read, bearerOf(request))) return;
+const GUARDS = {
+  async member(request: FastifyRequest): Promise<void> {
+    sessionOf(request);
+  },
+  async staff({ caller }: FastifyRequest): Promise<void> {
+    if (caller?.audience !== 'staff')
       throw new Refusal('unauthorized', 'staff_key_needed', 'This needs a valid staff key.');
-    },
-  };
+  },
+};
 
+export function guardRoutes(api: Api, context: Context): void {
+  api.decorateRequest('caller', null);
+  // On public routes too, and before the rate limit, which gives each caller an allowance.
+  api.addHook('onRequest', async (request) => {
+    request.caller = await identify(context, request);
+  });
   api.addHook('onRoute', (route) => {
     const audience = audienceOf(route);
     // Before the body is read, and after the rate limit.
-    if (audience !== 'public') route.preParsing = guards[audience];
+    if (audience !== 'public') route.preParsing = GUARDS[audience];
   });
 }

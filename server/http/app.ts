@@ -8,7 +8,8 @@ import type { Api, Routes } from './api';
 import { MAX_BODY_BYTES, replyWithError } from './errors';
 import { logRequests } from './logging';
 import { documentRoutes } from './openApi';
-import { limitRate, sendSecurityHeaders } from './protection';
+import { warnOfUnlistedProxy } from './origin';
+import { limitRate } from './rateLimit';
 import { catalogueRoutes } from './routes/catalogue';
 import { circulationRoutes } from './routes/circulation';
 import { cityRoutes } from './routes/city';
@@ -18,8 +19,11 @@ import { memberRoutes } from './routes/members';
 import { messageRoutes } from './routes/messages';
 import { requestRoutes } from './routes/requests';
 import { searchRoutes } from './routes/search';
+import { sendSecurityHeaders } from './securityHeaders';
 import { type ServingContext, withServices } from './services';
 import { serveWebApp } from './webApp';
+
+const REQUEST_TIMEOUT_MS = 30_000;
 
 const SUBJECTS: readonly Routes[] = [
   cityRoutes,
@@ -51,7 +55,7 @@ async function addApi(api: Api, context: ServingContext, settings: Settings): Pr
     reply.header('cache-control', 'no-store');
     done();
   });
-  await limitRate(api, settings.rateLimitPerMinute);
+  await limitRate(api, context, settings.rateLimitPerMinute);
   guardRoutes(api, context);
   await documentRoutes(api);
   for (const routes of SUBJECTS) await api.register(async (scope: Api) => routes(scope, context));
@@ -64,13 +68,16 @@ export async function buildApp(context: Context, settings: Settings): Promise<Fa
     logController: new LogController({ disableRequestLogging: true }),
     trustProxy: settings.trustedProxies ?? false,
     bodyLimit: MAX_BODY_BYTES,
-    requestTimeout: 30_000,
+    requestTimeout: REQUEST_TIMEOUT_MS,
+    // Node allows a request the longer of the two timeouts, and by default looks for late ones only every 30 seconds.
+    http: { headersTimeout: REQUEST_TIMEOUT_MS, connectionsCheckingInterval: 500 },
     // Long enough for the schemas, not the router, to refuse an overlong id and say why.
     routerOptions: { maxParamLength: 16_384 },
     frameworkErrors: replyWithError,
   });
   app.setErrorHandler(replyWithError);
   logRequests(app);
+  warnOfUnlistedProxy(app);
   sendSecurityHeaders(app);
   await app.register((api: Api) => addApi(api, withServices(context, settings, app.log), settings), { prefix: '/api' });
   await serveWebApp(app, settings.webAppDir);

@@ -3,6 +3,7 @@ import type { FastifyInstance } from 'fastify';
 import { expireLapsedReservations } from '../circulation/queue';
 import type { Context } from '../context';
 import { loggable } from '../loggable';
+import { dropExpiredDevices } from '../members/knownDevices';
 import { dropExpiredSessions } from '../members/sessions';
 import { dropOldFailures } from '../members/throttle';
 
@@ -12,6 +13,7 @@ export async function keepHouse(context: Context): Promise<void> {
   await expireLapsedReservations(context);
   await context.database.write(async (transaction) => {
     await dropExpiredSessions(transaction, context.now());
+    await dropExpiredDevices(transaction, context.now());
     await dropOldFailures(transaction, context.now());
   });
   await context.database.dropErased();

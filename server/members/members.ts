@@ -5,6 +5,7 @@ import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import type { MemberRow } from '../db/tables';
 import { notFound, Refusal } from '../refusal';
+import { forgetOtherDevices } from './knownDevices';
 import { endSessionsOf, type Session } from './sessions';
 import { forgiveCard } from './throttle';
 
@@ -43,7 +44,7 @@ export async function setPassword(
 ): Promise<void> {
   await transaction.updateTable('members').set({ passwordHash }).where('cardNo', '=', cardNo).execute();
   await endSessionsOf(transaction, cardNo, keep);
-  await forgiveCard(transaction, cardNo);
+  await forgiveCard(transaction, cardNo, await forgetOtherDevices(transaction, cardNo, keep));
 }
 
 /** Adds or updates members whose home libraries are known to exist, in one statement. Passwords stay as they are. */

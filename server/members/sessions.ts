@@ -36,6 +36,24 @@ export function findSession(queries: Queries, now: Date, token: string): Promise
     .executeTakeFirst();
 }
 
+/** The hash of the password that this session last replaced, by which a repeat of that change is recognised. */
+export async function replacedHashOf(queries: Queries, { tokenHash }: Session): Promise<string | undefined> {
+  const row = await queries
+    .selectFrom('sessions')
+    .select('replacedHash')
+    .where('tokenHash', '=', tokenHash)
+    .executeTakeFirst();
+  return row?.replacedHash ?? undefined;
+}
+
+export async function noteReplacedHash(
+  transaction: Queries,
+  { tokenHash }: Session,
+  replacedHash: string | undefined,
+): Promise<void> {
+  await transaction.updateTable('sessions').set({ replacedHash }).where('tokenHash', '=', tokenHash).execute();
+}
+
 export async function endSession(transaction: Queries, { tokenHash }: Session): Promise<void> {
   await transaction.deleteFrom('sessions').where('tokenHash', '=', tokenHash).execute();
 }

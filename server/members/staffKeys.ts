@@ -16,22 +16,28 @@ export async function createStaffKey(transaction: Queries, name: string): Promis
   return key;
 }
 
+/** The keys' names, in order. */
+export async function listStaffKeys(queries: Queries): Promise<string[]> {
+  const keys = await queries.selectFrom('staffKeys').select('name').orderBy('name').execute();
+  return keys.map(({ name }) => name);
+}
+
 export async function revokeStaffKey(transaction: Queries, name: string): Promise<void> {
   const { numDeletedRows } = await transaction
     .deleteFrom('staffKeys')
     .where('name', '=', name)
     .executeTakeFirstOrThrow();
   if (numDeletedRows > 0n) return;
-  const keys = await transaction.selectFrom('staffKeys').select('name').orderBy('name').execute();
-  const names = keys.map((key) => `"${key.name}"`).join(', ') || 'none';
+  const names = (await listStaffKeys(transaction)).map((known) => `"${known}"`).join(', ') || 'none';
   throw new Refusal('notFound', 'not_found', `No staff key is named "${name}". The keys are: ${names}.`);
 }
 
-export async function isStaffKey(queries: Queries, key: string): Promise<boolean> {
+/** The key's name. */
+export async function findStaffKey(queries: Queries, key: string): Promise<string | undefined> {
   const found = await queries
     .selectFrom('staffKeys')
     .select('name')
     .where('keyHash', '=', digest(key))
     .executeTakeFirst();
-  return found !== undefined;
+  return found?.name;
 }

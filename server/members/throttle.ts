@@ -1,25 +1,62 @@
 import type { Queries } from '../db/database';
 import type { SignInFailureRow } from '../db/tables';
 import { Refusal } from '../refusal';
+import { DEVICE_MEMORY_MS } from './knownDevices';
 import { digest } from './secrets';
 
 const MINUTE = 60_000;
 const NEVER = '9999-12-31T00:00:00.000Z';
 
-const CARD = { freeFailures: 5, longestWait: 60 * MINUTE, lockAt: 100, memory: 30 * 24 * 60 * MINUTE };
+const WAITS = { freeFailures: 5, longest: 60 * MINUTE };
+const CARD = { lockAt: 100, memory: 30 * 24 * 60 * MINUTE };
+const OWN = { failures: 10, memory: DEVICE_MEMORY_MS };
 /** Loose, since a whole branch may share one address. */
 const ADDRESS = { freeFailures: 100, window: 10 * MINUTE };
 
 export interface Attempt {
   cardNo: string;
   address: string;
+  /** The hash of the caller's device or session token for this card, which earns an allowance of their own. */
+  tokenHash?: string;
 }
 
-const cardSubject = (cardNo: string): string => digest(`card ${cardNo}`);
-const addressSubject = (address: string): string => digest(`address ${address}`);
+type Penalty = Pick<SignInFailureRow, 'blockedUntil' | 'forgetAt'>;
+
+interface Counter {
+  subject: string;
+  penalty(now: Date, failures: number, forgetAt?: string): Penalty;
+}
+
 const later = (now: Date, ms: number): string => new Date(now.getTime() + ms).toISOString();
 
-function readFailures(queries: Queries, now: Date, subject: string): Promise<SignInFailureRow | undefined> {
+function growingWait(now: Date, failures: number): string {
+  const doublings = failures - WAITS.freeFailures;
+  return doublings < 0 ? '' : later(now, Math.min(MINUTE * 2 ** doublings, WAITS.longest));
+}
+
+/** Shared by all who cannot show that they have signed in with the card before. */
+const cardCounter = (cardNo: string): Counter => ({
+  subject: digest(`card ${cardNo}`),
+  penalty: (now, failures) =>
+    failures >= CARD.lockAt
+      ? { blockedUntil: NEVER, forgetAt: NEVER }
+      : { blockedUntil: growingWait(now, failures), forgetAt: later(now, CARD.memory) },
+});
+
+const addressCounter = (address: string): Counter => ({
+  subject: digest(`address ${address}`),
+  penalty: (now, failures, windowEnd = later(now, ADDRESS.window)) => ({
+    blockedUntil: failures < ADDRESS.freeFailures ? '' : windowEnd,
+    forgetAt: windowEnd,
+  }),
+});
+
+const ownCounter = (tokenHash: string): Counter => ({
+  subject: digest(`token ${tokenHash}`),
+  penalty: (now, failures) => ({ blockedUntil: growingWait(now, failures), forgetAt: later(now, OWN.memory) }),
+});
+
+function readFailures(queries: Queries, now: Date, { subject }: Counter): Promise<SignInFailureRow | undefined> {
   return queries
     .selectFrom('signInFailures')
     .selectAll()
@@ -28,9 +65,21 @@ function readFailures(queries: Queries, now: Date, subject: string): Promise<Sig
     .executeTakeFirst();
 }
 
-export async function refuseWhileThrottled(queries: Queries, now: Date, { cardNo, address }: Attempt): Promise<void> {
-  for (const subject of [cardSubject(cardNo), addressSubject(address)]) {
-    const blockedUntil = (await readFailures(queries, now, subject))?.blockedUntil;
+/** The caller's own counter while their allowance lasts. Once it is spent they count as a stranger. */
+async function unspentCounter(queries: Queries, now: Date, { tokenHash }: Attempt): Promise<Counter | undefined> {
+  if (tokenHash === undefined) return undefined;
+  const own = ownCounter(tokenHash);
+  return ((await readFailures(queries, now, own))?.failures ?? 0) < OWN.failures ? own : undefined;
+}
+
+async function countersOf(queries: Queries, now: Date, attempt: Attempt): Promise<Counter[]> {
+  const own = await unspentCounter(queries, now, attempt);
+  return own ? [own] : [cardCounter(attempt.cardNo), addressCounter(attempt.address)];
+}
+
+export async function refuseWhileThrottled(queries: Queries, now: Date, attempt: Attempt): Promise<void> {
+  for (const counter of await countersOf(queries, now, attempt)) {
+    const blockedUntil = (await readFailures(queries, now, counter))?.blockedUntil;
     if (blockedUntil === undefined || blockedUntil <= now.toISOString()) continue;
     if (blockedUntil === NEVER) {
       throw new Refusal('throttled', 'too_many_attempts', 'Too many wrong tries. Ask your library for a new password.');
@@ -41,28 +90,11 @@ export async function refuseWhileThrottled(queries: Queries, now: Date, { cardNo
   }
 }
 
-type Penalty = Pick<SignInFailureRow, 'blockedUntil' | 'forgetAt'>;
-
-function cardPenalty(now: Date, failures: number): Penalty {
-  if (failures >= CARD.lockAt) return { blockedUntil: NEVER, forgetAt: NEVER };
-  const doublings = failures - CARD.freeFailures;
-  const wait = doublings < 0 ? 0 : Math.min(MINUTE * 2 ** doublings, CARD.longestWait);
-  return { blockedUntil: wait === 0 ? '' : later(now, wait), forgetAt: later(now, CARD.memory) };
-}
-
-function addressPenalty(now: Date, failures: number, windowEnd = later(now, ADDRESS.window)): Penalty {
-  return { blockedUntil: failures < ADDRESS.freeFailures ? '' : windowEnd, forgetAt: windowEnd };
-}
-
-export async function countFailure(transaction: Queries, now: Date, { cardNo, address }: Attempt): Promise<void> {
-  const penalties = [
-    [cardSubject(cardNo), cardPenalty],
-    [addressSubject(address), addressPenalty],
-  ] as const;
-  for (const [subject, penalty] of penalties) {
-    const before = await readFailures(transaction, now, subject);
+export async function countFailure(transaction: Queries, now: Date, attempt: Attempt): Promise<void> {
+  for (const counter of await countersOf(transaction, now, attempt)) {
+    const before = await readFailures(transaction, now, counter);
     const failures = (before?.failures ?? 0) + 1;
-    const row = { subject, failures, ...penalty(now, failures, before?.forgetAt) };
+    const row = { subject: counter.subject, failures, ...counter.penalty(now, failures, before?.forgetAt) };
     await transaction
       .insertInto('signInFailures')
       .values(row)
@@ -71,8 +103,21 @@ export async function countFailure(transaction: Queries, now: Date, { cardNo, ad
   }
 }
 
-export async function forgiveCard(transaction: Queries, cardNo: string): Promise<void> {
-  await transaction.deleteFrom('signInFailures').where('subject', '=', cardSubject(cardNo)).execute();
+async function clear(transaction: Queries, counters: readonly Counter[]): Promise<void> {
+  const subjects = counters.map(({ subject }) => subject);
+  await transaction.deleteFrom('signInFailures').where('subject', 'in', subjects).execute();
+}
+
+/** Clears the card's count and those of its devices. */
+export function forgiveCard(transaction: Queries, cardNo: string, tokenHashes: readonly string[]): Promise<void> {
+  return clear(transaction, [cardCounter(cardNo), ...tokenHashes.map(ownCounter)]);
+}
+
+/** A success within the caller's own allowance leaves the card's count alone, or it would give strangers new guesses. */
+export async function countSuccess(transaction: Queries, now: Date, attempt: Attempt): Promise<void> {
+  const own = await unspentCounter(transaction, now, attempt);
+  if (own) await clear(transaction, [own]);
+  else await forgiveCard(transaction, attempt.cardNo, attempt.tokenHash === undefined ? [] : [attempt.tokenHash]);
 }
 
 export async function dropOldFailures(transaction: Queries, now: Date): Promise<void> {

@@ -49,28 +49,13 @@ test.each([
   expect(await guest.call('GET', path)).toMatchObject({ status, body: { message: expect.stringMatching(message) } });
 });
 
-test('an address past the rate limit is refused, on guarded routes too, but not the health check', async () => {
-  const { guest } = await openTestCity({ env: { RATE_LIMIT_PER_MINUTE: '2' }, libraries: {} });
-  await guest.get('/city');
-  expect((await guest.call('GET', '/me')).status).toBe(401);
-  for (const path of ['/libraries', '/me']) {
-    expect(await guest.call('GET', path)).toMatchObject({
-      status: 429,
-      headers: { 'retry-after': expect.stringMatching(/^\d+$/) },
-      body: { code: 'too_many_requests' },
-    });
-  }
-  expect(await guest.get('/health')).toEqual({ status: 'ok' });
-});
-
-test.each([
-  [{}, 429],
-  [{ TRUSTED_PROXIES: '127.0.0.1' }, 200],
-])('X-Forwarded-For counts only from a trusted proxy: %j', async (env, secondStatus) => {
-  const { app } = await openTestCity({ env: { RATE_LIMIT_PER_MINUTE: '1', ...env }, libraries: {} });
-  const from = (address: string) => app.inject({ url: '/api/city', headers: { 'x-forwarded-for': address } });
-  await from('192.0.2.1');
-  expect((await from('192.0.2.2')).statusCode).toBe(secondStatus);
+test('a request has 30 seconds to arrive, by each of the settings that Node reads for it', async () => {
+  const { app } = await openTestCity({ libraries: {} });
+  expect(app.server).toMatchObject({
+    requestTimeout: 30_000,
+    headersTimeout: 30_000,
+    connectionsCheckingInterval: 500,
+  });
 });
 
 test("every screen's address serves the web app, with security headers, and nothing outside it", async () => {

@@ -20,6 +20,7 @@ test('a card number may be typed with spaces and hyphens, and keeps its zeros', 
     keepHistory: true,
     cardValidAsOf: '2027-03-10',
     token: expect.stringMatching(/^[\da-f]{64}$/),
+    deviceToken: expect.stringMatching(/^[\da-f]{64}$/),
     tokenExpiresAt: '2027-04-09T12:00:00.000Z',
   });
 });
@@ -125,6 +126,24 @@ test('changing the password needs the current one, and ends the other sign-ins',
   expect((await tablet.call('GET', '/me')).status).toBe(401);
   expect((await attempt(city, '100001', PASSWORD)).status).toBe(401);
   expect((await attempt(city, '100001', 'brand new')).status).toBe(200);
+});
+
+test('a wrong current password is refused though the new one is the real one', async () => {
+  const city = await openTestCity();
+  const phone = await city.addMember('100001');
+  const tablet = await city.signIn('100001');
+  const refused = { status: 403, body: { code: 'wrong_password' } };
+  expect(await phone.call('PUT', '/me/password', { current: 'wrong', next: PASSWORD })).toMatchObject(refused);
+  await tablet.get('/me');
+
+  const change = { current: PASSWORD, next: 'brand new' };
+  await phone.put('/me/password', change);
+  const laptop = await city.signIn('100001', 'brand new');
+  expect(await phone.call('PUT', '/me/password', { ...change, current: 'wrong' })).toMatchObject(refused);
+  expect(await phone.call('PUT', '/me/password', { ...change, next: 'another' })).toMatchObject(refused);
+  expect(await laptop.call('PUT', '/me/password', change)).toMatchObject(refused);
+  await phone.put('/me/password', change);
+  await laptop.get('/me');
 });
 
 test('updating a member without a password keeps the password and the sign-in', async () => {

@@ -5,10 +5,13 @@ const DDL = `
 create table "knownDevices" (
   "tokenHash" text primary key,
   "cardNo" text not null references members on delete cascade,
+  "sessionHash" text not null,
   "expiresAt" text not null
 );
 create index "knownDevicesByMember" on "knownDevices" ("cardNo");
 create index "knownDevicesByExpiry" on "knownDevices" ("expiresAt");
+
+alter table sessions add column "replacedHash" text;
 `;
 
 export function createKnownDevices(transaction: Queries, engine: Engine): Promise<void> {

@@ -8,6 +8,7 @@ import {
   PasswordChange,
   Profile,
   ProfileChange,
+  SignInHeaders,
 } from '../../../contract/schemas/members';
 import { setKeepHistory } from '../../circulation/history';
 import { putMember, readProfile } from '../../members/members';
@@ -17,13 +18,15 @@ import { changePassword, signIn } from '../../members/signIn';
 import { removeMember } from '../../removal/removeMember';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
-import { clientAddress } from '../protection';
+import { clientAddress, originOf } from '../origin';
 
 export const memberRoutes: Routes = (api, context) => {
   const { database, now } = context;
 
-  api.post('/session', { schema: { summary: 'Sign in', body: Credentials, response: { 200: Member } } }, (request) =>
-    signIn(context, { cardNo: request.body.cardNo, address: clientAddress(request) }, request.body.password),
+  api.post(
+    '/session',
+    { schema: { summary: 'Sign in', headers: SignInHeaders, body: Credentials, response: { 200: Member } } },
+    (request) => signIn(context, request.body, originOf(request)),
   );
 
   api.delete('/session', { schema: { summary: 'Sign out', response: { 204: NoContent } } }, async (request, reply) => {

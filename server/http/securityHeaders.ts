@@ -1,8 +1,5 @@
-import rateLimit, { normalizeIP } from '@fastify/rate-limit';
-import type { FastifyInstance, FastifyRequest } from 'fastify';
+import type { FastifyInstance } from 'fastify';
 import helmet from 'helmet';
-
-import { Refusal } from '../refusal';
 
 /** Helmet itself, set up once: its Fastify plugin reads the settings anew for each request. */
 export function sendSecurityHeaders(app: FastifyInstance): void {
@@ -27,19 +24,4 @@ export function sendSecurityHeaders(app: FastifyInstance): void {
     strictTransportSecurity: { includeSubDomains: false },
   });
   app.addHook('onRequest', (request, reply, done) => setHeaders(request.raw, reply.raw, () => done()));
-}
-
-export async function limitRate(api: FastifyInstance, perMinute: number): Promise<void> {
-  if (perMinute === 0) return;
-  await api.register(rateLimit, {
-    max: perMinute,
-    timeWindow: 60_000,
-    errorResponseBuilder: (_request, { ttl }) =>
-      new Refusal('throttled', 'too_many_requests', 'Too many requests. Please wait a minute.', Math.ceil(ttl / 1000)),
-  });
-}
-
-/** One subscriber's IPv6 range counts as one address, as it does for the rate limit. */
-export function clientAddress(request: FastifyRequest): string {
-  return normalizeIP(request.ip);
 }

@@ -1,0 +1,31 @@
+import { normalizeIP } from '@fastify/rate-limit';
+import type { FastifyInstance, FastifyRequest } from 'fastify';
+
+import { DEVICE_TOKENS_HEADER, MAX_DEVICE_TOKENS } from '../../contract/rules/deviceTokens';
+import type { Origin } from '../members/signIn';
+
+/** One subscriber's IPv6 range counts as one address. */
+export function clientAddress(request: FastifyRequest): string {
+  return normalizeIP(request.ip);
+}
+
+export function originOf(request: FastifyRequest): Origin {
+  const deviceTokens = String(request.headers[DEVICE_TOKENS_HEADER] ?? '').match(/[^\s,]+/g) ?? [];
+  return { address: clientAddress(request), deviceTokens: deviceTokens.slice(0, MAX_DEVICE_TOKENS) };
+}
+
+/** Once, since anyone can send the header. The line names no address, as no line of the log does. */
+export function warnOfUnlistedProxy(app: FastifyInstance): void {
+  let warned = false;
+  app.addHook('onRequest', (request, _reply, done) => {
+    // `ips` is the socket's address, then each forwarded one that is believed.
+    if (!warned && request.headers['x-forwarded-for'] && (request.ips?.length ?? 1) === 1) {
+      warned = true;
+      app.log.warn(
+        'X-Forwarded-For was ignored, since its sender is not in TRUSTED_PROXIES. If that is your proxy, list it: ' +
+          'until then all guests share one rate limit and one count of failed sign-ins.',
+      );
+    }
+    done();
+  });
+}

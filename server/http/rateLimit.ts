@@ -1,0 +1,28 @@
+import rateLimit from '@fastify/rate-limit';
+import type { FastifyInstance, FastifyRequest } from 'fastify';
+
+import type { Context } from '../context';
+import { findDevices } from '../members/knownDevices';
+import { Refusal } from '../refusal';
+import { originOf } from './origin';
+
+/** Whose allowance a request spends. A member's goes by card, or each new sign-in would bring another. */
+async function allowanceOf({ database, now }: Context, request: FastifyRequest): Promise<string> {
+  const { caller } = request;
+  if (caller) return caller.audience === 'member' ? `member ${caller.session.cardNo}` : `staff ${caller.keyName}`;
+  const { address, deviceTokens } = originOf(request);
+  const [device] =
+    request.routeOptions.url === '/api/session' ? await findDevices(database.read, now(), deviceTokens) : [];
+  return device ? `devices ${device.cardNo}` : `address ${address}`;
+}
+
+export async function limitRate(api: FastifyInstance, context: Context, perMinute: number): Promise<void> {
+  if (perMinute === 0) return;
+  await api.register(rateLimit, {
+    max: perMinute,
+    timeWindow: 60_000,
+    keyGenerator: (request) => allowanceOf(context, request),
+    errorResponseBuilder: (_request, { ttl }) =>
+      new Refusal('throttled', 'too_many_requests', 'Too many requests. Please wait a minute.', Math.ceil(ttl / 1000)),
+  });
+}
