@@ -18,12 +18,23 @@ const FORBIDDEN_SCHEMES = new Set([
   'view-source',
 ]);
 
+export const WEB_URL_RULE = 'Use a whole web address that starts with https:// or http://.';
+
+/** On a phone, Expo supplies a `URL` that follows the standard. Older browsers lack `URL.canParse`. */
+function parses(url: string): boolean {
+  try {
+    return Boolean(new URL(url));
+  } catch {
+    return false;
+  }
+}
+
 export function isWebUrl(url: string): boolean {
-  return /^https?:\/\/[^\s/]\S*$/i.test(url);
+  return /^https?:\/\/[^\s/]\S*$/i.test(url) && parses(url);
 }
 
 export function isStoreUrl(url: string): boolean {
-  return isWebUrl(url) || /^(market|itms-apps):\/\/\S+$/i.test(url);
+  return isWebUrl(url) || (/^(market|itms-apps):\/\/\S+$/i.test(url) && parses(url));
 }
 
 /** The address that opens a reader app, from "reader", "reader://" or "reader://shelf"; undefined if unsafe. */

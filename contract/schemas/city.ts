@@ -40,6 +40,8 @@ export type CityInput = z.infer<typeof CityInput>;
 
 /** A phone may hold a city saved by release 1.0.0, which lacks the two optional settings. */
 export const City = CitySettings.partial({ cardFormat: true, closedDates: true }).extend({
+  // What is stored is sent as it is, though `WebUrl` might now refuse it.
+  tileUrl: z.string().nullish().describe('Map tiles for the web app'),
   coverLookup: z.boolean().describe('Whether /covers can answer'),
 });
 export type City = z.infer<typeof City>;

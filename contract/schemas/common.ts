@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { normaliseCardNumber } from '../rules/cardNumber';
 import { ISBN_RULE, toIsbn13 } from '../rules/isbn';
 import { MAX_LENGTH } from '../rules/limits';
-import { isWebUrl } from '../rules/links';
+import { isWebUrl, WEB_URL_RULE } from '../rules/links';
 
 z.config({
   customError: ({ code, input }) => (code === 'invalid_type' && isBlank(input) ? 'This is needed.' : undefined),
@@ -63,7 +63,7 @@ export const IdParams = z.object({ id: Id });
 /** In its stored spelling. Whether it fits the city's `cardFormat` is checked where the city is at hand. */
 export const CardNumberInput = requiredText(MAX_LENGTH.id).transform(normaliseCardNumber);
 export const IsbnInput = parsedText(toIsbn13, ISBN_RULE);
-export const WebUrl = text(MAX_LENGTH.url).refine(isWebUrl, 'Use an address that starts with https:// or http://.');
+export const WebUrl = text(MAX_LENGTH.url).refine(isWebUrl, WEB_URL_RULE);
 
 export const CalendarDate = z.iso.date('Use a date such as 2027-03-10.');
 export const Instant = z.iso.datetime();
