@@ -39,6 +39,12 @@ export const LibraryEvent = z.object({
 });
 export type LibraryEvent = z.infer<typeof LibraryEvent>;
 
+export const EventPage = pageOf(LibraryEvent).extend({
+  // Optional, since a phone may hold a page saved by release 1.0.0.
+  startingNext: z.array(LibraryEvent).optional().describe('The next three to start, however many are running'),
+});
+export type EventPage = z.infer<typeof EventPage>;
+
 export const EventInput = z
   .object({
     title: requiredText(MAX_LENGTH.title),

@@ -1,5 +1,5 @@
-import type { Page, PageQuery } from '../../contract/schemas/common';
-import type { EventInput, LibraryEvent } from '../../contract/schemas/content';
+import type { PageQuery } from '../../contract/schemas/common';
+import type { EventInput, EventPage, LibraryEvent } from '../../contract/schemas/content';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import { type Order, readPage } from '../db/paging';
@@ -7,15 +7,21 @@ import { putRow, withoutNulls } from '../db/rows';
 import type { EventRow } from '../db/tables';
 import { notFound } from '../refusal';
 
+const NEXT_SHOWN = 3;
 const SOONEST_FIRST: Order<EventRow> = [
   ['startsAt', 'text', 'asc'],
   ['id', 'text', 'asc'],
 ];
 
 /** An event is upcoming until it ends. */
-export function listUpcomingEvents(queries: Queries, now: Date, page: PageQuery): Promise<Page<LibraryEvent>> {
+export async function listUpcomingEvents(queries: Queries, now: Date, page: PageQuery): Promise<EventPage> {
   const upcoming = queries.selectFrom('events').selectAll().where('endsAt', '>', now.toISOString());
-  return readPage(upcoming, SOONEST_FIRST, page, withoutNulls);
+  const notBegun = upcoming.where('startsAt', '>', now.toISOString());
+  const startingNext = await notBegun.orderBy('startsAt').orderBy('id').limit(NEXT_SHOWN).execute();
+  return {
+    ...(await readPage(upcoming, SOONEST_FIRST, page, withoutNulls)),
+    startingNext: startingNext.map(withoutNulls),
+  };
 }
 
 export async function readEvent(queries: Queries, id: string): Promise<LibraryEvent> {

@@ -21,7 +21,7 @@ import { requestRoutes } from './routes/requests';
 import { searchRoutes } from './routes/search';
 import { sendSecurityHeaders } from './securityHeaders';
 import { type ServingContext, withServices } from './services';
-import { serveWebApp } from './webApp';
+import { routableUrl, serveWebApp } from './webApp';
 
 const REQUEST_TIMEOUT_MS = 30_000;
 
@@ -73,6 +73,7 @@ export async function buildApp(context: Context, settings: Settings): Promise<Fa
     http: { headersTimeout: REQUEST_TIMEOUT_MS, connectionsCheckingInterval: 500 },
     // Long enough for the schemas, not the router, to refuse an overlong id and say why.
     routerOptions: { maxParamLength: 16_384 },
+    rewriteUrl: routableUrl,
     frameworkErrors: replyWithError,
   });
   app.setErrorHandler(replyWithError);

@@ -1,19 +1,22 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { withLinks } from '../utils/content/textLinks';
+import { linkProps } from './content/linkProps';
 import { Text } from './Text';
 import { space, useColors } from './theme';
 
 interface ArticleProps {
   title: string;
-  /** Plain text. Markup in it is shown as it was typed. */
+  /** Plain text. Markup in it is shown as it was typed, and web addresses are links. */
   body: string;
+  onOpenLink: (url: string) => void;
   /** The date and the like, between the title and the rule. */
   children: ReactNode;
 }
 
 /** A notice, an event or a message, set for reading. */
-export function Article({ title, body, children }: ArticleProps): ReactElement {
+export function Article({ title, body, onOpenLink, children }: ArticleProps): ReactElement {
   const colors = useColors();
   return (
     <>
@@ -24,7 +27,15 @@ export function Article({ title, body, children }: ArticleProps): ReactElement {
         {children}
       </View>
       <Text selectable style={styles.body}>
-        {body}
+        {withLinks(body).map(({ text, url }, at) =>
+          url === undefined ? (
+            text
+          ) : (
+            <Text key={at} tone="accent" style={[styles.body, styles.link]} {...linkProps(url, onOpenLink)}>
+              {text}
+            </Text>
+          ),
+        )}
       </Text>
     </>
   );
@@ -33,4 +44,5 @@ export function Article({ title, body, children }: ArticleProps): ReactElement {
 const styles = StyleSheet.create({
   head: { gap: space.sm, paddingBottom: space.lg, borderBottomWidth: 1 },
   body: { lineHeight: 26 },
+  link: { textDecorationLine: 'underline' },
 });

@@ -16,11 +16,11 @@ export function UpcomingEvents(): ReactElement {
   return (
     <Section title={strings.upcoming} action={{ label: strings.all, onPress: () => navigation.navigate('Events') }}>
       <RemoteView remote={events} compact skeleton={{ rows: SHOWN }}>
-        {({ items }) =>
-          items.length === 0 ? (
+        {({ nextFirst }) =>
+          nextFirst.length === 0 ? (
             <Text tone="quiet">{strings.emptyBody}</Text>
           ) : (
-            items
+            nextFirst
               .slice(0, SHOWN)
               .map((event) => (
                 <EventRow key={event.id} event={event} onPress={() => navigation.navigate('Event', { id: event.id })} />

@@ -2,30 +2,36 @@ import type { ReactElement } from 'react';
 
 import { Article } from '../components/Article';
 import { Button } from '../components/Button';
-import { SignupBadge } from '../components/content/SignupBadge';
+import { EventBadges } from '../components/content/EventBadges';
 import { IconLine } from '../components/IconLine';
 import { RemoteView } from '../components/RemoteView';
 import { Row } from '../components/Row';
 import { Screen } from '../components/Screen';
 import { Text } from '../components/Text';
 import { useBusy } from '../components/useBusy';
+import { NotFound } from '../containers/NotFound';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useAddToCalendar } from '../hooks/content/useAddToCalendar';
 import { useEvent } from '../hooks/content/useContent';
+import { useOpenLink } from '../hooks/content/useOpenLink';
 import type { PlacedEvent } from '../utils/content/events';
+import { isMissing } from '../utils/remote/remote';
 import { eventStrings as strings } from '../utils/strings/content';
 
 export function EventPage({ route, navigation }: PageProps<'Event'>): ReactElement {
   const remote = useEvent(route.params.id);
   const library = remote.data?.library;
+  const openLink = useOpenLink();
+  if (isMissing(remote)) return <NotFound />;
+
   return (
     <Screen onRefresh={remote.refresh} footer={remote.data?.ended === false && <AddToCalendar event={remote.data} />}>
       <RemoteView remote={remote} skeleton={{ rows: 3 }}>
         {(event) => (
-          <Article title={event.title} body={event.body}>
+          <Article title={event.title} body={event.body} onOpenLink={openLink}>
             <IconLine icon="calendar-blank-outline">{event.when}</IconLine>
             {event.where !== '' && <IconLine icon="map-marker-outline">{event.where}</IconLine>}
-            <SignupBadge event={event} />
+            <EventBadges event={event} />
           </Article>
         )}
       </RemoteView>

@@ -4,7 +4,6 @@ import { StyleSheet, View } from 'react-native';
 import type { City } from '../../contract/schemas/city';
 import type { Library } from '../../contract/schemas/libraries';
 import { Button } from '../components/Button';
-import { EmptyState } from '../components/EmptyState';
 import { ClosedDays } from '../components/libraries/ClosedDays';
 import { FactRow } from '../components/libraries/FactRow';
 import { OpenNow } from '../components/libraries/OpenNow';
@@ -12,38 +11,37 @@ import { WeekHours } from '../components/libraries/WeekHours';
 import { RemoteView } from '../components/RemoteView';
 import { Screen } from '../components/Screen';
 import { Section } from '../components/Section';
-import { Skeleton } from '../components/Skeleton';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
 import { CityMap } from '../containers/CityMap';
+import { NotFound } from '../containers/NotFound';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
-import { type CityLibraries, useCityLibraries } from '../hooks/libraries/useCityLibraries';
+import { useCityLibraries } from '../hooks/libraries/useCityLibraries';
 import { useLibraryLinks } from '../hooks/libraries/useLibraryLinks';
 import { useKnownPosition } from '../hooks/libraries/usePosition';
 import { inCity } from '../utils/app/cityTime';
 import { joinFacts } from '../utils/app/joinFacts';
 import { distanceKm, formatDistance } from '../utils/libraries/distance';
+import { withoutSavedCopy } from '../utils/remote/remote';
 import { guideStrings as strings, mapStrings } from '../utils/strings/libraries';
 
 export function GuideDetailPage({ route, navigation }: PageProps<'GuideDetail'>): ReactElement {
   const directory = useCityLibraries();
-
-  const show = (data: CityLibraries): ReactElement => {
-    const library = data.items.find(({ id }) => id === route.params.id);
-    if (library) return <LibraryGuide city={data.city} library={library} />;
-    // The saved directory may be older than the link.
-    if (directory.status === 'saved' && !directory.error) return <Skeleton />;
+  const library = directory.data?.items.find(({ id }) => id === route.params.id);
+  if (!library && directory.status === 'ready') {
     return (
-      <EmptyState icon="bank-outline" title={strings.missingTitle} message={strings.missingBody}>
+      <NotFound>
         <Button variant="tonal" label={strings.openGuide} onPress={() => navigation.popTo('Guide')} />
-      </EmptyState>
+      </NotFound>
     );
-  };
+  }
 
+  // The saved directory may be older than the link, so it cannot tell that a library is gone.
+  const remote = library ? directory : withoutSavedCopy(directory);
   return (
     <Screen onRefresh={directory.refresh}>
-      <RemoteView remote={directory}>{show}</RemoteView>
+      <RemoteView remote={remote}>{({ city }) => library && <LibraryGuide city={city} library={library} />}</RemoteView>
     </Screen>
   );
 }

@@ -11,6 +11,7 @@ import { Text } from '../components/Text';
 import { MemberGate } from '../containers/MemberGate';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
+import { useOpenLink } from '../hooks/content/useOpenLink';
 import { useMessageActions } from '../hooks/messages/useMessageActions';
 import { useOpenedMessage } from '../hooks/messages/useOpenedMessage';
 import { formatRecent } from '../utils/app/dates';
@@ -19,6 +20,7 @@ import { messageStrings as strings } from '../utils/strings/messages';
 export function MessagePage({ route: { params }, navigation }: PageProps<'Message'>): ReactElement {
   const remote = useOpenedMessage(params.id);
   const { canChange, hide } = useMessageActions();
+  const openLink = useOpenLink();
   const now = useNow();
 
   const backToList = (): void => navigation.popTo('Messages');
@@ -34,7 +36,7 @@ export function MessagePage({ route: { params }, navigation }: PageProps<'Messag
           {(message) =>
             message ? (
               <>
-                <Article title={message.title} body={message.body}>
+                <Article title={message.title} body={message.body} onOpenLink={openLink}>
                   <Text variant="secondary" tone="quiet">
                     {upperFirst(formatRecent(message.sentAt, now))}
                   </Text>

@@ -11,8 +11,10 @@ import { APP_NAME, screenTitles } from '../utils/strings/screens';
 import { PageStack } from './PageStack';
 
 const DOCUMENT_TITLE = {
-  formatter: (_options: unknown, route?: { name: string }): string =>
-    route && route.name !== 'Home' ? `${screenTitles[route.name as RouteName]} · ${APP_NAME}` : APP_NAME,
+  formatter: (options?: { title?: string }, route?: { name: string }): string =>
+    route && route.name !== 'Home'
+      ? `${options?.title ?? screenTitles[route.name as RouteName]} · ${APP_NAME}`
+      : APP_NAME,
 };
 
 /** `startAtHome` ignores the address with which the app was opened. */

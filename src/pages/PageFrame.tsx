@@ -9,11 +9,12 @@ import { screenTitles } from '../utils/strings/screens';
 
 interface PageFrameProps {
   route: { key: string; name: RouteName };
+  options: { title?: string };
   children: ReactElement;
 }
 
 /** What the stack puts around each page. */
-export function PageFrame({ route, children }: PageFrameProps): ReactElement {
+export function PageFrame({ route, options, children }: PageFrameProps): ReactElement {
   const navigation = useAppNavigation();
   const depth = navigation.getState().routes.findIndex(({ key }) => key === route.key);
   return (
@@ -22,7 +23,7 @@ export function PageFrame({ route, children }: PageFrameProps): ReactElement {
         children
       ) : (
         <ScreenFrame
-          title={screenTitles[route.name]}
+          title={options.title ?? screenTitles[route.name]}
           onBack={() => navigation.goBack()}
           onHome={depth > 1 && route.name !== 'SignIn' ? () => navigation.popTo('Home') : undefined}
         >

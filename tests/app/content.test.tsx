@@ -1,7 +1,8 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { FlatList } from 'react-native';
 
 import { setAirplaneMode } from './standIns/netInfo';
+import { otherApps } from './standIns/otherApps';
 import { launchApp, seeScreen, tap } from './support/app';
 import { openCity, type TestCity } from './support/city';
 import { setDeviceClock, setDeviceZone } from './support/clock';
@@ -52,11 +53,11 @@ test("events show the city's time wherever the phone is, with their place and si
   setDeviceZone('Pacific/Auckland');
   await launchApp({ path: '/events' });
 
-  await screen.findByText('Sat 27 Mar 18:00 – Sun 28 Mar 10:00');
+  await screen.findByText('Sat 27 Mar 18:00 GMT – Sun 28 Mar 10:00 IST');
   expect(screen.getByText('Sign-up closed')).toBeOnTheScreen();
   await tap(/^Event 12/);
   await seeScreen('Event 12');
-  for (const fact of ['Fri 12 Mar · 18:00–19:30', 'Reading room, Riverside', 'Fully booked', 'Body 12']) {
+  for (const fact of ['Fri 12 Mar · 18:00–19:30 GMT', 'Reading room, Riverside', 'Fully booked', 'Body 12']) {
     expect(screen.getByText(fact)).toBeOnTheScreen();
   }
 });
@@ -80,16 +81,53 @@ test('offline, saved notices and events open with their time, less the events th
   await screen.findByText('Body 20');
 });
 
-test('an event that was withdrawn after the list was loaded is not shown as if it stood', async () => {
+test.each([
+  ['UTC', '18:00–19:30'],
+  ['America/Los_Angeles', '18:00–19:30 GMT'],
+])("on a phone in %s, an event's time reads %s", async (zone, time) => {
   const city = await openCity();
   await addEvent(city, 12);
-  await launchApp({ path: '/events' });
-  await screen.findByText('Event 12');
-  await city.call('DELETE', '/staff/events/12');
+  setDeviceZone(zone);
+  await launchApp({ path: '/events/12' });
+  await screen.findByText(`Fri 12 Mar · ${time}`);
+});
 
-  await tap(/^Event 12/);
-  await screen.findByText('This could not be loaded');
-  expect(screen.queryByText(/Body 12|Add to calendar/)).toBeNull();
+test('Home shows the next three to start behind more than a page of running events, which say "On now"', async () => {
+  const city = await openCity();
+  const running = { title: 'Exhibition', body: '', startsAt: '2026-11-01T10:00:00Z', endsAt: '2027-06-01T16:00:00Z' };
+  for (let id = 1; id <= 21; id++) await city.call('PUT', `/staff/events/running-${id}`, running);
+  for (const day of [14, 11, 13, 12]) await addEvent(city, day);
+  await launchApp();
+  await waitFor(() => expect(shown(/^(Event \d+|Exhibition|On now)$/)).toEqual(['Event 11', 'Event 12', 'Event 13']));
+
+  // What is running fills the places that are left, and the saved rows open with no connection.
+  setAirplaneMode(true);
+  setDeviceClock('2027-03-11T18:30:00Z');
+  await launchApp();
+  await waitFor(() => expect(shown(/^(Event \d+|On now)$/)).toEqual(['Event 12', 'Event 13', 'Event 11', 'On now']));
+  await tap(/^Event 11/);
+  await seeScreen('Event 11');
+  expect(screen.getByText('On now')).toBeOnTheScreen();
+});
+
+test('web addresses in a notice, an event or a message can be tapped, and other schemes cannot', async () => {
+  const body = 'Book at https://example.org/a?b=1. See (www.example.org/map), not javascript:alert(1)';
+  const city = await openCity();
+  const member = await city.addMember();
+  await addNotice(city, 1, { body });
+  await addEvent(city, 12, { body });
+  const message = await city.sendMessage(member, 'Hello', body);
+
+  for (const path of ['/notices/1', '/events/12', `/messages/${message.id}`]) {
+    await launchApp({ path, member });
+    for (const link of await screen.findAllByRole('link')) fireEvent.press(link);
+    expect(screen.getByText(body)).toBeOnTheScreen();
+    expect(otherApps.opened.splice(0)).toEqual(['https://example.org/a?b=1', 'https://www.example.org/map']);
+  }
+
+  otherApps.installed = [];
+  await tap('www.example.org/map', 'link');
+  await screen.findByText('This link could not be opened on this device.');
 });
 
 test('markup in a notice, an event, a message or a title is shown as it was typed', async () => {

@@ -82,6 +82,9 @@ test('a mangled address still leads somewhere', async ({ page }) => {
     '/results?query=a&query=b': 'Results',
     '/results?query=%E0%A4%A': 'Results',
     '/requests/extra': 'Not found',
+    '/notices/100%': 'Not found',
+    '/notices/deleted': 'Not found',
+    '/items/%E0%A4%A': 'Not found',
   };
   for (const [path, title] of Object.entries(mangled)) {
     await page.goto(path);

@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
 
+import { changeCity } from '../../server/city/city';
 import { openTestCity } from './support/testCity';
 
 const ids = (rows) => rows.map(({ id }) => id);
@@ -44,6 +45,7 @@ test('an event is upcoming until it ends', async () => {
   await staff.put('/staff/events/later', event('2027-03-12T10:00:00Z', '2027-03-12T11:00:00Z'));
   await staff.put('/staff/events/now', event('2027-03-10T11:00:00Z', '2027-03-10T13:00:00Z'));
   expect(ids((await guest.get('/events')).items)).toEqual(['now', 'later']);
+  expect(ids((await guest.get('/events')).startingNext)).toEqual(['later']);
   clock.advance(60 * 60_000);
   expect(ids((await guest.get('/events')).items)).toEqual(['later']);
   expect((await guest.get('/events/now')).signupState).toBe('open');
@@ -77,6 +79,29 @@ test('an e-resource link that could run code is refused', async () => {
       expect([status, body.message], link).toEqual([400, expect.stringContaining(field)]);
     }
   }
+});
+
+test('a link that no browser could open is refused wherever staff give one, and tile templates are not', async () => {
+  const { staff } = await openTestCity();
+  for (const link of ['http://[bad', 'https://example.org:port/', 'https://?', 'market://[bad']) {
+    for (const [path, body] of [
+      ['/staff/eresources/x', { ...READER, webUrl: link }],
+      ['/staff/eresources/x', { ...READER, storeUrl: link }],
+      ['/staff/items/x', { title: 'Emma', coverUrl: link }],
+      ['/staff/libraries/x', { name: 'Annex', lat: 1, lng: 2, sru: { url: link } }],
+      ['/staff/city', { tileUrl: link }],
+    ] as const) {
+      expect((await staff.call('PUT', path, body)).status, JSON.stringify(body)).toBe(400);
+    }
+  }
+  const tileUrl = 'https://{s}.tiles.example.org/{z}/{x}/{y}{r}.png';
+  expect(await staff.put('/staff/city', { tileUrl })).toMatchObject({ tileUrl });
+});
+
+test('a city that was stored with such a link still opens', async () => {
+  const { guest, database } = await openTestCity();
+  await database.write((transaction) => changeCity(transaction, { tileUrl: 'http://[bad' }));
+  expect(await guest.get('/city')).toMatchObject({ name: 'Testford', tileUrl: 'http://[bad' });
 });
 
 test("a library that states no loan rules follows the city's, and city settings change one at a time", async () => {

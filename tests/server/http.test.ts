@@ -66,7 +66,7 @@ test("every screen's address serves the web app, with security headers, and noth
   await writeFile(join(folder, 'secret'), 'secret');
   const { app } = await openTestCity({ env: { WEB_APP_DIR: join(folder, 'web') } });
 
-  for (const url of ['/', '/items/a.b', '/results?query=x']) {
+  for (const url of ['/', '/items/a.b', '/results?query=x', '/notices/100%', '/items/%E0%A4%A?x=%']) {
     const { body, headers } = await app.inject(url);
     expect(body, url).toBe('<title>App</title>');
     expect(headers).toMatchObject({

@@ -1,8 +1,9 @@
-import { IdParams, listOf, NoContent, pageOf, PageQuery } from '../../../contract/schemas/common';
+import { IdParams, listOf, NoContent, PageQuery } from '../../../contract/schemas/common';
 import {
   EResource,
   EResourceInput,
   EventInput,
+  EventPage,
   LibraryEvent,
   Notice,
   NoticeInput,
@@ -39,7 +40,7 @@ export const contentRoutes: Routes = (api, { database, now }) => {
       schema: {
         summary: 'Events that have not ended, soonest first',
         querystring: PageQuery,
-        response: { 200: pageOf(LibraryEvent) },
+        response: { 200: EventPage },
       },
     },
     ({ query }) => listUpcomingEvents(database.read, now(), query),

@@ -5,7 +5,7 @@ import type { PlacedEvent } from '../../utils/content/events';
 import { Row } from '../Row';
 import { Text } from '../Text';
 import { radius, space, useColors } from '../theme';
-import { SignupBadge } from './SignupBadge';
+import { EventBadges } from './EventBadges';
 
 export function EventRow({ event, onPress }: { event: PlacedEvent; onPress: () => void }): ReactElement {
   const colors = useColors();
@@ -35,7 +35,7 @@ export function EventRow({ event, onPress }: { event: PlacedEvent; onPress: () =
         </Text>
       )}
       <View style={styles.badge}>
-        <SignupBadge event={event} />
+        <EventBadges event={event} />
       </View>
     </Row>
   );

@@ -7,7 +7,7 @@ import {
   useNoticeQuery,
   useNoticesInfiniteQuery,
 } from '../../providers/api/content';
-import { type PlacedEvent, placeEvent } from '../../utils/content/events';
+import { nextToStart, type PlacedEvent, placeEvent } from '../../utils/content/events';
 import { joinRemotes, type PagedRemote, type Remote, type Saved } from '../../utils/remote/remote';
 import { useNow } from '../app/useNow';
 import { useAppSelector } from '../app/useStore';
@@ -25,7 +25,7 @@ function useDetail<Row extends { id: string }>(
   id: string,
   query: Query<Row>,
   { data, fulfilledTimeStamp = 0 }: CachedPages<Row>,
-  saved: Saved<{ items: Row[]; latest?: Row[] }> | undefined,
+  saved: Saved<{ items: Row[]; latest?: Row[]; startingNext?: Row[] }> | undefined,
 ): Remote<Row> {
   const find = (rows: Row[] | undefined, savedAt: number): Saved<Row> | undefined => {
     const row = rows?.find((candidate) => candidate.id === id);
@@ -36,7 +36,7 @@ function useDetail<Row extends { id: string }>(
       data?.pages.flatMap((page) => page.items),
       fulfilledTimeStamp,
     ) ??
-    (saved && find([...saved.data.items, ...(saved.data.latest ?? [])], saved.savedAt));
+    (saved && find(saved.data.items.concat(saved.data.latest ?? [], saved.data.startingNext ?? []), saved.savedAt));
   return useRemote(query, query.currentData ? undefined : listed);
 }
 
@@ -50,15 +50,26 @@ export function useNotice(id: string): Remote<Notice> {
   return useDetail(id, useNoticeQuery(id), contentApi.endpoints.notices.useInfiniteQueryState(undefined), saved);
 }
 
+interface Events extends Page<PlacedEvent> {
+  /** For Home: those yet to start, and then those that are running. */
+  nextFirst: PlacedEvent[];
+}
+
 /** Soonest first. Events that have ended since the list was saved are left out. */
-export function useEvents(): PagedRemote<Page<PlacedEvent>> {
+export function useEvents(): PagedRemote<Events> {
   const saved = useAppSelector((state) => state.savedPublic.events);
   const events = usePagedRemote(useEventsInfiniteQuery(undefined), saved);
   const now = useNow();
-  const placed = joinRemotes(events, useCityLibraries(), (page, { city, items: libraries }) => ({
-    ...page,
-    items: page.items.map((event) => placeEvent(event, libraries, city.timeZone, now)).filter(({ ended }) => !ended),
-  }));
+  const placed = joinRemotes(
+    events,
+    useCityLibraries(),
+    ({ startingNext = [], ...page }, { city, items: libraries }) => {
+      const place = (rows: LibraryEvent[]): PlacedEvent[] =>
+        rows.map((event) => placeEvent(event, libraries, city.timeZone, now)).filter(({ ended }) => !ended);
+      const items = place(page.items);
+      return { ...page, items, nextFirst: nextToStart([...place(startingNext), ...items]) };
+    },
+  );
   return { ...placed, more: events.more };
 }
 

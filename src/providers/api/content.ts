@@ -1,5 +1,5 @@
-import type { List, Page, PageQuery } from '../../../contract/schemas/common';
-import type { EResource, LibraryEvent, Notice, NoticePage } from '../../../contract/schemas/content';
+import type { List, PageQuery } from '../../../contract/schemas/common';
+import type { EResource, EventPage, LibraryEvent, Notice, NoticePage } from '../../../contract/schemas/content';
 import { api } from './api';
 import { PAGED } from './paging';
 import { shapes } from './shapes';
@@ -13,7 +13,7 @@ export const contentApi = api.injectEndpoints({
     notice: build.query<Notice, string>({
       query: (id) => ({ url: `/notices/${encodeURIComponent(id)}`, expects: shapes.notice }),
     }),
-    events: build.infiniteQuery<Page<LibraryEvent>, undefined, PageQuery>({
+    events: build.infiniteQuery<EventPage, undefined, PageQuery>({
       infiniteQueryOptions: PAGED,
       query: ({ pageParam }) => ({ url: '/events', expects: shapes.events, params: pageParam }),
     }),

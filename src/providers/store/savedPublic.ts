@@ -1,8 +1,8 @@
 import { createSlice } from '@reduxjs/toolkit';
 
 import type { City } from '../../../contract/schemas/city';
-import type { List, Page } from '../../../contract/schemas/common';
-import type { EResource, LibraryEvent, NoticePage } from '../../../contract/schemas/content';
+import type { List } from '../../../contract/schemas/common';
+import type { EResource, EventPage, NoticePage } from '../../../contract/schemas/content';
 import type { Library } from '../../../contract/schemas/libraries';
 import type { Saved } from '../../utils/remote/remote';
 import { contentApi } from '../api/content';
@@ -13,7 +13,7 @@ export interface SavedPublic {
   city?: Saved<City>;
   libraries?: Saved<List<Library>>;
   notices?: Saved<NoticePage>;
-  events?: Saved<Page<LibraryEvent>>;
+  events?: Saved<EventPage>;
   eresources?: Saved<List<EResource>>;
 }
 

@@ -1,25 +1,34 @@
+import sortBy from 'lodash/sortBy';
+import uniqBy from 'lodash/uniqBy';
 import type { Moment } from 'moment';
 
 import type { LibraryEvent } from '../../../contract/schemas/content';
 import type { Library } from '../../../contract/schemas/libraries';
-import { inCity } from '../app/cityTime';
+import { inCity, zoneUnlessDevices } from '../app/cityTime';
 import { formatDate } from '../app/dates';
 
 /** An event with its time on the city's clocks and its place in words. */
 export interface PlacedEvent extends LibraryEvent {
   library: Library | undefined;
   start: Moment;
-  /** "Fri 12 Mar · 18:00–19:30" */
+  /** "Fri 12 Mar · 18:00–19:30", with the zone when the device's clock shows another time. */
   when: string;
   /** "Reading room, Riverside"; empty when the event names no place. */
   where: string;
+  running: boolean;
   ended: boolean;
 }
 
+function clockTime(time: Moment, zone?: string): string {
+  return [time.format('HH:mm'), zone].filter(Boolean).join(' ');
+}
+
 function describeWhen(start: Moment, end: Moment, now: number): string {
-  const [from, to] = [start.format('HH:mm'), end.format('HH:mm')];
+  const [startZone, endZone] = [zoneUnlessDevices(start), zoneUnlessDevices(end)];
+  if (start.isSame(end, 'minute')) return `${formatDate(start, now)} · ${clockTime(start, startZone)}`;
+  const [from, to] = [clockTime(start, startZone === endZone ? undefined : startZone), clockTime(end, endZone)];
   if (!end.isSame(start, 'day')) return `${formatDate(start, now)} ${from} – ${formatDate(end, now)} ${to}`;
-  return `${formatDate(start, now)} · ${from === to ? from : `${from}–${to}`}`;
+  return `${formatDate(start, now)} · ${from}–${to}`;
 }
 
 function describeWhere(place: string | undefined, library: Library | undefined): string {
@@ -37,6 +46,12 @@ export function placeEvent(event: LibraryEvent, libraries: Library[], timeZone: 
     start,
     when: describeWhen(start, end, now),
     where: describeWhere(event.place, library),
+    running: start.valueOf() <= now && now <= end.valueOf(),
     ended: end.valueOf() < now,
   };
+}
+
+/** Those yet to start, soonest first. Then those that are running, the first to end first. */
+export function nextToStart(events: PlacedEvent[]): PlacedEvent[] {
+  return sortBy(uniqBy(events, 'id'), ['running', ({ running, startsAt, endsAt }) => (running ? endsAt : startsAt)]);
 }

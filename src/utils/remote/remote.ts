@@ -26,7 +26,8 @@ export type Remote<Data> = RemoteState<Data> & {
 };
 
 export interface MorePages {
-  status: 'available' | 'loading' | 'failed' | 'none';
+  /** `cutShort`: there are more, but only the saved first page is at hand. */
+  status: 'available' | 'loading' | 'failed' | 'cutShort' | 'none';
   load: () => void;
 }
 
@@ -36,6 +37,13 @@ export type PagedRemote<Data> = Remote<Data> & { more: MorePages };
 /** The same state around data that has been filtered, sorted or otherwise reshaped. */
 export function mapRemote<From, To>(remote: Remote<From>, reshape: (data: From) => To): Remote<To> {
   return remote.status === 'loading' || remote.status === 'error' ? remote : { ...remote, data: reshape(remote.data) };
+}
+
+/** The state as it would be had nothing been saved. */
+export function withoutSavedCopy<Data>(remote: Remote<Data>): Remote<Data> {
+  if (remote.status !== 'saved') return remote;
+  const { error, offline, refresh } = remote;
+  return error ? { status: 'error', error, offline, refresh } : { status: 'loading', offline, refresh };
 }
 
 /** For data that cannot be shown without something else, which seldom changes: the state is that of `main`. */
@@ -55,4 +63,9 @@ export type Outcome<Data> = { ok: true; data: Data } | { ok: false; error: ApiEr
 
 export function refusalCode(error: ApiError): string | undefined {
   return error.kind === 'refused' ? error.code : undefined;
+}
+
+/** The backend has nothing by the id that was asked for, or never could have. Asking again cannot help. */
+export function isMissing(remote: RemoteState<unknown>): boolean {
+  return remote.status === 'error' && remote.error.kind === 'refused' && [400, 404].includes(remote.error.status);
 }

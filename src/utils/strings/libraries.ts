@@ -4,8 +4,6 @@ export const guideStrings = {
   openCount: (open: number, total: number) => `${open} of ${countOf(total, 'library', 'libraries')} open now`,
   emptyTitle: 'No libraries are listed yet',
   emptyBody: 'The city has not published its libraries. Look again later.',
-  missingTitle: 'This library is no longer listed',
-  missingBody: 'The Guide has all of the city’s libraries.',
   openGuide: 'Open the Guide',
   away: (distance: string) => `${distance} away`,
   directions: 'Directions',

@@ -4,14 +4,17 @@ import type { SignupState } from '../../../contract/rules/vocabulary';
 import type { PlacedEvent } from '../../utils/content/events';
 import { eventStrings, signupNames } from '../../utils/strings/content';
 import { Badge } from '../Badge';
+import { Inline } from '../Inline';
 import type { Tone } from '../theme';
 
 const TONES: Record<SignupState, Tone> = { open: 'good', full: 'soon', closed: 'quiet' };
 
-export function SignupBadge({ event: { ended, signupState } }: { event: PlacedEvent }): ReactElement {
-  return ended ? (
-    <Badge label={eventStrings.ended} />
-  ) : (
-    <Badge tone={TONES[signupState]} label={signupNames[signupState]} />
+export function EventBadges({ event: { running, ended, signupState } }: { event: PlacedEvent }): ReactElement {
+  if (ended) return <Badge label={eventStrings.ended} />;
+  return (
+    <Inline>
+      {running && <Badge tone="accent" icon="clock-outline" label={eventStrings.running} />}
+      <Badge tone={TONES[signupState]} label={signupNames[signupState]} />
+    </Inline>
   );
 }
