@@ -4,9 +4,13 @@ import { ItemHeader } from '../components/item/ItemHeader';
 import { RemoteView } from '../components/RemoteView';
 import { Screen } from '../components/Screen';
 import { Holdings } from '../containers/item/Holdings';
+import { ReadOnline } from '../containers/item/ReadOnline';
+import { NotFound } from '../containers/NotFound';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useGoogleCover } from '../hooks/item/useGoogleCover';
 import { useItem, useKnownRow } from '../hooks/item/useItem';
+import { isOnline } from '../utils/item/online';
+import { isMissing } from '../utils/remote/remote';
 import { itemStrings } from '../utils/strings/item';
 
 export function ItemPage({ route: { params } }: PageProps<'ItemDetail'>): ReactElement {
@@ -14,12 +18,14 @@ export function ItemPage({ route: { params } }: PageProps<'ItemDetail'>): ReactE
   const knownRow = useKnownRow(params.id);
   const heading = remote.data?.item ?? knownRow;
   const googleCover = useGoogleCover(heading);
+  const online = remote.data !== undefined && isOnline(remote.data.item);
+  if (isMissing(remote)) return <NotFound />;
 
   return (
     <Screen onRefresh={remote.refresh}>
       {heading && <ItemHeader item={heading} googleCover={googleCover} />}
-      <RemoteView remote={remote} skeleton={{ rows: 3 }} offlineNote={itemStrings.offline}>
-        {(view) => <Holdings view={view} />}
+      <RemoteView remote={remote} skeleton={{ rows: 3 }} offlineNote={online ? undefined : itemStrings.offline}>
+        {(view) => (online ? <ReadOnline view={view} /> : <Holdings view={view} />)}
       </RemoteView>
     </Screen>
   );

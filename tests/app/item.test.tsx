@@ -45,6 +45,19 @@ describe('Get it today', () => {
     expect(gps.prompts).toBe(0);
   });
 
+  test('a minute before closing it warns, or names a library that stays open', async () => {
+    const { city, path } = await titleAtThreeBranches();
+    await city.setClock('2027-03-10T17:59:00Z');
+    await launchApp({ path });
+    expect((await card()).getByText('This library closes in 1 minute.')).toBeOnTheScreen();
+
+    const hours = { 3: { open: '10:00', close: '21:00' } };
+    await city.call('PUT', '/staff/libraries/branch-11', { ...LINE_OF_LIBRARIES['branch-11'], hours });
+    await launchApp({ path });
+    await screen.findByText('On the shelf at Hill');
+    expect(screen.queryByText(/closes in/)).toBeNull();
+  });
+
   test('after closing time it says when, and does not promise today', async () => {
     const { city, path } = await titleAtThreeBranches();
     await city.setClock('2027-03-10T18:00:00Z');
@@ -52,6 +65,23 @@ describe('Get it today', () => {
     expect((await card('Where to get it')).getByText('1.1 km · closed · opens tomorrow 10:00')).toBeOnTheScreen();
     expect(screen.queryByText('Get it today')).toBeNull();
   });
+});
+
+test.each([
+  ['a copy that is in', [{ libraryId: 'central' }], 'Read online'],
+  ['every copy out', [{ libraryId: 'central', status: 'onLoan' as const }], 'Read online · all copies out'],
+  ['no copies', [], 'Read online'],
+])('an e-book with %s is read online, and has no shelf', async (_name, copies, rowSays) => {
+  const city = await openCity();
+  await city.addItem('Orbital', copies, { type: 'ebook' });
+  await launchApp({ path: '/results?query=orbital', member: await city.addMember() });
+  await screen.findByText(rowSays);
+
+  await tap(/^Orbital/);
+  await seeScreen('Read online');
+  expect(screen.queryByText(/On the shelf|Directions|Reserve|Request purchase|available/)).toBeNull();
+  await tap('Open E-resources');
+  await seeScreen('E-resources');
 });
 
 test('the title draws from its row before the reply comes, and the copies follow', async () => {

@@ -109,7 +109,7 @@ test('with a reference copy in and the other out, a guest signs in and reserves 
   await screen.findByText('0 of 2 available');
   expect(screen.queryByRole('button', { name: /^Reserve/ })).toBeNull();
 
-  await tap('Sign in to reserve');
+  fireEvent.press(within(screen.getByLabelText('No copy is in')).getByText('Sign in to reserve'));
   await signInThroughForm(member);
   const card = within(await screen.findByLabelText('No copy is in'));
   expect(card.getByText('Nobody waiting for 1 copy')).toBeOnTheScreen();
@@ -117,4 +117,39 @@ test('with a reference copy in and the other out, a guest signs in and reserves 
   await tap('Confirm');
   await screen.findByText('You have reserved this');
   expect(screen.queryByRole('button', { name: 'Reserve at Riverside' })).toBeNull();
+});
+
+test.each([
+  ['on loan', 'You have this on loan', 'GET /me/loans'],
+  ['reserved', 'You have reserved this', 'GET /me/reservations'],
+])('Reserve is not offered for a title that the member has %s, nor before that is known', async (state, note, call) => {
+  const city = await openCity();
+  const [member, other] = [await city.addMember(), await city.addMember()];
+  const item = await city.addItem('Orbital', [{ libraryId: 'central' }, { libraryId: 'riverside', status: 'onLoan' }]);
+  const { cardNo } = state === 'on loan' ? member : other;
+  await city.call('POST', '/staff/checkouts', { cardNo, barcode: item.barcodes[0] });
+  if (state === 'reserved')
+    await city.callAs(member, 'POST', '/me/reservations', { itemId: item.id, libraryId: 'central' });
+
+  const slow = network.holdReplies(call);
+  await launchApp({ path: `/items/${item.id}`, member });
+  await screen.findByText('Copies');
+  expect(screen.queryAllByRole('button', { name: /^Reserve/ })).toHaveLength(0);
+  slow.release();
+  await screen.findByText(note);
+  expect(screen.queryAllByRole('button', { name: /^Reserve/ })).toHaveLength(0);
+});
+
+test('with a copy in elsewhere, a guest signs in from the library where it is out, and comes back to reserve', async () => {
+  const city = await openCity();
+  const { id } = await city.addItem('Orbital', [
+    { libraryId: 'central', status: 'onLoan' },
+    { libraryId: 'riverside' },
+  ]);
+  await launchApp({ path: `/items/${id}` });
+  await tap('Sign in to reserve at Central Library');
+  await signInThroughForm(await city.addMember());
+  await tap('Reserve at Central Library');
+  await tap('Confirm');
+  await screen.findByText('You have reserved this');
 });

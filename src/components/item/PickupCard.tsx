@@ -51,6 +51,9 @@ export function PickupCard({ pickup: { way, shelf }, viewpoint, children }: Pick
           {copy?.location !== undefined && <Text tone="quiet">{copy.location}</Text>}
         </View>
       )}
+      {shelf.closesIn !== undefined && way !== 'queue' && (
+        <Banner icon="clock-outline" message={shelfStrings.closesIn(shelf.closesIn)} />
+      )}
       {shelf.unconfirmed && <Banner message={describeUnconfirmed(shelf.unconfirmed, viewpoint.now)} />}
       {children}
       {originNote && (

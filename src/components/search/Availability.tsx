@@ -11,19 +11,32 @@ interface AvailabilityProps {
   available: number;
   total: number;
   waiting?: number;
+  online?: boolean;
 }
 
-export function Availability({ available, total, waiting = 0 }: AvailabilityProps): ReactElement {
+function describe({ available, total, waiting = 0, online }: AvailabilityProps): {
+  words: string;
+  icon: IconName;
+  good: boolean;
+} {
+  if (online) {
+    const allOut = total > 0 && available === 0;
+    return { words: joinFacts(strings.readOnline, allOut && strings.allOut), icon: 'tablet-cellphone', good: !allOut };
+  }
+  if (total === 0) return { words: strings.noCopies, icon: 'minus-circle-outline', good: false };
+  const words = joinFacts(strings.availability(available, total), waiting > 0 && strings.waiting(waiting));
+  return { words, icon: available > 0 ? 'check-circle' : 'clock-outline', good: available > 0 };
+}
+
+export function Availability(props: AvailabilityProps): ReactElement {
   const colors = useColors();
-  const tone = available > 0 ? 'good' : 'quiet';
-  const outIcon: IconName = total > 0 ? 'clock-outline' : 'minus-circle-outline';
+  const { words, icon, good } = describe(props);
+  const tone = good ? 'good' : 'quiet';
   return (
     <View style={styles.line}>
-      <Icon name={available > 0 ? 'check-circle' : outIcon} size={16} color={colors[tone]} />
+      <Icon name={icon} size={16} color={colors[tone]} />
       <Text variant="label" tone={tone} style={styles.words}>
-        {total > 0
-          ? joinFacts(strings.availability(available, total), waiting > 0 && strings.waiting(waiting))
-          : strings.noCopies}
+        {words}
       </Text>
     </View>
   );

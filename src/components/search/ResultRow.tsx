@@ -4,7 +4,8 @@ import { StyleSheet } from 'react-native';
 
 import type { SearchRow } from '../../../contract/schemas/search';
 import { joinFacts } from '../../utils/app/joinFacts';
-import { describeAuthors, type GoogleCover } from '../../utils/item/itemHeading';
+import { describeAuthors, fullTitle, type GoogleCover } from '../../utils/item/itemHeading';
+import { isOnline } from '../../utils/item/online';
 import { coverStrings, typeNames } from '../../utils/strings/search';
 import { CoverTile } from '../CoverTile';
 import { IconButton } from '../IconButton';
@@ -21,10 +22,10 @@ interface ResultRowProps {
 }
 
 export function ResultRow({ row, onOpen, googleCover, small }: ResultRowProps): ReactElement {
-  const { id, title, subtitle, coverUrl, year, type } = row;
+  const { id, title, coverUrl, year, type } = row;
   // Cut here and not by lines, so that many authors do not push out the year.
   const authors = truncate(describeAuthors(row), { length: 60, omission: '…' });
-  const facts = joinFacts(authors, year, type !== 'book' && typeNames[type]);
+  const facts = joinFacts(authors, year, (small || type !== 'book') && typeNames[type]);
   return (
     <Row
       onPress={() => onOpen(id)}
@@ -48,14 +49,14 @@ export function ResultRow({ row, onOpen, googleCover, small }: ResultRowProps): 
       }
     >
       <Text variant="bookTitle" shortenTo={3} style={small && styles.smallTitle}>
-        {subtitle && !small ? `${title}: ${subtitle}` : title}
+        {fullTitle(row)}
       </Text>
       {facts !== '' && (
         <Text variant="secondary" tone="quiet">
           {facts}
         </Text>
       )}
-      <Availability available={row.availableCopies} total={row.totalCopies} />
+      <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />
       {googleCover && (
         <Text variant="caption" tone="quiet">
           {coverStrings.credit}

@@ -30,15 +30,20 @@ export function Holdings({ view }: { view: ItemView }): ReactElement {
   const claim = useOwnClaim(item.id);
   const reserving = useReserve(item, claim.reservation);
 
-  const reserveButton = (shelf: Shelf, variant: ButtonProps['variant']): ReactNode => (
-    <Button
-      variant={variant}
-      label={strings.reserve}
-      accessibilityLabel={strings.reserveAt(shelf.library.name)}
-      disabled={offline}
-      onPress={() => reserving.ask(shelf)}
-    />
-  );
+  const hasClaim = claim.loan !== undefined || claim.reservation !== undefined;
+
+  const reserveButton = (shelf: Shelf, variant: ButtonProps['variant']): ReactNode => {
+    if (hasClaim || claim.loading) return null;
+    const { name } = shelf.library;
+    const offer = member
+      ? { label: strings.reserve, accessibilityLabel: strings.reserveAt(name), onPress: () => reserving.ask(shelf) }
+      : {
+          label: strings.signIn,
+          accessibilityLabel: strings.signInAt(name),
+          onPress: () => navigation.navigate('SignIn'),
+        };
+    return <Button variant={variant} disabled={offline} {...offer} />;
+  };
   const callButton = ({ library: { phone } }: Shelf, variant: ButtonProps['variant']): ReactNode =>
     phone !== undefined && (
       <Button variant={variant} icon="phone" label={guideStrings.call(phone)} onPress={() => links.call(phone)} />
@@ -46,15 +51,14 @@ export function Holdings({ view }: { view: ItemView }): ReactElement {
 
   const pickupAction = ({ way, shelf }: Pickup): ReactNode => {
     if (way === 'ownDesk') return callButton(shelf, 'filled');
-    if (way === 'queue' && member) return reserveButton(shelf, 'filled');
-    if (way === 'queue') return <Button label={strings.signIn} onPress={() => navigation.navigate('SignIn')} />;
+    if (way === 'queue') return reserveButton(shelf, 'filled');
     return <Button icon="directions" label={guideStrings.directions} onPress={() => links.directions(shelf.library)} />;
   };
   const shelfAction = (shelf: Shelf): ReactNode => {
     if (claim.reservation?.libraryId === shelf.library.id) return <Badge tone="accent" label={strings.yours} />;
-    if (shelf.reservationBlock === undefined) return member && reserveButton(shelf, 'tonal');
+    if (shelf.reservationBlock === undefined) return reserveButton(shelf, 'tonal');
     const allOut = shelf.lendable > 0 && shelf.available === 0;
-    return allOut && callButton(shelf, 'outlined');
+    return allOut && !hasClaim && callButton(shelf, 'outlined');
   };
 
   // A member who is still waiting may prefer a copy that is in elsewhere. No other advice adds to their own claim.

@@ -4,6 +4,7 @@ import type { CatalogItem } from '../../../contract/schemas/catalogue';
 import type { Reservation } from '../../../contract/schemas/circulation';
 import { useReserveMutation } from '../../providers/api/reservations';
 import { settle } from '../../providers/api/settle';
+import { fullTitle } from '../../utils/item/itemHeading';
 import type { Shelf } from '../../utils/item/shelves';
 import { reserveStrings as strings } from '../../utils/strings/item';
 import { useAppNavigation } from '../app/useAppNavigation';
@@ -42,6 +43,10 @@ export function useReserve(item: CatalogItem, existing: Reservation | undefined)
       setQueue({ ...shelf.library, waiting: shelf.waiting });
       ask();
     },
-    dialog: dialog && { ...dialog, title: strings.question(name), message: strings.terms(item.title, waiting + 1) },
+    dialog: dialog && {
+      ...dialog,
+      title: strings.question(name),
+      message: strings.terms(fullTitle(item), waiting + 1),
+    },
   };
 }

@@ -26,7 +26,7 @@ export function bestPickup(shelves: readonly Shelf[], { timeZone, now }: Viewpoi
   // Both sortBy and minBy keep the first of equals, which is the nearest.
   const [onShelf] = sortBy(
     shelves.filter(({ available }) => available > 0),
-    [opensAt, ({ unconfirmed }) => unconfirmed !== undefined],
+    [opensAt, ({ closesIn }) => closesIn !== undefined, ({ unconfirmed }) => unconfirmed !== undefined],
   );
   if (onShelf) return { way: opensAt(onShelf) < endOfToday ? 'today' : 'later', shelf: onShelf };
 

@@ -13,3 +13,8 @@ export interface GoogleCover {
 export function describeAuthors({ authors = [] }: ItemHeading): string {
   return authors.join('; ');
 }
+
+/** "Dune: Part Two", which is also what an exact search compares. */
+export function fullTitle({ title, subtitle }: ItemHeading): string {
+  return subtitle ? `${title}: ${subtitle}` : title;
+}

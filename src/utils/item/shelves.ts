@@ -7,6 +7,8 @@ import type { Library } from '../../../contract/schemas/libraries';
 import { byDistance } from '../libraries/distance';
 import { type OpenStatus, openStatus } from '../libraries/openingHours';
 
+const CLOSING_SOON_MINUTES = 30;
+
 /** What distances are measured from. */
 export interface Origin {
   kind: 'position' | 'homeLibrary' | 'cityHall';
@@ -24,6 +26,8 @@ export interface Shelf {
   library: Library;
   km: number;
   opening: OpenStatus;
+  /** Minutes until it closes, when that is too soon to count on getting there. */
+  closesIn: number | undefined;
   copies: Holding[];
   available: number;
   lendable: number;
@@ -38,6 +42,12 @@ export function originOf(position: Position | undefined, homeLibrary: Library | 
   return homeLibrary ? { kind: 'homeLibrary', position: homeLibrary } : { kind: 'cityHall', position: cityHall };
 }
 
+function minutesIfClosingSoon(opening: OpenStatus, now: number): number | undefined {
+  if (opening.state !== 'open' || opening.closesAt === undefined) return undefined;
+  const minutes = Math.ceil((opening.closesAt - now) / 60_000);
+  return minutes <= CLOSING_SOON_MINUTES ? minutes : undefined;
+}
+
 /** The libraries that hold a title, nearest first. */
 export function shelvesOf(item: ItemDetail, libraries: readonly Library[], viewpoint: Viewpoint): Shelf[] {
   const copiesByLibrary = new Map(Object.entries(groupBy(item.holdings, 'libraryId')));
@@ -45,10 +55,12 @@ export function shelvesOf(item: ItemDetail, libraries: readonly Library[], viewp
     const copies = copiesByLibrary.get(library.id);
     if (!copies) return [];
     const isHere = ({ libraryId }: { libraryId: string }): boolean => libraryId === library.id;
+    const opening = openStatus(library, viewpoint.timeZone, viewpoint.now);
     return {
       library,
       km,
-      opening: openStatus(library, viewpoint.timeZone, viewpoint.now),
+      opening,
+      closesIn: minutesIfClosingSoon(opening, viewpoint.now),
       copies,
       available: copies.filter(({ status }) => status === 'available').length,
       lendable: copies.filter(({ status }) => isLendable(status)).length,

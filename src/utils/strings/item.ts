@@ -38,7 +38,16 @@ export const pickupStrings = {
   reference: { lead: 'Not for loan', headline: (library: string) => `Read it at ${library}` },
 } as const;
 
+export const onlineStrings = {
+  headline: 'Read online',
+  how: 'Open one of the library’s e-book services with your card, and look for this title there.',
+  open: 'Open E-resources',
+  allOut: 'All copies are out just now',
+  listedBy: (libraries: string[]) => `Listed by ${libraries.join(', ')}.`,
+} as const;
+
 export const shelfStrings = {
+  closesIn: (minutes: number) => `This library closes in ${countOf(minutes, 'minute')}.`,
   callNumber: (callNo: string) => `Call number ${callNo}`,
   queue: (waiting: number, lendable: number) =>
     `${waiting === 0 ? 'Nobody' : countOf(waiting, 'person', 'people')} waiting for ${copies(lendable)}`,
@@ -53,6 +62,7 @@ export const reserveStrings = {
   reserve: 'Reserve',
   reserveAt: (library: string) => `Reserve at ${library}`,
   signIn: 'Sign in to reserve',
+  signInAt: (library: string) => `Sign in to reserve at ${library}`,
   question: (library: string) => `Reserve at ${library}?`,
   terms: (title: string, place: number) =>
     `You will be number ${place} in line for “${title}”, and get a message when it is ready to collect.`,

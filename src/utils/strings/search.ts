@@ -29,6 +29,7 @@ export const searchStrings = {
   needsConnection: 'Searching needs a connection.',
   field: 'Look in',
   mode: 'Match',
+  filters: 'Filters',
   libraries: 'Libraries',
   allLibraries: 'All libraries',
   someLibraries: (count: number) => countOf(count, 'library', 'libraries'),
@@ -36,6 +37,7 @@ export const searchStrings = {
   forget: (text: string) => `Delete ${text} from recent searches`,
   forgetAll: 'Clear all',
   forgetAllInFull: 'Clear all recent searches',
+  searching: 'Searching…',
   allResults: (text: string) => `All results for “${text}”`,
 } as const;
 
@@ -50,6 +52,8 @@ export const resultsStrings = {
   narrow: 'There are more. Add a word or a filter to reach them.',
   availability: (available: number, total: number) => `${available} of ${total} available`,
   waiting: (count: number) => `${count} waiting`,
+  readOnline: 'Read online',
+  allOut: 'all copies out',
   noCopies: 'No copies',
   partial: (names: string[]) => `Results may be incomplete, as some libraries did not respond: ${names.join(', ')}.`,
   emptyTitle: 'No results',
