@@ -3,6 +3,7 @@ import { FlatList, type FlatListProps, StyleSheet, View } from 'react-native';
 
 import type { MorePages, Remote } from '../utils/remote/remote';
 import { commonStrings as strings } from '../utils/strings/common';
+import { listStrings } from '../utils/strings/lists';
 import { Banner } from './Banner';
 import { Button } from './Button';
 import { RemoteStatus, type RemoteStatusProps } from './RemoteStatus';
@@ -30,6 +31,7 @@ interface RemoteListProps<Item> extends Omit<RemoteStatusProps, 'compact'> {
 export function RemoteList<Item extends { id: string }>(props: RemoteListProps<Item>): ReactElement {
   const { renderRow, empty, header, summary, footer, onRowsInView, ref, ...status } = props;
   const { data, more, refresh } = status.remote;
+  const isWhole = more === undefined || more.status === 'none';
   const frame = useScrollFrame(refresh);
 
   return (
@@ -56,7 +58,7 @@ export function RemoteList<Item extends { id: string }>(props: RemoteListProps<I
           {summary}
         </>
       }
-      ListEmptyComponent={data && empty}
+      ListEmptyComponent={data && isWhole ? empty : undefined}
       ListFooterComponent={
         <View style={styles.footer}>
           {more && <NextPage {...more} />}
@@ -69,6 +71,7 @@ export function RemoteList<Item extends { id: string }>(props: RemoteListProps<I
 
 function NextPage({ status, load }: MorePages): ReactElement | null {
   if (status === 'none') return null;
+  if (status === 'cutShort') return <Banner message={listStrings.cutShort} />;
   if (status === 'failed') {
     return <Banner message={strings.loadMoreFailed} action={{ label: strings.retry, onPress: load }} />;
   }

@@ -11,9 +11,10 @@ import { Text } from '../components/Text';
 import { space } from '../components/theme';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useOffline } from '../hooks/remote/useOffline';
+import { useRecentQueries } from '../hooks/search/useRecentQueries';
 import { useScanner } from '../hooks/search/useScanner';
 import { useOpenResults } from '../hooks/search/useSearch';
-import { useTitleSuggestions } from '../hooks/search/useTitleSuggestions';
+import { type Suggestions, useTitleSuggestions } from '../hooks/search/useTitleSuggestions';
 import { addressOf, DEFAULT_TERMS } from '../utils/search/searchTerms';
 import { searchStrings as strings } from '../utils/strings/search';
 
@@ -22,9 +23,11 @@ export function HomeSearch(): ReactElement {
   const navigation = useAppNavigation();
   const offline = useOffline();
   const openResults = useOpenResults();
+  const { remember } = useRecentQueries();
   const { canScan } = useScanner();
   const [text, setText] = useState('');
   const query = text.trim();
+  const { searchThatFound, ...suggestions } = useTitleSuggestions(offline ? '' : query);
 
   const leave = (go: () => void): void => {
     Keyboard.dismiss();
@@ -35,11 +38,16 @@ export function HomeSearch(): ReactElement {
   const submit = (): void => {
     if (!offline && query !== '') leave(() => openResults({ ...DEFAULT_TERMS, query }));
   };
+  const openTitle = (id: string): void => {
+    remember(searchThatFound(id));
+    leave(() => navigation.navigate('ItemDetail', { id }));
+  };
 
   return (
     <View style={styles.search}>
       <SearchBar
         text={text}
+        busy={suggestions.loading}
         onChange={setText}
         onSubmit={submit}
         onScan={canScan ? () => navigation.navigate('Scan') : undefined}
@@ -47,29 +55,26 @@ export function HomeSearch(): ReactElement {
       />
       {query !== '' && offline && <OfflineNote message={strings.offline} />}
       {query !== '' && !offline && (
-        <Suggestions
-          query={query}
-          onOpen={(id) => leave(() => navigation.navigate('ItemDetail', { id }))}
-          onSeeAll={submit}
-        />
+        <SuggestionList {...suggestions} query={query} onOpen={openTitle} onSeeAll={submit} />
       )}
     </View>
   );
 }
 
-interface SuggestionsProps {
+interface SuggestionListProps extends Suggestions {
   query: string;
   onOpen: (id: string) => void;
   onSeeAll: () => void;
 }
 
-function Suggestions({ query, onOpen, onSeeAll }: SuggestionsProps): ReactElement {
-  const rows = useTitleSuggestions(query);
+function SuggestionList({ rows, loading, query, onOpen, onSeeAll }: SuggestionListProps): ReactElement {
   return (
     <Card style={styles.suggestions}>
-      {rows.map((row) => (
-        <ResultRow key={row.id} small row={row} onOpen={onOpen} />
-      ))}
+      <View aria-busy={loading} style={loading && styles.outdated}>
+        {rows.map((row) => (
+          <ResultRow key={row.id} small row={row} onOpen={onOpen} />
+        ))}
+      </View>
       <Row last leading={<Icon name="magnify" style={styles.icon} />} onPress={onSeeAll}>
         <Text variant="strong" tone="accent">
           {strings.allResults(query)}
@@ -82,5 +87,6 @@ function Suggestions({ query, onOpen, onSeeAll }: SuggestionsProps): ReactElemen
 const styles = StyleSheet.create({
   search: { gap: space.sm },
   suggestions: { gap: 0, paddingVertical: 0, paddingHorizontal: space.md },
+  outdated: { opacity: 0.6 },
   icon: { marginHorizontal: space.sm },
 });

@@ -3,8 +3,8 @@ import { StyleSheet, View } from 'react-native';
 
 import { SearchBar } from '../components/search/SearchBar';
 import { space } from '../components/theme';
-import { ResultFilters } from '../containers/search/ResultFilters';
 import { ResultList } from '../containers/search/ResultList';
+import { SearchFilters } from '../containers/search/SearchFilters';
 import { SearchForm } from '../containers/search/SearchForm';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useOpenResults } from '../hooks/search/useSearch';
@@ -12,7 +12,7 @@ import { addressOf, type SearchTerms, termsAt } from '../utils/search/searchTerm
 
 export function ResultsPage({ route, navigation }: PageProps<'Results'>): ReactElement {
   const terms = termsAt(route.params);
-  if (terms.query === '') return <SearchForm initial={terms} />;
+  if (terms.query === '') return <SearchForm address={route.params} />;
 
   return (
     <ResultList
@@ -24,7 +24,8 @@ export function ResultsPage({ route, navigation }: PageProps<'Results'>): ReactE
             terms={terms}
             onOptions={(draft) => navigation.navigate('Search', addressOf(draft), { pop: true })}
           />
-          <ResultFilters
+          <SearchFilters
+            withMatching
             terms={terms}
             onChange={(changes) => navigation.replaceParams(addressOf({ ...terms, ...changes }))}
           />

@@ -10,7 +10,7 @@ import { Viewfinder } from '../components/search/Viewfinder';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useScanner } from '../hooks/search/useScanner';
 import type { CameraProblem } from '../utils/search/scanning';
-import { addressOf } from '../utils/search/searchTerms';
+import { addressOf, termsAt } from '../utils/search/searchTerms';
 import { commonStrings } from '../utils/strings/common';
 import { scanStrings as strings } from '../utils/strings/search';
 
@@ -21,6 +21,7 @@ export function ScanPage({ route, navigation }: PageProps<'Scan'>): ReactElement
   const [sawOtherCode, setSawOtherCode] = useState(false);
   const problem = canScan === false ? 'unavailable' : cameraProblem;
   const forRequest = route.params?.purpose === 'request';
+  const terms = termsAt(route.params);
 
   // The camera reports a barcode many times over, and only the first may leave the screen.
   const found = useRef(false);
@@ -30,9 +31,9 @@ export function ScanPage({ route, navigation }: PageProps<'Scan'>): ReactElement
     if (found.current) return;
     found.current = true;
     if (forRequest) navigation.popTo('Requests', { isbn }, { merge: true });
-    else navigation.replace('Results', addressOf({ query: isbn, field: 'isbn' }));
+    else navigation.replace('Results', addressOf({ ...terms, query: isbn }));
   };
-  const typeInstead = (): void => (forRequest ? navigation.goBack() : navigation.popTo('Search'));
+  const typeInstead = (): void => (forRequest ? navigation.goBack() : navigation.popTo('Search', addressOf(terms)));
 
   return (
     <Screen

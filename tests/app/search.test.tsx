@@ -104,7 +104,72 @@ test('titles are found however they are typed, and a word that has hits is not c
   expect(screen.queryByText(/Did you mean/)).toBeNull();
 });
 
+test('an exact search takes the title as its row shows it, subtitle included', async () => {
+  const city = await openCity();
+  await city.addItem('Dune', undefined, { subtitle: 'Part Two', type: 'av' });
+  await city.addItem('Dune');
+  await launchApp({ path: '/results?query=dune&field=title&mode=exact' });
+  await screen.findByText('1 result · Title · Exact');
+  expect(screen.queryByText('Dune: Part Two')).toBeNull();
+
+  await searchFor('Dune: Part Two');
+  await screen.findByText('Dune: Part Two');
+  expect(listedTitles()).toHaveLength(1);
+});
+
 describe('on Home', () => {
+  test('suggestions show subtitle and format', async () => {
+    const city = await openCity();
+    await city.addItem('Dune', undefined, { subtitle: 'Part Two', type: 'av' });
+    await city.addItem('Dune');
+    await launchApp();
+
+    await typeInto(SEARCH_BAR, 'dune');
+    expect(await screen.findByRole('button', { name: /^Dune: Part Two/ })).toHaveTextContent(/Audio or video/);
+    expect(screen.getByText('Ada Tester · Book')).toBeOnTheScreen();
+  });
+
+  test('suggestions for earlier letters show that others are on their way, and go with the text', async () => {
+    const city = await openCity();
+    for (const title of ['Emma', 'Ulysses']) await city.addItem(title);
+    const { store } = await launchApp();
+    await typeInto(SEARCH_BAR, 'emma');
+    await seeTitles('Emma');
+    await readsFinished(store);
+
+    const slow = network.holdReplies('GET /search');
+    await typeInto(SEARCH_BAR, 'ulysses');
+    await slow.held;
+    expect(screen.getByRole('progressbar', { name: 'Searching…' })).toBeOnTheScreen();
+    expect(listedTitles()).toEqual(['Emma']);
+    slow.release();
+    await seeTitles('Ulysses');
+    await waitFor(() => expect(screen.queryByRole('progressbar')).toBeNull());
+
+    await tap('Clear the text');
+    await screen.findByLabelText('Scan a barcode');
+    network.holdReplies('GET /search');
+    await typeInto(SEARCH_BAR, 'kindred');
+    await screen.findByText('All results for “kindred”');
+    expect(listedTitles()).toEqual([]);
+  });
+
+  test.each(['hobbit', 'the hob'])(
+    'a search for "%s" that ends with a tap on a suggestion is kept, and finds it again',
+    async (typed) => {
+      const city = await openCity();
+      await city.addItem('The Hobbit');
+      await launchApp();
+      await typeInto(SEARCH_BAR, typed);
+      await tap(/^The Hobbit/);
+      await seeScreen('Item details');
+
+      await launchApp({ path: '/search' });
+      await tap(new RegExp(`^${typed}`));
+      await seeTitles('The Hobbit');
+    },
+  );
+
   test('half a title and one tap tell where to get it', async () => {
     const city = await openCity();
     await city.addItem('Pride and Prejudice', [{ libraryId: 'riverside' }]);

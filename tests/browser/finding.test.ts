@@ -1,6 +1,6 @@
 import { expect } from '@playwright/test';
 
-import { button, dialog, expectScreen, field, openAs, screen, tap, text } from './support/app';
+import { button, dialog, expectScreen, field, openAs, screen, settle, tap, text } from './support/app';
 import { test } from './support/fixtures';
 import { standAt } from './support/scenes';
 
@@ -49,6 +49,61 @@ test('scrolling loads further pages', async ({ page, staff }) => {
     await page.mouse.wheel(0, 600);
     await expect(button(page, items.at(-1).title)).toBeVisible({ timeout: 200 });
   }).toPass({ intervals: [0] });
+});
+
+test('Results keeps its place at row 100, with fresh counts, through a lost signal and a visit to a title', async ({
+  page,
+  context,
+  staff,
+  member,
+}) => {
+  const barcodes = new Map<string, string>();
+  for (let volume = 101; volume <= 230; volume++) {
+    const item = await staff.addItem(`Quillwort ${volume}`);
+    barcodes.set(item.title, item.barcodes[0]);
+  }
+  const { items } = await staff.call('GET', '/search?query=quillwort&page=5');
+  const [above, hundredth] = items.slice(-2).map(({ title }) => title);
+  const lend = (title: string) =>
+    staff.call('POST', '/staff/checkouts', { cardNo: member.cardNo, barcode: barcodes.get(title) });
+  await page.goto('/results?query=quillwort');
+  await button(page, /available/)
+    .first()
+    .hover();
+  await expect(async () => {
+    await page.mouse.wheel(0, 600);
+    await expect(button(page, hundredth)).toBeVisible({ timeout: 200 });
+  }).toPass({ intervals: [0] });
+  await button(page, hundredth).evaluate((row) => row.scrollIntoView({ block: 'center' }));
+  await settle(page);
+
+  await context.setOffline(true);
+  await expect(text(page, 'You are offline')).toBeAttached();
+  await lend(above);
+  await context.setOffline(false);
+  await expect(button(page, above)).toContainText('0 of 1 available');
+  await expect(button(page, hundredth)).toBeInViewport({ ratio: 1 });
+
+  await tap(page, hundredth);
+  await expect(text(page, 'Copies')).toBeVisible();
+  await lend(hundredth);
+  await tap(page, 'Back');
+  await expect(button(page, hundredth)).toContainText('0 of 1 available');
+  await expect(button(page, hundredth)).toBeInViewport({ ratio: 1 });
+});
+
+test('a web address in a notice is a link that the keyboard opens in a new tab', async ({
+  page,
+  context,
+  staff,
+  baseURL,
+}) => {
+  const notice = { title: 'New hours', body: `See ${baseURL}/guide.`, publishedAt: '2020-01-01T00:00:00Z' };
+  await staff.call('PUT', '/staff/notices/linked', notice);
+  await page.goto('/notices/linked');
+  const opened = context.waitForEvent('page');
+  await page.getByRole('link', { name: `${baseURL}/guide`, exact: true }).press('Enter');
+  await expectScreen(await opened, 'Guide');
 });
 
 test('Regional Search searches only the ticked libraries', async ({ page, staff }) => {

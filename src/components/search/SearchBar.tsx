@@ -1,11 +1,12 @@
 import { type ReactElement, useRef } from 'react';
-import type { TextInput } from 'react-native';
+import { ActivityIndicator, type TextInput } from 'react-native';
 
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import { scanStrings, searchStrings as strings } from '../../utils/strings/search';
 import { Field } from '../Field';
 import { Icon } from '../Icon';
 import { IconButton } from '../IconButton';
+import { useColors } from '../theme';
 
 interface SearchBarProps {
   text: string;
@@ -14,12 +15,15 @@ interface SearchBarProps {
   /** Given where the device can scan. */
   onScan?: () => void;
   onOptions?: () => void;
+  /** While suggestions for the text are on their way. */
+  busy?: boolean;
   error?: string;
   autoFocus?: boolean;
 }
 
 export function SearchBar(props: SearchBarProps): ReactElement {
-  const { text, onChange, onSubmit, onScan, onOptions, error, autoFocus } = props;
+  const { text, onChange, onSubmit, onScan, onOptions, busy, error, autoFocus } = props;
+  const colors = useColors();
   const input = useRef<TextInput>(null);
   const clear = (): void => {
     onChange('');
@@ -42,7 +46,19 @@ export function SearchBar(props: SearchBarProps): ReactElement {
       autoComplete="off"
       autoCorrect={false}
       enterKeyHint="search"
-      leading={<Icon name="magnify" />}
+      leading={
+        busy ? (
+          <ActivityIndicator
+            accessible
+            role="progressbar"
+            aria-label={strings.searching}
+            size={24}
+            color={colors.accent}
+          />
+        ) : (
+          <Icon name="magnify" />
+        )
+      }
       trailing={
         <>
           {text !== '' && <IconButton icon="close" tone="quiet" label={strings.clear} onPress={clear} />}

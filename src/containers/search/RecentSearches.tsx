@@ -7,12 +7,18 @@ import { Section } from '../../components/Section';
 import { Text } from '../../components/Text';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useRecentQueries } from '../../hooks/search/useRecentQueries';
-import { joinFacts } from '../../utils/app/joinFacts';
-import { describeLibrarySet, describeMatching } from '../../utils/search/describeSearch';
-import { DEFAULT_TERMS, type SearchTerms } from '../../utils/search/searchTerms';
+import { describeChoices } from '../../utils/search/describeSearch';
+import { repeatWith, type SearchTerms } from '../../utils/search/searchTerms';
 import { searchStrings as strings } from '../../utils/strings/search';
 
-export function RecentSearches({ onChoose }: { onChoose: (terms: SearchTerms) => void }): ReactElement | null {
+interface RecentSearchesProps {
+  /** What is chosen on the form. */
+  chosen: SearchTerms;
+  onChoose: (terms: SearchTerms) => void;
+}
+
+/** Each row says how it will be searched. */
+export function RecentSearches({ chosen, onChoose }: RecentSearchesProps): ReactElement | null {
   const { queries, forget, forgetAll } = useRecentQueries();
   const libraries = useLibrariesById();
   if (queries.length === 0) return null;
@@ -22,14 +28,15 @@ export function RecentSearches({ onChoose }: { onChoose: (terms: SearchTerms) =>
       title={strings.recent}
       action={{ label: strings.forgetAll, accessibilityLabel: strings.forgetAllInFull, onPress: forgetAll }}
     >
-      {queries.map(({ text, field, mode, libraryIds }) => {
-        const where = libraryIds.length > 0 && describeLibrarySet(libraryIds, libraries);
-        const how = joinFacts(...describeMatching({ field, mode }), where);
+      {queries.map((earlier) => {
+        const terms = repeatWith(earlier, chosen);
+        const text = terms.query;
+        const how = describeChoices(terms, libraries);
         return (
           <Row
             key={text}
             leading={<Icon name="history" />}
-            onPress={() => onChoose({ ...DEFAULT_TERMS, query: text, field, mode, libraryIds })}
+            onPress={() => onChoose(terms)}
             trailing={
               <IconButton icon="close" tone="quiet" label={strings.forget(text)} onPress={() => forget(text)} />
             }

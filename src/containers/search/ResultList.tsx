@@ -13,7 +13,7 @@ import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useSearch } from '../../hooks/search/useSearch';
 import { joinFacts } from '../../utils/app/joinFacts';
 import { describeMatching } from '../../utils/search/describeSearch';
-import type { SearchTerms } from '../../utils/search/searchTerms';
+import { asSearched, type SearchTerms } from '../../utils/search/searchTerms';
 import { commonStrings } from '../../utils/strings/common';
 import { resultsStrings as strings, searchStrings } from '../../utils/strings/search';
 import { NoResults } from './NoResults';
@@ -64,7 +64,7 @@ export function ResultList({ terms, header }: { terms: SearchTerms; header: Reac
             )}
             {data.total > 0 && (
               <Text variant="secondary" tone="quiet" aria-live="polite">
-                {joinFacts(strings.total(data.total, data.totalIsCapped), ...describeMatching(terms))}
+                {joinFacts(strings.total(data.total, data.totalIsCapped), ...describeMatching(asSearched(terms)))}
               </Text>
             )}
           </View>

@@ -1,7 +1,6 @@
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { SEARCH_FIELDS, SEARCH_MODES } from '../../../contract/rules/vocabulary';
 import { Button } from '../../components/Button';
 import { Chips } from '../../components/Chips';
 import { OfflineNote } from '../../components/OfflineNote';
@@ -13,28 +12,35 @@ import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { useScanner } from '../../hooks/search/useScanner';
 import { useOpenResults } from '../../hooks/search/useSearch';
-import type { SearchTerms } from '../../utils/search/searchTerms';
-import { fieldNames, modeNames, searchStrings as strings } from '../../utils/strings/search';
-import { LibraryFilter } from './LibraryFilter';
+import type { SearchAddress } from '../../utils/app/routes';
+import { FIELD_OPTIONS, MODE_OPTIONS } from '../../utils/search/searchOptions';
+import { addressOf, type SearchTerms, termsAt } from '../../utils/search/searchTerms';
+import { searchStrings as strings } from '../../utils/strings/search';
 import { RecentSearches } from './RecentSearches';
+import { SearchFilters } from './SearchFilters';
 
-const FIELD_OPTIONS = SEARCH_FIELDS.map((value) => ({ value, label: fieldNames[value] }));
-const MODE_OPTIONS = SEARCH_MODES.map((value) => ({ value, label: modeNames[value] }));
-
-export function SearchForm({ initial }: { initial: SearchTerms }): ReactElement {
+export function SearchForm({ address }: { address: SearchAddress | undefined }): ReactElement {
   const navigation = useAppNavigation();
   const offline = useOffline();
   const openResults = useOpenResults();
   const { canScan } = useScanner();
-  const [terms, setTerms] = useState(initial);
+  const [terms, setTerms] = useState(() => termsAt(address));
   const [error, setError] = useState<string>();
+
+  // Results and Scan hand their terms back as a new address.
+  const [filledFrom, setFilledFrom] = useState(address);
+  if (address !== filledFrom) {
+    setFilledFrom(address);
+    setTerms(termsAt(address));
+    setError(undefined);
+  }
 
   const change = (changes: Partial<SearchTerms>): void => {
     setTerms({ ...terms, ...changes });
     setError(undefined);
   };
   const submit = (wanted: SearchTerms): void => {
-    change(wanted);
+    change({ query: wanted.query });
     if (wanted.query.trim() === '') setError(strings.emptyQuery);
     else openResults(wanted);
   };
@@ -48,7 +54,7 @@ export function SearchForm({ initial }: { initial: SearchTerms }): ReactElement 
         error={error}
         onChange={(query) => change({ query })}
         onSubmit={() => submit(terms)}
-        onScan={canScan ? () => navigation.navigate('Scan') : undefined}
+        onScan={canScan ? () => navigation.navigate('Scan', addressOf(terms)) : undefined}
       />
       <View style={styles.options}>
         <Chips
@@ -58,16 +64,14 @@ export function SearchForm({ initial }: { initial: SearchTerms }): ReactElement 
           onChange={(field) => change({ field })}
         />
         <Chips label={strings.mode} options={MODE_OPTIONS} value={terms.mode} onChange={(mode) => change({ mode })} />
-        <View style={styles.libraries}>
-          <Text variant="label" aria-hidden>
-            {strings.libraries}
-          </Text>
-          <LibraryFilter libraryIds={terms.libraryIds} onChange={(libraryIds) => change({ libraryIds })} />
+        <View>
+          <Text variant="label">{strings.filters}</Text>
+          <SearchFilters terms={terms} onChange={change} />
         </View>
       </View>
-      <RecentSearches onChoose={submit} />
+      <RecentSearches chosen={terms} onChoose={submit} />
     </Screen>
   );
 }
 
-const styles = StyleSheet.create({ options: { gap: space.md }, libraries: { alignItems: 'flex-start' } });
+const styles = StyleSheet.create({ options: { gap: space.md } });

@@ -2,7 +2,7 @@ import uniqBy from 'lodash/uniqBy';
 import { useMemo } from 'react';
 
 import type { Page } from '../../../contract/schemas/common';
-import type { MorePages, PagedRemote, Saved } from '../../utils/remote/remote';
+import type { MorePages, PagedRemote, RemoteState, Saved } from '../../utils/remote/remote';
 import { type Query, useRemote } from './useRemote';
 
 interface PagedQuery<Data> extends Query<{ pages: Data[] }> {
@@ -19,30 +19,33 @@ function joinPages<Data extends Page<{ id: string }>>(pages: Data[]): Data | und
   return first && { ...first, items: uniqBy(items, 'id') };
 }
 
-function moreStatus(query: PagedQuery<unknown>): MorePages['status'] {
-  if (query.isFetchingNextPage) return 'loading';
-  if (query.isFetchNextPageError) return 'failed';
-  return query.hasNextPage ? 'available' : 'none';
+function moreStatus(query: PagedQuery<unknown>, shown: RemoteState<Page<unknown>>): MorePages['status'] {
+  if (shown.status === 'saved' && query.currentData === undefined) {
+    if (shown.data.items.length >= shown.data.total) return 'none';
+    return shown.error ? 'cutShort' : 'loading';
+  }
+  if (!query.hasNextPage) return 'none';
+  // A page that is asked for during a refresh would never be fetched.
+  if (query.isFetching) return 'loading';
+  return query.isFetchNextPageError ? 'failed' : 'available';
 }
 
 /** `useRemote` for an infinite query. `savedFirstPage` stands in until the query has pages of its own. */
 export function usePagedRemote<Data extends Page<{ id: string }>>(
   query: PagedQuery<Data>,
   savedFirstPage?: Saved<Data>,
-  reuseSeconds?: number,
 ): PagedRemote<Data> {
   const pages = query.currentData?.pages;
   const currentData = useMemo(() => pages && joinPages(pages), [pages]);
-  const status = moreStatus(query);
   const { fetchNextPage } = query;
 
   // Trouble with a further page belongs at the foot of the list, and says nothing of the rows above.
-  const aboutNextPage = status === 'loading' || status === 'failed';
+  const aboutNextPage = query.isFetchingNextPage || query.isFetchNextPageError;
   const remote = useRemote(
     { ...query, currentData, ...(aboutNextPage && { isFetching: false, error: undefined }) },
     currentData ? undefined : savedFirstPage,
-    reuseSeconds,
   );
+  const status = moreStatus(query, remote);
   return useMemo(
     () => ({ ...remote, more: { status, load: () => void fetchNextPage() } }),
     [remote, status, fetchNextPage],

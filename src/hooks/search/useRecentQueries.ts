@@ -1,21 +1,24 @@
 import { useMemo } from 'react';
 
-import { queriesCleared, queryDeleted, queryMade, type RecentQuery } from '../../providers/store/recentQueries';
+import { queriesCleared, queryDeleted, queryMade } from '../../providers/store/recentQueries';
+import { DEFAULT_TERMS, type SearchTerms } from '../../utils/search/searchTerms';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 
 export interface RecentQueries {
-  queries: RecentQuery[];
-  remember: (query: Omit<RecentQuery, 'at'>) => void;
+  queries: SearchTerms[];
+  remember: (terms: SearchTerms) => void;
   forget: (text: string) => void;
   forgetAll: () => void;
 }
 
 export function useRecentQueries(): RecentQueries {
   const dispatch = useAppDispatch();
-  const queries = useAppSelector((state) => state.recentQueries.items);
+  const stored = useAppSelector((state) => state.recentQueries.items);
+  const queries = stored.map(({ text, at, ...choices }) => ({ ...DEFAULT_TERMS, ...choices, query: text }));
   const verbs = useMemo<Omit<RecentQueries, 'queries'>>(
     () => ({
-      remember: (query) => dispatch(queryMade({ ...query, at: new Date().toISOString() })),
+      remember: ({ query, ...choices }) =>
+        dispatch(queryMade({ ...choices, text: query.trim(), at: new Date().toISOString() })),
       forget: (text) => dispatch(queryDeleted(text)),
       forgetAll: () => dispatch(queriesCleared()),
     }),

@@ -1,18 +1,18 @@
 import { useMemo } from 'react';
 
 import type { SearchResults } from '../../../contract/schemas/search';
-import { useSearchInfiniteQuery } from '../../providers/api/catalogue';
+import { catalogueApi, useSearchInfiniteQuery } from '../../providers/api/catalogue';
 import { mapRemote, type PagedRemote } from '../../utils/remote/remote';
-import { addressOf, type SearchTerms } from '../../utils/search/searchTerms';
+import { addressOf, asSearched, type SearchTerms, termsAt } from '../../utils/search/searchTerms';
 import { useAppNavigation } from '../app/useAppNavigation';
+import { useAppDispatch } from '../app/useStore';
 import { useOffline } from '../remote/useOffline';
 import { usePagedRemote } from '../remote/usePagedRemote';
 import { useRecentQueries } from './useRecentQueries';
 
 export function useSearch(terms: SearchTerms): PagedRemote<SearchResults> {
-  // A refresh goes back to the first page, which would lose the place of someone who glanced at a title or another app.
-  const query = useSearchInfiniteQuery(terms, { refetchOnFocus: false });
-  const remote = usePagedRemote(query, undefined, Infinity);
+  const query = useSearchInfiniteQuery(asSearched(terms));
+  const remote = usePagedRemote(query);
   const pages = query.currentData?.pages;
 
   return useMemo(() => {
@@ -26,13 +26,16 @@ export function useSearch(terms: SearchTerms): PagedRemote<SearchResults> {
 /** Keeps a search among the recent ones and shows its results. Offline, or with no query, it does nothing. */
 export function useOpenResults(): (terms: SearchTerms) => void {
   const navigation = useAppNavigation();
+  const dispatch = useAppDispatch();
   const offline = useOffline();
   const { remember } = useRecentQueries();
   return (terms) => {
-    const { query, field, mode, libraryIds } = terms;
-    const text = query.trim();
-    if (offline || text === '') return;
-    remember({ text, field, mode, libraryIds });
-    navigation.navigate('Results', addressOf(terms));
+    if (offline || terms.query.trim() === '') return;
+    const address = addressOf(terms);
+    remember(terms);
+    // Results may be showing this very search, and would not ask again by itself.
+    const searched = asSearched(termsAt(address));
+    void dispatch(catalogueApi.endpoints.search.initiate(searched, { subscribe: false, forceRefetch: true }));
+    navigation.navigate('Results', address);
   };
 }

@@ -10,18 +10,29 @@ import { DEFAULT_TERMS, type SearchTerms } from '../../utils/search/searchTerms'
 
 const PAUSE_MS = 200;
 const SHOWN = 4;
+const BY_START = { field: 'title', mode: 'startsWith' } as const;
+
+export interface Suggestions {
+  rows: SearchRow[];
+  /** The rows, if any, answer earlier letters. */
+  loading: boolean;
+}
 
 /** The last answer stays up while the next is on its way, so that the list does not blink at each letter. */
-function useRows(query: string | undefined, how: Partial<SearchTerms>): SearchRow[] {
+function useRows(query: string, how: Partial<SearchTerms>): Suggestions {
   // Other libraries' own servers are too slow for this, and should not be sent every half-typed word.
-  const terms = query === undefined ? skipToken : { ...DEFAULT_TERMS, ...how, query, localOnly: true };
-  const { data, isError } = useSearchInfiniteQuery(terms, { refetchOnFocus: false });
-  return (!isError && data?.pages[0]?.items) || [];
+  const terms = query === '' ? skipToken : { ...DEFAULT_TERMS, ...how, query, localOnly: true };
+  const { currentData, isError, isFetching } = useSearchInfiniteQuery(terms, { refetchOnFocus: false });
+  const [lastAnswer, setLastAnswer] = useState<SearchRow[]>();
+  const answer = currentData?.pages[0]?.items ?? (query === '' || isError ? undefined : lastAnswer);
+  if (answer !== lastAnswer) setLastAnswer(answer);
+  return { rows: answer ?? [], loading: isFetching };
 }
 
 /** The best few titles for what has been typed so far, asked for at each pause. */
-export function useTitleSuggestions(typed: string): SearchRow[] {
-  const [query, setQuery] = useState<string>();
+export function useTitleSuggestions(typed: string): Suggestions & { searchThatFound: (id: string) => SearchTerms } {
+  const [query, setQuery] = useState('');
+  if (typed === '' && query !== '') setQuery('');
   useEffect(() => {
     const timer = setTimeout(() => setQuery(typed), PAUSE_MS);
     return () => clearTimeout(timer);
@@ -29,6 +40,14 @@ export function useTitleSuggestions(typed: string): SearchRow[] {
 
   // Keywords find "hobbit" in "The Hobbit", but only a title's start finds a word that is half typed.
   const byWords = useRows(query, {});
-  const byStart = useRows(query, { field: 'title', mode: 'startsWith' });
-  return uniqBy(compact(zip(byWords, byStart).flat()), 'id').slice(0, SHOWN);
+  const byStart = useRows(query, BY_START);
+  return {
+    rows: uniqBy(compact(zip(byWords.rows, byStart.rows).flat()), 'id').slice(0, SHOWN),
+    loading: query !== typed || byWords.loading || byStart.loading,
+    searchThatFound: (id) => ({
+      ...DEFAULT_TERMS,
+      ...(!byWords.rows.some((row) => row.id === id) && BY_START),
+      query: typed,
+    }),
+  };
 }

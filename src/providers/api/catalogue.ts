@@ -9,8 +9,7 @@ import { shapes } from './shapes';
 export const catalogueApi = api.injectEndpoints({
   endpoints: (build) => ({
     search: build.infiniteQuery<SearchResults, SearchTerms, PageQuery>({
-      // A refresh starts again from the first page, rather than asking for fifty in turn.
-      infiniteQueryOptions: { ...PAGED, refetchCachedPages: false },
+      infiniteQueryOptions: PAGED,
       query: ({ queryArg: { libraryIds, ...terms }, pageParam }) => ({
         url: '/search',
         expects: shapes.results,

@@ -1,6 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
-import type { SearchField, SearchMode } from '../../../contract/rules/vocabulary';
+import type { ItemType, SearchField, SearchMode } from '../../../contract/rules/vocabulary';
 import { memberForgotten } from './session';
 
 const KEPT = 10;
@@ -10,6 +10,8 @@ export interface RecentQuery {
   field: SearchField;
   mode: SearchMode;
   libraryIds: string[];
+  type?: ItemType;
+  availableOnly?: boolean;
   at: string;
 }
 

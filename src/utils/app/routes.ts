@@ -27,7 +27,8 @@ export type RouteParams = {
   Search: SearchAddress | undefined;
   Results: SearchAddress | undefined;
   ItemDetail: { id: string };
-  Scan: { purpose: 'request' } | undefined;
+  /** The search is the one whose choices the scanned book is looked up with. */
+  Scan: (SearchAddress & { purpose?: 'request' }) | undefined;
   Regional: undefined;
   Nearby: undefined;
   Guide: undefined;

@@ -1,5 +1,6 @@
 import type { Library } from '../../../contract/schemas/libraries';
-import { fieldNames, modeNames, searchStrings } from '../strings/search';
+import { joinFacts } from '../app/joinFacts';
+import { fieldNames, modeNames, resultsStrings, searchStrings, typeNames } from '../strings/search';
 import { DEFAULT_TERMS, type SearchTerms } from './searchTerms';
 
 /** "All libraries", "Riverside" or "3 libraries". */
@@ -15,4 +16,15 @@ export function describeMatching({ field, mode }: Pick<SearchTerms, 'field' | 'm
     ...(field === DEFAULT_TERMS.field ? [] : [fieldNames[field]]),
     ...(mode === DEFAULT_TERMS.mode ? [] : [modeNames[mode]]),
   ];
+}
+
+/** Every choice that is not the default: "Title · Riverside · Available now". */
+export function describeChoices(terms: SearchTerms, libraries: ReadonlyMap<string, Library>): string {
+  const { libraryIds, type, availableOnly } = terms;
+  return joinFacts(
+    ...describeMatching(terms),
+    libraryIds.length > 0 && describeLibrarySet(libraryIds, libraries),
+    type && typeNames[type],
+    availableOnly && resultsStrings.availableNow,
+  );
 }

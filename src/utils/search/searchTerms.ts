@@ -49,3 +49,14 @@ export function requestFor({ query, field }: SearchTerms): RequestPrefill {
   if (isbn) return { isbn };
   return { [field === 'all' ? 'title' : field]: query };
 }
+
+/** A whole ISBN, scanned or typed, is looked up as one. The member's own choices wait for the next words. */
+export function asSearched(terms: SearchTerms): SearchTerms {
+  return toIsbn13(terms.query) ? { ...terms, field: 'isbn', mode: DEFAULT_TERMS.mode } : terms;
+}
+
+/** An earlier search with the choices now on the form. Its own field and mode suit its words, so they come first. */
+export function repeatWith(earlier: SearchTerms, chosen: SearchTerms): SearchTerms {
+  const { query, field, mode } = earlier;
+  return termsAt({ ...addressOf(earlier), ...addressOf(chosen), ...addressOf({ query, field, mode }) });
+}
