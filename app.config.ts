@@ -33,6 +33,9 @@ const PURPOSES = {
   location: 'Your location shows which libraries are nearest to you. It is never sent to the library.',
   camera: "The camera reads a book's barcode to look the book up. No picture is kept.",
   calendar: 'Your calendar is used only to add a library event that you choose.',
+  // Never shown. App Store Connect refuses a build that links these APIs and gives no purpose (ITMS-90683).
+  motion: 'The library app does not read your motion or fitness activity, and will not ask to.',
+  reminders: 'The library app does not read or change your Reminders lists, and will not ask to.',
 };
 
 function setting(name: string): string | undefined {
@@ -49,6 +52,7 @@ const backendHost = /^https:\/\/([^\s/:@?#]+)(:\d+)?(\/[^\s?#]*)?$/i.exec(settin
 const opensWebLinks = setting('APP_LINKS') === 'true';
 const mapsKeys = { android: setting('GOOGLE_MAPS_ANDROID_KEY'), ios: setting('GOOGLE_MAPS_IOS_KEY') };
 const firebaseFiles = { android: setting('GOOGLE_SERVICES_JSON'), ios: setting('GOOGLE_SERVICE_INFO_PLIST') };
+const usesFirebase = Boolean(firebaseFiles.android || firebaseFiles.ios);
 const readerApps = [...COMMON_READER_APPS, ...(setting('READER_APP_PACKAGES')?.match(/[^\s,]+/g) ?? [])];
 
 if ((isStoreBuild || opensWebLinks) && !backendHost) {
@@ -60,14 +64,17 @@ const firebasePlugins: Plugins = [
   // Google Maps on iOS needs static frameworks, which Firebase allows only through CocoaPods.
   ['@react-native-firebase/app', { ios: { disableSPM: true } }],
   '@react-native-firebase/crashlytics',
-  ['expo-build-properties', { ios: { useFrameworks: 'static', forceStaticLinking: ['RNFBApp', 'RNFBCrashlytics'] } }],
 ];
+const firebaseLinking = { useFrameworks: 'static', forceStaticLinking: ['RNFBApp', 'RNFBCrashlytics'] };
 
 const plugins: Plugins = [
   // The plugin listed first edits last, so this one can undo what expo-notifications adds.
   './plugins/withoutRemotePush.ts',
   ['./plugins/withReaderApps.ts', readerApps],
-  ['expo-calendar', { calendarPermission: PURPOSES.calendar, remindersPermission: false }],
+  // Built with Xcode 27, an app without scenes crashes at launch. This must be listed before Firebase, whose plugin
+  // finds its place in the AppDelegate by a line that scene support removes.
+  ['expo-build-properties', { ios: { enableSceneSupport: true, ...(usesFirebase && firebaseLinking) } }],
+  ['expo-calendar', { calendarPermission: PURPOSES.calendar, remindersPermission: PURPOSES.reminders }],
   ['expo-camera', { cameraPermission: PURPOSES.camera, microphonePermission: false, recordAudioAndroid: false }],
   ['expo-dev-client', { addGeneratedScheme: !isStoreBuild }],
   [
@@ -80,7 +87,7 @@ const plugins: Plugins = [
       locationWhenInUsePermission: PURPOSES.location,
       locationAlwaysPermission: false,
       locationAlwaysAndWhenInUsePermission: false,
-      motionUsagePermission: false,
+      motionUsagePermission: PURPOSES.motion,
     },
   ],
   ['expo-notifications', { icon: './assets/icons/notification.png', color: BAND.light }],
@@ -96,7 +103,7 @@ const plugins: Plugins = [
   ],
   ['react-native-maps', { androidGoogleMapsApiKey: mapsKeys.android, iosGoogleMapsApiKey: mapsKeys.ios }],
   // Without their files, Firebase's plugins stop the build. react-native.config.js then leaves its modules out too.
-  ...(firebaseFiles.android || firebaseFiles.ios ? firebasePlugins : []),
+  ...(usesFirebase ? firebasePlugins : []),
 ];
 
 const buildSettings: BuildSettings = { googleMaps: { android: Boolean(mapsKeys.android), ios: Boolean(mapsKeys.ios) } };

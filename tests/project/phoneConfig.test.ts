@@ -3,7 +3,7 @@ import { readdirSync, readFileSync, existsSync } from 'node:fs';
 import { beforeAll, describe, expect, test } from 'vitest';
 
 import eas from '../../eas.json';
-import { autolinked, introspect } from './support/nativeProject';
+import { appDelegate, autolinked, introspect } from './support/nativeProject';
 
 const FIREBASE_FILES = {
   GOOGLE_SERVICES_JSON: 'tests/project/support/firebase-android.json',
@@ -83,9 +83,22 @@ describe.each([
       NSCameraUsageDescription: expect.stringContaining('barcode'),
       NSCalendarsUsageDescription: expect.stringContaining('library event'),
       NSCalendarsFullAccessUsageDescription: expect.stringContaining('library event'),
+      // Linked by expo-location and expo-calendar, so App Store Connect wants a purpose, though none is asked for.
+      NSMotionUsageDescription: expect.stringContaining('does not read'),
+      NSRemindersUsageDescription: expect.stringContaining('does not read'),
+      NSRemindersFullAccessUsageDescription: expect.stringContaining('does not read'),
       // The development launcher's; its own build step takes it out of a release.
       NSLocalNetworkUsageDescription: expect.stringContaining('Expo Dev Launcher'),
     });
+  });
+
+  test('starts through a scene on iOS, and sets up the services that it has', async () => {
+    expect(builds[kind].infoPlist.UIApplicationSceneManifest).toHaveProperty('UISceneConfigurations');
+    const source = await appDelegate(settings);
+    expect(source).toContain('ExpoReactNativeFactoryProvider');
+    expect(source).not.toContain('startReactNative');
+    expect(source.includes('FirebaseApp.configure()')).toBe(kind === 'store');
+    expect(source.includes('GMSServices.provideAPIKey')).toBe(kind === 'store');
   });
 
   test('has no push, no background work, no backup and no plain HTTP to the internet', () => {

@@ -11,7 +11,8 @@ const inTurn = takingTurns(noop);
 export function raiseBrightness(): () => void {
   let before: number | undefined;
   inTurn(async () => {
-    before = await Brightness.getBrightnessAsync();
+    // Android needs no level to go back to, and reading it throws where a system setting is absent.
+    if (Platform.OS !== 'android') before = await Brightness.getBrightnessAsync();
     await Brightness.setBrightnessAsync(1);
   });
   return () =>

@@ -9,7 +9,11 @@ const mockScreen: { system: number; window?: number; android: boolean } = {
 };
 
 jest.mock('expo-brightness', () => ({
-  getBrightnessAsync: async () => mockScreen.window ?? mockScreen.system,
+  // As on an Android phone with adaptive brightness that lacks the setting screen_auto_brightness_adj.
+  async getBrightnessAsync() {
+    if (mockScreen.android && mockScreen.window === undefined) throw new Error('SettingNotFoundException');
+    return mockScreen.window ?? mockScreen.system;
+  },
   setBrightnessAsync: async (level: number) => void (mockScreen[mockScreen.android ? 'window' : 'system'] = level),
   restoreSystemBrightnessAsync: async () => void delete mockScreen.window,
 }));

@@ -1,21 +1,50 @@
 import { execFile } from 'node:child_process';
+import { cp, mkdtemp, readdir, readFile, rm, symlink } from 'node:fs/promises';
+import { tmpdir } from 'node:os';
+import { join, resolve } from 'node:path';
 import { promisify } from 'node:util';
 
 import pick from 'lodash/pick';
 
 /** Runs one of Expo's tools with only the given build settings, whatever this machine's shell or .env file sets. */
-async function jsonFrom(tool, args, settings) {
+async function runTool(tool, args, settings) {
   const env = { ...pick(process.env, 'PATH', 'HOME'), EXPO_OFFLINE: '1', EXPO_NO_DOTENV: '1', ...settings };
-  const command = [`node_modules/expo/bin/${tool}`, ...args, '--json'];
+  const command = [`node_modules/expo/bin/${tool}`, ...args];
   const { stdout } = await promisify(execFile)(process.execPath, command, { env, maxBuffer: 20_000_000 });
-  return JSON.parse(stdout);
+  return stdout;
 }
+
+const jsonFrom = async (tool, args, settings) => JSON.parse(await runTool(tool, [...args, '--json'], settings));
 
 /** The native files that a build with these settings would get, worked out by the real config plugins. */
 export async function introspect(settings = {}) {
   const config = await jsonFrom('cli', ['config', '--type', 'introspect'], settings);
   const { ios, android } = config._internal.modResults;
   return { config, ...ios, manifest: android.manifest.manifest };
+}
+
+/** Introspection leaves source files out, so this generates the iOS project, in a copy. Nothing is compiled. */
+export async function appDelegate(settings = {}) {
+  const copy = await mkdtemp(join(tmpdir(), 'library-account-'));
+  try {
+    for (const path of ['package.json', 'app.config.ts', 'plugins', 'assets', 'tests/project/support']) {
+      await cp(path, join(copy, path), { recursive: true });
+    }
+    await symlink(resolve('node_modules'), join(copy, 'node_modules'));
+    const template = resolve('node_modules/expo/template.tgz');
+    await runTool('cli', ['prebuild', copy, '--platform', 'ios', '--no-install', '--template', template], settings);
+    const files = await readdir(join(copy, 'ios'), { recursive: true });
+    return await readFile(
+      join(
+        copy,
+        'ios',
+        files.find((file) => file.endsWith('AppDelegate.swift')),
+      ),
+      'utf8',
+    );
+  } finally {
+    await rm(copy, { recursive: true });
+  }
 }
 
 /** The names of the packages whose native code a build would link. */

@@ -37,18 +37,26 @@ function NativeMap({ label, pins, origin, selectedId, onSelect }: LibraryMapProp
   const markers = useRef(new Map<string, MapMarker | null>());
   const isStill = onSelect === undefined;
   const region = regionAround((isStill && pins[0]) || origin, pins);
+  const showsCityHall = !isStill && origin.kind === 'cityHall';
+  // A new centre makes a new map, since moving one that is not yet ready is ignored. So does any change in the markers
+  // or their order: on Android, a marker put into a live map overwrites the one at its index, which then never leaves.
+  const mapKey = JSON.stringify([
+    region.latitude.toFixed(3),
+    region.longitude.toFixed(3),
+    showsCityHall,
+    pins.map(({ id }) => id),
+  ]);
   const selected = pins.find((pin) => pin.id === selectedId);
 
   useEffect(() => {
     if (!selected) return;
     map.current?.animateCamera({ center: coordinate(selected) });
     markers.current.get(selected.id)?.showCallout();
-  }, [selected]);
+  }, [selected, mapKey]);
 
   return (
     <MapView
-      // A new centre makes a new map, since moving one that is not yet ready is ignored.
-      key={`${region.latitude.toFixed(3)},${region.longitude.toFixed(3)}`}
+      key={mapKey}
       ref={map}
       aria-label={label}
       // Without a key, iOS has no Google view and uses Apple's.
@@ -60,9 +68,7 @@ function NativeMap({ label, pins, origin, selectedId, onSelect }: LibraryMapProp
       toolbarEnabled={false}
       style={StyleSheet.absoluteFill}
     >
-      {!isStill && origin.kind === 'cityHall' && (
-        <Marker coordinate={coordinate(origin)} title={mapStrings.cityHall} pinColor={colors.good} />
-      )}
+      {showsCityHall && <Marker coordinate={coordinate(origin)} title={mapStrings.cityHall} pinColor={colors.good} />}
       {pins.map((pin) => (
         <Marker
           key={pin.id}
