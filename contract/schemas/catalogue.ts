@@ -65,6 +65,10 @@ export type ItemInput = z.infer<typeof ItemInput>;
 export const CoverParams = z.object({ isbn: IsbnInput });
 
 export const Cover = z
-  .object({ coverUrl: z.string().optional(), infoUrl: z.string().optional() })
+  .object({
+    coverUrl: z.string().optional(),
+    infoUrl: z.string().optional(),
+    unavailable: z.boolean().optional().describe('Google could not say, so ask again later'),
+  })
   .describe('A picture from Google Books and the page to credit; empty when there is none');
 export type Cover = z.infer<typeof Cover>;

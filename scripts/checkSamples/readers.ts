@@ -70,7 +70,8 @@ function sruCheck(samples: Samples, { file, ...expected }: (typeof SRU_REPLIES)[
 
 /** Checks of what is read from each file, with no database. */
 export function readerChecks(samples: Samples): Check[] {
-  const cover = (file: string): ReturnType<typeof readCover> => readCover(JSON.parse(samples.text(file)));
+  const cover = (file: string): ReturnType<typeof readCover> =>
+    readCover(JSON.parse(samples.text(file)), '9780316452502');
   const described = (file: string): unknown[] => samples.records(file).map(describeRecord);
   return [
     ...Object.entries(samples.expected.recordCounts).flatMap(([file, count]) => marcChecks(samples, file, count)),

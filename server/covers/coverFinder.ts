@@ -9,9 +9,13 @@ export const COVER_LIFETIME_SECONDS = 24 * 60 * 60;
 
 const PAUSE_MS = { refused: 15 * 60_000, unavailable: 60_000 };
 
+/** Google fails single calls at random, so it counts as away only when this many books fail in a row. */
+const FAILURES_BEFORE_PAUSE = 5;
+
 /** Finds covers within a quota of about a thousand calls a day. It keeps addresses, in memory, and never pictures. */
 export class CoverFinder {
   private pausedUntil = 0;
+  private readonly failedInARow = new Set<string>();
   private readonly covers: LRUCache<string, Cover>;
 
   constructor(
@@ -34,7 +38,13 @@ export class CoverFinder {
   private async ask(isbn: string): Promise<Cover | undefined> {
     if (this.context.now().getTime() < this.pausedUntil) return undefined;
     const answer = await askGoogleBooks(this.settings, isbn);
-    if ('cover' in answer) return answer.cover;
+    if ('cover' in answer) {
+      this.failedInARow.clear();
+      return answer.cover;
+    }
+    this.failedInARow.add(isbn);
+    if (answer.failure === 'unavailable' && this.failedInARow.size < FAILURES_BEFORE_PAUSE) return undefined;
+    this.failedInARow.clear();
     this.pausedUntil = Math.max(this.pausedUntil, this.context.now().getTime() + PAUSE_MS[answer.failure]);
     this.log.warn(answer, 'Google Books gave no answer, so cover look-ups pause');
     return undefined;

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { toIsbn13 } from '../../contract/rules/isbn';
 import type { Cover } from '../../contract/schemas/catalogue';
 import type { Settings } from '../settings';
 
@@ -16,14 +17,29 @@ const SecureUrl = z
   .catch(undefined);
 
 const Volume = z.object({
-  volumeInfo: z.object({ imageLinks: z.object({ thumbnail: SecureUrl }).optional(), infoLink: SecureUrl }).optional(),
+  volumeInfo: z
+    .object({
+      imageLinks: z.object({ thumbnail: SecureUrl }).optional(),
+      infoLink: SecureUrl,
+      industryIdentifiers: z.array(z.object({ identifier: z.string() })).optional(),
+    })
+    .optional(),
 });
 
 const Volumes = z.object({ items: z.array(Volume).default([]), error: z.never().optional() });
 
-/** The cover in a reply to a volume search. Throws if the reply is an error, or something else altogether. */
-export function readCover(reply: unknown): Cover {
-  const volume = Volumes.parse(reply).items[0]?.volumeInfo;
+/**
+ * The cover for an ISBN in a reply to a volume search, which may hold other books too. Throws if the reply is an error,
+ * or something else altogether.
+ */
+export function readCover(reply: unknown, isbn: string): Cover {
+  const volume = Volumes.parse(reply)
+    .items.map(({ volumeInfo }) => volumeInfo)
+    .find(
+      (info) =>
+        info?.imageLinks?.thumbnail &&
+        info.industryIdentifiers?.some(({ identifier }) => toIsbn13(identifier) === isbn),
+    );
   const coverUrl = volume?.imageLinks?.thumbnail;
   return coverUrl ? { coverUrl, infoUrl: volume.infoLink } : {};
 }
@@ -36,15 +52,15 @@ export async function askGoogleBooks(
 ): Promise<CoverAnswer> {
   const query = new URLSearchParams({
     q: `isbn:${isbn}`,
-    fields: 'items(volumeInfo(imageLinks/thumbnail,infoLink))',
-    maxResults: '1',
+    fields: 'items(volumeInfo(imageLinks/thumbnail,infoLink,industryIdentifiers))',
+    maxResults: '5',
     key,
     // Google refuses calls from addresses that it cannot place, unless they name a country.
     ...(country && { country }),
   });
   try {
     const response = await fetch(`${url}?${query}`, { signal: AbortSignal.timeout(TIMEOUT_MS), redirect: 'error' });
-    if (response.ok) return { cover: readCover(await response.json()) };
+    if (response.ok) return { cover: readCover(await response.json(), isbn) };
     await response.body?.cancel();
     // A spent quota comes as 429, 403 or 400. A bad key comes as 400 too, and calls for the same pause.
     return { failure: response.status < 500 ? 'refused' : 'unavailable', status: response.status };

@@ -9,9 +9,11 @@ export const coverRoutes: Routes = (api, { database, coverFinder }) => {
     { schema: { summary: "A title's cover, from Google Books", params: CoverParams, response: { 200: Cover } } },
     async ({ params: { isbn } }, reply) => {
       // Anyone may call this, so the city's quota is spent only on the city's own titles.
-      const cover = coverFinder && (await holdsIsbn(database, isbn)) ? await coverFinder.find(isbn) : undefined;
-      if (cover) reply.header('cache-control', `private, max-age=${COVER_LIFETIME_SECONDS}`);
-      return cover ?? {};
+      if (!coverFinder || !(await holdsIsbn(database, isbn))) return {};
+      const cover = await coverFinder.find(isbn);
+      if (!cover) return { unavailable: true };
+      reply.header('cache-control', `private, max-age=${COVER_LIFETIME_SECONDS}`);
+      return cover;
     },
   );
 };

@@ -3,13 +3,15 @@ import { StyleSheet, View } from 'react-native';
 
 import { joinFacts } from '../../utils/app/joinFacts';
 import { describeAuthors, type GoogleCover, type ItemHeading } from '../../utils/item/itemHeading';
+import { coverStrings } from '../../utils/strings/covers';
 import { itemStrings } from '../../utils/strings/item';
-import { coverStrings, typeNames } from '../../utils/strings/search';
+import { typeNames } from '../../utils/strings/search';
 import { Button } from '../Button';
 import { CoverTile } from '../CoverTile';
 import { Inline } from '../Inline';
 import { Text } from '../Text';
 import { space } from '../theme';
+import { GoogleCredit } from './GoogleCredit';
 
 /** Longer than this, a title in the larger type would push the rest of the screen out of sight. */
 const LONG_TITLE = 40;
@@ -36,9 +38,7 @@ export function ItemHeader({ item, googleCover }: { item: ItemHeading; googleCov
       </View>
       {googleCover && (
         <Inline>
-          <Text variant="caption" tone="quiet">
-            {coverStrings.credit}
-          </Text>
+          <GoogleCredit />
           <Button variant="text" icon="open-in-new" label={coverStrings.googlePage} onPress={googleCover.openPage} />
         </Inline>
       )}

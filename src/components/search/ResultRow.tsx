@@ -6,9 +6,11 @@ import type { SearchRow } from '../../../contract/schemas/search';
 import { joinFacts } from '../../utils/app/joinFacts';
 import { describeAuthors, fullTitle, type GoogleCover } from '../../utils/item/itemHeading';
 import { isOnline } from '../../utils/item/online';
-import { coverStrings, typeNames } from '../../utils/strings/search';
+import { coverStrings } from '../../utils/strings/covers';
+import { typeNames } from '../../utils/strings/search';
 import { CoverTile } from '../CoverTile';
 import { IconButton } from '../IconButton';
+import { GoogleCredit } from '../item/GoogleCredit';
 import { Row } from '../Row';
 import { Text } from '../Text';
 import { Availability } from './Availability';
@@ -57,11 +59,7 @@ export function ResultRow({ row, onOpen, googleCover, small }: ResultRowProps): 
         </Text>
       )}
       <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />
-      {googleCover && (
-        <Text variant="caption" tone="quiet">
-          {coverStrings.credit}
-        </Text>
-      )}
+      {googleCover && <GoogleCredit />}
     </Row>
   );
 }

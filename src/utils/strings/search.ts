@@ -67,12 +67,6 @@ export const resultsStrings = {
   tryKeyword: 'Try a keyword search',
 } as const;
 
-export const coverStrings = {
-  credit: 'Cover powered by Google',
-  googlePage: 'See it on Google Books',
-  googlePageOf: (title: string) => `See it on Google Books: ${title}`,
-} as const;
-
 export const scanStrings = {
   scan: 'Scan a barcode',
   aim: 'Point the camera at the barcode on the back of the book.',
