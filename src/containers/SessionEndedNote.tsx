@@ -5,7 +5,7 @@ import { Banner } from '../components/Banner';
 import { useSession } from '../hooks/account/useSession';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useOffline } from '../hooks/remote/useOffline';
-import { signInStrings as strings } from '../utils/strings/account';
+import { signInStrings as strings } from '../utils/strings/signIn';
 
 /** The way back to Sign-in for a member who turned away from it. Offline it would lead nowhere. */
 export function SessionEndedNote({ style }: { style?: StyleProp<ViewStyle> }): ReactElement | null {

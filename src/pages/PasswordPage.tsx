@@ -6,7 +6,7 @@ import { PasswordForm } from '../containers/account/PasswordForm';
 import { MemberGate } from '../containers/MemberGate';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useToast } from '../hooks/app/useToast';
-import { passwordStrings as strings } from '../utils/strings/account';
+import { passwordStrings as strings } from '../utils/strings/signIn';
 
 export function PasswordPage({ navigation }: PageProps<'Password'>): ReactElement {
   const toast = useToast();

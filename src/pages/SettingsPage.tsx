@@ -17,7 +17,8 @@ import { useProfile, useSignOut } from '../hooks/account/useAccount';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useToast } from '../hooks/app/useToast';
 import { useLibrariesById } from '../hooks/libraries/useDirectory';
-import { settingsStrings as strings, signInStrings } from '../utils/strings/account';
+import { settingsStrings as strings } from '../utils/strings/account';
+import { signInStrings } from '../utils/strings/signIn';
 
 export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElement {
   const toast = useToast();

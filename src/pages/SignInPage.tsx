@@ -8,7 +8,7 @@ import { space } from '../components/theme';
 import { SignInForm } from '../containers/account/SignInForm';
 import { useSession } from '../hooks/account/useSession';
 import type { PageProps } from '../hooks/app/useAppNavigation';
-import { signInStrings as strings } from '../utils/strings/account';
+import { signInStrings as strings } from '../utils/strings/signIn';
 
 export function SignInPage({ navigation }: PageProps<'SignIn'>): ReactElement {
   const { member, signedIn } = useSession();

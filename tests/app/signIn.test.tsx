@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 
 import { setAirplaneMode } from './standIns/netInfo';
 import { stored } from './standIns/storage';
@@ -41,7 +41,8 @@ test('spaces in a card number are dropped, and those around a password are not',
 
 test('a form that cannot be right is not sent, and each field says why', async () => {
   await openCity();
-  await launchApp({ path: '/sign-in' });
+  const { store } = await launchApp({ path: '/sign-in' });
+  await waitFor(() => expect(store.getState().savedPublic.city).toBeDefined());
   await signInThroughForm({ cardNo: '12345', password: '' });
 
   await screen.findByText('A card number has 6 to 14 digits.');

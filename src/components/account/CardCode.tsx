@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
-import { PixelRatio, View } from 'react-native';
+import { PixelRatio, StyleSheet, View } from 'react-native';
 import Barcode from 'react-native-barcode-svg';
 import QRCode from 'react-native-qrcode-svg';
 
-import { barcodeOf, type BarcodeSettings, moduleWidth } from '../../utils/account/barcode';
+import { barcodeOf, type BarcodeSettings } from '../../utils/account/barcode';
 import { cardStrings } from '../../utils/strings/account';
-import { fixedColors } from '../theme';
+import { Text } from '../Text';
+import { fixedColors, space } from '../theme';
 
 export type CodeKind = 'barcode' | 'qr';
 
@@ -19,32 +20,44 @@ interface CardCodeProps {
 
 const BAR_HEIGHT = 136;
 
-/** Any card number fits the smallest QR code, 21 modules a side. Four more on each side are its quiet zone. */
+/** Of the smallest QR code, 21 modules a side with a quiet zone of four. A long number gets finer ones. */
 const QR_MODULE = 8;
 
 export function CardCode({ cardNo, kind, settings, room }: CardCodeProps): ReactElement {
-  const barcode = barcodeOf(cardNo, settings);
-  const frame = { width: room, height: 29 * QR_MODULE, alignItems: 'center', justifyContent: 'center' } as const;
+  const barcode = kind === 'barcode' ? barcodeOf(cardNo, settings, room, PixelRatio.get()) : undefined;
+  const name = cardStrings.codeName(barcode ? 'barcode' : 'qr', cardNo);
   return (
-    <View accessible role="img" aria-label={cardStrings.codeName(kind, cardNo)} style={frame}>
-      {kind === 'qr' ? (
-        <QRCode
-          value={cardNo}
-          size={21 * QR_MODULE}
-          color={fixedColors.codeInk}
-          backgroundColor={fixedColors.codePaper}
-        />
-      ) : (
-        // Under React 19 the library's defaults are lost, so every setting is given.
-        <Barcode
-          value={barcode.value}
-          format={barcode.format}
-          singleBarWidth={moduleWidth(barcode, room, PixelRatio.get())}
-          height={BAR_HEIGHT}
-          lineColor={fixedColors.codeInk}
-          backgroundColor={fixedColors.codePaper}
-        />
+    <>
+      {kind === 'barcode' && !barcode && (
+        <Text variant="secondary" style={styles.note}>
+          {cardStrings.tooLongForBars}
+        </Text>
       )}
-    </View>
+      <View accessible role="img" aria-label={name} style={[styles.frame, { width: room }]}>
+        {barcode ? (
+          // Under React 19 the library's defaults are lost, so every setting is given.
+          <Barcode
+            value={barcode.value}
+            format={barcode.format}
+            singleBarWidth={barcode.moduleWidth}
+            height={BAR_HEIGHT}
+            lineColor={fixedColors.codeInk}
+            backgroundColor={fixedColors.codePaper}
+          />
+        ) : (
+          <QRCode
+            value={cardNo}
+            size={21 * QR_MODULE}
+            color={fixedColors.codeInk}
+            backgroundColor={fixedColors.codePaper}
+          />
+        )}
+      </View>
+    </>
   );
 }
+
+const styles = StyleSheet.create({
+  frame: { height: 29 * QR_MODULE, alignItems: 'center', justifyContent: 'center' },
+  note: { color: fixedColors.codeInk, textAlign: 'center', paddingHorizontal: space.lg, paddingTop: space.lg },
+});

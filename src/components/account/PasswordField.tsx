@@ -2,7 +2,7 @@ import { type ReactElement, useState } from 'react';
 import type { FieldPath, FieldValues } from 'react-hook-form';
 
 import { MAX_LENGTH } from '../../../contract/rules/limits';
-import { signInStrings as strings } from '../../utils/strings/account';
+import { signInStrings as strings } from '../../utils/strings/signIn';
 import { FormField, type FormFieldProps } from '../FormField';
 import { IconButton } from '../IconButton';
 

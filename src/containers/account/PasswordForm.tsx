@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useRef, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
 import { MIN_PASSWORD_LENGTH } from '../../../contract/rules/limits';
@@ -10,13 +10,14 @@ import { OfflineNote } from '../../components/OfflineNote';
 import { useChangePassword } from '../../hooks/account/useAccount';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { refusalCode } from '../../utils/remote/remote';
-import { passwordStrings as strings } from '../../utils/strings/account';
 import { errorMessage } from '../../utils/strings/common';
+import { passwordStrings as strings } from '../../utils/strings/signIn';
 
 export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactElement {
   const offline = useOffline();
   const changePassword = useChangePassword();
   const [failure, setFailure] = useState<string>();
+  const unconfirmed = useRef(false);
   const { control, handleSubmit, setError, setFocus, formState } = useForm<PasswordChange & { repeat: string }>({
     defaultValues: { current: '', next: '', repeat: '' },
   });
@@ -26,10 +27,16 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
     const outcome = await changePassword({ current, next });
     if (outcome.ok) return onChanged();
     const { error } = outcome;
-    if (refusalCode(error) === 'wrong_password')
+    if (refusalCode(error) === 'wrong_password') {
       setError('current', { message: errorMessage(error) }, { shouldFocus: true });
-    else if (error.kind === 'unreachable') setFailure(strings.unconfirmed);
-    else if (error.kind !== 'unauthorized') setFailure(errorMessage(error));
+      if (unconfirmed.current) setFailure(strings.earlierChange);
+    } else if (error.kind === 'refused') {
+      setFailure(errorMessage(error));
+    } else if (error.kind !== 'unauthorized') {
+      // A proxy's error page, like silence, may come after the change was made.
+      unconfirmed.current = true;
+      setFailure(strings.unconfirmed);
+    }
   });
   const submit = (): void => {
     if (!offline && !formState.isSubmitting) void send();

@@ -1,7 +1,12 @@
 import { type ReactElement, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
-import { cardNumberRule, DEFAULT_CARD_FORMAT, parseCardNumber } from '../../../contract/rules/cardNumber';
+import {
+  type CardFormat,
+  cardNumberRule,
+  parseCardNumber,
+  WIDEST_CARD_FORMAT,
+} from '../../../contract/rules/cardNumber';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import type { Credentials } from '../../../contract/schemas/members';
 import { PasswordField } from '../../components/account/PasswordField';
@@ -10,15 +15,19 @@ import { Button } from '../../components/Button';
 import { FormField } from '../../components/FormField';
 import { OfflineNote } from '../../components/OfflineNote';
 import { useSignIn } from '../../hooks/account/useSignIn';
+import { useCity } from '../../hooks/libraries/useDirectory';
 import { useOffline } from '../../hooks/remote/useOffline';
-import { signInStrings as strings } from '../../utils/strings/account';
 import { errorMessage } from '../../utils/strings/common';
+import { signInStrings as strings } from '../../utils/strings/signIn';
 
-const CARD_RULES = {
-  required: strings.cardRequired,
-  validate: (typed: string) =>
-    parseCardNumber(typed, DEFAULT_CARD_FORMAT) !== undefined || cardNumberRule(DEFAULT_CARD_FORMAT),
-};
+/** How the backend's refusal of a malformed card number begins. */
+const CARD_FAULT = 'cardNo: ';
+
+/** Until the city's format is known, the backend is left to judge any number that some city could have. */
+function cardFault(typed: string, format: CardFormat | undefined): string | undefined {
+  if (parseCardNumber(typed, format ?? WIDEST_CARD_FORMAT) !== undefined) return undefined;
+  return format ? cardNumberRule(format) : strings.cardUnlike;
+}
 
 interface SignInFormProps {
   knownCardNo?: string;
@@ -27,9 +36,10 @@ interface SignInFormProps {
 
 export function SignInForm({ knownCardNo = '', onSignedIn }: SignInFormProps): ReactElement {
   const offline = useOffline();
+  const format = useCity().data?.cardFormat;
   const { signIn, lockedSeconds } = useSignIn();
   const [failure, setFailure] = useState<string>();
-  const { control, handleSubmit, setFocus, formState } = useForm<Credentials>({
+  const { control, handleSubmit, setError, setFocus, formState } = useForm<Credentials>({
     defaultValues: { cardNo: knownCardNo, password: '' },
   });
   const locked = lockedSeconds > 0;
@@ -37,8 +47,11 @@ export function SignInForm({ knownCardNo = '', onSignedIn }: SignInFormProps): R
   const send = handleSubmit(async (credentials) => {
     setFailure(undefined);
     const outcome = await signIn(credentials);
-    if (outcome.ok) onSignedIn();
-    else setFailure(errorMessage(outcome.error));
+    if (outcome.ok) return onSignedIn();
+    const message = errorMessage(outcome.error);
+    if (message.startsWith(CARD_FAULT))
+      setError('cardNo', { message: message.slice(CARD_FAULT.length) }, { shouldFocus: true });
+    else setFailure(message);
   });
   const submit = (): void => {
     if (!offline && !locked && !formState.isSubmitting) void send();
@@ -50,10 +63,12 @@ export function SignInForm({ knownCardNo = '', onSignedIn }: SignInFormProps): R
       <FormField
         control={control}
         name="cardNo"
-        rules={CARD_RULES}
+        rules={{ required: strings.cardRequired, validate: (typed) => cardFault(typed, format) }}
         label={strings.cardNumber}
-        hint={strings.cardHint}
-        inputMode="numeric"
+        hint={strings.cardHint(format?.letters)}
+        inputMode={format?.letters === false ? 'numeric' : 'text'}
+        autoCapitalize="characters"
+        autoCorrect={false}
         autoComplete="username"
         maxLength={MAX_LENGTH.id}
         enterKeyHint="next"

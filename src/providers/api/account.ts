@@ -1,11 +1,20 @@
+import { DEVICE_TOKENS_HEADER } from '../../../contract/rules/deviceTokens';
 import type { Credentials, Member, PasswordChange, Profile, ProfileChange } from '../../../contract/schemas/members';
+import { keepDeviceToken, readDeviceTokens } from '../device/deviceTokens';
 import { api } from './api';
 import { shapes } from './shapes';
 
 export const accountApi = api.injectEndpoints({
   endpoints: (build) => ({
     signIn: build.mutation<Member, Credentials>({
-      query: (data) => ({ method: 'POST', url: '/session', expects: shapes.member, data }),
+      async queryFn(data, _api, _options, send) {
+        const headers = { [DEVICE_TOKENS_HEADER]: (await readDeviceTokens()).join(',') };
+        const reply = await send({ method: 'POST', url: '/session', expects: shapes.member, data, headers });
+        if (reply.error) return { error: reply.error };
+        const { deviceToken, ...member } = reply.data as Member;
+        if (deviceToken) await keepDeviceToken(deviceToken);
+        return { data: member };
+      },
     }),
     profile: build.query<Profile, undefined>({
       query: () => ({ url: '/me', expects: shapes.profile }),

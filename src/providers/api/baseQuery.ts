@@ -46,7 +46,9 @@ async function readAsMember(call: Call, api: BaseQueryApi): Promise<Reply> {
 }
 
 async function route(call: Call, api: BaseQueryApi): Promise<Reply> {
-  if (!/^\/me(\/|$)/.test(call.url)) return send(call, undefined, api.signal);
+  if (call.url === '/session') return send(call, undefined, api.signal);
+  // With the token, a public call spends the member's own rate limit, not the one shared by their address.
+  if (!/^\/me(\/|$)/.test(call.url)) return send(call, sessionOf(api).token, api.signal);
   if (api.type === 'query') return readAsMember(call, api);
   const reply = await sendAsMember(call, api);
   writesFinished += 1;

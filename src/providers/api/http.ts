@@ -14,6 +14,7 @@ export interface Call {
   method?: 'GET' | 'POST' | 'PUT' | 'PATCH' | 'DELETE';
   params?: object;
   data?: object;
+  headers?: Record<string, string>;
 }
 
 export type Reply = { data: unknown; error?: undefined } | { error: ApiError; data?: undefined };
@@ -35,7 +36,7 @@ function interpret({ status, data }: AxiosResponse<unknown>, expects: Shape, had
 
 /** Makes one call. An axios error holds the token and the password, so none gets past here. */
 export async function send({ expects, ...call }: Call, token?: string, signal?: AbortSignal): Promise<Reply> {
-  const headers = token === undefined ? {} : { Authorization: `Bearer ${token}` };
+  const headers = { ...call.headers, ...(token !== undefined && { Authorization: `Bearer ${token}` }) };
   try {
     return interpret(await http.request({ ...call, headers, signal }), expects, token !== undefined);
   } catch {

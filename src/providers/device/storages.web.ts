@@ -14,4 +14,5 @@ export const storages: Storages = {
   shared: browserStorage('localStorage'),
   personal: browserStorage('sessionStorage'),
   secret: browserStorage('sessionStorage'),
+  lasting: browserStorage('localStorage'),
 };

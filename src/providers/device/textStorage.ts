@@ -4,5 +4,5 @@ export interface TextStorage {
   removeItem: (key: string) => Promise<void>;
 }
 
-/** The places where the app keeps things, by how private they are. */
-export type Storages = Record<'shared' | 'personal' | 'secret', TextStorage>;
+/** The places where the app keeps things, by how private they are. `lasting` is for secrets that name nobody. */
+export type Storages = Record<'shared' | 'personal' | 'secret' | 'lasting', TextStorage>;

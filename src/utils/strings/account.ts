@@ -1,24 +1,3 @@
-import { MIN_PASSWORD_LENGTH } from '../../../contract/rules/limits';
-
-export const signInStrings = {
-  signIn: 'Sign in',
-  intro: 'Sign in with your library card to see your loans, reserve books and show your card.',
-  expired: 'Your session has ended.',
-  expiredIntro: 'Your session has ended. Sign in again to carry on where you were.',
-  cardNumber: 'Card number',
-  cardHint: 'The digits under the barcode on your card.',
-  cardRequired: 'Enter your card number.',
-  password: 'Password',
-  passwordRequired: 'Enter your password.',
-  showCharacters: 'Show characters',
-  hideCharacters: 'Hide characters',
-  locked: 'Too many wrong tries. The form is locked for 60 seconds.',
-  lockedButton: (seconds: number) => `Sign in (wait ${seconds} s)`,
-  offline: 'You are offline. Signing in needs a connection.',
-  help: 'No card yet, or forgotten your password?\nAny library desk can help.',
-  findLibrary: 'Find a library',
-} as const;
-
 export const cardStrings = {
   codeKind: 'Show the card as',
   barcode: 'Barcode',
@@ -26,6 +5,7 @@ export const cardStrings = {
   cardOf: (city: string | undefined) => city ?? 'Library card',
   codeName: (kind: 'barcode' | 'qr', cardNo: string) =>
     `Your card’s ${kind === 'qr' ? 'QR code' : 'barcode'}: ${[...cardNo].join(' ')}`,
+  tooLongForBars: 'Too long for a barcode on this screen. The desk can scan this QR code, or type the number.',
   validAsOf: (date: string) => `Valid as of ${date}`,
   advice: 'Hold the screen up to the scanner.',
 } as const;
@@ -48,20 +28,4 @@ export const settingsStrings = {
   signOut: 'Sign out',
   signOutNote: 'Signing out removes your card, loans and recent searches from this device.',
   signedOut: 'You are signed out.',
-} as const;
-
-export const passwordStrings = {
-  intro: 'You stay signed in here, and are signed out everywhere else.',
-  current: 'Current password',
-  currentRequired: 'Enter your current password.',
-  next: 'New password',
-  nextHint: `At least ${MIN_PASSWORD_LENGTH} characters. A few words make a strong one.`,
-  nextTooShort: `Use at least ${MIN_PASSWORD_LENGTH} characters.`,
-  repeat: 'Repeat new password',
-  repeatDiffers: 'This is not the same as the new password.',
-  submit: 'Change password',
-  changed: 'Your password has been changed.',
-  unconfirmed:
-    'The library did not confirm the change. If your current password is now refused, the new one is in place.',
-  offline: 'You are offline. Changing your password needs a connection.',
 } as const;
