@@ -58,8 +58,9 @@ const SRU_REPLIES = [
 function sruCheck(samples: Samples, { file, ...expected }: (typeof SRU_REPLIES)[number]): Check {
   return [
     `${file}: as an SRU reply`,
-    () => {
-      const { total, diagnostics, records } = readSruReply(samples.text(file)) ?? assert.fail('It was not read.');
+    async () => {
+      const reply = await readSruReply([samples.text(file)], async (step) => step());
+      const { total, diagnostics, records } = reply ?? assert.fail('It was not read.');
       assert.deepEqual(
         { total, diagnostics: diagnostics.length, records: records.length },
         { ...expected, records: samples.expected.recordCounts[file] },

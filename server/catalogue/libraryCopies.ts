@@ -1,15 +1,34 @@
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
 import { assignLibraryBits } from '../textIndex/libraryBits';
-import { readTitlesInParts } from './readTitles';
+import { dropCopies } from './copyChanges';
+import { readTitles } from './readTitles';
+import { shortBatchOf, TITLES_PER_BATCH } from './shortBatch';
 import { writeTitles } from './writeTitles';
 
-/** For a library that is being deleted, and has no open loan or reservation. Its titles stay. */
-export async function removeLibraryCopies(context: Context, transaction: Queries, libraryId: string): Promise<void> {
-  const bits = await assignLibraryBits(transaction);
-  const held = transaction.selectFrom('copies').select('itemKey as key').distinct().where('libraryId', '=', libraryId);
-  for await (const titles of readTitlesInParts(context.database.engine, transaction, await held.execute())) {
-    for (const title of titles) title.copies = title.copies.filter((copy) => copy.libraryId !== libraryId);
-    await writeTitles(context, transaction, titles, bits);
-  }
+/** No index leads from a library to its copies, so they are looked for among this many titles at a time. */
+const KEYS_PER_LOOK = 20_000;
+
+/**
+ * Removes a short batch of a deleted library's copies, from the titles whose keys follow `after`. Its titles stay.
+ * Gives the key to go on from, or undefined once there are no more.
+ */
+export async function removeSomeLibraryCopies(
+  context: Context,
+  transaction: Queries,
+  libraryId: string,
+  after: number,
+): Promise<number | undefined> {
+  const { engine } = context.database;
+  const later = transaction.selectFrom('copies').select('itemKey').where('itemKey', '>', after).orderBy('itemKey');
+  const first = await later.limit(1).executeTakeFirst();
+  if (!first) return undefined;
+  const end = first.itemKey + KEYS_PER_LOOK;
+  const holding = later.distinct().where('itemKey', '<=', end).where('libraryId', '=', libraryId);
+  const batch = await shortBatchOf(engine, transaction, await holding.limit(TITLES_PER_BATCH).execute());
+  const keys = batch.map(({ itemKey }) => itemKey);
+  const titles = await readTitles(engine, transaction, keys);
+  for (const title of titles) dropCopies(title, (copy) => copy.libraryId === libraryId);
+  await writeTitles(context, transaction, titles, await assignLibraryBits(transaction));
+  return keys.at(-1) ?? end;
 }

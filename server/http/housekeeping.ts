@@ -6,6 +6,7 @@ import { loggable } from '../loggable';
 import { dropExpiredDevices } from '../members/knownDevices';
 import { dropExpiredSessions } from '../members/sessions';
 import { dropOldFailures } from '../members/throttle';
+import { clearAwayDeletedLibraries } from '../removal/removeLibrary';
 
 const ROUND_MS = 60_000;
 
@@ -17,6 +18,7 @@ export async function keepHouse(context: Context): Promise<void> {
     await dropOldFailures(transaction, context.now());
   });
   await context.database.dropErased();
+  await clearAwayDeletedLibraries(context);
 }
 
 /** Does the work that time, not a request, calls for: now, and each minute until the app closes. */

@@ -1,4 +1,4 @@
-import { SaxesParser } from 'saxes';
+import { SaxesParser, type SaxesTagPlain } from 'saxes';
 
 import {
   type MarcField,
@@ -16,33 +16,53 @@ const BOUNDARY = /<!--|<(?:[\w.-]{1,40}:)?record(?=[\s>])|<\/(?:[\w.-]{1,40}:)?r
 const LONGEST_BOUNDARY = 100;
 const MARC_ELEMENT = /<(?:[\w.-]{1,40}:)?(?:leader|controlfield|datafield)[\s>]/;
 
-function localName(name: string): string {
+export function localName(name: string): string {
   return name.slice(name.indexOf(':') + 1);
 }
 
-function parseRecord(xml: string): MarcResult {
-  const record: MarcRecord = { leader: '', fields: [] };
-  let field: MarcField = { tag: '', content: '' };
+/** Puts one record together from its elements, as a parser meets them. */
+export class MarcXmlRecord implements MarcRecord {
+  leader = '';
+  readonly fields: MarcField[] = [];
+
+  open({ name, attributes }: SaxesTagPlain): void {
+    const element = localName(name);
+    if (element !== 'datafield' && element !== 'controlfield') return;
+    this.fields.push({
+      tag: attributes.tag ?? '',
+      content: `${attributes.ind1?.[0] ?? ' '}${attributes.ind2?.[0] ?? ' '}`,
+    });
+  }
+
+  close({ name, attributes }: SaxesTagPlain, text: string): void {
+    const [element, field] = [localName(name), this.fields.at(-1)];
+    if (element === 'subfield' && field) field.content += `${SUBFIELD_MARK}${attributes.code?.[0] ?? ' '}${text}`;
+    else if (element === 'controlfield' && field) field.content = text;
+    else if (element === 'leader') this.leader = text;
+  }
+}
+
+/** A parser that tells `elements` of each one that opens, and of each that closes with the text before its end. */
+export function parserFor(elements: Pick<MarcXmlRecord, 'open' | 'close'>): SaxesParser {
   let text = '';
   const parser = new SaxesParser({ position: false, xmlns: false });
   parser.on('text', (more) => (text += more));
   parser.on('cdata', (more) => (text += more));
-  parser.on('opentag', ({ name, attributes }) => {
+  parser.on('opentag', (tag) => {
     text = '';
-    const element = localName(name);
-    if (element !== 'datafield' && element !== 'controlfield') return;
-    const indicators = `${attributes.ind1?.[0] ?? ' '}${attributes.ind2?.[0] ?? ' '}`;
-    field = { tag: attributes.tag ?? '', content: indicators };
-    record.fields.push(field);
+    elements.open(tag);
   });
-  parser.on('closetag', ({ name, attributes }) => {
-    const element = localName(name);
-    if (element === 'subfield') field.content += `${SUBFIELD_MARK}${attributes.code?.[0] ?? ' '}${text}`;
-    else if (element === 'controlfield') field.content = text;
-    else if (element === 'leader') record.leader = text;
+  parser.on('closetag', (tag) => {
+    elements.close(tag, text);
+    text = '';
   });
+  return parser;
+}
+
+function parseRecord(xml: string): MarcResult {
+  const record = new MarcXmlRecord();
   try {
-    parser.write(xml).close();
+    parserFor(record).write(xml).close();
   } catch (error) {
     const cause = error instanceof Error ? error.message : String(error);
     const hint = cause.includes('entity') ? ' Entities are never expanded: write the character itself.' : '';

@@ -25,35 +25,37 @@ function wordsOf(text: string): string[] {
     .filter((word) => /[\p{L}\p{N}]/u.test(word));
 }
 
-/** Older records hold only the ten-digit form. */
-function isbnQuery(index: string, isbn13: string): string {
+/** Older records hold only the ten-digit form. Each form is a query of its own, since Evergreen reads `or` as `and`. */
+function isbnQueries(index: string, isbn13: string): string[] {
   const stem = isbn13.slice(3, 12);
   const isbn10 = [...'0123456789X'].map((check) => stem + check).filter((isbn) => toIsbn13(isbn) === isbn13);
-  return [isbn13, ...isbn10].map((isbn) => `${index} = "${isbn}"`).join(' or ');
+  return [isbn13, ...isbn10].map((isbn) => `${index} = "${isbn}"`);
 }
 
 export interface RemoteQuery {
-  /** Finds at least the titles that the search should; the local search then applies the mode's own rule. */
-  broad: string;
-  /** Closer to the mode, for when `broad` has more hits than are fetched. Not every server can answer it. */
-  narrow?: string;
+  /** Together they find at least the titles that the search should; the local search then applies the mode's own rule. */
+  broad: string[];
+  /** Wordings of a query closer to the mode, for when `broad` has more hits than are fetched. A server may know none. */
+  narrow: string[];
 }
 
 /** Undefined when the search holds nothing that a server could look for. */
 export function searchQuery({ query, field, mode }: SearchQuery, { indexes }: SruSettings): RemoteQuery | undefined {
   const index = { ...DEFAULT_INDEXES, ...indexes };
   const isbn = toIsbn13(query);
-  if (isbn && (field === 'isbn' || field === 'all')) return { broad: isbnQuery(index.isbn, isbn) };
+  if (isbn && (field === 'isbn' || field === 'all')) return { broad: isbnQueries(index.isbn, isbn), narrow: [] };
 
   const words = wordsOf(field === 'isbn' ? query.replace(/[\s-]/g, '') : query);
   if (words.length === 0) return undefined;
   const anyEnding = mode === 'startsWith' ? '*' : '';
-  const broad = `${index[field]} all "${escaped(words.join(' '))}${anyEnding}"`;
-  if (mode === 'keyword' || field === 'isbn') return { broad };
+  const broad = [`${index[field]} all "${escaped(words.join(' '))}${anyEnding}"`];
+  if (mode === 'keyword' || field === 'isbn') return { broad, narrow: [] };
 
   const narrowIndex = index[field === 'all' ? 'title' : field];
   const phrase = escaped(query.replace(/[\s\p{Cc}]+/gu, ' '));
-  return { broad, narrow: mode === 'exact' ? `${narrowIndex} == "${phrase}"` : `${narrowIndex} = "^${phrase}*"` };
+  if (mode === 'startsWith') return { broad, narrow: [`${narrowIndex} = "^${phrase}*"`] };
+  // CQL 1.2 renamed `exact` to `==`, on which Evergreen fails.
+  return { broad, narrow: ['exact', '=='].map((relation) => `${narrowIndex} ${relation} "${phrase}"`) };
 }
 
 /** Ways to find one record again, the surest first. Servers differ on ids, so that index has no default. */
@@ -70,7 +72,7 @@ export function recordQueries(record: RemoteRecord, { indexes }: SruSettings): s
   const leadingWords = (text: string): string => escaped(wordsOf(text.split(/[.,] /)[0] ?? '').join(' '));
   const byTitle = `${index.title} all "${leadingWords(title)}"`;
   return [
-    ...(isbn ? [isbnQuery(index.isbn, isbn)] : []),
+    ...(isbn ? isbnQueries(index.isbn, isbn) : []),
     ...(author ? [`${byTitle} and ${index.author} all "${leadingWords(author)}"`] : []),
     byTitle,
   ];

@@ -1,3 +1,4 @@
+import { once } from 'node:events';
 import { isDeepStrictEqual } from 'node:util';
 
 import type { FastifyBaseLogger } from 'fastify';
@@ -10,6 +11,7 @@ import type { Context } from '../context';
 import { loggable } from '../loggable';
 import { type Answer, RemoteLibrary } from './remoteLibrary';
 import { remoteRecordsOf, sourceOf } from './remoteRecords';
+import { type Allowance, Turns } from './turns';
 
 /** Members get their reply within three seconds: this long for the servers, then a moment to store what they sent. */
 const SERVERS_DEADLINE_MS = 2600;
@@ -21,6 +23,7 @@ type LocalItem = Omit<ItemDetail, 'unconfirmed'>;
 /** Asks the libraries that have their own catalogue, before the local one is read. */
 export class RemoteCatalogues {
   private libraries: RemoteLibrary[] = [];
+  private readonly turns = new Turns();
   private readonly findLibraries: CompiledQuery<{ id: string; sru: string | null; updatedAt: string }>;
 
   constructor(
@@ -39,7 +42,7 @@ export class RemoteCatalogues {
     const asked = this.libraries.filter(({ setup }) => libraryIds.length === 0 || libraryIds.includes(setup.id));
     const answers = query.localOnly
       ? asked.map((): Answer => 'unanswered')
-      : await this.askAll(asked, (library, signal) => library.search(query, signal));
+      : await this.askAll(asked, (library, allowance) => library.search(query, allowance));
     const unreachableLibraryIds = asked.filter((_, at) => answers[at] === 'unanswered').map(({ setup }) => setup.id);
     const results = await searchLocally();
     const partial = unreachableLibraryIds.length > 0;
@@ -55,7 +58,7 @@ export class RemoteCatalogues {
     const asked = this.libraries.flatMap((library) =>
       records.filter(({ source }) => source === sourceOf(library.setup.id)).map((record) => ({ library, record })),
     );
-    const answers = await this.askAll(asked, ({ library, record }, signal) => library.confirm(record, signal));
+    const answers = await this.askAll(asked, ({ library, record }, allowance) => library.confirm(record, allowance));
     const unconfirmed = asked
       .filter((_, at) => answers[at] === 'unanswered')
       .map(({ library, record }) => ({ libraryId: library.setup.id, confirmedAt: record.confirmedAt }));
@@ -83,18 +86,20 @@ export class RemoteCatalogues {
   /** All at once, under one deadline. An answer that cannot be stored counts as none, and local results still go out. */
   private async askAll<Target>(
     targets: readonly Target[],
-    ask: (target: Target, signal: AbortSignal) => Promise<Answer>,
+    ask: (target: Target, allowance: Allowance) => Promise<Answer>,
   ): Promise<Answer[]> {
     if (targets.length === 0) return [];
-    const signal = AbortSignal.timeout(SERVERS_DEADLINE_MS);
-    let timer: NodeJS.Timeout | undefined;
-    const late = new Promise<Answer>((resolve) => (timer = setTimeout(resolve, STORING_DEADLINE_MS, 'unanswered')));
+    const timeUp = new AbortController();
+    const timer = setTimeout(() => timeUp.abort(), STORING_DEADLINE_MS);
+    const late = once(timeUp.signal, 'abort').then((): Answer => 'unanswered');
+    const allowance = { signal: AbortSignal.timeout(SERVERS_DEADLINE_MS), inTurn: this.turns.until(timeUp.signal) };
     const notStored = (error: unknown): Answer => {
-      this.log.error({ error: loggable(error) }, "a library's answer could not be stored");
+      if (error === timeUp.signal.reason) this.log.warn("a library's answer was not stored in time");
+      else this.log.error({ error: loggable(error) }, "a library's answer could not be stored");
       return 'unanswered';
     };
     const answers = await Promise.all(
-      targets.map((target) => Promise.race([ask(target, signal).catch(notStored), late])),
+      targets.map((target) => Promise.race([ask(target, allowance).catch(notStored), late])),
     );
     clearTimeout(timer);
     return answers;

@@ -3,14 +3,25 @@ import { LRUCache } from 'lru-cache';
 
 import type { SruSettings } from '../../contract/schemas/libraries';
 import type { SearchQuery } from '../../contract/schemas/search';
-import type { TitleRecord } from '../catalogue/record';
 import type { Context } from '../context';
+import type { Queries } from '../db/database';
+import type { MarcRecord } from '../marc/record';
 import { recordQueries, type RemoteQuery, searchQuery } from './cql';
-import { dropRemoteRecords, type RemoteRecord, storeRemoteRecords } from './remoteRecords';
+import {
+  catalogueAddressOf,
+  dropLapsedRecords,
+  dropRemoteRecords,
+  type RemoteRecord,
+  storeRemoteRecords,
+} from './remoteRecords';
 import { RemoteServer } from './remoteServer';
 import { remoteTitles } from './remoteTitles';
+import type { Allowance } from './turns';
 
 const REMEMBERED_FOR_MS = 3 * 60_000;
+
+/** Of MARC fields, stored in one transaction: fifty usual records, or a thousand copies. */
+const CHARACTERS_PER_BATCH = 50_000;
 
 /** `capped` when the library has more hits than were fetched. */
 export type Answer = 'whole' | 'capped' | 'unanswered';
@@ -20,6 +31,20 @@ export interface RemoteSetup {
   sru: SruSettings;
   /** Other libraries with the same address. */
   sharers: string[];
+}
+
+function inBatches(records: readonly MarcRecord[]): MarcRecord[][] {
+  const batches: MarcRecord[][] = [];
+  let size = Infinity;
+  for (const record of records) {
+    if (size >= CHARACTERS_PER_BATCH) {
+      batches.push([]);
+      size = 0;
+    }
+    batches.at(-1)?.push(record);
+    for (const { content } of record.fields) size += content.length;
+  }
+  return batches;
 }
 
 /** Brings what one library's own catalogue says into the local one. */
@@ -36,7 +61,7 @@ export class RemoteLibrary {
   }
 
   /** Later pages, other filters and other members' searches for the same words share one answer. */
-  async search(query: SearchQuery, signal: AbortSignal): Promise<Answer> {
+  async search(query: SearchQuery, allowance: Allowance): Promise<Answer> {
     const remoteQuery = searchQuery(query, this.setup.sru);
     if (!remoteQuery) return 'whole';
     const key = JSON.stringify(remoteQuery);
@@ -44,7 +69,7 @@ export class RemoteLibrary {
     const earlier = this.answers.get(key);
     if (earlier && now - earlier.askedAt < REMEMBERED_FOR_MS) return earlier.answer;
 
-    const asked = this.fetchAndStore(remoteQuery, signal);
+    const asked = this.fetchAndStore(remoteQuery, allowance);
     this.answers.set(key, { answer: asked, askedAt: now });
     let answer: Answer = 'unanswered';
     try {
@@ -56,35 +81,46 @@ export class RemoteLibrary {
   }
 
   /** Updates one record and its copies, or drops it if the library no longer has it. */
-  async confirm(record: RemoteRecord, signal: AbortSignal): Promise<Answer> {
+  async confirm(record: RemoteRecord, allowance: Allowance): Promise<Answer> {
     const { id, sru, sharers } = this.setup;
     for (const cql of recordQueries(record, sru)) {
-      const { records, hasMore, failure } = await this.server.ask(cql, signal);
-      const title = remoteTitles(records, id, sharers).get(record.controlNumber);
-      if (title) {
-        await this.store([title]);
+      const { records, hasMore, failure } = await this.server.ask(cql, allowance);
+      for (const batch of inBatches(records)) {
+        const title = await allowance.inTurn(() => remoteTitles(batch, id, sharers).get(record.controlNumber));
+        if (!title) continue;
+        await this.write(allowance, (transaction) => storeRemoteRecords(this.context, transaction, id, [title]));
         return 'whole';
       }
       if (failure || hasMore) return 'unanswered';
     }
-    await this.context.database.write((transaction) =>
+    await this.write(allowance, (transaction) =>
       dropRemoteRecords(this.context, transaction, id, [record.controlNumber]),
     );
     return 'whole';
   }
 
-  private async fetchAndStore({ broad, narrow }: RemoteQuery, signal: AbortSignal): Promise<Answer> {
-    const { records, hasMore, failure } = await this.server.ask(broad, signal);
-    if (hasMore && narrow) records.push(...(await this.server.askFurther(narrow, signal)).records);
-    if (records.length > 0 || !failure)
-      await this.store([...remoteTitles(records, this.setup.id, this.setup.sharers).values()]);
-    if (failure) return 'unanswered';
+  private async fetchAndStore({ broad, narrow }: RemoteQuery, allowance: Allowance): Promise<Answer> {
+    const { id, sharers } = this.setup;
+    const found = await Promise.all(broad.map((cql) => this.server.ask(cql, allowance)));
+    const hasMore = found.some((hits) => hits.hasMore);
+    // The closest hits are stored first, in case time runs out.
+    const closest = hasMore ? await this.server.askFurther(narrow, allowance) : [];
+    for (const batch of inBatches([...closest, ...found.flatMap(({ records }) => records)])) {
+      await this.write(allowance, (transaction) =>
+        storeRemoteRecords(this.context, transaction, id, [...remoteTitles(batch, id, sharers).values()]),
+      );
+    }
+    if (found.some(({ failure }) => failure)) return 'unanswered';
+    await this.write(allowance, (transaction) => dropLapsedRecords(this.context, transaction, id));
     return hasMore ? 'capped' : 'whole';
   }
 
-  private store(titles: readonly TitleRecord[]): Promise<void> {
-    return this.context.database.write((transaction) =>
-      storeRemoteRecords(this.context, transaction, this.setup.id, titles),
+  /** Does nothing if staff have meanwhile deleted the library or changed its address. */
+  private write({ inTurn }: Allowance, work: (transaction: Queries) => Promise<unknown>): Promise<void> {
+    return inTurn(() =>
+      this.context.database.write(async (transaction) => {
+        if ((await catalogueAddressOf(transaction, this.setup.id)) === this.setup.sru.url) await work(transaction);
+      }),
     );
   }
 }

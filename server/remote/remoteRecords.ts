@@ -3,13 +3,13 @@ import { controlNumberOf } from '../catalogue/identity';
 import type { Description, TitleRecord } from '../catalogue/record';
 import { removeRecords } from '../catalogue/removeRecords';
 import { saveRecords } from '../catalogue/saveRecords';
+import { shortBatchOf, TITLES_PER_BATCH } from '../catalogue/shortBatch';
 import type { Context } from '../context';
 import { sqlList } from '../db/bulk';
 import type { Queries } from '../db/database';
 
 /** A record that its catalogue has not returned for this long may be gone from it, so it is dropped here. */
 const KEPT_FOR_MS = 24 * 60 * 60 * 1000;
-const DROPPED_AT_ONCE = 200;
 
 export interface RemoteRecord extends Description {
   source: string;
@@ -51,30 +51,35 @@ export async function dropRemoteRecords(
     .execute();
 }
 
-/** Call before a library is saved or deleted: what its catalogue said goes, unless the address stays `nextUrl`. */
-export async function forgetFormerCatalogue(
+export async function catalogueAddressOf(queries: Queries, libraryId: string): Promise<string | undefined> {
+  const library = await queries.selectFrom('libraries').select('sru').where('id', '=', libraryId).executeTakeFirst();
+  return library?.sru ? (JSON.parse(library.sru) as SruSettings).url : undefined;
+}
+
+/** Drops a short batch of a library's records, or of those last confirmed before a time. Says whether any are left. */
+export async function dropSomeRemoteRecords(
   context: Context,
   transaction: Queries,
   libraryId: string,
-  nextUrl?: string,
-): Promise<void> {
-  const library = await transaction
-    .selectFrom('libraries')
-    .select('sru')
-    .where('id', '=', libraryId)
-    .executeTakeFirst();
-  if (!library?.sru || (JSON.parse(library.sru) as SruSettings).url === nextUrl) return;
-  const rows = await transaction
-    .selectFrom('remoteRecords')
-    .select('controlNumber')
-    .where('source', '=', sourceOf(libraryId))
-    .execute();
-  await dropRemoteRecords(
-    context,
-    transaction,
-    libraryId,
-    rows.map((row) => row.controlNumber),
-  );
+  confirmedBefore?: Date,
+): Promise<boolean> {
+  const stored = transaction
+    .selectFrom('remoteRecords as remote')
+    .leftJoin('records', (join) =>
+      join.onRef('remote.source', '=', 'records.source').onRef('remote.controlNumber', '=', 'records.controlNumber'),
+    )
+    .select(({ fn, lit }) => ['remote.controlNumber', fn.coalesce('itemKey', lit(0)).as('itemKey')])
+    .where('remote.source', '=', sourceOf(libraryId));
+  const toGo = confirmedBefore ? stored.where('confirmedAt', '<', confirmedBefore.toISOString()) : stored;
+  const rows = await toGo.limit(TITLES_PER_BATCH + 1).execute();
+  const batch = await shortBatchOf(context.database.engine, transaction, rows);
+  const controlNumbers = batch.map((row) => row.controlNumber);
+  await dropRemoteRecords(context, transaction, libraryId, controlNumbers);
+  return batch.length < rows.length;
+}
+
+export async function dropLapsedRecords(context: Context, transaction: Queries, libraryId: string): Promise<void> {
+  await dropSomeRemoteRecords(context, transaction, libraryId, new Date(context.now().getTime() - KEPT_FOR_MS));
 }
 
 /** Puts a library's answer in the local catalogue, where it is searched and ranked like any other title. */
@@ -85,8 +90,7 @@ export async function storeRemoteRecords(
   titles: readonly TitleRecord[],
 ): Promise<void> {
   const source = sourceOf(libraryId);
-  const now = context.now();
-  const confirmedAt = now.toISOString();
+  const confirmedAt = context.now().toISOString();
   const outcomes = await saveRecords(context, transaction, source, titles);
   const saved = titles.filter((_title, at) => 'itemId' in (outcomes[at] ?? {}));
   if (saved.length > 0) {
@@ -96,17 +100,4 @@ export async function storeRemoteRecords(
       .onConflict((clash) => clash.columns(['source', 'controlNumber']).doUpdateSet({ confirmedAt }))
       .execute();
   }
-  const lapsed = await transaction
-    .selectFrom('remoteRecords')
-    .select('controlNumber')
-    .where('source', '=', source)
-    .where('confirmedAt', '<', new Date(now.getTime() - KEPT_FOR_MS).toISOString())
-    .limit(DROPPED_AT_ONCE)
-    .execute();
-  await dropRemoteRecords(
-    context,
-    transaction,
-    libraryId,
-    lapsed.map((row) => row.controlNumber),
-  );
 }

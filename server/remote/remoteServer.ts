@@ -1,7 +1,9 @@
 import type { FastifyBaseLogger } from 'fastify';
 
 import type { Context } from '../context';
+import type { MarcRecord } from '../marc/record';
 import { fetchHits, type Hits } from './sruClient';
+import type { Allowance } from './turns';
 
 const FIRST_REST_MS = 5000;
 const LONGEST_REST_MS = 60_000;
@@ -19,12 +21,12 @@ export class RemoteServer {
     private readonly log: FastifyBaseLogger,
   ) {}
 
-  async ask(cql: string, signal: AbortSignal): Promise<Hits> {
+  async ask(cql: string, allowance: Allowance): Promise<Hits> {
     if (this.isResting() || this.openQueries >= MAX_OPEN_QUERIES) {
       return { records: [], hasMore: false, failure: { cause: 'not asked', isOutage: true } };
     }
     this.openQueries++;
-    const hits = await fetchHits(this.url, cql, signal);
+    const hits = await fetchHits(this.url, cql, allowance);
     this.openQueries--;
     if (hits.failure) this.log.warn({ cause: hits.failure.cause }, "a library's catalogue did not respond");
     if (!hits.failure?.isOutage) this.restMs = 0;
@@ -32,9 +34,16 @@ export class RemoteServer {
     return hits;
   }
 
-  /** For a query that only improves on an answer already given, whose failure says nothing against the server. */
-  askFurther(cql: string, signal: AbortSignal): Promise<Hits> {
-    return fetchHits(this.url, cql, signal);
+  /**
+   * For a query that only improves on an answer already given, whose failure says nothing against the server. Its
+   * wordings are tried in turn until one is understood.
+   */
+  async askFurther(wordings: readonly string[], allowance: Allowance): Promise<MarcRecord[]> {
+    for (const cql of wordings) {
+      const { records, failure } = await fetchHits(this.url, cql, allowance);
+      if (records.length > 0 || !failure) return records;
+    }
+    return [];
   }
 
   private isResting(): boolean {

@@ -1,7 +1,7 @@
 import type { MarcRecord } from '../marc/record';
-import { readSruReply, type SruReply } from './sruReply';
+import { MAX_HITS_FETCHED, readSruReply, type SruReply } from './sruReply';
+import type { Allowance } from './turns';
 
-export const MAX_HITS_FETCHED = 100;
 export const MAX_REPLY_BYTES = 8 * 1024 * 1024;
 
 /** The most that Alma gives at once. A slow server's first reply is still of use if its second comes too late. */
@@ -52,28 +52,34 @@ function requestFor(address: string, cql: string, startRecord: number): Request 
   return new Request(url, { headers, redirect: 'manual' });
 }
 
-async function readBody({ body }: Response): Promise<string | undefined> {
-  const chunks: Uint8Array[] = [];
+class OversizedReply extends Error {}
+
+/** Takes no more from the connection than has been asked for, so a reply waits in its sender's memory. */
+async function* textOf({ body }: Response): AsyncGenerator<string> {
+  const decoder = new TextDecoder();
   let size = 0;
   for await (const chunk of body ?? []) {
     size += chunk.length;
-    if (size > MAX_REPLY_BYTES) return undefined;
-    chunks.push(chunk);
+    if (size > MAX_REPLY_BYTES) throw new OversizedReply();
+    yield decoder.decode(chunk, { stream: true });
   }
-  return new TextDecoder().decode(Buffer.concat(chunks));
 }
 
-async function ask(address: string, cql: string, start: number, signal: AbortSignal): Promise<SruReply | SruFailure> {
+async function ask(
+  address: string,
+  cql: string,
+  start: number,
+  { signal, inTurn }: Allowance,
+): Promise<SruReply | SruFailure> {
   try {
     const response = await fetch(requestFor(address, cql, start), { signal });
     if (!response.ok) {
       await response.body?.cancel();
       return { cause: `HTTP ${response.status}`, isOutage: !QUERY_STATUSES.includes(response.status) };
     }
-    const xml = await readBody(response);
-    if (xml === undefined) return { cause: 'the reply is larger than 8 MB', isOutage: false };
-    return readSruReply(xml) ?? outage('the reply is not SRU');
+    return (await readSruReply(textOf(response), inTurn)) ?? outage('the reply is not SRU');
   } catch (error) {
+    if (error instanceof OversizedReply) return { cause: 'the reply is larger than 8 MB', isOutage: false };
     if (signal.aborted) return outage('no reply in time');
     const { cause } = error as { cause?: { code?: string } };
     return outage(`no connection (${cause?.code ?? 'check the address'})`);
@@ -88,11 +94,11 @@ function failureIn({ total, records, diagnostics: [diagnostic] }: SruReply): Sru
 }
 
 /** The first hits of a query. It never throws: records that came before a failure are returned with it. */
-export async function fetchHits(address: string, cql: string, signal: AbortSignal): Promise<Hits> {
+export async function fetchHits(address: string, cql: string, allowance: Allowance): Promise<Hits> {
   const records: MarcRecord[] = [];
   let fetched = 0;
   while (fetched < MAX_HITS_FETCHED) {
-    const reply = await ask(address, cql, fetched + 1, signal);
+    const reply = await ask(address, cql, fetched + 1, allowance);
     if ('cause' in reply) return fetched > 0 ? { records, hasMore: true } : { records, hasMore: false, failure: reply };
     records.push(...reply.records.slice(0, MAX_HITS_FETCHED - fetched));
     // Counted here, since some servers give a nextRecordPosition that lies past the last hit.

@@ -1,19 +1,69 @@
-import { removeLibraryCopies } from '../catalogue/libraryCopies';
+import { setImmediate } from 'node:timers/promises';
+
+import type { Library, LibraryInput } from '../../contract/schemas/libraries';
+import { removeSomeLibraryCopies } from '../catalogue/libraryCopies';
+import { putLibrary } from '../city/libraries';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
-import { countRows } from '../db/rows';
-import { conflict, notFound } from '../refusal';
-import { forgetFormerCatalogue } from '../remote/remoteRecords';
-import { refuseWhileBorrowing } from './inUse';
+import { notFound } from '../refusal';
+import { catalogueAddressOf, dropSomeRemoteRecords } from '../remote/remoteRecords';
+import { deletedLibraryIds, releaseLibraryBit } from '../textIndex/libraryBits';
+import { refuseWhileLibraryInUse } from './inUse';
 
-export async function removeLibrary(context: Context, transaction: Queries, id: string): Promise<void> {
-  await refuseWhileBorrowing(transaction, 'libraryId', id);
-  const members = await countRows(transaction.selectFrom('members').where('homeLibraryId', '=', id));
-  if (members > 0) {
-    throw conflict('in_use', `This is the home library of ${members} member(s). Give them another one first.`);
+/** Runs `batch` as one transaction after another until it gives a result. Other requests are served in between. */
+async function writeInBatches<Result>(
+  { database }: Context,
+  batch: (transaction: Queries) => Promise<Result | undefined>,
+): Promise<Result> {
+  for (;;) {
+    const result = await database.write(batch);
+    if (result !== undefined) return result;
+    await setImmediate();
   }
-  await forgetFormerCatalogue(context, transaction, id);
-  await removeLibraryCopies(context, transaction, id);
-  const { numDeletedRows } = await transaction.deleteFrom('libraries').where('id', '=', id).executeTakeFirstOrThrow();
-  if (numDeletedRows === 0n) throw notFound('library');
+}
+
+/** Removes whatever a deleted library left in the catalogue. It can be run again, or twice at once. */
+async function clearAway(context: Context, id: string): Promise<void> {
+  let after: number | undefined = -1;
+  await writeInBatches(context, async (transaction) => {
+    if (!(await deletedLibraryIds(transaction)).includes(id)) return 'done';
+    if (after === undefined) {
+      await releaseLibraryBit(transaction, id);
+      return 'done';
+    }
+    if (await dropSomeRemoteRecords(context, transaction, id)) return undefined;
+    after = await removeSomeLibraryCopies(context, transaction, id, after);
+    return undefined;
+  });
+}
+
+/**
+ * The library itself goes first, in one transaction with the checks. From then on nothing can be lent, reserved or
+ * added there, so its copies can follow in batches, and after a crash too.
+ */
+export async function removeLibrary(context: Context, id: string): Promise<void> {
+  await context.database.write(async (transaction) => {
+    await refuseWhileLibraryInUse(transaction, id, context.now());
+    const { numDeletedRows } = await transaction.deleteFrom('libraries').where('id', '=', id).executeTakeFirstOrThrow();
+    if (numDeletedRows === 0n && !(await deletedLibraryIds(transaction)).includes(id)) throw notFound('library');
+  });
+  await clearAway(context, id);
+}
+
+/** Finishes any deletion that was cut short. */
+export async function clearAwayDeletedLibraries(context: Context): Promise<void> {
+  for (const id of await deletedLibraryIds(context.database.read)) await clearAway(context, id);
+}
+
+/**
+ * Saves a library once nothing is left of a deleted one with its id, or of what its former catalogue said. Until the
+ * last batch it stays as it was, only with fewer answers stored.
+ */
+export async function replaceLibrary(context: Context, id: string, input: LibraryInput): Promise<Library> {
+  if ((await deletedLibraryIds(context.database.read)).includes(id)) await clearAway(context, id);
+  return writeInBatches(context, async (transaction) => {
+    const hasMoved = (await catalogueAddressOf(transaction, id)) !== input.sru?.url;
+    if (hasMoved && (await dropSomeRemoteRecords(context, transaction, id))) return undefined;
+    return putLibrary(transaction, context.now(), id, input);
+  });
 }

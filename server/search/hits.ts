@@ -4,7 +4,7 @@ import type { SearchQuery } from '../../contract/schemas/search';
 import { sqlList } from '../db/bulk';
 import type { Database } from '../db/database';
 import { PREPARED } from '../db/preparing';
-import { LIBRARY_BITS, TYPE_MASK, typeBits } from '../textIndex/entry';
+import { TYPE_MASK, typeBits } from '../textIndex/entry';
 import { ITEM_KEY, type Narrowing, selectMatches } from '../textIndex/indexRows';
 import { libraryMask, readLibraryBits } from '../textIndex/libraryBits';
 import type { Match } from '../textIndex/match';
@@ -38,7 +38,7 @@ export class HitFinder {
       atLibraries = sql`and "libraryId" in ${sqlList(database.engine, 'text', known)}`;
       mask = libraryMask(bits, known);
       conditions.push(sql`and ("searchIndex".rowid & ${mask}) <> 0`);
-      mustSeeCopies ||= bits.size > LIBRARY_BITS;
+      mustSeeCopies ||= new Set(bits.values()).size < bits.size;
     }
     if (type) conditions.push(sql.raw(`and ("searchIndex".rowid & ${TYPE_MASK}) = ${typeBits(type)}`));
     if (mustSeeCopies) {

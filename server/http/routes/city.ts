@@ -4,15 +4,14 @@ import { City, CityInput } from '../../../contract/schemas/city';
 import { IdParams, listOf, NoContent } from '../../../contract/schemas/common';
 import { Library, LibraryInput } from '../../../contract/schemas/libraries';
 import { changeCity, readCity } from '../../city/city';
-import { listLibraries, putLibrary } from '../../city/libraries';
-import { forgetFormerCatalogue } from '../../remote/remoteRecords';
-import { removeLibrary } from '../../removal/removeLibrary';
+import { listLibraries } from '../../city/libraries';
+import { removeLibrary, replaceLibrary } from '../../removal/removeLibrary';
 import type { Routes } from '../api';
 
 const Health = z.object({ status: z.literal('ok') });
 
 export const cityRoutes: Routes = (api, context) => {
-  const { database, now } = context;
+  const { database } = context;
   const city = async (): Promise<City> => ({
     ...(await readCity(database.read)),
     coverLookup: context.coverFinder !== undefined,
@@ -51,18 +50,14 @@ export const cityRoutes: Routes = (api, context) => {
     {
       schema: { summary: 'Add or replace a library', params: IdParams, body: LibraryInput, response: { 200: Library } },
     },
-    ({ params, body }) =>
-      database.write(async (transaction) => {
-        await forgetFormerCatalogue(context, transaction, params.id, body.sru?.url);
-        return putLibrary(transaction, now(), params.id, body);
-      }),
+    ({ params, body }) => replaceLibrary(context, params.id, body),
   );
 
   api.delete(
     '/staff/libraries/:id',
     { schema: { summary: 'Delete a library and its copies', params: IdParams, response: { 204: NoContent } } },
     async ({ params }, reply) => {
-      await database.write((transaction) => removeLibrary(context, transaction, params.id));
+      await removeLibrary(context, params.id);
       return reply.status(204).send();
     },
   );

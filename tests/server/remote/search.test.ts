@@ -2,7 +2,7 @@ import { expect, test } from 'vitest';
 
 import { findIndexFaults } from '../../../server/catalogue/searchIndex';
 import { body } from '../support/standIn';
-import { hits, marcXml, openCityWithRemote, replyXml, TIDES } from './sruServer';
+import { diagnostic, hits, marcXml, openCityWithRemote, replyXml, TIDES } from './sruServer';
 
 const many = (count: number) => Array.from({ length: count }, (_, at) => marcXml(`m${at}`, `Waves part ${at}`));
 
@@ -56,7 +56,7 @@ test.each([
   [{ query: 'Tides : a history', field: 'title', mode: 'exact' }, 'dc.title all "Tides a history"'],
   [{ query: 'ida mar', field: 'author', mode: 'startsWith' }, 'dc.creator all "ida mar*"'],
   [{ query: 'R&D #1', field: 'publisher' }, 'dc.publisher all "R&D #1"'],
-  [{ query: '978-0-14-044913-6' }, 'bath.isbn = "9780140449136" or bath.isbn = "0140449132"'],
+  [{ query: '979-10-90636-07-1' }, 'bath.isbn = "9791090636071"'],
   [{ query: '978-0-14', field: 'isbn', mode: 'startsWith' }, 'bath.isbn all "978014*"'],
   [{ query: '*?"' }, undefined],
 ])('%j is asked as %s', async ({ query, ...more }, cql) => {
@@ -100,7 +100,12 @@ test('a server that gives a few hits at a time is paged through', async () => {
 
 test('with more hits than are fetched the total is capped, and an exact title beyond them is still found', async () => {
   const { search } = await openCityWithRemote((parameters, ...rest) =>
-    hits(parameters.get('query') === 'dc.title == "waves"' ? [marcXml('w', 'Waves')] : many(120))(parameters, ...rest),
+    (
+      ({
+        'dc.title exact "waves"': diagnostic(19),
+        'dc.title == "waves"': hits([marcXml('w', 'Waves')]),
+      })[parameters.get('query') ?? ''] ?? hits(many(120))
+    )(parameters, ...rest),
   );
   expect(await search('waves')).toMatchObject({ total: 100, totalIsCapped: true, partial: false });
   expect((await search('waves', { mode: 'exact' })).titles).toEqual(['Waves']);
