@@ -1,7 +1,7 @@
 import { expect } from '@playwright/test';
 
 import { button, dialog, expectScreen, field, openAs, screen, settle, tap, text } from './support/app';
-import { test } from './support/fixtures';
+import { test, testInNewCity } from './support/fixtures';
 import { standAt } from './support/scenes';
 
 test('a misspelling gets a suggestion that finds the book', async ({ page }) => {
@@ -92,7 +92,7 @@ test('Results keeps its place at row 100, with fresh counts, through a lost sign
   await expect(button(page, hundredth)).toBeInViewport({ ratio: 1 });
 });
 
-test('a web address in a notice is a link that the keyboard opens in a new tab', async ({
+testInNewCity('a web address in a notice is a link that the keyboard opens in a new tab', async ({
   page,
   context,
   staff,
