@@ -1,16 +1,18 @@
-import { randomUUID } from 'node:crypto';
 import { createWriteStream, existsSync } from 'node:fs';
-import { open, rename, rm } from 'node:fs/promises';
-import { dirname } from 'node:path';
+import { open, rename } from 'node:fs/promises';
+import { dirname, join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 import { constants, createGzip } from 'node:zlib';
 
 import type { Context } from '../context';
+import type { Database } from '../db/database';
 import { FORMAT_VERSION } from '../formats/migrate';
 import { conflict } from '../refusal';
 import { type BatchText, dumpBatches } from './batches';
 import { BACKUP_VERSION, countRowsOf, type End, type Header, type RowCounts } from './format';
 import { isBackup } from './readBackup';
+import { refuseOtherCitysBackup } from './sameCity';
+import { withScratchFolder } from './scratchFolder';
 
 function line(value: Header | End): string {
   return `${JSON.stringify(value)}\n`;
@@ -35,15 +37,21 @@ async function syncToDisk(path: string): Promise<void> {
   await handle.sync().finally(() => handle.close());
 }
 
+async function checkReplaceable(database: Database, file: string): Promise<void> {
+  if (!(await isBackup(file))) {
+    throw conflict('not_a_backup', `${file} exists and is not a backup, so it was not replaced. Choose another name.`);
+  }
+  await refuseOtherCitysBackup(database, file);
+}
+
 /** Saves the data of one moment. `file` is whole and on the disk when this returns, and untouched when it throws. */
 export async function writeBackup({ database, now }: Context, file: string): Promise<RowCounts> {
   if (!existsSync(dirname(file))) throw conflict('no_folder', `There is no folder "${dirname(file)}" to write to.`);
-  if (existsSync(file) && !(await isBackup(file))) {
-    throw conflict('not_a_backup', `${file} exists and is not a backup, so it was not replaced. Choose another name.`);
-  }
-  const unfinished = `${file}.${randomUUID()}.partial`;
   const rowCounts: RowCounts = {};
-  try {
+  // Beside the file, since a rename cannot cross file systems.
+  await withScratchFolder(dirname(file), async (folder) => {
+    if (existsSync(file)) await checkReplaceable(database, file);
+    const unfinished = join(folder, 'backup');
     await database.snapshot((snapshot) =>
       pipeline(
         backupLines(dumpBatches(database.engine, snapshot), now(), rowCounts),
@@ -54,8 +62,6 @@ export async function writeBackup({ database, now }: Context, file: string): Pro
     await syncToDisk(unfinished);
     await rename(unfinished, file);
     await syncToDisk(dirname(file));
-  } finally {
-    await rm(unfinished, { force: true });
-  }
+  });
   return rowCounts;
 }

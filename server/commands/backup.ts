@@ -6,7 +6,7 @@ import { dataOption, type DataOptions, withCity } from './dataOption';
 
 export const backupCommand = new Command('backup')
   .description('save the whole city to one file; the server may keep running')
-  .argument('<file>', 'where to write it; an earlier backup there is replaced')
+  .argument('<file>', 'where to write it; an earlier backup of this city there is replaced')
   .addOption(dataOption())
   .action((file: string, options: DataOptions) =>
     withCity(options, async (context) => {

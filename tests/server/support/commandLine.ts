@@ -24,14 +24,20 @@ export function runCommand(location: Location, args: string[], env = {}) {
   });
 }
 
-/** Starts `serve` or `demo` on a free port, and kills it when the test ends. */
-export async function startServer(location: Location, command: 'serve' | 'demo' = 'serve', env = {}) {
-  const child = spawn(process.execPath, argsAt(location, [command, '--port', '0']), { env: envAt(location, env) });
+/** Starts a command, and kills it when the test ends. */
+export function startCommand(location: Location, args: string[], env = {}) {
+  const child = spawn(process.execPath, argsAt(location, args), { env: envAt(location, env) });
   const exited = once(child, 'close');
   onTestFinished(async () => {
     child.kill('SIGKILL');
     await exited;
   });
+  return { child, exited };
+}
+
+/** Starts `serve` or `demo` on a free port, and kills it when the test ends. */
+export async function startServer(location: Location, command: 'serve' | 'demo' = 'serve', env = {}) {
+  const { child, exited } = startCommand(location, [command, '--port', '0'], env);
   let output = '';
   const address = await new Promise<string>((found, failed) => {
     for (const stream of [child.stdout, child.stderr]) stream.on('data', (chunk) => (output += chunk));
