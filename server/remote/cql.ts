@@ -54,8 +54,8 @@ export function searchQuery({ query, field, mode }: SearchQuery, { indexes }: Sr
   const narrowIndex = index[field === 'all' ? 'title' : field];
   const phrase = escaped(query.replace(/[\s\p{Cc}]+/gu, ' '));
   if (mode === 'startsWith') return { broad, narrow: [`${narrowIndex} = "^${phrase}*"`] };
-  // CQL 1.2 renamed `exact` to `==`, on which Evergreen fails.
-  return { broad, narrow: ['exact', '=='].map((relation) => `${narrowIndex} ${relation} "${phrase}"`) };
+  // CQL 1.2 renamed `exact` to `==`. Evergreen fails on the new name, and Zebra finds nothing by the old.
+  return { broad, narrow: ['==', 'exact'].map((relation) => `${narrowIndex} ${relation} "${phrase}"`) };
 }
 
 /** Ways to find one record again, the surest first. Servers differ on ids, so that index has no default. */

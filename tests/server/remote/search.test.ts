@@ -2,7 +2,7 @@ import { expect, test } from 'vitest';
 
 import { findIndexFaults } from '../../../server/catalogue/searchIndex';
 import { body } from '../support/standIn';
-import { diagnostic, hits, marcXml, openCityWithRemote, replyXml, TIDES } from './sruServer';
+import { hits, marcXml, openCityWithRemote, replyXml, TIDES } from './sruServer';
 
 const many = (count: number) => Array.from({ length: count }, (_, at) => marcXml(`m${at}`, `Waves part ${at}`));
 
@@ -100,12 +100,7 @@ test('a server that gives a few hits at a time is paged through', async () => {
 
 test('with more hits than are fetched the total is capped, and an exact title beyond them is still found', async () => {
   const { search } = await openCityWithRemote((parameters, ...rest) =>
-    (
-      ({
-        'dc.title exact "waves"': diagnostic(19),
-        'dc.title == "waves"': hits([marcXml('w', 'Waves')]),
-      })[parameters.get('query') ?? ''] ?? hits(many(120))
-    )(parameters, ...rest),
+    hits(parameters.get('query') === 'dc.title == "waves"' ? [marcXml('w', 'Waves')] : many(120))(parameters, ...rest),
   );
   expect(await search('waves')).toMatchObject({ total: 100, totalIsCapped: true, partial: false });
   expect((await search('waves', { mode: 'exact' })).titles).toEqual(['Waves']);
