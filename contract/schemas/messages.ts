@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { MAX_LENGTH } from '../rules/limits';
-import { CardNumberInput, Instant, pageOf, requiredText } from './common';
+import { CardNumberInput, defaulted, Instant, pageOf, PageQuery, requiredText } from './common';
 
 export const Message = z.object({
   id: z.string(),
@@ -14,7 +14,12 @@ export const Message = z.object({
 });
 export type Message = z.infer<typeof Message>;
 
-export const MessagePage = pageOf(Message).extend({ unread: z.int() }).describe('Hidden messages are left out');
+export const MessagesQuery = PageQuery.extend({
+  hidden: defaulted(z.stringbool(), false).describe('Lists the hidden messages in place of the others'),
+});
+export type MessagesQuery = z.infer<typeof MessagesQuery>;
+
+export const MessagePage = pageOf(Message).extend({ unread: z.int().describe('Hidden messages are not counted') });
 export type MessagePage = z.infer<typeof MessagePage>;
 
 export const MessageChange = z

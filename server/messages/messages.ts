@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import type { PageQuery } from '../../contract/schemas/common';
-import type { Message, MessageChange, MessageInput, MessagePage } from '../../contract/schemas/messages';
+import type { Message, MessageChange, MessageInput, MessagePage, MessagesQuery } from '../../contract/schemas/messages';
 import type { Queries } from '../db/database';
 import { type Order, readPage } from '../db/paging';
 import { countRows, nextSequence, toFlag } from '../db/rows';
@@ -49,11 +48,11 @@ export async function sendStaffMessage(transaction: Queries, now: Date, message:
   return sent ? toMessage(sent) : sendMessage(transaction, now, message);
 }
 
-export async function listMessages(queries: Queries, cardNo: string, page: PageQuery): Promise<MessagePage> {
-  const shown = queries.selectFrom('messages').selectAll().where('cardNo', '=', cardNo).where('hidden', '=', 0);
+export async function listMessages(queries: Queries, cardNo: string, { hidden, ...page }: MessagesQuery): Promise<MessagePage> {
+  const own = queries.selectFrom('messages').selectAll().where('cardNo', '=', cardNo);
   return {
-    ...(await readPage(shown, NEWEST_FIRST, page, toMessage)),
-    unread: await countRows(shown.where('read', '=', 0)),
+    ...(await readPage(own.where('hidden', '=', toFlag(hidden)), NEWEST_FIRST, page, toMessage)),
+    unread: await countRows(own.where('hidden', '=', 0).where('read', '=', 0)),
   };
 }
 

@@ -115,7 +115,7 @@ export async function deleteRequest(transaction: Queries, cardNo: string, id: st
   await transaction.deleteFrom('requests').where('id', '=', id).execute();
 }
 
-/** Moves a request on and tells the member. Repeating a decision sends no second message. */
+/** Moves a request on and tells the member. Repeating a decision sends a second message only if its reason is new. */
 export async function decideRequest(
   transaction: Queries,
   now: Date,
@@ -130,10 +130,10 @@ export async function decideRequest(
   }
   const change = { state, reason: reason ?? (isRepeat ? before.reason : null) };
   await transaction.updateTable('requests').set(change).where('id', '=', id).execute();
-  if (!isRepeat) {
+  if (!isRepeat || change.reason !== before.reason) {
     await sendMessage(transaction, now, {
       cardNo: before.cardNo,
-      title: `Your request ${NEWS[state]}`,
+      title: isRepeat ? `Update: your request ${NEWS[state]}` : `Your request ${NEWS[state]}`,
       body: [`Your purchase request for “${before.title}” ${NEWS[state]}.`, reason].filter(Boolean).join('\n\n'),
       requestId: id,
     });

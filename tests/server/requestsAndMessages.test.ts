@@ -70,3 +70,36 @@ test('messages are paged newest first, and read or hidden ones leave the unread 
   expect(await member.get('/me/messages?page=2')).toMatchObject({ unread: 20, items: [{ title: 'Note 1' }] });
   expect((await member.call('PATCH', `/me/messages/${items[0].id}`, {})).status).toBe(400);
 });
+
+test('a corrected reason reaches the member in a new message, once', async () => {
+  const { staff, member } = await cityWithMember();
+  const { id } = await member.post('/me/requests', { title: 'Tides', libraryId: 'central' });
+  await staff.patch(`/staff/requests/${id}`, { state: 'reviewing' });
+  for (const reason of ['Out of print.', 'We own it already.', 'We own it already.', undefined]) {
+    await staff.patch(`/staff/requests/${id}`, { state: 'rejected', reason });
+  }
+
+  expect((await member.get('/me/requests')).items).toMatchObject([{ reason: 'We own it already.' }]);
+  expect((await member.get('/me/messages')).items).toMatchObject([
+    { title: 'Update: your request was declined', body: expect.stringContaining('We own it already.'), read: false },
+    { title: 'Your request was declined', body: expect.stringContaining('Out of print.') },
+    { title: 'Your request is being reviewed' },
+  ]);
+});
+
+test('hidden messages are listed apart, to their member alone, and can be restored', async () => {
+  const { staff, member, addMember } = await cityWithMember();
+  const send = (title: string) => staff.post('/staff/messages', { cardNo: '100001', title, body: 'Hello' });
+  const [kept, hidden] = [await send('Kept'), await send('Hidden')];
+  await member.patch(`/me/messages/${hidden.id}`, { hidden: true });
+
+  const counts = { page: 1, total: 1, unread: 1 };
+  expect(await member.get('/me/messages')).toEqual({ ...counts, items: [kept] });
+  expect(await member.get('/me/messages?hidden=true')).toEqual({ ...counts, items: [{ ...hidden, hidden: true }] });
+  expect((await (await addMember('100002')).get('/me/messages?hidden=true')).items).toEqual([]);
+  expect((await member.call('GET', '/me/messages?hidden=perhaps')).status).toBe(400);
+
+  await member.patch(`/me/messages/${hidden.id}`, { hidden: false });
+  expect((await member.get('/me/messages?hidden=false')).items).toEqual([hidden, kept]);
+  expect((await member.get('/me/messages?hidden=true')).items).toEqual([]);
+});

@@ -1,5 +1,5 @@
-import { IdParams, PageQuery } from '../../../contract/schemas/common';
-import { Message, MessageChange, MessageInput, MessagePage } from '../../../contract/schemas/messages';
+import { IdParams } from '../../../contract/schemas/common';
+import { Message, MessageChange, MessageInput, MessagePage, MessagesQuery } from '../../../contract/schemas/messages';
 import { expireLapsedReservations } from '../../circulation/queue';
 import { changeMessage, listMessages, sendStaffMessage } from '../../messages/messages';
 import { sessionOf } from '../access';
@@ -13,7 +13,7 @@ export const messageRoutes: Routes = (api, context) => {
     {
       schema: {
         summary: "The member's messages, newest first",
-        querystring: PageQuery,
+        querystring: MessagesQuery,
         response: { 200: MessagePage },
       },
     },
