@@ -48,7 +48,7 @@ export function Button(props: ButtonProps): ReactElement {
       aria-label={accessibilityLabel ?? label}
       aria-busy={busy}
       disabled={disabled || busy}
-      onPress={() => onPress()}
+      onPress={onPress}
       style={[styles.button, variant === 'text' && styles.bare, surface, style]}
     >
       {busy && <ActivityIndicator aria-hidden size={20} color={colors[look.text]} />}

@@ -1,16 +1,20 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View, type ViewProps } from 'react-native';
+import { StyleSheet, type ViewProps } from 'react-native';
+import { Card as PaperCard } from 'react-native-paper';
 
 import { radius, space, useColors } from './theme';
 
-/** For the one thing on a screen that stands out. */
-export function Card({ style, ...props }: ViewProps): ReactElement {
-  const colors = useColors();
+/** For the one thing on a screen that stands out. `style` lays out its content. */
+export function Card({ style, children, ...props }: ViewProps): ReactElement {
+  const { hairline } = useColors();
   return (
-    <View {...props} style={[styles.card, { backgroundColor: colors.surface, borderColor: colors.hairline }, style]} />
+    <PaperCard {...props} mode="outlined" style={[styles.card, { borderColor: hairline }]}>
+      <PaperCard.Content style={[styles.content, style]}>{children}</PaperCard.Content>
+    </PaperCard>
   );
 }
 
 const styles = StyleSheet.create({
-  card: { padding: space.lg, gap: space.md, borderRadius: radius.card, borderWidth: 1 },
+  card: { borderRadius: radius.card },
+  content: { gap: space.md },
 });

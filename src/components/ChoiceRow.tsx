@@ -36,7 +36,7 @@ export function ChoiceRow({
     <Touchable
       role={role}
       aria-checked={checked}
-      onPress={() => onPress()}
+      onPress={onPress}
       style={[styles.row, ruled && styles.ruled, { borderColor: colors.hairline }]}
     >
       <Icon name={MARKS[role][checked ? 'on' : 'off']} color={checked ? colors.accent : colors.outline} />

@@ -3,6 +3,7 @@ import { Keyboard, ScrollView, StyleSheet, View } from 'react-native';
 import Modal from 'react-native-modal';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { DoubleTapShield, firstTapOnly } from './doubleTap';
 import { OnTopContext } from './ScreenLayer';
 import { Text } from './Text';
 import { radius, space, useColors } from './theme';
@@ -40,27 +41,32 @@ export function Dialog({ title, onDismiss, children, actions }: DialogProps): Re
       backdropTransitionInTiming={120}
       backdropOpacity={0.55}
       statusBarTranslucent
-      onBackdropPress={onDismiss}
+      onBackdropPress={firstTapOnly(onDismiss)}
       onBackButtonPress={onDismiss}
-      style={{ margin: space.lg, marginTop: insets.top + space.lg, marginBottom: insets.bottom + space.lg }}
+      style={styles.window}
     >
-      <View
-        onAccessibilityEscape={onDismiss}
-        style={[styles.dialog, { backgroundColor: colors.surface, borderColor: colors.hairline }]}
-      >
-        <Text variant="heading" heading={2} shortenTo={2} style={styles.title}>
-          {title}
-        </Text>
-        <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
-          {children}
-        </ScrollView>
-        <View style={[styles.actions, { borderColor: colors.hairline }]}>{actions}</View>
+      <View style={[styles.room, { marginTop: insets.top, marginBottom: insets.bottom }]}>
+        <View
+          onAccessibilityEscape={onDismiss}
+          style={[styles.dialog, { backgroundColor: colors.surface, borderColor: colors.hairline }]}
+        >
+          <Text variant="heading" heading={2} shortenTo={2} style={styles.title}>
+            {title}
+          </Text>
+          <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
+            {children}
+          </ScrollView>
+          <View style={[styles.actions, { borderColor: colors.hairline }]}>{actions}</View>
+        </View>
       </View>
+      <DoubleTapShield />
     </Modal>
   );
 }
 
 const styles = StyleSheet.create({
+  window: { margin: 0 },
+  room: { flex: 1, justifyContent: 'center', padding: space.lg, pointerEvents: 'box-none' },
   dialog: {
     width: '100%',
     maxWidth: 440,

@@ -1,9 +1,10 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import { IconButton as PaperIconButton } from 'react-native-paper';
 
+import { firstTapOnly } from './doubleTap';
 import { Icon, type IconName } from './Icon';
 import { type Colors, TOUCH_TARGET, useColors } from './theme';
-import { Touchable } from './Touchable';
 
 interface IconButtonProps {
   icon: IconName;
@@ -11,23 +12,25 @@ interface IconButtonProps {
   onPress: () => void;
   tone?: keyof Colors;
   disabled?: boolean;
+  /** Quick taps each count, as for Back. Never for a control that writes. */
+  repeatable?: boolean;
 }
 
-export function IconButton({ icon, label, onPress, tone = 'ink', disabled }: IconButtonProps): ReactElement {
+export function IconButton(props: IconButtonProps): ReactElement {
+  const { icon, label, onPress, tone = 'ink', disabled, repeatable } = props;
   const colors = useColors();
   return (
-    <Touchable aria-label={label} disabled={disabled} onPress={() => onPress()} style={styles.button}>
-      <Icon name={icon} color={colors[disabled ? 'outline' : tone]} />
-    </Touchable>
+    <PaperIconButton
+      icon={({ color }) => <Icon name={icon} color={color} />}
+      iconColor={colors[tone]}
+      accessibilityLabel={label}
+      disabled={disabled}
+      onPress={repeatable ? () => onPress() : firstTapOnly(onPress)}
+      style={styles.button}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  button: {
-    width: TOUCH_TARGET,
-    height: TOUCH_TARGET,
-    borderRadius: TOUCH_TARGET / 2,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
+  button: { width: TOUCH_TARGET, height: TOUCH_TARGET, borderRadius: TOUCH_TARGET / 2, margin: 0 },
 });

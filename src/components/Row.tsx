@@ -34,7 +34,7 @@ export function Row(props: RowProps): ReactElement {
   return (
     <View style={[styles.row, !last && styles.ruled, { borderColor: colors.hairline }, style]}>
       {onPress ? (
-        <Touchable aria-label={accessibilityLabel} onPress={() => onPress()} style={styles.main}>
+        <Touchable aria-label={accessibilityLabel} onPress={onPress} style={styles.main}>
           {content}
           {!trailing && <Icon name={external ? 'open-in-new' : 'chevron-right'} color={colors.outline} />}
         </Touchable>

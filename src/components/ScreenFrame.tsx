@@ -24,7 +24,7 @@ export function ScreenFrame({ title, onBack, onHome, children }: ScreenFrameProp
       style={[styles.fill, { paddingTop: top, paddingLeft: left, paddingRight: right }]}
     >
       <View style={[column, styles.bar]}>
-        <IconButton icon="arrow-left" label={commonStrings.back} onPress={onBack} />
+        <IconButton icon="arrow-left" label={commonStrings.back} onPress={onBack} repeatable />
         <Text variant="title" heading={1} maxFontSizeMultiplier={1.5} style={styles.fill}>
           {title}
         </Text>

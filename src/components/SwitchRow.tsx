@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Switch } from 'react-native-paper';
 
 import { Text } from './Text';
 import { space, useColors } from './theme';
@@ -13,13 +14,12 @@ interface SwitchRowProps {
   disabled?: boolean;
 }
 
+/** `inert` keeps a browser's keyboard from stopping at it. */
+const FOR_SHOW = { 'aria-hidden': true, inert: true };
+
 /** The whole row is the switch, so the target is large and a screen reader meets one control. */
 export function SwitchRow({ label, description, value, onChange, disabled }: SwitchRowProps): ReactElement {
   const colors = useColors();
-  const track = value
-    ? { backgroundColor: colors.accent, borderColor: colors.accent }
-    : { backgroundColor: colors.quietWash, borderColor: colors.outline };
-
   return (
     <Touchable
       role="switch"
@@ -36,8 +36,12 @@ export function SwitchRow({ label, description, value, onChange, disabled }: Swi
           </Text>
         )}
       </View>
-      <View style={[styles.track, track, disabled && styles.disabled]}>
-        <View style={[value ? styles.on : styles.off, { backgroundColor: value ? colors.onAccent : colors.outline }]} />
+      <View {...FOR_SHOW} style={[styles.switch, disabled && styles.disabled]}>
+        <Switch
+          value={value}
+          trackColor={{ false: colors.hairline, true: colors.outline }}
+          thumbColor={value ? colors.accent : colors.outline}
+        />
       </View>
     </Touchable>
   );
@@ -46,8 +50,6 @@ export function SwitchRow({ label, description, value, onChange, disabled }: Swi
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: space.lg, paddingVertical: space.md, borderBottomWidth: 1 },
   lines: { flex: 1, gap: 2 },
-  track: { width: 52, height: 32, borderRadius: 16, borderWidth: 2, justifyContent: 'center' },
-  on: { width: 24, height: 24, borderRadius: 12, marginLeft: 22 },
-  off: { width: 16, height: 16, borderRadius: 8, marginLeft: 6 },
+  switch: { pointerEvents: 'none' },
   disabled: { opacity: 0.4 },
 });

@@ -1,13 +1,10 @@
-import type { ReactElement, ReactNode } from 'react';
-import {
-  type GestureResponderEvent,
-  Pressable,
-  type PressableProps,
-  type StyleProp,
-  type ViewStyle,
-} from 'react-native';
+import type { KeyboardEvent, ReactElement, ReactNode } from 'react';
+import { Pressable, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
 
-export interface TouchableProps extends Omit<PressableProps, 'style' | 'children'> {
+import { firstTapOnly } from './doubleTap';
+
+export interface TouchableProps extends Omit<PressableProps, 'style' | 'children' | 'onPress'> {
+  onPress: () => void;
   style?: StyleProp<ViewStyle>;
   children: ReactNode;
 }
@@ -15,14 +12,22 @@ export interface TouchableProps extends Omit<PressableProps, 'style' | 'children
 const PRESSED = { opacity: 0.6 };
 
 /** The base of everything that can be tapped: a button, unless given another role, that shows it is pressed. */
-export function Touchable({ style, ...props }: TouchableProps): ReactElement {
+export function Touchable({ style, onPress, ...props }: TouchableProps): ReactElement {
   // A browser's keyboard ticks a box with the space bar, which react-native-web handles only for buttons.
   const spaceBar = props['aria-checked'] !== undefined && {
-    onKeyDown: (event: GestureResponderEvent & { key?: string }) => {
+    onKeyDown: (event: KeyboardEvent) => {
       if (event.key !== ' ' || props.disabled) return;
       event.preventDefault();
-      props.onPress?.(event);
+      onPress();
     },
   };
-  return <Pressable role="button" {...spaceBar} {...props} style={({ pressed }) => [style, pressed && PRESSED]} />;
+  return (
+    <Pressable
+      role="button"
+      {...spaceBar}
+      {...props}
+      onPress={firstTapOnly(onPress)}
+      style={({ pressed }) => [style, pressed && PRESSED]}
+    />
+  );
 }

@@ -2,6 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 
+import { DoubleTapShield } from '../components/doubleTap';
 import { useColors } from '../components/theme';
 import { StoreProvider } from './store/StoreProvider';
 import { ThemeProvider } from './ThemeProvider';
@@ -15,6 +16,7 @@ export function AppProviders({ children }: { children: ReactNode }): ReactElemen
           <StoreProvider>
             <ToastProvider>{children}</ToastProvider>
           </StoreProvider>
+          <DoubleTapShield />
         </Backdrop>
       </ThemeProvider>
     </SafeAreaProvider>

@@ -4,6 +4,7 @@ import { StyleSheet } from 'react-native';
 import { Snackbar } from 'react-native-paper';
 import { useSelector } from 'react-redux';
 
+import { firstTapOnly } from '../components/doubleTap';
 import { column, radius, TOUCH_TARGET } from '../components/theme';
 import { useAnnouncement } from '../components/useAnnouncement';
 import type { AppState } from './store/store';
@@ -37,7 +38,13 @@ export function ToastProvider({ children }: { children: ReactNode }): ReactEleme
           key={toast.id}
           visible
           duration={toast.action ? 10_000 : 5000}
-          action={toast.action && { ...toast.action, contentStyle: styles.action }}
+          action={
+            toast.action && {
+              ...toast.action,
+              onPress: firstTapOnly(toast.action.onPress),
+              contentStyle: styles.action,
+            }
+          }
           onDismiss={() => setToast((last) => (last === toast ? undefined : last))}
           wrapperStyle={column}
           style={styles.toast}

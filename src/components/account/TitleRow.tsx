@@ -26,7 +26,7 @@ export function TitleRow({ item, libraryName, onOpen, children, status, action, 
     <View style={[styles.row, { borderColor: colors.hairline }]}>
       <CoverTile title={item.title} url={item.coverUrl} />
       <View style={styles.body}>
-        <Touchable onPress={() => onOpen()} style={styles.lines}>
+        <Touchable onPress={onOpen} style={styles.lines}>
           <Text variant="bookTitle" shortenTo={3}>
             {item.title}
           </Text>

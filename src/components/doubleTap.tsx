@@ -1,0 +1,57 @@
+import { type ReactElement, useSyncExternalStore } from 'react';
+import { type GestureResponderEvent, StyleSheet, View } from 'react-native';
+
+/** A second tap this soon, and this near the first, is the rest of a double tap. */
+const DOUBLE_TAP_MS = 500;
+const REACH = 32;
+
+let lastTap: { x: number; y: number } | undefined;
+let timer: ReturnType<typeof setTimeout> | undefined;
+const listeners = new Set<() => void>();
+
+function setLastTap(tap: typeof lastTap): void {
+  lastTap = tap;
+  for (const listener of listeners) listener();
+}
+
+function subscribe(listener: () => void): () => void {
+  listeners.add(listener);
+  return () => listeners.delete(listener);
+}
+
+/**
+ * Makes a double tap count as one. It goes by the place on the screen and not by the control, because the first tap
+ * may take its row or dialog away, and leave another control under the finger.
+ */
+export function firstTapOnly(onPress: () => void): (event?: GestureResponderEvent) => void {
+  return (event) => {
+    const { pageX: x, pageY: y } = event?.nativeEvent ?? {};
+    // A press from a keyboard or a screen reader has no place.
+    if (x && y) {
+      if (lastTap && Math.max(Math.abs(x - lastTap.x), Math.abs(y - lastTap.y)) <= REACH) return;
+      clearTimeout(timer);
+      timer = setTimeout(() => setLastTap(undefined), DOUBLE_TAP_MS);
+      setLastTap({ x, y });
+    }
+    onPress();
+  };
+}
+
+/**
+ * Covers the place of the last tap meanwhile, so that no field, link or map takes the second tap either.
+ * Put it last in each view that fills a window.
+ */
+export function DoubleTapShield(): ReactElement | null {
+  const tap = useSyncExternalStore(subscribe, () => lastTap);
+  if (!tap) return null;
+  return (
+    <View style={[StyleSheet.absoluteFill, styles.window]}>
+      <View onStartShouldSetResponder={() => true} style={[styles.shield, { left: tap.x, top: tap.y }]} />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  window: { overflow: 'hidden', pointerEvents: 'box-none' },
+  shield: { position: 'absolute', width: 2 * REACH, height: 2 * REACH, margin: -REACH },
+});
