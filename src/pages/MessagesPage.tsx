@@ -1,31 +1,28 @@
-import { type ReactElement, useCallback } from 'react';
+import { type ReactElement, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 
-import { EmptyState } from '../components/EmptyState';
-import { MessageRow } from '../components/messages/MessageRow';
-import { RemoteList } from '../components/RemoteList';
+import { Chips } from '../components/Chips';
+import { column, space } from '../components/theme';
 import { MemberGate } from '../containers/MemberGate';
-import type { PageProps } from '../hooks/app/useAppNavigation';
-import { useNow } from '../hooks/app/useNow';
-import { useMessageActions } from '../hooks/messages/useMessageActions';
-import { useMessages } from '../hooks/messages/useMessages';
+import { HiddenMessages } from '../containers/messages/HiddenMessages';
+import { Inbox } from '../containers/messages/Inbox';
 import { messageStrings as strings } from '../utils/strings/messages';
 
-export function MessagesPage({ navigation }: PageProps<'Messages'>): ReactElement {
-  const messages = useMessages();
-  const { canChange, hide } = useMessageActions();
-  const now = useNow();
-  const open = useCallback((id: string) => navigation.navigate('Message', { id }), [navigation]);
+const LISTS = [
+  { value: false, label: strings.inbox },
+  { value: true, label: strings.hiddenList },
+];
 
+export function MessagesPage(): ReactElement {
+  const [hidden, setHidden] = useState(false);
   return (
     <MemberGate>
-      <RemoteList
-        remote={messages}
-        offlineNote={strings.offline}
-        renderRow={(message) => (
-          <MessageRow message={message} now={now} canHide={canChange} onOpen={open} onHide={hide} />
-        )}
-        empty={<EmptyState icon="email-outline" title={strings.emptyTitle} message={strings.emptyBody} />}
-      />
+      <View style={[column, styles.lists]}>
+        <Chips label={strings.whichList} hideLabel options={LISTS} value={hidden} onChange={setHidden} />
+      </View>
+      {hidden ? <HiddenMessages /> : <Inbox />}
     </MemberGate>
   );
 }
+
+const styles = StyleSheet.create({ lists: { paddingHorizontal: space.gutter } });

@@ -6,6 +6,7 @@ import { useColors } from '../components/theme';
 import { useReminders } from '../hooks/account/useReminders';
 import { useSignInOnExpiry } from '../hooks/account/useSignInOnExpiry';
 import { LINKING } from '../hooks/app/linking';
+import { useSendReads } from '../hooks/messages/useSendReads';
 import type { RouteName, RouteParams } from '../utils/app/routes';
 import { APP_NAME, screenTitles } from '../utils/strings/screens';
 import { PageStack } from './PageStack';
@@ -35,6 +36,7 @@ export function Navigator({ startAtHome }: { startAtHome: boolean }): ReactEleme
   );
 
   useReminders(ready ? navigation.navigate : undefined);
+  useSendReads();
 
   return (
     <NavigationContainer

@@ -3,6 +3,7 @@ import { type FlatList, StyleSheet, View } from 'react-native';
 
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
+import { OfflineNote } from '../components/OfflineNote';
 import { RemoteList } from '../components/RemoteList';
 import { Section } from '../components/Section';
 import { Text } from '../components/Text';
@@ -34,6 +35,7 @@ export function RequestsPage({ route }: PageProps<'Requests'>): ReactElement {
         header={
           <>
             <View onLayout={({ nativeEvent }) => (formHeight.current = nativeEvent.layout.height)} style={styles.form}>
+              {requests.offline && <OfflineNote message={strings.offline} />}
               <Text tone="quiet">{strings.intro}</Text>
               {count > 0 && (
                 <Button variant="tonal" icon="arrow-down" label={strings.seeYours(count)} onPress={showList} />

@@ -57,6 +57,21 @@ test('the date moves on when the library confirms the card', async () => {
   await screen.findByText('Valid as of 15 Mar 2027');
 });
 
+test('a card that the library has deleted no longer claims to be valid, offline either', async () => {
+  const city = await openCity();
+  const member = await city.addMember();
+  await launchApp({ member });
+  await seeScreen('Testford');
+  await city.call('DELETE', `/staff/members/${member.cardNo}`);
+
+  for (const offline of [false, true]) {
+    setAirplaneMode(offline);
+    await launchApp({ path: '/card' });
+    await screen.findByText('Sign in to check that this card is still valid. Last confirmed 10 Mar 2027.');
+    expect(screen.queryByText(/^Valid as of/)).toBeNull();
+  }
+});
+
 test('the screen is at full brightness only while the card is in front', async () => {
   const city = await openCity();
   await launchApp({ member: await city.addMember() });

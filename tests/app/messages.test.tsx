@@ -20,7 +20,7 @@ async function openMessages() {
   await screen.findByText('Older');
   await readsFinished(store);
   const stored = async () => (await city.callAs(member, 'GET', '/me/messages')).items.map(({ title }) => title);
-  return { store, stored };
+  return { city, member, store, stored };
 }
 
 const listed = () => screen.queryAllByText(/^(Older|Newer)$/).map(({ props }) => props.children);
@@ -120,8 +120,8 @@ test('a hiding that never arrived is taken back with a word; one whose reply was
   network.loseReply(CHANGE);
   await tap('Hide Older');
   await waitFor(async () => expect(await stored()).toEqual(['Newer']));
-  await screen.findByText(/did not answer/);
   await seeListed('Newer');
+  await screen.findByText('Message hidden.');
 });
 
 test('a message opened offline can be read, and is marked when the connection is back', async () => {
@@ -136,6 +136,62 @@ test('a message opened offline can be read, and is marked when the connection is
   await waitFor(() => expect(network.calls(CHANGE)).toHaveLength(1));
   await tap('Back');
   await seeBadge('Messages, 1 unread');
+});
+
+test('a message read offline stays read through Back and a restart, and the library hears of it later', async () => {
+  const { city, member } = await openMessages();
+  setAirplaneMode(true);
+  await tap(/^Older/);
+  await seeScreen('Older');
+  await tap('Back');
+  await seeScreen('Messages');
+  await seeBadge('Messages, 1 unread');
+  await launchApp();
+  await screen.findByRole('button', { name: 'Messages, 1 unread' });
+
+  network.drop(CHANGE, 1);
+  setAirplaneMode(false);
+  await waitFor(() => expect(network.calls(CHANGE)).not.toEqual([]));
+  const { store } = await launchApp();
+  await waitFor(() => expect(store.getState().savedPersonal.unsentReads).toEqual([]));
+  expect(await city.callAs(member, 'GET', '/me/messages')).toMatchObject({ unread: 1 });
+  await screen.findByRole('button', { name: 'Messages, 1 unread' });
+});
+
+test('a mark that keeps failing is not sent over and over', async () => {
+  const { store, stored } = await openMessages();
+  network.drop(CHANGE);
+  await tap(/^Older/);
+  await waitFor(() => expect(network.calls(CHANGE)).not.toEqual([]));
+  await readsFinished(store);
+  await stored();
+  expect(network.calls(CHANGE).length).toBeLessThanOrEqual(2);
+});
+
+test('a hidden message stays hidden after a restart, though the refresh behind it failed', async () => {
+  const { stored } = await openMessages();
+  network.drop('GET /me/messages');
+  await tap('Hide Newer');
+  await screen.findByText(/could not be refreshed/);
+  expect(await stored()).toEqual(['Older']);
+
+  await launchApp({ path: '/messages' });
+  await seeListed('Older');
+});
+
+test('hidden messages are listed, and one can be restored', async () => {
+  const { stored } = await openMessages();
+  await tap('Hide Newer');
+  await waitFor(async () => expect(await stored()).toEqual(['Older']));
+
+  await launchApp({ path: '/messages' });
+  await tap('Hidden', 'radio');
+  await seeListed('Newer');
+  await tap('Restore Newer');
+  await screen.findByText('Nothing is hidden');
+  await tap('Inbox', 'radio');
+  await seeListed('Newer', 'Older');
+  await seeBadge('Messages, 2 unread');
 });
 
 test('a link finds a message beyond the first page, or says that it is not there', async () => {

@@ -1,8 +1,9 @@
 import { screen } from '@testing-library/react-native';
 
 import { setAirplaneMode } from './standIns/netInfo';
-import { launchApp, seeGone, tap } from './support/app';
+import { launchApp, seeGone, seeScreen, tap } from './support/app';
 import { openCity } from './support/city';
+import { setDeviceClock, setDeviceZone } from './support/clock';
 import { network } from './support/network';
 import { queueFor } from './support/scenes';
 
@@ -70,4 +71,26 @@ test('offline, the saved reservations show with their time, and Cancel is disabl
   await launchApp({ path: '/reservations' });
   await screen.findByText(/^You are offline. Last updated today at 12:\d\d. Cancelling needs a connection.$/);
   expect(screen.getByRole('button', { name: /^Cancel/ })).toBeDisabled();
+});
+
+test("offline, a pickup that has lapsed by the city's date is no longer ready, here or on Home", async () => {
+  const { city, member, item } = await waitingForPersuasion();
+  await city.checkIn(item.barcode);
+  await launchApp({ member });
+  await screen.findByText(/1 to collect/);
+  await seeScreen('Testford');
+  setAirplaneMode(true);
+
+  setDeviceZone('Asia/Tokyo');
+  setDeviceClock('2027-03-17T23:00:00Z');
+  await launchApp({ path: '/reservations' });
+  await screen.findByText('Ready');
+
+  setDeviceClock('2027-03-18T00:30:00Z');
+  await launchApp({ path: '/reservations' });
+  await screen.findByText('Was held until Wed 17 Mar');
+  expect(screen.queryByText('Ready')).toBeNull();
+  await tap('Back');
+  await seeScreen('Testford');
+  expect(screen.queryByText(/1 to collect/)).toBeNull();
 });

@@ -10,10 +10,12 @@ test('Renew all gives one summary of what was renewed and what was not', async (
   await staff.lend(member, 'First of Three', { dueIn: 1 });
   await staff.lend(member, 'Second of Three', { dueIn: 4, libraryId: 'station-square' });
   const wanted = await staff.lend(member, 'Third of Three');
-  await staff.callAs(await staff.addMember(), 'POST', '/me/reservations', { itemId: wanted.id, libraryId: 'central' });
   await openAs(page, member, '/my-library');
 
   await tap(page, 'Renew all');
+  await dialog(page).getByRole('checkbox', { name: 'Third of Three' }).check();
+  await staff.callAs(await staff.addMember(), 'POST', '/me/reservations', { itemId: wanted.id, libraryId: 'central' });
+  await tap(dialog(page), 'Confirm');
 
   await expect(dialog(page)).toContainText('2 of 3 renewed');
   await expect(dialog(page)).toContainText(`First of ThreeRenewed until ${spoken(staff.day(1 + 21))}`);

@@ -6,8 +6,8 @@ import { loanStrings as strings } from '../../utils/strings/circulation';
 import { Text } from '../Text';
 import { space, useColors } from '../theme';
 
-/** Each lending library's loans against its limit. */
-export function LoanLimits({ counts }: { counts: LoanCount[] }): ReactElement {
+/** Each lending library's loans against its limit. Only the `total` of the limits is enforced, so one may be passed. */
+export function LoanLimits({ counts, total }: { counts: LoanCount[]; total: number }): ReactElement {
   const colors = useColors();
   return (
     <View style={styles.limits}>
@@ -27,6 +27,9 @@ export function LoanLimits({ counts }: { counts: LoanCount[] }): ReactElement {
           </View>
         </View>
       ))}
+      <Text variant="secondary" tone="quiet">
+        {strings.sharedLimit(total)}
+      </Text>
     </View>
   );
 }

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { Text as NativeText, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import type { City } from '../../../contract/schemas/city';
 import type { Profile } from '../../../contract/schemas/members';
@@ -9,6 +9,7 @@ import { Icon } from '../Icon';
 import { Text } from '../Text';
 import { fixedColors, radius, space, useColors } from '../theme';
 import { CardCode, type CodeKind } from './CardCode';
+import { CardNumber } from './CardNumber';
 
 const WIDEST = 440;
 const EDGE = 1;
@@ -17,12 +18,15 @@ interface MembershipCardProps {
   member: Profile;
   city?: City;
   kind: CodeKind;
+  /** False once the library has turned the session away, as it does for a card that it has deleted. */
+  vouchedFor: boolean;
 }
 
 /** Bookcloth above and below a panel that is white in both schemes, for the scanner's sake. */
-export function MembershipCard({ member, city, kind }: MembershipCardProps): ReactElement {
+export function MembershipCard({ member, city, kind, vouchedFor }: MembershipCardProps): ReactElement {
   const colors = useColors();
   const width = Math.min(WIDEST, Math.floor(useWindowDimensions().width) - 2 * space.gutter);
+  const confirmedOn = formatFullDate(member.cardValidAsOf);
   return (
     <View style={[styles.card, { width, backgroundColor: colors.band, borderColor: colors.band }]}>
       <View style={styles.head}>
@@ -38,17 +42,10 @@ export function MembershipCard({ member, city, kind }: MembershipCardProps): Rea
       </View>
       <View style={styles.panel}>
         <CardCode cardNo={member.cardNo} kind={kind} settings={city} room={width - 2 * EDGE} />
-        <Text selectable style={styles.number}>
-          {[...member.cardNo].map((digit, at, { length }) => (
-            // Spacing sets the digits in fours, so that the number still copies as one run.
-            <NativeText key={at} style={at % 4 === 3 && at < length - 1 && styles.groupEnd}>
-              {digit}
-            </NativeText>
-          ))}
-        </Text>
+        <CardNumber cardNo={member.cardNo} room={width - 2 * space.sm} />
       </View>
       <Text variant="secondary" tone="onBand" style={styles.foot}>
-        {strings.validAsOf(formatFullDate(member.cardValidAsOf))}
+        {vouchedFor ? strings.validAsOf(confirmedOn) : strings.unconfirmed(confirmedOn)}
       </Text>
     </View>
   );
@@ -60,14 +57,5 @@ const styles = StyleSheet.create({
   issuer: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   city: { flex: 1, color: fixedColors.gilt, letterSpacing: 0.5 },
   panel: { backgroundColor: fixedColors.codePaper, paddingBottom: space.xl },
-  number: {
-    color: fixedColors.codeInk,
-    fontSize: 22,
-    lineHeight: 28,
-    letterSpacing: 2,
-    fontVariant: ['tabular-nums'],
-    textAlign: 'center',
-  },
-  groupEnd: { letterSpacing: 12 },
   foot: { paddingHorizontal: space.lg, paddingVertical: space.md },
 });

@@ -1,16 +1,10 @@
-import upperFirst from 'lodash/upperFirst';
 import { memo, type ReactElement, useRef } from 'react';
-import { StyleSheet } from 'react-native';
 
 import type { Message } from '../../../contract/schemas/messages';
-import { formatRecent } from '../../utils/app/dates';
 import { messageStrings as strings } from '../../utils/strings/messages';
-import { Badge } from '../Badge';
 import { Button } from '../Button';
-import { Excerpt } from '../Excerpt';
-import { Inline } from '../Inline';
 import { Row } from '../Row';
-import { Text } from '../Text';
+import { MessageLines } from './MessageLines';
 import { SwipeToHide } from './SwipeToHide';
 
 interface MessageRowProps {
@@ -28,7 +22,7 @@ export const MessageRow = memo(function MessageRow({
   onOpen,
   onHide,
 }: MessageRowProps): ReactElement {
-  const { id, title, body, sentAt, read } = message;
+  const { id, title } = message;
   // A browser ends a drag of the mouse with a click, which must not open the message.
   const swiping = useRef(false);
   const hide = (): Promise<void> => onHide(id);
@@ -47,19 +41,8 @@ export const MessageRow = memo(function MessageRow({
           />
         }
       >
-        <Text shortenTo={2} style={!read && styles.unread}>
-          {title}
-        </Text>
-        <Excerpt text={body} />
-        <Inline>
-          {!read && <Badge tone="accent" label={strings.unread} />}
-          <Text variant="caption" tone="quiet">
-            {upperFirst(formatRecent(sentAt, now))}
-          </Text>
-        </Inline>
+        <MessageLines message={message} now={now} />
       </Row>
     </SwipeToHide>
   );
 });
-
-const styles = StyleSheet.create({ unread: { fontWeight: '700' } });

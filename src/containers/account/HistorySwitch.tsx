@@ -15,10 +15,11 @@ export function HistorySwitch({ keeping }: { keeping: boolean }): ReactElement {
   const offline = useOffline();
   const toast = useToast();
   const setKeepHistory = useSetKeepHistory();
-  const erase = useConfirmedWrite(
-    () => setKeepHistory(false),
-    () => toast(strings.erased),
-  );
+  const erase = useConfirmedWrite({
+    write: () => setKeepHistory(false),
+    isDone: !keeping,
+    onDone: () => toast(strings.erased),
+  });
   const [resuming, resume] = useBusy(async () => {
     const outcome = await setKeepHistory(true);
     if (!outcome.ok) toast(errorMessage(outcome.error));

@@ -1,3 +1,4 @@
+import sumBy from 'lodash/sumBy';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -25,9 +26,9 @@ export function LoanList(): ReactElement {
   const now = useNow();
   const remote = useLoans();
   const libraries = useLibrariesById();
-  const all = useRenewAll();
   // The backend lists by due date, which a renewal changes.
   const loans = useSteadyOrder(remote.data?.items ?? []);
+  const renewAll = useRenewAll(loans);
   const offerRenewAll = loans.length > 1 && loans.some((loan) => !whyNotRenewable(loan, now));
 
   const historyLink = (
@@ -43,13 +44,7 @@ export function LoanList(): ReactElement {
       <Text tone="quiet">{strings.onLoan(loans.length)}</Text>
       <View style={styles.buttons}>
         {offerRenewAll && (
-          <Button
-            label={strings.renewAll}
-            onPress={() => void all.renewAll(loans)}
-            busy={all.busy}
-            disabled={remote.offline}
-            style={styles.button}
-          />
+          <Button label={strings.renewAll} onPress={renewAll.ask} disabled={remote.offline} style={styles.button} />
         )}
         {historyLink}
       </View>
@@ -58,7 +53,7 @@ export function LoanList(): ReactElement {
   const counts = countByLibrary(loans, libraries);
   const limits = counts.length > 0 && (
     <Section title={strings.limits}>
-      <LoanLimits counts={counts} />
+      <LoanLimits counts={counts} total={sumBy([...libraries.values()], 'loanLimit')} />
     </Section>
   );
 
@@ -71,12 +66,7 @@ export function LoanList(): ReactElement {
         summary={summary}
         footer={limits}
         renderRow={(loan) => (
-          <LoanRow
-            loan={loan}
-            libraryName={libraries.get(loan.libraryId)?.name}
-            now={now}
-            disabled={remote.offline || all.busy}
-          />
+          <LoanRow loan={loan} libraryName={libraries.get(loan.libraryId)?.name} now={now} disabled={remote.offline} />
         )}
         empty={
           <EmptyState icon="bookshelf" title={strings.emptyTitle} message={strings.emptyBody}>
@@ -85,7 +75,7 @@ export function LoanList(): ReactElement {
           </EmptyState>
         }
       />
-      <RenewAllDialog {...all} now={now} />
+      {renewAll.dialog && <RenewAllDialog {...renewAll.dialog} now={now} />}
     </>
   );
 }

@@ -20,7 +20,6 @@ interface LoanRowProps {
   loan: Loan;
   libraryName?: string;
   now: number;
-  /** Offline, or while Renew all is under way. */
   disabled: boolean;
 }
 

@@ -10,6 +10,7 @@ import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
 import { useProfile } from '../../hooks/account/useAccount';
 import { useFullBrightness } from '../../hooks/account/useFullBrightness';
+import { useSession } from '../../hooks/account/useSession';
 import { useCity } from '../../hooks/libraries/useDirectory';
 import { cardStrings as strings } from '../../utils/strings/account';
 import { SessionEndedNote } from '../SessionEndedNote';
@@ -21,6 +22,7 @@ const KINDS = [
 
 export function MemberCard(): ReactElement {
   const profile = useProfile();
+  const { signedIn } = useSession();
   const city = useCity().data;
   const [kind, setKind] = useState<CodeKind>('barcode');
   useFullBrightness();
@@ -28,7 +30,7 @@ export function MemberCard(): ReactElement {
   // The status comes last, so that a note appearing never moves the code away from the scanner.
   return (
     <Screen onRefresh={profile.refresh}>
-      {profile.data && <MembershipCard member={profile.data} city={city} kind={kind} />}
+      {profile.data && <MembershipCard member={profile.data} city={city} kind={kind} vouchedFor={signedIn} />}
       <View style={styles.controls}>
         <Chips<CodeKind> label={strings.codeKind} hideLabel options={KINDS} value={kind} onChange={setKind} />
         <Text variant="secondary" tone="quiet" style={styles.advice}>

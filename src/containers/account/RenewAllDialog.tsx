@@ -1,49 +1,64 @@
 import type { ReactElement } from 'react';
 
+import { RenewalChoice } from '../../components/account/RenewalChoice';
 import { RenewalSummary } from '../../components/account/RenewalSummary';
 import { Button } from '../../components/Button';
 import { Dialog } from '../../components/Dialog';
 import { Text } from '../../components/Text';
-import type { RenewAll } from '../../hooks/account/useRenewAll';
+import type { RenewAllDialogState } from '../../hooks/account/useRenewAll';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { commonStrings, errorMessage } from '../../utils/strings/common';
 
-/** How Renew all ended: its summary, or a way to send the very same request again. */
-export function RenewAllDialog({
-  result,
-  renewAll,
-  busy,
-  dismiss,
-  now,
-}: RenewAll & { now: number }): ReactElement | null {
-  if (!result) return null;
-  const { asked, outcome } = result;
+/** Renew all: the loans to tick, then the summary, or a way to send the very same request again. */
+export function RenewAllDialog(props: RenewAllDialogState & { now: number }): ReactElement {
+  const { loans, ticked, renewals, error, busy, toggle, confirm, dismiss, now } = props;
 
-  // Both ends are the same `Dialog` in the same place: iOS cannot open one modal while it closes another.
-  if (outcome.ok) {
+  // Every step is the same `Dialog` in the same place: iOS cannot open one modal while it closes another.
+  if (renewals) {
     return (
       <Dialog
-        title={strings.renewAllTitle(outcome.data.renewed.length, asked.length)}
+        title={strings.renewAllTitle(renewals.renewed.length, ticked.length)}
         onDismiss={dismiss}
         actions={<Button label={commonStrings.done} onPress={dismiss} />}
       >
-        <RenewalSummary asked={asked} renewals={outcome.data} now={now} />
+        <RenewalSummary asked={ticked} renewals={renewals} now={now} />
+      </Dialog>
+    );
+  }
+  if (error) {
+    return (
+      <Dialog
+        title={strings.renewAllFailed}
+        onDismiss={dismiss}
+        actions={
+          <>
+            <Button variant="text" label={commonStrings.close} onPress={dismiss} disabled={busy} />
+            <Button label={commonStrings.retry} onPress={confirm} busy={busy} />
+          </>
+        }
+      >
+        <Text>{errorMessage(error)}</Text>
+        <Text tone="quiet">{strings.renewAllSafe}</Text>
       </Dialog>
     );
   }
   return (
     <Dialog
-      title={strings.renewAllFailed}
+      title={strings.chooseTitle}
       onDismiss={dismiss}
       actions={
         <>
-          <Button variant="text" label={strings.close} onPress={dismiss} />
-          <Button label={commonStrings.retry} onPress={() => void renewAll(asked)} busy={busy} />
+          <Button variant="text" label={commonStrings.dismiss} onPress={dismiss} disabled={busy} />
+          <Button
+            label={strings.confirmRenewal(ticked.length)}
+            onPress={confirm}
+            busy={busy}
+            disabled={ticked.length === 0}
+          />
         </>
       }
     >
-      <Text>{errorMessage(outcome.error)}</Text>
-      <Text tone="quiet">{strings.renewAllSafe}</Text>
+      <RenewalChoice loans={loans} ticked={ticked} onToggle={toggle} now={now} />
     </Dialog>
   );
 }

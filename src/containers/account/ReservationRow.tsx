@@ -12,8 +12,10 @@ import type { Tone } from '../../components/theme';
 import { useCancelReservation } from '../../hooks/account/useReservations';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useConfirmedWrite } from '../../hooks/remote/useConfirmedWrite';
+import { groupOf } from '../../utils/account/reservations';
 import { formatDate } from '../../utils/app/dates';
 import { reservationStrings as strings } from '../../utils/strings/circulation';
+import { commonStrings } from '../../utils/strings/common';
 
 const BADGES: Record<ReservationState, { tone: Tone; icon: IconName }> = {
   ready: { tone: 'good', icon: 'check-circle-outline' },
@@ -25,6 +27,7 @@ const BADGES: Record<ReservationState, { tone: Tone; icon: IconName }> = {
 
 function progressOf({ state, pickupBy, queuePos }: Reservation, now: number): string | undefined {
   if (state === 'ready' && pickupBy !== undefined) return strings.collectBy(formatDate(pickupBy, now));
+  if (state === 'expired' && pickupBy !== undefined) return strings.heldUntil(formatDate(pickupBy, now));
   return state === 'waiting' && queuePos !== undefined ? strings.place(queuePos) : undefined;
 }
 
@@ -39,7 +42,7 @@ export function ReservationRow({ reservation, libraryName, now, offline }: Reser
   const { id, itemId, title, state, createdAt } = reservation;
   const navigation = useAppNavigation();
   const cancelReservation = useCancelReservation();
-  const cancel = useConfirmedWrite(() => cancelReservation(id));
+  const cancel = useConfirmedWrite({ write: () => cancelReservation(id), isDone: state === 'cancelled' });
   const progress = progressOf(reservation, now);
 
   const action = state === 'waiting' && (
@@ -68,7 +71,7 @@ export function ReservationRow({ reservation, libraryName, now, offline }: Reser
         <ConfirmDialog
           title={strings.cancelTitle}
           message={strings.cancelBody(title)}
-          dismissLabel={strings.cancelDismiss}
+          dismissLabel={groupOf(reservation) === 'past' ? commonStrings.close : strings.cancelDismiss}
           {...cancel.dialog}
         />
       )}

@@ -8,7 +8,6 @@ import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { FormField } from '../../components/FormField';
 import { IconButton } from '../../components/IconButton';
-import { OfflineNote } from '../../components/OfflineNote';
 import { SelectField } from '../../components/SelectField';
 import { space } from '../../components/theme';
 import { useSession } from '../../hooks/account/useSession';
@@ -19,7 +18,7 @@ import { useOffline } from '../../hooks/remote/useOffline';
 import { useRequestActions } from '../../hooks/requests/useRequests';
 import { useScanner } from '../../hooks/search/useScanner';
 import { paramText, type RequestPrefill } from '../../utils/app/routes';
-import { REQUEST_RULES as RULES, requestDraft } from '../../utils/requests/requestDraft';
+import { isSentAs, REQUEST_RULES as RULES, type RequestDraft, requestDraft } from '../../utils/requests/requestDraft';
 import { errorMessage } from '../../utils/strings/common';
 import { requestStrings as strings } from '../../utils/strings/requests';
 import { scanStrings } from '../../utils/strings/search';
@@ -35,12 +34,12 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
   const offline = useOffline();
   const toast = useToast();
   const { canScan } = useScanner();
-  const { submit } = useRequestActions();
+  const { submit, listAfter } = useRequestActions();
   const libraries = useCityLibraries().data?.items ?? [];
   const homeLibraryId = useSession().member?.homeLibraryId ?? '';
   const homeFirst = sortBy(libraries, ({ id }) => id !== homeLibraryId);
 
-  const { control, formState, handleSubmit, reset, setError, setFocus, setValue } = useForm({
+  const { control, formState, getValues, handleSubmit, reset, setError, setFocus, setValue } = useForm({
     defaultValues: requestDraft(prefill, homeLibraryId),
   });
   const library = useController({ control, name: 'libraryId', rules: RULES.libraryId });
@@ -53,14 +52,23 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
     if (isbn !== '') setValue('isbn', isbn, { shouldDirty: true, shouldValidate: true });
   }, [isbn, setValue]);
 
-  const send = handleSubmit(async (draft) => {
-    const outcome = await submit(draft);
-    if (!outcome.ok) return setError('root', { message: errorMessage(outcome.error) });
+  function finish({ libraryId }: RequestDraft): void {
     Keyboard.dismiss();
-    reset(requestDraft({}, draft.libraryId));
+    reset(requestDraft({}, libraryId));
     navigation.replaceParams({});
     toast(strings.sent);
     onSent();
+  }
+
+  const send = handleSubmit(async (draft) => {
+    const outcome = await submit(draft);
+    if (outcome.ok) return finish(draft);
+    // An ended session has a note of its own, which goes when the member has signed in.
+    if (outcome.error.kind !== 'unauthorized') setError('root', { message: errorMessage(outcome.error) });
+    // Compared with the form as it is by then, so that nothing typed meanwhile is cleared.
+    void listAfter(outcome.error).then(
+      (list) => list?.some((request) => isSentAs(getValues(), request)) && finish(draft),
+    );
   });
 
   const line = (name: 'title' | 'author' | 'publisher', next: 'author' | 'publisher' | 'isbn'): ReactElement => (
@@ -112,7 +120,6 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
         multiline
       />
       {formState.errors.root?.message && <Banner tone="danger" message={formState.errors.root.message} />}
-      {offline && <OfflineNote message={strings.offline} />}
       <Button label={strings.submit} disabled={offline} busy={formState.isSubmitting} onPress={send} />
       <DiscardGuard unsent={Object.values(typed).some(Boolean)} />
     </View>

@@ -25,19 +25,21 @@ const LOOKS: Record<RequestState, { tone: Tone; icon: IconName }> = {
 };
 
 export function RequestRow({ request, libraryName }: { request: OwnRequest; libraryName?: string }): ReactElement {
-  const { id, title, author, createdAt, state, reason } = request;
+  const { id, title, author, createdAt, state, note, reason } = request;
   const offline = useOffline();
   const toast = useToast();
-  const { submit, remove } = useRequestActions();
+  const { submit, remove, listAfter } = useRequestActions();
 
   const undo = async (): Promise<void> => {
     const outcome = await submit(request);
     if (!outcome.ok) toast(errorMessage(outcome.error), { label: strings.undo, onPress: undo });
   };
+  const offerUndo = (): void => toast(strings.deleted, { label: strings.undo, onPress: undo });
   const [deleting, deleteRequest] = useBusy(async () => {
     const outcome = await remove(id);
-    if (outcome.ok) toast(strings.deleted, { label: strings.undo, onPress: undo });
-    else toast(errorMessage(outcome.error));
+    if (outcome.ok) return offerUndo();
+    if (outcome.error.kind !== 'unauthorized') toast(errorMessage(outcome.error));
+    void listAfter(outcome.error).then((list) => list?.every((other) => other.id !== id) && offerUndo());
   });
 
   return (
@@ -46,6 +48,7 @@ export function RequestRow({ request, libraryName }: { request: OwnRequest; libr
       <Text variant="secondary" tone="quiet">
         {joinFacts(author, libraryName, formatFullDate(createdAt))}
       </Text>
+      {note !== undefined && <Text variant="secondary">{strings.yourNote(note)}</Text>}
       <View style={styles.status}>
         <View>
           <Badge label={requestStateNames[state]} {...LOOKS[state]} />

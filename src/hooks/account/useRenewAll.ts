@@ -1,32 +1,63 @@
+import xor from 'lodash/xor';
 import { useState } from 'react';
 
 import type { Loan, Renewals } from '../../../contract/schemas/circulation';
 import { useRenewAllMutation } from '../../providers/api/loans';
 import { settle } from '../../providers/api/settle';
-import type { Outcome } from '../../utils/remote/remote';
+import { renewalsShownBy, worthRenewing } from '../../utils/account/loans';
+import { isUnconfirmed } from '../../utils/remote/outcome';
+import type { ApiError, Outcome } from '../../utils/remote/remote';
 
-export interface RenewAllResult {
-  /** The loans as they stood when the member asked. Sending these again renews nothing twice. */
-  asked: readonly Loan[];
-  outcome: Outcome<Renewals>;
+interface Choice {
+  /** The loans as they stood when the dialog opened. Sending these again renews nothing twice. */
+  loans: readonly Loan[];
+  tickedIds: string[];
+  outcome?: Outcome<Renewals>;
 }
 
-export interface RenewAll {
-  renewAll: (loans: readonly Loan[]) => Promise<void>;
+export interface RenewAllDialogState {
+  loans: readonly Loan[];
+  ticked: readonly Loan[];
+  /** What came of Confirm: one of the two, or neither before it. */
+  renewals?: Renewals;
+  error?: ApiError;
   busy: boolean;
-  result?: RenewAllResult;
+  toggle: (id: string) => void;
+  confirm: () => void;
   dismiss: () => void;
 }
 
-export function useRenewAll(): RenewAll {
-  const [send, { isLoading }] = useRenewAllMutation();
-  const [result, setResult] = useState<RenewAllResult>();
+export function useRenewAll(current: readonly Loan[]): { ask: () => void; dialog?: RenewAllDialogState } {
+  const [send, { isLoading: busy }] = useRenewAllMutation();
+  const [choice, setChoice] = useState<Choice>();
 
-  async function renewAll(asked: readonly Loan[]): Promise<void> {
-    const outcome = await settle(send({ loans: asked.map(({ id, renewCount }) => ({ id, renewCount })) }));
-    // Sign-in is opening, and a dialog would cover it.
-    setResult(!outcome.ok && outcome.error.kind === 'unauthorized' ? undefined : { asked, outcome });
-  }
+  const ask = (): void => {
+    const tickedIds = current.filter((loan) => worthRenewing(loan, Date.now())).map(({ id }) => id);
+    setChoice({ loans: current, tickedIds });
+  };
+  if (!choice) return { ask };
 
-  return { renewAll, busy: isLoading, result, dismiss: () => setResult(undefined) };
+  const { loans, tickedIds, outcome } = choice;
+  const ticked = loans.filter(({ id }) => tickedIds.includes(id));
+  const error = outcome?.ok === false ? outcome.error : undefined;
+  const afterLostReply = error && isUnconfirmed(error) ? renewalsShownBy(current, ticked) : undefined;
+
+  const confirm = async (): Promise<void> => {
+    const ended = await settle(send({ loans: ticked.map(({ id, renewCount }) => ({ id, renewCount })) }));
+    // The dialog steps aside for Sign-in, and the ticks are still there afterwards.
+    const needsSignIn = !ended.ok && ended.error.kind === 'unauthorized';
+    setChoice({ ...choice, outcome: needsSignIn ? undefined : ended });
+  };
+
+  const dialog = {
+    loans,
+    ticked,
+    renewals: outcome?.ok ? outcome.data : afterLostReply,
+    error,
+    busy,
+    toggle: (id: string) => busy || setChoice({ ...choice, tickedIds: xor(tickedIds, [id]) }),
+    confirm: () => void confirm(),
+    dismiss: () => busy || setChoice(undefined),
+  };
+  return { ask, dialog };
 }

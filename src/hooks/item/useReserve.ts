@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useState } from 'react';
 
 import type { CatalogItem } from '../../../contract/schemas/catalogue';
 import type { Reservation } from '../../../contract/schemas/circulation';
@@ -26,17 +26,11 @@ export function useReserve(item: CatalogItem, existing: Reservation | undefined)
 
   const announce = (): void =>
     toast(strings.done(name), { label: strings.view, onPress: () => navigation.navigate('Reservations') });
-  const { ask, dialog } = useConfirmedWrite(() => settle(reserve({ itemId: item.id, libraryId })), announce);
-
-  // When only the reply was lost, the refreshed list shows that the reservation was made after all.
-  const madeAfterAll = dialog?.error !== undefined && existing?.libraryId === libraryId;
-  const finish = useEffectEvent(() => {
-    dialog?.onDismiss();
-    announce();
+  const { ask, dialog } = useConfirmedWrite({
+    write: () => settle(reserve({ itemId: item.id, libraryId })),
+    isDone: existing?.libraryId === libraryId,
+    onDone: announce,
   });
-  useEffect(() => {
-    if (madeAfterAll) finish();
-  }, [madeAfterAll]);
 
   return {
     ask(shelf) {

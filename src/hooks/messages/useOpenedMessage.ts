@@ -1,23 +1,23 @@
-import { useEffect, useEffectEvent } from 'react';
+import { useEffect } from 'react';
 
 import type { OwnMessage } from '../../providers/api/messages';
+import { messageRead } from '../../providers/store/savedPersonal';
 import { mapRemote, type Remote } from '../../utils/remote/remote';
-import { useMessageActions } from './useMessageActions';
+import { useAppDispatch } from '../app/useStore';
 import { useMessages } from './useMessages';
 
 /** The message on screen, which this marks as read. Null when the member has none by that id. */
 export function useOpenedMessage(id: string): Remote<OwnMessage | null> {
   const messages = useMessages();
-  const { canChange, markRead } = useMessageActions();
+  const dispatch = useAppDispatch();
   const { more, offline, refresh } = messages;
   const message = messages.data?.items.find((candidate) => candidate.id === id);
   const found = message !== undefined;
 
-  // Not tied to `read`: a write that fails makes the message unread again, and would be repeated without end.
-  const markIfUnread = useEffectEvent(() => message?.read === false && markRead(id));
+  const unread = message?.read === false;
   useEffect(() => {
-    if (found && canChange) markIfUnread();
-  }, [id, found, canChange]);
+    if (unread) dispatch(messageRead(id));
+  }, [id, unread, dispatch]);
 
   // A link can name a message on a page that has not been loaded.
   useEffect(() => {

@@ -1,28 +1,58 @@
-import { useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 
-import type { Outcome } from '../../utils/remote/remote';
-import { errorMessage } from '../../utils/strings/common';
+import { isUnconfirmed } from '../../utils/remote/outcome';
+import type { ApiError, Outcome } from '../../utils/remote/remote';
+import { commonStrings, errorMessage } from '../../utils/strings/common';
 
 export interface ConfirmedWrite {
   ask: () => void;
-  /** The props of a `ConfirmDialog`, while it should be open. */
-  dialog?: { onConfirm: () => void; onDismiss: () => void; busy: boolean; error?: string };
+  /** The props of a `ConfirmDialog`, while it should be open. Spread them last. */
+  dialog?: { onConfirm: () => void; onDismiss: () => void; busy: boolean; error?: string; dismissLabel?: string };
+}
+
+interface Write {
+  write: () => Promise<Outcome<unknown>>;
+  /** Whether the member's data shows the write's result, as it does after a reply that was lost. */
+  isDone: boolean;
+  onDone?: () => void;
+}
+
+/** While nobody knows whether it happened, the dialog cannot offer to keep things as they were. */
+function failureProps(error: ApiError): { error: string; dismissLabel?: string } {
+  return isUnconfirmed(error)
+    ? { error: `${errorMessage(error)} ${commonStrings.unconfirmed}`, dismissLabel: commonStrings.close }
+    : { error: errorMessage(error) };
 }
 
 /** A write behind a confirmation. The dialog stays open on a failure, unless Sign-in is about to open beneath it. */
-export function useConfirmedWrite(write: () => Promise<Outcome<unknown>>, onDone?: () => void): ConfirmedWrite {
-  const [open, setOpen] = useState<{ busy: boolean; error?: string }>();
+export function useConfirmedWrite({ write, isDone, onDone }: Write): ConfirmedWrite {
+  const [open, setOpen] = useState<{ busy: boolean; failure?: ApiError }>();
+
+  function finish(): void {
+    setOpen(undefined);
+    onDone?.();
+  }
 
   async function confirm(): Promise<void> {
     setOpen({ busy: true });
     const outcome = await write();
-    const error = outcome.ok || outcome.error.kind === 'unauthorized' ? undefined : errorMessage(outcome.error);
-    setOpen(error === undefined ? undefined : { busy: false, error });
-    if (outcome.ok) onDone?.();
+    if (outcome.ok) finish();
+    else setOpen(outcome.error.kind === 'unauthorized' ? undefined : { busy: false, failure: outcome.error });
   }
+
+  const nothingToAsk = isDone && open?.busy === false;
+  const onNothingToAsk = useEffectEvent(finish);
+  useEffect(() => {
+    if (nothingToAsk) onNothingToAsk();
+  }, [nothingToAsk]);
 
   return {
     ask: () => setOpen({ busy: false }),
-    dialog: open && { ...open, onConfirm: () => void confirm(), onDismiss: () => setOpen(undefined) },
+    dialog: open && {
+      busy: open.busy,
+      ...(open.failure && failureProps(open.failure)),
+      onConfirm: () => void confirm(),
+      onDismiss: () => setOpen(undefined),
+    },
   };
 }

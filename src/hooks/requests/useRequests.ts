@@ -2,14 +2,16 @@ import type { List } from '../../../contract/schemas/common';
 import type { PurchaseRequestInput } from '../../../contract/schemas/requests';
 import {
   type OwnRequest,
+  requestsApi,
   useDeleteRequestMutation,
   useRequestsQuery,
   useSubmitRequestMutation,
 } from '../../providers/api/requests';
-import { settle } from '../../providers/api/settle';
-import type { Outcome, Remote } from '../../utils/remote/remote';
+import { AFRESH, settle } from '../../providers/api/settle';
+import { isUnconfirmed } from '../../utils/remote/outcome';
+import type { ApiError, Outcome, Remote } from '../../utils/remote/remote';
 import { useMemberOnly } from '../account/useSession';
-import { useAppSelector } from '../app/useStore';
+import { useAppDispatch, useAppSelector } from '../app/useStore';
 import { useRemote } from '../remote/useRemote';
 
 export type { OwnRequest };
@@ -22,14 +24,22 @@ export function useRequests(): Remote<List<OwnRequest>> {
 export interface RequestActions {
   submit: (request: PurchaseRequestInput) => Promise<Outcome<OwnRequest>>;
   remove: (id: string) => Promise<Outcome<null>>;
+  /** After a write that may have been carried out despite its error, the list as the library has it now. */
+  listAfter: (error: ApiError) => Promise<OwnRequest[] | undefined>;
 }
 
 export function useRequestActions(): RequestActions {
+  const dispatch = useAppDispatch();
   const [submit] = useSubmitRequestMutation();
   const [remove] = useDeleteRequestMutation();
   return {
     submit: ({ title, author, publisher, isbn, libraryId, note }) =>
       settle(submit({ title, author, publisher, isbn: isbn?.trim(), libraryId, note })),
     remove: (id) => settle(remove(id)),
+    async listAfter(error) {
+      if (!isUnconfirmed(error)) return undefined;
+      const list = await dispatch(requestsApi.endpoints.requests.initiate(undefined, AFRESH));
+      return list.isSuccess ? list.data.items : undefined;
+    },
   };
 }

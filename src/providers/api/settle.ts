@@ -14,3 +14,6 @@ export async function settle<Data>(
   const result = await write;
   return result.error ? { ok: false, error: toApiError(result.error) } : { ok: true, data: result.data };
 }
+
+/** Options for the one read that shows whether an unconfirmed write was carried out. */
+export const AFRESH = { subscribe: false, forceRefetch: true };

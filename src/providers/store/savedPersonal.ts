@@ -1,15 +1,15 @@
-import { createSlice, isAnyOf } from '@reduxjs/toolkit';
+import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
 
+import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import type { List, Page } from '../../../contract/schemas/common';
 import type { Saved } from '../../utils/remote/remote';
-import { accountApi } from '../api/account';
 import { loansApi } from '../api/loans';
-import { messagesApi, type OwnMessagePage } from '../api/messages';
+import { applyChange, messagesApi, type OwnMessagePage } from '../api/messages';
 import { type OwnRequest, requestsApi } from '../api/requests';
 import { reservationsApi } from '../api/reservations';
 import { copyOf, firstPageOf, savedDataDropped } from './savedCopy';
-import { memberForgotten, signedIn } from './session';
+import { memberForgotten } from './session';
 
 export interface SavedPersonal {
   loans?: Saved<List<Loan>>;
@@ -17,6 +17,8 @@ export interface SavedPersonal {
   reservations?: Saved<List<Reservation>>;
   requests?: Saved<List<OwnRequest>>;
   messages?: Saved<OwnMessagePage>;
+  /** The ids of messages that were read here, until the backend has heard of it. */
+  unsentReads?: string[];
 }
 
 const initialState: SavedPersonal = {};
@@ -24,6 +26,7 @@ const initialState: SavedPersonal = {};
 const { loans, history, renew, renewAll } = loansApi.endpoints;
 const { reservations, reserve, cancelReservation } = reservationsApi.endpoints;
 const { requests, submitRequest, deleteRequest } = requestsApi.endpoints;
+const { messages, setHidden, markRead } = messagesApi.endpoints;
 
 /** Shows the result of a write at once, and keeps it if the refresh that follows should fail. */
 function putRow<Row extends { id: string }>(list: Saved<List<Row>> | undefined, row: Row): void {
@@ -33,18 +36,35 @@ function putRow<Row extends { id: string }>(list: Saved<List<Row>> | undefined, 
   else list.data.items[at] = row;
 }
 
+function keepRows<Row>(list: Saved<List<Row>> | undefined, keep: (row: Row) => boolean): void {
+  if (list) list.data.items = list.data.items.filter(keep);
+}
+
+function forgetRead(state: SavedPersonal, id: string): void {
+  state.unsentReads = state.unsentReads?.filter((unsent) => unsent !== id);
+}
+
 /** The member's latest replies, without the card number. */
 export const savedPersonalSlice = createSlice({
   name: 'savedPersonal',
   initialState,
-  reducers: { savedPersonalDropped: () => initialState },
+  reducers: {
+    savedPersonalDropped: () => initialState,
+    messageRead(state, { payload: id }: PayloadAction<string>) {
+      state.unsentReads = [...(state.unsentReads ?? []), id];
+    },
+    /** Only what is still open is certain to have been spared, and a message does not say what it is about. */
+    historyErased(state) {
+      delete state.history;
+      delete state.messages;
+      keepRows(state.reservations, (reservation) => OPEN_RESERVATION_STATES.includes(reservation.state));
+      keepRows(state.requests, (request) => request.state === 'submitted' || request.state === 'reviewing');
+    },
+  },
   extraReducers: (builder) =>
     builder
       .addCase(savedDataDropped, () => initialState)
       .addCase(memberForgotten, () => initialState)
-      .addCase(signedIn, (state, { payload }) => {
-        if (!payload.member.keepHistory) delete state.history;
-      })
       .addMatcher(loans.matchFulfilled, (state, reply) => {
         state.loans = copyOf(reply);
       })
@@ -57,7 +77,7 @@ export const savedPersonalSlice = createSlice({
       .addMatcher(requests.matchFulfilled, (state, reply) => {
         state.requests = copyOf(reply);
       })
-      .addMatcher(messagesApi.endpoints.messages.matchFulfilled, (state, reply) => {
+      .addMatcher(messages.matchFulfilled, (state, reply) => {
         state.messages = firstPageOf(reply) ?? state.messages;
       })
       .addMatcher(renew.matchFulfilled, (state, { payload }) => putRow(state.loans, payload))
@@ -68,16 +88,19 @@ export const savedPersonalSlice = createSlice({
         putRow(state.reservations, payload),
       )
       .addMatcher(submitRequest.matchFulfilled, (state, { payload }) => putRow(state.requests, payload))
-      .addMatcher(deleteRequest.matchFulfilled, (state, { meta }) => {
-        const list = state.requests?.data;
-        if (list) list.items = list.items.filter(({ id }) => id !== meta.arg.originalArgs);
-      })
+      .addMatcher(deleteRequest.matchFulfilled, (state, { meta }) =>
+        keepRows(state.requests, ({ id }) => id !== meta.arg.originalArgs),
+      )
       .addMatcher(
-        isAnyOf(accountApi.endpoints.profile.matchFulfilled, accountApi.endpoints.changeProfile.matchFulfilled),
-        (state, { payload }) => {
-          if (!payload.keepHistory) delete state.history;
+        isAnyOf(setHidden.matchFulfilled, markRead.matchFulfilled),
+        (state, { payload: { id, read, hidden } }) => {
+          if (state.messages) applyChange([state.messages.data], id, { read, hidden });
+          if (read) forgetRead(state, id);
         },
-      ),
+      )
+      .addMatcher(markRead.matchRejected, (state, { payload: error, meta }) => {
+        if (error?.kind === 'refused' && error.status === 404) forgetRead(state, meta.arg.originalArgs);
+      }),
 });
 
-export const { savedPersonalDropped } = savedPersonalSlice.actions;
+export const { savedPersonalDropped, messageRead, historyErased } = savedPersonalSlice.actions;

@@ -11,6 +11,7 @@ import { type Persistor, persistStore } from 'redux-persist';
 import { api } from '../api/api';
 import { storages } from '../device/storages';
 import { connectionSlice } from './connection';
+import { followErasure } from './erasure';
 import { persisted } from './persisted';
 import { preferencesSlice } from './preferences';
 import { recentQueriesSlice } from './recentQueries';
@@ -53,7 +54,8 @@ export function createAppStore(): AppStore {
       signInLock: persisted(signInLockSlice, storages.shared),
     }),
     // redux-persist's actions carry functions, and both checks walk the whole state at every action.
-    middleware: (defaults) => defaults({ serializableCheck: false, immutableCheck: false }).concat(api.middleware),
+    middleware: (defaults) =>
+      defaults({ serializableCheck: false, immutableCheck: false }).concat(api.middleware, followErasure),
     devTools: __DEV__,
   });
 

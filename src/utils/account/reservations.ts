@@ -12,3 +12,9 @@ export function groupOf({ state }: Reservation): (typeof GROUPS)[number] {
 export function byState(reservations: readonly Reservation[]): Reservation[] {
   return sortBy(reservations, (reservation) => GROUPS.indexOf(groupOf(reservation)));
 }
+
+/** A saved reservation may have lapsed since the backend last spoke of it. `today` is the city's date. */
+export function asOf(today: string, reservation: Reservation): Reservation {
+  const lapsed = reservation.state === 'ready' && reservation.pickupBy !== undefined && reservation.pickupBy < today;
+  return lapsed ? { ...reservation, state: 'expired' } : reservation;
+}

@@ -3,6 +3,7 @@ import type { RegisterOptions } from 'react-hook-form';
 
 import { ISBN_RULE, toIsbn13 } from '../../../contract/rules/isbn';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
+import type { PurchaseRequest } from '../../../contract/schemas/requests';
 import { paramText, type RequestPrefill } from '../app/routes';
 import { requestStrings as strings } from '../strings/requests';
 
@@ -11,6 +12,12 @@ export type RequestDraft = Record<'title' | 'author' | 'publisher' | 'isbn' | 'l
 export function requestDraft(prefill: RequestPrefill, libraryId: string): RequestDraft {
   const { title, author, publisher, isbn } = prefill;
   return { ...mapValues({ title, author, publisher, isbn }, paramText), libraryId, note: '' };
+}
+
+/** Whether the library's `request` is this very draft. */
+export function isSentAs(draft: RequestDraft, request: Omit<PurchaseRequest, 'cardNo'>): boolean {
+  const sent = Object.entries({ ...draft, isbn: toIsbn13(draft.isbn) ?? draft.isbn }) as [keyof RequestDraft, string][];
+  return request.state === 'submitted' && sent.every(([field, text]) => text.trim() === (request[field] ?? ''));
 }
 
 const atMost = (most: number) => (text: string) => text.trim().length <= most || strings.tooLong(most);

@@ -7,6 +7,7 @@ export const cardStrings = {
     `Your card’s ${kind === 'qr' ? 'QR code' : 'barcode'}: ${[...cardNo].join(' ')}`,
   tooLongForBars: 'Too long for a barcode on this screen. The desk can scan this QR code, or type the number.',
   validAsOf: (date: string) => `Valid as of ${date}`,
+  unconfirmed: (date: string) => `Sign in to check that this card is still valid. Last confirmed ${date}.`,
   advice: 'Hold the screen up to the scanner.',
 } as const;
 
@@ -20,7 +21,11 @@ export const settingsStrings = {
   keepHistoryOn: 'The library keeps a list of what you have borrowed and returned.',
   keepHistoryOff: 'Once you return something, nothing ties it to you.',
   eraseTitle: 'Erase your loan history?',
-  eraseBody: 'The list of what you have borrowed is erased for good, and no more is recorded. Current loans stay.',
+  eraseBody: [
+    'These are erased for good, now and each time you return something:',
+    '• Past loans\n• Collected, cancelled and expired reservations\n• Ordered or rejected requests for books you have returned\n• The messages about these',
+    'Current loans, open reservations and open requests stay.',
+  ].join('\n\n'),
   eraseDismiss: 'Keep it',
   erased: 'Your loan history has been erased.',
   changePassword: 'Change password',

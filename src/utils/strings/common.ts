@@ -5,6 +5,8 @@ export const commonStrings = {
   home: 'Home',
   confirm: 'Confirm',
   dismiss: 'Not now',
+  close: 'Close',
+  unconfirmed: 'It may have gone through, and it is safe to confirm again.',
   done: 'Done',
   openSettings: 'Open settings',
   retry: 'Try again',

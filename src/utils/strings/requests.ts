@@ -32,6 +32,7 @@ export const requestStrings = {
   seeYours: (count: number) => `See your ${countOf(count, 'request')}`,
   emptyTitle: 'No requests yet',
   emptyBody: 'Fill in the form above, and follow your request here.',
+  yourNote: (note: string) => `Your note: ${note}`,
   delete: 'Delete',
   deleteTitle: (title: string) => `Delete ${title}`,
   deleted: 'Request deleted.',

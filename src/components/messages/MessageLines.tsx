@@ -1,0 +1,32 @@
+import upperFirst from 'lodash/upperFirst';
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+import type { Message } from '../../../contract/schemas/messages';
+import { formatRecent } from '../../utils/app/dates';
+import { messageStrings as strings } from '../../utils/strings/messages';
+import { Badge } from '../Badge';
+import { Excerpt } from '../Excerpt';
+import { Inline } from '../Inline';
+import { Text } from '../Text';
+
+/** A message as a row of a list shows it. */
+export function MessageLines({ message, now }: { message: Omit<Message, 'cardNo'>; now: number }): ReactElement {
+  const { title, body, sentAt, read } = message;
+  return (
+    <>
+      <Text shortenTo={2} style={!read && styles.unread}>
+        {title}
+      </Text>
+      <Excerpt text={body} />
+      <Inline>
+        {!read && <Badge tone="accent" label={strings.unread} />}
+        <Text variant="caption" tone="quiet">
+          {upperFirst(formatRecent(sentAt, now))}
+        </Text>
+      </Inline>
+    </>
+  );
+}
+
+const styles = StyleSheet.create({ unread: { fontWeight: '700' } });

@@ -1,0 +1,48 @@
+import type { Middleware, ThunkDispatch, UnknownAction } from '@reduxjs/toolkit';
+
+import { isUnconfirmed } from '../../utils/remote/outcome';
+import { accountApi } from '../api/account';
+import { api } from '../api/api';
+import { requestsApi } from '../api/requests';
+import { historyErased, type SavedPersonal } from './savedPersonal';
+import type { SessionState } from './session';
+
+interface Watched {
+  api: ReturnType<typeof api.reducer>;
+  savedPersonal: SavedPersonal;
+  session: SessionState;
+}
+
+type CachedReply = Parameters<typeof api.internalActions.removeQueryResult>[0];
+
+/** The member asked to erase, and there is no knowing whether it was done. */
+function mayHaveErased(action: unknown): boolean {
+  if (!accountApi.endpoints.changeProfile.matchRejected(action)) return false;
+  return !action.meta.arg.originalArgs.keepHistory && action.payload !== undefined && isUnconfirmed(action.payload);
+}
+
+/** History was switched off, here or on another device, or a loan has ended while it is off. */
+function hasErased(before: Watched, after: Watched): boolean {
+  if (after.session.profile?.data.keepHistory !== false) return false;
+  if (before.session.profile?.data.keepHistory) return true;
+  const [had, has] = [before.savedPersonal.loans, after.savedPersonal.loans];
+  if (!had || !has || had === has) return false;
+  const current = new Set(has.data.items.map(({ id }) => id));
+  return had.data.items.some(({ id }) => !current.has(id));
+}
+
+/** When the backend erases history, the device drops every reply that could name an erased title, and asks again. */
+export const followErasure: Middleware<object, Watched, ThunkDispatch<Watched, unknown, UnknownAction>> =
+  (store) => (next) => (action) => {
+    const before = store.getState();
+    const result = next(action);
+    if (!mayHaveErased(action) && !hasErased(before, store.getState())) return result;
+
+    const replies = api.util.selectInvalidatedBy(store.getState(), ['History', 'Reservations', 'Requests', 'Messages']);
+    for (const { queryCacheKey } of replies)
+      store.dispatch(api.internalActions.removeQueryResult({ queryCacheKey } as CachedReply));
+    store.dispatch(historyErased());
+    // Home asks for the others by itself.
+    store.dispatch(requestsApi.util.prefetch('requests', undefined, { force: true }));
+    return result;
+  };
