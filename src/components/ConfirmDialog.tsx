@@ -1,5 +1,5 @@
 import noop from 'lodash/noop';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 
 import { commonStrings } from '../utils/strings/common';
 import { Banner } from './Banner';
@@ -10,6 +10,8 @@ import { Text } from './Text';
 interface ConfirmDialogProps {
   title: string;
   message: string;
+  /** Details beneath the message. */
+  children?: ReactNode;
   onConfirm: () => void;
   onDismiss: () => void;
   dismissLabel?: string;
@@ -20,7 +22,7 @@ interface ConfirmDialogProps {
 
 /** Asks before an action. Open for as long as it is rendered. */
 export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
-  const { title, message, onConfirm, onDismiss, dismissLabel = commonStrings.dismiss, busy, error } = props;
+  const { title, message, children, onConfirm, onDismiss, dismissLabel = commonStrings.dismiss, busy, error } = props;
   return (
     <Dialog
       title={title}
@@ -33,6 +35,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
       }
     >
       <Text>{message}</Text>
+      {children}
       {error && <Banner tone="danger" message={error} />}
     </Dialog>
   );

@@ -26,11 +26,14 @@ export function IconButton(props: IconButtonProps): ReactElement {
       accessibilityLabel={label}
       disabled={disabled}
       onPress={repeatable ? () => onPress() : firstTapOnly(onPress)}
-      style={styles.button}
+      style={[styles.round, styles.button]}
+      contentStyle={styles.round}
     />
   );
 }
 
 const styles = StyleSheet.create({
-  button: { width: TOUCH_TARGET, height: TOUCH_TARGET, borderRadius: TOUCH_TARGET / 2, margin: 0 },
+  round: { borderRadius: TOUCH_TARGET / 2 },
+  // Paper's frame would cut off a browser's focus ring.
+  button: { width: TOUCH_TARGET, height: TOUCH_TARGET, margin: 0, overflow: 'visible' },
 });

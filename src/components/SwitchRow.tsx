@@ -37,11 +37,8 @@ export function SwitchRow({ label, description, value, onChange, disabled }: Swi
         )}
       </View>
       <View {...FOR_SHOW} style={[styles.switch, disabled && styles.disabled]}>
-        <Switch
-          value={value}
-          trackColor={{ false: colors.hairline, true: colors.outline }}
-          thumbColor={value ? colors.accent : colors.outline}
-        />
+        {/* Paper's own thumb for off is too faint on this ground. */}
+        <Switch value={value} {...(!value && { thumbColor: colors.outline })} />
       </View>
     </Touchable>
   );

@@ -1,7 +1,9 @@
 import type { ReactElement } from 'react';
 
 import { ConfirmDialog } from '../../components/ConfirmDialog';
+import { IconLine } from '../../components/IconLine';
 import { SwitchRow } from '../../components/SwitchRow';
+import { Text } from '../../components/Text';
 import { useBusy } from '../../components/useBusy';
 import { useSetKeepHistory } from '../../hooks/account/useAccount';
 import { useToast } from '../../hooks/app/useToast';
@@ -40,7 +42,14 @@ export function HistorySwitch({ keeping }: { keeping: boolean }): ReactElement {
           message={strings.eraseBody}
           dismissLabel={strings.eraseDismiss}
           {...erase.dialog}
-        />
+        >
+          {strings.erasedKinds.map((kind) => (
+            <IconLine key={kind} icon="close">
+              {kind}
+            </IconLine>
+          ))}
+          <Text tone="quiet">{strings.eraseSpares}</Text>
+        </ConfirmDialog>
       )}
     </>
   );
