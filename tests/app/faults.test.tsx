@@ -1,4 +1,4 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { fireEvent, screen, within } from '@testing-library/react-native';
 import { Modal } from 'react-native';
 
 import { setAirplaneMode } from './standIns/netInfo';
@@ -151,7 +151,7 @@ test('Renew all, tried again after a lost reply, renews each loan once', async (
   await tap('Confirm: renew 2');
   await screen.findByText('The renewals were not confirmed');
 
-  await tap('Try again');
+  fireEvent.press(within(screen.UNSAFE_getByType(Modal)).getByRole('button', { name: 'Try again' }));
   await screen.findByText('2 of 2 renewed');
   // iOS cannot open one modal while it closes another.
   expect(screen.UNSAFE_getByType(Modal).instance === modal && modal !== null).toBe(true);

@@ -27,6 +27,7 @@ export function useOpenedMessage(id: string): Remote<OwnMessage | null> {
   const mayYetCome =
     more.status === 'available' || more.status === 'loading' || (messages.status === 'saved' && !messages.error);
   if (!found && mayYetCome) return { status: 'loading', offline, refresh };
-  if (!found && more.status === 'failed') return { status: 'error', error: { kind: 'unreachable' }, offline, refresh };
+  const outOfReach = more.status === 'failed' || more.status === 'cutShort';
+  if (!found && outOfReach) return { status: 'error', error: { kind: 'unreachable' }, offline, refresh };
   return mapRemote(messages, () => message ?? null);
 }
