@@ -9,9 +9,13 @@ export function plainText(text: string): string {
   return text.replace(/\s/g, ' ').replace(INVISIBLE, '').replace(/ {2,}/g, ' ').trim().normalize();
 }
 
+export function shortened(text: string, maxLength = 60): string {
+  return text.length <= maxLength ? text : `${plainText(text.slice(0, maxLength - 1))}…`;
+}
+
 /** A value as a message shows it. */
 export function quoted(value: string): string {
-  return `"${plainText(value.length > 60 ? `${value.slice(0, 60)}…` : value)}"`;
+  return `"${plainText(shortened(value))}"`;
 }
 
 export function formatCount(count: number): string {

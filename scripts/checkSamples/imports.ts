@@ -1,11 +1,12 @@
 import assert from 'node:assert/strict';
 import { spawnSync } from 'node:child_process';
-import { mkdtempSync, rmSync } from 'node:fs';
+import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
 import Papa from 'papaparse';
 
+import type { CopyStatus } from '../../contract/rules/vocabulary';
 import { createCity } from '../../server/city/city';
 import { listLibraries, putLibrary } from '../../server/city/libraries';
 import { withDatabase } from '../../server/commands/dataOption';
@@ -22,6 +23,8 @@ interface Outcome {
 
 interface ScratchCity {
   runImport(...args: string[]): Outcome;
+  /** Returns the path of a file with this text. */
+  file(text: string): string;
   read<Result>(query: (queries: Queries) => Promise<Result>): Promise<Result>;
 }
 
@@ -44,6 +47,10 @@ async function inScratchCity(work: (city: ScratchCity) => void | Promise<void>):
     );
     await work({
       runImport: (...args) => runCommand(dataDir, 'import', ...args, '--json'),
+      file(text) {
+        writeFileSync(join(dataDir, 'file.csv'), text);
+        return join(dataDir, 'file.csv');
+      },
       read: (query) => withDatabase({ dataDir }, ({ database }) => query(database.read)),
     });
   } finally {
@@ -116,6 +123,54 @@ function checkSheffield(samples: Samples, city: ScratchCity): void {
   assert.ok(cells.some(([, text]) => parseDayHours(text)?.breaks));
 }
 
+interface EvergreenCopy {
+  barcode: string;
+  branch: string;
+  location: string;
+  callNumberPrefix?: string;
+  callNumber: string;
+  callNumberSuffix?: string;
+  status: string;
+  publiclyVisible: boolean;
+}
+
+const EVERGREEN_STATUSES: Record<string, CopyStatus> = {
+  Available: 'available',
+  'Checked out': 'onLoan',
+  'On holds shelf': 'reserved',
+  'In transit': 'inProcess',
+};
+
+/** Against the same copies as Evergreen's own database has them. */
+async function checkEvergreen(samples: Samples, city: ScratchCity): Promise<void> {
+  const file = samples.path('evergreen/evergreen-holdings.xml');
+  const titles = JSON.parse(samples.text('evergreen/evergreen-holdings.expected.json')) as {
+    record: number;
+    copies: EvergreenCopy[];
+  }[];
+  const copies = titles.flatMap(({ record, copies }) => copies.map((copy) => ({ record, ...copy })));
+  const libraries = [...new Set(copies.map(({ branch }) => branch))].map((id) => `${id},${id},1,1`);
+  city.runImport('libraries', city.file(['id,name,lat,lng', ...libraries].join('\n')));
+  assert.equal(city.runImport('catalog', file, '--holdings', 'koha', '--holdings-tag', '852').status, 1);
+  assert.equal(city.runImport('catalog', file).status, 0);
+
+  const stored = await city.read((queries) =>
+    queries.selectFrom('copies').innerJoin('records', 'records.itemKey', 'copies.itemKey').selectAll().execute(),
+  );
+  assert.deepEqual(
+    stored
+      .map((copy) => [copy.barcode, copy.controlNumber, copy.libraryId, copy.location, copy.callNo, copy.status].join())
+      .sort(),
+    copies
+      .filter(({ publiclyVisible }) => publiclyVisible)
+      .map(({ barcode, record, branch, location, status, ...call }) => {
+        const callNo = [call.callNumberPrefix, call.callNumber, call.callNumberSuffix].filter(Boolean).join(' ');
+        return [barcode, record, branch, location, callNo, EVERGREEN_STATUSES[status]].join();
+      })
+      .sort(),
+  );
+}
+
 /** Checks of the real command, each on a city of its own. */
 export function importChecks(samples: Samples): Check[] {
   const catalogues = { ...samples.expected.recordCounts, 'csv/goodbooks-10k_books.csv': 10_000 };
@@ -124,6 +179,7 @@ export function importChecks(samples: Samples): Check[] {
       `import catalog ${file}`,
       () => inScratchCity((city) => checkCatalogue(samples, city, file, count)),
     ]),
+    ['import catalog evergreen/evergreen-holdings.xml', () => inScratchCity((city) => checkEvergreen(samples, city))],
     ['import libraries branches/queens.csv', () => inScratchCity((city) => checkQueens(samples, city))],
     ['import libraries branches/uk_sheffield.csv', () => inScratchCity((city) => checkSheffield(samples, city))],
   ];

@@ -1,9 +1,10 @@
 import assert from 'node:assert/strict';
 
 import { readCover } from '../../server/covers/googleBooks';
-import { describeRecord } from '../../server/marc/description';
-import { copyFields, detectHoldings, type HoldingsSystem } from '../../server/marc/holdings';
-import { fieldsOf, subfield } from '../../server/marc/record';
+import { CopyReader, detectHoldings } from '../../server/marc/holdings';
+import { listingOf } from '../../server/marc/listing';
+import { fieldsOf } from '../../server/marc/record';
+import type { HoldingsSystem } from '../../server/marc/systems';
 import { readSruReply } from '../../server/remote/sruReply';
 import type { Check, Samples } from './samples';
 
@@ -37,8 +38,12 @@ function marcChecks(samples: Samples, file: string, count: number): Check[] {
         assert.deepEqual(layout, system && { system, tags: [holdings.tag] });
         if (!layout || !holdings) return;
         const branches: Record<string, number> = {};
-        for (const field of records.flatMap((record) => copyFields(record, layout))) {
-          const branch = subfield(field, holdings.branchSubfield) ?? '';
+        const reader = new CopyReader({
+          ...detectHoldings(records),
+          tags: [holdings.tag],
+          subfields: { location: holdings.branchSubfield },
+        });
+        for (const { location: branch = '' } of records.flatMap((record) => reader.copiesOf(record))) {
           branches[branch] = (branches[branch] ?? 0) + 1;
         }
         assert.deepEqual(branches, holdings.branches);
@@ -73,7 +78,7 @@ function sruCheck(samples: Samples, { file, ...expected }: (typeof SRU_REPLIES)[
 export function readerChecks(samples: Samples): Check[] {
   const cover = (file: string): ReturnType<typeof readCover> =>
     readCover(JSON.parse(samples.text(file)), '9780316452502');
-  const described = (file: string): unknown[] => samples.records(file).map(describeRecord);
+  const described = (file: string): unknown[] => samples.records(file).map((record) => listingOf(record));
   return [
     ...Object.entries(samples.expected.recordCounts).flatMap(([file, count]) => marcChecks(samples, file, count)),
     [

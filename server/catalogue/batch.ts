@@ -3,11 +3,12 @@ import type { Engine, Queries } from '../db/database';
 import { fileNewEntries, lookUpEach } from '../textIndex/indexRows';
 import { editionMatch } from './identity';
 import { readTitles } from './readTitles';
-import { STAFF_SOURCE, type TitleRecord } from './record';
+import { STAFF_SOURCE, type Listing } from './record';
 import { recordFrom, type Title } from './title';
 
 export interface Incoming {
-  record: TitleRecord;
+  listing: Listing;
+  /** Empty if it is not known. */
   controlNumber: string;
   /** The id that it gets if it turns out to be a new item. */
   id: string;
@@ -58,8 +59,8 @@ async function findLookalikes(
   newcomers: readonly Incoming[],
 ): Promise<Map<string, number[]>> {
   if (source === STAFF_SOURCE || newcomers.length === 0 || !(await hasOtherSources(queries, source))) return new Map();
-  const sought = newcomers.flatMap(({ record, controlNumber }) => {
-    const match = editionMatch(record);
+  const sought = newcomers.flatMap(({ listing, controlNumber }) => {
+    const match = 'title' in listing && editionMatch(listing);
     return match ? [{ controlNumber, match }] : [];
   });
   const matches = sought.map(({ match }) => match);
@@ -85,7 +86,10 @@ export async function readBatch(
   const lookalikes = await findLookalikes(engine, queries, source, newcomers);
   const ids = incoming.map(({ id }) => id);
   const barcodes: string[] = [];
-  for (const { record } of incoming) for (const { barcode } of record.copies ?? []) if (barcode) barcodes.push(barcode);
+  for (const { listing } of incoming) {
+    if (!('title' in listing)) continue;
+    for (const { barcode } of listing.copies ?? []) if (barcode && !barcode.includes('\0')) barcodes.push(barcode);
+  }
   const namesakes = await queries
     .selectFrom('items')
     .select('key')

@@ -4,7 +4,8 @@ import type { Match } from '../textIndex/match';
 import { nameOrders } from '../textIndex/nameOrders';
 import { wholeToken } from '../textIndex/tokens';
 import { spellingsOf } from '../textIndex/words';
-import { type Description, STAFF_SOURCE, type TitleRecord } from './record';
+import { type Description, type Listing, STAFF_SOURCE, type TitleRecord } from './record';
+import type { SourceRecord, Title } from './title';
 
 const FIT_FOR_AN_ADDRESS = /^[\w-]{1,60}$/;
 
@@ -16,10 +17,12 @@ function plain(text = ''): string {
   return spellingsOf(text)[0]?.replaceAll(' ', '') ?? text;
 }
 
-/** A record without a control number is known by its description. */
-export function controlNumberOf(record: TitleRecord): string {
-  if (record.controlNumber) return record.controlNumber;
-  const { title, subtitle, authors, publisher, year, isbns, type } = record;
+/** A record without a control number is known by its description. Empty if there is neither, or none to store. */
+export function controlNumberOf(listing: Listing): string {
+  const given = 'deleted' in listing ? listing.deleted : listing.controlNumber;
+  if (given) return given.includes('\0') ? '' : given;
+  if (!('title' in listing)) return '';
+  const { title, subtitle, authors, publisher, year, isbns, type } = listing;
   const names = [title, subtitle, publisher, ...authors].map((text = '') => text.normalize().toLowerCase());
   return `~${shortHash(JSON.stringify([names, year, isbns[0], type]), 24)}`;
 }
@@ -40,13 +43,46 @@ function shareAnIsbn(a: Description, b: Description): boolean {
   return a.isbns.some((isbn) => b.isbns.includes(isbn));
 }
 
-export function shareAnAuthor(a: Description, b: Description): boolean {
-  return a.authors.some((author) => b.authors.includes(author));
+/** Whether both have some, and none in common. */
+function areApart<Value>(some: readonly Value[], others: readonly Value[]): boolean {
+  const set = new Set(some);
+  return some.length > 0 && others.length > 0 && !others.some((value) => set.has(value));
 }
 
-/** A loose test, for whether a changed record is a correction of what it was. */
-export function isSameWork(a: Description, b: Description): boolean {
-  return a.title === b.title || shareAnIsbn(a, b) || haveSameTitle(a, b);
+function nameWords({ authors }: Description): string[] {
+  return authors.flatMap((name) => spellingsOf(name)[0]?.split(' ') ?? []).filter((word) => word.length > 1);
+}
+
+/**
+ * Whether a record that has a stored one's number is about something else, and so no correction of it. A shared ISBN
+ * or barcode settles that it is not. Otherwise any one of title, identity and copies may change, but not two.
+ */
+export function isAnotherWork(
+  { records, copies: storedCopies }: Title,
+  { source, description: stored }: SourceRecord,
+  record: TitleRecord,
+  libraryOf = (code: string): string | undefined => code,
+): boolean {
+  if (shareAnIsbn(stored, record)) return false;
+  const isRetitled = stored.title !== record.title && !haveSameTitle(stored, record);
+  // It must not pass for the edition that another library's list still describes.
+  if (isRetitled && records.some((other) => other.source !== source && other.source !== STAFF_SOURCE)) return true;
+  const { copies = [] } = record;
+  const storedBarcodes = storedCopies.flatMap(({ barcode }) => barcode ?? []);
+  const barcodes = copies.flatMap(({ barcode }) => barcode ?? []);
+  const hasOtherBarcodes = areApart(storedBarcodes, barcodes);
+  if (storedBarcodes.length > 0 && barcodes.length > 0 && !hasOtherBarcodes) return false;
+  const storedLibraries = storedCopies.map(({ libraryId }) => libraryId);
+  const changes = [
+    isRetitled,
+    areApart(stored.isbns, record.isbns) || areApart(nameWords(stored), nameWords(record)),
+    hasOtherBarcodes ||
+      areApart(
+        storedLibraries,
+        copies.flatMap(({ library }) => libraryOf(library) ?? []),
+      ),
+  ];
+  return changes.filter(Boolean).length >= 2;
 }
 
 function haveSameImprint(a: Description, b: Description): boolean {

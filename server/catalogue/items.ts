@@ -61,13 +61,13 @@ export async function readItem(queries: Queries, id: string): Promise<LocalItem>
 /** All or nothing: a copy that cannot go in, or cannot go, refuses the whole call. */
 export async function putItem(context: Context, transaction: Queries, id: string, input: ItemInput): Promise<void> {
   const { holdings, isbn, ...description } = input;
-  const libraries = await transaction.selectFrom('libraries').select('id').execute();
-  const stray = holdings?.find(({ libraryId }) => !libraries.some((library) => library.id === libraryId));
-  if (stray) throw new Refusal('invalid', 'unknown_library', `There is no library with the id ${stray.libraryId}.`);
-
-  const record = { ...description, controlNumber: id, isbns: isbn ? [isbn] : [], copies: holdings };
+  const copies = holdings?.map(({ libraryId, ...copy }) => ({ ...copy, library: libraryId }));
+  const record = { ...description, controlNumber: id, isbns: isbn ? [isbn] : [], copies };
   for (const outcome of await saveRecords(context, transaction, STAFF_SOURCE, [record])) {
     if ('reason' in outcome) throw new Refusal('invalid', 'invalid_request', outcome.reason);
+    if (!('itemId' in outcome)) continue;
+    const [stray] = outcome.unknownLibraries;
+    if (stray) throw new Refusal('invalid', 'unknown_library', `There is no library with the id ${stray}.`);
     if (outcome.copyProblems[0]) throw conflict('barcode_taken', outcome.copyProblems[0]);
     if (outcome.keptCopies > 0) {
       throw conflict('in_use', 'This would take away a copy that is on loan, set aside, or the last for a queue.');

@@ -1,19 +1,22 @@
 import type { CopyStatus, ItemType } from '../../contract/rules/vocabulary';
 import type { Analysis } from '../textIndex/analyse';
 
+/** `gone` is lost or withdrawn, and `hidden` is not for the public to see. Either takes a stored copy away. */
+export type ListedStatus = CopyStatus | 'gone' | 'hidden';
+
 export interface CopyRecord {
-  libraryId: string;
-  status: CopyStatus;
+  /** The library's id, or the source's own code for it. Empty if the source names none. */
+  library: string;
+  /** Without one, a stored copy keeps its own and a new one is available. */
+  status?: ListedStatus;
   barcode?: string;
   callNo?: string;
   location?: string;
   dueDate?: string;
 }
 
-/** A title as one source describes it: a MARC record, rows of a CSV file, or a back-office call. */
-export interface TitleRecord {
-  /** Names the record within its source. Without one, the record is known by its description. */
-  controlNumber?: string;
+/** What a source says of an edition. */
+export interface Description {
   title: string;
   subtitle?: string;
   authors: string[];
@@ -25,31 +28,55 @@ export interface TitleRecord {
   coverUrl?: string;
   /** The same fields in other scripts: searchable, but not shown. */
   otherScripts?: { titles: string[]; authors: string[]; publishers: string[] };
+}
+
+export type RecordField = keyof Description | 'callNo' | 'location' | 'dueDate';
+
+/** A title as one source gives it: a MARC record, rows of a CSV file, or a back-office call. */
+export interface TitleRecord extends Description {
+  /** Names the record within its source. Without one, the record is known by its description. */
+  controlNumber?: string;
   /** Left out when the source says nothing of copies, which then stay as they are. */
   copies?: CopyRecord[];
-  /** Some of its copies could not be read, so a stored copy that is not listed may still exist, and stays. */
-  hasUnreadCopies?: boolean;
+  /** Fields of the title or its copies that the source has no word on. They keep their stored values. */
+  unstated?: readonly RecordField[];
   /** From an `Analyser`, if the caller had a spare thread to run it on. */
   analysis?: Analysis;
 }
 
+/** A record that is marked as deleted, or as hidden from the public. */
+export interface Deletion {
+  deleted: string;
+}
+
+/** A record or row that cannot be used. Where its number is known, the stored title loses nothing by it. */
+export interface Unusable {
+  reason: string;
+  controlNumber?: string;
+}
+
+/** The control number of a record that is known to stand for no stored title. */
+export const NO_TITLE = '';
+
+/** One thing that a source says. Every reader gives these, and `saveRecords` takes them as they are. */
+export type Listing = TitleRecord | Deletion | Unusable;
+
 /** The back office's records, whose control number is the item's public id. */
 export const STAFF_SOURCE = 'staff';
 
-export type Description = Omit<TitleRecord, 'controlNumber' | 'copies' | 'hasUnreadCopies' | 'analysis'>;
-
 /** Always in the same order, so that equal descriptions have equal JSON. */
-export function descriptionOf(record: TitleRecord): Description {
-  const { title, subtitle, authors, publisher, year, isbns, type, coverUrl, otherScripts } = record;
+export function descriptionOf(record: TitleRecord, stored?: Description): Description {
+  const from = (field: keyof Description): Description =>
+    stored && record.unstated?.includes(field) ? stored : record;
   return {
-    title,
-    subtitle: subtitle || undefined,
-    authors,
-    publisher: publisher || undefined,
-    year,
-    isbns,
-    type,
-    coverUrl,
-    otherScripts,
+    title: record.title,
+    subtitle: from('subtitle').subtitle || undefined,
+    authors: from('authors').authors,
+    publisher: from('publisher').publisher || undefined,
+    year: from('year').year,
+    isbns: from('isbns').isbns,
+    type: from('type').type,
+    coverUrl: from('coverUrl').coverUrl,
+    otherScripts: from('otherScripts').otherScripts,
   };
 }

@@ -2,97 +2,123 @@ import { randomUUID } from 'node:crypto';
 
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
-import { Analyser } from '../textIndex/analyse';
-import { assignLibraryBits, type LibraryBits } from '../textIndex/libraryBits';
+import { assignLibraryBits } from '../textIndex/libraryBits';
 import { addWords } from '../textIndex/vocabulary';
 import { type Batch, type Incoming, readBatch } from './batch';
-import { changeCopies, dropCopies, dropRecord, pairCopies } from './copyChanges';
-import { controlNumberOf, haveSameTitle, idMaker, isSameEdition, isSameWork, shareAnAuthor } from './identity';
-import { KeySet } from './keySet';
-import { type CopyRecord, type Description, descriptionOf, STAFF_SOURCE, type TitleRecord } from './record';
-import { copyFault, recordFault } from './recordLimits';
-import { recordFrom, type Title } from './title';
+import { dropRecord } from './copyChanges';
+import { controlNumberOf, haveSameTitle, idMaker, isAnotherWork, isSameEdition } from './identity';
+import { descriptionOf, type Listing, STAFF_SOURCE, type TitleRecord } from './record';
+import { recordFault } from './recordLimits';
+import { CopySaver, type SavedCopies } from './saveCopies';
+import { type SaveRun, wholeTitles } from './saveRun';
+import { isAwaited, recordFrom, type Title } from './title';
 import { writeTitles } from './writeTitles';
 
-export interface Saved {
+export interface Saved extends SavedCopies {
   itemId: string;
-  /** How many of the record's copies are now in the catalogue. */
-  copies: number;
-  /** Why each of the others was left out. */
-  copyProblems: string[];
-  /** Copies that the record would have taken away, but on which a loan or reservation depends. */
-  keptCopies: number;
-  /** Stored copies that went because the record no longer lists them. */
-  droppedCopies: number;
-  /** The title that its control number had, if that looks like another work altogether. */
-  replacedTitle?: string;
+}
+
+/** `removed` is false when the source had no such record. */
+export interface Removed {
+  removed: boolean;
 }
 
 export interface Skipped {
   reason: string;
+  /** The record's number is in use for another work. */
+  isNumberTaken?: boolean;
 }
 
-export type SaveOutcome = Saved | Skipped;
-
-/** What the batches of one import remember of each other. It must not outlive a batch that was rolled back. */
-export class SaveRun {
-  readonly savedItems = new KeySet();
-  readonly analyser = new Analyser();
-}
+export type SaveOutcome = Saved | Removed | Skipped;
 
 const NOTHING: ReadonlySet<never> = new Set();
 
-/** Applies one source's records to a batch in memory. */
+/** Applies one source's listings to a batch in memory. */
 class Saver {
   constructor(
     private readonly batch: Batch,
     private readonly source: string,
-    private readonly libraries: LibraryBits,
-    private readonly savedItems: KeySet,
+    private readonly run: SaveRun,
+    private readonly copySaver: CopySaver,
   ) {}
 
-  save(incoming: Incoming): SaveOutcome {
-    const { record, controlNumber } = incoming;
-    const description = descriptionOf(record);
+  apply({ listing, controlNumber, id }: Incoming): SaveOutcome {
     const known = this.batch.byControlNumber.get(controlNumber);
-    const before = known && recordFrom(known, this.source)?.description;
-    const title = this.titleFor(incoming, description);
-    if ('reason' in title) return title;
-
-    const own = recordFrom(title, this.source);
-    const isRepeat = own !== undefined && this.savedItems.has(title.key);
-    const saving = { source: this.source, controlNumber, description, tokens: record.analysis?.tokens };
-    if (!own) {
-      title.records.splice(this.source === STAFF_SOURCE ? 0 : title.records.length, 0, saving);
-    } else if (!isRepeat) {
-      Object.assign(own, saving);
-    } else if (!haveSameTitle(own.description, description)) {
-      return { reason: `The number ${controlNumber} was already used for "${own.description.title}".` };
-    }
-    this.batch.byControlNumber.set(controlNumber, title);
-    this.savedItems.add(title.key);
-    const saved: Saved = { itemId: title.id, copies: 0, copyProblems: [], keptCopies: 0, droppedCopies: 0 };
-    if (before && !shareAnAuthor(before, description) && !isSameWork(before, description)) {
-      saved.replacedTitle = before.title;
-    }
-    if (record.copies) this.saveCopies(title, record, isRepeat, saved);
-    return saved;
+    if ('deleted' in listing) return known ? this.remove(known, controlNumber) : { removed: false };
+    const outcome = 'reason' in listing ? { reason: listing.reason } : this.save(listing, controlNumber, id, known);
+    if (known && 'reason' in outcome) this.run.sparedItems.add(known.key);
+    return outcome;
   }
 
-  private titleFor({ controlNumber, id }: Incoming, description: Description): Title | Skipped {
-    const { batch, source } = this;
-    if (source === STAFF_SOURCE) return batch.byId.get(id) ?? this.newTitle(id);
-    const known = batch.byControlNumber.get(controlNumber);
-    if (!known) {
-      const isThisEdition = (title: Title): boolean =>
-        !recordFrom(title, source) && title.records.some((other) => isSameEdition(other.description, description));
-      return batch.lookalikes.get(controlNumber)?.find(isThisEdition) ?? this.newTitle(id);
+  private remove(title: Title, controlNumber: string): Removed | Skipped {
+    if (!dropRecord(title, this.source)) {
+      this.run.sparedItems.add(title.key);
+      return { reason: 'The record is deleted or hidden, but the title is on loan or reserved here, so it stays.' };
     }
-    const isStillThatWork = known.records.some((record) => isSameWork(record.description, description));
-    if (isStillThatWork || known.records.length === 1 || this.savedItems.has(known.key)) return known;
-    // The number now names another work, which must not pass for the edition that other sources still describe.
-    if (dropRecord(known, source)) return this.newTitle(id);
-    return { reason: `The number ${controlNumber} belongs to another title, which is on loan or reserved.` };
+    this.batch.byControlNumber.delete(controlNumber);
+    return { removed: true };
+  }
+
+  private save(record: TitleRecord, givenNumber: string, id: string, known: Title | undefined): SaveOutcome {
+    const { batch, source, run } = this;
+    const title = this.titleFor(record, givenNumber, id, known);
+    if ('reason' in title) return title;
+
+    const own = recordFrom(title, source);
+    const controlNumber = own?.controlNumber ?? givenNumber;
+    const description = descriptionOf(record, own?.description);
+    const saving = { source, controlNumber, description, tokens: record.analysis?.tokens };
+    if (!own) {
+      title.records.splice(source === STAFF_SOURCE ? 0 : title.records.length, 0, saving);
+    } else if (!run.savedItems.has(title.key)) {
+      Object.assign(own, saving);
+    } else if (!haveSameTitle(own.description, record)) {
+      return { reason: `The number ${controlNumber} was already used for "${own.description.title}".` };
+    }
+    batch.byControlNumber.set(controlNumber, title);
+    run.savedItems.add(title.key);
+    const saved = this.copySaver.save(title, record);
+
+    // A title that is held only in hidden copies is hidden itself.
+    const isHidden = record.copies?.length && record.copies.every(({ status }) => status === 'hidden');
+    if (isHidden && !title.copies.some((copy) => copy.source === source)) return this.remove(title, controlNumber);
+    return { itemId: title.id, ...saved };
+  }
+
+  private titleFor(record: TitleRecord, controlNumber: string, id: string, known?: Title): Title | Skipped {
+    const { batch, source, run } = this;
+    if (source === STAFF_SOURCE) return batch.byId.get(id) ?? this.newTitle(id);
+    const own = known && recordFrom(known, source);
+    if (!known || !own)
+      return this.holderOfCopies(record) ?? this.sameEdition(record, controlNumber) ?? this.newTitle(id);
+
+    if (run.savedItems.has(known.key) || !isAnotherWork(known, own, record, run.rules.libraryOf)) {
+      return known;
+    }
+    if (run.rules.reusesNumbers && dropRecord(known, source)) return this.newTitle(id);
+    const inUse = run.rules.reusesNumbers ? ', which is on loan or reserved' : '';
+    return {
+      reason: `The number ${controlNumber} belongs to "${own.description.title}"${inUse}.`,
+      isNumberTaken: true,
+    };
+  }
+
+  /** A record with no number is known by its description, or failing that by its title and one of its barcodes. */
+  private holderOfCopies(record: TitleRecord): Title | undefined {
+    if (record.controlNumber) return undefined;
+    for (const { barcode = '' } of record.copies ?? []) {
+      const holder = this.batch.byBarcode.get(barcode);
+      const own = holder && recordFrom(holder, this.source);
+      if (own && haveSameTitle(own.description, record)) return holder;
+    }
+    return undefined;
+  }
+
+  /** As another source describes it. */
+  private sameEdition(record: TitleRecord, controlNumber: string): Title | undefined {
+    const isThisEdition = (title: Title): boolean =>
+      !recordFrom(title, this.source) && title.records.some(({ description }) => isSameEdition(description, record));
+    return this.batch.lookalikes.get(controlNumber)?.find(isThisEdition);
   }
 
   private newTitle(wantedId: string): Title {
@@ -103,89 +129,35 @@ class Saver {
     this.batch.byId.set(id, title);
     return title;
   }
-
-  private saveCopies(title: Title, record: TitleRecord, isRepeat: boolean, saved: Saved): void {
-    const { copies = [], hasUnreadCopies } = record;
-    const { batch, source } = this;
-    const barcodes = new Set<string>();
-    const listed = copies.filter((copy) => {
-      const problem = this.copyProblem(title, copy, barcodes);
-      if (problem) saved.copyProblems.push(problem);
-      return !problem;
-    });
-    const own = title.copies.filter((copy) => copy.source === source);
-    const others = title.copies.filter((copy) => copy.source !== source);
-    // Staff send back what they read, which includes other sources' copies.
-    const pairable = source === STAFF_SOURCE ? [...own, ...others] : own;
-    const paired = pairCopies(title, isRepeat ? [] : pairable, listed);
-    const rows = listed.map(({ libraryId, barcode, callNo, location, status, dueDate }, at) => ({
-      key: paired[at]?.key ?? ++batch.lastCopyKey,
-      itemKey: title.key,
-      source: paired[at]?.source ?? source,
-      libraryId,
-      barcode: barcode || null,
-      callNo: callNo || null,
-      location: location || null,
-      status,
-      dueDate: (status === 'onLoan' && dueDate) || null,
-    }));
-    const isWholeList = !isRepeat && !hasUnreadCopies && listed.length === copies.length;
-    const ifNoneWent = title.copies.length + listed.length - paired.filter(Boolean).length;
-    // Where two rows have one key, the later wins.
-    saved.keptCopies = changeCopies(title, [...(isWholeList ? others : title.copies), ...rows]).length;
-    saved.droppedCopies = ifNoneWent - title.copies.length;
-    saved.copies = listed.length;
-    for (const barcode of barcodes) batch.byBarcode.set(barcode, title);
-  }
-
-  private copyProblem(title: Title, copy: CopyRecord, barcodes: Set<string>): string | undefined {
-    const { barcode, libraryId } = copy;
-    const fault = this.libraries.has(libraryId) ? copyFault(copy) : `There is no library with the id ${libraryId}.`;
-    if (fault || !barcode) return fault;
-    if (barcodes.has(barcode)) return `The barcode ${barcode} is listed twice.`;
-    const holder = this.batch.byBarcode.get(barcode);
-    if (holder && holder !== title && !this.takeBarcode(holder, barcode)) {
-      return `The barcode ${barcode} already belongs to "${holder.records[0]?.description.title}".`;
-    }
-    barcodes.add(barcode);
-    return undefined;
-  }
-
-  /** A source may move its own copy to another title between runs. Within one run, the first title keeps it. */
-  private takeBarcode(holder: Title, barcode: string): boolean {
-    const copy = holder.copies.find((held) => held.barcode === barcode);
-    if (!copy) return true;
-    if (copy.source !== this.source || this.source === STAFF_SOURCE || this.savedItems.has(holder.key)) return false;
-    return dropCopies(holder, (held) => held === copy);
-  }
 }
 
-/**
- * Adds or updates one source's records, and gives an outcome for each. A record's copies replace those that the source
- * gave before. Within one `run`, a record that comes again adds its copies instead.
- */
+function checked(listing: Listing): Listing {
+  if (!('title' in listing)) return listing;
+  const reason = recordFault(listing);
+  return reason ? { reason, controlNumber: controlNumberOf(listing) } : listing;
+}
+
+/** Applies one source's listings in their order, and gives an outcome for each. */
 export async function saveRecords(
   context: Context,
   transaction: Queries,
   source: string,
-  records: readonly TitleRecord[],
-  run = new SaveRun(),
+  listings: readonly Listing[],
+  run = wholeTitles(),
 ): Promise<SaveOutcome[]> {
   const { engine } = context.database;
   const idFor = idMaker(source);
-  const checked = records.map((record): Incoming | Skipped => {
-    const reason = recordFault(record);
-    if (reason) return { reason };
-    const controlNumber = controlNumberOf(record);
-    return { record, controlNumber, id: idFor(controlNumber) };
+  const incoming = listings.map(checked).map((listing): Incoming => {
+    const controlNumber = controlNumberOf(listing);
+    return { listing, controlNumber, id: idFor(controlNumber) };
   });
-  const incoming = checked.filter((entry) => 'record' in entry);
   const batch = await readBatch(engine, transaction, source, incoming);
   const bits = await assignLibraryBits(transaction);
-  const saver = new Saver(batch, source, bits, run.savedItems);
-  const outcomes = checked.map((entry) => ('record' in entry ? saver.save(entry) : entry));
-  const newWords = records.flatMap(({ analysis }) => analysis?.newWords ?? []);
+  const saver = new Saver(batch, source, run, new CopySaver(batch, source, bits, run));
+  const outcomes = incoming.map((one) => saver.apply(one));
+  const newWords = listings.flatMap((listing) => ('title' in listing && listing.analysis?.newWords) || []);
   await addWords(engine, transaction, newWords);
   await writeTitles(context, transaction, batch.titles, bits, run.analyser);
+  for (const title of batch.titles) if (isAwaited(title)) run.awaitedIds.add(title.id);
   return outcomes;
 }

@@ -30,6 +30,11 @@ export function recordFrom(title: Title, source: string): SourceRecord | undefin
   return title.records.find((record) => record.source === source);
 }
 
+/** Whether members wait for it, or did for a copy that it has been given. */
+export function isAwaited({ queues, copies }: Title): boolean {
+  return queues.size > 0 || copies.some(({ errand }) => errand === 'pull');
+}
+
 export function recordRowsOf({ key, records }: Title): RecordRow[] {
   return records.map(({ source, controlNumber, description }, position) => ({
     itemKey: key,

@@ -7,7 +7,7 @@ import { IMPORT_KINDS, importFiles, type ImportKind } from '../import/importFile
 import { JsonOutput, type Output, ProgressBar, TextOutput } from '../import/output';
 import { ImportReport } from '../import/report';
 import { type ImportOptions, type Pair, wrongInput } from '../import/run';
-import { HOLDINGS_SYSTEMS } from '../marc/holdings';
+import { HOLDINGS_SYSTEMS } from '../marc/systems';
 import { formatCount } from '../plainText';
 import { Refusal } from '../refusal';
 import { dataOption, type DataOptions, withCity } from './dataOption';
@@ -49,7 +49,10 @@ async function runImport(
     throw error;
   }
   if (report.skippedCount > 0) process.exitCode = SOME_SKIPPED;
-  await pipeline(output.render(report), process.stdout, { end: false });
+  await pipeline(output.render(report), process.stdout, { end: false }).catch((error: NodeJS.ErrnoException) => {
+    // The reader, such as `head`, has seen enough.
+    if (error.code !== 'EPIPE') throw error;
+  });
 }
 
 export const importCommand = new Command('import')
@@ -59,6 +62,8 @@ export const importCommand = new Command('import')
   .option('--map <FIELD=COLUMN>', 'read a field from this CSV column; repeatable', addPair)
   .option('--encoding <name>', 'of files that are not UTF-8, such as windows-1252 or utf-16le')
   .option('--source <name>', "keeps one system's record numbers apart from another's", parsedBy(Id), 'default')
+  .option('--complete', 'the files are the whole catalog of their source: remove what they lack')
+  .option('--force', 'let --complete remove over a fifth, and let a record number pass to another work')
   .option('--dry-run', 'show what would happen, and change nothing')
   .option('--json', 'print the outcome as JSON, with every skipped record')
   .addOption(
@@ -67,6 +72,7 @@ export const importCommand = new Command('import')
     ),
   )
   .option('--holdings-tag <tag>', "the copies' MARC field, if not the system's usual one", parseTag)
+  .option('--holdings-map <FIELD=SUBFIELD>', 'read a part of each copy from this subfield; repeatable', addPair)
   .option(
     '--branch <CODE=LIBRARY_ID>',
     'the library that a branch code stands for; CODE may end in *; repeatable',

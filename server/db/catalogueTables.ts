@@ -26,6 +26,8 @@ export interface RecordRow {
   description: string;
 }
 
+export type Errand = 'pull' | 'reshelve';
+
 export interface CopyRow {
   key: number;
   itemKey: number;
@@ -36,6 +38,12 @@ export interface CopyRow {
   location: string | null;
   status: CopyStatus;
   dueDate: string | null;
+  /** What its source last said of its state. Null until the desk first changes that state. */
+  listedAs: string | null;
+  /** The day of its last check-in here, which outlasts a history that was erased and names no member. */
+  checkedInOn: string | null;
+  /** What staff have to do with it: fetch it for a queue, or take it off the hold shelf. */
+  errand: Errand | null;
 }
 
 export interface CatalogueTables {

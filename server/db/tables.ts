@@ -86,6 +86,7 @@ export interface LoanRow extends Borrowing {
 export interface ReservationRow extends Borrowing {
   createdAt: string;
   state: ReservationState;
+  readyOn: string | null;
   pickupBy: string | null;
 }
 

@@ -47,7 +47,12 @@ export class Branches {
     return `The library ids are ${ids.slice(0, MAX_LISTED_IDS).join(', ')}${ids.length > MAX_LISTED_IDS ? '…' : '.'}`;
   }
 
-  find(branch: string): string | undefined {
+  /** For a row's or copy's code, which may be empty. */
+  libraryOf(code: string): string | undefined {
+    return code ? this.find(code) : this.fallback;
+  }
+
+  private find(branch: string): string | undefined {
     const code = branch.toLowerCase();
     return this.byCode.get(code) ?? this.byPrefix.find(([prefix]) => code.startsWith(prefix))?.[1];
   }

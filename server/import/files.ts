@@ -1,5 +1,8 @@
+import { createHash } from 'node:crypto';
 import { createReadStream } from 'node:fs';
 import { open } from 'node:fs/promises';
+
+import { getBOMEncoding, TextDecoder } from '@exodus/bytes/encoding.js';
 
 import { type Progress, wrongInput } from './run';
 
@@ -9,6 +12,10 @@ export interface InputFile {
   path: string;
   size: number;
   format: FileFormat;
+  /** As its byte order mark says, else as the command does. */
+  encoding: string;
+  /** A hash of its bytes. */
+  fingerprint: string;
   /** Starts each position in a report: the file's name when there are several. */
   prefix: string;
 }
@@ -38,7 +45,13 @@ function formatOf(path: string, head: string): FileFormat {
   return /^[\0\s\xbb\xbf\xef\xfe\xff]*<\0?[?!a-z]/i.test(head) ? 'xml' : 'csv';
 }
 
-async function inspect(path: string, prefix: string): Promise<InputFile> {
+async function fingerprintOf(path: string): Promise<string> {
+  const hash = createHash('sha256');
+  for await (const bytes of createReadStream(path, { highWaterMark: 1 << 20 })) hash.update(bytes as Buffer);
+  return hash.digest('base64url');
+}
+
+async function inspect(path: string, prefix: string, encoding: string): Promise<InputFile> {
   const handle = await open(path).catch((error: NodeJS.ErrnoException) => {
     throw wrongInput(error.code === 'ENOENT' ? `There is no file ${path}.` : `${path} cannot be read (${error.code}).`);
   });
@@ -47,15 +60,22 @@ async function inspect(path: string, prefix: string): Promise<InputFile> {
     if (!stats.isFile()) throw wrongInput(`${path} is a folder or a pipe. Name a file: it is read more than once.`);
     if (stats.size === 0) throw wrongInput(`${path} is empty.`);
     const { buffer, bytesRead } = await handle.read(Buffer.alloc(HEAD_SIZE), 0, HEAD_SIZE, 0);
-    return { path, size: stats.size, format: formatOf(path, buffer.toString('latin1', 0, bytesRead)), prefix };
+    return {
+      path,
+      size: stats.size,
+      format: formatOf(path, buffer.toString('latin1', 0, bytesRead)),
+      encoding: getBOMEncoding(buffer) ?? encoding,
+      fingerprint: await fingerprintOf(path),
+      prefix,
+    };
   } finally {
     await handle.close();
   }
 }
 
-export async function inspectFiles(paths: readonly string[]): Promise<InputFile[]> {
+export async function inspectFiles(paths: readonly string[], encoding = 'utf-8'): Promise<InputFile[]> {
   const files: InputFile[] = [];
-  for (const path of paths) files.push(await inspect(path, paths.length > 1 ? `${path} ` : ''));
+  for (const path of paths) files.push(await inspect(path, paths.length > 1 ? `${path} ` : '', encoding));
   return files;
 }
 
@@ -67,17 +87,21 @@ export async function* readBytes(file: InputFile, progress?: Progress): AsyncGen
   }
 }
 
-/** Node 20 decodes windows-1252 as Latin-1, losing € and curly quotes, unless each call is marked as streaming. */
+/** Windows' own names for its East Asian code pages, which the Encoding Standard does not list. */
+const CODE_PAGES: Record<string, string> = { cp932: 'shift_jis', cp936: 'gbk', cp949: 'euc-kr', cp950: 'big5' };
+
+/** Not Node's own decoder, which lacks most of Korean's syllables and misreads windows-1252. */
 export function textDecoder(encoding: string, { fatal }: { fatal: boolean }): (bytes?: Buffer) => string {
   try {
-    const decoder = new TextDecoder(encoding, { fatal });
+    const decoder = new TextDecoder(CODE_PAGES[encoding.toLowerCase()] ?? encoding, { fatal });
     return (bytes) => decoder.decode(bytes, { stream: bytes !== undefined });
   } catch {
     throw wrongInput(`--encoding ${encoding} is not known for this file. Use a name such as windows-1252 or utf-16le.`);
   }
 }
 
-export async function* readText(file: InputFile, encoding = 'utf-8', progress?: Progress): AsyncGenerator<string> {
+export async function* readText(file: InputFile, progress?: Progress): AsyncGenerator<string> {
+  const { encoding } = file;
   const decode = textDecoder(encoding, { fatal: true });
   const checked = (bytes?: Buffer): string => {
     try {
@@ -88,7 +112,7 @@ export async function* readText(file: InputFile, encoding = 'utf-8', progress?: 
     }
     throw wrongInput(
       `${file.path} is not ${encoding.toUpperCase()} text. Save it as UTF-8, or name its encoding, such as ` +
-        '--encoding windows-1252 (Excel\'s "CSV") or --encoding utf-16le (its "Unicode text").',
+        '--encoding windows-1252 (Excel\'s "CSV") or --encoding utf-16le.',
     );
   };
   for await (const bytes of readBytes(file, progress)) yield checked(bytes);
@@ -96,7 +120,7 @@ export async function* readText(file: InputFile, encoding = 'utf-8', progress?: 
 }
 
 /** Reads to the end, so that a wrong encoding is refused before anything changes. */
-export async function checkText(file: InputFile, encoding?: string): Promise<void> {
-  const chunks = readText(file, encoding);
+export async function checkText(file: InputFile): Promise<void> {
+  const chunks = readText(file);
   while (!(await chunks.next()).done);
 }

@@ -67,13 +67,15 @@ function inOrder(times: readonly Time[]): number[] | undefined {
     }
     if (value < earliest && at === times.length - 1) {
       const couldBeAfternoon = clock === '24-hour' && !namesAfternoon && minutes + HALF_DAY > earliest;
-      if (couldBeAfternoon && minutes > LATEST_NIGHT_CLOSE && minutes !== previous) return undefined;
+      if (couldBeAfternoon && minutes > LATEST_NIGHT_CLOSE) return undefined;
       value = minutes + DAY;
     }
     if (value < earliest || (!isClose && value >= DAY)) return undefined;
     ordered.push(value);
   }
-  return (ordered.at(-1) ?? 0) - (ordered[0] ?? 0) <= DAY ? ordered : undefined;
+  // "00:00-00:00" is how some systems write a closed day, and others one that never closes.
+  const span = (ordered.at(-1) ?? 0) - (ordered[0] ?? 0);
+  return span < DAY || (span === DAY && times.at(-1)?.minutes === DAY) ? ordered : undefined;
 }
 
 function clockTime(minutes: number): string {
@@ -124,7 +126,7 @@ export function parseWeekHours(typed: string): WeeklyHours | undefined {
   if (before || parts.length === 0) return undefined;
   const week: WeeklyHours = {};
   for (let at = 0; at < parts.length; at += 2) {
-    const hours = parseDayHours(parts[at + 1]?.trim().replace(/[,;|]$/, '') ?? '');
+    const hours = parseDayHours(parts[at + 1]?.trim().replace(/^[,-]|[,;|]$/g, '') ?? '');
     if (hours === undefined) return undefined;
     for (const day of daysOf(parts[at] ?? '')) {
       if (day in week) return undefined;

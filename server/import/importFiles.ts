@@ -2,10 +2,11 @@ import { countRows } from '../db/rows';
 import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import { importCatalogue } from './catalogue/importCatalogue';
 import { type InputFile, inspectFiles } from './files';
+import { noteImported } from './importedFiles';
 import { importLibraries } from './importLibraries';
 import { importLoans } from './importLoans';
 import { importMembers } from './importMembers';
-import type { ImportRun } from './run';
+import { type ImportRun, wrongInput } from './run';
 import { withScratchCopy } from './scratchCopy';
 
 export const IMPORT_KINDS = ['libraries', 'catalog', 'members', 'loans'] as const;
@@ -25,11 +26,13 @@ async function isWorthTidying({ context, report }: ImportRun): Promise<boolean> 
 
 /** Imports the files, or throws a Refusal with nothing changed. The outcome is in `run.report`. */
 export async function importFiles(run: ImportRun, kind: ImportKind, paths: readonly string[]): Promise<void> {
-  const files = await inspectFiles(paths);
+  if (run.options.complete && kind !== 'catalog') throw wrongInput('--complete is for "import catalog" only.');
+  const files = await inspectFiles(paths, run.options.encoding);
   if (run.options.dryRun) {
     await withScratchCopy(run.context, (context) => IMPORTERS[kind]({ ...run, context }, files));
   } else {
     await IMPORTERS[kind](run, files);
+    await run.context.database.write((transaction) => noteImported(transaction, run.context.now(), files));
     if (kind === 'catalog' && (await isWorthTidying(run))) await tidySearchIndex(run.context.database);
   }
 }

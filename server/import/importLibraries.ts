@@ -2,6 +2,7 @@ import { isDeepStrictEqual } from 'node:util';
 
 import { Id } from '../../contract/schemas/common';
 import { LibraryInput } from '../../contract/schemas/libraries';
+import { extendPickupDays } from '../circulation/pickupDays';
 import { putLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import { quoted } from '../plainText';
@@ -55,7 +56,6 @@ export async function importLibraries(run: ImportRun, files: readonly InputFile[
     if (!Id.safeParse(id).success) throw badRow(`${quoted(id)} is too long for an id. Give one in an "id" column.`);
     const first = firstRows.get(id.toLowerCase());
     if (first) throw badRow(`The id ${quoted(id)} is taken by ${first}. Give each library its own in an "id" column.`);
-    firstRows.set(id.toLowerCase(), row.at);
     return storedIds.get(id.toLowerCase()) ?? id;
   }
 
@@ -63,19 +63,21 @@ export async function importLibraries(run: ImportRun, files: readonly InputFile[
   for (const table of tables) {
     const dates = await dateCells(table, ['closedDates']);
     const readRow = (row: Row<LibraryField>): { at: string; id: string; library: LibraryInput } => {
-      const library = libraryIn(row, dates);
+      const id = idOf(row, row.required('name'));
+      const library = libraryIn(row, report, dates, stored.get(id));
       checked(LibraryInput, library);
-      return { at: row.at, id: idOf(row, library.name), library };
+      firstRows.set(id.toLowerCase(), row.at);
+      return { at: row.at, id, library };
     };
     for await (const rows of table.read(readRow, ROWS_PER_BATCH)) {
       await saveRows(run, rows, async (transaction, { id, library }) => {
         const before = stored.get(id);
-        const after = { ...before, ...library };
-        const isUnchanged = before && isDeepStrictEqual(asJson(before), asJson(after));
-        if (!isUnchanged) await putLibrary(transaction, context.now(), id, after);
+        const isUnchanged = before && isDeepStrictEqual(asJson(before), asJson(library));
+        if (!isUnchanged) await putLibrary(transaction, context.now(), id, library);
         ids.push(id);
       });
     }
   }
+  await extendPickupDays(context);
   if (ids.length > 0) report.notes.push(`Library ids: ${ids.join(', ')}.`);
 }

@@ -1,5 +1,7 @@
+import type { CardFormat } from '../../contract/rules/cardNumber';
 import { CheckoutInput } from '../../contract/schemas/circulation';
 import { lend } from '../circulation/desk';
+import { readCity } from '../city/city';
 import type { Queries } from '../db/database';
 import { quoted } from '../plainText';
 import { Refusal } from '../refusal';
@@ -30,10 +32,10 @@ const ROWS_PER_BATCH = 50;
 interface IncomingLoan {
   at: string;
   checkout: CheckoutInput;
-  renewCount: number;
+  renewCount?: number;
 }
 
-function loanIn(row: Row<LoanField>, dates: DateCells<LoanField>): IncomingLoan {
+function loanIn(row: Row<LoanField>, dates: DateCells<LoanField>, cardFormat: CardFormat): IncomingLoan {
   if (!/^(no|n|false|0|0000-00-00.*)$/i.test(row.text('returnedAt') ?? 'no')) {
     throw row.fault(
       'returnedAt',
@@ -46,25 +48,33 @@ function loanIn(row: Row<LoanField>, dates: DateCells<LoanField>): IncomingLoan 
     return date;
   });
   const barcode = identifier(row, 'barcode') ?? row.required('barcode');
-  const checkout = checked(CheckoutInput, { cardNo: cardNumber(row), barcode, loanedAt, dueDate });
-  return { at: row.at, checkout, renewCount: wholeNumber(row, 'renewCount') ?? 0 };
+  const checkout = checked(CheckoutInput, { cardNo: cardNumber(row, cardFormat), barcode, loanedAt, dueDate });
+  return { at: row.at, checkout, renewCount: wholeNumber(row, 'renewCount') };
 }
 
-/** Whether the row stands for a loan that has since ended here, which running the import again must not reopen. */
-async function wasReturnedHere(
-  queries: Queries,
-  { cardNo, barcode, loanedAt, dueDate }: CheckoutInput,
-): Promise<boolean> {
-  const ended = await queries
+/** Refuses a row that says otherwise than the desk does: what was done here stands. */
+async function refuseDisagreement(queries: Queries, { checkout, renewCount }: IncomingLoan): Promise<void> {
+  const stored = await queries
     .selectFrom('copies')
-    .innerJoin('items', 'items.key', 'copies.itemKey')
-    .innerJoin('loans', (join) => join.onRef('loans.itemId', '=', 'items.id').on('loans.cardNo', '=', cardNo))
-    .select(['loans.loanedAt', 'loans.dueDate'])
-    .where('barcode', '=', barcode)
-    .where('returnedAt', 'is not', null)
-    .execute();
-  // A renewal here moves the due date later than the file's.
-  return ended.some((loan) => (loanedAt ? loan.loanedAt === loanedAt : !dueDate || loan.dueDate >= dueDate));
+    .leftJoin('loans', 'loans.copyKey', 'copies.key')
+    .select(['checkedInOn', 'cardNo', 'loanedAt', 'loans.dueDate', 'renewCount'])
+    .where('barcode', '=', checkout.barcode)
+    .executeTakeFirst();
+  if (stored?.cardNo === checkout.cardNo) {
+    const differences = [
+      ['loan date', checkout.loanedAt, stored.loanedAt],
+      ['due date', checkout.dueDate, stored.dueDate],
+      ['number of renewals', renewCount, stored.renewCount],
+    ]
+      .filter(([, listed, here]) => listed !== undefined && listed !== here)
+      .map(([what, listed, here]) => `its ${what} is ${here}, not ${listed}`);
+    if (differences.length > 0)
+      throw badRow(`This loan is already here and stays as it is: ${differences.join(', and ')}.`);
+  } else if (stored?.checkedInOn && !stored.cardNo && (checkout.loanedAt ?? '') <= stored.checkedInOn) {
+    throw badRow(
+      `The copy was checked in here on ${stored.checkedInOn}, so only a loan with a later loan date is made.`,
+    );
+  }
 }
 
 /** The desk knows which card and copy it scanned; a file's reader has to be told. */
@@ -75,16 +85,17 @@ function withValues(error: unknown, { cardNo, barcode }: CheckoutInput): unknown
 }
 
 export async function importLoans(run: ImportRun, files: readonly InputFile[]): Promise<void> {
+  const { cardFormat } = await readCity(run.context.database.read);
   for (const table of await openTables(run, files, LOAN_COLUMNS)) {
     const dates = await dateCells(table, ['loanedAt', 'dueDate']);
-    for await (const loans of table.read((row) => loanIn(row, dates), ROWS_PER_BATCH)) {
-      await saveRows(run, loans, async (transaction, { at, checkout, renewCount }) => {
-        if (await wasReturnedHere(transaction, checkout)) {
-          return run.report.warn('returned', at, 'This loan has since been returned here, so it is not made again.');
+    for await (const loans of table.read((row) => loanIn(row, dates, cardFormat), ROWS_PER_BATCH)) {
+      await saveRows(run, loans, async (transaction, loan) => {
+        try {
+          await refuseDisagreement(transaction, loan);
+          await lend(transaction, run.context.now(), loan.checkout, { renewCount: loan.renewCount ?? 0 });
+        } catch (error) {
+          throw withValues(error, loan.checkout);
         }
-        await lend(transaction, run.context.now(), checkout, { renewCount }).catch((error: unknown) => {
-          throw withValues(error, checkout);
-        });
       });
     }
   }

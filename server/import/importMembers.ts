@@ -1,8 +1,11 @@
+import type { CardFormat } from '../../contract/rules/cardNumber';
 import { MAX_LENGTH, MIN_PASSWORD_LENGTH } from '../../contract/rules/limits';
 import { MemberInput, type MemberRecord } from '../../contract/schemas/members';
+import { readCity } from '../city/city';
 import type { Queries } from '../db/database';
 import type { MemberRow } from '../db/tables';
-import { putMembers, setPassword, storedPasswordHash } from '../members/members';
+import { putMembers, setPassword } from '../members/members';
+import { removedAmong } from '../members/removedCards';
 import { hashPassword } from '../members/secrets';
 import { Branches, unknownBranch } from './branches';
 import { cardNumber, checked, identifier } from './csv/cells';
@@ -25,11 +28,19 @@ type MemberField = keyof typeof spellings;
 
 const ROWS_PER_BATCH = 100;
 
-/** As bcrypt, Argon2 and crypt write them. */
-const PASSWORD_HASH = /^\$(?:2[abxy]|argon2\w+|[156y])\$.{20}/;
+const PASSWORD_HASHES = [
+  // bcrypt, Argon2, PBKDF2 and their kin, which name their method.
+  /^(?:\$[\w-]+\$|pbkdf2\w*[$:]|\{\w+\}).{20}/i,
+  // MD5 and SHA in hexadecimal.
+  /^(?:[\da-f]{32}|[\da-f]{40}|[\da-f]{56,})$/i,
+  // The same in Base64, which Koha used without its padding before bcrypt.
+  /^(?:[\w+/]{21}[AQgw](?:==)?|[\w+/]{27}=|[\w+/]{43}=|[\w+/]{86}==)$/,
+];
 
 interface IncomingMember extends MemberRecord {
   at: string;
+  /** False if the file has no column for it, so that `homeLibraryId` is only the one that stands for all. */
+  namesLibrary: boolean;
   password?: string;
   passwordHash?: string;
 }
@@ -48,7 +59,7 @@ function passwordOf(row: Row<MemberField>, report: ImportReport): string | undef
     .join()
     .replace(/^="(.*)"$/, '$1');
   if (/^(\s*|NULL|\\N|!)$/.test(password)) return undefined;
-  if (PASSWORD_HASH.test(password)) {
+  if (PASSWORD_HASHES.some((form) => form.test(password))) {
     report.warn('hash', row.at, "The password is another system's hash, which cannot be used, so it is left out.");
     return undefined;
   }
@@ -59,18 +70,30 @@ function passwordOf(row: Row<MemberField>, report: ImportReport): string | undef
   );
 }
 
-function memberIn(row: Row<MemberField>, branches: Branches, report: ImportReport): IncomingMember {
-  const cardNo = cardNumber(row);
+function memberIn(
+  row: Row<MemberField>,
+  branches: Branches,
+  cardFormat: CardFormat,
+  report: ImportReport,
+): IncomingMember {
+  const cardNo = cardNumber(row, cardFormat);
   const name = nameOf(row);
   const branch = identifier(row, 'homeLibraryId') ?? '';
-  const homeLibraryId = branch ? branches.find(branch) : branches.fallback;
+  const homeLibraryId = branches.libraryOf(branch);
   if (homeLibraryId === undefined) {
     const reason = unknownBranch(branch);
     report.warn(reason, row.at, `${reason} ${branches.listing}`);
     throw badRow(reason);
   }
   checked(MemberInput, { name, homeLibraryId });
-  return { at: row.at, cardNo, name, homeLibraryId, password: passwordOf(row, report) };
+  return {
+    at: row.at,
+    cardNo,
+    name,
+    homeLibraryId,
+    namesLibrary: row.has('homeLibraryId'),
+    password: passwordOf(row, report),
+  };
 }
 
 async function readStored(queries: Queries, members: readonly IncomingMember[]): Promise<Map<string, MemberRow>> {
@@ -79,52 +102,68 @@ async function readStored(queries: Queries, members: readonly IncomingMember[]):
   return new Map(rows.map((row) => [row.cardNo, row]));
 }
 
-async function saveMembers(run: ImportRun, members: readonly IncomingMember[]): Promise<void> {
-  const stored = await readStored(run.context.database.read, members);
-  // Hashing is slow by design, so it runs on all threads and outside the transaction.
+/** Hashing is slow by design, so it runs on all threads and outside the transaction. */
+async function hashFirstPasswords({ context, options }: ImportRun, members: readonly IncomingMember[]): Promise<void> {
+  if (options.dryRun) return;
+  const stored = await readStored(context.database.read, members);
   await Promise.all(
     members.map(async (member) => {
-      if (stored.get(member.cardNo)?.passwordHash) return;
-      if (member.password === undefined) {
-        run.report.warn(
-          'no password',
-          member.at,
-          'The member has no password, and cannot sign in until staff set one.',
-        );
-      } else if (!run.options.dryRun) {
-        member.passwordHash = await hashPassword(member.password);
-      }
+      if (member.password === undefined || stored.get(member.cardNo)?.passwordHash) return;
+      member.passwordHash = await hashPassword(member.password);
     }),
   );
-  const changed = members.filter(({ cardNo, name, homeLibraryId }) => {
-    const before = stored.get(cardNo);
-    return before?.name !== name || before.homeLibraryId !== homeLibraryId;
-  });
-  await run.context.database.write(async (transaction) => {
-    await putMembers(transaction, changed);
-    for (const { cardNo, passwordHash } of members) {
-      // Staff may have set a password while this one was being hashed.
-      if (passwordHash && !(await storedPasswordHash(transaction, cardNo)))
-        await setPassword(transaction, cardNo, passwordHash);
+}
+
+async function saveMembers(
+  transaction: Queries,
+  report: ImportReport,
+  listed: readonly IncomingMember[],
+): Promise<number> {
+  const stored = await readStored(transaction, listed);
+  const removed = await removedAmong(
+    transaction,
+    listed.map(({ cardNo }) => cardNo),
+  );
+  const changed: MemberRecord[] = [];
+  const firstPasswords: [cardNo: string, hash: string][] = [];
+  for (const { at, cardNo, name, password, passwordHash, ...member } of listed) {
+    if (removed.has(cardNo)) {
+      report.skip(at, `Staff deleted the card ${cardNo}. To bring it back, add it with PUT /staff/members/${cardNo}.`);
+      continue;
     }
-  });
-  run.report.imported += members.length;
+    const before = stored.get(cardNo);
+    const { homeLibraryId } = member.namesLibrary ? member : (before ?? member);
+    if (before?.name !== name || before.homeLibraryId !== homeLibraryId) changed.push({ cardNo, name, homeLibraryId });
+    if (before?.passwordHash) continue;
+    if (passwordHash) firstPasswords.push([cardNo, passwordHash]);
+    if (password === undefined) {
+      report.warn('no password', at, 'The member has no password, and cannot sign in until staff set one.');
+    }
+  }
+  await putMembers(transaction, changed);
+  for (const [cardNo, hash] of firstPasswords) await setPassword(transaction, cardNo, hash);
+  return listed.length - removed.size;
 }
 
 export async function importMembers(run: ImportRun, files: readonly InputFile[]): Promise<void> {
   const branches = await Branches.open(run);
+  const { cardFormat } = await readCity(run.context.database.read);
   const required: MemberField[][] = [['cardNo'], ['name', 'lastName']];
   if (branches.fallback === undefined) required.push(['homeLibraryId']);
   const columns: Columns<MemberField> = { spellings, required };
   const firstRows = new Map<string, string>();
   const readRow = (row: Row<MemberField>): IncomingMember => {
-    const member = memberIn(row, branches, run.report);
+    const member = memberIn(row, branches, cardFormat, run.report);
     const first = firstRows.get(member.cardNo);
     if (first) throw row.fault('cardNo', `is also on ${first}. Each member needs their own.`);
     firstRows.set(member.cardNo, row.at);
     return member;
   };
   for (const table of await openTables(run, files, columns)) {
-    for await (const members of table.read(readRow, ROWS_PER_BATCH)) await saveMembers(run, members);
+    for await (const members of table.read(readRow, ROWS_PER_BATCH)) {
+      await hashFirstPasswords(run, members);
+      const saved = await run.context.database.write((transaction) => saveMembers(transaction, run.report, members));
+      run.report.imported += saved;
+    }
   }
 }

@@ -1,6 +1,6 @@
 import { SingleBar } from 'cli-progress';
 
-import { formatCount } from '../plainText';
+import { formatCount, quoted } from '../plainText';
 import type { ImportKind } from './importFiles';
 import type { Finding, ImportReport } from './report';
 import type { Progress } from './run';
@@ -48,9 +48,18 @@ export class JsonOutput implements Output {
     this.skipped.add(finding);
   }
 
-  *render({ read, imported, copies, deleted, warnings, leftOutCopies }: ImportReport): Generator<string> {
-    for (const finding of leftOutCopies) this.skip(finding);
-    const rest = { read, imported, copies, ...(deleted > 0 && { deleted }), ...(warnings.length > 0 && { warnings }) };
+  *render(report: ImportReport): Generator<string> {
+    const { read, imported, copies, deleted, removed, warnings, accented } = report;
+    for (const finding of report.leftOutCopies) this.skip(finding);
+    const rest = {
+      read,
+      imported,
+      copies,
+      deleted: deleted || undefined,
+      removed,
+      warnings: warnings.length > 0 ? warnings : undefined,
+      accented: accented.size > 0 ? [...accented] : undefined,
+    };
     let text = `${JSON.stringify(rest).slice(0, -1)},"skipped":[`;
     let separator = '';
     for (const finding of this.skipped.drain()) {
@@ -70,6 +79,8 @@ const NOUNS: Record<ImportKind, readonly [one: string, many: string]> = {
   members: ['member', 'members'],
   loans: ['loan', 'loans'],
 };
+
+const COPIES = ['copy', 'copies'] as const;
 
 function counted(count: number, [one, many]: readonly [string, string]): string {
   return `${formatCount(count)} ${count === 1 ? one : many}`;
@@ -91,6 +102,7 @@ export class TextOutput implements Output {
     const unlisted = report.skippedCount - this.listed.length - report.leftOutCopies.length;
     const lines = [
       ...report.notes,
+      ...(report.accented.size > 0 ? [`Accents were read as in ${[...report.accented].map(quoted).join(', ')}.`] : []),
       ...report.warnings.map(({ at, reason, count }) => {
         return `Note, ${at}${count > 1 ? ` and ${formatCount(count - 1)} more` : ''}: ${reason}`;
       }),
@@ -102,11 +114,18 @@ export class TextOutput implements Output {
     return lines.map((line) => `${line}\n`);
   }
 
-  private summary({ read, imported, copies, deleted, skippedCount }: ImportReport): string {
-    const withCopies = this.kind === 'catalog' ? ` with ${counted(copies, ['copy', 'copies'])}` : '';
+  private summary({ read, imported, copies, deleted, removed, skippedCount }: ImportReport): string {
+    const withCopies = this.kind === 'catalog' ? ` with ${counted(copies, COPIES)}` : '';
     const outcome = [
       `${this.isDryRun ? 'would import' : 'imported'} ${counted(imported, NOUNS[this.kind])}${withCopies}`,
-      ...(deleted > 0 ? [`${this.isDryRun ? 'would drop' : 'dropped'} ${formatCount(deleted)} marked as deleted`] : []),
+      ...(deleted > 0
+        ? [`${this.isDryRun ? 'would drop' : 'dropped'} ${formatCount(deleted)} marked as deleted or hidden`]
+        : []),
+      ...(removed
+        ? [
+            `${this.isDryRun ? 'would remove' : 'removed'} ${counted(removed.titles, NOUNS.catalog)} and ${counted(removed.copies, COPIES)} that the files lack`,
+          ]
+        : []),
       `${this.isDryRun ? 'would skip' : 'skipped'} ${formatCount(skippedCount)}`,
     ];
     const ending = this.isDryRun ? ' This was a dry run: nothing was changed.' : '';

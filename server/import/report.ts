@@ -1,3 +1,4 @@
+import { plainText, shortened } from '../plainText';
 import { Refusal } from '../refusal';
 
 export interface Finding {
@@ -12,6 +13,8 @@ export interface Tally extends Finding {
 
 /** A file can hold any number of different faults; past this many, new kinds are no longer counted together. */
 const MAX_TALLIES = 1000;
+
+const ACCENTED_SHOWN = 3;
 
 class Tallies {
   private readonly kinds = new Map<string, Tally>();
@@ -34,8 +37,12 @@ export class ImportReport {
   read = 0;
   imported = 0;
   copies = 0;
-  /** Records marked as deleted, whose title is now gone or was never here. */
+  /** Records marked as deleted or hidden, whose title is now gone or was never here. */
   deleted = 0;
+  /** What a complete export lacked. */
+  removed?: { titles: number; copies: number };
+  /** The first values with letters beyond ASCII, by which an operator sees whether the encoding was right. */
+  readonly accented = new Set<string>();
   /** How each file was understood. */
   readonly notes: string[] = [];
   private readonly warningTallies = new Tallies();
@@ -63,6 +70,12 @@ export class ImportReport {
   /** For a record that went in without one of its details. */
   warn(kind: string, at: string, reason: string): void {
     this.warningTallies.add(kind, at, reason);
+  }
+
+  noteAccents(value: string): void {
+    if (this.accented.size === ACCENTED_SHOWN || !/[^\0-\x7f]/.test(value)) return;
+    const text = plainText(value);
+    if (/[^\0-\x7f]/.test(text)) this.accented.add(shortened(text));
   }
 
   /** These count as skipped too, but are known only at the end. */

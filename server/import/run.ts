@@ -1,5 +1,5 @@
 import type { Context } from '../context';
-import type { HoldingsSystem } from '../marc/holdings';
+import type { HoldingsSystem } from '../marc/systems';
 import { Refusal } from '../refusal';
 import type { ImportReport } from './report';
 
@@ -14,7 +14,17 @@ export interface ImportOptions {
   source: string;
   holdings?: HoldingsSystem;
   holdingsTag?: string;
+  /** Part of a copy, and its subfield. */
+  holdingsMap?: readonly Pair[];
+  /** The files are the whole of their source. */
+  complete?: boolean;
+  force?: boolean;
   dryRun?: boolean;
+}
+
+/** The name under which the catalogue keeps this import's records. */
+export function sourceOf({ source }: ImportOptions): string {
+  return `import:${source}`;
 }
 
 export interface Progress {

@@ -1,7 +1,6 @@
 import type { SruSettings } from '../../contract/schemas/libraries';
 import { controlNumberOf } from '../catalogue/identity';
-import type { Description, TitleRecord } from '../catalogue/record';
-import { removeRecords } from '../catalogue/removeRecords';
+import type { Description, Listing } from '../catalogue/record';
 import { saveRecords } from '../catalogue/saveRecords';
 import { shortBatchOf, TITLES_PER_BATCH } from '../catalogue/shortBatch';
 import type { Context } from '../context';
@@ -43,7 +42,12 @@ export async function dropRemoteRecords(
 ): Promise<void> {
   if (controlNumbers.length === 0) return;
   const source = sourceOf(libraryId);
-  await removeRecords(context, transaction, source, controlNumbers);
+  await saveRecords(
+    context,
+    transaction,
+    source,
+    controlNumbers.map((deleted) => ({ deleted })),
+  );
   await transaction
     .deleteFrom('remoteRecords')
     .where('source', '=', source)
@@ -87,7 +91,7 @@ export async function storeRemoteRecords(
   context: Context,
   transaction: Queries,
   libraryId: string,
-  titles: readonly TitleRecord[],
+  titles: readonly Listing[],
 ): Promise<void> {
   const source = sourceOf(libraryId);
   const confirmedAt = context.now().toISOString();

@@ -1,29 +1,32 @@
 import { controlNumberOf } from '../catalogue/identity';
-import type { TitleRecord } from '../catalogue/record';
-import { describeRecord } from '../marc/description';
-import { detectHoldings, readCopies } from '../marc/holdings';
+import type { Deletion, TitleRecord } from '../catalogue/record';
+import { CopyReader, detectHoldings } from '../marc/holdings';
+import { listingOf } from '../marc/listing';
 import type { MarcRecord } from '../marc/record';
 
 /**
- * The titles in a library's answer, by control number. Every copy is that library's, except one whose branch code is
- * in `sharers`: the ids of other libraries that the same server answers for.
+ * The titles in a library's answer by control number, and those that it hides. Every copy is that library's, except
+ * one whose branch code is in `sharers`: the ids of other libraries that the same server answers for.
  */
 export function remoteTitles(
   records: readonly MarcRecord[],
   libraryId: string,
   sharers: readonly string[],
-): Map<string, TitleRecord> {
+): Map<string, TitleRecord | Deletion> {
   const layout = detectHoldings(records);
+  const copyReader = layout && new CopyReader(layout);
   const otherBranches = new Set(sharers.map((id) => id.toLowerCase()));
-  const titles = new Map<string, TitleRecord>();
+  const titles = new Map<string, TitleRecord | Deletion>();
   for (const record of records) {
-    const title = describeRecord(record);
-    if (!('title' in title)) continue;
-    // Barcodes are left out: another system's may equal ours, and these copies are not lent at our desks.
-    const copies = (layout ? readCopies(record, layout) : [])
-      .filter(({ branch }) => !otherBranches.has(branch.toLowerCase()))
-      .map(({ status, callNo, location, dueDate }) => ({ libraryId, status, callNo, location, dueDate }));
-    titles.set(controlNumberOf(title), { ...title, copies });
+    const listing = listingOf(record, copyReader);
+    if ('reason' in listing) continue;
+    if ('title' in listing) {
+      // Barcodes are left out: another system's may equal ours, and these copies are not lent at our desks.
+      listing.copies = (listing.copies ?? [])
+        .filter(({ library }) => !otherBranches.has(library.toLowerCase()))
+        .map((copy) => ({ ...copy, library: libraryId, barcode: undefined }));
+    }
+    titles.set(controlNumberOf(listing), listing);
   }
   return titles;
 }

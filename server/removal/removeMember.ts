@@ -1,5 +1,6 @@
 import type { Queries } from '../db/database';
 import { readMember } from '../members/members';
+import { noteRemovedCard } from '../members/removedCards';
 import { refuseWhileBorrowing } from './inUse';
 
 /** The member's history, requests, messages and sign-ins go too. */
@@ -7,4 +8,5 @@ export async function removeMember(transaction: Queries, cardNo: string): Promis
   await readMember(transaction, cardNo);
   await refuseWhileBorrowing(transaction, 'cardNo', cardNo);
   await transaction.deleteFrom('members').where('cardNo', '=', cardNo).execute();
+  await noteRemovedCard(transaction, cardNo);
 }

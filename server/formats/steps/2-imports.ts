@@ -17,6 +17,8 @@ from (
 where "itemKey" = returned.item and "libraryId" = returned.library;
 update copies set "listedAs" = '' where key in (select "copyKey" from loans union select "copyKey" from reservations);
 
+alter table reservations add column "readyOn" text;
+
 create table "importedFiles" (fingerprint text primary key, "importedAt" text not null);
 create table "removedCards" ("cardHash" text primary key);
 `;

@@ -1,7 +1,8 @@
 import { toIsbn13 } from '../../../contract/rules/isbn';
-import type { CopyStatus, ItemType } from '../../../contract/rules/vocabulary';
+import { MAX_LENGTH } from '../../../contract/rules/limits';
+import type { ItemType } from '../../../contract/rules/vocabulary';
 import { trimName } from '../../catalogue/punctuation';
-import { plainText } from '../../plainText';
+import { plainText, shortened } from '../../plainText';
 import { SCIENTIFIC_NOTATION } from '../csv/cells';
 import { looseName } from '../csv/header';
 
@@ -58,10 +59,19 @@ function splitAtCommas(text: string, surnamesFirst: boolean): string[] {
   );
 }
 
+/** "Homer/Robert Fagles" is two people, but "AC/DC" and "Nordisk Film A/S" are one name each. */
+function splitAtSlashes(text: string): string[] {
+  const parts = text.split(/(?<!(?<!\p{L})\p{L})\//u);
+  return parts.length > 2 || parts.some((part) => /\S\s+\S/.test(part)) ? parts : [text];
+}
+
 export function authorsIn(cell: string, surnamesFirst = false): string[] {
-  const listed = cell.split(/[;|\n]/).map((name) => plainText(name).replace(LIFE_DATES, ''));
+  const listed = cell
+    .split(/[;|\n]/)
+    .flatMap(splitAtSlashes)
+    .map((name) => plainText(name).replace(LIFE_DATES, ''));
   return (listed.length > 1 ? listed : listed.flatMap((text) => splitAtCommas(text, surnamesFirst)))
-    .map(trimName)
+    .map((name) => shortened(trimName(name), MAX_LENGTH.name))
     .filter(Boolean);
 }
 
@@ -69,11 +79,6 @@ export function authorsIn(cell: string, surnamesFirst = false): string[] {
 export function yearIn(cell: string): number | undefined {
   const year = /^-?\d{1,4}(?=(?:[.,]00?)?$)/.exec(cell) ?? /(?<!\d)(?:1\d|20)\d\d(?!\d)/.exec(cell);
   return Number(year?.[0]) || undefined;
-}
-
-function byWord<Value>(words: readonly (readonly [Value, RegExp])[], cell: string): Value | undefined {
-  const word = looseName(cell);
-  return words.find(([, pattern]) => pattern.test(word))?.[0];
 }
 
 const TYPE_WORDS: readonly (readonly [ItemType, RegExp])[] = [
@@ -84,18 +89,6 @@ const TYPE_WORDS: readonly (readonly [ItemType, RegExp])[] = [
 ];
 
 export function typeIn(cell: string): ItemType | undefined {
-  return byWord(TYPE_WORDS, cell);
-}
-
-const STATUS_WORDS: readonly (readonly [CopyStatus | 'gone', RegExp])[] = [
-  ['available', /^(available|in|checkedin|onshelf|ontheshelf|inlibrary|returned|yes)$/],
-  ['onLoan', /^(onloan|out|checkedout|issued|borrowed|lent|loaned|overdue)$/],
-  ['reserved', /^(reserved|onhold|hold|holdshelf|onholdshelf)$/],
-  ['referenceOnly', /^(reference|referenceonly|notforloan|libraryuseonly|inlibraryuse|noncirculating)$/],
-  ['inProcess', /^(inprocess|processing|onorder|ordered|intransit|repair|inrepair|damaged|binding|unavailable)$/],
-  ['gone', /^(lost|missing|withdrawn|discarded|deleted|weeded)/],
-];
-
-export function statusIn(cell: string): CopyStatus | 'gone' | undefined {
-  return byWord(STATUS_WORDS, cell);
+  const word = looseName(cell);
+  return TYPE_WORDS.find(([, pattern]) => pattern.test(word))?.[0];
 }

@@ -1,29 +1,22 @@
 import { MAX_COPIES_PER_TITLE } from '../../../contract/rules/limits';
 import { controlNumberOf, haveSameTitle } from '../../catalogue/identity';
-import type { TitleRecord } from '../../catalogue/record';
+import { type Listing, NO_TITLE, type TitleRecord } from '../../catalogue/record';
 import { quoted } from '../../plainText';
+import { Refusal } from '../../refusal';
 import type { Branches } from '../branches';
+import { identifier } from '../csv/cells';
 import { dateCells } from '../csv/dateCells';
 import { looseName } from '../csv/header';
 import { CARD_NUMBER_SPELLINGS } from '../csv/spellings';
 import { openTable, type Row, type Table } from '../csv/table';
 import type { InputFile } from '../files';
-import { type ImportRun, wrongInput } from '../run';
+import type { ImportReport } from '../report';
+import { type ImportRun, type Progress, wrongInput } from '../run';
 import { Spool } from '../spool';
 import { putSurnamesFirst } from './cellValues';
 import { TITLE_COLUMNS, type TitleField } from './columns';
-import { type Entry, placeCopies } from './entry';
-import { copiesIn, descriptionIn, listsCopies } from './titleRow';
-
-interface TitleEntry {
-  at: string;
-  record: TitleRecord;
-}
-
-/** Stands for a row whose copies could not be read, so that its title keeps the stored ones. */
-interface UnreadRow {
-  unread: true;
-}
+import type { Located, Source } from './source';
+import { copiesIn, descriptionIn, listsCopies, unstatedBy, whyNoTitle } from './titleRow';
 
 /** Files of members (Mr, Ms) and of loans have a "Title" column too. */
 const PERSONAL_COLUMNS = new Set(`card no, password, pin, ${CARD_NUMBER_SPELLINGS}`.split(',').map(looseName));
@@ -44,44 +37,44 @@ async function listsSurnamesFirst(table: Table<TitleField>): Promise<boolean> {
 }
 
 async function spoolTable(
-  { report }: ImportRun,
   table: Table<TitleField>,
-  branches: Branches,
-  spool: Spool<TitleEntry | UnreadRow>,
+  hasOneLibrary: boolean,
+  report: ImportReport,
+  spool: Spool<Located>,
 ): Promise<void> {
   const dates = await dateCells(table, ['dueDate']);
   const surnamesFirst = await listsSurnamesFirst(table);
-  const hasOneLibrary = branches.fallback !== undefined;
   const hasCopies = listsCopies(table, hasOneLibrary);
-  if (!hasCopies) report.notes.push(NO_COPIES);
-  const readRow = (row: Row<TitleField>): TitleEntry => {
-    const record = descriptionIn(row, report, surnamesFirst);
+  const lackedColumns = unstatedBy(table);
+  const listingIn = (row: Row<TitleField>): Listing => {
+    const reason = whyNoTitle(row);
+    if (reason) return { reason, controlNumber: NO_TITLE };
+    let record: TitleRecord | undefined;
     try {
-      if (hasCopies)
-        Object.assign(record, placeCopies(copiesIn(row, report, dates, hasOneLibrary), branches, report, row.at));
+      record = descriptionIn(row, report, surnamesFirst);
+      record.unstated = [...lackedColumns, ...(record.unstated ?? [])];
+      if (hasCopies) record.copies = copiesIn(row, report, dates, hasOneLibrary);
+      return record;
     } catch (error) {
-      spool.add({ unread: true }, controlNumberOf(record));
-      throw error;
+      if (!(error instanceof Refusal)) throw error;
+      return { reason: error.message, controlNumber: record ? controlNumberOf(record) : identifier(row, 'id') };
     }
-    return { at: row.at, record };
   };
-  for await (const entries of table.read(readRow, ROWS_AT_A_TIME)) {
-    for (const entry of entries) spool.add(entry, controlNumberOf(entry.record));
+  for await (const rows of table.read((row) => ({ at: row.at, listing: listingIn(row) }), ROWS_AT_A_TIME, report)) {
+    for (const row of rows) spool.add(row, 'title' in row.listing ? controlNumberOf(row.listing) : row.at);
   }
 }
 
 /** Adds a later row of the same id to its title, or says why it does not belong there. */
-function join(first: TitleEntry, later: TitleRecord): string | undefined {
-  const { record } = first;
+function join(at: string, record: TitleRecord, later: TitleRecord): string | undefined {
   if (record.title && later.title && record.title !== later.title && !haveSameTitle(record, later)) {
-    return `The id ${quoted(record.controlNumber ?? '')} belongs to ${quoted(record.title)} (${first.at}). Give this title its own.`;
+    return `The id ${quoted(record.controlNumber ?? '')} belongs to ${quoted(record.title)} (${at}). Give this title its own.`;
   }
   record.title ||= later.title;
   record.subtitle ??= later.subtitle;
   record.publisher ??= later.publisher;
   record.year ??= later.year;
   record.coverUrl ??= later.coverUrl;
-  record.hasUnreadCopies ||= later.hasUnreadCopies;
   if (record.authors.length === 0) record.authors = later.authors;
   // Past the limit the title is refused anyway, so there is no need to hold more.
   if ((record.copies?.length ?? 0) > MAX_COPIES_PER_TITLE || record.isbns.length > MAX_COPIES_PER_TITLE)
@@ -91,31 +84,27 @@ function join(first: TitleEntry, later: TitleRecord): string | undefined {
   return undefined;
 }
 
-/** A title is saved once, with the copies of all its rows, since what it is saved with replaces what it had. */
-async function* entriesOf(run: ImportRun, tables: Table<TitleField>[], branches: Branches): AsyncGenerator<Entry[]> {
-  const spool = new Spool<TitleEntry | UnreadRow>();
-  for (const table of tables) await spoolTable(run, table, branches, spool);
-  run.progress.start('Saving', spool.size);
-  let title: (TitleEntry & { group: number }) | undefined;
-  let partlyUnreadGroup: number | undefined;
+/** Rows of one title may stand far apart, and each may give a part of its description, so they are brought together. */
+async function* titlesIn(spool: Spool<Located>, progress: Progress): AsyncGenerator<Located[]> {
+  progress.start('Saving', spool.size);
+  let rows: Located[] = [];
+  let lastGroup: number | undefined;
   for (const [group, row] of spool.drainGrouped()) {
-    run.progress.advance(1);
-    if ('unread' in row) {
-      partlyUnreadGroup = group;
-    } else if (title?.group === group) {
-      const reason = join(title, row.record);
-      if (reason) run.report.skip(row.at, reason);
+    progress.advance(1);
+    const [first] = rows;
+    if (group === lastGroup && first && 'title' in first.listing && 'title' in row.listing) {
+      const reason = join(first.at, first.listing, row.listing);
+      if (reason) rows.push({ at: row.at, listing: { reason, controlNumber: controlNumberOf(row.listing) } });
     } else {
-      if (title) yield [title];
-      title = { ...row, group };
+      yield rows;
+      [rows, lastGroup] = [[row], group];
     }
-    if (title && title.group === partlyUnreadGroup) title.record.hasUnreadCopies = true;
   }
-  if (title) yield [title];
+  yield rows;
 }
 
-/** Checks the files now, and reads their entries when they are asked for. */
-export async function openCsv(run: ImportRun, files: InputFile[], branches: Branches): Promise<AsyncIterable<Entry[]>> {
+export async function openCsv(run: ImportRun, files: InputFile[], branches: Branches): Promise<Source> {
+  const hasOneLibrary = branches.fallback !== undefined;
   const tables: Table<TitleField>[] = [];
   for (const file of files) {
     const table = await openTable(run, file, TITLE_COLUMNS);
@@ -126,7 +115,15 @@ export async function openCsv(run: ImportRun, files: InputFile[], branches: Bran
           'If it is a catalogue, remove that column.',
       );
     }
+    if (!listsCopies(table, hasOneLibrary)) run.report.notes.push(NO_COPIES);
     tables.push(table);
   }
-  return entriesOf(run, tables, branches);
+  return {
+    files,
+    async *read(report) {
+      const spool = new Spool<Located>();
+      for (const table of tables) await spoolTable(table, hasOneLibrary, report, spool);
+      yield* titlesIn(spool, run.progress);
+    },
+  };
 }

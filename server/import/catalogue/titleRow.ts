@@ -1,15 +1,15 @@
 import { MAX_AUTHORS, MAX_COPIES_PER_TITLE } from '../../../contract/rules/limits';
 import { isWebUrl } from '../../../contract/rules/links';
 import { trimName, trimTitle } from '../../catalogue/punctuation';
-import type { TitleRecord } from '../../catalogue/record';
-import type { BranchCopy } from '../../marc/holdings';
+import type { CopyRecord, RecordField, TitleRecord } from '../../catalogue/record';
+import { statusIn } from '../../catalogue/statusWords';
 import { formatCount } from '../../plainText';
 import { FORMAT_AS_TEXT, identifier, plainIdentifier, SCIENTIFIC_NOTATION, wholeNumber } from '../csv/cells';
 import type { DateCells } from '../csv/dateCells';
 import type { Row } from '../csv/table';
 import type { ImportReport } from '../report';
 import { badRow } from '../run';
-import { authorsIn, isbnsIn, statusIn, typeIn, yearIn } from './cellValues';
+import { authorsIn, isbnsIn, typeIn, yearIn } from './cellValues';
 import type { TitleField } from './columns';
 
 type TitleRow = Row<TitleField>;
@@ -30,41 +30,70 @@ function detail<Value>(
   return value;
 }
 
-function isbnsOf(row: TitleRow, report: ImportReport): string[] {
+function isbnsOf(row: TitleRow, report: ImportReport): string[] | undefined {
   const cells = row.all('isbn');
   const isbns = [...new Set(cells.flatMap(isbnsIn))];
   if (isbns.length > 0 || cells.length === 0) return isbns;
   if (cells.some((cell) => SCIENTIFIC_NOTATION.test(cell))) {
-    const cause = 'is in scientific notation, which has lost digits, so the title has no ISBN.';
+    const cause = 'is in scientific notation, which has lost digits, so it is left out.';
     report.warn('scientific isbn', row.at, `${row.cite('isbn')} ${cause} ${FORMAT_AS_TEXT}`);
   } else {
-    report.warn('isbn', row.at, `${row.cite('isbn')} is not a valid ISBN, so the title has none.`);
+    report.warn('isbn', row.at, `${row.cite('isbn')} is not a valid ISBN, so it is left out.`);
   }
-  return [];
+  return undefined;
 }
 
-/** The title is empty in a row that only adds copies to an earlier row's id. */
+const CELL_OF: Record<Exclude<RecordField, 'title' | 'otherScripts'>, TitleField> = {
+  subtitle: 'subtitle',
+  authors: 'authors',
+  publisher: 'publisher',
+  year: 'year',
+  isbns: 'isbn',
+  type: 'type',
+  coverUrl: 'coverUrl',
+  callNo: 'callNo',
+  location: 'location',
+  dueDate: 'dueDate',
+};
+
+/** The fields that a table has no column for. */
+export function unstatedBy(table: Pick<TitleRow, 'has'>): RecordField[] {
+  const fields = Object.keys(CELL_OF) as (keyof typeof CELL_OF)[];
+  return ['otherScripts', ...fields.filter((field) => !table.has(CELL_OF[field]))];
+}
+
+/** Why the row stands for no title, if it does not. A row that only adds copies to an id may leave its title empty. */
+export function whyNoTitle(row: TitleRow): string | undefined {
+  const label = identifier(row, 'id') ?? trimTitle(row.text('title') ?? '');
+  if (!label) return 'The title is empty.';
+  const isTotal = TOTAL_LABEL.test(label) && !row.text('authors') && !row.text('isbn');
+  return isTotal ? 'This is a row of totals, not a title.' : undefined;
+}
+
 export function descriptionIn(row: TitleRow, report: ImportReport, surnamesFirst: boolean): TitleRecord {
   const controlNumber = identifier(row, 'id');
   const title = trimTitle(row.text('title') ?? '');
-  if (!title && controlNumber === undefined) throw badRow('The title is empty.');
-  if (TOTAL_LABEL.test(controlNumber ?? title) && !row.text('authors') && !row.text('isbn')) {
-    throw badRow('This is a row of totals, not a title.');
-  }
   const authors =
     row.text('authors') === undefined ? [] : row.verbatim('authors').flatMap((cell) => authorsIn(cell, surnamesFirst));
   const webUrl = (text: string): string | undefined => (isWebUrl(text) ? text : undefined);
+  const details = {
+    year: detail(row, report, 'year', yearIn, 'holds no four-digit year, so it is left out.'),
+    isbns: isbnsOf(row, report),
+    type: detail(row, report, 'type', typeIn, 'is not book, ebook, av or periodical. A new title counts as a book.'),
+    coverUrl: detail(row, report, 'coverUrl', webUrl, 'is not an https:// or http:// address, so it is left out.'),
+  };
+  const fields = Object.keys(details) as (keyof typeof details)[];
   return {
     controlNumber,
     title,
     subtitle: trimTitle(row.text('subtitle') ?? '') || undefined,
     authors: [...new Set(authors)].slice(0, MAX_AUTHORS),
     publisher: trimName(row.text('publisher') ?? '') || undefined,
-    year: detail(row, report, 'year', yearIn, 'holds no four-digit year, so the title has none.'),
-    isbns: isbnsOf(row, report),
-    type:
-      detail(row, report, 'type', typeIn, 'is not book, ebook, av or periodical, so it counts as a book.') ?? 'book',
-    coverUrl: detail(row, report, 'coverUrl', webUrl, 'is not an https:// or http:// address, so it is left out.'),
+    ...details,
+    isbns: details.isbns ?? [],
+    type: details.type ?? 'book',
+    // A cell that cannot be read says nothing, where an empty one says that there is nothing.
+    unstated: fields.filter((field) => details[field] === undefined && row.text(CELL_OF[field]) !== undefined),
   };
 }
 
@@ -81,21 +110,20 @@ export function copiesIn(
   report: ImportReport,
   dates: DateCells<TitleField>,
   hasOneLibrary: boolean,
-): BranchCopy[] {
-  const branch = identifier(row, 'libraryId') ?? '';
+): CopyRecord[] {
+  const library = identifier(row, 'libraryId') ?? '';
   const barcodes = (identifier(row, 'barcode') ?? '')
     .split(/ ?[;,|] ?/)
     .filter(Boolean)
     .map(plainIdentifier);
-  const isPlaced = branch !== '' || (hasOneLibrary && SHELF_FIELDS.some((field) => row.text(field)));
+  const isPlaced = library !== '' || (hasOneLibrary && SHELF_FIELDS.some((field) => row.text(field)));
   const count = Math.max(wholeNumber(row, 'copies') ?? (isPlaced ? 1 : 0), barcodes.length);
   if (count > MAX_COPIES_PER_TITLE) throw badRow(`A title has at most ${formatCount(MAX_COPIES_PER_TITLE)} copies.`);
 
   const [dueDate] = dates(row, 'dueDate');
   const unknown = 'is not available, onLoan, reserved, inProcess, referenceOnly or lost, so it counts as inProcess.';
-  const unstated = dueDate ? 'onLoan' : 'available';
-  const status = row.text('status') ? (detail(row, report, 'status', statusIn, unknown) ?? 'inProcess') : unstated;
-  if (status === 'gone') return [];
-  const copy = { branch, status, callNo: row.text('callNo'), location: row.text('location'), dueDate };
+  const ifEmpty = row.has('status') && !dueDate ? 'available' : undefined;
+  const status = row.text('status') ? (detail(row, report, 'status', statusIn, unknown) ?? 'inProcess') : ifEmpty;
+  const copy: CopyRecord = { library, status, callNo: row.text('callNo'), location: row.text('location'), dueDate };
   return Array.from({ length: count }, (_, at) => ({ ...copy, barcode: barcodes[at] }));
 }

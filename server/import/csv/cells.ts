@@ -3,7 +3,7 @@ import type { z } from 'zod';
 import {
   type CardFormat,
   cardNumberRule,
-  DEFAULT_CARD_FORMAT,
+  WIDEST_CARD_FORMAT,
   parseCardNumber,
 } from '../../../contract/rules/cardNumber';
 import { badRow } from '../run';
@@ -29,15 +29,15 @@ export function identifier<Field extends string>(row: Row<Field>, field: Field):
   return plainIdentifier(text);
 }
 
-export function cardNumber<Field extends string>(
-  row: Row<Field | 'cardNo'>,
-  format: CardFormat = DEFAULT_CARD_FORMAT,
-): string {
+export function cardNumber<Field extends string>(row: Row<Field | 'cardNo'>, format: CardFormat): string {
   const typed = identifier(row, 'cardNo') ?? row.required('cardNo');
   const cardNo = parseCardNumber(typed, format);
   if (cardNo !== undefined) return cardNo;
   const hint = /^\d{1,5}$/.test(typed) ? ` It may have lost leading zeros. ${FORMAT_AS_TEXT}` : '';
-  throw row.fault('cardNo', `is not a card number. ${cardNumberRule(format)}${hint}`);
+  const setting = parseCardNumber(typed, WIDEST_CARD_FORMAT)
+    ? ' If the city has such cards, set its cardFormat (PUT /staff/city).'
+    : '';
+  throw row.fault('cardNo', `is not a card number. ${cardNumberRule(format)}${setting}${hint}`);
 }
 
 /** With a decimal point or a decimal comma. NaN for anything else. */

@@ -61,7 +61,7 @@ export class CsvReader {
       const stop = this.takeRows(this.unread.slice(0, wholeLines), results);
       const isOversized = this.unread.length - beyondReach > MAX_ROW_SIZE;
       if (isOversized || stop === 'strayQuote' || (stop && isLast && beyondReach === 0)) {
-        results.push(this.dropLine());
+        results.push(this.takeOddLine());
         reach = 0;
       } else if (beyondReach === 0) {
         return results;
@@ -69,11 +69,17 @@ export class CsvReader {
     }
   }
 
-  private dropLine(): CsvResult {
+  private takeOddLine(): CsvResult {
     const lineEnd = this.unread.indexOf('\n');
     this.isInOversizedLine = lineEnd < 0;
+    const text = this.unread.slice(0, lineEnd);
     this.unread = lineEnd < 0 ? '' : this.unread.slice(lineEnd + 1);
-    return { line: this.line++, reason: lineEnd < 0 || lineEnd > MAX_ROW_SIZE ? OVERSIZED_ROW : UNPAIRED_QUOTE };
+    const line = this.line++;
+    if (lineEnd < 0 || lineEnd > MAX_ROW_SIZE) return { line, reason: OVERSIZED_ROW };
+    // Where the quotes pair up within each cell, as in `"Loud" Mill`, they can only be part of its text.
+    const cells = text.split(this.delimiter);
+    if (cells.some((cell) => cell.split('"').length % 2 === 0)) return { line, reason: UNPAIRED_QUOTE };
+    return { line, cells: cells.map((cell) => cell.replace(/^"([^"]*)"$/, '$1')) };
   }
 
   /** Takes rows from the start of the unread text, and says why it stopped if that was before the end of `lines`. */

@@ -102,15 +102,22 @@ export class Table<Field extends string> {
   }
 
   /** What `read` makes of each row, in batches. A malformed row, or one that `read` refuses, is skipped. */
-  async *read<Value>(read: (row: Row<Field>) => Value, batchSize: number): AsyncGenerator<Value[]> {
-    const { report, progress } = this.run;
+  async *read<Value>(
+    read: (row: Row<Field>) => Value,
+    batchSize: number,
+    report = this.run.report,
+  ): AsyncGenerator<Value[]> {
+    const { progress } = this.run;
+    const shown = [...this.header.positions].flatMap(([field, places]) => (field === 'password' ? [] : places));
     let batch: Value[] = [];
     for await (const results of this.results(progress)) {
       for (const result of results) {
         const at = `${this.file.prefix}line ${result.line}`;
         report.read++;
         try {
-          batch.push(read(new Row(at, this.cellsOf(result), this.header)));
+          const cells = this.cellsOf(result);
+          for (const place of shown) report.noteAccents(cells[place] ?? '');
+          batch.push(read(new Row(at, cells, this.header)));
         } catch (error) {
           report.skipIfRefused(at, error);
         }
@@ -145,7 +152,7 @@ export class Table<Field extends string> {
       'reason' in result || !names.every((name, at) => name.trim() === result.cells[at]?.trim());
     const reader = new CsvReader(delimiter, line);
     let toSkip = offset;
-    for await (const text of withUnixLineEnds(readText(this.file, this.run.options.encoding, progress))) {
+    for await (const text of withUnixLineEnds(readText(this.file, progress))) {
       yield reader.read(text.slice(toSkip)).filter(isData);
       toSkip = Math.max(0, toSkip - text.length);
     }
@@ -163,9 +170,9 @@ export async function openTable<Field extends string>(
       `${file.path} is ${file.format === 'xml' ? 'XML' : 'MARC'}, which only "import catalog" reads. Give a CSV file.`,
     );
   }
-  await checkText(file, run.options.encoding);
+  await checkText(file);
   let head = '';
-  for await (const text of withUnixLineEnds(readText(file, run.options.encoding))) {
+  for await (const text of withUnixLineEnds(readText(file))) {
     head += text;
     if (head.length >= HEAD_SIZE) break;
   }

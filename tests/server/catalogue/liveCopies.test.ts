@@ -43,12 +43,13 @@ describe('a copy that is lent here', () => {
 });
 
 describe('a queue', () => {
-  test('is offered beside a reference copy, shown on the item, and served by a copy that arrives', async () => {
+  test('is offered beside a reference copy, shown on the item, and served by a copy that is scanned', async () => {
     const shelf = [copyAt('central', { status: 'referenceOnly' }), copyAt('central', { status: 'onLoan' })];
-    const { save, guest, itemId, reserve, reservationState } = await openWith(...shelf);
+    const { save, staff, guest, itemId, reserve, reservationState } = await openWith(...shelf);
     await reserve();
     expect((await guest.get(`/items/${itemId}`)).queues).toEqual([{ libraryId: 'central', waiting: 1 }]);
     await save([tides(...shelf, copyAt('central', { barcode: 'new' }))]);
+    await staff.post('/staff/checkins', { barcode: 'new' });
     expect(await reservationState()).toBe('ready');
     expect((await guest.get(`/items/${itemId}`)).queues).toEqual([]);
   });
@@ -69,11 +70,11 @@ describe('a queue', () => {
   });
 
   test('keeps a copy set aside that has no barcode, and it is not counted twice', async () => {
-    const { save, holdings, itemId, reserve, reservationState } = await openWith(
+    const { save, staff, holdings, itemId, reserve, reservationState } = await openWith(
       copyAt('central', { status: 'onLoan' }),
     );
     await reserve();
-    await save([tides(copyAt('central'))]);
+    await staff.put(`/staff/items/${itemId}`, { title: 'Tides', holdings: [{ libraryId: 'central' }] });
     await save([tides(copyAt('central', { callNo: 'NEW' }))]);
     expect(await reservationState()).toBe('ready');
     expect(await holdings(itemId)).toMatchObject([{ status: 'reserved' }]);

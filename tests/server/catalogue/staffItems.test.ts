@@ -1,4 +1,5 @@
-import { expect, test } from 'vitest';
+import type { KyselyPlugin } from 'kysely';
+import { expect, test, vi } from 'vitest';
 
 import { copyAt, openTestCatalogue } from '../support/testCatalogue';
 
@@ -103,4 +104,67 @@ test('an item sent without holdings keeps its copies, and one sent with an empty
   const { holdings } = await addItem('typo');
   expect(await staff.put('/staff/items/typo', { title: 'Corrected' })).toMatchObject({ title: 'Corrected', holdings });
   expect((await staff.put('/staff/items/typo', { title: 'Corrected', holdings: [] })).holdings).toEqual([]);
+});
+
+test('loans, history, reservations and later messages follow a corrected title', async () => {
+  const { staff, addItem, addMember } = await openTestCatalogue();
+  const [ann, bo] = [await addMember('100001'), await addMember('100002')];
+  await addItem('dune', { title: 'Dnue' });
+  await staff.post('/staff/checkouts', { cardNo: ann.cardNo, barcode: 'dune-1' });
+  await bo.post('/me/reservations', { itemId: 'dune', libraryId: 'central' });
+  await staff.put('/staff/items/dune', { title: 'Dune' });
+
+  const corrected = [{ title: 'Dune' }];
+  expect((await ann.get('/me/loans')).items).toMatchObject(corrected);
+  expect((await bo.get('/me/reservations')).items).toMatchObject(corrected);
+  expect((await staff.get('/staff/reservations')).items).toMatchObject(corrected);
+  await staff.post('/staff/checkins', { barcode: 'dune-1' });
+  expect((await ann.get('/me/history')).items).toMatchObject(corrected);
+  expect((await bo.get('/me/messages')).items).toMatchObject([{ title: 'Ready to collect: Dune' }]);
+});
+
+test('new copies serve a long queue in its order, with work that grows with their sum and not their product', async () => {
+  const { staff, database, addItem } = await openTestCatalogue();
+  const [waiting, copies] = [600, 300];
+  const held = (count: number, status: string) =>
+    Array.from({ length: count }, (_, at) => ({ barcode: `${status}${at}`, libraryId: 'central', status }));
+  await addItem('hit', { holdings: held(1, 'onLoan') });
+  await database.write(async (transaction) => {
+    for (let sequence = 1; sequence <= waiting; sequence++) {
+      const cardNo = `${100_000 + sequence}`;
+      await transaction
+        .insertInto('members')
+        .values({ cardNo, name: 'M', homeLibraryId: 'central', keepHistory: 1 })
+        .execute();
+      const reservation = { id: cardNo, sequence, cardNo, itemId: 'hit', title: 'Hit', libraryId: 'central' };
+      await transaction
+        .insertInto('reservations')
+        .values({ ...reservation, createdAt: '2027-03-01T00:00:00.000Z', state: 'waiting' })
+        .execute();
+    }
+  });
+  const work = { statements: 0, rows: 0 };
+  const counting: KyselyPlugin = {
+    transformQuery: ({ node }) => node,
+    async transformResult({ result }) {
+      work.statements++;
+      work.rows += result.rows.length;
+      return result;
+    },
+  };
+  const { write } = database;
+  vi.spyOn(database, 'write').mockImplementation((run) =>
+    write((transaction) => run(transaction.withPlugin(counting))),
+  );
+
+  await staff.put('/staff/items/hit', { title: 'Hit', holdings: [...held(1, 'onLoan'), ...held(copies, 'available')] });
+  expect(work.rows).toBeLessThan(3 * (waiting + copies));
+  expect(work.statements).toBeLessThan(50);
+  const ready = await database.read
+    .selectFrom('reservations')
+    .select('sequence')
+    .where('state', '=', 'ready')
+    .orderBy('sequence')
+    .execute();
+  expect(ready.map(({ sequence }) => sequence)).toEqual(Array.from({ length: copies }, (_, at) => at + 1));
 });

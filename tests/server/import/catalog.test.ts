@@ -64,7 +64,7 @@ describe('from MARC', () => {
     const plain = Array.from({ length: 1500 }, (_, at) => book(`e${at}`, `Online ${at}`));
     const file = marcFile(...plain, book('p', 'Printed', '949   $mcentral', '989   $lhilltop'));
     expect(await city.load('catalog', file)).toMatchObject({ imported: 1501, copies: 1 });
-    await city.load('catalog', file, { holdings: 'sierra', holdingsTag: '989' });
+    await city.load('catalog', file, { holdings: 'sierra', holdingsTag: '989', complete: true, force: true });
     expect((await city.item('printed')).holdings).toMatchObject([{ libraryId: 'hilltop' }]);
     await expect(city.load('catalog', file, { holdings: 'koha' })).rejects.toThrow(
       /no copies in koha.*symphony's field 949/,
@@ -85,7 +85,7 @@ describe('from MARC', () => {
     const update = marcFile(
       book('0', 'Lent', '952   $acentral$pb0'),
       deleted('0'),
-      book('1', 'New name'),
+      book('1', 'New name', '952   $acentral$pb1$11'),
       deleted('2'),
       deleted('9'),
     );

@@ -1,8 +1,11 @@
+import { spawn } from 'node:child_process';
+import { once } from 'node:events';
 import { readdir } from 'node:fs/promises';
+import { text as textOf } from 'node:stream/consumers';
 
 import { expect, test } from 'vitest';
 
-import { runCommand } from '../support/commandLine';
+import { CLI, runCommand } from '../support/commandLine';
 import { scratchFolder } from '../support/testDatabase';
 import { csv, openImportCity } from './importCity';
 import { marc, marcFile, titled } from './marcFixtures';
@@ -79,4 +82,34 @@ test('a large file, which is read on a second thread, gives what one thread give
   expect(await oneThread.load('catalog', file)).toEqual(report);
   expect(await city.contents()).toEqual(await oneThread.contents());
   expect(await city.indexFaults()).toEqual([]);
+});
+
+test('a reader that stops early, as `head` does, brings no false message', async () => {
+  const { city } = await openCommandLine();
+  const file = await city.file(csv('title,library', 'Tides,central', ...Array(20_000).fill(',central')));
+  const env = { ...process.env, DATABASE_URL: city.location.url ?? '' };
+  const child = spawn(process.execPath, [CLI, 'import', 'catalog', file, '--json', '--data', city.location.dataDir], {
+    env,
+  });
+  child.stdout.once('data', () => child.stdout.destroy());
+  const [stderr, [status]] = await Promise.all([textOf(child.stderr), once(child, 'exit')]);
+  expect([status, stderr]).toEqual([2, '']);
+});
+
+test('a nightly export runs from the command line, and /api/health tells when it last did', async () => {
+  const { city, run } = await openCommandLine();
+  const night = (count: number) =>
+    marcFile(...Array.from({ length: count }, (_, at) => titled(`Tides ${at}`, `001 ${at}`, `876   $ycentral$z${at}`)));
+  const flags = '--complete --holdings-tag 876 --holdings-map branch=y --holdings-map barcode=$z'.split(' ');
+  await run('catalog', night(6), [...flags, '--dry-run']);
+  expect(await city.guest.get('/health')).toEqual({ status: 'ok' });
+
+  const before = new Date().toISOString();
+  await run('catalog', night(6), flags);
+  expect((await run('catalog', night(5), flags)).stdout).toContain('removed 1 title and 1 copy that the files lack');
+  expect(await run('catalog', night(3), flags)).toMatchObject({
+    status: 1,
+    stderr: expect.stringMatching(/2 of the 5 titles.*--force/),
+  });
+  expect((await city.guest.get('/health')).lastImportAt >= before).toBe(true);
 });

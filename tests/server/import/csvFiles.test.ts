@@ -78,7 +78,7 @@ describe('a wrong file is refused, and nothing changes', () => {
   test.each(Object.keys(ROWS))('%s in another encoding', async (kind) => {
     const city = await openImportCity();
     const text = saved(ROWS[kind]);
-    for (const bytes of [inWindows1252(text), Buffer.from(`\ufeff${text}`, 'utf16le'), Buffer.from(text, 'utf16le')]) {
+    for (const bytes of [inWindows1252(text), Buffer.from(text, 'utf16le')]) {
       await expect(city.load(kind, bytes)).rejects.toThrow('--encoding');
     }
   });

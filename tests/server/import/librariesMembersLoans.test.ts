@@ -13,7 +13,8 @@ describe('libraries', () => {
       `St. Mary's Café;53,35;6.26° W;1 Quay;Dublin;10:00 AM - 6:00 PM;10-1, 2-5;9:30;17:00;Closed;25/12/2027, 01/05/2027;14`,
       '中央図書館;35.6;139.7;;;;;;;;;',
     );
-    expect(await city.load('libraries', file)).toEqual({ read: 2, imported: 2, copies: 0, skipped: [] });
+    const accented = ["St. Mary's Café", '6.26° W', '中央図書館'];
+    expect(await city.load('libraries', file)).toEqual({ read: 2, imported: 2, copies: 0, accented, skipped: [] });
     const [cafe, unlisted] = (await city.guest.get('/libraries')).items;
     expect(cafe).toMatchObject({
       id: 'st-marys-cafe',
@@ -47,6 +48,51 @@ describe('libraries', () => {
     ]);
   });
 
+  test('keep the days that the file has no column for', async () => {
+    const city = await openImportCity({ libraries: {} });
+    await city.load('libraries', csv('name,lat,lng,hours', 'Fir,1,2,Mon-Sat 9-5'));
+    await city.load('libraries', csv('name,lat,lng,Saturday,Tuesday', 'Fir,1,2,Closed,'));
+    const [{ hours }] = (await city.guest.get('/libraries')).items;
+    expect(hours).toMatchObject({ 1: { open: '09:00' }, 6: null });
+    expect(hours).not.toHaveProperty('2');
+  });
+
+  test.each([
+    ['hours', '"Sat., Closed"', { hours: { 6: null } }],
+    ['hours', '"Mon. & Wed., 10-6; Sun., Closed"', { hours: { 0: null, 3: { open: '10:00', close: '18:00' } } }],
+  ])('read %s of %s', async (column, cell, library) => {
+    const city = await openImportCity({ libraries: {} });
+    expect(await city.load('libraries', csv(`name,lat,lng,${column}`, `Fir,41.9,-87.7,${cell}`))).not.toHaveProperty(
+      'warnings',
+    );
+    expect((await city.guest.get('/libraries')).items).toMatchObject([library]);
+  });
+
+  test.each(['"(41.9, -87.7)"', '"41.9,-87.7"', 'POINT (-87.7 41.9)', '"1 Birch St\n(41.9, -87.7)"'])(
+    'stand at %s',
+    async (cell) => {
+      const city = await openImportCity({ libraries: {} });
+      await city.load('libraries', csv('name,location', `Birch,${cell}`));
+      expect((await city.guest.get('/libraries')).items).toMatchObject([{ lat: 41.9, lng: -87.7 }]);
+    },
+  );
+
+  test.each([
+    ['loanDays', '0', 'from 1 to 1000'],
+    ['renewals', 'some', 'not a whole number'],
+    ['hours', 'by appointment', 'cannot be read'],
+    ['holidays', 'Easter', 'not a date'],
+    ['Saturday open,Saturday close', '00:00,00:00', '"00:00-00:00" are unclear'],
+    ['Saturday', '12am-12am', 'are unclear'],
+  ])('lose only their %s when that is %s', async (columns, cells, warning) => {
+    const city = await openImportCity({ libraries: {} });
+    const outcome = await city.load('libraries', csv(`name,lat,lng,${columns}`, `Pine,37.5,127,${cells}`));
+    expect(outcome).toMatchObject({ imported: 1, skipped: [], warnings: [skip('line 2', warning)] });
+    const [library] = (await city.guest.get('/libraries')).items;
+    expect(library).toMatchObject({ name: 'Pine', loanDays: 21, renewals: 2, closedDates: [] });
+    expect(library).not.toHaveProperty('hours');
+  });
+
   test('are skipped one by one', async () => {
     const city = await openImportCity({ libraries: {} });
     const file = csv(
@@ -60,11 +106,11 @@ describe('libraries', () => {
       'g,G,0,0,',
     );
     expect(await city.load('libraries', file)).toMatchObject({
-      imported: 1,
+      imported: 2,
+      warnings: [skip('line 4', 'monday hours "mornings"')],
       skipped: [
         skip('line 2', 'Latitude cell is empty'),
         skip('line 3', 'Latitude "530"'),
-        skip('line 4', 'Monday "mornings" cannot be read'),
         skip('line 6', 'taken by line 5'),
         skip('line 8', 'no position'),
         skip('line 7', 'comma'),
@@ -102,6 +148,52 @@ describe('members', () => {
       .where('passwordHash', 'is', null)
       .execute();
     expect(rows.map(({ cardNo }) => cardNo).sort()).toEqual(['001235', '20000000000006']);
+  });
+
+  test("load once the city's cardFormat allows their cards, which the message names", async () => {
+    const city = await openImportCity();
+    const cards = ['d210003', '2100000000004X', '42', '6337000000000006'];
+    const file = csv('cardnumber,surname,branchcode,password', ...cards.map((card) => `${card},Sample,central,1234`));
+    expect((await city.load('members', file)).skipped).toEqual(
+      cards.map((_, at) => skip(`line ${at + 2}`, 'cardFormat')),
+    );
+    await city.staff.put('/staff/city', { cardFormat: { minLength: 2, maxLength: 16, letters: true } });
+    expect(await city.load('members', file)).toMatchObject({ imported: 4, skipped: [] });
+    for (const card of cards) expect(await signInStatus(city, card, '1234')).toBe(200);
+    await city.addItem('a');
+    expect(await city.load('loans', csv('card,barcode', 'D210003,a-1'))).toMatchObject({ imported: 1 });
+  });
+
+  test.each([
+    'gdyb21LQTcIANtvYMT7QVQ',
+    '81dc9bdb52d04dc20036dbd8313ed055',
+    '{SHA}cRDtpNCeBiql5KOQsKVyrA0sAiA=',
+    'pbkdf2_sha256$260000$saltsalt$c2FsdHNhbHRzYWx0',
+  ])('never get the hash %s as their password', async (hash) => {
+    const city = await openImportCity();
+    const { warnings } = await city.load('members', csv('card,name,library,password', `210008,Kit,central,${hash}`));
+    expect(await signInStatus(city, '210008', hash)).toBe(401);
+    expect(warnings).toContainEqual(expect.objectContaining(skip('line 2', 'hash')));
+  });
+
+  test('stay deleted until staff add them again', async () => {
+    const city = await openImportCity();
+    const file = csv('card,name,library,pin', '200001,Ann,central,1234');
+    await city.load('members', file);
+    await city.staff.delete('/staff/members/200001');
+    for (const again of [file, `${file}200002,Bo,central,1234\n`]) {
+      expect((await city.load('members', again)).skipped).toEqual([skip('line 2', 'Staff deleted')]);
+      expect(await signInStatus(city, '200001', '1234')).toBe(401);
+    }
+    await city.staff.put('/staff/members/200001', { name: 'Ann', homeLibraryId: 'central' });
+    expect(await city.load('members', file)).toMatchObject({ imported: 1, skipped: [] });
+  });
+
+  test('keep their home library when the file has no column for it', async () => {
+    const city = await openImportCity();
+    const ada = await city.addMember('001234');
+    await city.load('members', csv('card,name', '001234,Ada Married'), { branch: [['*', 'hilltop']] });
+    expect(await ada.get('/me')).toMatchObject({ name: 'Ada Married', homeLibraryId: 'central' });
   });
 
   test('never have their password overwritten or their sign-in ended, but may get a first one', async () => {
@@ -187,8 +279,28 @@ describe('loans', () => {
     await ada.post(`/me/loans/${first.id}/renew`, { renewCount: 0 });
     for (const barcode of ['b-1', 'c-1']) await city.staff.post('/staff/checkins', { barcode });
     const before = await city.contents();
-    expect(await city.load('loans', file)).toMatchObject({ skipped: [], warnings: [{ count: 2 }] });
+    expect(await city.load('loans', file)).toMatchObject({
+      imported: 0,
+      skipped: [
+        skip('line 2', 'due date is 2027-04-12, not 2027-03-22'),
+        skip('line 3', 'checked in here'),
+        skip('line 4', 'checked in here'),
+      ],
+    });
     expect(await city.contents()).toEqual(before);
+  });
+
+  test('are not made again with history off, though a later loan of the copy is', async () => {
+    const { city, ada } = await openCity();
+    await ada.patch('/me', { keepHistory: false });
+    const file = csv('card,barcode,loanedAt', '001234,a-1,2027-03-01');
+    await city.load('loans', file);
+    await city.staff.post('/staff/checkins', { barcode: 'a-1' });
+    city.clock.advanceDays(2);
+    await city.load('loans', file);
+    expect((await ada.get('/me/loans')).items).toEqual([]);
+    await city.load('loans', csv('card,barcode,loanedAt', '001234,a-1,2027-03-11'));
+    expect((await ada.get('/me/loans')).items).toMatchObject([{ loanedAt: '2027-03-11' }]);
   });
 
   test("are skipped by the desk's rules and for unclear dates, in a dry run alike", async () => {

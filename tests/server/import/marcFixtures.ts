@@ -1,5 +1,5 @@
-import { describeRecord } from '../../../server/marc/description';
 import { Iso2709Reader } from '../../../server/marc/iso2709';
+import { listingOf } from '../../../server/marc/listing';
 import type { MarcRecord } from '../../../server/marc/record';
 
 /** A record from lines such as '245 10$aTitle$bsubtitle' and '001 42'. `kind` is the leader from position 5 to 9. */
@@ -57,7 +57,7 @@ export function readIso2709(bytes: Buffer, pieceSize = bytes.length) {
 /** Each record's title, or why it has none. */
 export function titlesOf(results: ReturnType<typeof readIso2709>) {
   return results.map((result) => {
-    const description = 'reason' in result ? result : describeRecord(result);
+    const description = 'reason' in result ? result : listingOf(result);
     return 'title' in description ? description.title : description;
   });
 }

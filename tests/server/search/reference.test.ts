@@ -21,7 +21,7 @@ const record = fc.record({
   type: fc.constantFrom('book' as const, 'av' as const),
   copies: fc.array(
     fc.record<CopyRecord>({
-      libraryId: fc.constantFrom(...LIBRARY_IDS),
+      library: fc.constantFrom(...LIBRARY_IDS),
       status: fc.constantFrom('available', 'onLoan', 'referenceOnly'),
     }),
     { maxLength: 5 },
@@ -65,9 +65,7 @@ function matches({ title, subtitle, authors, publisher }: Stored, { query, field
 
 function expectedRows(catalogue: Stored[], asked: Question) {
   return catalogue.flatMap((stored) => {
-    const copies = stored.copies.filter(
-      (copy) => !asked.libraryIds.length || asked.libraryIds.includes(copy.libraryId),
-    );
+    const copies = stored.copies.filter((copy) => !asked.libraryIds.length || asked.libraryIds.includes(copy.library));
     const availableCopies = copies.filter(({ status }) => status === 'available').length;
     const isHit =
       matches(stored, asked, asked.mode) &&

@@ -1,15 +1,15 @@
 import { expect } from 'vitest';
 
 import type { CopyRecord, TitleRecord } from '../../../server/catalogue/record';
-import { removeRecords } from '../../../server/catalogue/removeRecords';
-import { saveRecords, type SaveRun } from '../../../server/catalogue/saveRecords';
+import { saveRecords } from '../../../server/catalogue/saveRecords';
+import type { SaveRun } from '../../../server/catalogue/saveRun';
 import { findIndexFaults } from '../../../server/catalogue/searchIndex';
 import { openTestCity } from './testCity';
 
 export type RecordSketch = Partial<TitleRecord> & { title: string };
 
-export function copyAt(libraryId: string, rest: Partial<CopyRecord> = {}): CopyRecord {
-  return { libraryId, status: 'available', ...rest };
+export function copyAt(library: string, rest: Partial<CopyRecord> = {}): CopyRecord {
+  return { library, status: 'available', ...rest };
 }
 
 /** A test city with short ways to write to its catalogue and to search it. */
@@ -30,7 +30,14 @@ export async function openTestCatalogue(options?: Parameters<typeof openTestCity
   }
 
   function remove(controlNumbers: string[], source = 'import:main') {
-    return database.write((transaction) => removeRecords(context, transaction, source, controlNumbers));
+    return database.write((transaction) =>
+      saveRecords(
+        context,
+        transaction,
+        source,
+        controlNumbers.map((deleted) => ({ deleted })),
+      ),
+    );
   }
 
   function search(query: string, rest: Record<string, string> = {}) {

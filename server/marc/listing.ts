@@ -1,13 +1,13 @@
 import { toIsbn13 } from '../../contract/rules/isbn';
 import { MAX_AUTHORS, MAX_LENGTH } from '../../contract/rules/limits';
 import type { ItemType } from '../../contract/rules/vocabulary';
+import { controlNumberOf } from '../catalogue/identity';
 import { trimName, trimTitle } from '../catalogue/punctuation';
-import type { TitleRecord } from '../catalogue/record';
-import { plainText } from '../plainText';
+import { type Listing, NO_TITLE, type TitleRecord, type Unusable } from '../catalogue/record';
+import { plainText, quoted, shortened } from '../plainText';
+import type { CopyReader } from './holdings';
 import { fieldsOf, type MarcField, type MarcRecord, subfield, subfields } from './record';
-
-/** What a MARC record says: a title (without its copies), that a title is deleted, or nothing of use. */
-export type MarcDescription = TitleRecord | { deleted: string } | { reason: string };
+import { evergreenNumber, isSuppressed, kohaNumber, sierraNumber } from './systems';
 
 const MAIN_NAME_TAGS = ['100', '110', '111'];
 const NAME_TAGS = [...MAIN_NAME_TAGS, '700', '710', '711'];
@@ -17,16 +17,12 @@ const NOT_AN_AUTHOR = /^(former owner|fmo|donor|dnr|publisher|pbl|printer|prt|di
 const UNREADABLE = '\ufffd';
 
 /**
- * The exporting system's own number for the record where it shows one (Koha's 999 $c, Sierra's 907), since in those
- * systems 001 is whatever the record came with, and may be missing or shared. Otherwise 001.
+ * The exporting system's own number for the record where it shows one, since in those systems 001 is whatever the
+ * record came with, and may be missing or shared. Otherwise 001.
  */
-export function controlNumberOf(record: MarcRecord): string | undefined {
-  const kohaField = fieldsOf(record, '999').find(({ content }) => /^..\Wc\d+\Wd\d+$/.test(content));
-  if (kohaField) return subfield(kohaField, 'c');
-  const sierraNumber = fieldsOf(record, '907')
-    .flatMap((field) => subfields(field, 'ay'))
-    .find((value) => /^\.b\d+x?$/.test(value));
-  return sierraNumber ?? (plainText(fieldsOf(record, '001')[0]?.content ?? '') || undefined);
+function numberOf(record: MarcRecord): string | undefined {
+  const own = kohaNumber(record) ?? sierraNumber(record) ?? evergreenNumber(record);
+  return own ?? (plainText(fieldsOf(record, '001')[0]?.content ?? '') || undefined);
 }
 
 /** With the number and name of a part, which tell volumes apart. */
@@ -127,37 +123,23 @@ function otherScriptsOf(record: MarcRecord, repeated: MarcField[]): TitleRecord[
   };
 }
 
-/** Old title pages run on for paragraphs, which is no reason to lose the record. */
-function shortened(text: string, maxLength: number): string {
-  return text.length <= maxLength ? text : `${plainText(text.slice(0, maxLength - 1))}…`;
-}
-
 function whyNoTitle(record: MarcRecord): string {
   return fieldsOf(record, '200').length > 0
     ? 'The record has no title in field 245. It looks like UNIMARC; export MARC 21.'
     : 'The record has no title (245 $a).';
 }
 
-export function describeRecord(record: MarcRecord): MarcDescription {
-  const kind = record.leader.charAt(6);
-  if (/[uvxyz]/.test(kind)) {
-    const what = kind === 'z' ? 'an authority' : 'a holdings';
-    return { reason: `This is ${what} record (leader/06 "${kind}"), with no title. Export bibliographic records.` };
-  }
-  const controlNumber = controlNumberOf(record);
-  if (record.leader[5] === 'd') {
-    return controlNumber ? { deleted: controlNumber } : { reason: 'This deleted record has no control number (001).' };
-  }
-
+function titleRecordOf(record: MarcRecord, controlNumber?: string, copyReader?: CopyReader): TitleRecord | Unusable {
   const [titleField, ...laterTitles] = fieldsOf(record, '245');
   const title = titleField && titleOf(titleField);
-  if (!titleField || !title) return { reason: whyNoTitle(record) };
+  if (!titleField || !title) return { reason: whyNoTitle(record), controlNumber };
   const names = record.fields.filter(({ tag }) => NAME_TAGS.includes(tag));
   const mainNames = names.filter(({ tag }) => MAIN_NAME_TAGS.includes(tag));
   const isDoubled = laterTitles.length > 0;
   const laterNames = isDoubled ? mainNames.slice(1) : [];
   const shownNames = [...(isDoubled ? mainNames.slice(0, 1) : mainNames), ...names.filter(({ tag }) => tag >= '700')];
   const authors = [...new Set(shownNames.map((field) => shortened(authorOf(field), MAX_LENGTH.name)))].filter(Boolean);
+  // Old title pages run on for paragraphs, which is no reason to lose the record.
   const subtitle = shortened(subtitleOf(titleField), MAX_LENGTH.title);
   const publisher = shortened(publishersOf(record.fields)[0] ?? '', MAX_LENGTH.name);
 
@@ -165,8 +147,9 @@ export function describeRecord(record: MarcRecord): MarcDescription {
   if (garbled) {
     return {
       reason:
-        `"${shortened(garbled, 60)}" holds bytes that are neither UTF-8 nor MARC-8. ` +
+        `${quoted(garbled)} holds bytes that are not UTF-8, nor MARC-8 under a leader that says so. ` +
         'Correct the record, or name the encoding with --encoding, such as windows-1252 or marc-8.',
+      controlNumber,
     };
   }
   const isbns = isbnsOf(record);
@@ -181,5 +164,24 @@ export function describeRecord(record: MarcRecord): MarcDescription {
     isbns,
     type: typeOf(record, isbns.length > 0),
     otherScripts: otherScriptsOf(record, [...laterTitles, ...laterNames, ...laterImprints]),
+    copies: copyReader?.copiesOf(record),
+    unstated: ['coverUrl', ...(copyReader?.unstated ?? [])],
   };
+}
+
+/** What a MARC record says. Without a `copyReader`, it says nothing of copies. */
+export function listingOf(record: MarcRecord, copyReader?: CopyReader): Listing {
+  const kind = record.leader.charAt(6);
+  if (/[uvxyz]/.test(kind)) {
+    const what = kind === 'z' ? 'an authority' : 'a holdings';
+    const reason = `This is ${what} record (leader/06 "${kind}"), with no title. Export bibliographic records.`;
+    return { reason, controlNumber: NO_TITLE };
+  }
+  const controlNumber = numberOf(record);
+  const isDeleted = record.leader[5] === 'd';
+  if (!isDeleted && !isSuppressed(record)) return titleRecordOf(record, controlNumber, copyReader);
+  if (controlNumber) return { deleted: controlNumber };
+  if (isDeleted) return { reason: 'This deleted record has no control number (001).', controlNumber: NO_TITLE };
+  // With no number, it was stored under its description.
+  return { deleted: controlNumberOf(titleRecordOf(record)) };
 }
