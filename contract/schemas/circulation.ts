@@ -87,3 +87,16 @@ export const Checkin = z.object({
   setAsideFor: DeskReservation.optional(),
 });
 export type Checkin = z.infer<typeof Checkin>;
+
+export const ErrandsQuery = z.object({ libraryId: omissible(Id).describe('Every library when left out') });
+
+/** A copy that staff have to fetch, or to put back. */
+export const ErrandRow = z.object({
+  itemId: z.string(),
+  title: z.string(),
+  libraryId: z.string(),
+  barcode: z.string().optional(),
+  callNo: z.string().optional(),
+  location: z.string().optional(),
+});
+export type ErrandRow = z.infer<typeof ErrandRow>;

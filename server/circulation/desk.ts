@@ -2,17 +2,22 @@ import { randomUUID } from 'node:crypto';
 
 import type { CopyStatus } from '../../contract/rules/vocabulary';
 import type { Checkin, CheckoutInput, Loan } from '../../contract/schemas/circulation';
+import type { Library } from '../../contract/schemas/libraries';
 import { addDays } from '../city/calendar';
 import { cityToday } from '../city/city';
 import { listLibraries, readLibrary } from '../city/libraries';
+import { nextOpenDay } from '../city/openDays';
+import type { Errand } from '../db/catalogueTables';
 import type { Queries } from '../db/database';
 import { countRows, nextSequence } from '../db/rows';
 import type { LoanRow } from '../db/tables';
 import { readMember } from '../members/members';
 import { conflict, notFound, Refusal } from '../refusal';
+import { setCopies } from './copies';
 import { eraseHistory } from './history';
 import { readLoan } from './loans';
-import { closeReservation, releaseCopy, setCopyStatus } from './queue';
+import { fillPullList, isPulledFor } from './pullList';
+import { closeReservations, releaseCopies } from './queue';
 import { openReservations, reservationHolding } from './reservations';
 
 interface DeskCopy {
@@ -21,6 +26,7 @@ interface DeskCopy {
   title: string;
   libraryId: string;
   status: CopyStatus;
+  errand: Errand | null;
 }
 
 const NOT_LENDABLE: Partial<Record<CopyStatus, string>> = {
@@ -33,7 +39,7 @@ async function readCopy(queries: Queries, barcode: string): Promise<DeskCopy> {
   const copy = await queries
     .selectFrom('copies')
     .innerJoin('items', 'items.key', 'copies.itemKey')
-    .select(['copies.key', 'items.id as itemId', 'items.title', 'copies.libraryId', 'copies.status'])
+    .select(['copies.key', 'items.id as itemId', 'items.title', 'copies.libraryId', 'copies.status', 'errand'])
     .where('barcode', '=', barcode)
     .executeTakeFirst();
   if (!copy) throw notFound('barcode');
@@ -52,11 +58,12 @@ async function refuseAtLoanLimit(queries: Queries, cardNo: string): Promise<void
   if (loans >= limit) throw conflict('loan_limit', `This member has reached the limit of ${limit} loans.`);
 }
 
-function loanDates(input: CheckoutInput, today: string, loanDays: number): Pick<LoanRow, 'loanedAt' | 'dueDate'> {
+function loanDates(input: CheckoutInput, today: string, library: Library): Pick<LoanRow, 'loanedAt' | 'dueDate'> {
   const { dueDate: givenDueDate } = input;
+  const { loanDays } = library;
   const wasDueBefore = givenDueDate !== undefined && givenDueDate < today;
   const loanedAt = input.loanedAt ?? (wasDueBefore ? addDays(givenDueDate, -loanDays) : today);
-  const dueDate = givenDueDate ?? addDays(loanedAt, loanDays);
+  const dueDate = givenDueDate ?? nextOpenDay(library, addDays(loanedAt, loanDays));
   // A day's grace, for a desk whose clock is in another zone.
   if (loanedAt > addDays(today, 1))
     throw new Refusal('invalid', 'invalid_request', `loanedAt: ${loanedAt} is in the future.`);
@@ -65,13 +72,15 @@ function loanDates(input: CheckoutInput, today: string, loanDays: number): Pick<
   return { loanedAt, dueDate };
 }
 
-/** Any copy fulfils the member's reservation. Another one that was set aside for them passes on. */
-async function fulfilReservation(transaction: Queries, now: Date, cardNo: string, lent: DeskCopy): Promise<void> {
+/** Any copy fulfils the member's reservation, if they have one. Another that was set aside for them passes on. */
+async function fulfilReservation(transaction: Queries, now: Date, cardNo: string, lent: DeskCopy): Promise<boolean> {
   const reservation = (await openReservations(transaction, cardNo)).find(({ itemId }) => itemId === lent.itemId);
-  if (!reservation) return;
-  await closeReservation(transaction, reservation.id, 'collected');
-  if (reservation.copyKey !== null && reservation.copyKey !== lent.key)
-    await releaseCopy(transaction, now, reservation.copyKey);
+  if (!reservation) return false;
+  const { id, copyKey, itemId } = reservation;
+  await closeReservations(transaction, [id], 'collected');
+  if (copyKey !== null && copyKey !== lent.key)
+    await releaseCopies(transaction, now, [{ copyKey, itemId }], 'reshelve');
+  return true;
 }
 
 /**
@@ -96,7 +105,11 @@ export async function lend(
   if (heldFor && heldFor.cardNo !== cardNo)
     throw conflict('copy_set_aside', 'This copy is set aside for another member.');
   if (!carriedOver) {
-    const notLendable = heldFor ? undefined : NOT_LENDABLE[copy.status];
+    const isPulled = copy.errand === 'pull';
+    if (isPulled && !(await isPulledFor(transaction, cardNo, copy.itemId, copy.libraryId))) {
+      throw conflict('copy_set_aside', 'Another member is waiting for this copy. Check it in to set it aside.');
+    }
+    const notLendable = heldFor || isPulled ? undefined : NOT_LENDABLE[copy.status];
     if (notLendable) throw conflict('copy_not_lendable', notLendable);
     await refuseAtLoanLimit(transaction, cardNo);
   }
@@ -109,13 +122,14 @@ export async function lend(
     title: copy.title,
     libraryId: copy.libraryId,
     copyKey: copy.key,
-    ...loanDates(input, await cityToday(transaction, now), library.loanDays),
+    ...loanDates(input, await cityToday(transaction, now), library),
     returnedAt: null,
     renewCount: carriedOver?.renewCount ?? 0,
   };
   await transaction.insertInto('loans').values(loan).execute();
-  await setCopyStatus(transaction, copy.key, 'onLoan', loan.dueDate);
-  await fulfilReservation(transaction, now, cardNo, copy);
+  await setCopies(transaction, [copy.key], { status: 'onLoan', dueDate: loan.dueDate });
+  const wasReserved = await fulfilReservation(transaction, now, cardNo, copy);
+  if (wasReserved || copy.errand === 'pull') await fillPullList(transaction, [copy.itemId]);
   return loan.id;
 }
 
@@ -123,17 +137,22 @@ export async function checkOut(transaction: Queries, now: Date, input: CheckoutI
   return readLoan(transaction, now, input.cardNo, await lend(transaction, now, input));
 }
 
-/** Ends the copy's loan, if it has one, and says where the copy goes. Scanning it again changes nothing. */
+/** Ends the copy's loan, if it has one, and says where the copy goes. Scanning it again, before it is lent, changes nothing. */
 export async function checkIn(transaction: Queries, now: Date, barcode: string): Promise<Checkin> {
-  const { key, status, ...copy } = await readCopy(transaction, barcode);
+  const { key, status, errand, ...copy } = await readCopy(transaction, barcode);
   const loan = await loanOfCopy(transaction, key);
+  const today = await cityToday(transaction, now);
+  await transaction.updateTable('copies').set({ checkedInOn: today }).where('key', '=', key).execute();
   if (loan) {
-    const returnedAt = await cityToday(transaction, now);
-    await transaction.updateTable('loans').set({ returnedAt, copyKey: null }).where('id', '=', loan.id).execute();
+    await transaction
+      .updateTable('loans')
+      .set({ returnedAt: today, copyKey: null })
+      .where('id', '=', loan.id)
+      .execute();
     if (!(await readMember(transaction, loan.cardNo)).keepHistory) await eraseHistory(transaction, loan.cardNo);
   }
   const staysPut = status === 'referenceOnly' || (await reservationHolding(transaction, key)) !== undefined;
-  if (!staysPut) await releaseCopy(transaction, now, key);
+  if (!staysPut) await releaseCopies(transaction, now, [{ copyKey: key, itemId: copy.itemId }]);
   return {
     ...copy,
     barcode,

@@ -4,24 +4,28 @@ import { toFlag } from '../db/rows';
 
 /**
  * Erases what ties a member to the books they returned: the loans, closed reservations, and purchase requests for
- * those books. The messages about the last two go with them.
+ * those books that staff have decided. The messages about the last two go with them.
  */
 export async function eraseHistory(transaction: Queries, cardNo: string): Promise<void> {
   const returned = transaction
     .selectFrom('loans')
+    .leftJoin('items', 'items.id', 'loans.itemId')
     .where('loans.cardNo', '=', cardNo)
     .where('returnedAt', 'is not', null);
   await transaction
     .deleteFrom('requests')
     .where('cardNo', '=', cardNo)
+    .where('state', 'in', ['ordered', 'rejected'])
     .where((where) =>
       where.or([
-        where(
-          where.fn('lower', ['title']),
-          'in',
-          returned.select(({ fn }) => fn('lower', ['loans.title']).as('title')),
+        ...(['loans.title', 'items.title'] as const).map((title) =>
+          where(
+            where.fn('lower', ['title']),
+            'in',
+            returned.select(({ fn }) => fn('lower', [title]).as('title')),
+          ),
         ),
-        where('isbn', 'in', returned.innerJoin('items', 'items.id', 'loans.itemId').select('items.isbn')),
+        where('isbn', 'in', returned.select('items.isbn')),
       ]),
     )
     .execute();

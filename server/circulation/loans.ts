@@ -8,7 +8,7 @@ import { type Order, readPage } from '../db/paging';
 import { withoutNulls } from '../db/rows';
 import type { LoanRow } from '../db/tables';
 import { notFound } from '../refusal';
-import { withCovers } from './covers';
+import { withTitles } from './titles';
 
 async function describeLoans(queries: Queries, now: Date, rows: (LoanRow & { waiting?: unknown })[]): Promise<Loan[]> {
   const today = await cityToday(queries, now);
@@ -19,7 +19,7 @@ async function describeLoans(queries: Queries, now: Date, rows: (LoanRow & { wai
     const block = renewalBlock({ ...loan, someoneWaiting: Boolean(waiting) }, today);
     return { ...loan, renewable: block === undefined, renewalBlock: block };
   });
-  return withCovers(queries, loans);
+  return withTitles(queries, loans);
 }
 
 /** A member's current loans, soonest due first: all of them, or those with these ids. */

@@ -1,114 +1,96 @@
-import type { CopyStatus } from '../../contract/rules/vocabulary';
-import { addDays, dateIn, spokenDate } from '../city/calendar';
-import { cityToday, readCity } from '../city/city';
-import { readLibrary } from '../city/libraries';
-import type { Context } from '../context';
+import { sql } from 'kysely';
+
+import { dateIn, spokenDate } from '../city/calendar';
+import { readCity } from '../city/city';
+import { listLibraries } from '../city/libraries';
+import { lastPickupDay } from '../city/openDays';
 import type { Queries } from '../db/database';
-import type { ReservationRow } from '../db/tables';
-import { sendMessage } from '../messages/messages';
+import { sendMessages } from '../messages/messages';
+import { setCopies } from './copies';
+import { type FreeCopy, freeCopies, isToPull, matchWithQueues, type Waiting } from './matching';
+import { fillPullList } from './pullList';
 
-export async function setCopyStatus(
-  transaction: Queries,
-  key: number,
-  status: CopyStatus,
-  dueDate?: string,
-): Promise<void> {
-  await transaction
-    .updateTable('copies')
-    .set({ status, dueDate: dueDate ?? null })
-    .where('key', '=', key)
-    .execute();
-}
+/** Keeps each statement well within both engines' limits on parameters. */
+const ROWS_PER_STATEMENT = 500;
 
-async function setAside(transaction: Queries, now: Date, reservation: ReservationRow, copyKey: number): Promise<void> {
+async function setAside(transaction: Queries, now: Date, pairs: [FreeCopy, Waiting][]): Promise<void> {
   const { timeZone, pickupDays } = await readCity(transaction);
-  const library = await readLibrary(transaction, reservation.libraryId);
-  const pickupBy = addDays(dateIn(timeZone, now), pickupDays);
-  await setCopyStatus(transaction, copyKey, 'reserved');
-  await transaction
-    .updateTable('reservations')
-    .set({ state: 'ready', copyKey, pickupBy })
-    .where('id', '=', reservation.id)
-    .execute();
-  await sendMessage(transaction, now, {
-    cardNo: reservation.cardNo,
-    title: `Ready to collect: ${reservation.title}`,
-    body: `“${reservation.title}” is waiting for you at ${library.name}. Collect it by ${spokenDate(pickupBy)}, and bring your card.`,
-    reservationId: reservation.id,
-  });
-}
-
-/** Sets each available copy of these items aside for the first in its library's queue. */
-export async function offerCopies(transaction: Queries, now: Date, itemIds: readonly string[]): Promise<void> {
-  if (itemIds.length === 0) return;
-  const pairs = await transaction
-    .selectFrom('reservations')
-    .innerJoin('items', 'items.id', 'reservations.itemId')
-    .innerJoin('copies', (join) =>
-      join.onRef('copies.itemKey', '=', 'items.key').onRef('copies.libraryId', '=', 'reservations.libraryId'),
-    )
-    .selectAll('reservations')
-    .select('copies.key as freeCopyKey')
-    .where('items.id', 'in', itemIds)
-    .where('reservations.state', '=', 'waiting')
-    .where('copies.status', '=', 'available')
-    .orderBy('reservations.sequence')
-    .orderBy('copies.key')
-    .execute();
-  const served = new Set<string>();
-  const taken = new Set<number>();
-  for (const { freeCopyKey, ...reservation } of pairs) {
-    if (served.has(reservation.id) || taken.has(freeCopyKey)) continue;
-    served.add(reservation.id);
-    taken.add(freeCopyKey);
-    await setAside(transaction, now, reservation, freeCopyKey);
+  const today = dateIn(timeZone, now);
+  for (const library of await listLibraries(transaction)) {
+    const here = pairs.filter(([copy]) => copy.libraryId === library.id);
+    if (here.length === 0) continue;
+    const pickupBy = lastPickupDay(library, today, pickupDays);
+    const advice = `is waiting for you at ${library.name}. Collect it by ${spokenDate(pickupBy)}, and bring your card.`;
+    while (here.length > 0) {
+      const some = here.splice(0, ROWS_PER_STATEMENT);
+      await setCopies(
+        transaction,
+        some.map(([copy]) => copy.key),
+        { status: 'reserved' },
+      );
+      await sql`
+        update reservations
+        set state = 'ready', "readyOn" = ${today}, "pickupBy" = ${pickupBy}, "copyKey" = cast(pair.column2 as integer)
+        from (values ${sql.join(some.map(([copy, { id }]) => sql`(${id}, ${copy.key})`))}) as pair
+        where id = pair.column1
+      `.execute(transaction);
+      await sendMessages(
+        transaction,
+        now,
+        some.map(([{ title }, { id, cardNo }]) => ({
+          cardNo,
+          title: `Ready to collect: ${title}`,
+          body: `“${title}” ${advice}`,
+          reservationId: id,
+        })),
+      );
+    }
   }
 }
 
-/** Puts a copy back on the shelf, or aside for whoever is next. */
-export async function releaseCopy(transaction: Queries, now: Date, copyKey: number): Promise<void> {
-  await setCopyStatus(transaction, copyKey, 'available');
-  const copy = await transaction
-    .selectFrom('copies')
-    .innerJoin('items', 'items.key', 'copies.itemKey')
-    .select('items.id')
-    .where('copies.key', '=', copyKey)
-    .executeTakeFirstOrThrow();
-  await offerCopies(transaction, now, [copy.id]);
+async function serveQueues(
+  transaction: Queries,
+  now: Date,
+  itemIds: readonly string[],
+  pickInHand: (copies: FreeCopy[]) => FreeCopy[],
+): Promise<void> {
+  const copies = await freeCopies(transaction, itemIds);
+  const matches = await matchWithQueues(transaction, pickInHand(copies));
+  const pairs = matches.flatMap(({ copy, reservation }): [FreeCopy, Waiting][] =>
+    reservation ? [[copy, reservation]] : [],
+  );
+  if (pairs.length > 0) await setAside(transaction, now, pairs);
+  if (copies.some(isToPull)) await fillPullList(transaction, itemIds);
 }
 
-export async function closeReservation(
+/**
+ * Frees copies that staff have in hand or on the hold shelf. Each is set aside for the first in its library's queue,
+ * and otherwise is available, with `errand` left for staff to do.
+ */
+export async function releaseCopies(
   transaction: Queries,
-  id: string,
+  now: Date,
+  released: readonly { copyKey: number; itemId: string }[],
+  errand?: 'reshelve',
+): Promise<void> {
+  const keys = released.map(({ copyKey }) => copyKey);
+  await setCopies(transaction, keys, { status: 'available', errand });
+  const itemIds = released.map(({ itemId }) => itemId);
+  await serveQueues(transaction, now, itemIds, (copies) => copies.filter(({ key }) => keys.includes(key)));
+}
+
+/**
+ * Sets aside the copies that the back office has just given a title. While some are on the pull list, the members who
+ * have waited longest are waiting for those, so the new ones join them there.
+ */
+export function offerNewCopies(transaction: Queries, now: Date, itemId: string): Promise<void> {
+  return serveQueues(transaction, now, [itemId], (copies) => (copies.some(isToPull) ? [] : copies));
+}
+
+export async function closeReservations(
+  transaction: Queries,
+  ids: readonly string[],
   state: 'collected' | 'cancelled' | 'expired',
 ): Promise<void> {
-  await transaction.updateTable('reservations').set({ state, copyKey: null }).where('id', '=', id).execute();
-}
-
-async function lapsedReservations(queries: Queries, now: Date): Promise<(ReservationRow & { copyKey: number })[]> {
-  return queries
-    .selectFrom('reservations')
-    .selectAll()
-    .where('state', '=', 'ready')
-    .where('pickupBy', '<', await cityToday(queries, now))
-    .orderBy('pickupBy')
-    .$narrowType<{ copyKey: number }>()
-    .execute();
-}
-
-/** Ends reservations whose last pickup day has passed. On most calls there is none, and nothing is written. */
-export async function expireLapsedReservations({ database, now }: Context): Promise<void> {
-  if ((await lapsedReservations(database.read, now())).length === 0) return;
-  await database.write(async (transaction) => {
-    for (const { id, cardNo, title, copyKey } of await lapsedReservations(transaction, now())) {
-      await closeReservation(transaction, id, 'expired');
-      await sendMessage(transaction, now(), {
-        cardNo,
-        title: `Reservation expired: ${title}`,
-        body: `“${title}” was not collected in time, so we no longer hold it for you. You are welcome to borrow or reserve it again.`,
-        reservationId: id,
-      });
-      await releaseCopy(transaction, now(), copyKey);
-    }
-  });
+  await transaction.updateTable('reservations').set({ state, copyKey: null }).where('id', 'in', ids).execute();
 }

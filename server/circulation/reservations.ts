@@ -18,8 +18,9 @@ import { readPage } from '../db/paging';
 import { nextSequence, withoutNulls } from '../db/rows';
 import type { ReservationRow, Tables } from '../db/tables';
 import { conflict, notFound } from '../refusal';
-import { withCovers } from './covers';
-import { closeReservation } from './queue';
+import { fillPullList } from './pullList';
+import { closeReservations } from './queue';
+import { withTitles } from './titles';
 
 const MAX_OPEN = 200;
 const CLOSED_SHOWN = 50;
@@ -57,7 +58,7 @@ function described(queries: Queries, filter: Filter): SelectQueryBuilder<Tables,
     .where((where) => where.and(filter));
 }
 
-function toDeskReservation({ sequence, copyKey, name, ...row }: Described): DeskReservation {
+function toDeskReservation({ sequence, copyKey, readyOn, name, ...row }: Described): DeskReservation {
   return { ...withoutNulls(row), name: name ?? '' };
 }
 
@@ -67,7 +68,7 @@ function toReservation(row: Described): Reservation {
 }
 
 async function readReservation(queries: Queries, cardNo: string, id: string): Promise<Reservation> {
-  const [reservation] = await withCovers(
+  const [reservation] = await withTitles(
     queries,
     (await described(queries, { id, cardNo }).execute()).map(toReservation),
   );
@@ -82,20 +83,26 @@ export async function listReservations(queries: Queries, cardNo: string): Promis
   const closed = await newestFirst.where('state', 'not in', OPEN_RESERVATION_STATES).limit(CLOSED_SHOWN).execute();
   // One that closed between the two reads is in both, and the later state is the true one.
   const rows = new Map([...open, ...closed].map((row) => [row.id, toReservation(row)]));
-  return withCovers(queries, [...rows.values()]);
+  return withTitles(queries, [...rows.values()]);
 }
 
-export function listDeskReservations(
+export async function listDeskReservations(
   queries: Queries,
   { page, after, ...filter }: DeskReservationsQuery,
 ): Promise<Page<DeskReservation>> {
-  return readPage(described(queries, filter), [['sequence', 'number', 'asc']], { page, after }, toDeskReservation);
+  const found = await readPage(
+    described(queries, filter),
+    [['sequence', 'number', 'asc']],
+    { page, after },
+    toDeskReservation,
+  );
+  return { ...found, items: await withTitles(queries, found.items) };
 }
 
 /** The reservation for which a copy is set aside, if it is. */
 export async function reservationHolding(queries: Queries, copyKey: number): Promise<DeskReservation | undefined> {
   const row = await described(queries, { copyKey }).executeTakeFirst();
-  return row && toDeskReservation(row);
+  return row && (await withTitles(queries, [toDeskReservation(row)]))[0];
 }
 
 export function openReservations(queries: Queries, cardNo: string): Promise<ReservationRow[]> {
@@ -161,7 +168,7 @@ export async function reserve(
 }
 
 export async function cancelReservation(transaction: Queries, cardNo: string, id: string): Promise<Reservation> {
-  const { state } = await readReservation(transaction, cardNo, id);
+  const { state, itemId } = await readReservation(transaction, cardNo, id);
   if (state === 'ready') {
     throw conflict(
       'not_waiting',
@@ -171,6 +178,7 @@ export async function cancelReservation(transaction: Queries, cardNo: string, id
   if (state === 'collected' || state === 'expired') {
     throw conflict('not_waiting', `This reservation is already ${state}, so there is nothing to cancel.`);
   }
-  await closeReservation(transaction, id, 'cancelled');
+  await closeReservations(transaction, [id], 'cancelled');
+  await fillPullList(transaction, [itemId]);
   return readReservation(transaction, cardNo, id);
 }

@@ -2,20 +2,21 @@ import type { CatalogItem } from '../../contract/schemas/catalogue';
 import type { Queries } from '../db/database';
 import { withoutNulls } from '../db/rows';
 
-type CoverFields = Pick<CatalogItem, 'isbn' | 'coverUrl'>;
-
-/** Adds what the app needs to draw each row's cover. Not a join, which would also run for the rows that a page skips. */
-export async function withCovers<Row extends { itemId: string }>(
+/**
+ * Gives each row its title as the catalogue now has it, and what the app needs to draw its cover. A row whose item is
+ * gone keeps the title that it was stored with. Not a join, which would also run for the rows that a page skips.
+ */
+export async function withTitles<Row extends { itemId: string; title: string }>(
   queries: Queries,
-  rows: Row[],
-): Promise<(Row & CoverFields)[]> {
+  rows: readonly Row[],
+): Promise<(Row & Pick<CatalogItem, 'isbn' | 'coverUrl'>)[]> {
   if (rows.length === 0) return [];
   const itemIds = rows.map((row) => row.itemId);
   const items = await queries
     .selectFrom('items')
-    .select(['id', 'isbn', 'coverUrl'])
+    .select(['id', 'title', 'isbn', 'coverUrl'])
     .where('id', 'in', itemIds)
     .execute();
-  const covers = new Map(items.map(({ id, ...cover }) => [id, withoutNulls(cover)]));
-  return rows.map((row) => ({ ...row, ...covers.get(row.itemId) }));
+  const byId = new Map(items.map(({ id, ...item }) => [id, withoutNulls(item)]));
+  return rows.map((row) => ({ ...row, ...byId.get(row.itemId) }));
 }

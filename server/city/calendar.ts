@@ -1,5 +1,6 @@
 import moment from 'moment-timezone';
 
+import type { Weekday } from '../../contract/rules/vocabulary';
 import { CalendarDate } from '../../contract/schemas/common';
 import { Refusal } from '../refusal';
 
@@ -26,6 +27,10 @@ export function dateIn(timeZone: string, instant: Date): string {
 export function addDays(date: string, days: number): string {
   const moved = moment.utc(date).add(days, 'days');
   return moment.min(moment.max(moved, FIRST_DAY), LAST_DAY).format(DATE_FORMAT);
+}
+
+export function weekdayOf(date: string): Weekday {
+  return `${moment.utc(date).day()}` as Weekday;
 }
 
 /** "Friday 12 March", for the text of a message. */

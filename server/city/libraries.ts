@@ -1,4 +1,4 @@
-import type { LoanRules } from '../../contract/schemas/city';
+import type { CitySettings } from '../../contract/schemas/city';
 import type { Library, LibraryInput } from '../../contract/schemas/libraries';
 import type { Queries } from '../db/database';
 import { putRow } from '../db/rows';
@@ -10,11 +10,13 @@ type Details = Pick<Library, 'district' | 'lat' | 'lng' | 'address' | 'phone' | 
 
 const byName = new Intl.Collator('en');
 
-function toLibrary(row: LibraryRow, defaults: LoanRules): Library {
+function toLibrary(row: LibraryRow, { defaultLoanRules: defaults, closedDates }: CitySettings): Library {
+  const details = JSON.parse(row.details) as Details;
   return {
     id: row.id,
     name: row.name,
-    ...(JSON.parse(row.details) as Details),
+    ...details,
+    closedDates: [...new Set([...details.closedDates, ...closedDates])].sort(),
     loanLimit: row.loanLimit ?? defaults.loanLimit,
     loanDays: row.loanDays ?? defaults.loanDays,
     renewals: row.renewals ?? defaults.renewals,
@@ -23,17 +25,17 @@ function toLibrary(row: LibraryRow, defaults: LoanRules): Library {
   };
 }
 
-/** Every library from A to Z, with the city's loan rules where it states none. */
+/** Every library from A to Z, with the city's closed dates, and its loan rules where the library states none. */
 export async function listLibraries(queries: Queries): Promise<Library[]> {
-  const { defaultLoanRules } = await readCity(queries);
+  const city = await readCity(queries);
   const rows = await queries.selectFrom('libraries').selectAll().execute();
-  return rows.map((row) => toLibrary(row, defaultLoanRules)).sort((a, b) => byName.compare(a.name, b.name));
+  return rows.map((row) => toLibrary(row, city)).sort((a, b) => byName.compare(a.name, b.name));
 }
 
 export async function readLibrary(queries: Queries, id: string): Promise<Library> {
   const row = await queries.selectFrom('libraries').selectAll().where('id', '=', id).executeTakeFirst();
   if (!row) throw new Refusal('invalid', 'unknown_library', `There is no library with the id "${id}".`);
-  return toLibrary(row, (await readCity(queries)).defaultLoanRules);
+  return toLibrary(row, await readCity(queries));
 }
 
 export async function putLibrary(transaction: Queries, now: Date, id: string, input: LibraryInput): Promise<Library> {

@@ -1,6 +1,6 @@
 import type { FastifyInstance } from 'fastify';
 
-import { expireLapsedReservations } from '../circulation/queue';
+import { expireLapsedReservations } from '../circulation/pickupDays';
 import type { Context } from '../context';
 import { loggable } from '../loggable';
 import { dropExpiredDevices } from '../members/knownDevices';

@@ -22,19 +22,29 @@ function toMessage({ id, cardNo, title, body, sentAt, read, hidden }: MessageRow
   return { id, cardNo, title, body, sentAt, read: read === 1, hidden: hidden === 1 };
 }
 
-export async function sendMessage(transaction: Queries, now: Date, message: NewMessage): Promise<Message> {
-  const row: MessageRow = {
+/** In one statement, so give it a few hundred at most. */
+export async function sendMessages(
+  transaction: Queries,
+  now: Date,
+  messages: readonly NewMessage[],
+): Promise<Message[]> {
+  const first = await nextSequence(transaction, 'messages');
+  const rows = messages.map((message, at): MessageRow => ({
     id: randomUUID(),
-    sequence: await nextSequence(transaction, 'messages'),
+    sequence: first + at,
     sentAt: now.toISOString(),
     read: 0,
     hidden: 0,
     reservationId: null,
     requestId: null,
     ...message,
-  };
-  await transaction.insertInto('messages').values(row).execute();
-  return toMessage(row);
+  }));
+  await transaction.insertInto('messages').values(rows).execute();
+  return rows.map(toMessage);
+}
+
+export async function sendMessage(transaction: Queries, now: Date, message: NewMessage): Promise<Message> {
+  return (await sendMessages(transaction, now, [message]))[0] as Message;
 }
 
 export async function sendStaffMessage(transaction: Queries, now: Date, message: MessageInput): Promise<Message> {

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
 import { checkIn, checkOut } from '../../server/circulation/desk';
-import { expireLapsedReservations } from '../../server/circulation/queue';
+import { expireLapsedReservations } from '../../server/circulation/pickupDays';
 import { cancelReservation, listReservations, reserve } from '../../server/circulation/reservations';
 import { Refusal } from '../../server/refusal';
 import { openTestCity, type TestCity } from './support/testCity';

@@ -12,6 +12,7 @@ const CARD = '424242';
 async function borrowWithEveryTrace(city: TestCity, member, id: string) {
   const request = await member.post('/me/requests', { title: `title of ${id}`, libraryId: 'central' });
   await city.staff.patch(`/staff/requests/${request.id}`, { state: 'reviewing' });
+  await city.staff.patch(`/staff/requests/${request.id}`, { state: 'ordered' });
   await city.addItem(id, { holdings: [{ barcode: `${id}-1`, libraryId: 'central', status: 'inProcess' }] });
   await member.post('/me/reservations', { itemId: id, libraryId: 'central' });
   await city.staff.post('/staff/checkins', { barcode: `${id}-1` });
@@ -34,6 +35,7 @@ test('with history off, nothing ties the member to a returned book', async () =>
   const member = await city.addMember(CARD);
   const erased = await borrowWithEveryTrace(city, member, 'before');
   expect(await tablesNamingTheMember(city)).toEqual([
+    'knownDevices',
     'loans',
     'members',
     'messages',
@@ -43,14 +45,14 @@ test('with history off, nothing ties the member to a returned book', async () =>
   ]);
 
   expect((await member.patch('/me', { keepHistory: false })).keepHistory).toBe(false);
-  expect(await tablesNamingTheMember(city)).toEqual(['members', 'sessions']);
+  expect(await tablesNamingTheMember(city)).toEqual(['knownDevices', 'members', 'sessions']);
   // On SQLite the rows are gone from the files' bytes too. On PostgreSQL this folder is empty.
   for (const file of (await readdir(city.location.dataDir)).filter((name) => !name.endsWith('-shm'))) {
     expect((await readFile(join(city.location.dataDir, file))).includes(erased.id), file).toBe(false);
   }
 
   await borrowWithEveryTrace(city, member, 'after');
-  expect(await tablesNamingTheMember(city)).toEqual(['members', 'sessions']);
+  expect(await tablesNamingTheMember(city)).toEqual(['knownDevices', 'members', 'sessions']);
   await member.patch('/me', { keepHistory: true });
   expect((await member.get('/me/history')).items).toEqual([]);
 });
@@ -72,4 +74,22 @@ test("turning history off leaves current loans, open reservations, other request
   expect((await member.get('/me/reservations')).items).toMatchObject([{ state: 'ready' }]);
   expect((await member.get('/me/requests')).items).toMatchObject([{ title: 'Something else' }]);
   expect((await other.get('/me/history')).total).toBe(1);
+});
+
+test.each(['submitted', 'reviewing'])('a request that is %s outlasts the history of its title', async (state) => {
+  const city = await openTestCity();
+  const member = await city.addMember(CARD);
+  await city.addItem('dune', { title: 'Dune' });
+  const borrow = async () => {
+    await city.staff.post('/staff/checkouts', { cardNo: CARD, barcode: 'dune-1' });
+    await city.staff.post('/staff/checkins', { barcode: 'dune-1' });
+  };
+  const { id } = await member.post('/me/requests', { title: 'Dune', libraryId: 'hilltop' });
+  await city.staff.patch(`/staff/requests/${id}`, { state });
+  await borrow();
+  await member.patch('/me', { keepHistory: false });
+  await borrow();
+  expect((await member.get('/me/history')).total).toBe(0);
+  expect((await member.get('/me/requests')).items).toMatchObject([{ id, state }]);
+  expect((await city.staff.get('/staff/requests')).items).toMatchObject([{ id }]);
 });

@@ -1,7 +1,7 @@
 import { ItemDetail, ItemInput } from '../../../contract/schemas/catalogue';
 import { IdParams, NoContent } from '../../../contract/schemas/common';
 import { deleteItem, putItem, readItem } from '../../catalogue/items';
-import { offerCopies } from '../../circulation/queue';
+import { offerNewCopies } from '../../circulation/queue';
 import type { Routes } from '../api';
 
 export const catalogueRoutes: Routes = (api, context) => {
@@ -19,7 +19,7 @@ export const catalogueRoutes: Routes = (api, context) => {
     ({ params, body }) =>
       database.write(async (transaction) => {
         await putItem(context, transaction, params.id, body);
-        await offerCopies(transaction, now(), [params.id]);
+        await offerNewCopies(transaction, now(), params.id);
         return { ...(await readItem(transaction, params.id)), unconfirmed: [] };
       }),
   );

@@ -4,6 +4,8 @@ import {
   CheckoutInput,
   DeskReservation,
   DeskReservationsQuery,
+  ErrandRow,
+  ErrandsQuery,
   Loan,
   RenewalInput,
   Renewals,
@@ -14,7 +16,8 @@ import {
 import { IdParams, listOf, pageOf, PageQuery } from '../../../contract/schemas/common';
 import { checkIn, checkOut } from '../../circulation/desk';
 import { listLoans, listPastLoans } from '../../circulation/loans';
-import { expireLapsedReservations } from '../../circulation/queue';
+import { expireLapsedReservations } from '../../circulation/pickupDays';
+import { listErrands } from '../../circulation/pullList';
 import { renew, renewMany } from '../../circulation/renewals';
 import { cancelReservation, listDeskReservations, listReservations, reserve } from '../../circulation/reservations';
 import type { Context } from '../../context';
@@ -87,6 +90,11 @@ function addReservationRoutes(api: Api, { database, now }: Context): void {
   );
 }
 
+const ERRANDS = [
+  ['pull', 'Copies to fetch from the shelf and scan, because members wait for them'],
+  ['reshelve', 'Copies to take off the hold shelf and scan, because nobody waits for them any more'],
+] as const;
+
 function addDeskRoutes(api: Api, { database, now }: Context): void {
   api.post(
     '/staff/checkouts',
@@ -118,6 +126,14 @@ function addDeskRoutes(api: Api, { database, now }: Context): void {
     },
     ({ query }) => listDeskReservations(database.read, query),
   );
+
+  for (const [errand, summary] of ERRANDS) {
+    api.get(
+      `/staff/${errand}-list`,
+      { schema: { summary, querystring: ErrandsQuery, response: { 200: listOf(ErrandRow) } } },
+      async ({ query }) => ({ items: await listErrands(database.read, errand, query.libraryId) }),
+    );
+  }
 }
 
 export const circulationRoutes: Routes = (api, context) => {

@@ -1,14 +1,18 @@
 import { z } from 'zod';
 
 import { City, CityInput } from '../../../contract/schemas/city';
-import { IdParams, listOf, NoContent } from '../../../contract/schemas/common';
+import { IdParams, Instant, listOf, NoContent } from '../../../contract/schemas/common';
 import { Library, LibraryInput } from '../../../contract/schemas/libraries';
+import { extendPickupDays } from '../../circulation/pickupDays';
 import { changeCity, readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
 import { removeLibrary, replaceLibrary } from '../../removal/removeLibrary';
 import type { Routes } from '../api';
 
-const Health = z.object({ status: z.literal('ok') });
+const Health = z.object({
+  status: z.literal('ok'),
+  lastImportAt: Instant.optional().describe('When an import last ran to its end'),
+});
 
 export const cityRoutes: Routes = (api, context) => {
   const { database } = context;
@@ -22,7 +26,8 @@ export const cityRoutes: Routes = (api, context) => {
     { config: { rateLimit: false }, schema: { summary: 'Whether the database answers', response: { 200: Health } } },
     async () => {
       await readCity(database.read);
-      return { status: 'ok' as const };
+      const last = database.read.selectFrom('importedFiles').select(({ fn }) => fn.max('importedAt').as('at'));
+      return { status: 'ok' as const, lastImportAt: (await last.executeTakeFirst())?.at ?? undefined };
     },
   );
 
@@ -33,6 +38,7 @@ export const cityRoutes: Routes = (api, context) => {
     { schema: { summary: "Change the city's settings", body: CityInput, response: { 200: City } } },
     async ({ body }) => {
       await database.write((transaction) => changeCity(transaction, body));
+      if (body.closedDates) await extendPickupDays(context);
       return city();
     },
   );
@@ -50,7 +56,11 @@ export const cityRoutes: Routes = (api, context) => {
     {
       schema: { summary: 'Add or replace a library', params: IdParams, body: LibraryInput, response: { 200: Library } },
     },
-    ({ params, body }) => replaceLibrary(context, params.id, body),
+    async ({ params, body }) => {
+      const library = await replaceLibrary(context, params.id, body);
+      await extendPickupDays(context, library.id);
+      return library;
+    },
   );
 
   api.delete(

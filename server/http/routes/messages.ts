@@ -1,6 +1,6 @@
 import { IdParams } from '../../../contract/schemas/common';
 import { Message, MessageChange, MessageInput, MessagePage, MessagesQuery } from '../../../contract/schemas/messages';
-import { expireLapsedReservations } from '../../circulation/queue';
+import { expireLapsedReservations } from '../../circulation/pickupDays';
 import { changeMessage, listMessages, sendStaffMessage } from '../../messages/messages';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
