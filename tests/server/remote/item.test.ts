@@ -67,3 +67,11 @@ test("a reservation at such a library is refused with the library's phone number
   expect(status).toBe(409);
   expect(body.message).toContain('555 0100');
 });
+
+test.each(['search', 'item'])('a record that its library now hides goes with the next %s', async (way) => {
+  const { guest, server, path, search } = await openFoundItem();
+  const hidden = '<datafield tag="942" ind1=" " ind2=" "><subfield code="n">1</subfield></datafield></record>';
+  server.answer = hits([TIDES.replace('</record>', hidden)]);
+  if (way === 'search') expect((await search('tides')).titles).toEqual(['Tides at home']);
+  expect((await guest.call('GET', path)).status).toBe(404);
+});
