@@ -1,6 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 
+import type { SearchRow } from '../../contract/schemas/search';
 import { Card } from '../components/Card';
 import { Icon } from '../components/Icon';
 import { OfflineNote } from '../components/OfflineNote';
@@ -14,7 +15,7 @@ import { useOffline } from '../hooks/remote/useOffline';
 import { useRecentQueries } from '../hooks/search/useRecentQueries';
 import { useScanner } from '../hooks/search/useScanner';
 import { useOpenResults } from '../hooks/search/useSearch';
-import { type Suggestions, useTitleSuggestions } from '../hooks/search/useTitleSuggestions';
+import { useTitleSuggestions } from '../hooks/search/useTitleSuggestions';
 import { addressOf, DEFAULT_TERMS } from '../utils/search/searchTerms';
 import { searchStrings as strings } from '../utils/strings/search';
 
@@ -27,7 +28,7 @@ export function HomeSearch(): ReactElement {
   const { canScan } = useScanner();
   const [text, setText] = useState('');
   const query = text.trim();
-  const { searchThatFound, ...suggestions } = useTitleSuggestions(offline ? '' : query);
+  const { rows, loading, searchThatFound } = useTitleSuggestions(offline ? '' : query);
 
   const leave = (go: () => void): void => {
     Keyboard.dismiss();
@@ -47,34 +48,31 @@ export function HomeSearch(): ReactElement {
     <View style={styles.search}>
       <SearchBar
         text={text}
-        busy={suggestions.loading}
+        busy={loading}
         onChange={setText}
         onSubmit={submit}
         onScan={canScan ? () => navigation.navigate('Scan') : undefined}
         onOptions={openSearch}
       />
       {query !== '' && offline && <OfflineNote message={strings.offline} />}
-      {query !== '' && !offline && (
-        <SuggestionList {...suggestions} query={query} onOpen={openTitle} onSeeAll={submit} />
-      )}
+      {query !== '' && !offline && <Suggestions rows={rows} query={query} onOpen={openTitle} onSeeAll={submit} />}
     </View>
   );
 }
 
-interface SuggestionListProps extends Suggestions {
+interface SuggestionsProps {
+  rows: SearchRow[];
   query: string;
   onOpen: (id: string) => void;
   onSeeAll: () => void;
 }
 
-function SuggestionList({ rows, loading, query, onOpen, onSeeAll }: SuggestionListProps): ReactElement {
+function Suggestions({ rows, query, onOpen, onSeeAll }: SuggestionsProps): ReactElement {
   return (
     <Card style={styles.suggestions}>
-      <View aria-busy={loading} style={loading && styles.outdated}>
-        {rows.map((row) => (
-          <ResultRow key={row.id} small row={row} onOpen={onOpen} />
-        ))}
-      </View>
+      {rows.map((row) => (
+        <ResultRow key={row.id} small row={row} onOpen={onOpen} />
+      ))}
       <Row last leading={<Icon name="magnify" style={styles.icon} />} onPress={onSeeAll}>
         <Text variant="strong" tone="accent">
           {strings.allResults(query)}
@@ -87,6 +85,5 @@ function SuggestionList({ rows, loading, query, onOpen, onSeeAll }: SuggestionLi
 const styles = StyleSheet.create({
   search: { gap: space.sm },
   suggestions: { gap: 0, paddingVertical: 0, paddingHorizontal: space.md },
-  outdated: { opacity: 0.6 },
   icon: { marginHorizontal: space.sm },
 });

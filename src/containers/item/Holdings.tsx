@@ -56,7 +56,7 @@ export function Holdings({ view }: { view: ItemView }): ReactElement {
   };
   const shelfAction = (shelf: Shelf): ReactNode => {
     if (claim.reservation?.libraryId === shelf.library.id) return <Badge tone="accent" label={strings.yours} />;
-    if (shelf.reservationBlock === undefined) return reserveButton(shelf, 'tonal');
+    if (shelf.reservationBlock === undefined) return reserveButton(shelf, member ? 'tonal' : 'text');
     const allOut = shelf.lendable > 0 && shelf.available === 0;
     return allOut && !hasClaim && callButton(shelf, 'outlined');
   };

@@ -12,14 +12,19 @@ const PAUSE_MS = 200;
 const SHOWN = 4;
 const BY_START = { field: 'title', mode: 'startsWith' } as const;
 
-export interface Suggestions {
+interface Answer {
   rows: SearchRow[];
   /** The rows, if any, answer earlier letters. */
   loading: boolean;
 }
 
+export interface Suggestions extends Answer {
+  /** A half-typed word finds a title only as its start, so that is the search to keep. */
+  searchThatFound: (id: string) => SearchTerms;
+}
+
 /** The last answer stays up while the next is on its way, so that the list does not blink at each letter. */
-function useRows(query: string, how: Partial<SearchTerms>): Suggestions {
+function useRows(query: string, how: Partial<SearchTerms>): Answer {
   // Other libraries' own servers are too slow for this, and should not be sent every half-typed word.
   const terms = query === '' ? skipToken : { ...DEFAULT_TERMS, ...how, query, localOnly: true };
   const { currentData, isError, isFetching } = useSearchInfiniteQuery(terms, { refetchOnFocus: false });
@@ -30,7 +35,7 @@ function useRows(query: string, how: Partial<SearchTerms>): Suggestions {
 }
 
 /** The best few titles for what has been typed so far, asked for at each pause. */
-export function useTitleSuggestions(typed: string): Suggestions & { searchThatFound: (id: string) => SearchTerms } {
+export function useTitleSuggestions(typed: string): Suggestions {
   const [query, setQuery] = useState('');
   if (typed === '' && query !== '') setQuery('');
   useEffect(() => {
