@@ -17,7 +17,7 @@ interface DataScreen {
 
 const PUBLIC: DataScreen[] = [
   { path: '/guide', call: '/libraries', shows: 'Abbey Fields', empty: 'No libraries are listed' },
-  { path: '/guide/central', call: '/libraries', shows: 'Guildhall Square', empty: 'no longer listed' },
+  { path: '/guide/central', call: '/libraries', shows: 'Guildhall Square', empty: 'nothing at this address' },
   { path: '/nearby', call: '/libraries', shows: 'Central Library', empty: 'No libraries are listed' },
   { path: '/regional', call: '/libraries', shows: 'Abbey Fields', empty: 'No libraries are listed' },
   { path: '/results?query=dune', call: '/search', shows: 'Dune Messiah', empty: 'No results' },
