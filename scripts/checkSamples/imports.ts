@@ -70,10 +70,12 @@ async function assertStored(city: ScratchCity, expected: ExpectedRecord): Promis
   );
 }
 
-/** Where less is imported than a file holds: copies that are gone or skipped, and records marked as deleted. */
+/** Where less is imported than a file holds: copies that are gone or skipped, and records marked as deleted or hidden. */
 const LEFT_OUT: Record<string, { gone?: number; skipped?: number; deleted?: number } | undefined> = {
   // Six copies are withdrawn, one is lost, and two repeat a barcode within their record.
   'marc/solrmarc/specTestRecs.mrc': { gone: 7, skipped: 2 },
+  // Two records are suppressed in 942 $n, and one of them has a copy.
+  'derived/koha_sample_952.mrc': { deleted: 2, gone: 1 },
   'marc/traject/test_data.utf8.mrc': { deleted: 1 },
   'marc/traject/test_data.utf8.marc.xml': { deleted: 1 },
 };

@@ -64,13 +64,18 @@ function evergreenBranch(field: MarcField): string | undefined {
 /** Suppressed, withdrawn or deleted, in Sierra's BCODE3 and ICODE2. */
 const SIERRA_SUPPRESSED = /^[nswd]$/;
 
+function anyHas(record: MarcRecord, tag: string, code: string, value: RegExp): boolean {
+  return fieldsOf(record, tag).some((field) => value.test(subfield(field, code) ?? ''));
+}
+
 /** Whether the exporting system keeps the whole record from the public. */
 export function isSuppressed(record: MarcRecord): boolean {
-  return record.fields.some((field) => {
-    if (field.tag === '942') return /^(1|yes|true)$/i.test(subfield(field, 'n') ?? '');
-    if (field.tag === '907') return SIERRA_SUPPRESSED.test(subfield(field, 'c') ?? '') && !!sierraNumber(record);
-    return field.tag === '999' && field.content.startsWith('ff') && subfield(field, 't') === '1';
-  });
+  const ids = folioIds(record);
+  if (ids && !kohaNumber(record)) return subfield(ids, 't') === '1';
+  if (anyHas(record, '942', 'n', /^(1|yes|true)$/i)) return true;
+  // A record that came from a Sierra library keeps that library's 907, which says nothing of this one.
+  const isSierras = (): boolean => !!sierraNumber(record) && !kohaNumber(record) && !evergreenNumber(record);
+  return anyHas(record, '907', 'c', SIERRA_SUPPRESSED) && isSierras();
 }
 
 export function dateAtStart(text = ''): string | undefined {

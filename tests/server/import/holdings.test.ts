@@ -11,10 +11,8 @@ const EVERGREEN = kelp(
   '852 4 $bcentral$bcentral$cStacks$j780$pe3$sAvailable$xhidden',
   '901   $a35$c35$tbiblio',
 );
-const FOLIO = kelp(
-  '952   $aTestville$bCity$ccentral$dStacks$eF QUI$hDewey$ibook$m30051',
-  '999   $i11111111-2222-3333-4444-555555555555$s66666666-2222-3333-4444-555555555555',
-);
+const FOLIO_IDS = '999   $i11111111-2222-3333-4444-555555555555$s66666666-2222-3333-4444-555555555555';
+const FOLIO = kelp('952   $aTestville$bCity$ccentral$dStacks$eF QUI$hDewey$ibook$m30051', FOLIO_IDS);
 
 describe('layouts', () => {
   test.each([{}, { holdings: 'evergreen' as const }])("Evergreen's is read with %j", async (flags) => {
@@ -95,7 +93,7 @@ describe('what a system hides from the public', () => {
     ['Sierra', ['945   $lcentral$i1', '907   $a.b10$c-'], ['945   $lcentral$i1', '907   $a.b10$cn']],
     ["Sierra's only copy", ['945   $lcentral$i1$o-'], ['945   $lcentral$i1$on']],
     ["Evergreen's only copy", ['852   $bx$bcentral$p1$sAvailable'], ['852   $bx$bcentral$p1$sAvailable$xhidden']],
-    ['FOLIO', ['952 ff$ccentral$m1', '999 ff$t0'], ['952 ff$ccentral$m1', '999 ff$t1']],
+    ['FOLIO', ['952 ff$ccentral$m1', `${FOLIO_IDS}$t0`], ['952 ff$ccentral$m1', `${FOLIO_IDS}$t1`]],
   ])('%s: the title is not shown, and is removed if it was', async (_system, shown, hidden) => {
     const city = await openImportCity();
     for (const [fields, total] of [
@@ -107,6 +105,12 @@ describe('what a system hides from the public', () => {
       expect((await city.search('kelp')).total).toBe(total);
     }
     expect(await city.indexFaults()).toEqual([]);
+  });
+
+  test('the mark of a system that the record has left hides nothing', async () => {
+    const city = await openImportCity();
+    await city.load('catalog', kelp('907   $a.b10$cn', '952   $acentral', '999   $c4$d4'));
+    expect(await city.titles('kelp')).toEqual(['Kelp Garden']);
   });
 
   test('a hidden copy goes, and the others stay', async () => {
