@@ -21,11 +21,11 @@ const PUBLIC: DataScreen[] = [
   { path: '/nearby', call: '/libraries', shows: 'Central Library', empty: 'No libraries are listed' },
   { path: '/regional', call: '/libraries', shows: 'Abbey Fields', empty: 'No libraries are listed' },
   { path: '/results?query=dune', call: '/search', shows: 'Dune Messiah', empty: 'No results' },
-  { path: '/items/10001', call: '/items', shows: 'Jane Austen', empty: 'not find' },
+  { path: '/items/10001', call: '/items', shows: 'Jane Austen', empty: 'nothing at this address' },
   { path: '/notices', call: '/notices', shows: 'overdue fines', empty: 'No notices' },
-  { path: '/notices/1', call: '/notices', shows: 'number 4 bus', empty: 'not find' },
+  { path: '/notices/1', call: '/notices', shows: 'number 4 bus', empty: 'nothing at this address' },
   { path: '/events', call: '/events', shows: 'Imogen Thackray', empty: 'No events' },
-  { path: '/events/2', call: '/events', shows: 'room for buggies', empty: 'not find' },
+  { path: '/events/2', call: '/events', shows: 'room for buggies', empty: 'nothing at this address' },
 ];
 
 const PERSONAL: DataScreen[] = [
