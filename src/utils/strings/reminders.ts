@@ -14,7 +14,7 @@ export const reminderStrings = {
   section: 'Reminders',
   switchLabel: 'Due date and pickup reminders',
   switchDescription:
-    'At 09:00, three days before a loan is due, on the day, and the day before a last pickup day. They never show a title.',
+    'From 09:00, three days before a loan is due, on the day, and the day before a last pickup day. They never show a title.',
   blocked: 'Notifications are off for this app. Allow them in your phone’s settings to get reminders.',
   phoneOnly: 'The phone app reminds you before a loan is due or a reservation runs out.',
 } as const;
