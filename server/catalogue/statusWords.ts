@@ -12,6 +12,9 @@ const STATUS_WORDS: readonly (readonly [ListedStatus, RegExp])[] = [
 
 /** What a status means, in the words that systems and people use for it. */
 export function statusIn(text: string): ListedStatus | undefined {
-  const word = text.toLowerCase().replace(/[^\p{L}\p{N}]/gu, '');
+  const word = text
+    .normalize('NFKC')
+    .toLowerCase()
+    .replace(/[^\p{L}\p{N}]/gu, '');
   return STATUS_WORDS.find(([, pattern]) => pattern.test(word))?.[0];
 }

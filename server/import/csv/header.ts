@@ -25,7 +25,10 @@ export interface Header<Field extends string> {
 
 /** "Card No.", "card_no" and "cardNo" are one name. */
 export function looseName(name: string): string {
-  return name.toLowerCase().replace(/[^\p{L}\p{N}]/gu, '');
+  return name
+    .normalize('NFKC')
+    .toLowerCase()
+    .replace(/[^\p{L}\p{N}]/gu, '');
 }
 
 function fieldsOf<Field extends string>(columns: Columns<Field>): Field[] {
@@ -53,7 +56,7 @@ function locate<Field extends string>(
   mapped: Map<Field, string[]>,
   names: string[],
 ): Map<Field, number[]> {
-  const loose = names.map((name) => looseName(name.normalize()));
+  const loose = names.map(looseName);
   const taken = [...mapped.values()].flat().map(looseName);
   const positions = new Map<Field, number[]>();
   for (const field of fieldsOf(columns)) {
@@ -92,7 +95,7 @@ function checkHeader<Field extends string>(
   const found = positions.size > 0 || !names.some((name) => /\d{4}/.test(name));
   const seen = found ? `Line ${line} has the columns ${listed.slice(0, 50).join(', ')}.` : 'It has no header row.';
   for (const [field, wanted] of mapped) {
-    const absent = wanted.find((column) => !names.some((name) => looseName(name.normalize()) === looseName(column)));
+    const absent = wanted.find((column) => !names.some((name) => looseName(name) === looseName(column)));
     if (absent !== undefined) throw wrongInput(`--map ${field}=${absent}: ${path} has no such column. ${seen}`);
   }
   const missing = columns.required.filter((any) => !any.some((field) => positions.has(field))).map(([field]) => field);

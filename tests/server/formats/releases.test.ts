@@ -11,7 +11,7 @@ import { buildApp } from '../../../server/http/app';
 import { readSettings } from '../../../server/settings';
 import { runCommand } from '../support/commandLine';
 import { scratchLocation } from '../support/testDatabase';
-import { CARDS, FROZEN_PASSWORD } from './frozenCity';
+import { CARDS, CATALOGUE, FROZEN_PASSWORD } from './frozenCity';
 
 const RELEASES = readdirSync(__dirname).filter((name) => name.startsWith('release-'));
 
@@ -64,6 +64,20 @@ describe.each(RELEASES)('what %s stored', (release) => {
       const { call } = await open(fill);
       const cardFormat = { minLength: 6, maxLength: 14, letters: false };
       expect(await call('', 'GET', '/city')).toMatchObject({ cardFormat, closedDates: [] });
+    });
+
+    test('keeps what its desk did through the next import of old files', async () => {
+      const { location, call } = await open(fill);
+      await call('staff', 'POST', '/staff/checkins', { barcode: 'i1' });
+      const catalogue = join(location.dataDir, 'catalogue.csv');
+      const loans = join(location.dataDir, 'loans.csv');
+      writeFileSync(catalogue, CATALOGUE.replace(/^([29],.*),,$/gm, '$1,Checked out,'));
+      writeFileSync(loans, `card,barcode,loanedAt\n${CARDS.bo},b1,2027-02-10\n`);
+      expect((await runCommand(location, ['import', 'catalog', catalogue])).status).toBe(0);
+      expect((await runCommand(location, ['import', 'loans', loans])).stdout).toContain('checked in here');
+      for (const query of ['blue', 'iron']) {
+        expect((await call('', 'GET', `/search?query=${query}`)).items).toMatchObject([{ availableCopies: 1 }]);
+      }
     });
 
     test('keeps passwords, hidden messages and queues', async () => {

@@ -12,7 +12,7 @@ test('the other authors of a file settle whether a comma parts two people or one
 
 test('a shelf list with no library column gives copies at the one library that it is for', async () => {
   const { load, item } = await openImportCity();
-  const shelfList = csv('Title,Call number,Status', 'Emma,F AUS,Checked out', 'Sanditon,,');
+  const shelfList = csv('Title,Call number,Status', 'Emma,F AUS,Ｃｈｅｃｋｅｄ out', 'Sanditon,,');
   expect(await load('catalog', shelfList)).toMatchObject({ imported: 2, copies: 0, skipped: [] });
   expect(await load('catalog', shelfList, { branch: [['*', 'hilltop']] })).toMatchObject({ imported: 2, copies: 1 });
   expect((await item('emma')).holdings).toMatchObject([{ libraryId: 'hilltop', callNo: 'F AUS', status: 'onLoan' }]);
