@@ -15,7 +15,7 @@ import { type Allowance, Turns } from './turns';
 
 /** Members get their reply within three seconds: this long for the servers, then a moment to store what they sent. */
 const SERVERS_DEADLINE_MS = 2600;
-const STORING_DEADLINE_MS = 2850;
+const STORING_DEADLINE_MS = 2750;
 
 type LocalResults = Omit<SearchResults, 'partial' | 'unreachableLibraryIds'>;
 type LocalItem = Omit<ItemDetail, 'unconfirmed'>;

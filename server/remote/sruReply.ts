@@ -5,7 +5,7 @@ import { type MarcRecord, MAX_RECORD_SIZE, withinFieldLimit } from '../marc/reco
 import type { InTurn } from './turns';
 
 export const MAX_HITS_FETCHED = 100;
-const CHARACTERS_PER_TURN = 65_536;
+const CHARACTERS_PER_TURN = 16_384;
 
 export interface SruReply {
   /** How many records match, of which this reply holds `returned`. */

@@ -1,9 +1,8 @@
 import { toIsbn13 } from '../../contract/rules/isbn';
-import { MAX_LENGTH } from '../../contract/rules/limits';
 import type { SearchQuery } from '../../contract/schemas/search';
 import type { Match } from '../textIndex/match';
 import { exactToken, type Field, startingWith, wholeToken, wordToken } from '../textIndex/tokens';
-import { chunksOf, firstWordsOf, spellingsOf, termsToSeek } from '../textIndex/words';
+import { chunksOf, spellingsOf, termsToSeek } from '../textIndex/words';
 
 export type Question = Pick<SearchQuery, 'query' | 'field' | 'mode'>;
 
@@ -14,6 +13,9 @@ export interface Plan {
 }
 
 const TEXT_FIELDS = ['title', 'author', 'publisher'] as const;
+
+/** Each costs a look-up in every field. Unspaced text has one for each character, and folding makes four of ㌀. */
+const MOST_TERMS = 32;
 
 /** People leave these out when they type a title. */
 const ARTICLES = ['the', 'a', 'an'];
@@ -34,11 +36,33 @@ function isbnMatches({ query, field, mode }: Question): Match[] {
   return [...whole, ...starts.map((start) => startingWith('isbn', start))];
 }
 
-function everyWord(chunks: readonly string[][], fields: readonly Field[]): Match {
-  const word = (text: string): Match => ({
-    all: termsToSeek(text).map((term) => ({ any: fields.map((field) => wordToken(field, term)) })),
-  });
-  return { all: chunks.map((parts) => ({ any: [word(parts.join('')), { all: parts.map(word) }] })) };
+/** A word between spaces, as the terms for each way of reading it: joined, or apart at its punctuation. */
+type Word = string[][];
+
+/** At most `count` of the list, spread evenly from its last to its first. */
+function spread<Value>(list: Value[], count: number): Value[] {
+  if (list.length <= count) return list;
+  const step = (list.length - 1) / Math.max(count - 1, 1);
+  return Array.from({ length: count }, (_, at) => list.at(-1 - Math.round(at * step)) as Value);
+}
+
+function countTerms(words: readonly Word[]): number {
+  return new Set(words.flat(2)).size;
+}
+
+/** Of too many terms, the longest words give some up first, and then whole words go. That can only add hits. */
+function wordsToSeek(query: string): Word[] {
+  const words = chunksOf(query).map((parts) => [termsToSeek(parts.join('')), parts.flatMap(termsToSeek)]);
+  let sought = words;
+  for (let most = MOST_TERMS; most > 0 && countTerms(sought) > MOST_TERMS; most--) {
+    sought = words.map((readings) => readings.map((terms) => spread(terms, most)));
+  }
+  return countTerms(sought) > MOST_TERMS ? spread(sought, MOST_TERMS / 2) : sought;
+}
+
+function everyWord(words: readonly Word[], fields: readonly Field[]): Match {
+  const inAField = (term: string): Match => ({ any: fields.map((field) => wordToken(field, term)) });
+  return { all: words.map((readings) => ({ any: readings.map((terms) => ({ all: terms.map(inAField) })) })) };
 }
 
 function wholeField(spellings: readonly string[], fields: readonly Field[]): Match {
@@ -65,11 +89,10 @@ export function planSearch(question: Question): Plan | undefined {
     return { hits: { any: [...starts, ...isbns] }, tiers: [{ any: whole }] };
   }
 
-  // Folding spells out characters such as ㌀, which must not make a query cost more than the longest plain one.
-  const chunks = chunksOf(firstWordsOf(query, MAX_LENGTH.query));
-  const hits = { any: [everyWord(chunks, fields), ...isbns] };
+  const words = wordsToSeek(query);
+  const hits = { any: [everyWord(words, fields), ...isbns] };
   const tiers: Match[] = [{ all: [exact, hits] }, { all: [wholeField(spellings, fields), hits] }];
   if (isbns.length > 0) tiers.unshift({ any: isbns });
-  if (fields.length > 1) tiers.push({ any: [everyWord(chunks, ['title']), everyWord(chunks, ['author'])] });
+  if (fields.length > 1) tiers.push({ any: [everyWord(words, ['title']), everyWord(words, ['author'])] });
   return { hits, tiers };
 }

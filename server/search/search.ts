@@ -7,12 +7,16 @@ import { sqlList } from '../db/bulk';
 import type { ItemRow } from '../db/catalogueTables';
 import type { Database } from '../db/database';
 import { PREPARED } from '../db/preparing';
+import { countTokens } from '../textIndex/match';
 import { HitFinder, type Hits } from './hits';
 import { Pager } from './pager';
 import { planSearch } from './plan';
 import { suggestSpelling } from './suggest';
 
 export type LocalResults = Omit<SearchResults, 'partial' | 'unreachableLibraryIds'>;
+
+/** A longer query seldom has two hits, and ranking it costs three times what counting does. */
+const MOST_TOKENS_RANKED_MEANWHILE = 36;
 
 async function readRows(database: Database, keys: number[], { atLibraries }: HitFinder): Promise<SearchRow[]> {
   if (keys.length === 0) return [];
@@ -37,9 +41,10 @@ export async function search(database: Database, query: SearchQuery): Promise<Lo
   const findTiers = async (depth: number): Promise<Hits[]> =>
     plan.tiers.length > 0 ? finder.find(plan.tiers, depth) : [];
   // PostgreSQL ranks on a second connection while it counts. SQLite counts first, since a lone hit needs no ranking.
+  const ranksMeanwhile = database.engine === 'postgres' && countTokens(plan.hits) <= MOST_TOKENS_RANKED_MEANWHILE;
   const [[hits], tiersFoundMeanwhile] = await Promise.all([
     finder.find([plan.hits], SEARCH_TOTAL_CAP + 1),
-    database.engine === 'postgres' ? findTiers(pager.depth) : undefined,
+    ranksMeanwhile ? findTiers(pager.depth) : undefined,
   ]);
   if (!hits?.count) return { ...nothing, suggestion: await suggestSpelling(database, finder, query) };
 

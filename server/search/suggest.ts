@@ -12,7 +12,7 @@ const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */
 const MOST_GUESSES = 12;
 /** Of all guesses together, so a long query gets fewer. */
-const MOST_TOKENS_GUESSED = 300;
+const MOST_TOKENS_GUESSED = 120;
 /** Each letter makes fifty repairs or more, which are all looked up. */
 const MOST_LETTERS_REPAIRED = 48;
 /** A short word has so many real neighbours that doubting it only wastes guesses. */

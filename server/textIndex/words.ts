@@ -6,8 +6,6 @@ const ALL_CJK = new RegExp(`^[${CJK}]+$`, 'u');
 const RUNS_BY_SCRIPT = new RegExp(`[${CJK}]+|[^${CJK}]+`, 'gu');
 const LETTERS = /[\p{L}\p{N}][\p{L}\p{N}\p{M}]*/gu;
 const INNER_PUNCTUATION = /[\p{L}\p{N}\p{M}][^\p{L}\p{N}\p{M}\s]+[\p{L}\p{N}\p{M}]/u;
-/** A word, or one character of text that has no spaces between its words. */
-const PIECES = new RegExp(String.raw`[${CJK}]|(?:(?![${CJK}])[\p{L}\p{N}\p{M}])+`, 'gu');
 const ONLY_PLAIN_WORDS = /^[a-z\d]+(?: [a-z\d]+)*$/;
 
 /** The folded text between spaces, each as the words that its punctuation parts: "Spider-Man" is spider and man. */
@@ -16,15 +14,6 @@ export function chunksOf(text: string): string[][] {
     .split(/\s+/)
     .map((chunk): string[] => chunk.match(LETTERS) ?? [])
     .filter((parts) => parts.length > 0);
-}
-
-/** The text as far as the words that start within `length` characters of its first, once it is folded. */
-export function firstWordsOf(text: string, length: number): string {
-  const folded = fold(text);
-  if (folded.length <= length) return text;
-  const start = folded.search(LETTERS);
-  const beyond = [...folded.matchAll(PIECES)].find(({ index }) => index >= start + length);
-  return folded.slice(0, beyond?.index);
 }
 
 /** The folded words with a space between each: one spelling for each way of reading the punctuation inside them. */

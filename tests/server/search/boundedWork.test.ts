@@ -29,8 +29,8 @@ test.each([
   ['slips and one-letter words', `thw ot ans ${run(0x61, 26, ' ')} ${run(0x3b1, 17, ' ')}`],
 ])('a query of %s takes a bounded number of look-ups in the index', async (_, query) => {
   const tokens = (await termsAskedFor(query)).filter((term) => /^w[tap]/.test(term));
-  expect(tokens.length).toBeGreaterThan(100);
-  expect(tokens.length).toBeLessThan(1500);
+  expect(tokens.length).toBeGreaterThan(30);
+  expect(tokens.length).toBeLessThan(450);
 });
 
 test.each([
@@ -57,6 +57,8 @@ test('the longest queries still find their titles, and only those', async () => 
     `${'Straße '.repeat(13)}Größenmaß`,
     run(0x3300, 88),
     'ß'.repeat(100),
+    run(0x5e00, 50, '-'),
+    `${run(0x61, 26, ' ')} ${run(0x3b1, 17, ' ')}`,
   ];
   await save(shelf.map((title) => ({ title })));
   for (const title of shelf) expect(await titles(title)).toEqual([title]);
