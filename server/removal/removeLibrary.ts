@@ -7,6 +7,7 @@ import type { Context } from '../context';
 import type { Queries } from '../db/database';
 import { notFound } from '../refusal';
 import { catalogueAddressOf, dropSomeRemoteRecords } from '../remote/remoteRecords';
+import { fileNewEntries } from '../textIndex/indexRows';
 import { deletedLibraryIds, releaseLibraryBit } from '../textIndex/libraryBits';
 import { refuseWhileLibraryInUse } from './inUse';
 
@@ -18,6 +19,8 @@ async function writeInBatches<Result>(
   for (;;) {
     const result = await database.write(batch);
     if (result !== undefined) return result;
+    // Left to gather, index entries are filed by one unlucky batch, which keeps every writer waiting.
+    await fileNewEntries(database.engine, database.read);
     await setImmediate();
   }
 }
