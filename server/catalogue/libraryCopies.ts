@@ -1,5 +1,6 @@
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
+import { withShortMerge } from '../textIndex/indexUpkeep';
 import { assignLibraryBits } from '../textIndex/libraryBits';
 import { dropCopies } from './copyChanges';
 import { readTitles } from './readTitles';
@@ -26,9 +27,11 @@ export async function removeSomeLibraryCopies(
   const end = first.itemKey + KEYS_PER_LOOK;
   const holding = later.distinct().where('itemKey', '<=', end).where('libraryId', '=', libraryId);
   const batch = await shortBatchOf(engine, transaction, await holding.limit(TITLES_PER_BATCH).execute());
+  if (batch.length === 0) return end;
   const keys = batch.map(({ itemKey }) => itemKey);
   const titles = await readTitles(engine, transaction, keys);
   for (const title of titles) dropCopies(title, (copy) => copy.libraryId === libraryId);
-  await writeTitles(context, transaction, titles, await assignLibraryBits(transaction));
-  return keys.at(-1) ?? end;
+  const bits = await assignLibraryBits(transaction);
+  await withShortMerge(engine, transaction, () => writeTitles(context, transaction, titles, bits));
+  return keys.at(-1);
 }

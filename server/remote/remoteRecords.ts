@@ -6,6 +6,7 @@ import { shortBatchOf, TITLES_PER_BATCH } from '../catalogue/shortBatch';
 import type { Context } from '../context';
 import { sqlList } from '../db/bulk';
 import type { Queries } from '../db/database';
+import { withShortMerge } from '../textIndex/indexUpkeep';
 
 /** A record that its catalogue has not returned for this long may be gone from it, so it is dropped here. */
 const KEPT_FOR_MS = 24 * 60 * 60 * 1000;
@@ -76,9 +77,11 @@ export async function dropSomeRemoteRecords(
     .where('remote.source', '=', sourceOf(libraryId));
   const toGo = confirmedBefore ? stored.where('confirmedAt', '<', confirmedBefore.toISOString()) : stored;
   const rows = await toGo.limit(TITLES_PER_BATCH + 1).execute();
-  const batch = await shortBatchOf(context.database.engine, transaction, rows);
+  if (rows.length === 0) return false;
+  const { engine } = context.database;
+  const batch = await shortBatchOf(engine, transaction, rows);
   const controlNumbers = batch.map((row) => row.controlNumber);
-  await dropRemoteRecords(context, transaction, libraryId, controlNumbers);
+  await withShortMerge(engine, transaction, () => dropRemoteRecords(context, transaction, libraryId, controlNumbers));
   return batch.length < rows.length;
 }
 

@@ -19,8 +19,9 @@ async function writeInBatches<Result>(
   for (;;) {
     const result = await database.write(batch);
     if (result !== undefined) return result;
-    // Left to gather, index entries are filed by one unlucky batch, which keeps every writer waiting.
+    // Left to gather, new index entries and the engine's log are written out by one unlucky batch, while others wait.
     await fileNewEntries(database.engine, database.read);
+    await database.dropErased();
     await setImmediate();
   }
 }

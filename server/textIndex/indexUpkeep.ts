@@ -1,19 +1,21 @@
 import { sql } from 'kysely';
 
-import type { Database, Queries } from '../db/database';
+import type { Database, Engine, Queries } from '../db/database';
 
 /** How many segments of one size FTS5 gathers before it merges them. Fewer is faster to search, more to write. */
 const SEGMENTS_PER_MERGE = { usual: 8, loading: 32 };
+
+function tellIndex(transaction: Queries, command: 'automerge' | 'merge', value: number): Promise<unknown> {
+  return sql`insert into "searchIndex" ("searchIndex", rank) values (${command}, ${sql.lit(value)})`.execute(
+    transaction,
+  );
+}
 
 /** Runs a large load with fewer merges of the index, each of which would write the same entries again. */
 export async function whileLoadingIndex({ engine, write }: Database, load: () => Promise<void>): Promise<void> {
   if (engine === 'postgres') return load();
   const mergeAt = (segments: number): Promise<unknown> =>
-    write((transaction) =>
-      sql`insert into "searchIndex" ("searchIndex", rank) values ('automerge', ${sql.lit(segments)})`.execute(
-        transaction,
-      ),
-    );
+    write((transaction) => tellIndex(transaction, 'automerge', segments));
   await mergeAt(SEGMENTS_PER_MERGE.loading);
   try {
     await load();
@@ -22,13 +24,31 @@ export async function whileLoadingIndex({ engine, write }: Database, load: () =>
   }
 }
 
+/** A few times what a short batch writes, so that merging keeps up. */
+const PAGES_PER_SHORT_MERGE = 150;
+
+/**
+ * For a batch that removes entries while members are being served. Left to itself, FTS5 answers a hundred removals
+ * with thousands of pages of merging in the same transaction.
+ */
+export async function withShortMerge(engine: Engine, transaction: Queries, batch: () => Promise<void>): Promise<void> {
+  if (engine === 'postgres') return batch();
+  const { rows } = await sql<{ v: number }>`select v from "searchIndex_config" where k = 'automerge'`.execute(
+    transaction,
+  );
+  await tellIndex(transaction, 'automerge', 0);
+  await batch();
+  await tellIndex(transaction, 'merge', PAGES_PER_SHORT_MERGE);
+  await tellIndex(transaction, 'automerge', rows[0]?.v ?? SEGMENTS_PER_MERGE.usual);
+}
+
 const PAGES_PER_MERGE = 4000;
 
 async function mergeSomeSegments(transaction: Queries, pages: number): Promise<boolean> {
   const changes = async (): Promise<number> =>
     (await sql<{ changes: number }>`select total_changes() as changes`.execute(transaction)).rows[0]?.changes ?? 0;
   const before = await changes();
-  await sql`insert into "searchIndex" ("searchIndex", rank) values ('merge', ${sql.lit(pages)})`.execute(transaction);
+  await tellIndex(transaction, 'merge', pages);
   // This is how FTS5 says whether there was anything left to merge.
   return (await changes()) - before > 1;
 }
