@@ -37,8 +37,8 @@ export function SwitchRow({ label, description, value, onChange, disabled }: Swi
         )}
       </View>
       <View {...FOR_SHOW} style={[styles.switch, disabled && styles.disabled]}>
-        {/* Paper's own thumb for off is too faint on this ground. */}
-        <Switch value={value} {...(!value && { thumbColor: colors.outline })} />
+        {/* Paper's own colours for off are too faint on this ground. */}
+        <Switch value={value} {...(!value && { thumbColor: colors.outline, trackColor: { false: colors.hairline } })} />
       </View>
     </Touchable>
   );

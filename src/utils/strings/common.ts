@@ -6,7 +6,7 @@ export const commonStrings = {
   confirm: 'Confirm',
   dismiss: 'Not now',
   close: 'Close',
-  unconfirmed: 'It may have gone through, and it is safe to confirm again.',
+  unconfirmed: 'It may have gone through already.',
   done: 'Done',
   openSettings: 'Open settings',
   retry: 'Try again',
