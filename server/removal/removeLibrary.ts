@@ -8,6 +8,7 @@ import type { Queries } from '../db/database';
 import { notFound } from '../refusal';
 import { catalogueAddressOf, dropSomeRemoteRecords } from '../remote/remoteRecords';
 import { fileNewEntries } from '../textIndex/indexRows';
+import { catchUpOnMerging } from '../textIndex/indexUpkeep';
 import { deletedLibraryIds, releaseLibraryBit } from '../textIndex/libraryBits';
 import { refuseWhileLibraryInUse } from './inUse';
 
@@ -32,6 +33,7 @@ async function clearAway(context: Context, id: string): Promise<void> {
   await writeInBatches(context, async (transaction) => {
     if (!(await deletedLibraryIds(transaction)).includes(id)) return 'done';
     if (after === undefined) {
+      if (await catchUpOnMerging(context.database.engine, transaction)) return undefined;
       await releaseLibraryBit(transaction, id);
       return 'done';
     }

@@ -24,7 +24,6 @@ export async function whileLoadingIndex({ engine, write }: Database, load: () =>
   }
 }
 
-/** A few times what a short batch writes, so that merging keeps up. */
 const PAGES_PER_SHORT_MERGE = 150;
 
 /**
@@ -51,6 +50,11 @@ async function mergeSomeSegments(transaction: Queries, pages: number): Promise<b
   await tellIndex(transaction, 'merge', pages);
   // This is how FTS5 says whether there was anything left to merge.
   return (await changes()) - before > 1;
+}
+
+/** Does a little of the merging that short batches have put off, and says whether there was any. */
+export async function catchUpOnMerging(engine: Engine, transaction: Queries): Promise<boolean> {
+  return engine === 'sqlite' && mergeSomeSegments(transaction, PAGES_PER_SHORT_MERGE);
 }
 
 /** Makes searches fast again after many writes. Other writers get their turns meanwhile. */
