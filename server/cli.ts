@@ -3,6 +3,7 @@ import { Command } from 'commander';
 
 import { version } from '../package.json';
 import { backupCommand } from './commands/backup';
+import { checkConnectionCommand } from './commands/checkConnection';
 import { demoCommand } from './commands/demo';
 import { importCommand } from './commands/import';
 import { initCommand } from './commands/init';
@@ -18,6 +19,7 @@ const COMMANDS = [
   serveCommand,
   staffKeyCommand,
   importCommand,
+  checkConnectionCommand,
   backupCommand,
   restoreCommand,
 ];

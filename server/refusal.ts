@@ -1,4 +1,5 @@
-export type RefusalKind = 'invalid' | 'unauthorized' | 'forbidden' | 'notFound' | 'conflict' | 'throttled';
+export type RefusalKind =
+  'invalid' | 'unauthorized' | 'forbidden' | 'notFound' | 'conflict' | 'throttled' | 'unavailable';
 
 /** An expected "no". Its message is shown as it is, to a member or on the command line. */
 export class Refusal extends Error {

@@ -20,6 +20,7 @@ const Environment = z.object({
   GOOGLE_BOOKS_API_KEY: omissible(z.string()),
   GOOGLE_BOOKS_URL: omissible(WebUrl),
   GOOGLE_BOOKS_COUNTRY: omissible(z.string().regex(/^[A-Za-z]{2}$/, 'Use a two-letter country code.')),
+  CIRCULATION_URL: omissible(z.string()),
   WEB_APP_DIR: omissible(z.string()),
 });
 
@@ -30,6 +31,8 @@ export interface Settings {
   trustedProxies?: string;
   logLevel: string;
   webAppDir: string;
+  /** The city's own circulation system. Without one, this backend is the system. */
+  circulationUrl?: string;
   /** Absent without a key. */
   googleBooks?: { key: string; url?: string; country?: string };
 }
@@ -44,6 +47,7 @@ export function readSettings(environment: NodeJS.ProcessEnv): Settings {
     logLevel: data.LOG_LEVEL ?? 'info',
     // The same place from this file and from its bundle in dist/.
     webAppDir: data.WEB_APP_DIR ?? fileURLToPath(new URL('../dist/web', import.meta.url)),
+    circulationUrl: data.CIRCULATION_URL,
     googleBooks: data.GOOGLE_BOOKS_API_KEY
       ? { key: data.GOOGLE_BOOKS_API_KEY, url: data.GOOGLE_BOOKS_URL, country: data.GOOGLE_BOOKS_COUNTRY }
       : undefined,

@@ -31,3 +31,16 @@ export type Symbology = (typeof SYMBOLOGIES)[number];
 /** Keys of a library's hours. 0 is Sunday. */
 export const WEEKDAYS = ['0', '1', '2', '3', '4', '5', '6'] as const;
 export type Weekday = (typeof WEEKDAYS)[number];
+
+/** What members can do in a city, which depends on its circulation system. */
+export const FEATURES = [
+  'renew',
+  'reserve',
+  'cancel',
+  'pause',
+  'changePickup',
+  'history',
+  'eraseHistory',
+  'changePassword',
+] as const;
+export type Feature = (typeof FEATURES)[number];

@@ -34,6 +34,15 @@ export const ItemDetail = CatalogItem.extend({
   unconfirmed: z
     .array(z.object({ libraryId: z.string(), confirmedAt: Instant.optional() }))
     .describe('Libraries whose own catalogue did not respond, and when it last confirmed these copies'),
+  copiesAsOf: Instant.optional().describe(
+    "When the copies were imported, if the city's own system did not give them now",
+  ),
+  pickupLibraryIds: z
+    .array(z.string())
+    .optional()
+    .describe(
+      "Where a city's own system can be asked to send it. Its queues are then not known. Left out, the usual rule holds.",
+    ),
 });
 export type ItemDetail = z.infer<typeof ItemDetail>;
 

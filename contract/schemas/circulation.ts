@@ -7,12 +7,22 @@ import { CalendarDate, CardNumberInput, Id, Instant, omissible, PageQuery, Probl
 
 const TitleAtLibrary = z.object({
   id: z.string(),
-  itemId: z.string(),
+  itemId: z.string().describe('Empty if the catalogue does not have it'),
   title: z.string(),
   isbn: z.string().optional(),
   coverUrl: z.string().optional(),
-  libraryId: z.string(),
+  libraryId: z.string().describe('Empty if the circulation system names no library of this city'),
 });
+
+/** Apps of release 1.0.0 need these fields, so one that a city's own system does not give is filled in and named here. */
+function unknownOf<const Fields extends readonly [string, ...string[]]>(
+  fields: Fields,
+): z.ZodOptional<z.ZodArray<z.ZodEnum<{ [Field in Fields[number]]: Field }>>> {
+  return z
+    .array(z.enum(fields))
+    .optional()
+    .describe('Fields that the circulation system did not give. Do not show their values.');
+}
 
 export const Loan = TitleAtLibrary.extend({
   loanedAt: CalendarDate,
@@ -21,7 +31,9 @@ export const Loan = TitleAtLibrary.extend({
   renewCount: z.int(),
   renewalsAllowed: z.int(),
   renewable: z.boolean(),
-  renewalBlock: z.enum(RENEWAL_BLOCKS).optional().describe('Why a current loan is not renewable'),
+  renewalBlock: z.enum(RENEWAL_BLOCKS).optional().describe('Why a current loan is not renewable, if that is known'),
+  renewalsLeft: z.int().optional().describe('From a system that says this and not how many were used'),
+  unknown: unknownOf(['loanedAt', 'returnedAt', 'renewCount', 'renewalsAllowed']),
 });
 export type Loan = z.infer<typeof Loan>;
 
@@ -48,11 +60,28 @@ export const Reservation = TitleAtLibrary.extend({
   state: z.enum(RESERVATION_STATES),
   queuePos: z.int().optional(),
   pickupBy: CalendarDate.optional(),
+  inTransit: z.boolean().optional(),
+  paused: z.boolean().optional(),
+  pausedUntil: CalendarDate.optional().describe('The day on which a paused one resumes, if it has one'),
+  canCancel: z.boolean().optional().describe('Left out, it can be cancelled while it is waiting'),
+  canChange: z.boolean().optional().describe('Whether this one can be paused or moved, where the city offers that'),
+  unknown: unknownOf(['createdAt']),
 });
 export type Reservation = z.infer<typeof Reservation>;
 
 export const ReservationInput = z.object({ itemId: Id, libraryId: Id });
 export type ReservationInput = z.infer<typeof ReservationInput>;
+
+export const ReservationChange = z
+  .object({
+    libraryId: omissible(Id).describe('Where to collect it'),
+    pausedUntil: CalendarDate.nullish().describe('The day on which it resumes, or null to resume now'),
+  })
+  .refine(
+    (change) => change.libraryId !== undefined || change.pausedUntil !== undefined,
+    'Send `libraryId`, `pausedUntil` or both.',
+  );
+export type ReservationChange = z.infer<typeof ReservationChange>;
 
 export const DeskReservation = Reservation.extend({
   cardNo: z.string(),

@@ -2,7 +2,7 @@ import { z } from 'zod';
 
 import { WIDEST_CARD_FORMAT } from '../rules/cardNumber';
 import { MAX_LENGTH } from '../rules/limits';
-import { SYMBOLOGIES } from '../rules/vocabulary';
+import { FEATURES, SYMBOLOGIES } from '../rules/vocabulary';
 import { CalendarDate, Position, requiredText, WebUrl } from './common';
 
 export const LoanRules = z.object({
@@ -30,6 +30,11 @@ export const CitySettings = z.object({
   defaultLoanRules: LoanRules.describe('For a library that states none'),
   cardFormat: CardFormat.describe('Card numbers, counted without spaces and hyphens. By default 6 to 14 digits.'),
   closedDates: z.array(CalendarDate).max(1000).describe('Days on which every library is closed'),
+  currency: z
+    .string()
+    .regex(/^[A-Z]{3}$/, 'Use an ISO 4217 code such as EUR.')
+    .nullish()
+    .describe("Of members' balances"),
   tileUrl: WebUrl.nullish().describe('Map tiles for the web app, with {z}, {x} and {y}'),
   tileAttribution: requiredText(MAX_LENGTH.name).nullish(),
 });
@@ -42,6 +47,10 @@ export type CityInput = z.infer<typeof CityInput>;
 export const City = CitySettings.partial({ cardFormat: true, closedDates: true }).extend({
   // What is stored is sent as it is, though `WebUrl` might now refuse it.
   tileUrl: z.string().nullish().describe('Map tiles for the web app'),
+  features: z
+    .array(z.string())
+    .optional()
+    .describe(`What members can do here, of ${FEATURES.join(', ')}`),
   coverLookup: z.boolean().describe('Whether /covers can answer'),
 });
 export type City = z.infer<typeof City>;

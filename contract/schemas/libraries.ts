@@ -29,6 +29,7 @@ export type WeeklyHours = z.infer<typeof WeeklyHours>;
 export const Library = z.object({
   id: z.string(),
   name: z.string(),
+  code: z.string().optional(),
   district: z.string().optional(),
   ...Position.shape,
   address: z.string().optional(),
@@ -51,6 +52,7 @@ export type SruSettings = z.infer<typeof SruSettings>;
 
 export const LibraryInput = z.object({
   name: requiredText(MAX_LENGTH.name),
+  code: omissible(text(MAX_LENGTH.id)).describe("Its branch code in the city's own system, if that is not its id"),
   district: omissible(text(MAX_LENGTH.name)),
   ...Position.shape,
   address: omissible(text(MAX_LENGTH.name)),

@@ -20,7 +20,13 @@ export const SignInHeaders = z.looseObject({
 export const MemberRecord = z.object({ cardNo: z.string(), name: z.string(), homeLibraryId: z.string() });
 export type MemberRecord = z.infer<typeof MemberRecord>;
 
-export const Profile = MemberRecord.extend({ cardValidAsOf: CalendarDate, keepHistory: z.boolean() });
+export const Profile = MemberRecord.extend({
+  cardValidAsOf: CalendarDate,
+  keepHistory: z.boolean(),
+  expiresOn: CalendarDate.optional(),
+  blocked: z.string().optional().describe('Why the member cannot borrow'),
+  balance: z.int().optional().describe("What they owe, in minor units of the city's currency"),
+});
 export type Profile = z.infer<typeof Profile>;
 
 export const Member = Profile.extend({

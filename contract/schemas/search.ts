@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { MAX_LENGTH } from '../rules/limits';
 import { ITEM_TYPES, SEARCH_FIELDS, SEARCH_MODES } from '../rules/vocabulary';
 import { CatalogItem } from './catalogue';
-import { defaulted, omissible, pageOf, PageQuery, requiredText, text } from './common';
+import { defaulted, Instant, omissible, pageOf, PageQuery, requiredText, text } from './common';
 
 export const SearchQuery = PageQuery.extend({
   query: requiredText(MAX_LENGTH.query),
@@ -25,6 +25,7 @@ export const SearchRow = CatalogItem.extend({ availableCopies: z.int(), totalCop
 export type SearchRow = z.infer<typeof SearchRow>;
 
 export const SearchResults = pageOf(SearchRow).extend({
+  copiesAsOf: Instant.optional().describe('When the counts were imported, in a city that lends through its own system'),
   totalIsCapped: z.boolean(),
   partial: z.boolean(),
   unreachableLibraryIds: z.array(z.string()),

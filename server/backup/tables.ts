@@ -14,6 +14,7 @@ export const BACKUP_TABLES = [
   ...CATALOGUE_TABLES,
   'remoteRecords',
   'importedFiles',
+  'systemWrites',
   'loans',
   'reservations',
   'requests',

@@ -6,7 +6,7 @@ import type { LibraryRow } from '../db/tables';
 import { Refusal } from '../refusal';
 import { readCity } from './city';
 
-type Details = Pick<Library, 'district' | 'lat' | 'lng' | 'address' | 'phone' | 'hours' | 'closedDates'>;
+type Details = Pick<Library, 'code' | 'district' | 'lat' | 'lng' | 'address' | 'phone' | 'hours' | 'closedDates'>;
 
 const byName = new Intl.Collator('en');
 

@@ -3,6 +3,7 @@ import { pipeline } from 'node:stream/promises';
 import { Argument, Command, InvalidArgumentError, Option } from 'commander';
 
 import { Id } from '../../contract/schemas/common';
+import { refuseWithoutDesk } from '../circulation/circulation';
 import { IMPORT_KINDS, importFiles, type ImportKind } from '../import/importFiles';
 import { JsonOutput, type Output, ProgressBar, TextOutput } from '../import/output';
 import { ImportReport } from '../import/report';
@@ -10,6 +11,7 @@ import { type ImportOptions, type Pair, wrongInput } from '../import/run';
 import { HOLDINGS_SYSTEMS } from '../marc/systems';
 import { formatCount } from '../plainText';
 import { Refusal } from '../refusal';
+import { readSettings } from '../settings';
 import { dataOption, type DataOptions, withCity } from './dataOption';
 import { parsedBy } from './parsedBy';
 
@@ -32,6 +34,7 @@ async function runImport(
   paths: string[],
   options: ImportOptions & DataOptions & { json?: boolean },
 ): Promise<void> {
+  if (kind === 'members' || kind === 'loans') refuseWithoutDesk({ hasDesk: !readSettings(process.env).circulationUrl });
   const output: Output = options.json ? new JsonOutput() : new TextOutput(kind, options.dryRun === true);
   const report = new ImportReport((finding) => output.skip(finding));
   const progress = new ProgressBar();

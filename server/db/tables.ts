@@ -39,6 +39,8 @@ export interface SessionRow {
   expiresAt: string;
   /** The hash of the password that this session last replaced. */
   replacedHash: string | null;
+  /** What the city's own circulation system needs again, sealed with the token. */
+  sealedCredentials: string | null;
 }
 
 /** A device that has signed in with a card. */
@@ -156,6 +158,19 @@ export interface RemoteRecordRow {
   confirmedAt: string;
 }
 
+/** A write to the city's own circulation system, remembered so that it is done once. Its names are keyed hashes. */
+export interface SystemWriteRow {
+  key: string;
+  owner: string;
+  /** `running`, `done`, `unsure`, `failed`, or the code of the refusal that it met. */
+  state: string;
+  /** Of a loan: its renewals. */
+  count: number;
+  /** A sign by which the system's own lists show whether it took effect. */
+  mark: string | null;
+  changedAt: string;
+}
+
 export interface Tables extends CatalogueTables {
   city: CityRow;
   libraries: LibraryRow;
@@ -175,5 +190,6 @@ export interface Tables extends CatalogueTables {
   eresources: EResourceRow;
   remoteRecords: RemoteRecordRow;
   /** Each file that was imported to its end, by a hash of its bytes. */
-  importedFiles: { fingerprint: string; importedAt: string };
+  importedFiles: { fingerprint: string; kind: string; importedAt: string };
+  systemWrites: SystemWriteRow;
 }

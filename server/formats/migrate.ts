@@ -9,6 +9,7 @@ import { createCirculation } from './steps/1-circulation';
 import { createCity } from './steps/1-city';
 import { createRemote } from './steps/1-remote';
 import { identifyCity } from './steps/2-city';
+import { prepareForConnectors } from './steps/2-connectors';
 import { createKnownDevices } from './steps/2-devices';
 import { rememberDeskWork } from './steps/2-imports';
 
@@ -17,7 +18,7 @@ type Step = (transaction: Queries, engine: Engine) => Promise<void>;
 /** The steps that lead to each format version, from 1. A released version's steps never change. */
 const MIGRATIONS: readonly (readonly Step[])[] = [
   [createCity, createCatalogue, createCirculation, createRemote],
-  [identifyCity, createKnownDevices, rememberDeskWork],
+  [identifyCity, createKnownDevices, rememberDeskWork, prepareForConnectors],
 ];
 
 export const FORMAT_VERSION = MIGRATIONS.length;

@@ -15,6 +15,7 @@ import { circulationRoutes } from './routes/circulation';
 import { cityRoutes } from './routes/city';
 import { contentRoutes } from './routes/content';
 import { coverRoutes } from './routes/covers';
+import { deskRoutes } from './routes/desk';
 import { memberRoutes } from './routes/members';
 import { messageRoutes } from './routes/messages';
 import { requestRoutes } from './routes/requests';
@@ -32,6 +33,7 @@ const SUBJECTS: readonly Routes[] = [
   searchRoutes,
   memberRoutes,
   circulationRoutes,
+  deskRoutes,
   requestRoutes,
   messageRoutes,
   coverRoutes,
@@ -80,7 +82,9 @@ export async function buildApp(context: Context, settings: Settings): Promise<Fa
   logRequests(app);
   warnOfUnlistedProxy(app);
   sendSecurityHeaders(app);
-  await app.register((api: Api) => addApi(api, withServices(context, settings, app.log), settings), { prefix: '/api' });
+  const serving = withServices(context, settings, app.log);
+  app.addHook('onClose', () => serving.circulation.close());
+  await app.register((api: Api) => addApi(api, serving, settings), { prefix: '/api' });
   await serveWebApp(app, settings.webAppDir);
   return app;
 }

@@ -16,6 +16,7 @@ const STATUS: Record<RefusalKind, number> = {
   notFound: 404,
   conflict: 409,
   throttled: 429,
+  unavailable: 503,
 };
 
 const FRAMEWORK_PROBLEMS: Record<string, Problem> = {
@@ -52,7 +53,7 @@ function answerFor(error: FastifyError): Answer {
 
 export function replyWithError(error: FastifyError, request: FastifyRequest, reply: FastifyReply): void {
   const { status, code, message, retryAfterSeconds } = answerFor(error);
-  if (status >= 500) request.log.error({ error: loggable(error) }, 'request failed');
+  if (status >= 500 && !(error instanceof Refusal)) request.log.error({ error: loggable(error) }, 'request failed');
   if (status === 401) reply.header('www-authenticate', 'Bearer');
   if (retryAfterSeconds !== undefined) reply.header('retry-after', retryAfterSeconds);
   reply.status(status).send({ code, message });

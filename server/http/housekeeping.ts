@@ -1,6 +1,7 @@
 import type { FastifyInstance } from 'fastify';
 
-import { expireLapsedReservations } from '../circulation/pickupDays';
+import { expireLapsedReservations } from '../circulation/builtin/pickupDays';
+import { dropOldWrites } from '../circulation/connected/ledger';
 import type { Context } from '../context';
 import { loggable } from '../loggable';
 import { dropExpiredDevices } from '../members/knownDevices';
@@ -15,6 +16,7 @@ export async function keepHouse(context: Context): Promise<void> {
   await context.database.write(async (transaction) => {
     await dropExpiredSessions(transaction, context.now());
     await dropExpiredDevices(transaction, context.now());
+    await dropOldWrites(transaction, context.now());
     await dropOldFailures(transaction, context.now());
   });
   await context.database.dropErased();

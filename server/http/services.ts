@@ -1,5 +1,7 @@
 import type { FastifyBaseLogger } from 'fastify';
 
+import type { Circulation } from '../circulation/circulation';
+import { openCirculation } from '../circulation/open';
 import type { Context } from '../context';
 import { CoverFinder } from '../covers/coverFinder';
 import { RemoteCatalogues } from '../remote/remoteCatalogues';
@@ -7,6 +9,7 @@ import type { Settings } from '../settings';
 
 /** The Context of a running server. Its services keep caches and back-offs, so all routes share one of each. */
 export interface ServingContext extends Context {
+  circulation: Circulation;
   remoteCatalogues: RemoteCatalogues;
   /** Absent without a Google Books key. */
   coverFinder?: CoverFinder;
@@ -15,6 +18,7 @@ export interface ServingContext extends Context {
 export function withServices(context: Context, settings: Settings, log: FastifyBaseLogger): ServingContext {
   return {
     ...context,
+    circulation: openCirculation(context, settings.circulationUrl, log),
     remoteCatalogues: new RemoteCatalogues(context, log),
     coverFinder: settings.googleBooks && new CoverFinder(context, settings.googleBooks, log),
   };

@@ -11,7 +11,7 @@ export class Branches {
   private readonly byPrefix: [prefix: string, id: string][] = [];
   private readonly ids: string[];
 
-  private constructor(libraries: readonly { id: string; name: string }[]) {
+  private constructor(libraries: readonly { id: string; name: string; code?: string }[]) {
     this.ids = libraries.map(({ id }) => id);
     const names = libraries.map(({ name }) => name.toLowerCase());
     for (const { id, name } of libraries) {
@@ -19,6 +19,7 @@ export class Branches {
       if (names.indexOf(code) === names.lastIndexOf(code)) this.byCode.set(code, id);
     }
     for (const id of this.ids) this.byCode.set(id.toLowerCase(), id);
+    for (const { id, code } of libraries) if (code) this.byCode.set(code.toLowerCase(), id);
   }
 
   static async open({ context, options }: ImportRun): Promise<Branches> {

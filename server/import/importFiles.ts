@@ -32,7 +32,7 @@ export async function importFiles(run: ImportRun, kind: ImportKind, paths: reado
     await withScratchCopy(run.context, (context) => IMPORTERS[kind]({ ...run, context }, files));
   } else {
     await IMPORTERS[kind](run, files);
-    await run.context.database.write((transaction) => noteImported(transaction, run.context.now(), files));
+    await run.context.database.write((transaction) => noteImported(transaction, run.context.now(), kind, files));
     if (kind === 'catalog' && (await isWorthTidying(run))) await tidySearchIndex(run.context.database);
   }
 }

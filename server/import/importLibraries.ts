@@ -2,7 +2,7 @@ import { isDeepStrictEqual } from 'node:util';
 
 import { Id } from '../../contract/schemas/common';
 import { LibraryInput } from '../../contract/schemas/libraries';
-import { extendPickupDays } from '../circulation/pickupDays';
+import { extendPickupDays } from '../circulation/builtin/pickupDays';
 import { putLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import { quoted } from '../plainText';

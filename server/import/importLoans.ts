@@ -1,6 +1,6 @@
 import type { CardFormat } from '../../contract/rules/cardNumber';
 import { CheckoutInput } from '../../contract/schemas/circulation';
-import { lend } from '../circulation/desk';
+import { lend } from '../circulation/builtin/desk';
 import { readCity } from '../city/city';
 import type { Queries } from '../db/database';
 import { quoted } from '../plainText';

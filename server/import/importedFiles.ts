@@ -8,12 +8,17 @@ export async function wereImported(queries: Queries, files: readonly InputFile[]
   return (await known.execute()).length === fingerprints.length;
 }
 
-export async function noteImported(transaction: Queries, now: Date, files: readonly InputFile[]): Promise<void> {
+export async function noteImported(
+  transaction: Queries,
+  now: Date,
+  kind: string,
+  files: readonly InputFile[],
+): Promise<void> {
   const importedAt = now.toISOString();
   for (const { fingerprint } of files) {
     await transaction
       .insertInto('importedFiles')
-      .values({ fingerprint, importedAt })
+      .values({ fingerprint, kind, importedAt })
       .onConflict((clash) => clash.column('fingerprint').doUpdateSet({ importedAt }))
       .execute();
   }

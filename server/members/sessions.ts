@@ -1,5 +1,6 @@
 import type { Queries } from '../db/database';
 import { Refusal } from '../refusal';
+import { seal, unseal } from './seal';
 import { digest, newSecret } from './secrets';
 
 const SESSION_MS = 30 * 24 * 60 * 60 * 1000;
@@ -7,6 +8,14 @@ const SESSION_MS = 30 * 24 * 60 * 60 * 1000;
 export interface Session {
   cardNo: string;
   tokenHash: string;
+  /** What the sign-in left for a circulation system, if it was made with that one. */
+  credentialsFor?(system: string): string | undefined;
+}
+
+export interface SystemCredentials {
+  /** Names the system, so that they are never offered to another. */
+  system: string;
+  text: string;
 }
 
 export function sessionEnded(): Refusal {
@@ -17,23 +26,32 @@ export async function startSession(
   transaction: Queries,
   now: Date,
   cardNo: string,
+  credentials?: SystemCredentials,
 ): Promise<{ token: string; tokenExpiresAt: string }> {
   const token = newSecret();
   const expiresAt = new Date(now.getTime() + SESSION_MS).toISOString();
   await transaction
     .insertInto('sessions')
-    .values({ tokenHash: digest(token), cardNo, expiresAt })
+    .values({
+      tokenHash: digest(token),
+      cardNo,
+      expiresAt,
+      sealedCredentials: credentials && seal(token, credentials.system, credentials.text),
+    })
     .execute();
   return { token, tokenExpiresAt: expiresAt };
 }
 
-export function findSession(queries: Queries, now: Date, token: string): Promise<Session | undefined> {
-  return queries
+export async function findSession(queries: Queries, now: Date, token: string): Promise<Session | undefined> {
+  const row = await queries
     .selectFrom('sessions')
-    .select(['cardNo', 'tokenHash'])
+    .select(['cardNo', 'tokenHash', 'sealedCredentials'])
     .where('tokenHash', '=', digest(token))
     .where('expiresAt', '>', now.toISOString())
     .executeTakeFirst();
+  if (!row) return undefined;
+  const { sealedCredentials: sealed, ...session } = row;
+  return sealed ? { ...session, credentialsFor: (system) => unseal(token, system, sealed) } : session;
 }
 
 /** The hash of the password that this session last replaced, by which a repeat of that change is recognised. */

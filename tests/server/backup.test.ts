@@ -48,7 +48,14 @@ async function openFullCity(location?: DatabaseLocation) {
   await city.database.write(async (transaction) => {
     const expiresAt = '2099-01-01T00:00:00.000Z';
     await transaction.insertInto('removedCards').values({ cardHash: 'card' }).execute();
-    await transaction.insertInto('importedFiles').values({ fingerprint: 'file', importedAt: expiresAt }).execute();
+    await transaction
+      .insertInto('importedFiles')
+      .values({ fingerprint: 'file', kind: 'catalog', importedAt: expiresAt })
+      .execute();
+    await transaction
+      .insertInto('systemWrites')
+      .values({ key: 'k', owner: 'o', state: 'done', count: 1, changedAt: expiresAt })
+      .execute();
   });
   return { ...city, ada };
 }

@@ -1,9 +1,9 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
-import { checkIn, checkOut } from '../../server/circulation/desk';
-import { expireLapsedReservations } from '../../server/circulation/pickupDays';
-import { cancelReservation, listReservations, reserve } from '../../server/circulation/reservations';
+import { checkIn, checkOut } from '../../server/circulation/builtin/desk';
+import { expireLapsedReservations } from '../../server/circulation/builtin/pickupDays';
+import { cancelReservation, listReservations, reserve } from '../../server/circulation/builtin/reservations';
 import { Refusal } from '../../server/refusal';
 import { openTestCity, type TestCity } from './support/testCity';
 

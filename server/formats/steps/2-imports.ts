@@ -19,7 +19,7 @@ update copies set "listedAs" = '' where key in (select "copyKey" from loans unio
 
 alter table reservations add column "readyOn" text;
 
-create table "importedFiles" (fingerprint text primary key, "importedAt" text not null);
+create table "importedFiles" (fingerprint text primary key, kind text not null, "importedAt" text not null);
 create table "removedCards" ("cardHash" text primary key);
 `;
 

@@ -1,16 +1,19 @@
 import { ItemDetail, ItemInput } from '../../../contract/schemas/catalogue';
 import { IdParams, NoContent } from '../../../contract/schemas/common';
 import { deleteItem, putItem, readItem } from '../../catalogue/items';
-import { offerNewCopies } from '../../circulation/queue';
+import { offerNewCopies } from '../../circulation/builtin/queue';
 import type { Routes } from '../api';
 
 export const catalogueRoutes: Routes = (api, context) => {
-  const { database, now, remoteCatalogues } = context;
+  const { database, now, circulation, remoteCatalogues } = context;
 
   api.get(
     '/items/:id',
     { schema: { summary: 'A title, its copies and its queues', params: IdParams, response: { 200: ItemDetail } } },
-    ({ params }) => remoteCatalogues.item(params.id, () => readItem(database.read, params.id)),
+    async ({ params, caller }) => {
+      const item = await remoteCatalogues.item(params.id, () => readItem(database.read, params.id));
+      return circulation.withLiveCopies(item, caller?.audience === 'member' ? caller.session : undefined);
+    },
   );
 
   api.put(

@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { City, CityInput } from '../../../contract/schemas/city';
 import { IdParams, Instant, listOf, NoContent } from '../../../contract/schemas/common';
 import { Library, LibraryInput } from '../../../contract/schemas/libraries';
-import { extendPickupDays } from '../../circulation/pickupDays';
+import { extendPickupDays } from '../../circulation/builtin/pickupDays';
 import { changeCity, readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
 import { removeLibrary, replaceLibrary } from '../../removal/removeLibrary';
@@ -18,6 +18,7 @@ export const cityRoutes: Routes = (api, context) => {
   const { database } = context;
   const city = async (): Promise<City> => ({
     ...(await readCity(database.read)),
+    features: [...(await context.circulation.features())],
     coverLookup: context.coverFinder !== undefined,
   });
 

@@ -10,23 +10,22 @@ import {
   ProfileChange,
   SignInHeaders,
 } from '../../../contract/schemas/members';
-import { setKeepHistory } from '../../circulation/history';
-import { putMember, readProfile } from '../../members/members';
+import { refuseWithoutDesk } from '../../circulation/circulation';
+import { putMember } from '../../members/members';
 import { hashPassword } from '../../members/secrets';
 import { endSession } from '../../members/sessions';
-import { changePassword, signIn } from '../../members/signIn';
 import { removeMember } from '../../removal/removeMember';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
 import { clientAddress, originOf } from '../origin';
 
 export const memberRoutes: Routes = (api, context) => {
-  const { database, now } = context;
+  const { database, circulation } = context;
 
   api.post(
     '/session',
     { schema: { summary: 'Sign in', headers: SignInHeaders, body: Credentials, response: { 200: Member } } },
-    (request) => signIn(context, request.body, originOf(request)),
+    (request) => circulation.signIn(request.body, originOf(request)),
   );
 
   api.delete('/session', { schema: { summary: 'Sign out', response: { 204: NoContent } } }, async (request, reply) => {
@@ -35,7 +34,7 @@ export const memberRoutes: Routes = (api, context) => {
   });
 
   api.get('/me', { schema: { summary: 'The signed-in member', response: { 200: Profile } } }, (request) =>
-    readProfile(database.read, now(), sessionOf(request).cardNo),
+    circulation.profile(sessionOf(request)),
   );
 
   api.patch(
@@ -48,10 +47,8 @@ export const memberRoutes: Routes = (api, context) => {
       },
     },
     async (request) => {
-      const { cardNo } = sessionOf(request);
-      await database.write((transaction) => setKeepHistory(transaction, cardNo, request.body.keepHistory));
-      if (!request.body.keepHistory) await database.dropErased();
-      return readProfile(database.read, now(), cardNo);
+      await circulation.setKeepHistory(sessionOf(request), request.body.keepHistory);
+      return circulation.profile(sessionOf(request));
     },
   );
 
@@ -65,7 +62,7 @@ export const memberRoutes: Routes = (api, context) => {
       },
     },
     async (request, reply) => {
-      await changePassword(context, sessionOf(request), clientAddress(request), request.body);
+      await circulation.changePassword(sessionOf(request), clientAddress(request), request.body);
       return reply.status(204).send();
     },
   );
@@ -81,6 +78,7 @@ export const memberRoutes: Routes = (api, context) => {
       },
     },
     async ({ params, body: { password, ...details } }) => {
+      refuseWithoutDesk(circulation);
       const member = { cardNo: params.cardNo, ...details };
       const passwordHash = password === undefined ? undefined : await hashPassword(password);
       await database.write((transaction) => putMember(transaction, member, passwordHash));

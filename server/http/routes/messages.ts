@@ -1,6 +1,5 @@
 import { IdParams } from '../../../contract/schemas/common';
 import { Message, MessageChange, MessageInput, MessagePage, MessagesQuery } from '../../../contract/schemas/messages';
-import { expireLapsedReservations } from '../../circulation/pickupDays';
 import { changeMessage, listMessages, sendStaffMessage } from '../../messages/messages';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
@@ -18,7 +17,7 @@ export const messageRoutes: Routes = (api, context) => {
       },
     },
     async (request) => {
-      await expireLapsedReservations(context);
+      await context.circulation.catchUp();
       return listMessages(database.read, sessionOf(request).cardNo, request.query);
     },
   );

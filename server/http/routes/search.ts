@@ -2,7 +2,7 @@ import { SearchQuery, SearchResults } from '../../../contract/schemas/search';
 import { search } from '../../search/search';
 import type { Routes } from '../api';
 
-export const searchRoutes: Routes = (api, { database, remoteCatalogues }) => {
+export const searchRoutes: Routes = (api, { database, circulation, remoteCatalogues }) => {
   api.get(
     '/search',
     {
@@ -10,6 +10,9 @@ export const searchRoutes: Routes = (api, { database, remoteCatalogues }) => {
       // Checking twenty rows against their schema costs more than finding some of them, and they hold nothing private.
       serializerCompiler: () => JSON.stringify,
     },
-    ({ query }) => remoteCatalogues.search(query, () => search(database, query)),
+    async ({ query }) => ({
+      ...(await remoteCatalogues.search(query, () => search(database, query))),
+      copiesAsOf: await circulation.copiesAsOf(),
+    }),
   );
 };

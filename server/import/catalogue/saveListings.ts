@@ -1,7 +1,7 @@
 import type { CopyState } from '../../catalogue/copyState';
 import { type Saved, saveRecords } from '../../catalogue/saveRecords';
 import type { SaveRun } from '../../catalogue/saveRun';
-import { fillPullList } from '../../circulation/pullList';
+import { fillPullList } from '../../circulation/builtin/pullList';
 import type { Queries } from '../../db/database';
 import { quoted } from '../../plainText';
 import { unknownBranch } from '../branches';

@@ -1,11 +1,11 @@
 import { sql } from 'kysely';
 
-import { dateIn, spokenDate } from '../city/calendar';
-import { readCity } from '../city/city';
-import { listLibraries } from '../city/libraries';
-import { lastPickupDay } from '../city/openDays';
-import type { Queries } from '../db/database';
-import { sendMessages } from '../messages/messages';
+import { dateIn, spokenDate } from '../../city/calendar';
+import { readCity } from '../../city/city';
+import { listLibraries } from '../../city/libraries';
+import { lastPickupDay } from '../../city/openDays';
+import type { Queries } from '../../db/database';
+import { sendMessages } from '../../messages/messages';
 import { setCopies } from './copies';
 import { type FreeCopy, freeCopies, isToPull, matchWithQueues, type Waiting } from './matching';
 import { fillPullList } from './pullList';

@@ -1,8 +1,8 @@
-import type { ErrandRow } from '../../contract/schemas/circulation';
-import { readLibrary } from '../city/libraries';
-import type { Errand } from '../db/catalogueTables';
-import type { Queries } from '../db/database';
-import { withoutNulls } from '../db/rows';
+import type { ErrandRow } from '../../../contract/schemas/circulation';
+import { readLibrary } from '../../city/libraries';
+import type { Errand } from '../../db/catalogueTables';
+import type { Queries } from '../../db/database';
+import { withoutNulls } from '../../db/rows';
 import { setCopies } from './copies';
 import { freeCopies, isToPull, matchWithQueues } from './matching';
 

@@ -2,14 +2,14 @@ import { setImmediate as otherWork } from 'node:timers/promises';
 
 import type { SelectQueryBuilder } from 'kysely';
 
-import { addDays, spokenDate } from '../city/calendar';
-import { cityToday, readCity } from '../city/city';
-import { listLibraries } from '../city/libraries';
-import { lastPickupDay } from '../city/openDays';
-import type { Context } from '../context';
-import type { Queries } from '../db/database';
-import type { ReservationRow, Tables } from '../db/tables';
-import { sendMessages } from '../messages/messages';
+import { addDays, spokenDate } from '../../city/calendar';
+import { cityToday, readCity } from '../../city/city';
+import { listLibraries } from '../../city/libraries';
+import { lastPickupDay } from '../../city/openDays';
+import type { Context } from '../../context';
+import type { Queries } from '../../db/database';
+import type { ReservationRow, Tables } from '../../db/tables';
+import { sendMessages } from '../../messages/messages';
 import { closeReservations, releaseCopies } from './queue';
 import { withTitles } from './titles';
 

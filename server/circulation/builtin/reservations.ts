@@ -2,22 +2,23 @@ import { randomUUID } from 'node:crypto';
 
 import type { SelectQueryBuilder } from 'kysely';
 
-import { reservationBlock, type ReservationBlock } from '../../contract/rules/reservation';
-import { OPEN_RESERVATION_STATES } from '../../contract/rules/vocabulary';
+import { reservationBlock, type ReservationBlock } from '../../../contract/rules/reservation';
+import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
 import type {
   DeskReservation,
   DeskReservationsQuery,
   Reservation,
   ReservationInput,
-} from '../../contract/schemas/circulation';
-import type { Page } from '../../contract/schemas/common';
-import type { Library } from '../../contract/schemas/libraries';
-import { readLibrary } from '../city/libraries';
-import type { Queries } from '../db/database';
-import { readPage } from '../db/paging';
-import { nextSequence, withoutNulls } from '../db/rows';
-import type { ReservationRow, Tables } from '../db/tables';
-import { conflict, notFound } from '../refusal';
+} from '../../../contract/schemas/circulation';
+import type { Page } from '../../../contract/schemas/common';
+import type { Library } from '../../../contract/schemas/libraries';
+import { readLibrary } from '../../city/libraries';
+import type { Queries } from '../../db/database';
+import { readPage } from '../../db/paging';
+import { nextSequence, withoutNulls } from '../../db/rows';
+import type { ReservationRow, Tables } from '../../db/tables';
+import { conflict, notFound } from '../../refusal';
+import { refused } from '../refusals';
 import { fillPullList } from './pullList';
 import { closeReservations } from './queue';
 import { withTitles } from './titles';
@@ -113,7 +114,7 @@ export function openReservations(queries: Queries, cardNo: string): Promise<Rese
 async function refuseUnlessMemberMayReserve(queries: Queries, cardNo: string, itemId: string): Promise<void> {
   const open = await openReservations(queries, cardNo);
   if (open.some((reservation) => reservation.itemId === itemId)) {
-    throw conflict('already_reserved', 'You have already reserved this.');
+    throw refused('already_reserved');
   }
   if (open.length >= MAX_OPEN) {
     throw conflict('too_many_reservations', `You have ${MAX_OPEN} reservations open. Cancel one to make another.`);
@@ -124,7 +125,7 @@ async function refuseUnlessMemberMayReserve(queries: Queries, cardNo: string, it
     .where((where) => where.and({ cardNo, itemId }))
     .where('returnedAt', 'is', null)
     .executeTakeFirst();
-  if (loan) throw conflict('already_on_loan', 'You have this on loan already.');
+  if (loan) throw refused('already_on_loan');
 }
 
 export async function reserve(

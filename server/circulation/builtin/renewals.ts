@@ -1,27 +1,16 @@
 import { sql } from 'kysely';
 
-import type { RenewalBlock } from '../../contract/rules/renewal';
-import type { Loan, Renewals, RenewalsInput } from '../../contract/schemas/circulation';
-import { addDays } from '../city/calendar';
-import { listLibraries } from '../city/libraries';
-import type { Queries } from '../db/database';
-import { conflict, notFound, type Refusal } from '../refusal';
+import type { Loan, Renewals, RenewalsInput } from '../../../contract/schemas/circulation';
+import { addDays } from '../../city/calendar';
+import { listLibraries } from '../../city/libraries';
+import type { Queries } from '../../db/database';
+import { notFound, type Refusal } from '../../refusal';
+import { blockedRenewal, staleRenewal } from '../refusals';
 import { listLoans, readLoan } from './loans';
-
-const ALREADY_RENEWED = 'already_renewed';
-
-const REFUSALS: Record<RenewalBlock, [code: string, message: string]> = {
-  overdue: ['overdue', 'This is overdue, so it cannot be renewed. Please return it.'],
-  noRenewalsLeft: ['no_renewals_left', 'No renewals left on this loan.'],
-  someoneWaiting: ['someone_waiting', 'Someone else is waiting for this, so it cannot be renewed.'],
-};
 
 function refusalOf(loan: Loan | undefined, seenRenewCount: number): Refusal | undefined {
   if (!loan) return notFound('loan');
-  if (seenRenewCount < loan.renewCount) return conflict(ALREADY_RENEWED, 'This loan has already been renewed.');
-  if (seenRenewCount > loan.renewCount)
-    return conflict('loan_changed', 'This loan has changed. Refresh and try again.');
-  return loan.renewalBlock && conflict(...REFUSALS[loan.renewalBlock]);
+  return staleRenewal(seenRenewCount, loan.renewCount) ?? (loan.renewalBlock && blockedRenewal(loan.renewalBlock));
 }
 
 /** Moves each loan's due date on by its library's loan period, in two statements however many there are. */
@@ -98,7 +87,7 @@ export async function renewMany(
 ): Promise<Renewals> {
   const refused = [...(await renewEach(transaction, now, cardNo, loans))]
     .map(([id, { code, message }]) => ({ id, code, message }))
-    .filter(({ code }) => code !== ALREADY_RENEWED);
+    .filter(({ code }) => code !== 'already_renewed');
   const refusedIds = new Set(refused.map(({ id }) => id));
   const after = await listLoans(
     transaction,

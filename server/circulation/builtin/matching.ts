@@ -1,7 +1,7 @@
-import { groupBy } from '../catalogue/groupBy';
-import type { CopyRow } from '../db/catalogueTables';
-import type { Queries } from '../db/database';
-import type { ReservationRow } from '../db/tables';
+import { groupBy } from '../../catalogue/groupBy';
+import type { CopyRow } from '../../db/catalogueTables';
+import type { Queries } from '../../db/database';
+import type { ReservationRow } from '../../db/tables';
 
 export type Waiting = Pick<ReservationRow, 'id' | 'cardNo' | 'itemId' | 'libraryId'>;
 export type FreeCopy = Pick<CopyRow, 'key' | 'libraryId' | 'errand'> & { itemId: string; title: string };

@@ -1,13 +1,13 @@
-import { renewalBlock } from '../../contract/rules/renewal';
-import type { Loan } from '../../contract/schemas/circulation';
-import type { Page, PageQuery } from '../../contract/schemas/common';
-import { cityToday } from '../city/city';
-import { listLibraries } from '../city/libraries';
-import type { Queries } from '../db/database';
-import { type Order, readPage } from '../db/paging';
-import { withoutNulls } from '../db/rows';
-import type { LoanRow } from '../db/tables';
-import { notFound } from '../refusal';
+import { renewalBlock } from '../../../contract/rules/renewal';
+import type { Loan } from '../../../contract/schemas/circulation';
+import type { Page, PageQuery } from '../../../contract/schemas/common';
+import { cityToday } from '../../city/city';
+import { listLibraries } from '../../city/libraries';
+import type { Queries } from '../../db/database';
+import { type Order, readPage } from '../../db/paging';
+import { withoutNulls } from '../../db/rows';
+import type { LoanRow } from '../../db/tables';
+import { notFound } from '../../refusal';
 import { withTitles } from './titles';
 
 async function describeLoans(queries: Queries, now: Date, rows: (LoanRow & { waiting?: unknown })[]): Promise<Loan[]> {

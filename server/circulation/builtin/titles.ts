@@ -1,6 +1,6 @@
-import type { CatalogItem } from '../../contract/schemas/catalogue';
-import type { Queries } from '../db/database';
-import { withoutNulls } from '../db/rows';
+import type { CatalogItem } from '../../../contract/schemas/catalogue';
+import type { Queries } from '../../db/database';
+import { withoutNulls } from '../../db/rows';
 
 /**
  * Gives each row its title as the catalogue now has it, and what the app needs to draw its cover. A row whose item is

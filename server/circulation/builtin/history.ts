@@ -1,6 +1,6 @@
-import { OPEN_RESERVATION_STATES } from '../../contract/rules/vocabulary';
-import type { Queries } from '../db/database';
-import { toFlag } from '../db/rows';
+import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
+import type { Queries } from '../../db/database';
+import { toFlag } from '../../db/rows';
 
 /**
  * Erases what ties a member to the books they returned: the loans, closed reservations, and purchase requests for

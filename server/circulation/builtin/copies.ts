@@ -1,7 +1,7 @@
-import type { CopyStatus } from '../../contract/rules/vocabulary';
-import { LISTED_AS_BEFORE } from '../catalogue/copyState';
-import type { Errand } from '../db/catalogueTables';
-import type { Queries } from '../db/database';
+import type { CopyStatus } from '../../../contract/rules/vocabulary';
+import { LISTED_AS_BEFORE } from '../../catalogue/copyState';
+import type { Errand } from '../../db/catalogueTables';
+import type { Queries } from '../../db/database';
 
 interface DeskState {
   status: CopyStatus;

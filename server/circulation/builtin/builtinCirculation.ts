@@ -1,0 +1,42 @@
+import type { Context } from '../../context';
+import { readProfile } from '../../members/members';
+import { changePassword, signIn } from '../../members/passwords';
+import { type Circulation, notOffered } from '../circulation';
+import { setKeepHistory } from './history';
+import { listLoans, listPastLoans } from './loans';
+import { expireLapsedReservations } from './pickupDays';
+import { renew, renewMany } from './renewals';
+import { cancelReservation, listReservations, reserve } from './reservations';
+
+/** This backend as the city's circulation system. */
+export function builtinCirculation(context: Context): Circulation {
+  const { database, now } = context;
+  return {
+    hasDesk: true,
+    features: async () => ['renew', 'reserve', 'cancel', 'history', 'eraseHistory', 'changePassword'],
+    catchUp: () => expireLapsedReservations(context),
+
+    signIn: (credentials, origin) => signIn(context, credentials, origin),
+    profile: ({ cardNo }) => readProfile(database.read, now(), cardNo),
+    changePassword: (session, address, change) => changePassword(context, session, address, change),
+    async setKeepHistory({ cardNo }, keepHistory) {
+      await database.write((transaction) => setKeepHistory(transaction, cardNo, keepHistory));
+      if (!keepHistory) await database.dropErased();
+    },
+
+    loans: ({ cardNo }) => listLoans(database.read, now(), cardNo),
+    history: ({ cardNo }, page) => listPastLoans(database.read, now(), cardNo, page),
+    renew: ({ cardNo }, id, renewCount) =>
+      database.write((transaction) => renew(transaction, now(), cardNo, id, renewCount)),
+    renewMany: ({ cardNo }, input) => database.write((transaction) => renewMany(transaction, now(), cardNo, input)),
+
+    reservations: ({ cardNo }) => listReservations(database.read, cardNo),
+    reserve: ({ cardNo }, input) => database.write((transaction) => reserve(transaction, now(), cardNo, input)),
+    cancel: ({ cardNo }, id) => database.write((transaction) => cancelReservation(transaction, cardNo, id)),
+    changeReservation: () => Promise.reject(notOffered()),
+
+    withLiveCopies: async (item) => item,
+    copiesAsOf: async () => undefined,
+    close: async () => undefined,
+  };
+}

@@ -1,0 +1,61 @@
+import type { Feature } from '../../contract/rules/vocabulary';
+import type { ItemDetail } from '../../contract/schemas/catalogue';
+import type {
+  Loan,
+  Renewals,
+  RenewalsInput,
+  Reservation,
+  ReservationChange,
+  ReservationInput,
+} from '../../contract/schemas/circulation';
+import type { Page, PageQuery } from '../../contract/schemas/common';
+import type { Credentials, Member, PasswordChange, Profile } from '../../contract/schemas/members';
+import type { Session } from '../members/sessions';
+import type { Origin } from '../members/signIn';
+import { conflict, type Refusal } from '../refusal';
+
+/**
+ * The system that owns members, loans and reservations: this backend's own, or one that the city already runs. Each
+ * owns its transactions, and refuses what it cannot do with `notOffered`.
+ */
+export interface Circulation {
+  /** Whether copies are lent and returned through this backend's staff routes. */
+  readonly hasDesk: boolean;
+  /** Never waits long, and never fails. */
+  features(): Promise<readonly Feature[]>;
+  /** Does what the passing of time calls for, so that a reply does not wait for the next round of housekeeping. */
+  catchUp(): Promise<void>;
+
+  signIn(credentials: Credentials, origin: Origin): Promise<Member>;
+  profile(session: Session): Promise<Profile>;
+  changePassword(session: Session, address: string, change: PasswordChange): Promise<void>;
+  setKeepHistory(session: Session, keepHistory: boolean): Promise<void>;
+
+  /** Soonest due first. */
+  loans(session: Session): Promise<Loan[]>;
+  history(session: Session, page: PageQuery): Promise<Page<Loan>>;
+  /** Renews once, however often it is called with the `renewCount` that the member saw. */
+  renew(session: Session, id: string, renewCount: number): Promise<Loan>;
+  renewMany(session: Session, input: RenewalsInput): Promise<Renewals>;
+
+  reservations(session: Session): Promise<Reservation[]>;
+  reserve(session: Session, input: ReservationInput): Promise<Reservation>;
+  cancel(session: Session, id: string): Promise<Reservation>;
+  changeReservation(session: Session, id: string, change: ReservationChange): Promise<Reservation>;
+
+  /** The item as the system has it now, or with a word on how old its copies are. Never fails for the system's sake. */
+  withLiveCopies(item: ItemDetail, session?: Session): Promise<ItemDetail>;
+  /** When the catalogue's copies were last imported, if their states are only as new as that. */
+  copiesAsOf(): Promise<string | undefined>;
+
+  close(): Promise<void>;
+}
+
+export function notOffered(): Refusal {
+  return conflict('not_offered', "The library's system does not offer this here. Please ask at your library.");
+}
+
+export function refuseWithoutDesk({ hasDesk }: Pick<Circulation, 'hasDesk'>): void {
+  if (hasDesk) return;
+  throw conflict('not_offered', "Members, loans and reservations are kept in the city's own system (CIRCULATION_URL).");
+}

@@ -1,0 +1,149 @@
+import type { RenewalBlock } from '../../../contract/rules/renewal';
+import type { CopyStatus, Feature } from '../../../contract/rules/vocabulary';
+import { Refusal } from '../../refusal';
+
+// What a connector has to do: speak one system's protocol, and give its answers in these terms. Sessions, throttling,
+// deadlines, caching, ownership and doing a write once are `connectedCirculation`'s work. Dates are YYYY-MM-DD in the
+// city's calendar, and what a system does not say is left out.
+
+/** A signed-in member. */
+export interface Patron {
+  cardNo: string;
+  /** Whatever `signIn` returned. It is kept sealed, and may hold the PIN. */
+  credentials: string;
+}
+
+export interface Standing {
+  name: string;
+  /** The system's code for the home library. */
+  branch?: string;
+  expiresOn?: string;
+  /** Why the member cannot borrow, in words fit to show them. */
+  blocked?: string;
+  /** What they owe, in whole units such as 2.9. */
+  balance?: number;
+}
+
+/** Either a barcode or a record number ties it to the catalogue. */
+export interface SystemTitle {
+  title: string;
+  barcode?: string;
+  recordNumber?: string;
+  branch?: string;
+}
+
+export interface SystemLoan extends SystemTitle {
+  /** Shown to the member, and the same after a renewal. */
+  id: string;
+  /** The system's own id for it, where that is another, or changes with each renewal. */
+  handle?: string;
+  loanedAt?: string;
+  dueDate: string;
+  returnedAt?: string;
+  renewCount?: number;
+  renewalsLeft?: number;
+  /** Set if the system says that it would refuse; `other` is for any reason but these. */
+  block?: RenewalBlock | 'other';
+}
+
+/** An open reservation. `branch` is where it is collected. */
+export interface SystemReservation extends SystemTitle {
+  id: string;
+  state: 'waiting' | 'ready';
+  /** An instant. */
+  createdAt?: string;
+  queuePos?: number;
+  pickupBy?: string;
+  inTransit?: boolean;
+  paused?: boolean;
+  /** The day on which a paused one resumes, if it has one. */
+  pausedUntil?: string;
+  canCancel: boolean;
+  /** Whether it can be paused and moved, by a connector that does those at all. */
+  canChange: boolean;
+}
+
+export interface SystemCopy {
+  branch: string;
+  barcode?: string;
+  callNo?: string;
+  location?: string;
+  status: CopyStatus;
+  dueDate?: string;
+}
+
+export interface Wanted {
+  recordNumber: string;
+  /** Of the copies that were imported. */
+  barcodes: string[];
+  /** Where to collect it. Match it to the system's own codes without regard to case. */
+  branch: string;
+}
+
+/** One line of what `check-connection` prints. */
+export interface Advice {
+  /** `fix` fails the check. */
+  level: 'note' | 'fix';
+  text: string;
+}
+
+/**
+ * Every call must end soon after its `signal` aborts. A call throws `refused(...)` for the system's no, `sessionEnded()`
+ * if the system no longer accepts the patron's credentials, and `SystemAway` otherwise. A write is never sent twice, and
+ * is given only a loan or reservation that this patron's own list has just held.
+ */
+export interface Connector {
+  /** What holds before the system has been asked, or while it is away. */
+  readonly assumedFeatures: readonly Feature[];
+  /** For a system whose abilities have to be asked for. */
+  features?(signal: AbortSignal): Promise<readonly Feature[]>;
+
+  /** Undefined unless the system vouches for this very card and PIN. */
+  signIn(
+    cardNo: string,
+    pin: string,
+    signal: AbortSignal,
+  ): Promise<{ credentials: string; standing: Standing } | undefined>;
+  standing(patron: Patron, signal: AbortSignal): Promise<Standing>;
+
+  loans(patron: Patron, signal: AbortSignal): Promise<SystemLoan[]>;
+  /** Returns the loan as it now is. */
+  renew(patron: Patron, loan: SystemLoan, signal: AbortSignal): Promise<SystemLoan>;
+  /** A page of PAGE_SIZE, from 1, last returned first. `total` need only show whether more follow. */
+  history?(patron: Patron, page: number, signal: AbortSignal): Promise<{ loans: SystemLoan[]; total: number }>;
+
+  reservations(patron: Patron, signal: AbortSignal): Promise<SystemReservation[]>;
+  reserve?(patron: Patron, wanted: Wanted, signal: AbortSignal): Promise<void>;
+  cancel?(patron: Patron, reservation: SystemReservation, signal: AbortSignal): Promise<void>;
+  /** A `pausedUntil` of null resumes it. */
+  change?(
+    patron: Patron,
+    reservation: SystemReservation,
+    change: { branch?: string; pausedUntil?: string | null },
+    signal: AbortSignal,
+  ): Promise<void>;
+
+  /** The copies that the public may see. Undefined if the system cannot be asked for this caller, as for a guest. */
+  copies?(recordNumber: string, patron: Patron | undefined, signal: AbortSignal): Promise<SystemCopy[] | undefined>;
+
+  /** What an operator should know or put right, beyond the calls above. It changes nothing. */
+  advise?(patron: Patron, signal: AbortSignal): Promise<Advice[]>;
+  close(): Promise<void>;
+}
+
+/** The system gave no usable answer. */
+export class SystemAway extends Refusal {
+  constructor(
+    /** For the operator, in the log and in `check-connection`: the cause and its cure. Never the system's own words. */
+    readonly why: string,
+    /** Whether a write may have been carried out all the same. */
+    readonly mayHaveActed = true,
+  ) {
+    super(
+      'unavailable',
+      'unavailable',
+      'The library system is not answering just now. Please try again in a moment.',
+      5,
+    );
+  }
+}

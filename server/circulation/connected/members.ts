@@ -1,0 +1,57 @@
+import { MAX_LENGTH } from '../../../contract/rules/limits';
+import type { Credentials, Member, Profile } from '../../../contract/schemas/members';
+import { dateIn } from '../../city/calendar';
+import { readCity } from '../../city/city';
+import { listLibraries } from '../../city/libraries';
+import { putMembers } from '../../members/members';
+import { admit, type Origin } from '../../members/signIn';
+import { plainText, shortened } from '../../plainText';
+import { conflict } from '../../refusal';
+import type { Standing } from './connector';
+import type { Link, Visit } from './link';
+import { libraryOf } from './placing';
+
+function inMinorUnits(amount: number, currency: string | null | undefined): number {
+  const digits =
+    currency && new Intl.NumberFormat('en', { style: 'currency', currency }).resolvedOptions().maximumFractionDigits;
+  return Math.round(amount * 10 ** (typeof digits === 'number' ? digits : 2));
+}
+
+async function toProfile({ context }: Link, cardNo: string, standing: Standing): Promise<Profile> {
+  const { read } = context.database;
+  const [{ timeZone, currency }, libraries] = await Promise.all([readCity(read), listLibraries(read)]);
+  const { name, branch, expiresOn, blocked, balance } = standing;
+  return {
+    cardNo,
+    name: shortened(plainText(name), MAX_LENGTH.name),
+    homeLibraryId: libraryOf(libraries, branch)?.id ?? '',
+    cardValidAsOf: dateIn(timeZone, context.now()),
+    keepHistory: true,
+    expiresOn,
+    blocked,
+    balance: balance ? inMinorUnits(balance, currency) : undefined,
+  };
+}
+
+/** The member gets a row here, with no password, for their sessions, purchase requests and messages to hang on. */
+export function signIn(link: Link, { cardNo, password }: Credentials, origin: Origin): Promise<Member> {
+  return admit(link.context, cardNo, origin, async () => {
+    // Some systems can be set to accept a blank PIN for any card.
+    if (!password.trim()) return undefined;
+    const signal = link.deadline();
+    const accepted = await link.ask(signal, (connector) => connector.signIn(cardNo, password, signal));
+    if (!accepted) return undefined;
+    const profile = await toProfile(link, cardNo, accepted.standing);
+    return async (transaction) => {
+      const homeLibraryId = profile.homeLibraryId || (await listLibraries(transaction))[0]?.id;
+      if (!homeLibraryId) throw conflict('no_libraries', 'This city has no libraries yet, so nobody can sign in.');
+      await putMembers(transaction, [{ cardNo, name: profile.name, homeLibraryId }]);
+      return { profile, credentials: { system: link.name, text: accepted.credentials } };
+    };
+  });
+}
+
+export async function readProfile(link: Link, visit: Visit): Promise<Profile> {
+  const [standing] = await link.list(visit, 'standing', (connector) => connector.standing(visit.patron, visit.signal));
+  return toProfile(link, visit.patron.cardNo, standing);
+}

@@ -1,0 +1,81 @@
+import type { CatalogItem } from '../../../contract/schemas/catalogue';
+import type { Library } from '../../../contract/schemas/libraries';
+import { listLibraries } from '../../city/libraries';
+import { sqlList } from '../../db/bulk';
+import { withoutNulls } from '../../db/rows';
+import { plainText } from '../../plainText';
+import type { SystemTitle } from './connector';
+import type { Link } from './link';
+
+// Ties what the system names by its own codes to this backend's libraries and catalogue.
+
+export function libraryOf(libraries: readonly Library[], branch = ''): Library | undefined {
+  const isBranch = (name?: string): boolean => name?.toLowerCase() === branch.toLowerCase();
+  return libraries.find(({ code }) => code && isBranch(code)) ?? libraries.find(({ id }) => isBranch(id));
+}
+
+export function branchOf({ id, code }: Library): string {
+  return code ?? id;
+}
+
+export type Placed = Pick<CatalogItem, 'title' | 'isbn' | 'coverUrl'> & { itemId: string; libraryId: string };
+
+/** Returns a look-up for these rows. One that the catalogue lacks keeps the system's title. */
+export async function place(
+  { context, address }: Link,
+  rows: readonly SystemTitle[],
+): Promise<(row: SystemTitle) => Placed> {
+  const { engine, read } = context.database;
+  const listed = (pick: (row: SystemTitle) => string | undefined): string[] =>
+    rows.map((row) => plainText(pick(row) ?? ''));
+  const items = read.selectFrom('items').select(['items.id as itemId', 'title', 'isbn', 'coverUrl']);
+  const [libraries, ofCopies, ofRecords] = await Promise.all([
+    listLibraries(read),
+    items
+      .innerJoin('copies', 'copies.itemKey', 'items.key')
+      .select('barcode as name')
+      .where(
+        'barcode',
+        'in',
+        sqlList(
+          engine,
+          'text',
+          listed(({ barcode }) => barcode),
+        ),
+      )
+      .execute(),
+    items
+      .innerJoin('records', 'records.itemKey', 'items.key')
+      .select('controlNumber as name')
+      .where('source', '=', `import:${address.source}`)
+      .where(
+        'controlNumber',
+        'in',
+        sqlList(
+          engine,
+          'text',
+          listed(({ recordNumber }) => recordNumber),
+        ),
+      )
+      .execute(),
+  ]);
+  const [byBarcode, byNumber] = [ofCopies, ofRecords].map(
+    (found) => new Map(found.map(({ name, ...item }) => [name ?? undefined, withoutNulls(item)])),
+  );
+  return ({ title, barcode, recordNumber, branch }) => ({
+    ...(byNumber?.get(recordNumber) ?? byBarcode?.get(barcode) ?? { itemId: '', title: plainText(title) }),
+    libraryId: libraryOf(libraries, branch)?.id ?? '',
+  });
+}
+
+/** The system's number for an item, if the item came from its export. */
+export async function recordNumberOf({ context, address }: Link, itemId: string): Promise<string | undefined> {
+  const record = await context.database.read
+    .selectFrom('items')
+    .innerJoin('records', 'records.itemKey', 'items.key')
+    .select('controlNumber')
+    .where('items.id', '=', itemId)
+    .where('source', '=', `import:${address.source}`)
+    .executeTakeFirst();
+  return record?.controlNumber;
+}

@@ -1,0 +1,25 @@
+import type { FastifyBaseLogger } from 'fastify';
+
+import type { Context } from '../context';
+import { builtinCirculation } from './builtin/builtinCirculation';
+import type { Circulation } from './circulation';
+import { badAddress, parseAddress, type SystemAddress } from './connected/address';
+import { connectedCirculation } from './connected/connectedCirculation';
+import type { Connector } from './connected/connector';
+import { Link } from './connected/link';
+
+type Log = Pick<FastifyBaseLogger, 'warn'>;
+
+const CONNECTORS: Partial<Record<SystemAddress['kind'], (address: SystemAddress, context: Context) => Connector>> = {};
+
+/** Opens no connection yet, so a system that is away stops nothing from starting. */
+export function openLink(context: Context, url: string, log: Log): Link {
+  const address = parseAddress(url);
+  const connector = CONNECTORS[address.kind]?.(address, context);
+  if (!connector) throw badAddress('names a kind of system that has no connector.');
+  return new Link(context, connector, address, log);
+}
+
+export function openCirculation(context: Context, url: string | undefined, log: Log): Circulation {
+  return url === undefined ? builtinCirculation(context) : connectedCirculation(openLink(context, url, log));
+}
