@@ -27,6 +27,8 @@ export interface Circulation {
   catchUp(): Promise<void>;
 
   signIn(credentials: Credentials, origin: Origin): Promise<Member>;
+  /** Whether the session was made with this system. In another, the same card may be someone else's. */
+  owns(session: Session): boolean;
   profile(session: Session): Promise<Profile>;
   changePassword(session: Session, address: string, change: PasswordChange): Promise<void>;
   setKeepHistory(session: Session, keepHistory: boolean): Promise<void>;

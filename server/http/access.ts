@@ -1,10 +1,10 @@
 import type { FastifyRequest, RouteOptions } from 'fastify';
 
-import type { Context } from '../context';
 import { findSession, type Session, sessionEnded } from '../members/sessions';
 import { findStaffKey } from '../members/staffKeys';
 import { Refusal } from '../refusal';
 import type { Api } from './api';
+import type { ServingContext } from './services';
 
 export type Audience = 'public' | 'member' | 'staff';
 
@@ -31,11 +31,14 @@ export function sessionOf({ caller }: FastifyRequest): Session {
   return caller.session;
 }
 
-async function identify({ database, now }: Context, request: FastifyRequest): Promise<Caller | null> {
+async function identify(
+  { database, now, circulation }: ServingContext,
+  request: FastifyRequest,
+): Promise<Caller | null> {
   const bearer = /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
   if (bearer === undefined) return null;
   const session = await findSession(database.read, now(), bearer);
-  if (session) return { audience: 'member', session };
+  if (session && circulation.owns(session)) return { audience: 'member', session };
   const keyName = await findStaffKey(database.read, bearer);
   return keyName === undefined ? null : { audience: 'staff', keyName };
 }
@@ -50,7 +53,7 @@ const GUARDS = {
   },
 };
 
-export function guardRoutes(api: Api, context: Context): void {
+export function guardRoutes(api: Api, context: ServingContext): void {
   api.decorateRequest('caller', null);
   // On public routes too, and before the rate limit, which gives each caller an allowance.
   api.addHook('onRequest', async (request) => {

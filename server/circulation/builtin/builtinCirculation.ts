@@ -17,6 +17,7 @@ export function builtinCirculation(context: Context): Circulation {
     catchUp: () => expireLapsedReservations(context),
 
     signIn: (credentials, origin) => signIn(context, credentials, origin),
+    owns: ({ credentialsFor }) => credentialsFor === undefined,
     profile: ({ cardNo }) => readProfile(database.read, now(), cardNo),
     changePassword: (session, address, change) => changePassword(context, session, address, change),
     async setKeepHistory({ cardNo }, keepHistory) {

@@ -13,6 +13,7 @@ export function connectedCirculation(link: Link): Circulation {
     catchUp: async () => undefined,
 
     signIn: (credentials, origin) => signIn(link, credentials, origin),
+    owns: (session) => link.patronOf(session) !== undefined,
     profile: (session) => link.visit(session, (visit) => readProfile(link, visit)),
     changePassword: () => Promise.reject(notOffered()),
     setKeepHistory: () => Promise.reject(notOffered()),

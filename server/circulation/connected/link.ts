@@ -81,7 +81,7 @@ export class Link {
     return credentials === undefined ? undefined : { cardNo: session.cardNo, credentials };
   }
 
-  /** Serves one request. A session ends if it was made with another system, or this one no longer accepts its PIN. */
+  /** Serves one request. The session ends if the system no longer accepts its PIN. */
   async visit<Result>(session: Session, work: (visit: Visit) => Promise<Result>): Promise<Result> {
     try {
       const patron = this.patronOf(session);

@@ -15,17 +15,18 @@ interface Location {
 const argsAt = (location: Location, args: string[]) => [CLI, ...args, '--data', location.dataDir];
 const envAt = (location: Location, env: object) => ({ ...process.env, DATABASE_URL: location.url ?? '', ...env });
 
-export function runCommand(location: Location, args: string[], env = {}) {
+export function runCommand(location: Location, args: string[], env = {}, input = '') {
   return new Promise<{ status: number | null; stdout: string; stderr: string }>((done) => {
     const options = { env: envAt(location, env), maxBuffer: Infinity };
     const child = execFile(process.execPath, argsAt(location, args), options, (_error, stdout, stderr) =>
       done({ status: child.exitCode, stdout, stderr }),
     );
+    child.stdin?.on('error', () => undefined).end(input);
   });
 }
 
 /** Starts a command, and kills it when the test ends. */
-export function startCommand(location: Location, args: string[], env = {}) {
+export function startCommand(location: Location, args: string[], env = {}, input = '') {
   const child = spawn(process.execPath, argsAt(location, args), { env: envAt(location, env) });
   const exited = once(child, 'close');
   onTestFinished(async () => {
