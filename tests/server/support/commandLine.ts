@@ -26,7 +26,7 @@ export function runCommand(location: Location, args: string[], env = {}, input =
 }
 
 /** Starts a command, and kills it when the test ends. */
-export function startCommand(location: Location, args: string[], env = {}, input = '') {
+export function startCommand(location: Location, args: string[], env = {}) {
   const child = spawn(process.execPath, argsAt(location, args), { env: envAt(location, env) });
   const exited = once(child, 'close');
   onTestFinished(async () => {
