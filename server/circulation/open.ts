@@ -7,10 +7,13 @@ import { badAddress, parseAddress, type SystemAddress } from './connected/addres
 import { connectedCirculation } from './connected/connectedCirculation';
 import type { Connector } from './connected/connector';
 import { Link } from './connected/link';
+import { sip2Connector } from './sip2/sip2Connector';
 
 type Log = Pick<FastifyBaseLogger, 'warn'>;
 
-const CONNECTORS: Partial<Record<SystemAddress['kind'], (address: SystemAddress, context: Context) => Connector>> = {};
+const CONNECTORS: Partial<Record<SystemAddress['kind'], (address: SystemAddress, context: Context) => Connector>> = {
+  sip2: sip2Connector,
+};
 
 /** Opens no connection yet, so a system that is away stops nothing from starting. */
 export function openLink(context: Context, url: string, log: Log): Link {

@@ -1,0 +1,49 @@
+import { SystemAway } from '../connected/connector';
+import type { Conversation, Verified } from './conversation';
+import type { Account, ListName } from './replies';
+
+/** Titles or barcodes. An empty one is a reservation that the server counts and does not name. */
+export interface HoldRows {
+  ready: string[];
+  waiting: string[];
+  /** Of these, `readyCount` are ready, and the server does not say which. */
+  mixed?: { rows: string[]; readyCount: number };
+}
+
+function countedRows(account: Account, list: ListName): string[] {
+  const rows = account.rows(list);
+  return [...rows, ...Array<string>(Math.max((account.count(list) ?? 0) - rows.length, 0)).fill('')];
+}
+
+/** Undefined unless `rows` has every one of `taken`. */
+function without(rows: readonly string[], taken: readonly string[]): string[] | undefined {
+  const left = [...rows];
+  for (const row of taken) {
+    const at = left.indexOf(row);
+    if (at < 0) return undefined;
+    left.splice(at, 1);
+  }
+  return left;
+}
+
+/** The first list has every reservation on Evergreen, unless it is set otherwise, and only the ready ones on Koha. */
+export function sortHolds(withHolds: Account, withUnready: Account): HoldRows {
+  const listed = countedRows(withHolds, 'holds');
+  const waiting = countedRows(withUnready, 'unreadyHolds');
+  const ready = without(listed, waiting);
+  if (ready) return { ready, waiting };
+  // Evergreen's newer service counts the unready ones, and lists them only among the rest.
+  if (withUnready.isEvergreen && !waiting.some(Boolean) && listed.length >= waiting.length) {
+    return { ready: [], waiting: [], mixed: { rows: listed, readyCount: listed.length - waiting.length } };
+  }
+  return { ready: listed, waiting };
+}
+
+export async function readHoldRows(talk: Conversation): Promise<HoldRows & { account: Verified }> {
+  const account = await talk.account('holds');
+  const withUnready = account.count('unreadyHolds') === 0 ? account : await talk.account('unreadyHolds');
+  if ((['holds', 'unreadyHolds'] as const).some((list) => account.count(list) !== withUnready.count(list))) {
+    throw new SystemAway("A member's reservations changed while they were being read.");
+  }
+  return { ...sortHolds(account, withUnready), account };
+}
