@@ -7,11 +7,13 @@ import { badAddress, parseAddress, type SystemAddress } from './connected/addres
 import { connectedCirculation } from './connected/connectedCirculation';
 import type { Connector } from './connected/connector';
 import { Link } from './connected/link';
+import { evergreenConnector } from './evergreen/evergreenConnector';
 import { sip2Connector } from './sip2/sip2Connector';
 
 type Log = Pick<FastifyBaseLogger, 'warn'>;
 
 const CONNECTORS: Partial<Record<SystemAddress['kind'], (address: SystemAddress, context: Context) => Connector>> = {
+  evergreen: evergreenConnector,
   sip2: sip2Connector,
 };
 

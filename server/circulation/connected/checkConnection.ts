@@ -1,4 +1,5 @@
 import { cardNumberRule, parseCardNumber } from '../../../contract/rules/cardNumber';
+import type { Feature } from '../../../contract/rules/vocabulary';
 import { readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
 import { Refusal } from '../../refusal';
@@ -40,7 +41,7 @@ class Checker {
     this.findings.push({ level: 'fix', text });
   }
 
-  async checkAccount(patron: Patron, homeBranch: string | undefined): Promise<void> {
+  async checkAccount(patron: Patron, homeBranch: string | undefined, features: readonly Feature[] = []): Promise<void> {
     const count = ({ length }: readonly unknown[]): string => `${length} read.`;
     const loans = await this.attempt('Loans', (system, signal) => system.loans(patron, signal), count);
     const reservations = await this.attempt(
@@ -50,7 +51,7 @@ class Checker {
     );
     await this.attempt(
       'History',
-      (system, signal) => system.history?.(patron, 1, signal),
+      (system, signal) => (features.includes('history') ? system.history?.(patron, 1, signal) : undefined),
       (page) => count(page.loans),
     );
     const titles = [...(loans ?? []), ...(reservations ?? [])];
@@ -103,11 +104,15 @@ export async function checkConnection(link: Link, cardNo: string, pin: string): 
     return checker.findings;
   }
   checker.findings.push({ level: 'ok', text: 'Sign-in: the card and PIN are accepted.' });
-  await checker.attempt(
+  const offered = await checker.attempt(
     'Members can',
     async (system, signal) => system.features?.(signal) ?? system.assumedFeatures,
     (features) => `${features.join(', ')}.`,
   );
-  await checker.checkAccount({ cardNo, credentials: signedIn.member.credentials }, signedIn.member.standing.branch);
+  await checker.checkAccount(
+    { cardNo, credentials: signedIn.member.credentials },
+    signedIn.member.standing.branch,
+    offered,
+  );
   return checker.findings;
 }

@@ -66,6 +66,7 @@ export async function listLoans(link: Link, visit: Visit): Promise<Loan[]> {
 }
 
 export async function listPastLoans(link: Link, { patron, signal }: Visit, page: number): Promise<Page<Loan>> {
+  await link.require('history');
   const { loans, total } = await link.ask(
     signal,
     async (connector) => connector.history?.(patron, page, signal) ?? Promise.reject(notOffered()),
