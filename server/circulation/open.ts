@@ -8,12 +8,14 @@ import { connectedCirculation } from './connected/connectedCirculation';
 import type { Connector } from './connected/connector';
 import { Link } from './connected/link';
 import { evergreenConnector } from './evergreen/evergreenConnector';
+import { kohaConnector } from './koha/kohaConnector';
 import { sip2Connector } from './sip2/sip2Connector';
 
 type Log = Pick<FastifyBaseLogger, 'warn'>;
 
 const CONNECTORS: Partial<Record<SystemAddress['kind'], (address: SystemAddress, context: Context) => Connector>> = {
   evergreen: evergreenConnector,
+  koha: kohaConnector,
   sip2: sip2Connector,
 };
 

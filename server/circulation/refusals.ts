@@ -19,6 +19,7 @@ const MESSAGES = {
   not_reservable: 'The library cannot reserve this for you. Please ask at your library.',
   no_pickup_there: 'This cannot be collected at that library. Please choose another.',
   not_changeable: 'This reservation can no longer be changed here. Please ask at your library.',
+  cancel_requested: 'The library has been asked to cancel this. It stays reserved until they do.',
 };
 
 export type RefusalCode = keyof typeof MESSAGES;
