@@ -82,7 +82,11 @@ export async function refuseWhileThrottled(queries: Queries, now: Date, attempt:
     const blockedUntil = (await readFailures(queries, now, counter))?.blockedUntil;
     if (blockedUntil === undefined || blockedUntil <= now.toISOString()) continue;
     if (blockedUntil === NEVER) {
-      throw new Refusal('throttled', 'too_many_attempts', 'Too many wrong tries. Ask your library for a new password.');
+      throw new Refusal(
+        'throttled',
+        'too_many_attempts',
+        'Too many wrong tries. Ask your library to unlock your card.',
+      );
     }
     const seconds = Math.ceil((Date.parse(blockedUntil) - now.getTime()) / 1000);
     const wait = seconds <= 60 ? 'a minute' : `${Math.ceil(seconds / 60)} minutes`;

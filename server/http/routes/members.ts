@@ -14,6 +14,7 @@ import { refuseWithoutDesk } from '../../circulation/circulation';
 import { putMember } from '../../members/members';
 import { hashPassword } from '../../members/secrets';
 import { endSession } from '../../members/sessions';
+import { forgiveCard } from '../../members/throttle';
 import { removeMember } from '../../removal/removeMember';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
@@ -83,6 +84,15 @@ export const memberRoutes: Routes = (api, context) => {
       const passwordHash = password === undefined ? undefined : await hashPassword(password);
       await database.write((transaction) => putMember(transaction, member, passwordHash));
       return member;
+    },
+  );
+
+  api.post(
+    '/staff/members/:cardNo/unlock',
+    { schema: { summary: "Forget a card's wrong tries", params: CardParams, response: { 204: NoContent } } },
+    async ({ params }, reply) => {
+      await database.write((transaction) => forgiveCard(transaction, params.cardNo, []));
+      return reply.status(204).send();
     },
   );
 

@@ -57,6 +57,16 @@ describe.each(CONNECTORS)('%s', (kind) => {
     expect(await (await signInAs(library.expired)).get('/me')).toMatchObject({ expiresOn: '2020-01-01' });
   });
 
+  test('wrong PINs are throttled here, since the system may never lock, and staff can lift that', async () => {
+    const { library, guest, staff, signInAs } = await openConnectedCity(kind);
+    const { cardNo, pin } = library.bo;
+    const signIn = async (password: string) => (await guest.call('POST', '/session', { cardNo, password })).status;
+    for (let tries = 0; tries < 5; tries++) expect(await signIn('    ')).toBe(401);
+    expect(await signIn(pin)).toBe(429);
+    await staff.post(`/staff/members/${cardNo}/unlock`);
+    await signInAs(library.bo);
+  });
+
   test("a branch is matched by a library's code", async () => {
     const { library, signInAs, staff } = await openConnectedCity(kind);
     await staff.put('/staff/libraries/quay', { name: 'Quay', code: 'Riverside', lat: 1, lng: 1 });
