@@ -42,5 +42,7 @@ export const FEATURES = [
   'history',
   'eraseHistory',
   'changePassword',
+  // Lending goes by each library's `loanLimit`, `loanDays` and `renewals`, and by this backend's other rules.
+  'loanRules',
 ] as const;
 export type Feature = (typeof FEATURES)[number];

@@ -7,11 +7,11 @@ import { Text } from './Text';
 import { radius, space, type Tone, useColors } from './theme';
 import { useAnnouncement } from './useAnnouncement';
 
-interface BannerProps {
+export interface BannerProps {
   message: string;
   tone?: Tone;
   icon?: IconName;
-  action?: Pick<ButtonProps, 'label' | 'onPress' | 'busy'>;
+  action?: Pick<ButtonProps, 'label' | 'accessibilityLabel' | 'icon' | 'onPress' | 'busy'>;
   style?: StyleProp<ViewStyle>;
 }
 

@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
 import { commonStrings } from '../utils/strings/common';
 import { Button } from './Button';
-import { ChoiceRow } from './ChoiceRow';
 import { Dialog } from './Dialog';
+import { RadioGroup } from './RadioGroup';
 
 interface ChoiceDialogProps<Value> {
   title: string;
@@ -23,20 +22,15 @@ export function ChoiceDialog<Value>(props: ChoiceDialogProps<Value>): ReactEleme
       onDismiss={onClose}
       actions={<Button variant="text" label={commonStrings.dismiss} onPress={onClose} />}
     >
-      <View role="radiogroup" aria-label={title}>
-        {options.map((option) => (
-          <ChoiceRow
-            key={String(option.value)}
-            role="radio"
-            label={option.label}
-            checked={option.value === value}
-            onPress={() => {
-              onClose();
-              onChange(option.value);
-            }}
-          />
-        ))}
-      </View>
+      <RadioGroup
+        label={title}
+        options={options}
+        value={value}
+        onChange={(chosen) => {
+          onClose();
+          onChange(chosen);
+        }}
+      />
     </Dialog>
   );
 }

@@ -5,13 +5,16 @@ import { commonStrings } from '../utils/strings/common';
 import { Banner } from './Banner';
 import { Button } from './Button';
 import { Dialog } from './Dialog';
+import { RadioGroup, type RadioGroupProps } from './RadioGroup';
 import { Text } from './Text';
 
-interface ConfirmDialogProps {
+export interface ConfirmDialogProps {
   title: string;
   message: string;
   /** Details beneath the message. */
   children?: ReactNode;
+  /** Something to choose before confirming. */
+  choice?: RadioGroupProps<string>;
   onConfirm: () => void;
   onDismiss: () => void;
   dismissLabel?: string;
@@ -22,11 +25,22 @@ interface ConfirmDialogProps {
 
 /** Asks before an action. Open for as long as it is rendered. */
 export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
-  const { title, message, children, onConfirm, onDismiss, dismissLabel = commonStrings.dismiss, busy, error } = props;
+  const {
+    title,
+    message,
+    children,
+    choice,
+    onConfirm,
+    onDismiss,
+    dismissLabel = commonStrings.dismiss,
+    busy,
+    error,
+  } = props;
   return (
     <Dialog
       title={title}
       onDismiss={busy ? noop : onDismiss}
+      showEnd={error !== undefined}
       actions={
         <>
           <Button variant="text" label={dismissLabel} onPress={onDismiss} disabled={busy} />
@@ -36,6 +50,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
     >
       <Text>{message}</Text>
       {children}
+      {choice && <RadioGroup {...choice} onChange={busy ? noop : choice.onChange} />}
       {error && <Banner tone="danger" message={error} />}
     </Dialog>
   );

@@ -1,4 +1,4 @@
-import { type ReactElement, type ReactNode, use, useEffect, useState } from 'react';
+import { type ReactElement, type ReactNode, use, useEffect, useRef, useState } from 'react';
 import { Keyboard, ScrollView, StyleSheet, View } from 'react-native';
 import Modal from 'react-native-modal';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -14,17 +14,20 @@ interface DialogProps {
   children: ReactNode;
   /** Buttons, which stay in view while the content scrolls. */
   actions: ReactNode;
+  /** Scrolls to what has been added at the end, such as an error beneath a long list. */
+  showEnd?: boolean;
 }
 
 /**
  * Open for as long as it is rendered. This is the only user of react-native-modal, which relies on an API that a later
  * React Native removes.
  */
-export function Dialog({ title, onDismiss, children, actions }: DialogProps): ReactElement | null {
+export function Dialog({ title, onDismiss, children, actions, showEnd }: DialogProps): ReactElement | null {
   const colors = useColors();
   const insets = useSafeAreaInsets();
   const onTop = use(OnTopContext);
   const [openedOnTop] = useState(onTop);
+  const scroll = useRef<ScrollView>(null);
 
   // An open keyboard would cover the buttons, and take the first tap for itself.
   useEffect(() => Keyboard.dismiss(), []);
@@ -53,7 +56,12 @@ export function Dialog({ title, onDismiss, children, actions }: DialogProps): Re
           <Text variant="heading" heading={2} shortenTo={2} style={styles.title}>
             {title}
           </Text>
-          <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
+          <ScrollView
+            ref={scroll}
+            onContentSizeChange={() => showEnd && scroll.current?.scrollToEnd({ animated: false })}
+            tabIndex={0}
+            contentContainerStyle={styles.content}
+          >
             {children}
           </ScrollView>
           <View style={[styles.actions, { borderColor: colors.hairline }]}>{actions}</View>

@@ -19,6 +19,7 @@ import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
 import { useCityLibraries } from '../hooks/libraries/useCityLibraries';
 import { useLibraryLinks } from '../hooks/libraries/useLibraryLinks';
+import { useOffers } from '../hooks/libraries/useOffers';
 import { useKnownPosition } from '../hooks/libraries/usePosition';
 import { inCity } from '../utils/app/cityTime';
 import { joinFacts } from '../utils/app/joinFacts';
@@ -50,6 +51,7 @@ function LibraryGuide({ library, city }: { library: Library; city: City }): Reac
   const now = useNow();
   const position = useKnownPosition();
   const { call, directions } = useLibraryLinks();
+  const offers = useOffers();
   const pins = useMemo(() => [library], [library]);
   const today = inCity(now, city.timeZone);
   const { name, address, district, phone } = library;
@@ -89,11 +91,13 @@ function LibraryGuide({ library, city }: { library: Library; city: City }): Reac
       </View>
       <WeekHours library={library} today={today} />
       <ClosedDays dates={library.closedDates} today={today} />
-      <Section title={strings.borrowing}>
-        <FactRow label={strings.loanLimit} value={strings.items(library.loanLimit)} />
-        <FactRow label={strings.loanPeriod} value={strings.days(library.loanDays)} />
-        <FactRow label={strings.renewals} value={strings.upTo(library.renewals)} />
-      </Section>
+      {(offers('loanRules') || library.ownCatalogue) && (
+        <Section title={strings.borrowing}>
+          <FactRow label={strings.loanLimit} value={strings.items(library.loanLimit)} />
+          <FactRow label={strings.loanPeriod} value={strings.days(library.loanDays)} />
+          <FactRow label={strings.renewals} value={strings.upTo(library.renewals)} />
+        </Section>
+      )}
       {library.ownCatalogue && <Text tone="quiet">{strings.ownCatalogue}</Text>}
     </>
   );

@@ -1,12 +1,15 @@
 import type { ReactElement } from 'react';
 
 import { HistoryList } from '../containers/account/HistoryList';
+import { FeatureGate } from '../containers/FeatureGate';
 import { MemberGate } from '../containers/MemberGate';
 
 export function HistoryPage(): ReactElement {
   return (
-    <MemberGate>
-      <HistoryList />
-    </MemberGate>
+    <FeatureGate feature="history">
+      <MemberGate>
+        <HistoryList />
+      </MemberGate>
+    </FeatureGate>
   );
 }

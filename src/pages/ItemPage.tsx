@@ -19,12 +19,13 @@ export function ItemPage({ route: { params } }: PageProps<'ItemDetail'>): ReactE
   const heading = remote.data?.item ?? knownRow;
   const googleCover = useGoogleCover(heading);
   const online = remote.data !== undefined && isOnline(remote.data.item);
+  const reservable = !online && remote.data?.pickupLibraries?.length !== 0;
   if (isMissing(remote)) return <NotFound />;
 
   return (
     <Screen onRefresh={remote.refresh}>
       {heading && <ItemHeader item={heading} googleCover={googleCover} />}
-      <RemoteView remote={remote} skeleton={{ rows: 3 }} offlineNote={online ? undefined : itemStrings.offline}>
+      <RemoteView remote={remote} skeleton={{ rows: 3 }} offlineNote={reservable ? itemStrings.offline : undefined}>
         {(view) => (online ? <ReadOnline view={view} /> : <Holdings view={view} />)}
       </RemoteView>
     </Screen>

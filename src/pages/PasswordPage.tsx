@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { Screen } from '../components/Screen';
 import { Text } from '../components/Text';
 import { PasswordForm } from '../containers/account/PasswordForm';
+import { FeatureGate } from '../containers/FeatureGate';
 import { MemberGate } from '../containers/MemberGate';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useToast } from '../hooks/app/useToast';
@@ -16,11 +17,13 @@ export function PasswordPage({ navigation }: PageProps<'Password'>): ReactElemen
   };
 
   return (
-    <MemberGate>
-      <Screen>
-        <Text tone="quiet">{strings.intro}</Text>
-        <PasswordForm onChanged={finish} />
-      </Screen>
-    </MemberGate>
+    <FeatureGate feature="changePassword">
+      <MemberGate>
+        <Screen>
+          <Text tone="quiet">{strings.intro}</Text>
+          <PasswordForm onChanged={finish} />
+        </Screen>
+      </MemberGate>
+    </FeatureGate>
   );
 }

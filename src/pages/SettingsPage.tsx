@@ -17,6 +17,7 @@ import { useProfile, useSignOut } from '../hooks/account/useAccount';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useToast } from '../hooks/app/useToast';
 import { useLibrariesById } from '../hooks/libraries/useDirectory';
+import { useOffers } from '../hooks/libraries/useOffers';
 import { settingsStrings as strings } from '../utils/strings/account';
 import { signInStrings } from '../utils/strings/signIn';
 
@@ -25,12 +26,18 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
   const profile = useProfile();
   const libraries = useLibrariesById();
   const signOut = useSignOut();
+  const offers = useOffers();
   const member = profile.data;
+  const hasMyData = offers('eraseHistory') || offers('changePassword');
 
   if (!member) {
     return (
       <Screen>
-        <EmptyState icon="account-outline" title={strings.guestTitle} message={strings.guestBody}>
+        <EmptyState
+          icon="account-outline"
+          title={strings.guestTitle}
+          message={hasMyData ? strings.guestBody : strings.guestBodyPlain}
+        >
           <Button label={signInStrings.signIn} onPress={() => navigation.navigate('SignIn')} />
         </EmptyState>
       </Screen>
@@ -47,7 +54,7 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
   return (
     <Screen onRefresh={profile.refresh}>
       <SessionEndedNote />
-      <RemoteStatus remote={profile} offlineNote={strings.offline} />
+      <RemoteStatus remote={profile} offlineNote={hasMyData ? strings.offline : undefined} />
       <Card style={styles.member}>
         <Text variant="heading">{member.name}</Text>
         {homeLibrary && (
@@ -57,15 +64,19 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
         )}
       </Card>
       <ReminderSettings />
-      <Section title={strings.myData}>
-        <HistorySwitch keeping={member.keepHistory} />
-        <Row onPress={() => navigation.navigate('Password')}>
-          <Text>{strings.changePassword}</Text>
-          <Text variant="secondary" tone="quiet">
-            {strings.changePasswordNote}
-          </Text>
-        </Row>
-      </Section>
+      {hasMyData && (
+        <Section title={strings.myData}>
+          {offers('eraseHistory') && <HistorySwitch keeping={member.keepHistory} />}
+          {offers('changePassword') && (
+            <Row onPress={() => navigation.navigate('Password')}>
+              <Text>{strings.changePassword}</Text>
+              <Text variant="secondary" tone="quiet">
+                {strings.changePasswordNote}
+              </Text>
+            </Row>
+          )}
+        </Section>
+      )}
       <View style={styles.signOut}>
         <Button variant="danger" icon="logout" label={strings.signOut} onPress={leave} />
         <Text variant="secondary" tone="quiet" style={styles.signOutNote}>

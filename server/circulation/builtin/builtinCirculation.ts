@@ -13,7 +13,7 @@ export function builtinCirculation(context: Context): Circulation {
   const { database, now } = context;
   return {
     hasDesk: true,
-    features: async () => ['renew', 'reserve', 'cancel', 'history', 'eraseHistory', 'changePassword'],
+    features: async () => ['renew', 'reserve', 'cancel', 'history', 'eraseHistory', 'changePassword', 'loanRules'],
     catchUp: () => expireLapsedReservations(context),
 
     signIn: (credentials, origin) => signIn(context, credentials, origin),

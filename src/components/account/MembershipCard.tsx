@@ -20,10 +20,12 @@ interface MembershipCardProps {
   kind: CodeKind;
   /** False once the library has turned the session away, as it does for a card that it has deleted. */
   vouchedFor: boolean;
+  /** That it has expired or is blocked. */
+  problem?: string;
 }
 
 /** Bookcloth above and below a panel that is white in both schemes, for the scanner's sake. */
-export function MembershipCard({ member, city, kind, vouchedFor }: MembershipCardProps): ReactElement {
+export function MembershipCard({ member, city, kind, vouchedFor, problem }: MembershipCardProps): ReactElement {
   const colors = useColors();
   const width = Math.min(WIDEST, Math.floor(useWindowDimensions().width) - 2 * space.gutter);
   const confirmedOn = formatFullDate(member.cardValidAsOf);
@@ -44,8 +46,8 @@ export function MembershipCard({ member, city, kind, vouchedFor }: MembershipCar
         <CardCode cardNo={member.cardNo} kind={kind} settings={city} room={width - 2 * EDGE} />
         <CardNumber cardNo={member.cardNo} room={width - 2 * space.sm} />
       </View>
-      <Text variant="secondary" tone="onBand" style={styles.foot}>
-        {vouchedFor ? strings.validAsOf(confirmedOn) : strings.unconfirmed(confirmedOn)}
+      <Text variant={problem ? 'strong' : 'secondary'} tone="onBand" style={styles.foot}>
+        {problem ?? (vouchedFor ? strings.validAsOf(confirmedOn) : strings.unconfirmed(confirmedOn))}
       </Text>
     </View>
   );

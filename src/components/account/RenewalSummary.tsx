@@ -16,14 +16,16 @@ interface RenewalSummaryProps {
 
 /** What Renew all did: what was renewed and until when, and what was not and why. */
 export function RenewalSummary({ asked, renewals, now }: RenewalSummaryProps): ReactElement {
-  const titles = new Map(asked.map(({ id, title }) => [id, title]));
+  const before = new Map(asked.map((loan) => [loan.id, loan]));
+  const describe = ({ id, dueDate }: Loan): string =>
+    (dueDate === before.get(id)?.dueDate ? strings.renewedAsBefore : strings.renewedUntil)(formatDate(dueDate, now));
   return (
     <>
-      {renewals.renewed.map(({ id, title, dueDate }) => (
-        <Line key={id} renewed title={title} detail={strings.renewedUntil(formatDate(dueDate, now))} />
+      {renewals.renewed.map((loan) => (
+        <Line key={loan.id} renewed title={loan.title} detail={describe(loan)} />
       ))}
       {renewals.refused.map(({ id, message }) => (
-        <Line key={id} renewed={false} title={titles.get(id)} detail={message} />
+        <Line key={id} renewed={false} title={before.get(id)?.title} detail={message} />
       ))}
     </>
   );

@@ -7,8 +7,9 @@ import { space, TOUCH_TARGET, useColors } from '../theme';
 import { Touchable } from '../Touchable';
 
 interface TitleRowProps {
-  item: { title: string; coverUrl?: string };
+  item: { itemId: string; title: string; coverUrl?: string };
   libraryName?: string;
+  /** Not offered for a title that the catalogue lacks. */
   onOpen: () => void;
   /** Further lines under the title. */
   children: ReactNode;
@@ -22,21 +23,32 @@ interface TitleRowProps {
 /** A ruled row for a loan or a reservation. */
 export function TitleRow({ item, libraryName, onOpen, children, status, action, note }: TitleRowProps): ReactElement {
   const colors = useColors();
+  const lines = (
+    <>
+      <Text variant="bookTitle" shortenTo={3}>
+        {item.title}
+      </Text>
+      {libraryName && (
+        <Text variant="secondary" tone="quiet">
+          {libraryName}
+        </Text>
+      )}
+      {children}
+    </>
+  );
   return (
     <View style={[styles.row, { borderColor: colors.hairline }]}>
       <CoverTile title={item.title} url={item.coverUrl} />
       <View style={styles.body}>
-        <Touchable onPress={onOpen} style={styles.lines}>
-          <Text variant="bookTitle" shortenTo={3}>
-            {item.title}
-          </Text>
-          {libraryName && (
-            <Text variant="secondary" tone="quiet">
-              {libraryName}
-            </Text>
-          )}
-          {children}
-        </Touchable>
+        {item.itemId === '' ? (
+          <View accessible style={styles.lines}>
+            {lines}
+          </View>
+        ) : (
+          <Touchable onPress={onOpen} style={styles.lines}>
+            {lines}
+          </Touchable>
+        )}
         {(status || action) && (
           <View style={styles.foot}>
             <View style={styles.status}>{status}</View>

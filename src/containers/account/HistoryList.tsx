@@ -9,6 +9,7 @@ import { useLoanHistory } from '../../hooks/account/useLoans';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
+import { useOffers } from '../../hooks/libraries/useOffers';
 import { formatFullDate } from '../../utils/app/dates';
 import { historyStrings as strings, loanStrings } from '../../utils/strings/circulation';
 
@@ -16,10 +17,15 @@ export function HistoryList(): ReactElement {
   const navigation = useAppNavigation();
   const remote = useLoanHistory();
   const libraries = useLibrariesById();
+  const offers = useOffers();
   const { member } = useSession();
 
   const empty = member?.keepHistory ? (
-    <EmptyState icon="history" title={strings.emptyTitle} message={strings.emptyBody}>
+    <EmptyState
+      icon="history"
+      title={strings.emptyTitle}
+      message={offers('eraseHistory') ? strings.emptyBody : strings.emptyBodyIfKept}
+    >
       <Button label={loanStrings.findBook} onPress={() => navigation.navigate('Search')} />
     </EmptyState>
   ) : (
@@ -39,8 +45,12 @@ export function HistoryList(): ReactElement {
           libraryName={libraries.get(loan.libraryId)?.name}
           onOpen={() => navigation.navigate('ItemDetail', { id: loan.itemId })}
         >
-          <Text variant="secondary">{strings.borrowed(formatFullDate(loan.loanedAt))}</Text>
-          {loan.returnedAt && <Text variant="secondary">{strings.returned(formatFullDate(loan.returnedAt))}</Text>}
+          {!loan.unknown?.includes('loanedAt') && (
+            <Text variant="secondary">{strings.borrowed(formatFullDate(loan.loanedAt))}</Text>
+          )}
+          {loan.returnedAt && !loan.unknown?.includes('returnedAt') && (
+            <Text variant="secondary">{strings.returned(formatFullDate(loan.returnedAt))}</Text>
+          )}
         </TitleRow>
       )}
     />

@@ -9,7 +9,7 @@ import { Text } from '../../components/Text';
 import { useAnnouncement } from '../../components/useAnnouncement';
 import { useRenewal } from '../../hooks/account/useRenewal';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
-import { urgencyOf, whyNotRenewable } from '../../utils/account/loans';
+import { describeDue, describeRenewals, urgencyOf, whyNotRenewable } from '../../utils/account/loans';
 import { daysUntil, formatDate } from '../../utils/app/dates';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { errorMessage } from '../../utils/strings/common';
@@ -20,28 +20,34 @@ interface LoanRowProps {
   loan: Loan;
   libraryName?: string;
   now: number;
+  /** Whether this member can renew here at all. */
+  mayRenew: boolean;
   disabled: boolean;
 }
 
-export const LoanRow = memo(function LoanRow({ loan, libraryName, now, disabled }: LoanRowProps): ReactElement {
+export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement {
+  const { loan, libraryName, now, mayRenew, disabled } = props;
   const navigation = useAppNavigation();
-  const { renew, busy, renewed, error } = useRenewal(loan);
-  const block = whyNotRenewable(loan, now);
+  const { renew, busy, renewed, sameDueDate, error } = useRenewal(loan);
+  const renewals = loan.renewable ? describeRenewals(loan) : whyNotRenewable(loan);
   const urgency = urgencyOf(loan, now);
   const dueDate = formatDate(loan.dueDate, now);
   const daysLeft = daysUntil(loan.dueDate, now);
-  useAnnouncement(renewed ? strings.renewedUntil(dueDate) : undefined);
+  useAnnouncement(renewed ? (sameDueDate ? strings.renewedAsBefore : strings.renewedUntil)(dueDate) : undefined);
 
   const status = (
     <>
       {urgency === 'overdue' && <Badge tone="danger" icon="alert-circle-outline" label={strings.overdue(daysLeft)} />}
       {renewed && <Badge tone="good" icon="check" label={strings.renewed} />}
-      <Text variant="secondary" tone="quiet" aria-live="polite">
-        {block ? strings.blocks[block] : strings.renewalsUsed(loan.renewCount, loan.renewalsAllowed)}
-      </Text>
+      {sameDueDate && <Text variant="secondary">{strings.sameDueDate}</Text>}
+      {mayRenew && renewals && (
+        <Text variant="secondary" tone="quiet" aria-live="polite">
+          {renewals}
+        </Text>
+      )}
     </>
   );
-  const action = !block && (
+  const action = mayRenew && loan.renewable && (
     <Button
       variant="tonal"
       label={strings.renew}
@@ -52,7 +58,7 @@ export const LoanRow = memo(function LoanRow({ loan, libraryName, now, disabled 
     />
   );
   // A refusal that the refreshed loan now explains by itself is not said twice.
-  const failure = error && !block && error.kind !== 'unauthorized' && (
+  const failure = error && !loan.renewalBlock && error.kind !== 'unauthorized' && (
     <Banner tone="danger" message={errorMessage(error)} />
   );
 
@@ -66,7 +72,7 @@ export const LoanRow = memo(function LoanRow({ loan, libraryName, now, disabled 
       note={failure}
     >
       <Text variant="label" tone={DUE_TONES[urgency]}>
-        {urgency === 'overdue' ? strings.wasDue(dueDate) : strings.due(dueDate, daysLeft)}
+        {describeDue(loan, now)}
       </Text>
     </TitleRow>
   );

@@ -9,6 +9,7 @@ import { Screen } from '../../components/Screen';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
 import { useProfile } from '../../hooks/account/useAccount';
+import { useCardProblem } from '../../hooks/account/useCardProblem';
 import { useFullBrightness } from '../../hooks/account/useFullBrightness';
 import { useSession } from '../../hooks/account/useSession';
 import { useCity } from '../../hooks/libraries/useDirectory';
@@ -23,6 +24,7 @@ const KINDS = [
 export function MemberCard(): ReactElement {
   const profile = useProfile();
   const { signedIn } = useSession();
+  const problem = useCardProblem();
   const city = useCity().data;
   const [kind, setKind] = useState<CodeKind>('barcode');
   useFullBrightness();
@@ -30,7 +32,15 @@ export function MemberCard(): ReactElement {
   // The status comes last, so that a note appearing never moves the code away from the scanner.
   return (
     <Screen onRefresh={profile.refresh}>
-      {profile.data && <MembershipCard member={profile.data} city={city} kind={kind} vouchedFor={signedIn} />}
+      {profile.data && (
+        <MembershipCard
+          member={profile.data}
+          city={city}
+          kind={kind}
+          vouchedFor={signedIn}
+          problem={problem?.headline}
+        />
+      )}
       <View style={styles.controls}>
         <Chips<CodeKind> label={strings.codeKind} hideLabel options={KINDS} value={kind} onChange={setKind} />
         <Text variant="secondary" tone="quiet" style={styles.advice}>

@@ -2,17 +2,21 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Button } from '../../components/Button';
+import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { EmptyState } from '../../components/EmptyState';
 import { RemoteList } from '../../components/RemoteList';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
+import { useCancelDialog, useMoveDialog, usePauseDialog } from '../../hooks/account/useReservationDialogs';
 import { useReservations } from '../../hooks/account/useReservations';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useNow } from '../../hooks/app/useNow';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
-import { byState, groupOf } from '../../utils/account/reservations';
+import { useOffers } from '../../hooks/libraries/useOffers';
+import { byState, groupOf, offersFor } from '../../utils/account/reservations';
 import { mapRemote } from '../../utils/remote/remote';
 import { loanStrings, reservationStrings as strings } from '../../utils/strings/circulation';
+import { CallNote } from '../CallNote';
 import { ReservationRow } from './ReservationRow';
 
 export function ReservationList(): ReactElement {
@@ -20,37 +24,59 @@ export function ReservationList(): ReactElement {
   const now = useNow();
   const libraries = useLibrariesById();
   const remote = mapRemote(useReservations(), ({ items }) => ({ items: byState(items) }));
+  const listed = remote.data?.items ?? [];
+  const offers = useOffers();
+  const cancel = useCancelDialog(listed);
+  const pause = usePauseDialog(listed);
+  const move = useMoveDialog(listed);
+  const dialog = cancel.dialog ?? pause.dialog ?? move.dialog;
+  const offlineNote =
+    offers('pause') || offers('changePickup')
+      ? strings.offlineNoteForChanges
+      : offers('cancel')
+        ? strings.offlineNote
+        : undefined;
 
   return (
-    <RemoteList
-      remote={remote}
-      skeleton={{ covers: true }}
-      offlineNote={strings.offlineNote}
-      renderRow={(reservation, index) => {
-        const group = groupOf(reservation);
-        const previous = remote.data?.items[index - 1];
-        return (
-          <>
-            {(!previous || groupOf(previous) !== group) && (
-              <Text variant="heading" heading={2} style={previous && styles.laterHeading}>
-                {strings.groups[group]}
-              </Text>
-            )}
-            <ReservationRow
-              reservation={reservation}
-              libraryName={libraries.get(reservation.libraryId)?.name}
-              now={now}
-              offline={remote.offline}
-            />
-          </>
-        );
-      }}
-      empty={
-        <EmptyState icon="bookmark-outline" title={strings.emptyTitle} message={strings.emptyBody}>
-          <Button label={loanStrings.findBook} onPress={() => navigation.navigate('Search')} />
-        </EmptyState>
-      }
-    />
+    <>
+      <RemoteList
+        remote={remote}
+        skeleton={{ covers: true }}
+        offlineNote={offlineNote}
+        renderRow={(reservation, index) => {
+          const group = groupOf(reservation);
+          const previous = listed[index - 1];
+          return (
+            <>
+              {(!previous || groupOf(previous) !== group) && (
+                <Text variant="heading" heading={2} style={previous && styles.laterHeading}>
+                  {strings.groups[group]}
+                </Text>
+              )}
+              <ReservationRow
+                reservation={reservation}
+                libraryName={libraries.get(reservation.libraryId)?.name}
+                now={now}
+                offline={remote.offline}
+                offered={offersFor(reservation, offers)}
+                ask={{ cancel: cancel.ask, pause: pause.ask, move: move.ask }}
+              />
+            </>
+          );
+        }}
+        empty={
+          <EmptyState
+            icon="bookmark-outline"
+            title={strings.emptyTitle}
+            message={offers('reserve') ? strings.emptyBody : strings.emptyBodyAtDesk}
+          >
+            <Button label={loanStrings.findBook} onPress={() => navigation.navigate('Search')} />
+          </EmptyState>
+        }
+        footer={remote.data && !offers('reserve') && <CallNote message={strings.askToReserve} />}
+      />
+      {dialog && <ConfirmDialog {...dialog} />}
+    </>
   );
 }
 

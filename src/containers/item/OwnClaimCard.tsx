@@ -14,7 +14,9 @@ import { itemStrings, reserveStrings as strings } from '../../utils/strings/item
 
 function describe({ loan, reservation }: OwnClaim, now: number): { title: string; detail: string | undefined } {
   if (loan) return { title: strings.onLoan, detail: itemStrings.due(formatDate(loan.dueDate, now)) };
-  const { state, pickupBy, queuePos } = reservation ?? {};
+  const { state, pickupBy, queuePos, paused, inTransit } = reservation ?? {};
+  if (state === 'waiting' && (paused || inTransit))
+    return { title: strings.waiting, detail: paused ? strings.paused : strings.inTransit };
   return state === 'ready'
     ? { title: strings.ready, detail: pickupBy && strings.until(formatDate(pickupBy, now)) }
     : { title: strings.waiting, detail: queuePos === undefined ? undefined : strings.place(queuePos) };

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { SearchRow } from '../../../contract/schemas/search';
 import { Banner } from '../../components/Banner';
 import { RemoteList } from '../../components/RemoteList';
+import { CopiesAsOf } from '../../components/search/CopiesAsOf';
 import { ResultRow } from '../../components/search/ResultRow';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
@@ -67,6 +68,7 @@ export function ResultList({ terms, header }: { terms: SearchTerms; header: Reac
                 {joinFacts(strings.total(data.total, data.totalIsCapped), ...describeMatching(asSearched(terms)))}
               </Text>
             )}
+            {data.total > 0 && <CopiesAsOf instant={data.copiesAsOf} />}
           </View>
         )
       }

@@ -1,7 +1,13 @@
 import type { PasswordChange, Profile } from '../../../contract/schemas/members';
-import { useChangePasswordMutation, useChangeProfileMutation, useProfileQuery } from '../../providers/api/account';
-import { settle } from '../../providers/api/settle';
+import {
+  accountApi,
+  useChangePasswordMutation,
+  useChangeProfileMutation,
+  useProfileQuery,
+} from '../../providers/api/account';
+import { AFRESH, settle } from '../../providers/api/settle';
 import { signOut } from '../../providers/store/membership';
+import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { Outcome, Remote } from '../../utils/remote/remote';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 import { useRemote } from '../remote/useRemote';
@@ -16,6 +22,18 @@ export function useProfile(): Remote<Profile> {
 export function useSetKeepHistory(): (keepHistory: boolean) => Promise<Outcome<Profile>> {
   const [changeProfile] = useChangeProfileMutation();
   return (keepHistory) => settle(changeProfile({ keepHistory }));
+}
+
+/** After a lost reply, the profile says whether history is on again. */
+export function useResumeHistory(): () => Promise<Outcome<Profile>> {
+  const dispatch = useAppDispatch();
+  const setKeepHistory = useSetKeepHistory();
+  return async () => {
+    const outcome = await setKeepHistory(true);
+    if (outcome.ok || !isUnconfirmed(outcome.error)) return outcome;
+    const read = await dispatch(accountApi.endpoints.profile.initiate(undefined, AFRESH));
+    return read.isSuccess && read.data.keepHistory ? { ok: true, data: read.data } : outcome;
+  };
 }
 
 export function useChangePassword(): (change: PasswordChange) => Promise<Outcome<null>> {

@@ -40,7 +40,8 @@ export function useRenewAll(current: readonly Loan[]): { ask: () => void; dialog
   const { loans, tickedIds, outcome } = choice;
   const ticked = loans.filter(({ id }) => tickedIds.includes(id));
   const error = outcome?.ok === false ? outcome.error : undefined;
-  const afterLostReply = error && isUnconfirmed(error) ? renewalsShownBy(current, ticked) : undefined;
+  const reply = outcome?.ok ? outcome.data : undefined;
+  const mayHaveRenewed = reply !== undefined || (error !== undefined && isUnconfirmed(error));
 
   const confirm = async (): Promise<void> => {
     const ended = await settle(send({ loans: ticked.map(({ id, renewCount }) => ({ id, renewCount })) }));
@@ -52,7 +53,7 @@ export function useRenewAll(current: readonly Loan[]): { ask: () => void; dialog
   const dialog = {
     loans,
     ticked,
-    renewals: outcome?.ok ? outcome.data : afterLostReply,
+    renewals: mayHaveRenewed ? renewalsShownBy(current, ticked, reply) : undefined,
     error,
     busy,
     toggle: (id: string) => busy || setChoice({ ...choice, tickedIds: xor(tickedIds, [id]) }),

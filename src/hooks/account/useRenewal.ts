@@ -12,11 +12,13 @@ export interface Renewal {
   renew: () => void;
   busy: boolean;
   renewed: boolean;
+  /** A city's own system may renew a loan and leave its date as it was. */
+  sameDueDate: boolean;
   error?: ApiError;
 }
 
 /** The state of one loan's Renew button. */
-export function useRenewal({ id, renewCount }: Loan): Renewal {
+export function useRenewal({ id, renewCount, dueDate }: Loan): Renewal {
   const [renew, { originalArgs: asked, isLoading, error: failure }] = useRenewMutation();
   // Judged by the loan and not by the reply, which may be lost after the library has renewed.
   const renewed = asked !== undefined && renewCount > asked.renewCount;
@@ -30,9 +32,10 @@ export function useRenewal({ id, renewCount }: Loan): Renewal {
   }, [renewed, renewCount]);
 
   return {
-    renew: () => void renew({ id, renewCount }),
+    renew: () => void renew({ id, renewCount, dueDate }),
     busy: isLoading || (renewed && pausedAfter !== renewCount),
     renewed,
+    sameDueDate: renewed && dueDate === asked.dueDate,
     error: renewed || (error && refusalCode(error) === 'already_renewed') ? undefined : error,
   };
 }

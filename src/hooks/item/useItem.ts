@@ -3,6 +3,7 @@ import { useStore } from 'react-redux';
 
 import type { ItemDetail } from '../../../contract/schemas/catalogue';
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
+import type { Library } from '../../../contract/schemas/libraries';
 import { catalogueApi, useItemQuery } from '../../providers/api/catalogue';
 import type { AppState } from '../../providers/store/store';
 import { bestPickup, type Pickup } from '../../utils/item/bestPickup';
@@ -12,6 +13,7 @@ import { joinRemotes, type Remote } from '../../utils/remote/remote';
 import { useSession } from '../account/useSession';
 import { useNow } from '../app/useNow';
 import { useCityLibraries } from '../libraries/useCityLibraries';
+import { useOffers } from '../libraries/useOffers';
 import { useKnownPosition } from '../libraries/usePosition';
 import { useRemote } from '../remote/useRemote';
 
@@ -20,6 +22,8 @@ export interface ItemView {
   /** Nearest first. */
   shelves: Shelf[];
   pickup: Pickup | undefined;
+  /** Where it can be sent. Undefined where each library has a queue of its own, and empty if it cannot be reserved. */
+  pickupLibraries: Library[] | undefined;
   viewpoint: Viewpoint;
   /** The names of libraries that did not respond. */
   silentLibraries: string[];
@@ -31,8 +35,11 @@ export function useItem(id: string): Remote<ItemView> {
   const position = useKnownPosition();
   const homeLibraryId = useSession().member?.homeLibraryId;
   const now = useNow();
+  const offers = useOffers();
 
-  return joinRemotes(detail, directory, (item, { city, items: libraries }) => {
+  return joinRemotes(detail, directory, (received, { city, items: libraries }) => {
+    const item = offers('reserve') ? received : { ...received, pickupLibraryIds: [] };
+    const { pickupLibraryIds }: ItemDetail = item;
     const home = libraries.find((library) => library.id === homeLibraryId);
     const viewpoint = { origin: originOf(position, home, city.cityHall), timeZone: city.timeZone, now };
     const shelves = shelvesOf(item, libraries, viewpoint);
@@ -41,6 +48,7 @@ export function useItem(id: string): Remote<ItemView> {
       item,
       shelves,
       pickup: bestPickup(shelves, viewpoint),
+      pickupLibraries: pickupLibraryIds && libraries.filter((library) => pickupLibraryIds.includes(library.id)),
       viewpoint,
       silentLibraries: silent.map(({ name }) => name),
     };

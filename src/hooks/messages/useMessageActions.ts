@@ -3,6 +3,7 @@ import { useCallback } from 'react';
 import { messagesApi, useSetHiddenMutation } from '../../providers/api/messages';
 import { AFRESH, settle } from '../../providers/api/settle';
 import { isUnconfirmed } from '../../utils/remote/outcome';
+import type { ApiError } from '../../utils/remote/remote';
 import { errorMessage } from '../../utils/strings/common';
 import { messageStrings as strings } from '../../utils/strings/messages';
 import { useSession } from '../account/useSession';
@@ -24,6 +25,16 @@ export function useMessageActions(): MessageActions {
   const offline = useOffline();
   const { signedIn } = useSession();
 
+  /** After a lost reply: whether a list has the message now. Undefined if the list cannot be read either. */
+  const isListed = useCallback(
+    async (list: 'messages' | 'hiddenMessages', id: string, error: ApiError): Promise<boolean | undefined> => {
+      if (!isUnconfirmed(error)) return undefined;
+      const { isSuccess, data } = await dispatch(messagesApi.endpoints[list].initiate(undefined, AFRESH));
+      return isSuccess ? data.pages.some(({ items }) => items.some((message) => message.id === id)) : undefined;
+    },
+    [dispatch],
+  );
+
   const hide = useCallback(
     async (id: string): Promise<void> => {
       const hiding = settle(change({ id, hidden: true }));
@@ -31,24 +42,23 @@ export function useMessageActions(): MessageActions {
         // Sent side by side, the two could reach the backend in either order.
         await hiding;
         const outcome = await settle(change({ id, hidden: false }));
-        if (!outcome.ok) toast(errorMessage(outcome.error), { label: strings.undo, onPress: undo });
+        if (outcome.ok || (await isListed('messages', id, outcome.error))) return;
+        toast(errorMessage(outcome.error), { label: strings.undo, onPress: undo });
       };
       const offerUndo = (): void => toast(strings.hidden, { label: strings.undo, onPress: undo });
       offerUndo();
       const outcome = await hiding;
       if (outcome.ok) return;
       toast(errorMessage(outcome.error));
-      if (!isUnconfirmed(outcome.error)) return;
-      void dispatch(messagesApi.endpoints.messages.initiate(undefined, AFRESH)).then(({ isSuccess, data }) => {
-        if (isSuccess && !data.pages.some(({ items }) => items.some((message) => message.id === id))) offerUndo();
-      });
+      void isListed('messages', id, outcome.error).then((listed) => listed === false && offerUndo());
     },
-    [change, dispatch, toast],
+    [change, isListed, toast],
   );
 
   const restore = async (id: string): Promise<void> => {
     const outcome = await settle(change({ id, hidden: false }));
-    toast(outcome.ok ? strings.restored : errorMessage(outcome.error));
+    const isRestored = outcome.ok || (await isListed('hiddenMessages', id, outcome.error)) === false;
+    toast(isRestored ? strings.restored : errorMessage(outcome.error));
   };
 
   return { canChange: signedIn && !offline, hide, restore };

@@ -27,6 +27,9 @@ const isProblem = (body: unknown): body is Problem => shapes.problem(body);
 function interpret({ status, data }: AxiosResponse<unknown>, expects: Shape, hadToken: boolean): Reply {
   const body = status === 204 ? null : data;
   if (status < 300 && expects(body)) return { data: body };
+  if (status === 503 && isProblem(body) && body.code === 'unconfirmed') {
+    return { error: { kind: 'fault', status, message: body.message } };
+  }
   if (status < 400 || status >= 500 || !isProblem(body)) return { error: { kind: 'fault', status } };
   if (status === 401 && hadToken) {
     return { error: body.code === 'sign_in_needed' ? { kind: 'unauthorized' } : { kind: 'fault', status } };

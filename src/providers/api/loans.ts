@@ -2,6 +2,7 @@ import type { Loan, Renewals, RenewalsInput } from '../../../contract/schemas/ci
 import type { List, Page, PageQuery } from '../../../contract/schemas/common';
 import { api } from './api';
 import { PAGED } from './paging';
+import { renewInRounds } from './renewInRounds';
 import { shapes } from './shapes';
 
 export const loansApi = api.injectEndpoints({
@@ -15,7 +16,7 @@ export const loansApi = api.injectEndpoints({
       query: ({ pageParam }) => ({ url: '/me/history', expects: shapes.history, params: pageParam }),
       providesTags: ['History'],
     }),
-    renew: build.mutation<Loan, Pick<Loan, 'id' | 'renewCount'>>({
+    renew: build.mutation<Loan, Pick<Loan, 'id' | 'renewCount' | 'dueDate'>>({
       query: ({ id, renewCount }) => ({
         method: 'POST',
         url: `/me/loans/${encodeURIComponent(id)}/renew`,
@@ -25,7 +26,10 @@ export const loansApi = api.injectEndpoints({
       invalidatesTags: ['Loans', 'Item'],
     }),
     renewAll: build.mutation<Renewals, RenewalsInput>({
-      query: (data) => ({ method: 'POST', url: '/me/renewals', expects: shapes.renewals, data }),
+      queryFn: ({ loans }, _api, _options, send) =>
+        renewInRounds(loans, async (data) =>
+          send({ method: 'POST', url: '/me/renewals', expects: shapes.renewals, data }),
+        ),
       invalidatesTags: ['Loans', 'Item'],
     }),
   }),

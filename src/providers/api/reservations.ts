@@ -1,4 +1,4 @@
-import type { Reservation, ReservationInput } from '../../../contract/schemas/circulation';
+import type { Reservation, ReservationChange, ReservationInput } from '../../../contract/schemas/circulation';
 import type { List } from '../../../contract/schemas/common';
 import { api } from './api';
 import { shapes } from './shapes';
@@ -13,6 +13,15 @@ export const reservationsApi = api.injectEndpoints({
       query: (data) => ({ method: 'POST', url: '/me/reservations', expects: shapes.reservation, data }),
       invalidatesTags: ['Reservations', 'Item'],
     }),
+    changeReservation: build.mutation<Reservation, ReservationChange & { id: string }>({
+      query: ({ id, ...data }) => ({
+        method: 'PATCH',
+        url: `/me/reservations/${encodeURIComponent(id)}`,
+        expects: shapes.reservation,
+        data,
+      }),
+      invalidatesTags: ['Reservations', 'Item'],
+    }),
     cancelReservation: build.mutation<Reservation, string>({
       query: (id) => ({
         method: 'POST',
@@ -25,4 +34,5 @@ export const reservationsApi = api.injectEndpoints({
   }),
 });
 
-export const { useReservationsQuery, useReserveMutation, useCancelReservationMutation } = reservationsApi;
+export const { useReservationsQuery, useReserveMutation, useChangeReservationMutation, useCancelReservationMutation } =
+  reservationsApi;

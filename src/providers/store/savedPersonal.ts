@@ -3,7 +3,8 @@ import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
 import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import type { List, Page } from '../../../contract/schemas/common';
-import type { Saved } from '../../utils/remote/remote';
+import { staysListed } from '../../utils/account/reservations';
+import { isNotFound, type Saved } from '../../utils/remote/remote';
 import { loansApi } from '../api/loans';
 import { applyChange, messagesApi, type OwnMessagePage } from '../api/messages';
 import { type OwnRequest, requestsApi } from '../api/requests';
@@ -24,7 +25,7 @@ export interface SavedPersonal {
 const initialState: SavedPersonal = {};
 
 const { loans, history, renew, renewAll } = loansApi.endpoints;
-const { reservations, reserve, cancelReservation } = reservationsApi.endpoints;
+const { reservations, reserve, changeReservation, cancelReservation } = reservationsApi.endpoints;
 const { requests, submitRequest, deleteRequest } = requestsApi.endpoints;
 const { messages, setHidden, markRead } = messagesApi.endpoints;
 
@@ -84,9 +85,16 @@ export const savedPersonalSlice = createSlice({
       .addMatcher(renewAll.matchFulfilled, (state, { payload }) => {
         for (const loan of payload.renewed) putRow(state.loans, loan);
       })
-      .addMatcher(isAnyOf(reserve.matchFulfilled, cancelReservation.matchFulfilled), (state, { payload }) =>
+      .addMatcher(isAnyOf(reserve.matchFulfilled, changeReservation.matchFulfilled), (state, { payload }) =>
         putRow(state.reservations, payload),
       )
+      .addMatcher(cancelReservation.matchFulfilled, (state, { payload }) => {
+        if (staysListed(payload)) putRow(state.reservations, payload);
+        else keepRows(state.reservations, ({ id }) => id !== payload.id);
+      })
+      .addMatcher(cancelReservation.matchRejected, (state, { payload: error, meta }) => {
+        if (error && isNotFound(error)) keepRows(state.reservations, ({ id }) => id !== meta.arg.originalArgs);
+      })
       .addMatcher(submitRequest.matchFulfilled, (state, { payload }) => putRow(state.requests, payload))
       .addMatcher(deleteRequest.matchFulfilled, (state, { meta }) =>
         keepRows(state.requests, ({ id }) => id !== meta.arg.originalArgs),
@@ -99,7 +107,7 @@ export const savedPersonalSlice = createSlice({
         },
       )
       .addMatcher(markRead.matchRejected, (state, { payload: error, meta }) => {
-        if (error?.kind === 'refused' && error.status === 404) forgetRead(state, meta.arg.originalArgs);
+        if (error && isNotFound(error)) forgetRead(state, meta.arg.originalArgs);
       }),
 });
 

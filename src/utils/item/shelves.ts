@@ -65,7 +65,8 @@ export function shelvesOf(item: ItemDetail, libraries: readonly Library[], viewp
       available: copies.filter(({ status }) => status === 'available').length,
       lendable: copies.filter(({ status }) => isLendable(status)).length,
       waiting: item.queues.find(isHere)?.waiting ?? 0,
-      reservationBlock: reservationBlock(library, copies),
+      // With pickup libraries, a title is reserved as a whole or not at all.
+      reservationBlock: item.pickupLibraryIds ? 'ownDesk' : reservationBlock(library, copies),
       unconfirmed: item.unconfirmed.find(isHere),
     };
   });

@@ -3,7 +3,8 @@ export type ApiError =
   | { kind: 'unreachable' }
   | { kind: 'unauthorized' }
   | { kind: 'refused'; status: number; code: string; message: string }
-  | { kind: 'fault'; status?: number };
+  // It has a message when the backend knows better than "try again".
+  | { kind: 'fault'; status?: number; message?: string };
 
 /** A copy of a reply, and when it arrived (in milliseconds since 1970). */
 export interface Saved<Data> {
@@ -63,6 +64,10 @@ export type Outcome<Data> = { ok: true; data: Data } | { ok: false; error: ApiEr
 
 export function refusalCode(error: ApiError): string | undefined {
   return error.kind === 'refused' ? error.code : undefined;
+}
+
+export function isNotFound(error: ApiError): boolean {
+  return error.kind === 'refused' && error.status === 404;
 }
 
 /** The backend has nothing by the id that was asked for, or never could have. Asking again cannot help. */

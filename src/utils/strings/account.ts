@@ -11,9 +11,19 @@ export const cardStrings = {
   advice: 'Hold the screen up to the scanner.',
 } as const;
 
+export const standingStrings = {
+  expired: (date: string) => `This card expired on ${date}.`,
+  expiredReason: 'Please renew it at your library.',
+  blocked: 'This card cannot be used just now.',
+  problem: ({ headline, reason }: { headline: string; reason: string }) => `${headline} ${reason}`,
+  owes: (sum: string) => `You owe ${sum}.`,
+  inCredit: (sum: string) => `You are ${sum} in credit.`,
+} as const;
+
 export const settingsStrings = {
   guestTitle: 'You are not signed in',
   guestBody: 'Sign in to set reminders, change your password and choose what the library keeps.',
+  guestBodyPlain: 'Sign in to set reminders.',
   homeLibrary: (name: string) => `Home library: ${name}`,
   myData: 'My data',
   offline: 'Changing your password or loan history needs a connection.',

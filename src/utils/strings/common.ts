@@ -25,6 +25,8 @@ export const commonStrings = {
   goHome: 'Go to Home',
   notFoundTitle: 'There is nothing at this address',
   notFoundBody: 'The link may be old or mistyped.',
+  notOfferedTitle: 'Not available in the app',
+  notOfferedBody: 'Your library’s system does not offer this here. Any library desk can help.',
 } as const;
 
 export function errorMessage(error: ApiError): string {
@@ -36,7 +38,7 @@ export function errorMessage(error: ApiError): string {
     case 'unauthorized':
       return 'Please sign in again to continue.';
     case 'fault':
-      return 'The library’s system had a problem. Try again in a moment.';
+      return error.message ?? 'The library’s system had a problem. Try again in a moment.';
   }
 }
 

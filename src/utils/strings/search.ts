@@ -52,6 +52,7 @@ export const resultsStrings = {
   narrow: 'There are more. Add a word or a filter to reach them.',
   availability: (available: number, total: number) => `${available} of ${total} available`,
   waiting: (count: number) => `${count} waiting`,
+  copiesAsOf: (when: string) => `Availability was last updated ${when}.`,
   readOnline: 'Read online',
   allOut: 'all copies out',
   noCopies: 'No copies',

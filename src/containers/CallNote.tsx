@@ -1,0 +1,24 @@
+import type { ReactElement } from 'react';
+
+import { Banner, type BannerProps } from '../components/Banner';
+import { useLibraryLinks } from '../hooks/libraries/useLibraryLinks';
+import { useLibraryToCall } from '../hooks/libraries/useLibraryToCall';
+import { guideStrings as strings } from '../utils/strings/libraries';
+
+interface CallNoteProps extends Omit<BannerProps, 'action'> {
+  /** Whom to call, if not the member's own library. */
+  libraryIds?: string[];
+}
+
+/** A note on something that only a library can do for the member, with its number to tap. */
+export function CallNote({ libraryIds = [], ...banner }: CallNoteProps): ReactElement {
+  const { call } = useLibraryLinks();
+  const library = useLibraryToCall(...libraryIds);
+  const action = library && {
+    label: strings.call(library.phone),
+    accessibilityLabel: `${strings.call(library.phone)}, ${library.name}`,
+    icon: 'phone' as const,
+    onPress: () => call(library.phone),
+  };
+  return <Banner tone="quiet" {...banner} action={action} />;
+}

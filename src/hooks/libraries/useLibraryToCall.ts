@@ -1,0 +1,14 @@
+import type { Library } from '../../../contract/schemas/libraries';
+import { useSession } from '../account/useSession';
+import { useLibrariesById } from './useDirectory';
+
+export type LibraryToCall = Library & { phone: string };
+
+/** The first with a phone number: of these libraries, the member's own, and then any that shares their system. */
+export function useLibraryToCall(...preferredIds: string[]): LibraryToCall | undefined {
+  const libraries = useLibrariesById();
+  const homeLibraryId = useSession().member?.homeLibraryId ?? '';
+  const preferred = [...preferredIds, homeLibraryId].map((id) => libraries.get(id));
+  const others = [...libraries.values()].filter(({ ownCatalogue }) => !ownCatalogue);
+  return [...preferred, ...others].find((library): library is LibraryToCall => Boolean(library?.phone));
+}
