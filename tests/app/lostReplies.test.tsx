@@ -83,3 +83,24 @@ test('a deleted request can still be brought back with Undo', async () => {
   await tap('Undo');
   await screen.findByText('Butter');
 });
+
+test('Restore says that the message is back', async () => {
+  const { city, member } = await cityWithMember();
+  const { id } = await city.sendMessage(member, 'Your card');
+  await city.callAs(member, 'PATCH', `/me/messages/${id}`, { hidden: true });
+  await launchApp({ member, path: '/messages' });
+  await tap('Hidden', 'radio');
+  network.loseReply(/^PATCH \/me\/messages/);
+  await tap('Restore Your card');
+  await screen.findByText('Message restored to your inbox.');
+});
+
+test('switching history back on shows no error', async () => {
+  const { city, member } = await cityWithMember();
+  await city.callAs(member, 'PATCH', '/me', { keepHistory: false });
+  await launchApp({ member, path: '/settings' });
+  network.loseReply('PATCH /me');
+  await tap(/^Keep my loan history/, 'switch');
+  await screen.findByRole('switch', { name: /^Keep my loan history/, checked: true, disabled: false });
+  expect(screen.queryByText(/did not answer/)).toBeNull();
+});

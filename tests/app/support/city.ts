@@ -32,7 +32,8 @@ export async function openCity({ libraries = LIBRARIES as object, env = {} } = {
   const setClock = (instant: string | number) => askHost('/clock', { id, offset: setDeviceClock(instant) });
   await setClock(Date.now());
 
-  const office = Object.assign(new BackOffice(url, staffKey, TIME_ZONE), { setClock });
+  const importCatalogue = (csv: string) => askHost('/catalogue', { id, csv });
+  const office = Object.assign(new BackOffice(url, staffKey, TIME_ZONE), { setClock, importCatalogue });
   for (const [id, library] of Object.entries(libraries)) await office.call('PUT', `/staff/libraries/${id}`, library);
   return office;
 }

@@ -1,6 +1,6 @@
 import { execFile, spawn } from 'node:child_process';
 import { once } from 'node:events';
-import { mkdtemp, rm } from 'node:fs/promises';
+import { mkdtemp, rm, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
@@ -27,8 +27,10 @@ async function run(...args: string[]) {
 }
 
 /** Runs the built server until it has printed everything in `wanted`, and gives each pattern's first group. */
-async function listen(command: string, data: string, wanted: RegExp[]) {
-  const server = spawn(process.execPath, [CLI, command, '--port', '0', '--data', data], { env });
+async function listen(command: string, data: string, wanted: RegExp[], settings: object = {}) {
+  const server = spawn(process.execPath, [CLI, command, '--port', '0', '--data', data], {
+    env: { ...env, ...settings },
+  });
   const exited = once(server, 'exit');
   const printed = await new Promise<string[]>((resolve, reject) => {
     let output = '';
@@ -60,12 +62,17 @@ export async function startDemoCity(): Promise<City> {
 }
 
 /** A city as an operator first sets it up, with no libraries and no content. */
-export async function startNewCity(): Promise<City> {
+export async function startNewCity(settings?: object): Promise<City & { importCatalogue(csv: string): Promise<void> }> {
   const data = await newFolder();
   const cityHall = `${CITY_HALL.lat},${CITY_HALL.lng}`;
   await run('init', '--data', data, '--name', 'Newtown', '--time-zone', TIME_ZONE, '--city-hall', cityHall);
   const key = await run('staff-key', 'create', 'tests', '--data', data);
-  const { printed, stop } = await listen('serve', data, [ADDRESS]);
+  const { printed, stop } = await listen('serve', data, [ADDRESS], settings);
   const [url] = printed;
-  return { url, staff: new BackOffice(url, key, TIME_ZONE), stop };
+  const importCatalogue = async (csv: string) => {
+    const file = join(data, 'catalogue.csv');
+    await writeFile(file, csv);
+    await run('import', 'catalog', file, '--data', data);
+  };
+  return { url, staff: new BackOffice(url, key, TIME_ZONE), importCatalogue, stop };
 }

@@ -1,5 +1,3 @@
-import { csv } from '../import/importCity';
-
 // The data and rules behind every stand-in for a circulation system. Each stand-in adds its protocol and its traps.
 
 export interface PretendPatron {
@@ -219,7 +217,7 @@ export class PretendLibrary {
         ({ recordId, hidden }) => !hidden && this.records.some(({ id, isExported }) => id === recordId && isExported),
       )
       .map(({ recordId, branch, barcode }) => `${recordId},${this.titleOf(recordId)},${branch},${barcode}`);
-    return csv('id,title,library,barcode', ...rows);
+    return ['id,title,library,barcode', ...rows, ''].join('\n');
   }
 }
 
