@@ -100,7 +100,7 @@ export async function checkConnection(link: Link, cardNo: string, pin: string): 
   );
   if (!signedIn) return checker.findings;
   if (!signedIn.member) {
-    checker.fix('Sign-in: the system does not accept this card and PIN.');
+    checker.fix(`Sign-in: the system does not accept this card and PIN. ${link.connector.signInHint ?? ''}`.trim());
     return checker.findings;
   }
   checker.findings.push({ level: 'ok', text: 'Sign-in: the card and PIN are accepted.' });

@@ -98,6 +98,8 @@ export interface Connector {
   /** For a system whose abilities have to be asked for. */
   features?(signal: AbortSignal): Promise<readonly Feature[]>;
 
+  /** For `check-connection`: why else this system may refuse a card and PIN. */
+  readonly signInHint?: string;
   /** Undefined unless the system vouches for this very card and PIN. */
   signIn(
     cardNo: string,

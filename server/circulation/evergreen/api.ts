@@ -55,7 +55,7 @@ export class Api {
     this.baseUrl = /\/v\d+$/.test(address.baseUrl) ? address.baseUrl : address.baseUrl + BASE_PATH;
   }
 
-  /** For work that several requests wait for, and that none of them may cut short. */
+  /** For work that no one request may cut short. */
   deadline(): AbortSignal {
     return AbortSignal.timeout(this.address.timeoutMs);
   }

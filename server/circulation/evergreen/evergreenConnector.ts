@@ -3,22 +3,22 @@ import type { Context } from '../../context';
 import type { SystemAddress } from '../connected/address';
 import type { JsonReply } from '../connected/askJson';
 import type { Advice, Connector, Patron } from '../connected/connector';
-import { refused } from '../refusals';
 import { Api, type Call } from './api';
 import { readCopies } from './copies';
 import { History } from './history';
-import { pauseFields, readChanged, readHolds, readPlaced } from './holds';
+import { changeOfHold, OWN_HOLDS, pauseFields, readChanged, readHolds } from './holds';
 import { integratorOf } from './integrator';
 import { readLoans, readRenewal } from './loans';
 import { type Locale, Locales } from './locale';
 import { Members } from './members';
-import { beforeWrite } from './replies';
+import { reserve } from './reserve';
 import { askStanding, currentUser } from './standing';
 import { OWN_USER, userByCard } from './users';
 
 const FEATURES: readonly Feature[] = ['renew', 'reserve', 'cancel', 'pause', 'changePickup'];
 
 const ADVICE = {
+  refusals: 'Evergreen says the same of a barred card, and of one that is locked after wrong PINs.',
   noIntegrator:
     'Only members whose user name is their card number can sign in, and blocks for fines do not show. ' +
     'Put an API integrator with VIEW_USER in CIRCULATION_URL.',
@@ -29,10 +29,6 @@ const ADVICE = {
     'Members are held to a rate limit, so Renew all gets through about six loans at a time. ' +
     'Raise the limit on the endpoint set "self".',
 };
-
-function changeOfHold(id: string, body: object): Call {
-  return { method: 'PATCH', route: '/self/hold/:id', ids: [id], body };
-}
 
 /** Evergreen's REST API. Members act with their own tokens, so Evergreen's own rules and permissions hold. */
 export function evergreenConnector(address: SystemAddress, context: Context): Connector {
@@ -51,6 +47,7 @@ export function evergreenConnector(address: SystemAddress, context: Context): Co
 
   return {
     assumedFeatures: FEATURES,
+    signInHint: integrator ? ADVICE.refusals : `${ADVICE.refusals} ${ADVICE.noIntegrator}`,
     features: async (signal) => ((await history.obstacle(signal)) ? FEATURES : [...FEATURES, 'history']),
 
     async signIn(cardNo, pin, signal) {
@@ -79,19 +76,10 @@ export function evergreenConnector(address: SystemAddress, context: Context): Co
     history: async (patron, page, signal) =>
       history.page(members.of(patron), page, await localeFor(patron, signal), signal),
 
-    reservations: async (patron, signal) => readHolds(...(await ask(patron, { route: '/self/holds' }, signal))),
+    reservations: async (patron, signal) => readHolds(...(await ask(patron, OWN_HOLDS, signal))),
 
-    async reserve(patron, { recordNumber, branch }, signal) {
-      const pickupId = (await localeFor(patron, signal)).pickupIdOf(branch);
-      if (!/^\d+$/.test(recordNumber)) throw refused('not_reservable');
-      // Evergreen takes an expired card's reservation, and then will not lend the copy.
-      const user = await beforeWrite(currentUser(members.of(patron), signal));
-      if (new Date(user.expire_date) < context.now()) throw refused('card_expired');
-      const body = { bib: Number(recordNumber), pickup_lib: pickupId };
-      const id = readPlaced(await send(patron, { method: 'POST', route: '/self/holds', body }, signal));
-      // It cannot be asked for beforehand. The reservation stands even if this fails.
-      await send(patron, changeOfHold(id, { email_notify: 't' }), signal).catch(() => undefined);
-    },
+    reserve: async (patron, wanted, signal) =>
+      reserve(members.of(patron), wanted, await localeFor(patron, signal), { now: context.now(), api, signal }),
 
     async cancel(patron, { id }, signal) {
       readChanged(await send(patron, { method: 'DELETE', route: '/self/hold/:id', ids: [id] }, signal));

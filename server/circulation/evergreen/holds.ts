@@ -3,6 +3,7 @@ import { z } from 'zod';
 
 import type { JsonReply } from '../connected/askJson';
 import type { SystemReservation } from '../connected/connector';
+import type { Call } from './api';
 import { refusalIn } from './events';
 import type { Locale } from './locale';
 import { Id, Instant, read } from './replies';
@@ -39,6 +40,12 @@ const STAGES: Partial<Record<number, 'queued' | 'travelling' | 'ready' | 'paused
   8: 'travelling',
   9: 'over',
 };
+
+export const OWN_HOLDS: Call = { route: '/self/holds' };
+
+export function changeOfHold(id: string, body: object): Call {
+  return { method: 'PATCH', route: '/self/hold/:id', ids: [id], body };
+}
 
 export function readHolds(reply: JsonReply, locale: Locale): SystemReservation[] {
   return read(reply, Holds, 'a list of reservations').flatMap(({ status, queue_position, bre_id, mvr, hold }) => {

@@ -65,18 +65,17 @@ export class Members {
     const { userId, userName, pin, token } = Credentials.parse(JSON.parse(credentials));
     const known = this.bySession.get(token);
     if (known) return known;
-    let lastName = userName;
+    // If the integrator is away, a PIN that has changed must not be tried again at each request.
+    let isNameRefused = false;
     const account = new Account(this.api, {
       userName,
       token,
       logIn: async (signal) => {
-        let signedIn = await this.logIn(lastName, cardNo, pin, signal);
+        let signedIn = isNameRefused ? undefined : await this.logIn(userName, cardNo, pin, signal);
+        isNameRefused = !signedIn;
         // Members can change their user name in Evergreen's own catalogue.
         const newName = signedIn ? undefined : await this.userNameOf(cardNo, signal);
-        if (newName !== undefined && newName !== lastName) {
-          signedIn = await this.logIn(newName, cardNo, pin, signal);
-          lastName = newName;
-        }
+        if (newName !== undefined && newName !== userName) signedIn = await this.logIn(newName, cardNo, pin, signal);
         return signedIn?.user.id === userId ? signedIn.token : undefined;
       },
       refusal: sessionEnded,

@@ -24,7 +24,7 @@ const BLOCKING_PENALTIES: Partial<Record<string, string>> = {
 };
 
 /** The integrator's calls are rationed among all members, and a profile is worth showing without this part. */
-const PENALTIES_DEADLINE_MS = 3000;
+const PENALTIES_DEADLINE_MS = 1500;
 
 const Bills = z.array(z.object({ balance_owed: z.string().regex(/^-?\d+(\.\d+)?$/) }));
 const Penalties = z.array(
@@ -38,12 +38,16 @@ export function readBalance(reply: JsonReply): number {
   return Math.max(0, hundredths) / 100;
 }
 
+export function readPenaltyIds(reply: JsonReply): string[] {
+  return read(reply, z.array(Id), 'a list of penalties');
+}
+
 /** Members may not read their own penalties. Whether or not one shows, Evergreen still refuses what it blocks. */
-async function penaltyOf(integrator: Account, userId: string, deadline: AbortSignal): Promise<string | undefined> {
-  const signal = AbortSignal.any([deadline, AbortSignal.timeout(PENALTIES_DEADLINE_MS)]);
+async function penaltyOf(integrator: Account, userId: string): Promise<string | undefined> {
+  const signal = AbortSignal.timeout(PENALTIES_DEADLINE_MS);
   try {
     const list = await integrator.call({ route: '/patron/:user/standing_penalties', ids: [userId] }, signal);
-    for (const id of read(list, z.array(Id), 'a list of penalties')) {
+    for (const id of readPenaltyIds(list)) {
       const reply = await integrator.call({ route: '/patron/:user/standing_penalty/:id', ids: [userId, id] }, signal);
       const reason = BLOCKING_PENALTIES[read(reply, Penalties, 'a penalty')[0]?.standing_penalty ?? ''];
       if (reason) return reason;
@@ -81,7 +85,7 @@ export async function askStanding(
     asked.user,
     asked.locale,
     account.call({ route: '/self/transactions/have_balance' }, signal).then(readBalance),
-    integrator && penaltyOf(integrator, userId, signal),
+    integrator && penaltyOf(integrator, userId),
   ]);
   const standing = standingOf(user, locale);
   return { ...standing, balance, blocked: standing.blocked ?? penalty };
