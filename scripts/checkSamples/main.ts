@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 
+import { evergreenChecks } from './evergreen';
 import { importChecks } from './imports';
 import { readerChecks } from './readers';
 import { type Check, Samples } from './samples';
@@ -12,6 +13,7 @@ async function checkSamples(folder: string): Promise<void> {
   const checks: Check[] = [
     ...readerChecks(samples),
     ...importChecks(samples),
+    ...evergreenChecks(samples),
     [
       'no file is left unchecked',
       () =>
