@@ -34,12 +34,15 @@ export class MissingPermission extends SystemAway {
 /** Koha says that it has no such record, as against having no such route. */
 export class NoSuchRecord extends SystemAway {}
 
+/** Koha does not know the route, or something that it was asked for. */
+export class NotUnderstood extends SystemAway {}
+
 function unexpected({ method, path }: Route, { status, error }: Reply): SystemAway {
   const what = `${method} ${path} gave HTTP ${status}`;
   if (status === 404 && error) return new NoSuchRecord(`${what}: Koha does not have that record.`, false);
   if (status === 429) return new SystemAway(`${what}: the rate of calls is limited.`, false);
   if (status === 503 && error) return new SystemAway(`${what}: Koha is under maintenance.`, false);
-  if (status === 400 || status === 404) return new SystemAway(`${what}. This needs Koha 24.05 or later.`, false);
+  if (status === 400 || status === 404) return new NotUnderstood(`${what}. This needs Koha 24.05 or later.`, false);
   const wasTurnedAway = status >= 300 && status < 500;
   return new SystemAway(`${what}, with a reply that this backend cannot use.`, method !== 'GET' && !wasTurnedAway);
 }

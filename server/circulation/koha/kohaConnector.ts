@@ -4,9 +4,10 @@ import { badAddress, type SystemAddress } from '../connected/address';
 import type { Connector } from '../connected/connector';
 import { standingOf } from './account';
 import { Koha } from './api';
+import { listPastLoans } from './checkouts';
 import { listCopies } from './copies';
 import { cancel, change, listReservations, reserve } from './holds';
-import { listLoans, listPastLoans, renew } from './loans';
+import { listLoans, renew } from './loans';
 import { adviseOn, mayPlaceHolds, offeredBy } from './offers';
 import { Sessions } from './sessions';
 
@@ -38,7 +39,8 @@ export function kohaConnector(address: SystemAddress, context: Context): Connect
       if (!offered.includes('renew')) throw notOffered();
       return renew(koha, await accountOf(patron, signal), loan, signal);
     },
-    history: async (patron, page, signal) => listPastLoans(koha, await accountOf(patron, signal), page, signal),
+    history: async (patron, page, signal) =>
+      listPastLoans(koha, (await accountOf(patron, signal)).patron_id, page, signal),
 
     reservations: async (patron, signal) => listReservations(koha, await accountOf(patron, signal), signal),
     reserve: async (patron, wanted, signal) => reserve(koha, await accountOf(patron, signal), wanted, signal),

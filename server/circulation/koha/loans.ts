@@ -1,30 +1,14 @@
 import { z } from 'zod';
 
-import { PAGE_SIZE } from '../../../contract/rules/limits';
 import { cityToday } from '../../city/city';
-import { SystemAway, type SystemLoan } from '../connected/connector';
+import type { SystemLoan } from '../connected/connector';
 import { type RefusalCode, refused } from '../refusals';
 import { type Account, hasExpired } from './account';
 import { bodyOf, type Koha } from './api';
-import { Biblio, Day, optional, Text, titleOf } from './fields';
+import { Checkout, listCheckouts } from './checkouts';
+import { fewAtATime } from './fewAtATime';
+import { optional, Text } from './fields';
 import { ROUTES } from './routes';
-
-const CALLS_AT_ONCE = 4;
-
-/** After this share of a request's time, the remaining loans are listed without asking whether they can be renewed. */
-const SHARE_OF_TIME_TO_ASK = 0.5;
-
-const Checkout = z.object({
-  checkout_id: z.int(),
-  patron_id: z.int().nullable(),
-  library_id: Text,
-  checkout_date: optional(Day),
-  due_date: Day,
-  checkin_date: optional(Day),
-  renewals_count: optional(z.int()),
-  item: optional(z.object({ external_id: Text, biblio_id: z.int(), biblio: Biblio })),
-});
-type Checkout = z.infer<typeof Checkout>;
 
 const Renewability = z.object({
   allows_renewal: z.boolean(),
@@ -68,20 +52,6 @@ function todayOf({ context }: Koha): Promise<string> {
   return cityToday(context.database.read, context.now());
 }
 
-function toLoan({ item, ...checkout }: Checkout): SystemLoan {
-  return {
-    id: `${checkout.checkout_id}`,
-    title: titleOf(item?.biblio),
-    barcode: item?.external_id,
-    recordNumber: item?.biblio_id.toString(),
-    branch: checkout.library_id,
-    loanedAt: checkout.checkout_date,
-    dueDate: checkout.due_date,
-    returnedAt: checkout.checkin_date,
-    renewCount: checkout.renewals_count,
-  };
-}
-
 async function withRenewability(koha: Koha, loan: SystemLoan, today: string, signal: AbortSignal): Promise<SystemLoan> {
   const reply = await koha.call(ROUTES.renewability, { id: loan.id, signal });
   // One loan that has just been returned, or that no circulation rule covers, must not hide the others.
@@ -95,22 +65,10 @@ async function withRenewability(koha: Koha, loan: SystemLoan, today: string, sig
 }
 
 export async function listLoans(koha: Koha, account: Account, signal: AbortSignal): Promise<SystemLoan[]> {
-  const lastStart = performance.now() + koha.address.timeoutMs * SHARE_OF_TIME_TO_ASK;
-  const { patron_id: patronId } = account;
-  const checkouts = await koha.list(ROUTES.checkouts, Checkout, { query: { patron_id: patronId }, signal });
-  const loans = checkouts.filter((checkout) => checkout.patron_id === patronId).map(toLoan);
+  const loans = await listCheckouts(koha, account.patron_id, signal);
   const today = await todayOf(koha);
   if (cardRefusalOf(account, today)) return loans.map((loan) => ({ ...loan, block: 'other' }));
-
-  const waiting = loans.entries();
-  const askInTurn = async (): Promise<void> => {
-    for (const [at, loan] of waiting) {
-      if (performance.now() > lastStart) return;
-      loans[at] = await withRenewability(koha, loan, today, signal);
-    }
-  };
-  await Promise.all(Array.from({ length: CALLS_AT_ONCE }, askInTurn));
-  return loans;
+  return fewAtATime(loans, koha.address.timeoutMs, (loan) => withRenewability(koha, loan, today, signal));
 }
 
 export async function renew(koha: Koha, account: Account, loan: SystemLoan, signal: AbortSignal): Promise<SystemLoan> {
@@ -128,19 +86,4 @@ export async function renew(koha: Koha, account: Account, loan: SystemLoan, sign
   const renewed = { ...loan, dueDate, renewCount, renewalsLeft: undefined, block: undefined };
   // The renewal stands, whatever becomes of this question.
   return withRenewability(koha, renewed, today, signal).catch(() => renewed);
-}
-
-export async function listPastLoans(
-  koha: Koha,
-  { patron_id: patronId }: Account,
-  page: number,
-  signal: AbortSignal,
-): Promise<{ loans: SystemLoan[]; total: number }> {
-  const query = { patron_id: patronId, checked_in: true, _order_by: '-checkin_date,-checkout_id' };
-  const { rows, total } = await koha.page(ROUTES.checkouts, Checkout, { query, signal }, page, PAGE_SIZE);
-  // Leaving the others' rows out would not do here: the pages and their total would still be everyone's.
-  if (rows.some((row) => row.patron_id !== patronId)) {
-    throw new SystemAway("GET /checkouts gave other patrons' loans. Check that no proxy drops the query.", false);
-  }
-  return { loans: rows.map(toLoan), total };
 }

@@ -40,6 +40,7 @@ export const ROUTES = {
     embed: 'item,item.biblio',
     order: 'checkout_id',
   },
+  title: { method: 'GET', path: '/biblios/{id}', gives: 200, permission: 'catalogue' },
   renewability: { method: 'GET', path: '/checkouts/{id}/allows_renewal', gives: 200, permission: CIRCULATE },
   renew: { method: 'POST', path: '/checkouts/{id}/renewal', gives: 201, permission: CIRCULATE },
 

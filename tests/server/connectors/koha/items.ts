@@ -55,6 +55,11 @@ export const itemRoutes: Record<string, Route> = {
     // Staff are in a category that OpacHiddenItemsExceptions names.
     answer: (asked) => listItems(asked, ({ hidden }) => asked.isStaff || !hidden),
   },
+  'GET /biblios/{id}': {
+    permission: 'catalogue',
+    answer: (asked) =>
+      hasRecord(asked) ? { status: 200, body: biblioJson(asked.site, asked.id) } : notFound('Bibliographic record'),
+  },
   'GET /biblios/{id}/items': {
     permission: 'catalogue',
     parameters: LIST_PARAMETERS,

@@ -73,7 +73,8 @@ function answer(site: Site, name: string, url: URL, { headers }: IncomingMessage
   if (embeds.length > 0 && !route.embeds) {
     return { status: 400, body: 'Embedding objects is not allowed on this endpoint.' };
   }
-  if (embeds.some((embed) => !route.embeds.includes(embed))) return invalid(400, '/x-koha-embed', 'Not in enum list.');
+  if (embeds.some((embed) => !route.embeds.includes(embed) || site.unknownEmbeds.includes(embed)))
+    return invalid(400, '/x-koha-embed', 'Not in enum list.');
   const body = sent && headers['content-type'] === 'application/json' ? JSON.parse(sent) : undefined;
   if (route.body && !route.body.safeParse(body).success) return invalid(400, '/body', 'Does not match the schema.');
 

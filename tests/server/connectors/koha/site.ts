@@ -27,6 +27,8 @@ export function newSite(library: PretendLibrary) {
     tokens: new Set<string>(),
     isLimiting: false,
     ignoresFilters: false,
+    /** Those that an older release does not have. */
+    unknownEmbeds: [] as string[],
     /** As a library's own code might make it answer every cancellation. */
     onlyRequestsCancellations: false,
 
