@@ -104,3 +104,16 @@ test('switching history back on shows no error', async () => {
   await screen.findByRole('switch', { name: /^Keep my loan history/, checked: true, disabled: false });
   expect(screen.queryByText(/did not answer/)).toBeNull();
 });
+
+test('Undo of Hide shows no error', async () => {
+  const { city, member } = await cityWithMember();
+  await city.sendMessage(member, 'Your card');
+  await launchApp({ member, path: '/messages' });
+  await tap('Hide Your card');
+  await waitFor(async () => expect((await city.callAs(member, 'GET', '/me/messages')).items).toEqual([]));
+  network.loseReply(/^PATCH \/me\/messages/);
+  await tap('Undo');
+  await waitFor(async () => expect((await city.callAs(member, 'GET', '/me/messages')).items).toHaveLength(1));
+  await screen.findByRole('button', { name: 'Hide Your card' });
+  expect(screen.queryByText(/did not answer/)).toBeNull();
+});

@@ -77,6 +77,18 @@ test('with a full system, a member reserves with a pickup library', async ({ pag
   expect(library.holds.at(-1)).toMatchObject({ branch: 'HILLTOP' });
 });
 
+test('a refusal beneath a long list of pickup libraries is brought into view', async ({ page, library, staff }) => {
+  // The city's own system knows none of these.
+  for (let number = 1; number <= 20; number++) await staff.addLibrary(`annex-${number}`, { name: `Annex ${number}` });
+  await signIn(page, library.ann);
+  await openTitle(page, 'Heron Road');
+  await tap(page, 'Reserve Heron Road');
+  await page.getByRole('radio', { name: 'Annex 2', exact: true }).click();
+  await tap(dialog(page), 'Confirm');
+  await expect(dialog(page).getByRole('alert')).toBeInViewport();
+  await check(page, /^This cannot be collected at that library/, 'a refused pickup library');
+});
+
 test('with a full system, a member pauses, resumes, moves and cancels, each once', async ({ page, library }) => {
   const [hold] = library.holdsOf(library.ann);
   await signIn(page, library.ann);
@@ -148,6 +160,20 @@ test.describe('with a bare system', () => {
     await check(page, 'To reserve it, ask the library.', 'a title that cannot be reserved');
     await expect(button(page, 'Call 01 555 0100')).toBeVisible();
     await expect(button(page, 'Reserve')).toHaveCount(0);
+  });
+
+  test('a title that is out, and an empty list, each say whom to call', async ({ page, library, staff }) => {
+    await staff.addItem('Maple Row', [{ libraryId: 'central', status: 'inProcess' }]);
+    await signIn(page, library.expired);
+    await tap(page, 'Reservations');
+    await check(page, 'What the library reserves for you shows up here.', 'no reservations');
+    await expect(button(page, 'Call 01 555 0200')).toBeVisible();
+    await signIn(page, library.ann);
+    await openTitle(page, 'Maple Row');
+    await check(page, 'Ask at Central Library', 'a title that is out and cannot be reserved');
+    await expect(button(page, 'Reserve')).toHaveCount(0);
+    await page.goto('/guide/central');
+    await check(page, 'Opening hours', 'a library with no loan rules');
   });
 
   test('while it is away, saved loans stay, and so does the member', async ({ page, library, standIn }) => {

@@ -45,7 +45,7 @@ export function TitleRow({ item, libraryName, onOpen, children, status, action, 
             {lines}
           </View>
         ) : (
-          <Touchable onPress={onOpen} style={styles.lines}>
+          <Touchable onPress={onOpen} style={[styles.lines, styles.link]}>
             {lines}
           </Touchable>
         )}
@@ -64,7 +64,8 @@ export function TitleRow({ item, libraryName, onOpen, children, status, action, 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: space.lg, paddingVertical: space.lg, borderBottomWidth: 1 },
   body: { flex: 1, gap: space.xs },
-  lines: { minHeight: TOUCH_TARGET, gap: 2 },
+  lines: { gap: 2 },
+  link: { minHeight: TOUCH_TARGET },
   foot: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.sm },
   status: { flexGrow: 1, flexShrink: 1, flexBasis: 110, gap: space.xs },
 });
