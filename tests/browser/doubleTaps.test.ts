@@ -1,6 +1,6 @@
-import { expect, type Locator, type Page } from '@playwright/test';
+import { expect, type Page } from '@playwright/test';
 
-import { button, dialog, expectScreen, field, holdStill, openAs, settle, tap, text } from './support/app';
+import { button, dialog, expectScreen, field, openAs, settle, tap, text } from './support/app';
 import type { BackOffice, TestMember } from './support/backOffice';
 import { doubleTap, middleOf } from './support/doubleTap';
 import { test } from './support/fixtures';
