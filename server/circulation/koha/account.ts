@@ -22,6 +22,7 @@ const Account = z.object({
   incorrect_address: Flag,
   account_balance: optional(z.number()),
   updated_on: Text,
+  login_attempts: optional(z.int()),
 });
 export type Account = z.infer<typeof Account>;
 

@@ -26,6 +26,8 @@ type Credentials = z.infer<typeof Credentials>;
 
 interface Verdict extends Pick<Credentials, 'at' | 'updatedOn'> {
   isRight: boolean;
+  /** Koha's count of failed logins before a later check, whose reply has not come. */
+  failedBefore?: number;
 }
 
 function keyOf(cardNo: string, pin: string): string {
@@ -77,12 +79,17 @@ export class Sessions {
     const at = this.koha.context.now().getTime();
     const updatedOn = account?.updated_on;
     const heard = this.verdicts.get(key);
-    const last = heard && heard.at >= credentials.at ? heard : { ...credentials, isRight: true };
-    if (!last.isRight) return false;
+    const last: Verdict =
+      heard && heard.at >= credentials.at
+        ? heard
+        : { at: credentials.at, updatedOn: credentials.updatedOn, isRight: true };
+    // Where a reply was lost, Koha's count tells what it said.
+    if (!last.isRight || (account?.login_attempts ?? 0) > (last.failedBefore ?? Infinity)) return false;
     if (account && last.updatedOn === updatedOn && at - last.at < PIN_TRUSTED_MS) return true;
 
     let check = this.checks.get(key);
     if (!check) {
+      this.verdicts.set(key, { ...last, failedBefore: account?.login_attempts });
       // With a deadline of its own, so that a failure is remembered even if the request has given up.
       check = isRightPin(this.koha, { cardNo, pin }, account, AbortSignal.timeout(this.koha.address.timeoutMs))
         .then((isRight) => {

@@ -62,6 +62,16 @@ describe('a session with koha', () => {
     expect((await idle.call('GET', '/me')).status).toBe(401);
   });
 
+  test('does not try a changed PIN again when the reply to its check is lost', async () => {
+    const { library, koha, line, signInAnn } = await openKohaCity();
+    const ann = await signInAnn();
+    library.ann.pin = 'another';
+    koha.beforeReply = async (route) => (line.losesReply = () => route === CHECK_PIN);
+    expect((await ann.call('GET', '/me')).status).toBe(503);
+    expect((await ann.call('GET', '/me')).status).toBe(401);
+    expect(koha.failedLogins[library.ann.id]).toBe(1);
+  });
+
   test('ends within a quarter of an hour when a directory holds the PIN', async () => {
     const { library, koha, clock, signInAnn } = await openKohaCity();
     const ann = await signInAnn();
