@@ -4,9 +4,7 @@ import { evergreenChecks } from './evergreen';
 import { importChecks } from './imports';
 import { readerChecks } from './readers';
 import { type Check, Samples } from './samples';
-
-/** Recorded replies of a circulation system, which nothing here talks to. */
-const CIRCULATION_REPLIES = /^evergreen.(rest|sip2)\W/;
+import { sip2Checks } from './sip2';
 
 async function checkSamples(folder: string): Promise<void> {
   const samples = new Samples(folder);
@@ -14,14 +12,8 @@ async function checkSamples(folder: string): Promise<void> {
     ...readerChecks(samples),
     ...importChecks(samples),
     ...evergreenChecks(samples),
-    [
-      'no file is left unchecked',
-      () =>
-        assert.deepEqual(
-          samples.uncheckedFiles.filter((file) => !CIRCULATION_REPLIES.test(file)),
-          [],
-        ),
-    ],
+    ...sip2Checks(samples),
+    ['no file is left unchecked', () => assert.deepEqual(samples.uncheckedFiles, [])],
   ];
   let failures = 0;
   for (const [name, run] of checks) {
@@ -32,8 +24,6 @@ async function checkSamples(folder: string): Promise<void> {
       console.error(`FAILED ${name}\n${error instanceof Error ? error.message : String(error)}\n`);
     }
   }
-  const replies = samples.uncheckedFiles.filter((file) => CIRCULATION_REPLIES.test(file));
-  if (replies.length > 0) console.log(`NOT CHECKED: ${replies.length} recorded replies of a circulation system.`);
   console.log(`${checks.length - failures} of ${checks.length} checks of the sample files passed.`);
   if (failures > 0) process.exitCode = 1;
 }
