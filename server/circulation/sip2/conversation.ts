@@ -23,6 +23,14 @@ export interface Clock {
   timestamp: string;
 }
 
+/** What all of a connector's conversations share. */
+export interface Server {
+  pool: Pool;
+  options: Sip2Options;
+  /** Known once it has sent an account. */
+  isEvergreen?: boolean;
+}
+
 /** An account, and what the server that sent it says that it supports. */
 export type Verified = Account & { server: ServerStatus };
 
@@ -39,17 +47,20 @@ function crossed(): SystemAway {
 
 /** The messages of one request of a member's. The patron's credentials are the PIN. */
 export class Conversation {
+  readonly options: Sip2Options;
+
   constructor(
-    private readonly pool: Pool,
-    readonly options: Sip2Options,
+    private readonly server: Server,
     readonly clock: Clock,
     private readonly patron: Patron,
     private readonly signal: AbortSignal,
-  ) {}
+  ) {
+    this.options = server.options;
+  }
 
   /** Throws `sessionEnded` unless the server vouches for the card and the PIN. Servers answer one list at a time. */
   account(list?: ListName): Promise<Verified> {
-    return this.pool.use(this.signal, (line) => this.askAccount(line, list));
+    return this.server.pool.use(this.signal, (line) => this.askAccount(line, list));
   }
 
   item(barcode: string): Promise<Item | undefined> {
@@ -58,7 +69,7 @@ export class Conversation {
       if (item && !isSame(item.barcode, barcode)) throw crossed();
       return item;
     };
-    return this.pool.use(this.signal, (line) => {
+    return this.server.pool.use(this.signal, (line) => {
       const request = {
         head: `17${this.clock.timestamp}`,
         fields: { AO: this.institution(line), AB: barcode, AC: '' },
@@ -108,6 +119,7 @@ export class Conversation {
     };
     const request = { head: `63001${this.clock.timestamp}${summary}`, fields };
     const account = await line.connection.ask(request, read, this.signal);
+    this.server.isEvergreen ||= account.isEvergreen;
     if (account.verdict === 'refused') throw sessionEnded();
     if (account.verdict === 'unchecked') {
       throw new SystemAway('It does not say whether a PIN is right (field CQ). Have the SIP account check PINs.');
@@ -128,7 +140,7 @@ export class Conversation {
     const { cardNo, credentials } = this.patron;
     let isSent = false;
     try {
-      return await this.pool.use(this.signal, async (line) => {
+      return await this.server.pool.use(this.signal, async (line) => {
         guard(await this.askAccount(line));
         if (!line.connection.isOpen) throw new HungUp();
         isSent = true;

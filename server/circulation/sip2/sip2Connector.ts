@@ -7,7 +7,7 @@ import { Refusal } from '../../refusal';
 import type { SystemAddress } from '../connected/address';
 import type { Connector, Patron, Standing } from '../connected/connector';
 import { advise } from './advice';
-import { Conversation } from './conversation';
+import { Conversation, type Server } from './conversation';
 import { sipTimestamp } from './dates';
 import { listLoans, renewLoan } from './loans';
 import { askStatus } from './login';
@@ -20,11 +20,12 @@ import { isSendable } from './wire';
 export function sip2Connector(address: SystemAddress, { database, now }: Context): Connector {
   const options = readOptions(address);
   const pool = new Pool(options);
+  const server: Server = { pool, options };
 
   async function talkFor(patron: Patron, signal: AbortSignal): Promise<Conversation> {
     const { timeZone } = await readCity(database.read);
     const clock = { timeZone, today: dateIn(timeZone, now()), timestamp: sipTimestamp(timeZone, now()) };
-    return new Conversation(pool, options, clock, patron, signal);
+    return new Conversation(server, clock, patron, signal);
   }
 
   async function standing(patron: Patron, signal: AbortSignal): Promise<Standing> {
@@ -42,7 +43,8 @@ export function sip2Connector(address: SystemAddress, { database, now }: Context
     assumedFeatures: ['renew', 'cancel'],
     async features(signal) {
       const { takesRenewals, takesHolds } = await pool.use(signal, ({ connection }) => askStatus(connection, signal));
-      const has = { renew: takesRenewals, reserve: takesHolds && options.mayReserve, cancel: true };
+      const reserve = takesHolds && options.mayReserve && !server.isEvergreen;
+      const has = { renew: takesRenewals, reserve, cancel: true };
       return (['renew', 'reserve', 'cancel'] satisfies Feature[]).filter((feature) => has[feature]);
     },
 
