@@ -18,7 +18,8 @@ function keyOf({ ledger }: Link, { patron }: Visit, { id }: SystemLoan): string 
 
 /** Whatever a renewal changes. One that is made on the day of the loan may leave the due date as it was. */
 function markOf({ ledger }: Link, { handle, dueDate, renewCount, renewalsLeft }: SystemLoan): string {
-  return ledger.nameOf(handle, dueDate, renewCount, renewalsLeft);
+  // The count alone where there is one: a slow system may leave out what is left.
+  return ledger.nameOf(handle, dueDate, renewCount ?? renewalsLeft);
 }
 
 /** The system's own count, or else that of the renewals made through this backend, which does as well to spot a repeat. */
