@@ -64,6 +64,11 @@ export type Listing = TitleRecord | Deletion | Unusable;
 /** The back office's records, whose control number is the item's public id. */
 export const STAFF_SOURCE = 'staff';
 
+/** The source of the records that were imported with this `--source`. */
+export function importSource(name: string): string {
+  return `import:${name}`;
+}
+
 /** Always in the same order, so that equal descriptions have equal JSON. */
 export function descriptionOf(record: TitleRecord, stored?: Description): Description {
   const from = (field: keyof Description): Description =>

@@ -22,11 +22,6 @@ export interface ImportOptions {
   dryRun?: boolean;
 }
 
-/** The name under which the catalogue keeps this import's records. */
-export function sourceOf({ source }: ImportOptions): string {
-  return `import:${source}`;
-}
-
 export interface Progress {
   start(label: string, total: number): void;
   advance(amount: number): void;

@@ -1,5 +1,6 @@
 import type { CatalogItem } from '../../../contract/schemas/catalogue';
 import type { Library } from '../../../contract/schemas/libraries';
+import { importSource } from '../../catalogue/record';
 import { listLibraries } from '../../city/libraries';
 import { sqlList } from '../../db/bulk';
 import { withoutNulls } from '../../db/rows';
@@ -34,6 +35,7 @@ export async function place(
     items
       .innerJoin('copies', 'copies.itemKey', 'items.key')
       .select('barcode as name')
+      .where('source', '=', importSource(address.source))
       .where(
         'barcode',
         'in',
@@ -47,7 +49,7 @@ export async function place(
     items
       .innerJoin('records', 'records.itemKey', 'items.key')
       .select('controlNumber as name')
-      .where('source', '=', `import:${address.source}`)
+      .where('source', '=', importSource(address.source))
       .where(
         'controlNumber',
         'in',
@@ -75,7 +77,20 @@ export async function recordNumberOf({ context, address }: Link, itemId: string)
     .innerJoin('records', 'records.itemKey', 'items.key')
     .select('controlNumber')
     .where('items.id', '=', itemId)
-    .where('source', '=', `import:${address.source}`)
+    .where('source', '=', importSource(address.source))
     .executeTakeFirst();
   return record?.controlNumber;
+}
+
+/** Of the item's copies in that export. Another source's barcode may be a different book's in the system. */
+export async function barcodesOf({ context, address }: Link, itemId: string): Promise<string[]> {
+  const copies = await context.database.read
+    .selectFrom('items')
+    .innerJoin('copies', 'copies.itemKey', 'items.key')
+    .select('barcode')
+    .where('items.id', '=', itemId)
+    .where('source', '=', importSource(address.source))
+    .orderBy('copies.key')
+    .execute();
+  return copies.flatMap(({ barcode }) => barcode ?? []);
 }

@@ -8,7 +8,7 @@ import { refused } from '../refusals';
 import { type Connector, SystemAway, type SystemReservation } from './connector';
 import { isInDoubt, type Write } from './ledger';
 import type { Link, Visit } from './link';
-import { branchOf, place, recordNumberOf } from './placing';
+import { barcodesOf, branchOf, place, recordNumberOf } from './placing';
 
 async function describe(link: Link, reservations: readonly SystemReservation[]): Promise<Reservation[]> {
   const placed = await place(link, reservations);
@@ -49,11 +49,11 @@ export async function reserve(link: Link, visit: Visit, { itemId, libraryId }: R
   await link.require('reserve');
   const { ledger } = link;
   const { patron, signal } = visit;
-  const { holdings } = await readItem(link.context.database.read, itemId);
+  await readItem(link.context.database.read, itemId);
   const branch = await pickupBranch(link, libraryId);
   const recordNumber = await recordNumberOf(link, itemId);
   if (recordNumber === undefined) throw refused('not_reservable');
-  const wanted = { recordNumber, branch, barcodes: holdings.flatMap(({ barcode }) => barcode ?? []) };
+  const wanted = { recordNumber, branch, barcodes: await barcodesOf(link, itemId) };
 
   const key = ledger.nameOf(patron.cardNo, 'reserve', itemId);
   const [before, writes] = await readReservations(link, visit);

@@ -1,12 +1,13 @@
 import { findRecords } from '../../catalogue/batch';
 import { controlNumberOf } from '../../catalogue/identity';
 import { KeySet } from '../../catalogue/keySet';
+import { importSource } from '../../catalogue/record';
 import type { SaveRun } from '../../catalogue/saveRun';
 import { stockOf, sweep, unlistedIn } from '../../catalogue/sweep';
 import { formatCount, quoted } from '../../plainText';
 import type { Branches } from '../branches';
 import { type Finding, ImportReport } from '../report';
-import { type ImportRun, sourceOf, wrongInput } from '../run';
+import { type ImportRun, wrongInput } from '../run';
 import { writeBatch } from './saveListings';
 import type { Source } from './source';
 
@@ -37,7 +38,7 @@ async function survey(
   const found: Survey = { itemKeys: new KeySet() };
   const numbers: string[] = [];
   const lookUp = async (): Promise<void> => {
-    const stored = await findRecords(engine, read, sourceOf(options), numbers.splice(0));
+    const stored = await findRecords(engine, read, importSource(options.source), numbers.splice(0));
     for (const key of stored.values()) found.itemKeys.add(key);
   };
   for (const source of sources) {
@@ -61,7 +62,7 @@ export async function refuseUnlessWhole(run: ImportRun, sources: readonly Source
   const { itemKeys, libraryIds } = await survey(run, sources, branches);
   const isNamed = (libraryId: string): boolean => !libraryIds || libraryIds.has(libraryId);
   const counts = { titles: { lacking: 0, stored: 0 }, copies: { lacking: 0, stored: 0 } };
-  for await (const stock of stockOf(run.context.database.read, sourceOf(run.options))) {
+  for await (const stock of stockOf(run.context.database.read, importSource(run.options.source))) {
     counts.titles.stored += stock.itemKeys.length;
     counts.titles.lacking += stock.itemKeys.filter((key) => !itemKeys.has(key)).length;
     counts.copies.stored += stock.copies.length;
@@ -79,7 +80,7 @@ export async function refuseUnlessWhole(run: ImportRun, sources: readonly Source
 /** Removes what the source once gave and its whole export, now saved, did not list. */
 export async function removeUnlisted(run: ImportRun, saveRun: SaveRun): Promise<void> {
   const { context, options, report } = run;
-  const source = sourceOf(options);
+  const source = importSource(options.source);
   const removed = (report.removed = { titles: 0, copies: 0 });
   for await (const stock of stockOf(context.database.read, source)) {
     for (const unlisted = unlistedIn(stock, saveRun); unlisted.length > 0;) {

@@ -1,11 +1,12 @@
 import type { CopyState } from '../../catalogue/copyState';
+import { importSource } from '../../catalogue/record';
 import { type Saved, saveRecords } from '../../catalogue/saveRecords';
 import type { SaveRun } from '../../catalogue/saveRun';
 import { fillPullList } from '../../circulation/builtin/pullList';
 import type { Queries } from '../../db/database';
 import { quoted } from '../../plainText';
 import { unknownBranch } from '../branches';
-import { type ImportRun, sourceOf } from '../run';
+import type { ImportRun } from '../run';
 import type { Located, Source } from './source';
 
 /** Titles and copies in one transaction: enough to spread its cost, few enough that the desk barely waits. */
@@ -59,7 +60,7 @@ export async function saveListings(run: ImportRun, source: Source, saveRun: Save
   async function flush(): Promise<void> {
     const listings = batch.map(({ listing }) => listing);
     const outcomes = await writeBatch(run, saveRun, (transaction) =>
-      saveRecords(context, transaction, sourceOf(options), listings, saveRun),
+      saveRecords(context, transaction, importSource(options.source), listings, saveRun),
     );
     for (const [index, outcome] of outcomes.entries()) {
       const at = batch[index]?.at ?? '';
