@@ -32,8 +32,9 @@ async function clearAway(context: Context, id: string): Promise<void> {
   let after: number | undefined = -1;
   await writeInBatches(context, async (transaction) => {
     if (!(await deletedLibraryIds(transaction)).includes(id)) return 'done';
+    // Merging goes first: a step of it is only short while most of the entries that it reads are still alive.
+    if (await catchUpOnMerging(context.database.engine, transaction)) return undefined;
     if (after === undefined) {
-      if (await catchUpOnMerging(context.database.engine, transaction)) return undefined;
       await releaseLibraryBit(transaction, id);
       return 'done';
     }
