@@ -40,13 +40,14 @@ export async function search(database: Database, query: SearchQuery): Promise<Lo
   const finder = await HitFinder.within(database, query);
   const findTiers = async (depth: number): Promise<Hits[]> =>
     plan.tiers.length > 0 ? finder.find(plan.tiers, depth) : [];
+  const tokens = countTokens(plan.hits);
   // PostgreSQL ranks on a second connection while it counts. SQLite counts first, since a lone hit needs no ranking.
-  const ranksMeanwhile = database.engine === 'postgres' && countTokens(plan.hits) <= MOST_TOKENS_RANKED_MEANWHILE;
+  const ranksMeanwhile = database.engine === 'postgres' && tokens <= MOST_TOKENS_RANKED_MEANWHILE;
   const [[hits], tiersFoundMeanwhile] = await Promise.all([
     finder.find([plan.hits], SEARCH_TOTAL_CAP + 1),
     ranksMeanwhile ? findTiers(pager.depth) : undefined,
   ]);
-  if (!hits?.count) return { ...nothing, suggestion: await suggestSpelling(database, finder, query) };
+  if (!hits?.count) return { ...nothing, suggestion: await suggestSpelling(database, finder, query, tokens) };
 
   const total = Math.min(hits.count, SEARCH_TOTAL_CAP);
   const tiers = tiersFoundMeanwhile ?? (pager.needsRanking(total) ? await findTiers(pager.depth) : []);

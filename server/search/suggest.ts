@@ -11,8 +11,8 @@ import { type Repair, repairsOf } from './typos';
 const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */
 const MOST_GUESSES = 12;
-/** Of all guesses together, so a long query gets fewer. */
-const MOST_TOKENS_GUESSED = 120;
+/** Of the search and all its guesses together, so a long query gets fewer, and the longest none. */
+const MOST_TOKENS = 120;
 /** Each letter makes fifty repairs or more, which are all looked up. */
 const MOST_LETTERS_REPAIRED = 48;
 /** A short word has so many real neighbours that doubting it only wastes guesses. */
@@ -77,8 +77,10 @@ export async function suggestSpelling(
   database: Database,
   finder: HitFinder,
   query: SearchQuery,
+  tokensSought: number,
 ): Promise<string | undefined> {
-  if (query.field === 'isbn') return undefined;
+  const budget = MOST_TOKENS - tokensSought;
+  if (query.field === 'isbn' || budget < tokensSought) return undefined;
   // Words are at the odd places, with what was typed between them at the even ones.
   const pieces = query.query.split(/([\p{L}\p{N}][\p{L}\p{N}\p{M}'’]*)/u);
   const folded = pieces.map((piece, at) => (at % 2 === 1 && spellingsOf(piece)[0]) || '');
@@ -90,7 +92,7 @@ export async function suggestSpelling(
     const plan = text.length <= MAX_LENGTH.query && planSearch({ ...query, query: text });
     return plan ? [{ text, likelihood, match: plan.hits }] : [];
   });
-  const tries = within(MOST_TOKENS_GUESSED, guessed, ({ match }) => countTokens(match));
+  const tries = within(budget, guessed, ({ match }) => countTokens(match));
   if (tries.length === 0) return undefined;
   const matches = tries.map(({ match }) => match);
   const found = await finder.find(matches, PAGE_SIZE);

@@ -30,7 +30,7 @@ test.each([
 ])('a query of %s takes a bounded number of look-ups in the index', async (_, query) => {
   const tokens = (await termsAskedFor(query)).filter((term) => /^w[tap]/.test(term));
   expect(tokens.length).toBeGreaterThan(30);
-  expect(tokens.length).toBeLessThan(450);
+  expect(tokens.length).toBeLessThan(250);
 });
 
 test.each([
