@@ -8,7 +8,7 @@ import { indexWithZebra, startZebra } from '../../bench/zebra/zebra';
 import { LIBRARIES, openTestCity } from '../server/support/testCity';
 import { scratchFolder } from '../server/support/testDatabase';
 
-const copy = (barcode: string, dueDate?: string) => ({ libraryId: 'MAIN', callNo: '551.46', barcode, dueDate });
+const copy = (barcode: string, dueDate?: string) => ({ library: 'MAIN', callNo: '551.46', barcode, dueDate });
 const book = (controlNumber: string, title: string, more = {}) => ({
   controlNumber,
   title,
