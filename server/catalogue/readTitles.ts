@@ -22,6 +22,7 @@ export async function readTitles(engine: Engine, queries: Queries, itemKeys: rea
   const waiting = await queries
     .selectFrom('reservations')
     .select(['itemId', 'libraryId'])
+    .distinct()
     .where('state', '=', 'waiting')
     .where('itemId', 'in', queries.selectFrom('items').select('id').where('key', 'in', keys))
     .execute();

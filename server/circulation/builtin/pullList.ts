@@ -8,10 +8,10 @@ import { freeCopies, isToPull, matchWithQueues } from './matching';
 
 /**
  * Keeps as many of these titles' shelved copies for staff to fetch as members wait for, and frees the rest. Such a copy
- * shows as reserved, so that nobody travels for it, but only the desk's scan makes a reservation ready.
+ * shows as reserved, so that nobody travels for it, but only the desk's scan makes a reservation ready. Returns how many it added.
  */
-export async function fillPullList(transaction: Queries, itemIds: readonly string[]): Promise<void> {
-  if (itemIds.length === 0) return;
+export async function fillPullList(transaction: Queries, itemIds: readonly string[]): Promise<number> {
+  if (itemIds.length === 0) return 0;
   const matches = await matchWithQueues(transaction, await freeCopies(transaction, itemIds));
   const toPull = matches.filter(({ copy, reservation }) => reservation && !isToPull(copy));
   const toFree = matches.filter(({ copy, reservation }) => !reservation && isToPull(copy));
@@ -25,6 +25,7 @@ export async function fillPullList(transaction: Queries, itemIds: readonly strin
     toFree.map(({ copy }) => copy.key),
     { status: 'available' },
   );
+  return toPull.length;
 }
 
 /** Whether the member is one of those for whom this title's copies are on the library's pull list. */

@@ -10,9 +10,6 @@ import { setCopies } from './copies';
 import { type FreeCopy, freeCopies, isToPull, matchWithQueues, type Waiting } from './matching';
 import { fillPullList } from './pullList';
 
-/** Keeps each statement well within both engines' limits on parameters. */
-const ROWS_PER_STATEMENT = 500;
-
 async function setAside(transaction: Queries, now: Date, pairs: [FreeCopy, Waiting][]): Promise<void> {
   const { timeZone, pickupDays } = await readCity(transaction);
   const today = dateIn(timeZone, now);
@@ -21,51 +18,33 @@ async function setAside(transaction: Queries, now: Date, pairs: [FreeCopy, Waiti
     if (here.length === 0) continue;
     const pickupBy = lastPickupDay(library, today, pickupDays);
     const advice = `is waiting for you at ${library.name}. Collect it by ${spokenDate(pickupBy)}, and bring your card.`;
-    while (here.length > 0) {
-      const some = here.splice(0, ROWS_PER_STATEMENT);
-      await setCopies(
-        transaction,
-        some.map(([copy]) => copy.key),
-        { status: 'reserved' },
-      );
-      await sql`
+    await setCopies(
+      transaction,
+      here.map(([copy]) => copy.key),
+      { status: 'reserved' },
+    );
+    await sql`
         update reservations
         set state = 'ready', "readyOn" = ${today}, "pickupBy" = ${pickupBy}, "copyKey" = cast(pair.column2 as integer)
-        from (values ${sql.join(some.map(([copy, { id }]) => sql`(${id}, ${copy.key})`))}) as pair
+        from (values ${sql.join(here.map(([copy, { id }]) => sql`(${id}, ${copy.key})`))}) as pair
         where id = pair.column1
       `.execute(transaction);
-      await sendMessages(
-        transaction,
-        now,
-        some.map(([{ title }, { id, cardNo }]) => ({
-          cardNo,
-          title: `Ready to collect: ${title}`,
-          body: `“${title}” ${advice}`,
-          reservationId: id,
-        })),
-      );
-    }
+    await sendMessages(
+      transaction,
+      now,
+      here.map(([{ title }, { id, cardNo }]) => ({
+        cardNo,
+        title: `Ready to collect: ${title}`,
+        body: `“${title}” ${advice}`,
+        reservationId: id,
+      })),
+    );
   }
-}
-
-async function serveQueues(
-  transaction: Queries,
-  now: Date,
-  itemIds: readonly string[],
-  pickInHand: (copies: FreeCopy[]) => FreeCopy[],
-): Promise<void> {
-  const copies = await freeCopies(transaction, itemIds);
-  const matches = await matchWithQueues(transaction, pickInHand(copies));
-  const pairs = matches.flatMap(({ copy, reservation }): [FreeCopy, Waiting][] =>
-    reservation ? [[copy, reservation]] : [],
-  );
-  if (pairs.length > 0) await setAside(transaction, now, pairs);
-  if (copies.some(isToPull)) await fillPullList(transaction, itemIds);
 }
 
 /**
  * Frees copies that staff have in hand or on the hold shelf. Each is set aside for the first in its library's queue,
- * and otherwise is available, with `errand` left for staff to do.
+ * and otherwise is available, with `errand` left for staff to do. Give it a few hundred at most.
  */
 export async function releaseCopies(
   transaction: Queries,
@@ -76,15 +55,16 @@ export async function releaseCopies(
   const keys = released.map(({ copyKey }) => copyKey);
   await setCopies(transaction, keys, { status: 'available', errand });
   const itemIds = released.map(({ itemId }) => itemId);
-  await serveQueues(transaction, now, itemIds, (copies) => copies.filter(({ key }) => keys.includes(key)));
-}
-
-/**
- * Sets aside the copies that the back office has just given a title. While some are on the pull list, the members who
- * have waited longest are waiting for those, so the new ones join them there.
- */
-export function offerNewCopies(transaction: Queries, now: Date, itemId: string): Promise<void> {
-  return serveQueues(transaction, now, [itemId], (copies) => (copies.some(isToPull) ? [] : copies));
+  const copies = await freeCopies(transaction, itemIds);
+  const matches = await matchWithQueues(
+    transaction,
+    copies.filter(({ key }) => keys.includes(key)),
+  );
+  const pairs = matches.flatMap(({ copy, reservation }): [FreeCopy, Waiting][] =>
+    reservation ? [[copy, reservation]] : [],
+  );
+  if (pairs.length > 0) await setAside(transaction, now, pairs);
+  if (copies.some(isToPull)) await fillPullList(transaction, itemIds);
 }
 
 export async function closeReservations(

@@ -1,11 +1,11 @@
 import { ItemDetail, ItemInput } from '../../../contract/schemas/catalogue';
 import { IdParams, NoContent } from '../../../contract/schemas/common';
-import { deleteItem, putItem, readItem } from '../../catalogue/items';
-import { offerNewCopies } from '../../circulation/builtin/queue';
+import { deleteItem, readItem } from '../../catalogue/items';
+import { stockItem } from '../../circulation/builtin/stock';
 import type { Routes } from '../api';
 
 export const catalogueRoutes: Routes = (api, context) => {
-  const { database, now, circulation, remoteCatalogues } = context;
+  const { database, circulation, remoteCatalogues } = context;
 
   api.get(
     '/items/:id',
@@ -19,12 +19,10 @@ export const catalogueRoutes: Routes = (api, context) => {
   api.put(
     '/staff/items/:id',
     { schema: { summary: 'Add or replace a title', params: IdParams, body: ItemInput, response: { 200: ItemDetail } } },
-    ({ params, body }) =>
-      database.write(async (transaction) => {
-        await putItem(context, transaction, params.id, body);
-        await offerNewCopies(transaction, now(), params.id);
-        return { ...(await readItem(transaction, params.id)), unconfirmed: [] };
-      }),
+    async ({ params, body }) => {
+      await stockItem(context, params.id, body);
+      return { ...(await readItem(database.read, params.id)), unconfirmed: [] };
+    },
   );
 
   api.delete(
