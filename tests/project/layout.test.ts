@@ -13,7 +13,7 @@ test.each([
   ['src/pages/WrongPage.tsx', '../providers/device/links'],
   ['src/hooks/useWrong.ts', '../../server/refusal'],
   ['server/wrong.ts', '../src/utils/libraries/distance'],
-  ['server/catalogue/wrong.ts', '../circulation/queue'],
+  ['server/catalogue/wrong.ts', '../circulation/builtin/queue'],
   ['server/remote/wrong.ts', '../import/files'],
   ['server/db/wrong.ts', '../city/city'],
   ['server/members/wrong.ts', '../http/access'],
