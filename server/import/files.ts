@@ -34,7 +34,7 @@ const OTHER_FORMATS: readonly [RegExp, string][] = [
   [/^(\xef\xbb\xbf)?\s*<(!doctype html|html)/i, 'is a web page, not an export. Download the file again'],
 ];
 
-/** A directory entry and the mark that ends the directory. */
+/** The twelve digits that place a field, and the mark that ends the directory. */
 const ISO2709_DIRECTORY = new RegExp(`\\d{12}${String.fromCharCode(0x1e)}`);
 
 function formatOf(path: string, head: string): FileFormat {

@@ -41,7 +41,7 @@ export function isInDoubt({ state }: Write): boolean {
 }
 
 export class Ledger {
-  /** Without the `secret`, which the database does not hold, no row can be tied to a card or a book. */
+  /** The database does not hold the `secret`. Unless it can be guessed, no row can be tied to a card or a book. */
   constructor(
     private readonly context: Context,
     private readonly secret: string,
