@@ -113,7 +113,9 @@ export async function lookUpEach(engine: Engine, queries: Queries, matches: read
  */
 export async function fileNewEntries(engine: Engine, transaction: Queries): Promise<void> {
   if (engine === 'sqlite') return;
+  // Filing changes many pages. Unless they go to disk as it works, every commit waits for them at the next checkpoint.
   await sql`
-    select gin_clean_pending_list(relid) from pg_partition_tree('"searchIndex_tokens"') where isleaf
+    select set_config('backend_flush_after', '256kB', true), gin_clean_pending_list(relid)
+    from pg_partition_tree('"searchIndex_tokens"') where isleaf
   `.execute(transaction);
 }
