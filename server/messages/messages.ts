@@ -58,7 +58,11 @@ export async function sendStaffMessage(transaction: Queries, now: Date, message:
   return sent ? toMessage(sent) : sendMessage(transaction, now, message);
 }
 
-export async function listMessages(queries: Queries, cardNo: string, { hidden, ...page }: MessagesQuery): Promise<MessagePage> {
+export async function listMessages(
+  queries: Queries,
+  cardNo: string,
+  { hidden, ...page }: MessagesQuery,
+): Promise<MessagePage> {
   const own = queries.selectFrom('messages').selectAll().where('cardNo', '=', cardNo);
   return {
     ...(await readPage(own.where('hidden', '=', toFlag(hidden)), NEWEST_FIRST, page, toMessage)),

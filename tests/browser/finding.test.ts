@@ -92,19 +92,17 @@ test('Results keeps its place at row 100, with fresh counts, through a lost sign
   await expect(button(page, hundredth)).toBeInViewport({ ratio: 1 });
 });
 
-testInNewCity('a web address in a notice is a link that the keyboard opens in a new tab', async ({
-  page,
-  context,
-  staff,
-  baseURL,
-}) => {
-  const notice = { title: 'New hours', body: `See ${baseURL}/guide.`, publishedAt: '2020-01-01T00:00:00Z' };
-  await staff.call('PUT', '/staff/notices/linked', notice);
-  await page.goto('/notices/linked');
-  const opened = context.waitForEvent('page');
-  await page.getByRole('link', { name: `${baseURL}/guide`, exact: true }).press('Enter');
-  await expectScreen(await opened, 'Guide');
-});
+testInNewCity(
+  'a web address in a notice is a link that the keyboard opens in a new tab',
+  async ({ page, context, staff, baseURL }) => {
+    const notice = { title: 'New hours', body: `See ${baseURL}/guide.`, publishedAt: '2020-01-01T00:00:00Z' };
+    await staff.call('PUT', '/staff/notices/linked', notice);
+    await page.goto('/notices/linked');
+    const opened = context.waitForEvent('page');
+    await page.getByRole('link', { name: `${baseURL}/guide`, exact: true }).press('Enter');
+    await expectScreen(await opened, 'Guide');
+  },
+);
 
 test('Regional Search searches only the ticked libraries', async ({ page, staff }) => {
   await staff.addItem(
