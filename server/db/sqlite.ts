@@ -22,8 +22,7 @@ const WRITER_PRAGMAS = [
   'busy_timeout = 0',
 ];
 
-// The file is not memory-mapped: SQLite drops a reader's map after every write, and the next search pays to rebuild it.
-const READER_PRAGMAS = ['query_only = ON', 'cache_size = -64000'];
+const READER_PRAGMAS = ['query_only = ON', 'mmap_size = 17179869184'];
 
 function connect(file: string, pragmas: readonly string[]): Queries {
   const sqlite = new BetterSqlite(file);
@@ -100,7 +99,7 @@ export function openSqlite(file: string): Database {
       });
     },
     async snapshot(work) {
-      // A connection of its own, so that a pass over the whole file neither blocks reads nor empties their cache.
+      // A connection of its own, unmapped, so that a pass over the whole file neither blocks reads nor fills memory.
       const reader = connect(file, ['query_only = ON']);
       try {
         await sql`begin`.execute(reader);
