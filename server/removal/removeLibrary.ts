@@ -5,6 +5,7 @@ import { removeSomeLibraryCopies } from '../catalogue/libraryCopies';
 import { putLibrary } from '../city/libraries';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
+import { commitWithoutWaiting } from '../db/lazyCommit';
 import { notFound } from '../refusal';
 import { catalogueAddressOf, dropSomeRemoteRecords } from '../remote/remoteRecords';
 import { fileNewEntries } from '../textIndex/indexRows';
@@ -32,6 +33,7 @@ async function clearAway(context: Context, id: string): Promise<void> {
   let after: number | undefined = -1;
   await writeInBatches(context, async (transaction) => {
     if (!(await deletedLibraryIds(transaction)).includes(id)) return 'done';
+    await commitWithoutWaiting(context.database.engine, transaction);
     // Merging goes first: a step of it is only short while most of the entries that it reads are still alive.
     if (await catchUpOnMerging(context.database.engine, transaction)) return undefined;
     if (after === undefined) {
