@@ -1,10 +1,9 @@
 import { describe, expect, test } from 'vitest';
 
-import { csv, openImportCity } from './importCity';
+import { csv, openImportCity, skip } from './importCity';
 import { collectionXml, iso2709, marc, marcFile, recordXml, titled } from './marcFixtures';
 
 const book = (id: string, title: string, ...more: string[]) => titled(title, `001 ${id}`, ...more);
-const skip = (at: string, text: string) => ({ at, reason: expect.stringContaining(text) });
 
 describe('from MARC', () => {
   const RECORDS = [

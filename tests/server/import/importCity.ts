@@ -1,6 +1,8 @@
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
+import { expect } from 'vitest';
+
 import { importFiles, type ImportKind } from '../../../server/import/importFiles';
 import { JsonOutput } from '../../../server/import/output';
 import { ImportReport } from '../../../server/import/report';
@@ -13,6 +15,9 @@ type Content = string | Buffer;
 const TABLES = ['libraries', 'items', 'records', 'copies', 'members', 'loans', 'reservations'] as const;
 
 export const csv = (...lines: string[]) => `${lines.join('\n')}\n`;
+
+/** Matches a skipped row or a warning by its place and part of its reason. */
+export const skip = (at: string, text: string) => ({ at, reason: expect.stringContaining(text) });
 
 /** A test city into which files are imported from their contents. */
 export async function openImportCity(options?: Parameters<typeof openTestCatalogue>[0]) {
