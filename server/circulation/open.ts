@@ -3,7 +3,7 @@ import type { FastifyBaseLogger } from 'fastify';
 import type { Context } from '../context';
 import { builtinCirculation } from './builtin/builtinCirculation';
 import type { Circulation } from './circulation';
-import { badAddress, parseAddress, type SystemAddress } from './connected/address';
+import { parseAddress, type SystemAddress } from './connected/address';
 import { connectedCirculation } from './connected/connectedCirculation';
 import type { Connector } from './connected/connector';
 import { Link } from './connected/link';
@@ -13,7 +13,7 @@ import { sip2Connector } from './sip2/sip2Connector';
 
 type Log = Pick<FastifyBaseLogger, 'warn'>;
 
-const CONNECTORS: Partial<Record<SystemAddress['kind'], (address: SystemAddress, context: Context) => Connector>> = {
+const CONNECTORS: Record<SystemAddress['kind'], (address: SystemAddress, context: Context) => Connector> = {
   evergreen: evergreenConnector,
   koha: kohaConnector,
   sip2: sip2Connector,
@@ -22,9 +22,7 @@ const CONNECTORS: Partial<Record<SystemAddress['kind'], (address: SystemAddress,
 /** Opens no connection yet, so a system that is away stops nothing from starting. */
 export function openLink(context: Context, url: string, log: Log): Link {
   const address = parseAddress(url);
-  const connector = CONNECTORS[address.kind]?.(address, context);
-  if (!connector) throw badAddress('names a kind of system that has no connector.');
-  return new Link(context, connector, address, log);
+  return new Link(context, CONNECTORS[address.kind](address, context), address, log);
 }
 
 export function openCirculation(context: Context, url: string | undefined, log: Log): Circulation {

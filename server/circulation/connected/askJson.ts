@@ -1,4 +1,4 @@
-import { SystemAway } from './connector';
+import { SystemAway, tooLate } from './connector';
 
 const MAX_REPLY_BYTES = 8 * 1024 * 1024;
 
@@ -26,7 +26,7 @@ async function textOf({ body }: Response): Promise<string> {
 
 /** One HTTP call, never repeated and never redirected. Any status is returned; no reply, or one that is not JSON, throws. */
 export async function askJson(url: string, init: RequestInit & { signal: AbortSignal }): Promise<JsonReply> {
-  if (init.signal.aborted) throw new SystemAway('It gave no reply in time.', false);
+  if (init.signal.aborted) throw tooLate(false);
   let status: number | undefined;
   try {
     const response = await fetch(url, { ...init, redirect: 'manual' });
@@ -35,7 +35,7 @@ export async function askJson(url: string, init: RequestInit & { signal: AbortSi
     return { status, headers: response.headers, body: text ? JSON.parse(text) : undefined };
   } catch (error) {
     if (error instanceof SystemAway) throw error;
-    if (init.signal.aborted) throw new SystemAway('It gave no reply in time.');
+    if (init.signal.aborted) throw tooLate(true);
     if (error instanceof SyntaxError)
       throw new SystemAway(`Its reply (HTTP ${status}) is not JSON. Check the address.`, status !== 429);
     const code = (error as { cause?: { code?: string } }).cause?.code ?? 'no code';

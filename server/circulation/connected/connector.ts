@@ -149,3 +149,16 @@ export class SystemAway extends Refusal {
     );
   }
 }
+
+export function tooLate(mayHaveActed: boolean): SystemAway {
+  return new SystemAway('It gave no reply in time.', mayHaveActed);
+}
+
+/** For what has to be asked before a write: if it fails, the write has not been sent. */
+export async function beforeWrite<Result>(work: Promise<Result>): Promise<Result> {
+  try {
+    return await work;
+  } catch (error) {
+    throw error instanceof SystemAway ? new SystemAway(error.why, false) : error;
+  }
+}

@@ -6,7 +6,7 @@ import type { Queries } from '../../db/database';
 import type { SystemWriteRow } from '../../db/tables';
 import { Refusal } from '../../refusal';
 import { isRefusalCode, refused } from '../refusals';
-import { SystemAway } from './connector';
+import { SystemAway, tooLate } from './connector';
 
 // No circulation system is safe to ask twice, so each write is claimed here first, by one request of any process.
 
@@ -110,7 +110,7 @@ export class Ledger {
       if (claim) return claim;
       await sleep(POLL_MS);
     }
-    throw new SystemAway('It gave no reply in time.', false);
+    throw tooLate(false);
   }
 
   private async put(transaction: Queries, write: Omit<SystemWriteRow, 'changedAt'>): Promise<void> {

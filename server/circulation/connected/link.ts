@@ -7,7 +7,7 @@ import { endSession, type Session, sessionEnded } from '../../members/sessions';
 import { Refusal } from '../../refusal';
 import { notOffered } from '../circulation';
 import type { SystemAddress } from './address';
-import { type Connector, type Patron, SystemAway } from './connector';
+import { type Connector, type Patron, SystemAway, tooLate } from './connector';
 import { Ledger, type Write } from './ledger';
 
 /** Long enough for Home and the next screen to share one answer. */
@@ -26,7 +26,7 @@ export interface Visit {
 export function within<Result>(signal: AbortSignal, work: Promise<Result>): Promise<Result> {
   return new Promise((resolve, reject) => {
     // A moment later, so that a connector which knows that nothing was sent can say so first.
-    const giveUp = (): unknown => setTimeout(() => reject(new SystemAway('It gave no reply in time.')), 100);
+    const giveUp = (): unknown => setTimeout(() => reject(tooLate(true)), 100);
     if (signal.aborted) giveUp();
     else signal.addEventListener('abort', giveUp, { once: true });
     work.then(resolve, reject).finally(() => signal.removeEventListener('abort', giveUp));

@@ -1,3 +1,5 @@
+import type { RawBuilder } from 'kysely';
+
 import type { CatalogItem } from '../../../contract/schemas/catalogue';
 import type { Library } from '../../../contract/schemas/libraries';
 import { importSource } from '../../catalogue/record';
@@ -27,8 +29,12 @@ export async function place(
   rows: readonly SystemTitle[],
 ): Promise<(row: SystemTitle) => Placed> {
   const { engine, read } = context.database;
-  const listed = (pick: (row: SystemTitle) => string | undefined): string[] =>
-    rows.map((row) => plainText(pick(row) ?? ''));
+  const listed = (name: 'barcode' | 'recordNumber'): RawBuilder<string> =>
+    sqlList(
+      engine,
+      'text',
+      rows.map((row) => plainText(row[name] ?? '')),
+    );
   const items = read.selectFrom('items').select(['items.id as itemId', 'title', 'isbn', 'coverUrl']);
   const [libraries, ofCopies, ofRecords] = await Promise.all([
     listLibraries(read),
@@ -36,29 +42,13 @@ export async function place(
       .innerJoin('copies', 'copies.itemKey', 'items.key')
       .select('barcode as name')
       .where('source', '=', importSource(address.source))
-      .where(
-        'barcode',
-        'in',
-        sqlList(
-          engine,
-          'text',
-          listed(({ barcode }) => barcode),
-        ),
-      )
+      .where('barcode', 'in', listed('barcode'))
       .execute(),
     items
       .innerJoin('records', 'records.itemKey', 'items.key')
       .select('controlNumber as name')
       .where('source', '=', importSource(address.source))
-      .where(
-        'controlNumber',
-        'in',
-        sqlList(
-          engine,
-          'text',
-          listed(({ recordNumber }) => recordNumber),
-        ),
-      )
+      .where('controlNumber', 'in', listed('recordNumber'))
       .execute(),
   ]);
   const [byBarcode, byNumber] = [ofCopies, ofRecords].map(

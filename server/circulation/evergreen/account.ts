@@ -1,9 +1,9 @@
 import type { Refusal } from '../../refusal';
 import type { JsonReply } from '../connected/askJson';
-import { SystemAway } from '../connected/connector';
+import { beforeWrite, SystemAway } from '../connected/connector';
 import { within } from '../connected/link';
 import type { Api, Call } from './api';
-import { barrierIn, beforeWrite } from './replies';
+import { barrierIn } from './replies';
 
 /** Evergreen forgets wrong passwords after 90 seconds with none. Trying again sooner would end in a lock-out. */
 const REFUSAL_KEPT_MS = 2 * 60_000;

@@ -3,7 +3,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { LRUCache } from 'lru-cache';
 
 import { Refusal } from '../../refusal';
-import { SystemAway } from '../connected/connector';
+import { tooLate } from '../connected/connector';
 
 /** Evergreen locks an account, for its own catalogue too, at ten wrong PINs with under 90 seconds between them. */
 const MOST_WRONG = 8;
@@ -31,7 +31,7 @@ export class Guesses {
         const message = 'Too many wrong tries. Please try again in 2 minutes.';
         throw new Refusal('throttled', 'too_many_attempts', message, FORGOTTEN_AFTER_SECONDS);
       }
-      if (signal.aborted) throw new SystemAway('It gave no reply in time.', false);
+      if (signal.aborted) throw tooLate(false);
       await sleep(POLL_MS);
     }
     tries.running++;

@@ -4,11 +4,12 @@ import { dateIn } from '../../city/calendar';
 import { readCity } from '../../city/city';
 import type { Context } from '../../context';
 import type { JsonReply } from '../connected/askJson';
+import { beforeWrite } from '../connected/connector';
 import { within } from '../connected/link';
 import { refused } from '../refusals';
 import type { Account } from './account';
 import type { Api } from './api';
-import { beforeWrite, Id, read } from './replies';
+import { Id, read } from './replies';
 
 const BRANCHES_KEPT_MS = 10 * 60_000;
 

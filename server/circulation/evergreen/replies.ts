@@ -48,12 +48,3 @@ export function read<Shape extends z.ZodType>(reply: JsonReply, shape: Shape, wh
   if (reply.status === 200 && parsed.success) return parsed.data;
   throw unexpected(reply, what);
 }
-
-/** For what has to be asked before a write: if it fails, the write has not been sent. */
-export async function beforeWrite<Result>(work: Promise<Result>): Promise<Result> {
-  try {
-    return await work;
-  } catch (error) {
-    throw error instanceof SystemAway ? new SystemAway(error.why, false) : error;
-  }
-}

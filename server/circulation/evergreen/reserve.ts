@@ -1,11 +1,10 @@
-import { SystemAway, type Wanted } from '../connected/connector';
+import { beforeWrite, SystemAway, type Wanted } from '../connected/connector';
 import { within } from '../connected/link';
 import { refused } from '../refusals';
 import type { Api } from './api';
 import { changeOfHold, OWN_HOLDS, readHolds, readPlaced } from './holds';
 import type { Locale } from './locale';
 import type { Member } from './members';
-import { beforeWrite } from './replies';
 import { currentUser } from './standing';
 
 /** A new reservation has email off whatever was asked, and nobody would hear that it is ready. */

@@ -3,7 +3,7 @@ import { z } from 'zod';
 import type { Context } from '../../context';
 import type { SystemAddress } from '../connected/address';
 import { askJson, type JsonReply } from '../connected/askJson';
-import { SystemAway } from '../connected/connector';
+import { beforeWrite, SystemAway } from '../connected/connector';
 import type { Route } from './routes';
 import { Token } from './token';
 
@@ -128,12 +128,9 @@ export class Koha {
       ...(embed && { 'x-koha-embed': embed }),
       ...extra,
     };
-    try {
-      const reply = await askJson(url.href, { method, headers, body: body && JSON.stringify(body), signal });
-      return { ...reply, error: Failure.safeParse(reply.body).data?.error };
-    } catch (error) {
-      // A look-up on the way to a write leaves no doubt about the write.
-      throw method === 'GET' && error instanceof SystemAway ? new SystemAway(error.why, false) : error;
-    }
+    const asked = askJson(url.href, { method, headers, body: body && JSON.stringify(body), signal });
+    // A look-up on the way to a write leaves no doubt about the write.
+    const reply = await (method === 'GET' ? beforeWrite(asked) : asked);
+    return { ...reply, error: Failure.safeParse(reply.body).data?.error };
   }
 }

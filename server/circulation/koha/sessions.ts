@@ -1,10 +1,9 @@
-import { createHash } from 'node:crypto';
-
 import { LRUCache } from 'lru-cache';
 import { z } from 'zod';
 
+import { digest } from '../../members/secrets';
 import { sessionEnded } from '../../members/sessions';
-import { type Patron, type Standing, SystemAway } from '../connected/connector';
+import { beforeWrite, type Patron, type Standing } from '../connected/connector';
 import { within } from '../connected/link';
 import { type Account, findAccount, isRightPin, standingOf } from './account';
 import type { Koha } from './api';
@@ -31,7 +30,7 @@ interface Verdict extends Pick<Credentials, 'at' | 'updatedOn'> {
 }
 
 function keyOf(cardNo: string, pin: string): string {
-  return createHash('sha256').update(`${cardNo} ${pin}`).digest('base64');
+  return digest(`${cardNo} ${pin}`);
 }
 
 export class Sessions {
@@ -66,9 +65,7 @@ export class Sessions {
     const isReissued = account && account.patron_id !== credentials.patronId;
     if (isReissued || (account?.patron_card_lost && !credentials.wasLost)) throw sessionEnded();
     // A card that is not listed is checked too, which tells one that is gone from a permission that is missing.
-    const isRight = await within(signal, this.isPinStillRight(cardNo, credentials, account)).catch((error) => {
-      throw error instanceof SystemAway ? new SystemAway(error.why, false) : error;
-    });
+    const isRight = await beforeWrite(within(signal, this.isPinStillRight(cardNo, credentials, account)));
     if (!isRight || !account) throw sessionEnded();
     return account;
   }

@@ -2,7 +2,7 @@ import { z } from 'zod';
 
 import type { SystemAddress } from '../connected/address';
 import { askJson } from '../connected/askJson';
-import { SystemAway } from '../connected/connector';
+import { beforeWrite, SystemAway } from '../connected/connector';
 import { within } from '../connected/link';
 
 const Grant = z.object({ access_token: z.string().regex(/^[!-~]+$/), expires_in: z.number().positive() });
@@ -29,12 +29,7 @@ export class Token {
   async get(signal: AbortSignal): Promise<string> {
     if (this.held && this.now().getTime() < this.held.until) return this.held.value;
     this.asking ??= this.ask().finally(() => (this.asking = undefined));
-    try {
-      return await within(signal, this.asking);
-    } catch (error) {
-      // The call that needed the token has not been sent.
-      throw error instanceof SystemAway ? new SystemAway(error.why, false) : error;
-    }
+    return beforeWrite(within(signal, this.asking));
   }
 
   /** For one that Koha has turned away. Another call may have replaced it already. */

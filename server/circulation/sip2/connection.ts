@@ -1,7 +1,7 @@
 import { connect, isIP, type Socket } from 'node:net';
 import { connect as connectSecurely, TLSSocket } from 'node:tls';
 
-import { SystemAway } from '../connected/connector';
+import { SystemAway, tooLate } from '../connected/connector';
 import type { Sip2Options } from './options';
 import { unreadable } from './replies';
 import { END_OF_MESSAGE, readMessage, type Request, writeMessage } from './wire';
@@ -16,10 +16,6 @@ export class HungUp extends SystemAway {
       'It closed the connection. Check that it allows this address and four connections, and whether it needs TLS.',
     );
   }
-}
-
-export function tooLate(mayHaveActed: boolean): SystemAway {
-  return new SystemAway('It gave no reply in time.', mayHaveActed);
 }
 
 function openSocket({ hostname: host, port, isSecure, authority }: Sip2Options): Socket {

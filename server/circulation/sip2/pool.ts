@@ -1,5 +1,5 @@
-import { SystemAway } from '../connected/connector';
-import { Connection, HungUp, tooLate } from './connection';
+import { SystemAway, tooLate } from '../connected/connector';
+import { Connection, HungUp } from './connection';
 import { logIn } from './login';
 import type { Sip2Options } from './options';
 import type { ServerStatus } from './replies';
