@@ -21,3 +21,11 @@ export function quoted(value: string): string {
 export function formatCount(count: number): string {
   return count.toLocaleString('en');
 }
+
+/** "Card No.", "card_no" and "cardNo" are one name. */
+export function looseName(name: string): string {
+  return name
+    .normalize('NFKC')
+    .toLowerCase()
+    .replace(/[^\p{L}\p{N}]/gu, '');
+}

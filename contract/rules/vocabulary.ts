@@ -18,6 +18,7 @@ export const OPEN_RESERVATION_STATES: readonly ReservationState[] = ['waiting', 
 
 export const REQUEST_STATES = ['submitted', 'reviewing', 'ordered', 'rejected'] as const;
 export type RequestState = (typeof REQUEST_STATES)[number];
+export const OPEN_REQUEST_STATES: readonly RequestState[] = ['submitted', 'reviewing'];
 
 export const SIGNUP_STATES = ['open', 'full', 'closed'] as const;
 export type SignupState = (typeof SIGNUP_STATES)[number];

@@ -1,3 +1,4 @@
+import { looseName } from '../plainText';
 import type { ListedStatus } from './record';
 
 const STATUS_WORDS: readonly (readonly [ListedStatus, RegExp])[] = [
@@ -12,9 +13,6 @@ const STATUS_WORDS: readonly (readonly [ListedStatus, RegExp])[] = [
 
 /** What a status means, in the words that systems and people use for it. */
 export function statusIn(text: string): ListedStatus | undefined {
-  const word = text
-    .normalize('NFKC')
-    .toLowerCase()
-    .replace(/[^\p{L}\p{N}]/gu, '');
+  const word = looseName(text);
   return STATUS_WORDS.find(([, pattern]) => pattern.test(word))?.[0];
 }

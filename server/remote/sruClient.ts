@@ -1,8 +1,7 @@
 import type { MarcRecord } from '../marc/record';
+import { OversizedReply, textOf } from '../replyText';
 import { MAX_HITS_FETCHED, readSruReply, type SruReply } from './sruReply';
 import type { Allowance } from './turns';
-
-export const MAX_REPLY_BYTES = 8 * 1024 * 1024;
 
 /** The most that Alma gives at once. A slow server's first reply is still of use if its second comes too late. */
 const HITS_PER_REQUEST = 50;
@@ -50,19 +49,6 @@ function requestFor(address: string, cql: string, startRecord: number): Request 
   }
   // Only staff choose which hosts are called, so a redirect is reported and not followed.
   return new Request(url, { headers, redirect: 'manual' });
-}
-
-class OversizedReply extends Error {}
-
-/** Takes no more from the connection than has been asked for, so a reply waits in its sender's memory. */
-async function* textOf({ body }: Response): AsyncGenerator<string> {
-  const decoder = new TextDecoder();
-  let size = 0;
-  for await (const chunk of body ?? []) {
-    size += chunk.length;
-    if (size > MAX_REPLY_BYTES) throw new OversizedReply();
-    yield decoder.decode(chunk, { stream: true });
-  }
 }
 
 async function ask(

@@ -1,6 +1,6 @@
 import type { SelectQueryBuilder } from 'kysely';
 
-import { OPEN_RESERVATION_STATES } from '../../contract/rules/vocabulary';
+import { OPEN_REQUEST_STATES, OPEN_RESERVATION_STATES } from '../../contract/rules/vocabulary';
 import type { Queries } from '../db/database';
 import { countRows } from '../db/rows';
 import { conflict } from '../refusal';
@@ -48,7 +48,7 @@ export async function refuseWhileLibraryInUse(queries: Queries, id: string, now:
     ...(members > 0 ? [`it is the home library of ${members} member(s), who need another one first`] : []),
     ...(await named(
       'open purchase request(s)',
-      requests.where('state', 'in', ['submitted', 'reviewing']).orderBy('sequence'),
+      requests.where('state', 'in', OPEN_REQUEST_STATES).orderBy('sequence'),
     )),
     ...(await named('coming event(s)', events.where('endsAt', '>', now.toISOString()).orderBy('startsAt'))),
   ]);

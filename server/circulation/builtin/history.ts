@@ -1,4 +1,4 @@
-import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
+import { OPEN_REQUEST_STATES, OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
 import type { Queries } from '../../db/database';
 import { toFlag } from '../../db/rows';
 
@@ -15,7 +15,7 @@ export async function eraseHistory(transaction: Queries, cardNo: string): Promis
   await transaction
     .deleteFrom('requests')
     .where('cardNo', '=', cardNo)
-    .where('state', 'in', ['ordered', 'rejected'])
+    .where('state', 'not in', OPEN_REQUEST_STATES)
     .where((where) =>
       where.or([
         ...(['loans.title', 'items.title'] as const).map((title) =>

@@ -1,6 +1,7 @@
-import { SystemAway, tooLate } from './connector';
+import { text } from 'node:stream/consumers';
 
-const MAX_REPLY_BYTES = 8 * 1024 * 1024;
+import { OversizedReply, textOf } from '../../replyText';
+import { SystemAway, tooLate } from './connector';
 
 /** Failures that come before any byte of the request has left. */
 const NOT_SENT =
@@ -13,17 +14,6 @@ export interface JsonReply {
   body: unknown;
 }
 
-async function textOf({ body }: Response): Promise<string> {
-  const chunks: Uint8Array[] = [];
-  let size = 0;
-  for await (const chunk of body ?? []) {
-    size += chunk.length;
-    if (size > MAX_REPLY_BYTES) throw new SystemAway('Its reply is larger than 8 MB.');
-    chunks.push(chunk);
-  }
-  return new TextDecoder().decode(Buffer.concat(chunks));
-}
-
 /** One HTTP call, never repeated and never redirected. Any status is returned; no reply, or one that is not JSON, throws. */
 export async function askJson(url: string, init: RequestInit & { signal: AbortSignal }): Promise<JsonReply> {
   if (init.signal.aborted) throw tooLate(false);
@@ -31,10 +21,10 @@ export async function askJson(url: string, init: RequestInit & { signal: AbortSi
   try {
     const response = await fetch(url, { ...init, redirect: 'manual' });
     status = response.status;
-    const text = await textOf(response);
-    return { status, headers: response.headers, body: text ? JSON.parse(text) : undefined };
+    const json = await text(textOf(response));
+    return { status, headers: response.headers, body: json ? JSON.parse(json) : undefined };
   } catch (error) {
-    if (error instanceof SystemAway) throw error;
+    if (error instanceof OversizedReply) throw new SystemAway('Its reply is larger than 8 MB.');
     if (init.signal.aborted) throw tooLate(true);
     if (error instanceof SyntaxError)
       throw new SystemAway(`Its reply (HTTP ${status}) is not JSON. Check the address.`, status !== 429);

@@ -1,5 +1,6 @@
+import { lastImportAt } from '../../catalogue/lastImport';
 import { type Circulation, notOffered } from '../circulation';
-import { lastCatalogueImport, withLiveCopies } from './copies';
+import { withLiveCopies } from './copies';
 import type { Link } from './link';
 import { listLoans, listPastLoans, renew, renewMany } from './loans';
 import { readProfile, signIn } from './members';
@@ -29,7 +30,7 @@ export function connectedCirculation(link: Link): Circulation {
     changeReservation: (session, id, wanted) => link.visit(session, (visit) => change(link, visit, id, wanted)),
 
     withLiveCopies: (item, session) => withLiveCopies(link, item, session),
-    copiesAsOf: () => lastCatalogueImport(link.context.database.read),
+    copiesAsOf: () => lastImportAt(link.context.database.read, 'catalog'),
     close: () => link.connector.close(),
   };
 }

@@ -1,6 +1,6 @@
 import type { Holding, ItemDetail } from '../../../contract/schemas/catalogue';
+import { lastImportAt } from '../../catalogue/lastImport';
 import { listLibraries } from '../../city/libraries';
-import type { Queries } from '../../db/database';
 import type { Session } from '../../members/sessions';
 import type { SystemCopy } from './connector';
 import type { Link } from './link';
@@ -8,12 +8,6 @@ import { libraryOf, recordNumberOf } from './placing';
 
 /** As for a library with its own catalogue: members get the title within three seconds, with or without an answer. */
 const COPIES_DEADLINE_MS = 2600;
-
-export async function lastCatalogueImport(queries: Queries): Promise<string | undefined> {
-  const imports = queries.selectFrom('importedFiles').where('kind', '=', 'catalog');
-  const last = await imports.select(({ fn }) => fn.max('importedAt').as('at')).executeTakeFirst();
-  return last?.at ?? undefined;
-}
 
 function askForCopies(link: Link, recordNumber: string, session?: Session): Promise<SystemCopy[] | undefined> {
   const signal = AbortSignal.timeout(Math.min(COPIES_DEADLINE_MS, link.address.timeoutMs));
@@ -36,7 +30,7 @@ export async function withLiveCopies(link: Link, item: ItemDetail, session?: Ses
   ]);
   const inSystem = libraries.filter(({ ownCatalogue }) => !ownCatalogue);
   const pickupLibraryIds = features.includes('reserve') ? inSystem.map(({ id }) => id) : [];
-  if (!copies) return { ...item, queues: [], pickupLibraryIds, copiesAsOf: await lastCatalogueImport(read) };
+  if (!copies) return { ...item, queues: [], pickupLibraryIds, copiesAsOf: await lastImportAt(read, 'catalog') };
 
   const live = copies.flatMap(({ branch, ...copy }): Holding[] => {
     const library = libraryOf(inSystem, branch);

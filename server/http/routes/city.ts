@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { City, CityInput } from '../../../contract/schemas/city';
 import { IdParams, Instant, listOf, NoContent } from '../../../contract/schemas/common';
 import { Library, LibraryInput } from '../../../contract/schemas/libraries';
+import { lastImportAt } from '../../catalogue/lastImport';
 import { extendPickupDays } from '../../circulation/builtin/pickupDays';
 import { changeCity, readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
@@ -27,8 +28,7 @@ export const cityRoutes: Routes = (api, context) => {
     { config: { rateLimit: false }, schema: { summary: 'Whether the database answers', response: { 200: Health } } },
     async () => {
       await readCity(database.read);
-      const last = database.read.selectFrom('importedFiles').select(({ fn }) => fn.max('importedAt').as('at'));
-      return { status: 'ok' as const, lastImportAt: (await last.executeTakeFirst())?.at ?? undefined };
+      return { status: 'ok' as const, lastImportAt: await lastImportAt(database.read) };
     },
   );
 

@@ -2,9 +2,8 @@ import { toIsbn13 } from '../../../contract/rules/isbn';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import type { ItemType } from '../../../contract/rules/vocabulary';
 import { trimName } from '../../catalogue/punctuation';
-import { plainText, shortened } from '../../plainText';
+import { looseName, plainText, shortened } from '../../plainText';
 import { SCIENTIFIC_NOTATION } from '../csv/cells';
-import { looseName } from '../csv/header';
 
 const EVERY_SCIENTIFIC_NUMBER = new RegExp(SCIENTIFIC_NOTATION, 'gi');
 const SPACED_ISBN = /(?<![\dX-])(?:97[89](?:[- ]?\d){10}|\d(?:[- ]?\d){8}[- ]?[\dX])(?![\dX-])/gi;

@@ -1,12 +1,11 @@
 import { MAX_COPIES_PER_TITLE } from '../../../contract/rules/limits';
 import { controlNumberOf, haveSameTitle } from '../../catalogue/identity';
 import { type Listing, NO_TITLE, type TitleRecord } from '../../catalogue/record';
-import { quoted } from '../../plainText';
+import { looseName, quoted } from '../../plainText';
 import { Refusal } from '../../refusal';
 import type { Branches } from '../branches';
 import { identifier } from '../csv/cells';
 import { dateCells } from '../csv/dateCells';
-import { looseName } from '../csv/header';
 import { CARD_NUMBER_SPELLINGS } from '../csv/spellings';
 import { openTable, type Row, type Table } from '../csv/table';
 import type { InputFile } from '../files';

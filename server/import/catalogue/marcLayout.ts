@@ -8,7 +8,7 @@ import {
 } from '../../marc/holdings';
 import type { MarcRecord } from '../../marc/record';
 import { SYSTEMS } from '../../marc/systems';
-import { looseName } from '../csv/header';
+import { looseName } from '../../plainText';
 import type { InputFile } from '../files';
 import { type ImportOptions, type Pair, wrongInput } from '../run';
 import { TITLE_COLUMNS } from './columns';

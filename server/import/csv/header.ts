@@ -1,6 +1,6 @@
 import Papa from 'papaparse';
 
-import { quoted } from '../../plainText';
+import { looseName, quoted } from '../../plainText';
 import { type Pair, wrongInput } from '../run';
 import { MAX_ROWS_ABOVE_HEADER } from './limits';
 
@@ -21,14 +21,6 @@ export interface Header<Field extends string> {
   /** Where in the text the header starts. */
   offset: number;
   positions: Map<Field, number[]>;
-}
-
-/** "Card No.", "card_no" and "cardNo" are one name. */
-export function looseName(name: string): string {
-  return name
-    .normalize('NFKC')
-    .toLowerCase()
-    .replace(/[^\p{L}\p{N}]/gu, '');
 }
 
 function fieldsOf<Field extends string>(columns: Columns<Field>): Field[] {

@@ -1,6 +1,6 @@
 import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
 
-import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
+import { OPEN_REQUEST_STATES, OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import type { List, Page } from '../../../contract/schemas/common';
 import { staysListed } from '../../utils/account/reservations';
@@ -59,7 +59,7 @@ export const savedPersonalSlice = createSlice({
       delete state.history;
       delete state.messages;
       keepRows(state.reservations, (reservation) => OPEN_RESERVATION_STATES.includes(reservation.state));
-      keepRows(state.requests, (request) => request.state === 'submitted' || request.state === 'reviewing');
+      keepRows(state.requests, (request) => OPEN_REQUEST_STATES.includes(request.state));
     },
   },
   extraReducers: (builder) =>

@@ -1,6 +1,6 @@
 import { expect, test, vi } from 'vitest';
 
-import { MAX_REPLY_BYTES } from '../../../server/remote/sruClient';
+import { MAX_REPLY_BYTES } from '../../../server/replyText';
 import { type Answer, body, silence, startStandIn, status } from '../support/standIn';
 import { diagnostic, diagnosticXml, hits, openCityWithRemote, replyXml, TIDES } from './sruServer';
 
