@@ -1,15 +1,9 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 
 import { launchApp, seeScreen, tap } from './support/app';
-import { openCity } from './support/city';
 import { setDeviceClock, setDeviceZone } from './support/clock';
 import { network } from './support/network';
-import { loansOf } from './support/scenes';
-
-async function cityWithMember() {
-  const city = await openCity();
-  return { city, member: await city.addMember() };
-}
+import { cityWithMember, loansOf } from './support/scenes';
 
 test('acceptance 2: both loans show, and the overdue one is red with a negative count', async () => {
   const { city, member } = await cityWithMember();

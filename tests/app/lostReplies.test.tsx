@@ -1,14 +1,8 @@
 import { screen, waitFor } from '@testing-library/react-native';
 
 import { launchApp, seeGone, seeScreen, tap, typeInto } from './support/app';
-import { openCity } from './support/city';
 import { network } from './support/network';
-import { loansOf, queueFor } from './support/scenes';
-
-async function cityWithMember() {
-  const city = await openCity();
-  return { city, member: await city.addMember() };
-}
+import { cityWithMember, loansOf, queueFor } from './support/scenes';
 
 async function aboutToCancel() {
   const { city, member } = await cityWithMember();

@@ -3,12 +3,10 @@ import { screen, waitFor } from '@testing-library/react-native';
 import { asMember } from '../browser/support/ownSystem';
 import { PretendLibrary } from '../server/connectors/pretendLibrary';
 import { otherApps } from './standIns/otherApps';
-import { launchApp, seeGone, seeScreen, signInThroughForm, tap } from './support/app';
+import { buttons, launchApp, seeGone, seeScreen, signInThroughForm, tap } from './support/app';
 import { openCity } from './support/city';
 import { openConnectedCity } from './support/connectedCity';
 import { network } from './support/network';
-
-const buttons = (name: string | RegExp) => screen.queryAllByRole('button', { name });
 
 describe.each(['full', 'bare'] as const)('with a %s system', (kind) => {
   test('an overdue loan that the catalogue lacks shows with no link, and is renewed', async () => {

@@ -2,11 +2,9 @@ import { screen, waitFor } from '@testing-library/react-native';
 
 import { PretendLibrary } from '../server/connectors/pretendLibrary';
 import { otherApps } from './standIns/otherApps';
-import { launchApp, seeGone, signInThroughForm, tap } from './support/app';
+import { buttons, launchApp, seeGone, signInThroughForm, tap } from './support/app';
 import { openConnectedCity } from './support/connectedCity';
 import { network } from './support/network';
-
-const buttons = (name: string | RegExp) => screen.queryAllByRole('button', { name });
 
 async function openReservations(kind: 'full' | 'bare', library?: PretendLibrary) {
   const scene = await openConnectedCity(kind, library);

@@ -74,3 +74,5 @@ export function pullToRefresh() {
 export function seeGone(text: string | RegExp) {
   return waitFor(() => expect(screen.queryAllByText(text).length).toBe(0));
 }
+
+export const buttons = (name: string | RegExp) => screen.queryAllByRole('button', { name });

@@ -1,5 +1,10 @@
 import type { TestMember } from '../../browser/support/backOffice';
-import type { TestCity } from './city';
+import { openCity, type TestCity } from './city';
+
+export async function cityWithMember() {
+  const city = await openCity();
+  return { city, member: await city.addMember() };
+}
 
 /** The member joins the queue for a new title, whose only copy someone else has. */
 export async function queueFor(city: TestCity, member: TestMember, title: string) {

@@ -98,13 +98,16 @@ describe('the description', () => {
 
   test.each([
     [marc(['001 5'], 'dam a'), { deleted: '5' }],
-    [marc(['245 10$aT'], 'dam a'), { reason: expect.stringContaining('no control number') }],
-    [marc(['001 5', '852   $bMAIN'], 'ny  a'), { reason: expect.stringContaining('holdings record') }],
-    [marc(['100 1 $aName'], 'nz  a'), { reason: expect.stringContaining('authority record') }],
+    [marc(['245 10$aT'], 'dam a'), { reason: expect.stringContaining('no control number'), controlNumber: '' }],
+    [
+      marc(['001 5', '852   $bMAIN'], 'ny  a'),
+      { reason: expect.stringContaining('holdings record'), controlNumber: '' },
+    ],
+    [marc(['100 1 $aName'], 'nz  a'), { reason: expect.stringContaining('authority record'), controlNumber: '' }],
     [marc(['200 1 $aTitre']), { reason: expect.stringContaining('UNIMARC') }],
     [marc(['245 10$cby nobody']), { reason: expect.stringContaining('no title') }],
   ])('says what a record without a title is (%#)', (record, description) => {
-    expect(listingOf(record)).toMatchObject(description);
+    expect(listingOf(record)).toEqual(description);
   });
 });
 
