@@ -2,6 +2,7 @@ import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 
 import { launchApp, seeGone } from './support/app';
 import { openCity } from './support/city';
+import { stopTimers } from './support/clock';
 import { network } from './support/network';
 
 const touch = (name: string, pageX: number, pageY: number) =>
@@ -15,7 +16,7 @@ test('a second tap in the same place is dropped whatever it hits, and one elsewh
   await screen.findByText('First');
 
   // The clock stands still, so that a slow machine cannot part the two taps.
-  jest.useFakeTimers();
+  stopTimers();
   touch('Hide Third', 340, 150);
   touch('Hide Second', 345, 158);
   touch('Hide First', 340, 250);

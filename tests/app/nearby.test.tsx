@@ -9,6 +9,7 @@ import { mapsBuild } from './standIns/maps';
 import { otherApps } from './standIns/otherApps';
 import { launchApp, seeScreen, tap, typeInto } from './support/app';
 import { openCity } from './support/city';
+import { stopTimers } from './support/clock';
 import {
   CITY_HALL,
   FAR_END,
@@ -120,7 +121,7 @@ test.each([
 
 test('a location service that hangs is given up on', async () => {
   Object.assign(gps, { permission: 'granted', hangs: true });
-  jest.useFakeTimers({ doNotFake: ['Date'] });
+  stopTimers();
   const fix = locate('never');
   await jest.advanceTimersByTimeAsync(10_000);
   jest.useRealTimers();

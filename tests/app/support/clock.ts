@@ -15,3 +15,11 @@ export function setDeviceClock(instant: string | number) {
 export function setDeviceZone(zone: string) {
   globalThis.outsideSandbox.setTimeZone(zone);
 }
+
+/**
+ * Timers wait until the test moves them on. Immediates stay real: React Native clears its last one much later, and a
+ * fake one handed to Node corrupts the queue of every test file that the worker runs next.
+ */
+export function stopTimers() {
+  jest.useFakeTimers({ doNotFake: ['setImmediate', 'clearImmediate'] });
+}
