@@ -3,6 +3,9 @@ export const PAGE_SIZE = 20;
 /** Searches count hits up to this number, and page no further. */
 export const SEARCH_TOTAL_CAP = 1000;
 
+/** A search with fewer hits than this also gives the closest titles. */
+export const FEW_HITS = 5;
+
 /** Longest accepted text of each kind, in characters. */
 export const MAX_LENGTH = {
   id: 100,

@@ -1,14 +1,24 @@
 export const ITEM_TYPES = ['book', 'ebook', 'av', 'periodical'] as const;
 export type ItemType = (typeof ITEM_TYPES)[number];
 
+/** Finer than a type, which phones of the first release know and which therefore gains no values. */
+export const FORMATS = ['book', 'largePrint', 'audiobook', 'ebook', 'music', 'video', 'periodical', 'other'] as const;
+export type Format = (typeof FORMATS)[number];
+
+export const AUDIENCES = ['children', 'teens', 'adults'] as const;
+export type Audience = (typeof AUDIENCES)[number];
+
 export const COPY_STATUSES = ['available', 'onLoan', 'reserved', 'inProcess', 'referenceOnly'] as const;
 export type CopyStatus = (typeof COPY_STATUSES)[number];
 
-export const SEARCH_FIELDS = ['all', 'title', 'author', 'publisher', 'isbn'] as const;
+export const SEARCH_FIELDS = ['all', 'title', 'author', 'publisher', 'isbn', 'subject', 'series'] as const;
 export type SearchField = (typeof SEARCH_FIELDS)[number];
 
 export const SEARCH_MODES = ['keyword', 'startsWith', 'exact'] as const;
 export type SearchMode = (typeof SEARCH_MODES)[number];
+
+export const SORTS = ['relevance', 'newest', 'title', 'series'] as const;
+export type Sort = (typeof SORTS)[number];
 
 export const RESERVATION_STATES = ['waiting', 'ready', 'collected', 'cancelled', 'expired'] as const;
 export type ReservationState = (typeof RESERVATION_STATES)[number];

@@ -1,8 +1,17 @@
 import { z } from 'zod';
 
 import { MAX_AUTHORS, MAX_COPIES_PER_TITLE, MAX_LENGTH } from '../rules/limits';
-import { COPY_STATUSES, ITEM_TYPES } from '../rules/vocabulary';
+import { AUDIENCES, COPY_STATUSES, FORMATS, ITEM_TYPES } from '../rules/vocabulary';
 import { CalendarDate, defaulted, Id, Instant, IsbnInput, omissible, requiredText, text, WebUrl } from './common';
+
+export const Series = z.object({
+  name: z.string(),
+  number: z.union([z.string(), z.number()]).optional().describe('As written, such as 2, "v. 2" or "Book Two"'),
+});
+export type Series = z.infer<typeof Series>;
+
+export const Contributor = z.object({ name: z.string(), role: z.string().describe('Such as translator') });
+export type Contributor = z.infer<typeof Contributor>;
 
 export const CatalogItem = z.object({
   id: z.string(),
@@ -14,8 +23,16 @@ export const CatalogItem = z.object({
   isbn: z.string().optional().describe('13 digits'),
   type: z.enum(ITEM_TYPES),
   coverUrl: z.string().optional(),
+  format: z.enum(FORMATS).optional(),
+  language: z.string().optional().describe('ISO 639-1 where it has a code, or else three letters'),
+  audience: z.enum(AUDIENCES).optional(),
+  edition: z.string().optional(),
+  series: Series.optional(),
 });
 export type CatalogItem = z.infer<typeof CatalogItem>;
+
+export const SearchRow = CatalogItem.extend({ availableCopies: z.int(), totalCopies: z.int() });
+export type SearchRow = z.infer<typeof SearchRow>;
 
 export const Holding = z.object({
   itemId: z.string(),
@@ -29,6 +46,13 @@ export const Holding = z.object({
 export type Holding = z.infer<typeof Holding>;
 
 export const ItemDetail = CatalogItem.extend({
+  summary: z.string().optional(),
+  subjects: z.array(z.string()).optional(),
+  contributors: z.array(Contributor).optional(),
+  otherTitles: z.array(z.string()).optional().describe('Alternative and uniform titles'),
+  url: z.string().optional().describe('Where it is read or borrowed online'),
+  otherEditions: z.array(SearchRow).optional().describe('With the same title and first author'),
+  nextInSeries: SearchRow.optional(),
   holdings: z.array(Holding),
   queues: z.array(z.object({ libraryId: z.string(), waiting: z.int() })).describe('Only where someone waits'),
   unconfirmed: z

@@ -63,6 +63,9 @@ export const IdParams = z.object({ id: Id });
 /** In its stored spelling. Whether it fits the city's `cardFormat` is checked where the city is at hand. */
 export const CardNumberInput = requiredText(MAX_LENGTH.id).transform(normaliseCardNumber);
 export const IsbnInput = parsedText(toIsbn13, ISBN_RULE);
+export const LanguageInput = text(MAX_LENGTH.id)
+  .toLowerCase()
+  .regex(/^[a-z]{2,3}$/, 'Use a language code such as es.');
 export const WebUrl = text(MAX_LENGTH.url).refine(isWebUrl, WEB_URL_RULE);
 
 export const CalendarDate = z.iso.date('Use a date such as 2027-03-10.');

@@ -1,4 +1,5 @@
-import type { CopyStatus, ItemType } from '../../contract/rules/vocabulary';
+import type { Audience, CopyStatus, Format, ItemType } from '../../contract/rules/vocabulary';
+import type { Contributor, Series } from '../../contract/schemas/catalogue';
 import type { Analysis } from '../textIndex/analyse';
 
 /** `gone` is lost or withdrawn, and `hidden` is not for the public to see. Either takes a stored copy away. */
@@ -26,6 +27,19 @@ export interface Description {
   isbns: string[];
   type: ItemType;
   coverUrl?: string;
+  format?: Format;
+  /** ISO 639-1 where it has a code, or else three letters. */
+  language?: string;
+  audience?: Audience;
+  edition?: string;
+  series?: Series;
+  summary?: string;
+  subjects?: string[];
+  /** Searched as authors. */
+  contributors?: Contributor[];
+  /** Searched as titles. */
+  otherTitles?: string[];
+  url?: string;
   /** The same fields in other scripts: searchable, but not shown. */
   otherScripts?: { titles: string[]; authors: string[]; publishers: string[] };
 }
@@ -69,6 +83,10 @@ export function importSource(name: string): string {
   return `import:${name}`;
 }
 
+function unlessEmpty<Value>(list: Value[] | undefined): Value[] | undefined {
+  return list?.length ? list : undefined;
+}
+
 /** Always in the same order, so that equal descriptions have equal JSON. */
 export function descriptionOf(record: TitleRecord, stored?: Description): Description {
   const from = (field: keyof Description): Description =>
@@ -83,5 +101,15 @@ export function descriptionOf(record: TitleRecord, stored?: Description): Descri
     type: from('type').type,
     coverUrl: from('coverUrl').coverUrl,
     otherScripts: from('otherScripts').otherScripts,
+    format: from('format').format,
+    language: from('language').language,
+    audience: from('audience').audience,
+    edition: from('edition').edition || undefined,
+    series: from('series').series,
+    summary: from('summary').summary || undefined,
+    subjects: unlessEmpty(from('subjects').subjects),
+    contributors: unlessEmpty(from('contributors').contributors),
+    otherTitles: unlessEmpty(from('otherTitles').otherTitles),
+    url: from('url').url,
   };
 }

@@ -10,6 +10,9 @@ const DEFAULT_INDEXES = {
   author: 'dc.creator',
   publisher: 'dc.publisher',
   isbn: 'bath.isbn',
+  subject: 'dc.subject',
+  // Servers share no index for series, and the local search narrows what this one finds.
+  series: 'cql.serverChoice',
 };
 
 /** Escaping any character but these five is an error in CQL. */

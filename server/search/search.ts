@@ -1,7 +1,8 @@
 import { sql } from 'kysely';
 
 import { SEARCH_TOTAL_CAP } from '../../contract/rules/limits';
-import type { SearchQuery, SearchResults, SearchRow } from '../../contract/schemas/search';
+import type { SearchRow } from '../../contract/schemas/catalogue';
+import type { SearchQuery, SearchResults } from '../../contract/schemas/search';
 import { toCatalogItem } from '../catalogue/items';
 import { sqlList } from '../db/bulk';
 import type { ItemRow } from '../db/catalogueTables';

@@ -8,7 +8,14 @@ import type { Match } from './match';
 
 export type Field = Exclude<SearchField, 'all'>;
 
-const FIELD_LETTERS: Record<Field, string> = { title: 't', author: 'a', publisher: 'p', isbn: 'i' };
+const FIELD_LETTERS: Record<Field, string> = {
+  title: 't',
+  author: 'a',
+  publisher: 'p',
+  isbn: 'i',
+  subject: 'u',
+  series: 's',
+};
 
 /** No query is longer, even after folding has spelled out its ligatures. */
 const LONGEST_TEXT = 2 * MAX_LENGTH.query;
@@ -22,6 +29,8 @@ const LEAD_LENGTHS: Record<Field, readonly number[]> = {
   author: [1, 2, 3],
   publisher: [1, 2, 3],
   isbn: [1, 2, 3, 4, 5],
+  subject: [1, 2],
+  series: [1, 2],
 };
 
 function firstCharacters(text: string, length: number): string {

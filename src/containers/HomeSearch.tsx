@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 
-import type { SearchRow } from '../../contract/schemas/search';
+import type { SearchRow } from '../../contract/schemas/catalogue';
 import { Card } from '../components/Card';
 import { Icon } from '../components/Icon';
 import { OfflineNote } from '../components/OfflineNote';

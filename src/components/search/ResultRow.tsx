@@ -2,7 +2,7 @@ import truncate from 'lodash/truncate';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import type { SearchRow } from '../../../contract/schemas/search';
+import type { SearchRow } from '../../../contract/schemas/catalogue';
 import { joinFacts } from '../../utils/app/joinFacts';
 import { describeAuthors, fullTitle, type GoogleCover } from '../../utils/item/itemHeading';
 import { isOnline } from '../../utils/item/online';

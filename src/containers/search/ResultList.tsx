@@ -1,7 +1,7 @@
 import { memo, type ReactElement, type ReactNode, useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import type { SearchRow } from '../../../contract/schemas/search';
+import type { SearchRow } from '../../../contract/schemas/catalogue';
 import { Banner } from '../../components/Banner';
 import { RemoteList } from '../../components/RemoteList';
 import { CopiesAsOf } from '../../components/search/CopiesAsOf';

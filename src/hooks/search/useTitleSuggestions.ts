@@ -4,7 +4,7 @@ import uniqBy from 'lodash/uniqBy';
 import zip from 'lodash/zip';
 import { useEffect, useState } from 'react';
 
-import type { SearchRow } from '../../../contract/schemas/search';
+import type { SearchRow } from '../../../contract/schemas/catalogue';
 import { useSearchInfiniteQuery } from '../../providers/api/catalogue';
 import { DEFAULT_TERMS, type SearchTerms } from '../../utils/search/searchTerms';
 

@@ -1,4 +1,10 @@
-import type { CatalogItem, Cover, Holding, ItemDetail } from '../../../contract/schemas/catalogue';
+import {
+  type CatalogItem,
+  type Cover,
+  type Holding,
+  type ItemDetail,
+  type SearchRow,
+} from '../../../contract/schemas/catalogue';
 import type { Loan, Renewals, Reservation } from '../../../contract/schemas/circulation';
 import type { City } from '../../../contract/schemas/city';
 import type { List, Page, Position, Problem } from '../../../contract/schemas/common';
@@ -7,7 +13,7 @@ import type { Library } from '../../../contract/schemas/libraries';
 import type { Member, Profile } from '../../../contract/schemas/members';
 import type { Message, MessagePage } from '../../../contract/schemas/messages';
 import type { PurchaseRequest } from '../../../contract/schemas/requests';
-import type { SearchResults, SearchRow } from '../../../contract/schemas/search';
+import type { SearchResults } from '../../../contract/schemas/search';
 
 /**
  * Tells the backend's reply from other JSON, such as a Wi-Fi portal's, without bringing zod into the bundle. Only

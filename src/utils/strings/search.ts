@@ -7,6 +7,8 @@ export const fieldNames: Record<SearchField, string> = {
   author: 'Author',
   publisher: 'Publisher',
   isbn: 'ISBN',
+  subject: 'Subject',
+  series: 'Series',
 };
 
 export const modeNames: Record<SearchMode, string> = { keyword: 'Keyword', startsWith: 'Starts with', exact: 'Exact' };
