@@ -13,6 +13,7 @@ export const MAX_LENGTH = {
   name: 300,
   title: 1000,
   note: 300,
+  summary: 5000,
   body: 20_000,
   url: 2000,
   password: 200,
@@ -22,5 +23,8 @@ export const MAX_LENGTH = {
 export const MIN_PASSWORD_LENGTH = 4;
 
 export const MAX_AUTHORS = 100;
+export const MAX_CONTRIBUTORS = 50;
+export const MAX_SUBJECTS = 50;
+export const MAX_OTHER_TITLES = 20;
 export const MAX_COPIES_PER_TITLE = 5000;
 export const MAX_RENEWALS_PER_CALL = 1000;

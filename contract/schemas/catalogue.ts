@@ -1,8 +1,26 @@
 import { z } from 'zod';
 
-import { MAX_AUTHORS, MAX_COPIES_PER_TITLE, MAX_LENGTH } from '../rules/limits';
+import {
+  MAX_AUTHORS,
+  MAX_CONTRIBUTORS,
+  MAX_COPIES_PER_TITLE,
+  MAX_LENGTH,
+  MAX_OTHER_TITLES,
+  MAX_SUBJECTS,
+} from '../rules/limits';
 import { AUDIENCES, COPY_STATUSES, FORMATS, ITEM_TYPES } from '../rules/vocabulary';
-import { CalendarDate, defaulted, Id, Instant, IsbnInput, omissible, requiredText, text, WebUrl } from './common';
+import {
+  CalendarDate,
+  defaulted,
+  Id,
+  Instant,
+  IsbnInput,
+  LanguageInput,
+  omissible,
+  requiredText,
+  text,
+  WebUrl,
+} from './common';
 
 export const Series = z.object({
   name: z.string(),
@@ -80,6 +98,20 @@ export const HoldingInput = z.object({
 });
 export type HoldingInput = z.infer<typeof HoldingInput>;
 
+const SeriesInput = z.object({
+  name: requiredText(MAX_LENGTH.name),
+  number: omissible(z.union([text(MAX_LENGTH.id), z.number()], 'Use a number, or text such as "v. 2".')),
+});
+
+const ContributorInput = z.object({ name: requiredText(MAX_LENGTH.name), role: requiredText(MAX_LENGTH.id) });
+
+function headings(maxCount: number): z.ZodType<string[], string[]> {
+  return z
+    .array(requiredText(MAX_LENGTH.name))
+    .max(maxCount)
+    .transform((all) => [...new Set(all)]);
+}
+
 export const ItemInput = z.object({
   title: requiredText(MAX_LENGTH.title),
   subtitle: omissible(text(MAX_LENGTH.title)),
@@ -87,8 +119,18 @@ export const ItemInput = z.object({
   publisher: omissible(text(MAX_LENGTH.name)),
   year: omissible(z.int().min(-9999).max(9999)),
   isbn: omissible(IsbnInput),
-  type: defaulted(z.enum(ITEM_TYPES), 'book'),
+  type: omissible(z.enum(ITEM_TYPES)).describe('Left out, it follows from the format, or is book'),
   coverUrl: omissible(WebUrl),
+  format: omissible(z.enum(FORMATS)),
+  language: omissible(LanguageInput).describe('Such as es, spa, es-MX or Spanish'),
+  audience: omissible(z.enum(AUDIENCES)),
+  edition: omissible(text(MAX_LENGTH.name)),
+  series: omissible(SeriesInput),
+  summary: omissible(text(MAX_LENGTH.summary)),
+  subjects: omissible(headings(MAX_SUBJECTS)),
+  contributors: omissible(z.array(ContributorInput).max(MAX_CONTRIBUTORS)),
+  otherTitles: omissible(headings(MAX_OTHER_TITLES)),
+  url: omissible(WebUrl).describe('Where it is read or borrowed online'),
   holdings: omissible(z.array(HoldingInput).max(MAX_COPIES_PER_TITLE)).describe(
     'Left out, the copies stay as they are',
   ),

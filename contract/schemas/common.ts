@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { normaliseCardNumber } from '../rules/cardNumber';
 import { ISBN_RULE, toIsbn13 } from '../rules/isbn';
+import { LANGUAGE_RULE, toLanguageCode } from '../rules/language';
 import { MAX_LENGTH } from '../rules/limits';
 import { isWebUrl, WEB_URL_RULE } from '../rules/links';
 
@@ -63,9 +64,7 @@ export const IdParams = z.object({ id: Id });
 /** In its stored spelling. Whether it fits the city's `cardFormat` is checked where the city is at hand. */
 export const CardNumberInput = requiredText(MAX_LENGTH.id).transform(normaliseCardNumber);
 export const IsbnInput = parsedText(toIsbn13, ISBN_RULE);
-export const LanguageInput = text(MAX_LENGTH.id)
-  .toLowerCase()
-  .regex(/^[a-z]{2,3}$/, 'Use a language code such as es.');
+export const LanguageInput = parsedText(toLanguageCode, LANGUAGE_RULE);
 export const WebUrl = text(MAX_LENGTH.url).refine(isWebUrl, WEB_URL_RULE);
 
 export const CalendarDate = z.iso.date('Use a date such as 2027-03-10.');

@@ -1,3 +1,4 @@
+import { typeOfFormat } from '../../contract/rules/format';
 import type { CatalogItem, ItemDetail, ItemInput } from '../../contract/schemas/catalogue';
 import type { Context } from '../context';
 import type { ItemRow } from '../db/catalogueTables';
@@ -60,9 +61,9 @@ export async function readItem(queries: Queries, id: string): Promise<LocalItem>
 
 /** All or nothing: a copy that cannot go in, or cannot go, refuses the whole call. */
 export async function putItem(context: Context, transaction: Queries, id: string, input: ItemInput): Promise<void> {
-  const { holdings, isbn, ...description } = input;
+  const { holdings, isbn, type = typeOfFormat(input.format), ...description } = input;
   const copies = holdings?.map(({ libraryId, ...copy }) => ({ ...copy, library: libraryId }));
-  const record = { ...description, controlNumber: id, isbns: isbn ? [isbn] : [], copies };
+  const record = { ...description, type, controlNumber: id, isbns: isbn ? [isbn] : [], copies };
   for (const outcome of await saveRecords(context, transaction, STAFF_SOURCE, [record])) {
     if ('reason' in outcome) throw new Refusal('invalid', 'invalid_request', outcome.reason);
     if (!('itemId' in outcome)) continue;

@@ -43,7 +43,7 @@ function isbnsOf(row: TitleRow, report: ImportReport): string[] | undefined {
   return undefined;
 }
 
-const CELL_OF: Record<Exclude<RecordField, 'title' | 'otherScripts'>, TitleField> = {
+const CELL_OF = {
   subtitle: 'subtitle',
   authors: 'authors',
   publisher: 'publisher',
@@ -54,7 +54,7 @@ const CELL_OF: Record<Exclude<RecordField, 'title' | 'otherScripts'>, TitleField
   callNo: 'callNo',
   location: 'location',
   dueDate: 'dueDate',
-};
+} satisfies Partial<Record<RecordField, TitleField>>;
 
 /** The fields that a table has no column for. */
 export function unstatedBy(table: Pick<TitleRow, 'has'>): RecordField[] {
