@@ -2,6 +2,7 @@ import { createStackNavigator, type StackNavigationOptions } from '@react-naviga
 import { memo, type ReactElement } from 'react';
 
 import type { RouteParams } from '../utils/app/routes';
+import { BrowsePage } from './BrowsePage';
 import { CardPage } from './CardPage';
 import { EResourcesPage } from './EResourcesPage';
 import { EventPage } from './EventPage';
@@ -42,6 +43,7 @@ export const PageStack = memo(function PageStack(): ReactElement {
       <Stack.Screen name="SignIn" component={SignInPage} />
       <Stack.Screen name="Search" component={SearchPage} />
       <Stack.Screen name="Results" component={ResultsPage} />
+      <Stack.Screen name="Browse" component={BrowsePage} />
       <Stack.Screen name="ItemDetail" component={ItemPage} />
       <Stack.Screen name="Scan" component={ScanPage} />
       <Stack.Screen name="Regional" component={RegionalPage} />

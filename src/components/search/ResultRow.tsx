@@ -1,18 +1,20 @@
 import truncate from 'lodash/truncate';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import type { SearchRow } from '../../../contract/schemas/catalogue';
 import { joinFacts } from '../../utils/app/joinFacts';
 import { describeAuthors, fullTitle, type GoogleCover } from '../../utils/item/itemHeading';
 import { isOnline } from '../../utils/item/online';
+import { describeSeries, describeSeriesNumber, rowLabels } from '../../utils/search/describeTitle';
 import { coverStrings } from '../../utils/strings/covers';
-import { typeNames } from '../../utils/strings/search';
+import { Badge } from '../Badge';
 import { CoverTile } from '../CoverTile';
 import { IconButton } from '../IconButton';
 import { GoogleCredit } from '../item/GoogleCredit';
 import { Row } from '../Row';
 import { Text } from '../Text';
+import { space } from '../theme';
 import { Availability } from './Availability';
 
 interface ResultRowProps {
@@ -21,13 +23,18 @@ interface ResultRowProps {
   googleCover?: GoogleCover;
   /** For the short list beneath a search bar. */
   small?: boolean;
+  /** In a list of one series, the number leads and the series' name is left out. */
+  numbered?: boolean;
 }
 
-export function ResultRow({ row, onOpen, googleCover, small }: ResultRowProps): ReactElement {
-  const { id, title, coverUrl, year, type } = row;
-  // Cut here and not by lines, so that many authors do not push out the year.
-  const authors = truncate(describeAuthors(row), { length: 60, omission: '…' });
-  const facts = joinFacts(authors, year, (small || type !== 'book') && typeNames[type]);
+/** Cut here and not by lines, so that long names do not push out the year or number after them. */
+const shorten = (names: string): string => truncate(names, { length: 60, omission: '…' });
+
+export function ResultRow({ row, onOpen, googleCover, small, numbered }: ResultRowProps): ReactElement {
+  const { id, title, coverUrl, year, series } = row;
+  const facts = joinFacts(shorten(describeAuthors(row)), year);
+  const number = numbered && series && describeSeriesNumber(series);
+  const labels = rowLabels(row);
   return (
     <Row
       onPress={() => onOpen(id)}
@@ -50,6 +57,11 @@ export function ResultRow({ row, onOpen, googleCover, small }: ResultRowProps): 
         )
       }
     >
+      {!!number && (
+        <Text variant="label" tone="accent">
+          {number}
+        </Text>
+      )}
       <Text variant="bookTitle" shortenTo={3} style={small && styles.smallTitle}>
         {fullTitle(row)}
       </Text>
@@ -58,10 +70,25 @@ export function ResultRow({ row, onOpen, googleCover, small }: ResultRowProps): 
           {facts}
         </Text>
       )}
+      {series && !numbered && (
+        <Text variant="secondary" tone="quiet">
+          {describeSeries({ ...series, name: shorten(series.name) })}
+        </Text>
+      )}
+      {labels.length > 0 && (
+        <View style={styles.labels}>
+          {labels.map((label) => (
+            <Badge key={label} label={label} tone="accent" />
+          ))}
+        </View>
+      )}
       <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />
       {googleCover && <GoogleCredit />}
     </Row>
   );
 }
 
-const styles = StyleSheet.create({ smallTitle: { fontSize: 17, lineHeight: 20 } });
+const styles = StyleSheet.create({
+  smallTitle: { fontSize: 17, lineHeight: 20 },
+  labels: { flexDirection: 'row', flexWrap: 'wrap', gap: space.xs, marginTop: 2 },
+});

@@ -7,7 +7,8 @@ import { EmptyState } from '../../components/EmptyState';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOpenResults } from '../../hooks/search/useSearch';
-import { addressOf, isFiltered, requestFor, type SearchTerms } from '../../utils/search/searchTerms';
+import { isFiltered } from '../../utils/search/filters';
+import { addressOf, requestFor, type SearchTerms } from '../../utils/search/searchTerms';
 import { requestStrings } from '../../utils/strings/requests';
 import { resultsStrings as strings } from '../../utils/strings/search';
 

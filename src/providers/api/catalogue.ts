@@ -1,20 +1,29 @@
 import type { Cover, ItemDetail } from '../../../contract/schemas/catalogue';
-import type { PageQuery } from '../../../contract/schemas/common';
-import type { SearchResults } from '../../../contract/schemas/search';
+import type { List, PageQuery } from '../../../contract/schemas/common';
+import type { BrowseResults, CatalogueLanguage, SearchResults } from '../../../contract/schemas/search';
+import type { BrowseTerms } from '../../utils/search/browseTerms';
+import type { Filters } from '../../utils/search/filters';
 import type { SearchTerms } from '../../utils/search/searchTerms';
 import { api } from './api';
 import { PAGED } from './paging';
 import { shapes } from './shapes';
 
+function listParams({ queryArg, pageParam }: { queryArg: Filters; pageParam: PageQuery }): Record<string, unknown> {
+  return { ...queryArg, libraryIds: queryArg.libraryIds.join(',') || undefined, ...pageParam };
+}
+
 export const catalogueApi = api.injectEndpoints({
   endpoints: (build) => ({
     search: build.infiniteQuery<SearchResults, SearchTerms, PageQuery>({
       infiniteQueryOptions: PAGED,
-      query: ({ queryArg: { libraryIds, ...terms }, pageParam }) => ({
-        url: '/search',
-        expects: shapes.results,
-        params: { ...terms, libraryIds: libraryIds.join(',') || undefined, ...pageParam },
-      }),
+      query: (asked) => ({ url: '/search', expects: shapes.results, params: listParams(asked) }),
+    }),
+    browse: build.infiniteQuery<BrowseResults, BrowseTerms, PageQuery>({
+      infiniteQueryOptions: PAGED,
+      query: (asked) => ({ url: '/browse', expects: shapes.browsed, params: listParams(asked) }),
+    }),
+    languages: build.query<List<CatalogueLanguage>, undefined>({
+      query: () => ({ url: '/catalogue/languages', expects: shapes.languages }),
     }),
     item: build.query<ItemDetail, string>({
       query: (id) => ({ url: `/items/${encodeURIComponent(id)}`, expects: shapes.item }),
@@ -27,4 +36,5 @@ export const catalogueApi = api.injectEndpoints({
   }),
 });
 
-export const { useSearchInfiniteQuery, useItemQuery, useCoverQuery } = catalogueApi;
+export const { useSearchInfiniteQuery, useBrowseInfiniteQuery, useLanguagesQuery, useItemQuery, useCoverQuery } =
+  catalogueApi;

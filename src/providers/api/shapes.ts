@@ -13,7 +13,7 @@ import type { Library } from '../../../contract/schemas/libraries';
 import type { Member, Profile } from '../../../contract/schemas/members';
 import type { Message, MessagePage } from '../../../contract/schemas/messages';
 import type { PurchaseRequest } from '../../../contract/schemas/requests';
-import type { SearchResults } from '../../../contract/schemas/search';
+import type { BrowseResults, CatalogueLanguage, SearchResults } from '../../../contract/schemas/search';
 
 /**
  * Tells the backend's reply from other JSON, such as a Wi-Fi portal's, without bringing zod into the bundle. Only
@@ -49,6 +49,8 @@ const TITLE_AT_LIBRARY = { id: text, itemId: text, title: text, libraryId: text 
 const ARTICLE = { id: text, title: text, body: text };
 const PROFILE = { cardNo: text, name: text, homeLibraryId: text, cardValidAsOf: text, keepHistory: flag };
 
+const searchRow = record<SearchRow>({ ...ITEM, availableCopies: number, totalCopies: number });
+const TITLES = { ...paged(searchRow), totalIsCapped: flag };
 const library = record<Library>({
   ...POSITION,
   ...LOAN_RULES,
@@ -95,12 +97,9 @@ export const shapes = {
     coverLookup: flag,
   }),
   libraries: listOf(library),
-  results: record<SearchResults>({
-    ...paged(record<SearchRow>({ ...ITEM, availableCopies: number, totalCopies: number })),
-    totalIsCapped: flag,
-    partial: flag,
-    unreachableLibraryIds: many(text),
-  }),
+  results: record<SearchResults>({ ...TITLES, partial: flag, unreachableLibraryIds: many(text) }),
+  browsed: record<BrowseResults>(TITLES),
+  languages: listOf(record<CatalogueLanguage>({ code: text, titles: number })),
   item: record<ItemDetail>({
     ...ITEM,
     holdings: many(record<Holding>({ itemId: text, libraryId: text, status: text })),

@@ -1,12 +1,26 @@
-/** A search as an address spells it. Anyone can type an address, so each value is unchecked text. */
-export interface SearchAddress {
+/** Filters as an address spells them. Anyone can type an address, so each value is unchecked text. */
+export interface FilterAddress {
+  /** Comma-separated. */
+  libraryIds?: string;
+  availableOnly?: string;
+  type?: string;
+  format?: string;
+  language?: string;
+  audience?: string;
+  sort?: string;
+}
+
+export interface SearchAddress extends FilterAddress {
   query?: string;
   field?: string;
   mode?: string;
-  /** Comma-separated. */
-  libraryIds?: string;
-  type?: string;
-  availableOnly?: string;
+}
+
+/** Each is a whole heading, as a title gives it. With none, the whole catalogue is browsed. */
+export interface BrowseAddress extends FilterAddress {
+  author?: string;
+  subject?: string;
+  series?: string;
 }
 
 export interface RequestPrefill {
@@ -26,6 +40,7 @@ export type RouteParams = {
   SignIn: undefined;
   Search: SearchAddress | undefined;
   Results: SearchAddress | undefined;
+  Browse: BrowseAddress | undefined;
   ItemDetail: { id: string };
   /** The search is the one whose choices the scanned book is looked up with. */
   Scan: (SearchAddress & { purpose?: 'request' }) | undefined;
@@ -61,6 +76,7 @@ export const ROUTE_PATHS: Record<RouteName, string> = {
   SignIn: 'sign-in',
   Search: 'search',
   Results: 'results',
+  Browse: 'browse',
   ItemDetail: 'items/:id',
   Scan: 'scan',
   Regional: 'regional',

@@ -1,18 +1,13 @@
 import { toIsbn13 } from '../../../contract/rules/isbn';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
-import { ITEM_TYPES, SEARCH_FIELDS, SEARCH_MODES } from '../../../contract/rules/vocabulary';
+import { SEARCH_FIELDS, SEARCH_MODES } from '../../../contract/rules/vocabulary';
 import type { SearchQuery } from '../../../contract/schemas/search';
 import { paramText, type RequestPrefill, type SearchAddress } from '../app/routes';
+import { filterAddress, filtersAt, NO_FILTERS } from './filters';
 
 export type SearchTerms = Omit<SearchQuery, 'page' | 'after'>;
 
-export const DEFAULT_TERMS: SearchTerms = {
-  query: '',
-  field: 'all',
-  mode: 'keyword',
-  libraryIds: [],
-  availableOnly: false,
-};
+export const DEFAULT_TERMS: SearchTerms = { query: '', field: 'all', mode: 'keyword', ...NO_FILTERS };
 
 /** A value that the app does not know is read as the default, so that an old or mistyped link still searches. */
 export function termsAt(address: SearchAddress = {}): SearchTerms {
@@ -20,34 +15,26 @@ export function termsAt(address: SearchAddress = {}): SearchTerms {
     query: paramText(address.query).trim().slice(0, MAX_LENGTH.query),
     field: SEARCH_FIELDS.find((field) => field === address.field) ?? DEFAULT_TERMS.field,
     mode: SEARCH_MODES.find((mode) => mode === address.mode) ?? DEFAULT_TERMS.mode,
-    libraryIds: paramText(address.libraryIds).split(',').filter(Boolean),
-    type: ITEM_TYPES.find((type) => type === address.type),
-    availableOnly: address.availableOnly === 'true',
+    ...filtersAt(address),
   };
 }
 
-/** Defaults are left out, which keeps the address short. */
 export function addressOf(changes: Partial<SearchTerms>): SearchAddress {
-  const { query, field, mode, libraryIds, type, availableOnly } = { ...DEFAULT_TERMS, ...changes };
+  const { query, field, mode, ...filters } = { ...DEFAULT_TERMS, ...changes };
   return {
     ...(query.trim() !== '' && { query: query.trim() }),
     ...(field !== DEFAULT_TERMS.field && { field }),
     ...(mode !== DEFAULT_TERMS.mode && { mode }),
-    ...(libraryIds.length > 0 && { libraryIds: libraryIds.join(',') }),
-    ...(type && { type }),
-    ...(availableOnly && { availableOnly: 'true' }),
+    ...filterAddress(filters),
   };
-}
-
-export function isFiltered({ libraryIds, type, availableOnly }: SearchTerms): boolean {
-  return libraryIds.length > 0 || type !== undefined || availableOnly;
 }
 
 /** What a search that found nothing says about the book that was wanted. */
 export function requestFor({ query, field }: SearchTerms): RequestPrefill {
   const isbn = toIsbn13(query);
   if (isbn) return { isbn };
-  return { [field === 'all' ? 'title' : field]: query };
+  if (field === 'subject') return {};
+  return { [field === 'all' || field === 'series' ? 'title' : field]: query };
 }
 
 /** A whole ISBN, scanned or typed, is looked up as one. The member's own choices wait for the next words. */

@@ -7,6 +7,7 @@ export const screenTitles: Record<RouteName, string> = {
   SignIn: 'Sign in',
   Search: 'Search',
   Results: 'Results',
+  Browse: 'Browse',
   ItemDetail: 'Item details',
   Scan: 'Scan a book',
   Regional: 'Regional Search',

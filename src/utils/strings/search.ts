@@ -1,4 +1,4 @@
-import type { ItemType, SearchField, SearchMode } from '../../../contract/rules/vocabulary';
+import type { Audience, Format, ItemType, SearchField, SearchMode } from '../../../contract/rules/vocabulary';
 import { countOf } from './common';
 
 export const fieldNames: Record<SearchField, string> = {
@@ -19,6 +19,28 @@ export const typeNames: Record<ItemType, string> = {
   av: 'Audio or video',
   periodical: 'Periodical',
 };
+
+export const formatNames: Record<Format, string> = {
+  book: 'Book',
+  largePrint: 'Large print',
+  audiobook: 'Audiobook',
+  ebook: 'E-book',
+  music: 'Music',
+  video: 'Video',
+  periodical: 'Periodical',
+  other: 'Other',
+};
+
+export const audienceNames: Record<Audience, string> = {
+  children: 'For children',
+  teens: 'For teens',
+  adults: 'For adults',
+};
+
+export const seriesStrings = {
+  number: (number: string) => `No. ${number}`,
+  place: (series: string, number: string) => `${series} · ${number}`,
+} as const;
 
 export const searchStrings = {
   label: 'Search the catalogue',
