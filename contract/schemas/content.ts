@@ -2,8 +2,20 @@ import { z } from 'zod';
 
 import { MAX_LENGTH } from '../rules/limits';
 import { isAndroidPackage, isStoreUrl, readerAppUrl } from '../rules/links';
-import { ERESOURCE_KINDS, SIGNUP_STATES } from '../rules/vocabulary';
-import { defaulted, Id, Instant, InstantInput, omissible, pageOf, requiredText, text, WebUrl } from './common';
+import { AUDIENCES, ERESOURCE_KINDS, SIGNUP_STATES } from '../rules/vocabulary';
+import {
+  CalendarDate,
+  defaulted,
+  Id,
+  Instant,
+  InstantInput,
+  omissible,
+  pageOf,
+  PageQuery,
+  requiredText,
+  text,
+  WebUrl,
+} from './common';
 
 export const Notice = z.object({
   id: z.string(),
@@ -36,8 +48,21 @@ export const LibraryEvent = z.object({
   endsAt: Instant,
   place: z.string().optional(),
   signupState: z.enum(SIGNUP_STATES),
+  signupUrl: z.string().optional(),
+  audience: z.enum(AUDIENCES).optional().describe('Absent when it is for everyone'),
 });
 export type LibraryEvent = z.infer<typeof LibraryEvent>;
+
+export const EventQuery = PageQuery.extend({
+  libraryId: omissible(Id),
+  from: omissible(CalendarDate).describe("Events on this day or later, in the city's time zone"),
+  to: omissible(CalendarDate).describe('Events on this day or earlier'),
+  audience: omissible(z.enum(AUDIENCES)),
+  includeGeneral: defaulted(z.stringbool(), false).describe(
+    'An event with no library then passes `libraryId`, and one with no audience passes `audience`',
+  ),
+}).refine(({ from, to }) => !from || !to || from <= to, { path: ['to'], error: 'This is before `from`.' });
+export type EventQuery = z.infer<typeof EventQuery>;
 
 export const EventPage = pageOf(LibraryEvent).extend({
   // Optional, since a phone may hold a page saved by release 1.0.0.
@@ -54,6 +79,8 @@ export const EventInput = z
     endsAt: InstantInput,
     place: omissible(text(MAX_LENGTH.name)),
     signupState: defaulted(z.enum(SIGNUP_STATES), 'open'),
+    signupUrl: omissible(WebUrl).describe('The page on which people sign up'),
+    audience: omissible(z.enum(AUDIENCES)).describe('Left out, it is for everyone'),
   })
   .refine((event) => event.endsAt >= event.startsAt, { path: ['endsAt'], error: 'This is before the start.' });
 export type EventInput = z.infer<typeof EventInput>;

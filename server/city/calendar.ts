@@ -23,6 +23,14 @@ export function dateIn(timeZone: string, instant: Date): string {
   return moment.tz(instant, timeZone).format(DATE_FORMAT);
 }
 
+/** The first and last instant of a day on the city's clocks, as stored instants are written. */
+export function spanOfDay(timeZone: string, date: string): { start: string; end: string } {
+  const day = moment.tz(date, timeZone);
+  // A year of five digits would sort before every other.
+  const end = moment.min(day.clone().endOf('day'), LAST_DAY.clone().endOf('day'));
+  return { start: day.toISOString(), end: end.toISOString() };
+}
+
 /** Stops at the calendar's ends: other systems write 9999-12-31 for a loan that is never due. */
 export function addDays(date: string, days: number): string {
   const moved = moment.utc(date).add(days, 'days');

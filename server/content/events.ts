@@ -1,10 +1,13 @@
-import type { PageQuery } from '../../contract/schemas/common';
-import type { EventInput, EventPage, LibraryEvent } from '../../contract/schemas/content';
+import type { SelectQueryBuilder } from 'kysely';
+
+import type { EventInput, EventPage, EventQuery, LibraryEvent } from '../../contract/schemas/content';
+import { spanOfDay } from '../city/calendar';
+import { readCity } from '../city/city';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import { type Order, readPage } from '../db/paging';
 import { putRow, withoutNulls } from '../db/rows';
-import type { EventRow } from '../db/tables';
+import type { EventRow, Tables } from '../db/tables';
 import { notFound } from '../refusal';
 
 const NEXT_SHOWN = 3;
@@ -13,13 +16,34 @@ const SOONEST_FIRST: Order<EventRow> = [
   ['id', 'text', 'asc'],
 ];
 
+type Events = SelectQueryBuilder<Tables, 'events', EventRow>;
+
+function narrowed(events: Events, column: 'libraryId' | 'audience', query: EventQuery): Events {
+  const wanted = query[column];
+  if (wanted === undefined) return events;
+  return events.where((where) => {
+    const matches = where(column, '=', wanted);
+    return query.includeGeneral ? matches.or(column, 'is', null) : matches;
+  });
+}
+
+/** An event is on every day that it runs into. One that ends at midnight is not on the day that then begins. */
+function onDays(events: Events, timeZone: string, { from, to }: EventQuery): Events {
+  const begun = to ? events.where('startsAt', '<=', spanOfDay(timeZone, to).end) : events;
+  if (!from) return begun;
+  const { start } = spanOfDay(timeZone, from);
+  return begun.where((where) => where('endsAt', '>', start).or('startsAt', '>=', start));
+}
+
 /** An event is upcoming until it ends. */
-export async function listUpcomingEvents(queries: Queries, now: Date, page: PageQuery): Promise<EventPage> {
-  const upcoming = queries.selectFrom('events').selectAll().where('endsAt', '>', now.toISOString());
+export async function listUpcomingEvents(queries: Queries, now: Date, query: EventQuery): Promise<EventPage> {
+  let upcoming = queries.selectFrom('events').selectAll().where('endsAt', '>', now.toISOString());
+  upcoming = narrowed(narrowed(upcoming, 'libraryId', query), 'audience', query);
+  if (query.from || query.to) upcoming = onDays(upcoming, (await readCity(queries)).timeZone, query);
   const notBegun = upcoming.where('startsAt', '>', now.toISOString());
   const startingNext = await notBegun.orderBy('startsAt').orderBy('id').limit(NEXT_SHOWN).execute();
   return {
-    ...(await readPage(upcoming, SOONEST_FIRST, page, withoutNulls)),
+    ...(await readPage(upcoming, SOONEST_FIRST, query, withoutNulls)),
     startingNext: startingNext.map(withoutNulls),
   };
 }
@@ -32,7 +56,8 @@ export async function readEvent(queries: Queries, id: string): Promise<LibraryEv
 
 export async function putEvent(transaction: Queries, id: string, input: EventInput): Promise<LibraryEvent> {
   if (input.libraryId !== undefined) await readLibrary(transaction, input.libraryId);
-  const row = { ...input, id, libraryId: input.libraryId ?? null, place: input.place ?? null };
+  const { libraryId = null, place = null, signupUrl = null, audience = null } = input;
+  const row = { ...input, id, libraryId, place, signupUrl, audience };
   await putRow(transaction, 'events', row);
   return withoutNulls(row);
 }

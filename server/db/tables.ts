@@ -1,4 +1,10 @@
-import type { EResourceKind, RequestState, ReservationState, SignupState } from '../../contract/rules/vocabulary';
+import type {
+  Audience,
+  EResourceKind,
+  RequestState,
+  ReservationState,
+  SignupState,
+} from '../../contract/rules/vocabulary';
 import type { CatalogueTables } from './catalogueTables';
 
 // Both engines hold the same values: dates and instants are ISO text, lists are JSON text, and booleans are flags.
@@ -121,6 +127,16 @@ export interface MessageRow {
   requestId: string | null;
 }
 
+/** A title on a member's list. It outlives the item, which may return under the same id. */
+export interface ForLaterEntryRow {
+  cardNo: string;
+  itemId: string;
+  /** Order of saving, within the list. */
+  sequence: number;
+  /** The item as it was when saved. */
+  description: string;
+}
+
 export interface NoticeRow {
   id: string;
   title: string;
@@ -138,6 +154,8 @@ export interface EventRow {
   endsAt: string;
   place: string | null;
   signupState: SignupState;
+  signupUrl: string | null;
+  audience: Audience | null;
 }
 
 export interface EResourceRow {
@@ -185,6 +203,7 @@ export interface Tables extends CatalogueTables {
   reservations: ReservationRow;
   requests: RequestRow;
   messages: MessageRow;
+  forLater: ForLaterEntryRow;
   notices: NoticeRow;
   events: EventRow;
   eresources: EResourceRow;

@@ -12,13 +12,14 @@ import { identifyCity } from './steps/2-city';
 import { prepareForConnectors } from './steps/2-connectors';
 import { createKnownDevices } from './steps/2-devices';
 import { rememberDeskWork } from './steps/2-imports';
+import { createListsAndEventFilters } from './steps/2-lists';
 
 type Step = (transaction: Queries, engine: Engine) => Promise<void>;
 
 /** The steps that lead to each format version, from 1. A released version's steps never change. */
 const MIGRATIONS: readonly (readonly Step[])[] = [
   [createCity, createCatalogue, createCirculation, createRemote],
-  [identifyCity, createKnownDevices, rememberDeskWork, prepareForConnectors],
+  [identifyCity, createKnownDevices, rememberDeskWork, prepareForConnectors, createListsAndEventFilters],
 ];
 
 export const FORMAT_VERSION = MIGRATIONS.length;

@@ -4,6 +4,7 @@ import {
   EResourceInput,
   EventInput,
   EventPage,
+  EventQuery,
   LibraryEvent,
   Notice,
   NoticeInput,
@@ -39,7 +40,7 @@ export const contentRoutes: Routes = (api, { database, now }) => {
     {
       schema: {
         summary: 'Events that have not ended, soonest first',
-        querystring: PageQuery,
+        querystring: EventQuery,
         response: { 200: EventPage },
       },
     },
