@@ -13,7 +13,7 @@ const APP_LAYERS = ['pages', 'containers', 'hooks', 'providers', 'components', '
 /** The backend's folders, by the same rule. Any of them may use the basics. */
 const SERVER_LAYERS = [
   ...['commands', 'demo', 'import', 'backup', 'formats', 'http', 'removal', 'requests', 'circulation', 'messages'],
-  ...['members', 'content', 'remote', 'covers', 'search', 'marc', 'catalogue', 'textIndex', 'city', 'db'],
+  ...['members', 'forLater', 'content', 'remote', 'covers', 'search', 'marc', 'catalogue', 'textIndex', 'city', 'db'],
 ];
 
 const SERVER_BASICS = ['context.ts', 'loggable.ts', 'plainText.ts', 'refusal.ts', 'replyText.ts', 'settings.ts'];

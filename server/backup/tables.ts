@@ -19,6 +19,7 @@ export const BACKUP_TABLES = [
   'reservations',
   'requests',
   'messages',
+  'forLater',
   'notices',
   'events',
   'eresources',

@@ -16,6 +16,7 @@ import { cityRoutes } from './routes/city';
 import { contentRoutes } from './routes/content';
 import { coverRoutes } from './routes/covers';
 import { deskRoutes } from './routes/desk';
+import { forLaterRoutes } from './routes/forLater';
 import { memberRoutes } from './routes/members';
 import { messageRoutes } from './routes/messages';
 import { requestRoutes } from './routes/requests';
@@ -36,6 +37,7 @@ const SUBJECTS: readonly Routes[] = [
   deskRoutes,
   requestRoutes,
   messageRoutes,
+  forLaterRoutes,
   coverRoutes,
 ];
 

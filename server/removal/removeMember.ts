@@ -3,7 +3,7 @@ import { readMember } from '../members/members';
 import { noteRemovedCard } from '../members/removedCards';
 import { refuseWhileBorrowing } from './inUse';
 
-/** The member's history, requests, messages and sign-ins go too. */
+/** The member's history, requests, messages, list and sign-ins go too. */
 export async function removeMember(transaction: Queries, cardNo: string): Promise<void> {
   await readMember(transaction, cardNo);
   await refuseWhileBorrowing(transaction, 'cardNo', cardNo);

@@ -7,6 +7,7 @@ import { CardPage } from './CardPage';
 import { EResourcesPage } from './EResourcesPage';
 import { EventPage } from './EventPage';
 import { EventsPage } from './EventsPage';
+import { ForLaterPage } from './ForLaterPage';
 import { GuideDetailPage } from './GuideDetailPage';
 import { GuidePage } from './GuidePage';
 import { HistoryPage } from './HistoryPage';
@@ -57,6 +58,7 @@ export const PageStack = memo(function PageStack(): ReactElement {
       <Stack.Screen name="MyLibrary" component={MyLibraryPage} />
       <Stack.Screen name="History" component={HistoryPage} />
       <Stack.Screen name="Reservations" component={ReservationsPage} />
+      <Stack.Screen name="ForLater" component={ForLaterPage} />
       <Stack.Screen name="Requests" component={RequestsPage} />
       <Stack.Screen name="Messages" component={MessagesPage} />
       <Stack.Screen name="Message" component={MessagePage} />

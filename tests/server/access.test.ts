@@ -41,13 +41,16 @@ test('no personal or staff route lets the wrong caller through', async () => {
   const reservation = await owner.post('/me/reservations', { itemId: 'wanted', libraryId: 'central' });
   const request = await owner.post('/me/requests', { title: 'Secret', libraryId: 'central' });
   const message = await city.staff.post('/staff/messages', { cardNo: owner.cardNo, title: 'Hello', body: 'Private' });
-  const lists = ['loans', 'history', 'reservations', 'requests', 'messages'].map((name) => `/me/${name}`);
+  await owner.put('/me/list/lent');
+  const lists = ['list', 'loans', 'history', 'reservations', 'requests', 'messages'].map((name) => `/me/${name}`);
   const before = await Promise.all(lists.map((path) => owner.get(path)));
 
   const ownersThings = {
     'POST /me/loans/{id}/renew': [loan.id, { renewCount: 0 }],
     'POST /me/reservations/{id}/cancel': [reservation.id],
     'PATCH /me/reservations/{id}': [reservation.id, { pausedUntil: null }, 409],
+    'PUT /me/list/{itemId}': ['no-such-item'],
+    'DELETE /me/list/{itemId}': ['lent', undefined, 204],
     'DELETE /me/requests/{id}': [request.id],
     'PATCH /me/messages/{id}': [message.id, { hidden: true }],
   };

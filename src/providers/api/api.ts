@@ -8,7 +8,7 @@ import { baseQuery } from './baseQuery';
  */
 export const api = createApi({
   baseQuery,
-  tagTypes: ['Profile', 'Loans', 'History', 'Reservations', 'Requests', 'Messages', 'Item'],
+  tagTypes: ['Profile', 'Loans', 'History', 'Reservations', 'Requests', 'Messages', 'ForLater', 'Item'],
   // Waiting for every pending call would let one slow search hold back a renewal's refresh.
   invalidationBehavior: 'immediately',
   refetchOnMountOrArgChange: true,

@@ -9,6 +9,7 @@ import type { Loan, Renewals, Reservation } from '../../../contract/schemas/circ
 import type { City } from '../../../contract/schemas/city';
 import type { List, Page, Position, Problem } from '../../../contract/schemas/common';
 import type { EResource, LibraryEvent, Notice, NoticePage } from '../../../contract/schemas/content';
+import type { ForLaterRow } from '../../../contract/schemas/forLater';
 import type { Library } from '../../../contract/schemas/libraries';
 import type { Member, Profile } from '../../../contract/schemas/members';
 import type { Message, MessagePage } from '../../../contract/schemas/messages';
@@ -80,6 +81,12 @@ const request = record<PurchaseRequest>({
 const message = record<Message>({ ...ARTICLE, cardNo: text, sentAt: text, read: flag, hidden: flag });
 const notice = record<Notice>({ ...ARTICLE, publishedAt: text, pinned: flag });
 const event = record<LibraryEvent>({ ...ARTICLE, startsAt: text, endsAt: text, signupState: text });
+const forLaterRow = record<ForLaterRow>({
+  ...ITEM,
+  availableCopies: number,
+  totalCopies: number,
+  onShelfAt: many(text),
+});
 
 export const shapes = {
   /** A 204. */
@@ -127,4 +134,6 @@ export const shapes = {
   requests: listOf(request),
   message,
   messages: record<MessagePage>({ ...paged(message), unread: number }),
+  forLaterRow,
+  forLater: record<Page<ForLaterRow>>(paged(forLaterRow)),
 } satisfies Record<string, Shape>;

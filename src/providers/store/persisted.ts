@@ -1,5 +1,5 @@
 import type { Reducer } from '@reduxjs/toolkit';
-import { createTransform, type PersistedState, persistReducer } from 'redux-persist';
+import { createTransform, type PersistedState, persistReducer, type Transform } from 'redux-persist';
 
 import { hashText } from '../../utils/app/hashText';
 import { reportError } from '../device/crashReports';
@@ -8,10 +8,14 @@ import { FORMAT_STEPS, type FormatStep } from './formats';
 
 /** Android cannot read back a value over about 2 MB. A longer list is left unsaved, never cut short. */
 const MAX_ENTRY_LENGTH = 250_000;
+/** For a slice with only one entry. A character takes up to three bytes. */
+export const MAX_LONE_ENTRY_LENGTH = 600_000;
 
-const leaveOutOversized = createTransform((entry) =>
-  entry !== undefined && JSON.stringify(entry).length <= MAX_ENTRY_LENGTH ? entry : undefined,
-);
+function leaveOutOversized(maxLength: number): Transform<unknown, unknown> {
+  return createTransform((entry) =>
+    entry !== undefined && JSON.stringify(entry).length <= maxLength ? entry : undefined,
+  );
+}
 
 /** What a later release of the app stored is dropped, since its shape is unknown here. */
 function migrate(state: PersistedState, steps: readonly FormatStep[]): PersistedState {
@@ -39,6 +43,7 @@ export function persisted<State>(
   slice: { name: string; reducer: Reducer<State> },
   storage: TextStorage,
   unsaved: (keyof State & string)[] = [],
+  maxEntryLength = MAX_ENTRY_LENGTH,
 ): Reducer<State> {
   const steps = FORMAT_STEPS[slice.name] ?? [];
   const config = {
@@ -47,7 +52,7 @@ export function persisted<State>(
     version: steps.length + 1,
     storage: withChecksum(storage),
     blacklist: unsaved,
-    transforms: [leaveOutOversized],
+    transforms: [leaveOutOversized(maxEntryLength)],
     migrate: async (state: PersistedState) => migrate(state, steps),
     // Giving up on a slow read would let the empty state be written over it.
     timeout: 0,

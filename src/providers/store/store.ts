@@ -12,9 +12,10 @@ import { api } from '../api/api';
 import { storages } from '../device/storages';
 import { connectionSlice } from './connection';
 import { followErasure } from './erasure';
-import { persisted } from './persisted';
+import { MAX_LONE_ENTRY_LENGTH, persisted } from './persisted';
 import { preferencesSlice } from './preferences';
 import { recentQueriesSlice } from './recentQueries';
+import { savedForLaterSlice } from './savedForLater';
 import { savedPersonalDropped, savedPersonalSlice } from './savedPersonal';
 import { savedPublicSlice } from './savedPublic';
 import { sessionSlice } from './session';
@@ -27,6 +28,7 @@ export interface AppState {
   connection: StateOf<typeof connectionSlice>;
   preferences: StateOf<typeof preferencesSlice>;
   recentQueries: StateOf<typeof recentQueriesSlice>;
+  savedForLater: StateOf<typeof savedForLaterSlice>;
   savedPersonal: StateOf<typeof savedPersonalSlice>;
   savedPublic: StateOf<typeof savedPublicSlice>;
   session: StateOf<typeof sessionSlice>;
@@ -48,6 +50,7 @@ export function createAppStore(): AppStore {
       connection: connectionSlice.reducer,
       preferences: persisted(preferencesSlice, storages.shared),
       recentQueries: persisted(recentQueriesSlice, storages.personal),
+      savedForLater: persisted(savedForLaterSlice, storages.personal, [], MAX_LONE_ENTRY_LENGTH),
       savedPersonal: persisted(savedPersonalSlice, storages.personal),
       savedPublic: persisted(savedPublicSlice, storages.shared),
       session: persisted(sessionSlice, storages.secret, ['signInWanted']),

@@ -23,6 +23,9 @@ export interface BrowseAddress extends FilterAddress {
   series?: string;
 }
 
+/** The filters of Events, as unchecked text too. */
+export type EventsAddress = Partial<Record<'libraryId' | 'from' | 'to' | 'audience', string>>;
+
 export interface RequestPrefill {
   title?: string;
   author?: string;
@@ -50,11 +53,12 @@ export type RouteParams = {
   GuideDetail: { id: string };
   Notices: undefined;
   Notice: { id: string };
-  Events: undefined;
+  Events: EventsAddress | undefined;
   Event: { id: string };
   MyLibrary: undefined;
   History: undefined;
   Reservations: undefined;
+  ForLater: { availableOnly?: string } | undefined;
   Requests: RequestPrefill | undefined;
   Messages: undefined;
   Message: { id: string };
@@ -90,6 +94,7 @@ export const ROUTE_PATHS: Record<RouteName, string> = {
   MyLibrary: 'my-library',
   History: 'history',
   Reservations: 'reservations',
+  ForLater: 'for-later',
   Requests: 'requests',
   Messages: 'messages',
   Message: 'messages/:id',

@@ -21,6 +21,7 @@ export const screenTitles: Record<RouteName, string> = {
   MyLibrary: 'My Library',
   History: 'Loan History',
   Reservations: 'Reservations',
+  ForLater: 'For later',
   Requests: 'Requests',
   Messages: 'Messages',
   Message: 'Message',

@@ -1,0 +1,48 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import type { ForLaterRow } from '../../../contract/schemas/forLater';
+import type { Library } from '../../../contract/schemas/libraries';
+import { isOnShelf } from '../../utils/forLater/shelf';
+import { isOnline } from '../../utils/item/online';
+import { forLaterStrings as strings } from '../../utils/strings/forLater';
+import { Badge } from '../Badge';
+import { Availability } from '../search/Availability';
+import { CopiesAsOf } from '../search/CopiesAsOf';
+import { Text } from '../Text';
+import { space } from '../theme';
+
+export interface ShelfStatusProps {
+  row: ForLaterRow;
+  home: Library | undefined;
+  /** The list's counts are not of this moment. */
+  dated: boolean;
+}
+
+function whereItIs({ row, home, dated }: ShelfStatusProps): ReactElement {
+  const isPast = dated || row.confirmedAt !== undefined;
+  if (row.unlisted) return <Badge label={strings.unlisted} />;
+  if (!home || !isOnShelf(row, undefined)) {
+    return <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />;
+  }
+  if (isOnShelf(row, home.id)) {
+    return <Badge tone="good" icon="check-circle" label={(isPast ? strings.wasHere : strings.isHere)(home.name)} />;
+  }
+  return (
+    <Text variant="label" tone="quiet">
+      {(isPast ? strings.wasElsewhere : strings.isElsewhere)(row.onShelfAt.length)}
+    </Text>
+  );
+}
+
+/** Whether a saved title is in, and above all at the member's own library. */
+export function ShelfStatus(props: ShelfStatusProps): ReactElement {
+  return (
+    <View style={styles.status}>
+      {whereItIs(props)}
+      <CopiesAsOf instant={props.row.confirmedAt} />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({ status: { marginTop: 2, gap: space.xs } });

@@ -1,0 +1,31 @@
+import { createSlice, isAnyOf } from '@reduxjs/toolkit';
+
+import type { ForLaterPage } from '../../../contract/schemas/forLater';
+import type { Saved } from '../../utils/remote/remote';
+import { forLaterApi } from '../api/forLater';
+import { copyOf, savedDataDropped } from './savedCopy';
+import { savedPersonalDropped } from './savedPersonal';
+import { memberForgotten } from './session';
+
+const initialState: { list?: Saved<ForLaterPage> } = {};
+
+const { forLater, saveForLater, removeFromForLater } = forLaterApi.endpoints;
+
+/** The member's whole list. It is stored apart from their other replies, since it can outweigh them all. */
+export const savedForLaterSlice = createSlice({
+  name: 'savedForLater',
+  initialState,
+  reducers: {},
+  extraReducers: (builder) =>
+    builder
+      .addMatcher(isAnyOf(savedDataDropped, savedPersonalDropped, memberForgotten), () => initialState)
+      .addMatcher(forLater.matchFulfilled, (state, reply) => {
+        state.list = copyOf(reply);
+      })
+      .addMatcher(saveForLater.matchFulfilled, ({ list }, { payload: row }) => {
+        if (list?.data.items.every(({ id }) => id !== row.id)) list.data.items.unshift(row);
+      })
+      .addMatcher(removeFromForLater.matchFulfilled, ({ list }, { meta }) => {
+        if (list) list.data.items = list.data.items.filter(({ id }) => id !== meta.arg.originalArgs);
+      }),
+});

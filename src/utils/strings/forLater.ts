@@ -1,0 +1,28 @@
+export const forLaterStrings = {
+  save: 'Save for later',
+  saved: 'Saved for later',
+  savedRemove: 'Saved for later. Remove it',
+  added: 'Saved to For later.',
+  view: 'View list',
+  removed: 'Removed from For later.',
+  undo: 'Undo',
+  remove: (title: string) => `Remove ${title}`,
+  offline: 'The shelves may have changed since then. Removing a title needs a connection.',
+  count: (titles: number) => (titles === 1 ? '1 title' : `${titles} titles`),
+  private: 'Only you can see this list',
+  onlyOnShelf: (library: string, titles: number) => `On the shelf at ${library} (${titles})`,
+  onlyOnAnyShelf: (titles: number) => `On the shelf (${titles})`,
+  isHere: (library: string) => `On the shelf at ${library}`,
+  wasHere: (library: string) => `Was on the shelf at ${library}`,
+  isElsewhere: (libraries: number) =>
+    libraries === 1 ? 'In at 1 other library' : `In at ${libraries} other libraries`,
+  wasElsewhere: (libraries: number) =>
+    libraries === 1 ? 'Was in at 1 other library' : `Was in at ${libraries} other libraries`,
+  unlisted: 'Not in the catalogue just now. Tap to search for it.',
+  emptyTitle: 'Nothing saved yet',
+  emptyBody: 'Tap “Save for later” on any title. This list then shows when it is on the shelf at your library.',
+  findBook: 'Find a book',
+  noneInTitle: 'None of these is in',
+  noneInBody: 'Open a title to reserve it, or to see which other library has it.',
+  showAll: 'Show the whole list',
+} as const;
