@@ -16,7 +16,15 @@ const SERVER_LAYERS = [
   ...['members', 'forLater', 'content', 'remote', 'covers', 'search', 'marc', 'catalogue', 'textIndex', 'city', 'db'],
 ];
 
-const SERVER_BASICS = ['context.ts', 'loggable.ts', 'plainText.ts', 'refusal.ts', 'replyText.ts', 'settings.ts'];
+const SERVER_BASICS = [
+  'context.ts',
+  'loggable.ts',
+  'plainText.ts',
+  'progress.ts',
+  'refusal.ts',
+  'replyText.ts',
+  'settings.ts',
+];
 
 // What is not listed may import only from db, and nothing may import it, until it is given its place.
 const serverZones = readdirSync(new URL('server', import.meta.url))

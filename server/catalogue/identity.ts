@@ -34,7 +34,9 @@ export function idMaker(source: string): (controlNumber: string) => string {
   return (number) => (FIT_FOR_AN_ADDRESS.test(number) ? `${prefix}-${number}` : `${prefix}_${shortHash(number, 20)}`);
 }
 
-export function haveSameTitle(a: Description, b: Description): boolean {
+type Titled = Pick<Description, 'title' | 'subtitle'>;
+
+export function haveSameTitle(a: Titled, b: Titled): boolean {
   if (plain(a.title + (a.subtitle ?? '')) === plain(b.title + (b.subtitle ?? ''))) return true;
   return (!a.subtitle || !b.subtitle) && plain(a.title) === plain(b.title);
 }

@@ -1,5 +1,5 @@
 import { typeOfFormat } from '../../contract/rules/format';
-import type { CatalogItem, ItemDetail, ItemInput } from '../../contract/schemas/catalogue';
+import type { CatalogItem, ItemDetail, ItemInput, Series } from '../../contract/schemas/catalogue';
 import type { Context } from '../context';
 import type { ItemRow } from '../db/catalogueTables';
 import type { Queries } from '../db/database';
@@ -8,8 +8,9 @@ import { conflict, notFound, Refusal } from '../refusal';
 import { assignLibraryBits } from '../textIndex/libraryBits';
 import { dropRecord } from './copyChanges';
 import { readTitles } from './readTitles';
-import { STAFF_SOURCE } from './record';
+import { type Description, STAFF_SOURCE } from './record';
 import { saveRecords } from './saveRecords';
+import { firstKnown } from './title';
 import { writeTitles } from './writeTitles';
 
 export type LocalItem = Omit<ItemDetail, 'unconfirmed'>;
@@ -25,6 +26,11 @@ export function toCatalogItem(row: Omit<ItemRow, 'key' | 'entry'>): CatalogItem 
     isbn: row.isbn ?? undefined,
     type: row.type,
     coverUrl: row.coverUrl ?? undefined,
+    format: row.format ?? undefined,
+    language: row.language ?? undefined,
+    audience: row.audience ?? undefined,
+    edition: row.edition ?? undefined,
+    series: row.series === null ? undefined : (JSON.parse(row.series) as Series),
   };
 }
 
@@ -46,6 +52,15 @@ function waitingQueues(queries: Queries, itemId: string): Promise<ItemDetail['qu
     .execute();
 }
 
+const DETAILS = ['summary', 'subjects', 'contributors', 'otherTitles', 'url'] as const;
+
+/** Only Item Detail shows these, so they are read from the records and not copied to the item's row. */
+async function readDetails(queries: Queries, itemKey: number): Promise<Pick<ItemDetail, (typeof DETAILS)[number]>> {
+  const rows = queries.selectFrom('records').select('description').where('itemKey', '=', itemKey).orderBy('position');
+  const records = (await rows.execute()).map((row) => ({ description: JSON.parse(row.description) as Description }));
+  return Object.fromEntries(DETAILS.map((field) => [field, firstKnown(records, (description) => description[field])]));
+}
+
 export async function readItem(queries: Queries, id: string): Promise<LocalItem> {
   const row = await readItemRow(queries, id);
   const copies = await queries
@@ -56,7 +71,8 @@ export async function readItem(queries: Queries, id: string): Promise<LocalItem>
     .orderBy('key')
     .execute();
   const holdings = copies.map((copy) => ({ itemId: id, ...withoutNulls(copy) }));
-  return { ...toCatalogItem(row), holdings, queues: await waitingQueues(queries, id) };
+  const [details, queues] = await Promise.all([readDetails(queries, row.key), waitingQueues(queries, id)]);
+  return { ...toCatalogItem(row), ...details, holdings, queues };
 }
 
 /** All or nothing: a copy that cannot go in, or cannot go, refuses the whole call. */

@@ -1,14 +1,17 @@
+import { setImmediate } from 'node:timers/promises';
+
 import { sql } from 'kysely';
 
 import type { Database, Engine, Queries } from '../db/database';
+import type { Progress } from '../progress';
 import { Analyser, shownTitleTokens } from '../textIndex/analyse';
+import { type IndexedItem, indexItems } from '../textIndex/indexItems';
 import { clearIndex, lookUpEach } from '../textIndex/indexRows';
 import { readLibraryBits } from '../textIndex/libraryBits';
 import { groupBy } from './groupBy';
 import { readTitlesInParts } from './readTitles';
 import type { Description } from './record';
 import { isSameRow, itemRowOf, type Title } from './title';
-import { type IndexedTitle, indexTitles } from './writeTitles';
 
 async function* allTitles(engine: Engine, queries: Queries): AsyncGenerator<Title[]> {
   yield* readTitlesInParts(engine, queries, await queries.selectFrom('items').select('key').orderBy('key').execute());
@@ -17,39 +20,47 @@ async function* allTitles(engine: Engine, queries: Queries): AsyncGenerator<Titl
 const KEYS_PER_READ = 4000;
 
 /** Only what tokens are made from. Whole titles, with their copies and loans, take several times as long to read. */
-async function readForIndex(queries: Queries, from: number): Promise<IndexedTitle[]> {
+async function readForIndex(queries: Queries, from: number): Promise<IndexedItem[]> {
   const to = from + KEYS_PER_READ - 1;
   const items = queries
     .selectFrom('items')
-    .select(['key', 'entry', 'title', 'subtitle'])
+    .selectAll()
     .where((where) => where.between('key', from, to));
   const records = queries
     .selectFrom('records')
     .selectAll()
     .where((where) => where.between('itemKey', from, to));
   const recordsOf = groupBy(await records.execute(), ({ itemKey }) => itemKey);
-  return (await items.execute()).map(({ key, ...item }) => ({
+  return (await items.execute()).map((item) => ({
     item,
-    title: {
-      records: recordsOf(key).map((row) => ({ ...row, description: JSON.parse(row.description) as Description })),
-    },
+    records: recordsOf(item.key).map((row) => ({ description: JSON.parse(row.description) as Description })),
   }));
 }
 
 /** Refills the derived tables from the others. Follow it with `tidySearchIndex` once it has been committed. */
-export async function rebuildSearchIndex({ engine }: Database, transaction: Queries): Promise<void> {
+export async function rebuildSearchIndex(
+  { engine }: Database,
+  transaction: Queries,
+  progress?: Progress,
+): Promise<void> {
   await clearIndex(engine, transaction);
-  await transaction.deleteFrom('words').execute();
+  for (const table of ['words', 'tags', 'sortKeys'] as const) await transaction.deleteFrom(table).execute();
   const analyser = new Analyser();
   const [last] = await transaction.selectFrom('items').select('key').orderBy('key', 'desc').limit(1).execute();
-  for (let from = 0; from <= (last?.key ?? -1); from += KEYS_PER_READ) {
-    await indexTitles(engine, transaction, await readForIndex(transaction, from), analyser);
+  if (!last) return;
+  progress?.start('Upgrading the database: rebuilding its search index', Math.floor(last.key / KEYS_PER_READ) + 1);
+  for (let from = 0; from <= last.key; from += KEYS_PER_READ) {
+    await indexItems(engine, transaction, await readForIndex(transaction, from), analyser);
+    progress?.advance(1);
+    // SQLite never waits, and progress is drawn by a timer.
+    await setImmediate();
   }
 }
 
 const MISFITS = {
   'index rows have no item': sql`"searchIndex" where cast(rowid as text) not in (select entry from items)`,
   'items have no index row': sql`items where entry not in (select cast(rowid as text) from "searchIndex")`,
+  'items have no sort keys': sql`items where not exists (select 1 from "sortKeys" where "sortKeys".key = items.key)`,
   'records have no item': sql`records where not exists (select 1 from items where items.key = "itemKey")`,
   'copies have no record': sql`copies where not exists (
     select 1 from records where records."itemKey" = copies."itemKey" and records.source || '' = copies.source

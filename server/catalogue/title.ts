@@ -45,15 +45,22 @@ export function recordRowsOf({ key, records }: Title): RecordRow[] {
   }));
 }
 
+/** What the first record says of a field, or failing that the next. */
+export function firstKnown<Value>(
+  records: readonly Pick<SourceRecord, 'description'>[],
+  pick: (description: Description) => Value | undefined,
+): Value | undefined {
+  for (const { description } of records) {
+    const value = pick(description);
+    if (value !== undefined) return value;
+  }
+  return undefined;
+}
+
 /** The first record's description, with its gaps filled from the others. Undefined when no record is left. */
 export function itemRowOf({ key, id, records, copies }: Title, bits: LibraryBits): ItemRow | undefined {
-  const known = <Value>(pick: (description: Description) => Value | undefined): Value | null => {
-    for (const { description } of records) {
-      const value = pick(description);
-      if (value !== undefined) return value;
-    }
-    return null;
-  };
+  const known = <Value>(pick: (description: Description) => Value | undefined): Value | null =>
+    firstKnown(records, pick) ?? null;
   if (!records[0]) return undefined;
   const { title, type } = records[0].description;
   const year = known(({ year }) => year);
@@ -76,6 +83,11 @@ export function itemRowOf({ key, id, records, copies }: Title, bits: LibraryBits
     isbn: known(({ isbns }) => isbns[0]),
     type,
     coverUrl: known(({ coverUrl }) => coverUrl),
+    format: known(({ format }) => format),
+    language: known(({ language }) => language),
+    audience: known(({ audience }) => audience),
+    edition: known(({ edition }) => edition),
+    series: known(({ series }) => series && JSON.stringify(series)),
     entry: String(entryOf(facts)),
   };
 }

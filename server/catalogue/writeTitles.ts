@@ -1,45 +1,19 @@
 import type { Context } from '../context';
 import { insertRows, sqlList } from '../db/bulk';
 import type { CopyRow, ItemRow, RecordRow } from '../db/catalogueTables';
-import type { Engine, Queries } from '../db/database';
-import { Analyser, shownTitleTokens } from '../textIndex/analyse';
-import { addToIndex, removeFromIndex } from '../textIndex/indexRows';
+import type { Queries } from '../db/database';
+import { Analyser } from '../textIndex/analyse';
+import { type IndexedItem, indexItems } from '../textIndex/indexItems';
+import { removeFromIndex } from '../textIndex/indexRows';
 import type { LibraryBits } from '../textIndex/libraryBits';
-import { addWords } from '../textIndex/vocabulary';
-import { isSameRow, itemRowOf, recordRowsOf, type SourceRecord, type Title } from './title';
-
-export interface IndexedTitle {
-  title: Pick<Title, 'records'>;
-  item: Pick<ItemRow, 'entry' | 'title' | 'subtitle'>;
-}
-
-export async function indexTitles(
-  engine: Engine,
-  transaction: Queries,
-  titles: IndexedTitle[],
-  analyser: Analyser,
-): Promise<void> {
-  const words: string[] = [];
-  const tokensOf = ({ description, tokens }: SourceRecord): string => {
-    if (tokens !== undefined) return tokens;
-    const analysis = analyser.analyse(description);
-    for (const word of analysis.newWords) words.push(word);
-    return analysis.tokens;
-  };
-  const rows = titles.map(({ title, item }) => ({
-    entry: BigInt(item.entry),
-    tokens: [shownTitleTokens(item), ...title.records.map(tokensOf).filter(Boolean)].join(' '),
-  }));
-  await addWords(engine, transaction, words);
-  await addToIndex(engine, transaction, rows);
-}
+import { isSameRow, itemRowOf, recordRowsOf, type Title } from './title';
 
 /** The rows by which titles in memory differ from the tables. */
 class Changes {
   readonly items: ItemRow[] = [];
   readonly records: RecordRow[] = [];
   readonly copies: CopyRow[] = [];
-  readonly toIndex: IndexedTitle[] = [];
+  readonly toIndex: IndexedItem[] = [];
   readonly goneItems: number[] = [];
   readonly goneRecordsOf: number[] = [];
   readonly goneCopies: number[] = [];
@@ -65,7 +39,7 @@ class Changes {
     if (stored) this.goneEntries.push(stored.item.entry);
     if (item) {
       this.items.push(item);
-      this.toIndex.push({ title, item });
+      this.toIndex.push({ item, records: title.records });
     } else {
       this.goneItems.push(key);
     }
@@ -93,6 +67,7 @@ export async function writeTitles(
   const changes = new Changes(titles, bits);
   const deletions = [
     ['items', 'key', changes.goneItems],
+    ['sortKeys', 'key', changes.goneItems],
     ['records', 'itemKey', changes.goneRecordsOf],
     ['copies', 'key', changes.goneCopies],
   ] as const;
@@ -107,5 +82,5 @@ export async function writeTitles(
   await insertRows(engine, transaction, 'records', changes.records);
   await insertRows(engine, transaction, 'copies', changes.copies, 'key');
   await removeFromIndex(engine, transaction, changes.goneEntries);
-  await indexTitles(engine, transaction, changes.toIndex, analyser);
+  await indexItems(engine, transaction, changes.toIndex, analyser);
 }

@@ -6,6 +6,7 @@ import { cityKind } from '../city/city';
 import type { Context } from '../context';
 import { type DatabaseLocation, openDatabase, sqliteFile } from '../formats/open';
 import { conflict, type Refusal } from '../refusal';
+import { ProgressBar } from './progressBar';
 
 export interface DataOptions {
   data: string;
@@ -24,7 +25,8 @@ export async function withDatabase<Result>(
   location: DatabaseLocation,
   work: (context: Context) => Promise<Result>,
 ): Promise<Result> {
-  const database = await openDatabase(location);
+  const upgrading = new ProgressBar({ inLogs: true });
+  const database = await openDatabase(location, upgrading).finally(() => upgrading.stop());
   try {
     return await work({ database, now: () => new Date() });
   } finally {

@@ -5,7 +5,7 @@ import { Argument, Command, InvalidArgumentError, Option } from 'commander';
 import { Id } from '../../contract/schemas/common';
 import { refuseWithoutDesk } from '../circulation/circulation';
 import { IMPORT_KINDS, importFiles, type ImportKind } from '../import/importFiles';
-import { JsonOutput, type Output, ProgressBar, TextOutput } from '../import/output';
+import { JsonOutput, type Output, TextOutput } from '../import/output';
 import { ImportReport } from '../import/report';
 import { type ImportOptions, type Pair, wrongInput } from '../import/run';
 import { HOLDINGS_SYSTEMS } from '../marc/systems';
@@ -14,6 +14,7 @@ import { Refusal } from '../refusal';
 import { readSettings } from '../settings';
 import { dataOption, type DataOptions, withCity } from './dataOption';
 import { parsedBy } from './parsedBy';
+import { ProgressBar } from './progressBar';
 
 const SOME_SKIPPED = 2;
 const STOPPED_PART_WAY = 3;

@@ -1,4 +1,4 @@
-import type { CopyStatus, ItemType } from '../../contract/rules/vocabulary';
+import type { Audience, CopyStatus, Format, ItemType } from '../../contract/rules/vocabulary';
 
 /** One search result: an edition, as its records together describe it. */
 export interface ItemRow {
@@ -12,6 +12,11 @@ export interface ItemRow {
   isbn: string | null;
   type: ItemType;
   coverUrl: string | null;
+  format: Format | null;
+  language: string | null;
+  audience: Audience | null;
+  edition: string | null;
+  series: string | null;
   /** Its row in the text index. In decimal, because it is too large for a JavaScript number. */
   entry: string;
 }
@@ -46,6 +51,14 @@ export interface CopyRow {
   errand: Errand | null;
 }
 
+/** An item's place in each order. A narrow table, since one sort may read thousands of its rows. */
+export interface SortKeysRow {
+  key: number;
+  newest: string;
+  title: string;
+  series: string;
+}
+
 export interface CatalogueTables {
   items: ItemRow;
   records: RecordRow;
@@ -54,9 +67,11 @@ export interface CatalogueTables {
   libraryBits: { libraryId: string; bit: number };
   /** Every word that the catalogue has held, for suggestions. */
   words: { word: string };
+  tags: { tag: string };
+  sortKeys: SortKeysRow;
 }
 
 export const CATALOGUE_TABLES = ['items', 'records', 'copies', 'libraryBits'] as const;
 
 /** `rebuildSearchIndex` refills these. Each engine adds tables of its own whose names start with searchIndex. */
-export const DERIVED_TABLES = ['searchIndex', 'words'] as const;
+export const DERIVED_TABLES = ['searchIndex', 'words', 'tags', 'sortKeys'] as const;

@@ -2,6 +2,7 @@ import { sql } from 'kysely';
 
 import { rebuildSearchIndex } from '../catalogue/searchIndex';
 import type { Database, Engine, Queries } from '../db/database';
+import type { Progress } from '../progress';
 import { Refusal } from '../refusal';
 import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import { createCatalogue } from './steps/1-catalogue';
@@ -11,6 +12,7 @@ import { createRemote } from './steps/1-remote';
 import { identifyCity } from './steps/2-city';
 import { prepareForConnectors } from './steps/2-connectors';
 import { createKnownDevices } from './steps/2-devices';
+import { prepareForBrowsing } from './steps/2-finding';
 import { rememberDeskWork } from './steps/2-imports';
 import { createListsAndEventFilters } from './steps/2-lists';
 
@@ -19,7 +21,14 @@ type Step = (transaction: Queries, engine: Engine) => Promise<void>;
 /** The steps that lead to each format version, from 1. A released version's steps never change. */
 const MIGRATIONS: readonly (readonly Step[])[] = [
   [createCity, createCatalogue, createCirculation, createRemote],
-  [identifyCity, createKnownDevices, rememberDeskWork, prepareForConnectors, createListsAndEventFilters],
+  [
+    identifyCity,
+    createKnownDevices,
+    rememberDeskWork,
+    prepareForConnectors,
+    createListsAndEventFilters,
+    prepareForBrowsing,
+  ],
 ];
 
 export const FORMAT_VERSION = MIGRATIONS.length;
@@ -57,14 +66,14 @@ export async function runSteps(transaction: Queries, engine: Engine, from: numbe
 }
 
 /** Upgrades in one transaction, so a database is never left between two formats. */
-export async function migrate(database: Database): Promise<void> {
+export async function migrate(database: Database, progress?: Progress): Promise<void> {
   const { engine } = database;
   if ((await storedVersion(database.read, engine)) === FORMAT_VERSION) return;
   const wasReindexed = await database.restructure(async (transaction) => {
     const from = await storedVersion(transaction, engine);
     await runSteps(transaction, engine, from, FORMAT_VERSION);
     const hasOldIndex = from > 0 && from < INDEX_VERSION;
-    if (hasOldIndex) await rebuildSearchIndex(database, transaction);
+    if (hasOldIndex) await rebuildSearchIndex(database, transaction, progress);
     return hasOldIndex;
   });
   if (wasReindexed) await tidySearchIndex(database);

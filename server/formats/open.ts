@@ -4,6 +4,7 @@ import { join } from 'node:path';
 import type { Database } from '../db/database';
 import { openPostgres } from '../db/postgres';
 import { openSqlite } from '../db/sqlite';
+import type { Progress } from '../progress';
 import { migrate } from './migrate';
 
 export interface DatabaseLocation {
@@ -24,10 +25,10 @@ export function connect({ dataDir, url }: DatabaseLocation): Database {
 }
 
 /** Opens the database and brings its format up to date. */
-export async function openDatabase(location: DatabaseLocation): Promise<Database> {
+export async function openDatabase(location: DatabaseLocation, progress?: Progress): Promise<Database> {
   const database = connect(location);
   try {
-    await migrate(database);
+    await migrate(database, progress);
   } catch (error) {
     await database.close();
     throw error;

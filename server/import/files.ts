@@ -4,7 +4,8 @@ import { open } from 'node:fs/promises';
 
 import { getBOMEncoding, TextDecoder } from '@exodus/bytes/encoding.js';
 
-import { type Progress, wrongInput } from './run';
+import type { Progress } from '../progress';
+import { wrongInput } from './run';
 
 export type FileFormat = 'csv' | 'iso2709' | 'xml';
 

@@ -1,38 +1,10 @@
-import { SingleBar } from 'cli-progress';
-
 import { formatCount, quoted } from '../plainText';
 import type { ImportKind } from './importFiles';
 import type { Finding, ImportReport } from './report';
-import type { Progress } from './run';
 import { Spool } from './spool';
 
 const PIECE_SIZE = 16_384;
 const MAX_LISTED = 50;
-
-/** Draws on stderr, and only if that is a terminal. */
-export class ProgressBar implements Progress {
-  private readonly bar = new SingleBar({
-    format: '{bar} {percentage}% | {eta_formatted} left | {label}',
-    barCompleteChar: '█',
-    barIncompleteChar: '░',
-    etaBuffer: 2000,
-    clearOnComplete: true,
-    linewrap: true,
-  });
-
-  start(label: string, total: number): void {
-    this.bar.stop();
-    this.bar.start(total, 0, { label });
-  }
-
-  advance(amount: number): void {
-    this.bar.increment(amount);
-  }
-
-  stop(): void {
-    this.bar.stop();
-  }
-}
 
 export interface Output {
   skip(finding: Finding): void;

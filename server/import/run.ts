@@ -1,5 +1,6 @@
 import type { Context } from '../context';
 import type { HoldingsSystem } from '../marc/systems';
+import type { Progress } from '../progress';
 import { Refusal } from '../refusal';
 import type { ImportReport } from './report';
 
@@ -20,11 +21,6 @@ export interface ImportOptions {
   complete?: boolean;
   force?: boolean;
   dryRun?: boolean;
-}
-
-export interface Progress {
-  start(label: string, total: number): void;
-  advance(amount: number): void;
 }
 
 export interface ImportRun {

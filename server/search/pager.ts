@@ -4,11 +4,10 @@ import { PAGE_SIZE, SEARCH_TOTAL_CAP } from '../../contract/rules/limits';
 import type { PageQuery } from '../../contract/schemas/common';
 import { readCursor, writeCursor } from '../db/paging';
 import { keyAt } from '../textIndex/entry';
-import type { Hits } from './hits';
 
-/** Where a hit stands among the others. It still means the same once that hit has gone. */
-const Rank = z.tuple([z.int().min(0), z.int().min(0)]);
-type Rank = [tier: number, place: number];
+/** Where a hit stands among the others: its tier or sort key, then its place. It still holds once that hit has gone. */
+const Rank = z.tuple([z.string(), z.int().min(0)]);
+export type Rank = [key: string, place: number];
 
 export interface Cut {
   keys: number[];
@@ -17,16 +16,7 @@ export interface Cut {
   isShort: boolean;
 }
 
-/** The first `depth` hits. Each comes once, where its best list has it. */
-function rank(lists: readonly Hits[], depth: number): Rank[] {
-  const ranks = new Map<string, Rank>();
-  for (const [tier, { places }] of lists.entries()) {
-    for (const place of places?.split(',', depth) ?? []) if (!ranks.has(place)) ranks.set(place, [tier, Number(place)]);
-  }
-  return [...ranks.values()].slice(0, depth);
-}
-
-/** Cuts one page from lists of hits, best list first: behind the rank that `after` names, or else by its number. */
+/** Cuts one page from ranked hits: behind the rank that `after` names, or else by its number. */
 export class Pager {
   /** How many hits to rank at first. */
   readonly depth: number;
@@ -44,9 +34,8 @@ export class Pager {
     return this.after !== undefined || (total > 1 && this.offset < total);
   }
 
-  /** Each list must hold its first `depth` hits. */
-  cut(lists: readonly Hits[], depth: number, total: number): Cut {
-    const ranks = rank(lists, depth);
+  /** `ranks` are the first `depth` of `total`. */
+  cut(ranks: readonly Rank[], depth: number, total: number): Cut {
     const start = this.startIn(ranks);
     const end = start + PAGE_SIZE;
     const shown = ranks.slice(start, end);
@@ -60,7 +49,8 @@ export class Pager {
 
   private startIn(ranks: readonly Rank[]): number {
     if (!this.after) return this.offset;
-    const [lastTier, lastPlace] = this.after;
-    return ranks.findLastIndex(([tier, place]) => tier < lastTier || (tier === lastTier && place <= lastPlace)) + 1;
+    const [lastKey, lastPlace] = [Buffer.from(this.after[0]), this.after[1]];
+    // By bytes, as the database sorts.
+    return ranks.findLastIndex(([key, place]) => (Buffer.from(key).compare(lastKey) || place - lastPlace) <= 0) + 1;
   }
 }

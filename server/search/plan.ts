@@ -12,7 +12,7 @@ export interface Plan {
   tiers: Match[];
 }
 
-const TEXT_FIELDS = ['title', 'author', 'publisher'] as const;
+const NAMING_FIELDS = ['title', 'author', 'publisher'] as const;
 
 /** Each costs a look-up in every field. Unspaced text has one for each character, and folding makes four of ㌀. */
 const MOST_TERMS = 32;
@@ -20,8 +20,9 @@ const MOST_TERMS = 32;
 /** People leave these out when they type a title. */
 const ARTICLES = ['the', 'a', 'an'];
 
-function textFieldsOf(field: Question['field']): readonly Field[] {
-  return TEXT_FIELDS.filter((name) => field === 'all' || field === name);
+function textFieldsOf({ field, mode }: Question): readonly Field[] {
+  if (field !== 'all') return field === 'isbn' ? [] : [field];
+  return mode === 'keyword' ? [...NAMING_FIELDS, 'subject', 'series'] : NAMING_FIELDS;
 }
 
 function isbnMatches({ query, field, mode }: Question): Match[] {
@@ -74,12 +75,14 @@ function wholeField(spellings: readonly string[], fields: readonly Field[]): Mat
 /** What to ask the text index. Undefined when nothing could match. */
 export function planSearch(question: Question): Plan | undefined {
   const { query, mode } = question;
-  const fields = textFieldsOf(question.field);
+  const fields = textFieldsOf(question);
   const isbns = isbnMatches(question);
   if (fields.length === 0) return isbns.length > 0 ? { hits: { any: isbns }, tiers: [] } : undefined;
 
   const spellings = spellingsOf(query);
-  const exact = { any: fields.map((field) => exactToken(field, query)) };
+  // A title named "Dinosaurs" ranks above the many with that subject.
+  const named = fields.length > 1 ? NAMING_FIELDS : fields;
+  const exact = { any: named.map((field) => exactToken(field, query)) };
   // A query with no letter or digit, such as "?", can only mean a field that is just that.
   if (mode === 'exact' || spellings.length === 0) return { hits: { any: [exact, ...isbns] }, tiers: [] };
 
@@ -91,7 +94,7 @@ export function planSearch(question: Question): Plan | undefined {
 
   const words = wordsToSeek(query);
   const hits = { any: [everyWord(words, fields), ...isbns] };
-  const tiers: Match[] = [{ all: [exact, hits] }, { all: [wholeField(spellings, fields), hits] }];
+  const tiers: Match[] = [{ all: [exact, hits] }, { all: [wholeField(spellings, named), hits] }];
   if (isbns.length > 0) tiers.unshift({ any: isbns });
   if (fields.length > 1) tiers.push({ any: [everyWord(words, ['title']), everyWord(words, ['author'])] });
   return { hits, tiers };

@@ -4,7 +4,7 @@ import type { Database } from '../db/database';
 import { countTokens } from '../textIndex/match';
 import { knownWords } from '../textIndex/vocabulary';
 import { isSpelled, spellingsOf } from '../textIndex/words';
-import type { HitFinder } from './hits';
+import { type HitFinder, isFiltered } from './hits';
 import { planSearch } from './plan';
 import { type Repair, repairsOf } from './typos';
 
@@ -12,7 +12,7 @@ const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */
 const MOST_GUESSES = 12;
 /** Of the search and all its guesses together, so a long query gets fewer, and the longest none. */
-const MOST_TOKENS = 120;
+const MOST_TOKENS = 200;
 /** Each letter makes fifty repairs or more, which are all looked up. */
 const MOST_LETTERS_REPAIRED = 48;
 /** A short word has so many real neighbours that doubting it only wastes guesses. */
@@ -65,8 +65,9 @@ async function guessAt(database: Database, words: string[], query: SearchQuery):
   if (unknown.length > MOST_MISSPELLED_WORDS) return [];
   if (unknown.length === 0) {
     // Where real words find nothing within a filter, the filter is the likelier cause.
-    const isFiltered = query.libraryIds.length > 0 || query.type !== undefined || query.availableOnly;
-    const doubted = words.filter((word) => !known.has(word) || (!isFiltered && word.length >= SHORTEST_DOUBTED_WORD));
+    const doubted = words.filter(
+      (word) => !known.has(word) || (!isFiltered(query) && word.length >= SHORTEST_DOUBTED_WORD),
+    );
     return likeliest((await guessesFor(database, doubted)).flat());
   }
   return (await guessesFor(database, unknown)).reduce(combine, [{ changes: new Map(), likelihood: 1 }]);

@@ -9,6 +9,10 @@ export interface Searchable {
   authors: string[];
   publisher?: string;
   isbns: string[];
+  contributors?: { name: string }[];
+  otherTitles?: string[];
+  subjects?: string[];
+  series?: { name: string };
   otherScripts?: { titles: string[]; authors: string[]; publishers: string[] };
 }
 
@@ -36,9 +40,14 @@ export class Analyser {
   private readonly metWords = new Set<string>();
   private readonly newWords: string[] = [];
 
-  analyse({ title, subtitle, authors, publisher, isbns, otherScripts }: Searchable): Analysis {
+  analyse(description: Searchable): Analysis {
+    const { title, subtitle, authors, publisher, isbns, series, otherScripts } = description;
     let tokens = this.title(title, subtitle);
     for (const author of authors) tokens += this.author(author);
+    for (const { name } of description.contributors ?? []) if (!authors.includes(name)) tokens += this.author(name);
+    for (const other of description.otherTitles ?? []) tokens += this.loosely('title', other);
+    for (const subject of description.subjects ?? []) tokens += this.field('subject', subject);
+    if (series) tokens += this.field('series', series.name);
     if (publisher) tokens += this.field('publisher', publisher);
     for (const isbn of isbns) tokens += ` ${wholeToken('isbn', isbn)}${leadTokens('isbn', isbn)}`;
     for (const other of otherScripts?.titles ?? []) {

@@ -22,7 +22,10 @@ const PLAIN_LETTERS: Record<string, string> = {
 };
 const SPECIAL_LETTERS = new RegExp(`[${Object.keys(PLAIN_LETTERS).join('')}]`, 'g');
 
-/** Text without its case, accents or Unicode form. Punctuation stays. */
+const KATAKANA = /[ァ-ヶヽヾ]/g;
+const KATAKANA_OFFSET = 'ァ'.charCodeAt(0) - 'ぁ'.charCodeAt(0);
+
+/** Text without its case, accents or Unicode form, and with katakana as hiragana. Punctuation stays. */
 export function fold(text: string): string {
   if (!NOT_ASCII.test(text)) return text.toLowerCase();
   return text
@@ -32,7 +35,8 @@ export function fold(text: string): string {
     .replace(IGNORED, '')
     .replace(APOSTROPHES, "'")
     .replace(SPECIAL_LETTERS, (letter) => PLAIN_LETTERS[letter] ?? letter)
-    .normalize('NFC');
+    .normalize('NFC')
+    .replace(KATAKANA, (letter) => String.fromCharCode(letter.charCodeAt(0) - KATAKANA_OFFSET));
 }
 
 /** What exact mode compares: text without its case, spaces, Unicode form or style of quote marks. */

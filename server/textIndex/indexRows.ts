@@ -21,16 +21,12 @@ function matching(engine: Engine, text: Expression<string>): RawBuilder<boolean>
   return engine === 'sqlite' ? sql`"searchIndex" match ${text}` : sql`tokens @@ ${text}::tsquery`;
 }
 
-/**
- * PostgreSQL reads a row to see its entry, so there each holding library is also a token, by its mask. Asking for one
- * spares most of those reads. Asking for any of several costs more than it spares.
- */
+/** Each holding library is also a token, by its mask. */
 const LIBRARY_TOKENS = new Map(Array.from({ length: LIBRARY_BITS }, (_, bit) => [1 << bit, `b${1 << bit}`]));
 
-function libraryTokensOf(entry: bigint): string {
-  const libraryMask = Number(BigInt.asUintN(LIBRARY_BITS, entry));
-  let tokens = '';
-  for (const [mask, token] of LIBRARY_TOKENS) if (libraryMask & mask) tokens += ` ${token}`;
+export function libraryTokens(libraryMask: number): string[] {
+  const tokens: string[] = [];
+  for (const [mask, token] of LIBRARY_TOKENS) if (libraryMask & mask) tokens.push(token);
   return tokens;
 }
 
@@ -49,6 +45,8 @@ export function selectMatches(engine: Engine, match: Match, { clauses, libraryMa
     const isMatch = matching(engine, sql.val(matchText(engine, match)));
     return sql`${select} from "searchIndex" where ${isMatch} ${clauses} order by rowid`;
   }
+  // PostgreSQL reads a row to see its entry. Asking for one library's token spares most of those reads, but asking for
+  // any of several costs more than it spares.
   const library = LIBRARY_TOKENS.get(libraryMask);
   const text = matchText(engine, library ? { all: [match, library] } : match);
   // GIN gives matches in no order, so they are sorted a partition at a time. The planner misjudges rare words, and
@@ -65,9 +63,10 @@ export async function addToIndex(engine: Engine, transaction: Queries, rows: rea
   // FTS5 starts a new segment with each statement, and whenever a row's number is lower than the last one's.
   const sorted = rows.toSorted((a, b) => (a.entry < b.entry ? -1 : 1));
   // Tokens hold nothing that JSON would escape.
-  const pairs = sorted.map(
-    ({ entry, tokens }) => `"${entry}":"${tokens}${engine === 'sqlite' ? '' : libraryTokensOf(entry)}"`,
-  );
+  const pairs = sorted.map(({ entry, tokens }) => {
+    const libraries = libraryTokens(Number(BigInt.asUintN(LIBRARY_BITS, entry)));
+    return `"${entry}":"${[tokens, ...libraries].join(' ')}"`;
+  });
   const json = `{${pairs.join()}}`;
   const select =
     engine === 'sqlite'

@@ -60,7 +60,7 @@ export async function catchUpOnMerging(engine: Engine, transaction: Queries): Pr
 /** Makes searches fast again after many writes. Other writers get their turns meanwhile. */
 export async function tidySearchIndex({ engine, read, write }: Database): Promise<void> {
   if (engine === 'postgres') {
-    await sql`vacuum (analyze) "searchIndex", items, records, copies, words`.execute(read);
+    await sql`vacuum (analyze) "searchIndex", items, records, copies, words, "sortKeys"`.execute(read);
     return;
   }
   // A negative number starts a merge of all segments into one, and a positive one goes on with it.

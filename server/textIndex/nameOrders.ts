@@ -1,4 +1,4 @@
-import { isAllCjk } from './words';
+import { isAllUnspaced } from './words';
 
 const INITIAL = /^\p{L}(\.|$)/u;
 const SPACE_BETWEEN_INITIALS = /(?<=(?<!\p{L})\p{L}\.) +(?=\p{L}(?!\p{L}))/gu;
@@ -27,6 +27,6 @@ export function nameOrders(written: string): string[] {
   const generation = GENERATION.exec(name);
   if (generation) return bothOrders(name.slice(0, generation.index)).map((order) => `${order} ${generation[1]}`);
   // Cataloguers part a Chinese, Japanese or Korean name that readers write as one word.
-  const unspaced = isAllCjk(name.charAt(0)) ? name.replace(/[\s,]/g, '') : name;
-  return unspaced !== name && isAllCjk(unspaced) ? [unspaced, ...bothOrders(name)] : bothOrders(name);
+  const unspaced = isAllUnspaced(name.charAt(0)) ? name.replace(/[\s,]/g, '') : name;
+  return unspaced !== name && isAllUnspaced(unspaced) ? [unspaced, ...bothOrders(name)] : bothOrders(name);
 }

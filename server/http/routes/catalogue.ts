@@ -2,6 +2,7 @@ import { ItemDetail, ItemInput } from '../../../contract/schemas/catalogue';
 import { IdParams, NoContent } from '../../../contract/schemas/common';
 import { deleteItem, readItem } from '../../catalogue/items';
 import { stockItem } from '../../circulation/builtin/stock';
+import { findRelated } from '../../search/related';
 import type { Routes } from '../api';
 
 export const catalogueRoutes: Routes = (api, context) => {
@@ -12,7 +13,12 @@ export const catalogueRoutes: Routes = (api, context) => {
     { schema: { summary: 'A title, its copies and its queues', params: IdParams, response: { 200: ItemDetail } } },
     async ({ params, caller }) => {
       const item = await remoteCatalogues.item(params.id, () => readItem(database.read, params.id));
-      return circulation.withLiveCopies(item, caller?.audience === 'member' ? caller.session : undefined);
+      const session = caller?.audience === 'member' ? caller.session : undefined;
+      const [live, related] = await Promise.all([
+        circulation.withLiveCopies(item, session),
+        findRelated(database, item),
+      ]);
+      return { ...live, ...related };
     },
   );
 
@@ -21,7 +27,8 @@ export const catalogueRoutes: Routes = (api, context) => {
     { schema: { summary: 'Add or replace a title', params: IdParams, body: ItemInput, response: { 200: ItemDetail } } },
     async ({ params, body }) => {
       await stockItem(context, params.id, body);
-      return { ...(await readItem(database.read, params.id)), unconfirmed: [] };
+      const item = await readItem(database.read, params.id);
+      return { ...item, ...(await findRelated(database, item)), unconfirmed: [] };
     },
   );
 

@@ -1,18 +1,47 @@
-import { SearchQuery, SearchResults } from '../../../contract/schemas/search';
+import { listOf } from '../../../contract/schemas/common';
+import {
+  BrowseQuery,
+  BrowseResults,
+  CatalogueLanguage,
+  SearchQuery,
+  SearchResults,
+} from '../../../contract/schemas/search';
+import { browse, listLanguages } from '../../search/browse';
 import { search } from '../../search/search';
 import type { Routes } from '../api';
+
+/** Checking twenty rows against their schema costs more than finding some of them, and they hold nothing private. */
+const UNCHECKED_REPLY = { serializerCompiler: () => JSON.stringify };
 
 export const searchRoutes: Routes = (api, { database, circulation, remoteCatalogues }) => {
   api.get(
     '/search',
     {
       schema: { summary: 'Search the catalogue', querystring: SearchQuery, response: { 200: SearchResults } },
-      // Checking twenty rows against their schema costs more than finding some of them, and they hold nothing private.
-      serializerCompiler: () => JSON.stringify,
+      ...UNCHECKED_REPLY,
     },
     async ({ query }) => ({
       ...(await remoteCatalogues.search(query, () => search(database, query))),
       copiesAsOf: await circulation.copiesAsOf(),
     }),
+  );
+
+  api.get(
+    '/browse',
+    {
+      schema: {
+        summary: 'List the titles under a heading, or all',
+        querystring: BrowseQuery,
+        response: { 200: BrowseResults },
+      },
+      ...UNCHECKED_REPLY,
+    },
+    async ({ query }) => ({ ...(await browse(database, query)), copiesAsOf: await circulation.copiesAsOf() }),
+  );
+
+  api.get(
+    '/catalogue/languages',
+    { schema: { summary: "The catalogue's languages, commonest first", response: { 200: listOf(CatalogueLanguage) } } },
+    async () => ({ items: await listLanguages(database) }),
   );
 };

@@ -7,9 +7,9 @@ import { decodeMarc8 } from '../../marc/marc8';
 import { MarcXmlReader } from '../../marc/marcXml';
 import type { MarcResult } from '../../marc/record';
 import { decodeRecord, type RecordDecoder } from '../../marc/recordText';
+import type { Progress } from '../../progress';
 import { Analyser } from '../../textIndex/analyse';
 import { type InputFile, readBytes, readText, textDecoder } from '../files';
-import type { Progress } from '../run';
 
 export interface MarcJob {
   file: InputFile;

@@ -1,6 +1,7 @@
 import { formatCount, plainText, quoted } from '../../plainText';
+import type { Progress } from '../../progress';
 import { checkText, type InputFile, readText } from '../files';
-import { badRow, type ImportRun, type Progress, wrongInput } from '../run';
+import { badRow, type ImportRun, wrongInput } from '../run';
 import { type Columns, findHeader, type Header } from './header';
 import { MAX_CELL_SIZE } from './limits';
 import { CsvReader, type CsvResult, withUnixLineEnds } from './rows';

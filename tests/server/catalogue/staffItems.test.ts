@@ -10,7 +10,13 @@ test('an item is searchable at once under its id, is replaced by the next PUT, a
   const { staff, guest, search, indexFaults } = await openTestCatalogue();
   const stored = await staff.put('/staff/items/t 1', { ...TIDES, isbn: '0-14-044913-2', holdings: [COPY] });
   const item = { id: 't 1', ...TIDES, isbn: '9780140449136', type: 'book' };
-  expect(stored).toEqual({ ...item, holdings: [{ itemId: 't 1', ...COPY }], queues: [], unconfirmed: [] });
+  expect(stored).toEqual({
+    ...item,
+    otherEditions: [],
+    holdings: [{ itemId: 't 1', ...COPY }],
+    queues: [],
+    unconfirmed: [],
+  });
   expect(await guest.get('/items/t 1')).toEqual(stored);
   expect(await search('tides')).toEqual({
     items: [{ ...item, availableCopies: 1, totalCopies: 1 }],

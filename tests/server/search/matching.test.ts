@@ -213,7 +213,7 @@ describe('query text is only text', () => {
     [`query=${'a'.repeat(101)}`, 'at most 100'],
     ['query=a%00b', 'not text'],
     ['query=a&query=b', 'query'],
-    ['query=a&field=subject', 'field'],
+    ['query=a&field=colour', 'field'],
     ['query=a&mode=fuzzy', 'mode'],
     ['query=a&page=0', 'page'],
     ['query=a&availableOnly=perhaps', 'availableOnly'],

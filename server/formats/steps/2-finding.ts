@@ -1,0 +1,17 @@
+import type { Engine, Queries } from '../../db/database';
+import { runDdl } from '../ddl';
+
+const ddl = (withoutRowid: string): string => `
+alter table items add column format text;
+alter table items add column language text;
+alter table items add column audience text;
+alter table items add column edition text;
+alter table items add column series text;
+
+create table tags (tag text primary key) ${withoutRowid};
+create table "sortKeys" (key integer primary key, newest text not null, title text not null, series text not null);
+`;
+
+export function prepareForBrowsing(transaction: Queries, engine: Engine): Promise<void> {
+  return runDdl(transaction, engine, ddl(engine === 'sqlite' ? 'without rowid' : ''));
+}
