@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { Article } from '../components/Article';
 import { Button } from '../components/Button';
@@ -8,13 +9,14 @@ import { RemoteView } from '../components/RemoteView';
 import { Row } from '../components/Row';
 import { Screen } from '../components/Screen';
 import { Text } from '../components/Text';
+import { space } from '../components/theme';
 import { useBusy } from '../components/useBusy';
 import { NotFound } from '../containers/NotFound';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useAddToCalendar } from '../hooks/content/useAddToCalendar';
 import { useEvent } from '../hooks/content/useContent';
 import { useOpenLink } from '../hooks/content/useOpenLink';
-import type { PlacedEvent } from '../utils/content/events';
+import { type PlacedEvent, signupLinkOf } from '../utils/content/events';
 import { isMissing } from '../utils/remote/remote';
 import { eventStrings as strings } from '../utils/strings/content';
 
@@ -32,6 +34,7 @@ export function EventPage({ route, navigation }: PageProps<'Event'>): ReactEleme
             <IconLine icon="calendar-blank-outline">{event.when}</IconLine>
             {event.where !== '' && <IconLine icon="map-marker-outline">{event.where}</IconLine>}
             <EventBadges event={event} />
+            <SignUp event={event} />
           </Article>
         )}
       </RemoteView>
@@ -47,9 +50,27 @@ export function EventPage({ route, navigation }: PageProps<'Event'>): ReactEleme
   );
 }
 
+function SignUp({ event }: { event: PlacedEvent }): ReactElement | null {
+  const openLink = useOpenLink();
+  const link = signupLinkOf(event);
+  if (link === undefined) return null;
+  return (
+    <Button
+      icon="open-in-new"
+      label={strings.signUp}
+      accessibilityLabel={strings.signUpFor(event.title)}
+      onPress={() => void openLink(link)}
+      style={styles.signUp}
+    />
+  );
+}
+
 function AddToCalendar({ event }: { event: PlacedEvent }): ReactElement {
   const addToCalendar = useAddToCalendar();
   const location = [event.where, event.library?.address].filter(Boolean).join(', ');
   const [adding, add] = useBusy(() => addToCalendar(event, location));
-  return <Button icon="calendar-plus" label={strings.addToCalendar} busy={adding} onPress={add} />;
+  const variant = signupLinkOf(event) ? 'tonal' : 'filled';
+  return <Button variant={variant} icon="calendar-plus" label={strings.addToCalendar} busy={adding} onPress={add} />;
 }
+
+const styles = StyleSheet.create({ signUp: { marginTop: space.sm } });

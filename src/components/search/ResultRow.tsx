@@ -1,5 +1,5 @@
 import truncate from 'lodash/truncate';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { SearchRow } from '../../../contract/schemas/catalogue';
@@ -25,12 +25,16 @@ interface ResultRowProps {
   small?: boolean;
   /** In a list of one series, the number leads and the series' name is left out. */
   numbered?: boolean;
+  /** In place of the count of copies. */
+  status?: ReactNode;
+  /** A button beside the row. */
+  action?: ReactNode;
 }
 
 /** Cut here and not by lines, so that long names do not push out the year or number after them. */
 const shorten = (names: string): string => truncate(names, { length: 60, omission: '…' });
 
-export function ResultRow({ row, onOpen, googleCover, small, numbered }: ResultRowProps): ReactElement {
+export function ResultRow({ row, onOpen, googleCover, small, numbered, status, action }: ResultRowProps): ReactElement {
   const { id, title, coverUrl, year, series } = row;
   const facts = joinFacts(shorten(describeAuthors(row)), year);
   const number = numbered && series && describeSeriesNumber(series);
@@ -47,13 +51,15 @@ export function ResultRow({ row, onOpen, googleCover, small, numbered }: ResultR
         />
       }
       trailing={
-        googleCover && (
+        googleCover ? (
           <IconButton
             icon="open-in-new"
             tone="quiet"
             label={coverStrings.googlePageOf(title)}
             onPress={googleCover.openPage}
           />
+        ) : (
+          action
         )
       }
     >
@@ -82,7 +88,7 @@ export function ResultRow({ row, onOpen, googleCover, small, numbered }: ResultR
           ))}
         </View>
       )}
-      <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />
+      {status ?? <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />}
       {googleCover && <GoogleCredit />}
     </Row>
   );

@@ -1,5 +1,5 @@
 import type { Page } from '../../../contract/schemas/common';
-import type { LibraryEvent, Notice, NoticePage } from '../../../contract/schemas/content';
+import type { EventPage, LibraryEvent, Notice, NoticePage } from '../../../contract/schemas/content';
 import {
   contentApi,
   useEventQuery,
@@ -7,6 +7,8 @@ import {
   useNoticeQuery,
   useNoticesInfiniteQuery,
 } from '../../providers/api/content';
+import type { AppState } from '../../providers/store/store';
+import type { EventFilters } from '../../utils/content/eventFilters';
 import { nextToStart, type PlacedEvent, placeEvent } from '../../utils/content/events';
 import { joinRemotes, type PagedRemote, type Remote, type Saved } from '../../utils/remote/remote';
 import { useNow } from '../app/useNow';
@@ -55,10 +57,10 @@ interface Events extends Page<PlacedEvent> {
   nextFirst: PlacedEvent[];
 }
 
-/** Soonest first. Events that have ended since the list was saved are left out. */
-export function useEvents(): PagedRemote<Events> {
+/** Soonest first. Events that have ended since the list was saved are left out. Only the unfiltered list is saved. */
+export function useEvents(filters?: EventFilters): PagedRemote<Events> {
   const saved = useAppSelector((state) => state.savedPublic.events);
-  const events = usePagedRemote(useEventsInfiniteQuery(undefined), saved);
+  const events = usePagedRemote(useEventsInfiniteQuery(filters), filters ? undefined : saved);
   const now = useNow();
   const placed = joinRemotes(
     events,
@@ -73,9 +75,18 @@ export function useEvents(): PagedRemote<Events> {
   return { ...placed, more: events.more };
 }
 
+/** The list, filtered or not, that has this event. */
+function listWith(state: AppState, id: string): EventFilters | undefined {
+  const pagesOf = (filters?: EventFilters): EventPage[] =>
+    contentApi.endpoints.events.select(filters)(state).data?.pages ?? [];
+  return contentApi.util
+    .selectCachedArgsForQuery(state, 'events')
+    .find((filters) => pagesOf(filters).some(({ items }) => items.some((event) => event.id === id)));
+}
+
 export function useEvent(id: string): Remote<PlacedEvent> {
   const saved = useAppSelector((state) => state.savedPublic.events);
-  const listed = contentApi.endpoints.events.useInfiniteQueryState(undefined);
+  const listed = contentApi.endpoints.events.useInfiniteQueryState(useAppSelector((state) => listWith(state, id)));
   const event = useDetail<LibraryEvent>(id, useEventQuery(id), listed, saved);
   const now = useNow();
   return joinRemotes(event, useCityLibraries(), (data, { city, items }) => placeEvent(data, items, city.timeZone, now));

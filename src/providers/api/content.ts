@@ -1,5 +1,6 @@
 import type { List, PageQuery } from '../../../contract/schemas/common';
 import type { EResource, EventPage, LibraryEvent, Notice, NoticePage } from '../../../contract/schemas/content';
+import type { EventFilters } from '../../utils/content/eventFilters';
 import { api } from './api';
 import { PAGED } from './paging';
 import { shapes } from './shapes';
@@ -13,9 +14,13 @@ export const contentApi = api.injectEndpoints({
     notice: build.query<Notice, string>({
       query: (id) => ({ url: `/notices/${encodeURIComponent(id)}`, expects: shapes.notice }),
     }),
-    events: build.infiniteQuery<EventPage, undefined, PageQuery>({
+    events: build.infiniteQuery<EventPage, EventFilters | undefined, PageQuery>({
       infiniteQueryOptions: PAGED,
-      query: ({ pageParam }) => ({ url: '/events', expects: shapes.events, params: pageParam }),
+      query: ({ queryArg: filters, pageParam }) => ({
+        url: '/events',
+        expects: shapes.events,
+        params: { ...(filters && { ...filters, includeGeneral: true }), ...pageParam },
+      }),
     }),
     event: build.query<LibraryEvent, string>({
       query: (id) => ({ url: `/events/${encodeURIComponent(id)}`, expects: shapes.event }),

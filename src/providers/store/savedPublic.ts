@@ -37,7 +37,8 @@ export const savedPublicSlice = createSlice({
         state.notices = firstPageOf(reply) ?? state.notices;
       })
       .addMatcher(contentApi.endpoints.events.matchFulfilled, (state, reply) => {
-        state.events = firstPageOf(reply) ?? state.events;
+        const isFiltered = reply.meta.arg.originalArgs !== undefined;
+        if (!isFiltered) state.events = firstPageOf(reply) ?? state.events;
       })
       .addMatcher(contentApi.endpoints.eresources.matchFulfilled, (state, reply) => {
         state.eresources = copyOf(reply);

@@ -2,6 +2,7 @@ import sortBy from 'lodash/sortBy';
 import uniqBy from 'lodash/uniqBy';
 import type { Moment } from 'moment';
 
+import { isWebUrl } from '../../../contract/rules/links';
 import type { LibraryEvent } from '../../../contract/schemas/content';
 import type { Library } from '../../../contract/schemas/libraries';
 import { inCity, zoneUnlessDevices } from '../app/cityTime';
@@ -49,6 +50,11 @@ export function placeEvent(event: LibraryEvent, libraries: Library[], timeZone: 
     running: start.valueOf() <= now && now <= end.valueOf(),
     ended: end.valueOf() < now,
   };
+}
+
+/** The page on which to sign up, while that can be done. */
+export function signupLinkOf({ signupState, signupUrl = '', ended }: PlacedEvent): string | undefined {
+  return signupState === 'open' && !ended && isWebUrl(signupUrl) ? signupUrl : undefined;
 }
 
 /** Those yet to start, soonest first. Then those that are running, the first to end first. */

@@ -1,0 +1,63 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { AUDIENCES } from '../../contract/rules/vocabulary';
+import { Button } from '../components/Button';
+import { ChoiceChip } from '../components/search/ChoiceChip';
+import { space } from '../components/theme';
+import { useSession } from '../hooks/account/useSession';
+import { useCityToday } from '../hooks/app/useCityToday';
+import { useLibraries } from '../hooks/libraries/useDirectory';
+import { dayChoices, type EventFilters, keyOfDays } from '../utils/content/eventFilters';
+import { pickupOptions } from '../utils/libraries/pickupOptions';
+import { eventFilterStrings as strings } from '../utils/strings/content';
+import { audienceNames } from '../utils/strings/search';
+
+const AUDIENCE_OPTIONS = [
+  { value: undefined, label: strings.anyAudience },
+  ...AUDIENCES.map((value) => ({ value, label: audienceNames[value] })),
+];
+
+interface EventFilterBarProps {
+  filters: EventFilters | undefined;
+  onChange: (filters: EventFilters) => void;
+}
+
+export function EventFilterBar({ filters, onChange }: EventFilterBarProps): ReactElement {
+  const directory = useLibraries().data?.items;
+  const libraries = pickupOptions(directory ?? [], useSession().member?.homeLibraryId);
+  const libraryId = filters?.libraryId;
+  if (directory && libraryId && libraries.every(({ value }) => value !== libraryId)) {
+    libraries.unshift({ value: libraryId, label: strings.unknownLibrary });
+  }
+  const days = dayChoices(useCityToday(), filters ?? {});
+
+  return (
+    <View style={styles.bar}>
+      <ChoiceChip
+        title={strings.library}
+        options={[{ value: undefined, label: strings.anyLibrary }, ...libraries]}
+        value={libraryId}
+        onChange={(chosen) => onChange({ ...filters, libraryId: chosen })}
+      />
+      <ChoiceChip
+        title={strings.day}
+        options={days.map((choice) => ({ value: keyOfDays(choice), label: choice.label }))}
+        value={keyOfDays(filters ?? {})}
+        onChange={(key) => {
+          const chosen = days.find((choice) => keyOfDays(choice) === key);
+          onChange({ ...filters, from: chosen?.from, to: chosen?.to });
+        }}
+      />
+      <ChoiceChip
+        title={strings.audience}
+        options={AUDIENCE_OPTIONS}
+        value={filters?.audience}
+        onChange={(audience) => onChange({ ...filters, audience })}
+      />
+      {filters && <Button variant="text" label={strings.clear} onPress={() => onChange({})} />}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({ bar: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm } });

@@ -1,0 +1,74 @@
+import moment from 'moment';
+
+import { MAX_LENGTH } from '../../../contract/rules/limits';
+import { type Audience, AUDIENCES } from '../../../contract/rules/vocabulary';
+import { formatDate } from '../app/dates';
+import { type EventsAddress, paramText } from '../app/routes';
+import { eventFilterStrings as strings } from '../strings/content';
+
+const DATE = 'YYYY-MM-DD';
+const DAYS_OFFERED = 28;
+
+/** Dates in the city. Both days are included. */
+export interface Days {
+  from?: string;
+  to?: string;
+}
+
+export interface EventFilters extends Days {
+  libraryId?: string;
+  audience?: Audience;
+}
+
+/** What makes no sense in an address is left out. Undefined when nothing is left. */
+export function eventFiltersAt(address: EventsAddress = {}): EventFilters | undefined {
+  const [from, to] = [address.from, address.to].map(paramText).map((day) => moment(day, DATE, true).isValid() && day);
+  const libraryId = paramText(address.libraryId).trim().slice(0, MAX_LENGTH.id);
+  const audience = AUDIENCES.find((name) => name === address.audience);
+  const filters = {
+    ...(libraryId && { libraryId }),
+    ...(from && { from }),
+    ...(to && !(from && to < from) && { to }),
+    ...(audience && { audience }),
+  };
+  return Object.keys(filters).length > 0 ? filters : undefined;
+}
+
+/** One text for a span, by which a list of choices tells it from the others. */
+export function keyOfDays({ from, to }: Days): string | undefined {
+  return from || to ? [from, to].join('/') : undefined;
+}
+
+function describeDays({ from, to }: Days, now: number): string {
+  const [first, last] = [from, to].map((day) => day && formatDate(day, now));
+  if (first && last) return first === last ? first : strings.betweenDays(first, last);
+  return first ? strings.fromDay(first) : last ? strings.untilDay(last) : strings.anyDay;
+}
+
+/** The usual spans, then single days. A span from a link that is none of these is offered too. */
+export function dayChoices(today: string, chosen: Days): (Days & { label: string })[] {
+  const day = (ahead: number): string => moment(today).add(ahead, 'days').format(DATE);
+  const span = (first: number, last = first): Days => ({ from: day(first), to: day(last) });
+  const dated = (days: Days): Days & { label: string } => ({
+    ...days,
+    label: describeDays(days, moment(today).valueOf()),
+  });
+  const untilSunday = 7 - moment(today).isoWeekday();
+  const choices = [
+    dated({}),
+    { ...span(0), label: strings.today },
+    { ...span(1), label: strings.tomorrow },
+    // On a Sunday it starts yesterday, which keeps it apart from Today.
+    { ...span(untilSunday - 1, untilSunday), label: strings.weekend },
+    { ...span(0, 6), label: strings.week },
+    ...Array.from({ length: DAYS_OFFERED - 2 }, (_, at) => dated(span(at + 2))),
+  ];
+  const isOffered = choices.some((choice) => keyOfDays(choice) === keyOfDays(chosen));
+  return isOffered ? choices : [dated({ from: chosen.from, to: chosen.to }), ...choices];
+}
+
+/** Why a filtered list may hold events that name no library, or no audience. */
+export function describeIncluded({ libraryId, audience }: EventFilters): string | undefined {
+  if (libraryId) return audience ? strings.withBoth : strings.withCityWide;
+  return audience && strings.withAllAges;
+}
