@@ -43,6 +43,8 @@ test.each([
   expect(valuesOf((await rich('/reservations')).items, 'state')).toEqual(new Set(vocabulary.RESERVATION_STATES));
   expect(valuesOf((await rich('/requests')).items, 'state')).toEqual(new Set(vocabulary.REQUEST_STATES));
   expect(valuesOf((await rich('/messages')).items, 'read')).toEqual(new Set([true, false]));
+  const savedAtHome = (await rich('/list')).items.map(({ onShelfAt }) => onShelfAt.includes('riverside'));
+  expect(new Set(savedAtHome)).toEqual(new Set([true, false]));
   expect((await rich('/history?page=2')).items).not.toEqual([]);
 
   expect((await twoLoans('/loans')).items.map(({ dueDate }) => dueDate < today).sort()).toEqual([false, true]);
@@ -53,6 +55,7 @@ test.each([
   }
 
   expect(valuesOf((await get('/events')).items, 'signupState')).toEqual(new Set(vocabulary.SIGNUP_STATES));
+  expect(valuesOf((await get('/events')).items, 'audience')).toEqual(new Set([undefined, ...vocabulary.AUDIENCES]));
   expect(valuesOf((await get('/notices')).items, 'pinned')).toEqual(new Set([true, false]));
   expect(valuesOf((await get('/eresources')).items, 'kind')).toEqual(new Set(vocabulary.ERESOURCE_KINDS));
 });

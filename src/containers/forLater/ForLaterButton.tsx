@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import { type ReactElement, useEffect, useEffectEvent, useRef } from 'react';
 import type { StyleProp, ViewStyle } from 'react-native';
 
@@ -5,7 +6,6 @@ import { Button } from '../../components/Button';
 import { useBusy } from '../../components/useBusy';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
-import { useOnReturn } from '../../hooks/app/useOnReturn';
 import { useToast } from '../../hooks/app/useToast';
 import { useForLater } from '../../hooks/forLater/useForLater';
 import { useForLaterActions } from '../../hooks/forLater/useForLaterActions';
@@ -45,9 +45,11 @@ export function ForLaterButton({ item: { id }, style }: ForLaterButtonProps): Re
   useEffect(() => {
     if (!isGuest) onSignedIn();
   }, [isGuest]);
-  useOnReturn(() => {
-    if (navigation.isFocused()) awaitsSignIn.current = false;
-  });
+  // Sign-in closes only after the member is known, so a guest who is back here has turned it down.
+  const focused = useIsFocused();
+  useEffect(() => {
+    if (focused) awaitsSignIn.current = false;
+  }, [focused]);
   function signIn(): void {
     awaitsSignIn.current = true;
     navigation.navigate('SignIn');

@@ -10,10 +10,11 @@ import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useNow } from '../../hooks/app/useNow';
 import { useForLater } from '../../hooks/forLater/useForLater';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { joinFacts } from '../../utils/app/joinFacts';
-import { isOnShelf } from '../../utils/forLater/shelf';
+import { isDated, isOnShelf } from '../../utils/forLater/shelf';
 import { mapRemote } from '../../utils/remote/remote';
 import { forLaterStrings as strings } from '../../utils/strings/forLater';
 import { SavedTitle } from './SavedTitle';
@@ -29,7 +30,7 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
   const home = useLibrariesById().get(useSession().member?.homeLibraryId ?? '');
   const all = list.data?.items ?? [];
   const onShelf = all.filter((row) => isOnShelf(row, home?.id));
-  const dated = (list.status === 'saved' && list.error !== undefined) || list.data?.copiesAsOf !== undefined;
+  const dated = isDated(list, useNow());
 
   const summary = (
     <View style={styles.summary}>
