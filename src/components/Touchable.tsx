@@ -13,10 +13,11 @@ const PRESSED = { opacity: 0.6 };
 
 /** The base of everything that can be tapped: a button, unless given another role, that shows it is pressed. */
 export function Touchable({ style, onPress, ...props }: TouchableProps): ReactElement {
-  // A browser's keyboard ticks a box with the space bar, which react-native-web handles only for buttons.
-  const spaceBar = props['aria-checked'] !== undefined && {
+  // In a browser, the space bar ticks a box and Enter follows a link. react-native-web handles neither.
+  const key = props.role === 'link' ? 'Enter' : props['aria-checked'] !== undefined && ' ';
+  const keyboard = key && {
     onKeyDown: (event: KeyboardEvent) => {
-      if (event.key !== ' ' || props.disabled) return;
+      if (event.key !== key || props.disabled) return;
       event.preventDefault();
       onPress();
     },
@@ -24,7 +25,7 @@ export function Touchable({ style, onPress, ...props }: TouchableProps): ReactEl
   return (
     <Pressable
       role="button"
-      {...spaceBar}
+      {...keyboard}
       {...props}
       onPress={firstTapOnly(onPress)}
       style={({ pressed }) => [style, pressed && PRESSED]}

@@ -10,16 +10,16 @@ import type { PlainRouteName } from '../utils/app/routes';
 import { homeStrings as strings } from '../utils/strings/home';
 import { screenTitles } from '../utils/strings/screens';
 
-const TILES: { screen: PlainRouteName; icon: IconName; label?: string; needs?: Feature }[] = [
+const TILES: { screen: PlainRouteName; icon: IconName; label?: string; hint?: string; needs?: Feature }[] = [
   { screen: 'MyLibrary', icon: 'bookshelf' },
-  { screen: 'Reservations', icon: 'bookmark-outline' },
+  { screen: 'Reservations', icon: 'book-clock-outline' },
   { screen: 'Messages', icon: 'email-outline' },
   { screen: 'History', icon: 'history', needs: 'history' },
-  { screen: 'Requests', icon: 'book-plus-outline' },
   { screen: 'EResources', icon: 'tablet-cellphone' },
   { screen: 'Nearby', icon: 'map-marker-outline' },
   { screen: 'Regional', icon: 'map-search-outline', label: strings.regionalTile },
-  { screen: 'Guide', icon: 'clock-outline' },
+  { screen: 'Guide', icon: 'clock-outline', hint: strings.guideHint },
+  { screen: 'Requests', icon: 'book-plus-outline', hint: strings.requestsHint },
 ];
 
 export function HomeTiles(): ReactElement {
@@ -29,13 +29,15 @@ export function HomeTiles(): ReactElement {
   const offered = TILES.filter(({ needs }) => !needs || offers(needs));
   return (
     <TileGrid
-      tiles={offered.map(({ screen, icon, label }) => {
-        const name = screenTitles[screen];
+      tiles={offered.map(({ screen, icon, label, hint }) => {
+        const title = screenTitles[screen];
+        const name = hint ? strings.explained(title, hint) : title;
         const count = screen === 'Messages' ? unread : 0;
         return {
           icon,
           count,
-          label: label ?? name,
+          hint,
+          label: label ?? title,
           accessibilityLabel: count > 0 ? strings.unread(name, count) : name,
           onPress: () => navigation.navigate(screen),
         };

@@ -11,6 +11,7 @@ import { useReservations } from '../hooks/account/useReservations';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
 import { useEvents, useNotices } from '../hooks/content/useContent';
+import { useNewTitles } from '../hooks/home/useNewTitles';
 import { useCity } from '../hooks/libraries/useDirectory';
 import { useMessages } from '../hooks/messages/useMessages';
 import { useRefreshAll } from '../hooks/remote/useRefreshAll';
@@ -34,11 +35,11 @@ export function HomeToday(): ReactElement {
   const loans = useLoans();
   const reservations = useReservations();
   const messages = useMessages();
-  const sections = [useNotices(), useEvents()];
+  const sections = [useNotices(), useEvents(), useNewTitles().titles];
   const attention = needsAttention(loans.data?.items ?? [], reservations.data?.items ?? [], useNow());
 
   // One note speaks for the whole of Home. Without it, loans that failed to load would look like nothing being due.
-  // Notices and events show their own failures, but not their age.
+  // Notices, events and the shelf show their own failures, but not their age.
   const sources = member ? [loans, reservations, messages] : [city];
   const doubtful =
     sources.find(({ status }) => status === 'saved' || status === 'error') ??

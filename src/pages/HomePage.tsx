@@ -4,11 +4,13 @@ import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { BandLinks } from '../components/home/BandLinks';
 import { HomeBand } from '../components/home/HomeBand';
 import { IconButton } from '../components/IconButton';
 import { space, useColors } from '../components/theme';
 import { useScrollFrame } from '../components/useScrollFrame';
 import { HomeSearch } from '../containers/HomeSearch';
+import { HomeShelf } from '../containers/HomeShelf';
 import { HomeTiles } from '../containers/HomeTiles';
 import { HomeToday } from '../containers/HomeToday';
 import { LatestNotices } from '../containers/LatestNotices';
@@ -43,9 +45,20 @@ export function HomePage({ navigation }: PageProps<'Home'>): ReactElement {
         >
           {/* What a member typed goes with them at sign-out. */}
           <HomeSearch key={member?.cardNo} />
+          <BandLinks
+            links={[
+              { icon: 'book-search-outline', label: screenTitles.Browse, onPress: () => navigation.navigate('Browse') },
+              {
+                icon: 'bookmark-outline',
+                label: screenTitles.ForLater,
+                onPress: () => navigation.navigate('ForLater'),
+              },
+            ]}
+          />
         </HomeBand>
         <View style={[columnStyle, styles.sections]}>
           <HomeToday />
+          <HomeShelf />
           <HomeTiles />
           <LatestNotices />
           <UpcomingEvents />

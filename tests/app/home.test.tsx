@@ -56,7 +56,7 @@ test('coming back to Home brings in what has happened meanwhile', async () => {
   await city.sendMessage(member, 'First');
   const { store } = await launchApp({ member });
   await readsFinished(store);
-  await tap('Guide');
+  await tap('Guide: Opening hours');
   await seeScreen('Guide');
 
   await city.sendMessage(member, 'Second');

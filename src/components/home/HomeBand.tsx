@@ -18,7 +18,7 @@ export function HomeBand({ title, greeting, action, children }: HomeBandProps): 
   return (
     <View style={[styles.band, { backgroundColor: colors.band }]}>
       <View style={[column, styles.content]}>
-        <View>
+        <View style={styles.head}>
           <View style={styles.top}>
             <Text variant="secondary" style={styles.greeting}>
               {greeting}
@@ -38,7 +38,8 @@ export function HomeBand({ title, greeting, action, children }: HomeBandProps): 
 
 const styles = StyleSheet.create({
   band: { paddingBottom: space.xs + 2 },
-  content: { gap: space.lg, paddingHorizontal: space.gutter, paddingTop: space.xs, paddingBottom: space.xl - space.xs },
+  content: { paddingHorizontal: space.gutter, paddingTop: space.xs },
+  head: { marginBottom: space.md },
   top: { flexDirection: 'row', alignItems: 'center', marginRight: -space.md, marginBottom: -space.sm },
   greeting: { flex: 1, color: fixedColors.gilt, paddingVertical: space.sm },
   giltRule: { height: 1, backgroundColor: fixedColors.gilt, opacity: 0.6 },

@@ -8,6 +8,8 @@ import { Touchable } from '../Touchable';
 
 export interface Tile {
   label: string;
+  /** Says what it is, where the label alone does not. */
+  hint?: string;
   accessibilityLabel: string;
   icon: IconName;
   /** A number to show on the icon, unless it is 0. */
@@ -23,7 +25,7 @@ export function TileGrid({ tiles }: { tiles: Tile[] }): ReactElement {
   return (
     <View style={styles.clip}>
       <View role="navigation" style={styles.grid}>
-        {tiles.map(({ label, accessibilityLabel, icon, count = 0, onPress }) => (
+        {tiles.map(({ label, hint, accessibilityLabel, icon, count = 0, onPress }) => (
           <Touchable
             key={label}
             aria-label={accessibilityLabel}
@@ -41,6 +43,11 @@ export function TileGrid({ tiles }: { tiles: Tile[] }): ReactElement {
             <Text variant="secondary" style={styles.label}>
               {label}
             </Text>
+            {hint !== undefined && (
+              <Text variant="caption" tone="quiet" style={[styles.label, styles.hint]}>
+                {hint}
+              </Text>
+            )}
           </Touchable>
         ))}
       </View>
@@ -75,4 +82,5 @@ const styles = StyleSheet.create({
     textAlign: 'center',
   },
   label: { textAlign: 'center' },
+  hint: { marginTop: -2 },
 });

@@ -2,24 +2,32 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { joinFacts } from '../../utils/app/joinFacts';
-import { describeAuthors, type GoogleCover, type ItemHeading } from '../../utils/item/itemHeading';
+import { type GoogleCover, type ItemHeading } from '../../utils/item/itemHeading';
+import { describeFormat, describeSeries } from '../../utils/search/describeTitle';
 import { coverStrings } from '../../utils/strings/covers';
-import { itemStrings } from '../../utils/strings/item';
-import { typeNames } from '../../utils/strings/search';
+import { aboutStrings } from '../../utils/strings/item';
+import { languageName } from '../../utils/strings/languages';
 import { Button } from '../Button';
 import { CoverTile } from '../CoverTile';
 import { Inline } from '../Inline';
 import { Text } from '../Text';
 import { space } from '../theme';
 import { GoogleCredit } from './GoogleCredit';
+import { Link } from './Link';
+import { Links } from './Links';
 
 /** Longer than this, a title in the larger type would push the rest of the screen out of sight. */
 const LONG_TITLE = 40;
 
-export function ItemHeader({ item, googleCover }: { item: ItemHeading; googleCover?: GoogleCover }): ReactElement {
-  const { title, subtitle, publisher, year, type, isbn, coverUrl } = item;
-  const authors = describeAuthors(item);
-  const imprint = [joinFacts(type && typeNames[type], publisher, year), isbn && itemStrings.isbn(isbn)].filter(Boolean);
+interface ItemHeaderProps {
+  item: ItemHeading;
+  googleCover?: GoogleCover;
+  onBrowse: (heading: { author: string } | { series: string }) => void;
+}
+
+export function ItemHeader({ item, googleCover, onBrowse }: ItemHeaderProps): ReactElement {
+  const { title, subtitle, authors = [], series, type, format, language, year, coverUrl } = item;
+  const facts = joinFacts(type && describeFormat({ type, format }), language && languageName(language), year);
 
   return (
     <View>
@@ -30,10 +38,26 @@ export function ItemHeader({ item, googleCover }: { item: ItemHeading; googleCov
             {title}
           </Text>
           {subtitle !== undefined && <Text variant="bookTitle">{subtitle}</Text>}
-          {authors !== '' && <Text shortenTo={4}>{authors}</Text>}
-          <Text variant="secondary" tone="quiet" selectable>
-            {imprint.join('\n')}
-          </Text>
+          {authors.length > 0 && (
+            <View style={styles.links}>
+              <Links
+                headings={authors}
+                onOpen={(author) => onBrowse({ author })}
+                atFirst={2}
+                moreLabel={aboutStrings.moreNames}
+              />
+            </View>
+          )}
+          {facts !== '' && (
+            <Text variant="secondary" tone="quiet">
+              {facts}
+            </Text>
+          )}
+          {series && (
+            <View style={styles.links}>
+              <Link label={describeSeries(series)} onPress={() => onBrowse({ series: series.name })} />
+            </View>
+          )}
         </View>
       </View>
       {googleCover && (
@@ -49,4 +73,6 @@ export function ItemHeader({ item, googleCover }: { item: ItemHeading; googleCov
 const styles = StyleSheet.create({
   header: { flexDirection: 'row', alignItems: 'flex-start', gap: space.lg },
   words: { flex: 1, gap: space.xs },
+  // A link's target is taller than its words, and reaches over the plain lines beside it.
+  links: { marginVertical: -space.md, zIndex: 1 },
 });

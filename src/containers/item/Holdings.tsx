@@ -6,9 +6,8 @@ import { Button, type ButtonProps } from '../../components/Button';
 import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { PickupCard } from '../../components/item/PickupCard';
 import { ReserveCard } from '../../components/item/ReserveCard';
-import { ShelfRow } from '../../components/item/ShelfRow';
+import { ShelfList } from '../../components/item/ShelfList';
 import { CopiesAsOf } from '../../components/search/CopiesAsOf';
-import { Section } from '../../components/Section';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
 import { useCardProblem } from '../../hooks/account/useCardProblem';
@@ -23,14 +22,14 @@ import type { Pickup } from '../../utils/item/bestPickup';
 import type { Shelf } from '../../utils/item/shelves';
 import { pickupOptions } from '../../utils/libraries/pickupOptions';
 import { standingStrings } from '../../utils/strings/account';
-import { itemStrings, reserveStrings as strings } from '../../utils/strings/item';
+import { reserveStrings as strings } from '../../utils/strings/item';
 import { guideStrings } from '../../utils/strings/libraries';
 import { CallNote } from '../CallNote';
 import { NoCopies } from './NoCopies';
 import { OwnClaimCard } from './OwnClaimCard';
 
-/** Where to get a title: the best place first, then every library's copies. */
-export function Holdings({ view }: { view: ItemView }): ReactElement {
+/** Where to get a title: the best place first, then `children`, then every library's copies. */
+export function Holdings({ view, children }: { view: ItemView; children: ReactNode }): ReactElement {
   const { item, shelves, pickup, pickupLibraries, viewpoint } = view;
   const navigation = useAppNavigation();
   const links = useLibraryLinks();
@@ -120,14 +119,15 @@ export function Holdings({ view }: { view: ItemView }): ReactElement {
       <CopiesAsOf instant={item.copiesAsOf} />
       {advice()}
       {reservingNote()}
-      {shelves.length === 0 ? (
-        <NoCopies view={view} />
-      ) : (
-        <Section title={itemStrings.copiesHeading}>
-          {shelves.map((shelf) => (
-            <ShelfRow key={shelf.library.id} shelf={shelf} viewpoint={viewpoint} action={shelfAction(shelf)} />
-          ))}
-        </Section>
+      {shelves.length === 0 && <NoCopies view={view} />}
+      {children}
+      {shelves.length > 0 && (
+        <ShelfList
+          shelves={shelves}
+          keptIds={[member?.homeLibraryId, claim.reservation?.libraryId, pickup?.shelf.library.id]}
+          viewpoint={viewpoint}
+          actionAt={shelfAction}
+        />
       )}
       {reserving.dialog && <ConfirmDialog {...reserving.dialog} />}
     </>

@@ -1,13 +1,7 @@
-import { useMemo } from 'react';
-import { useStore } from 'react-redux';
-
 import type { ItemDetail } from '../../../contract/schemas/catalogue';
-import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import type { Library } from '../../../contract/schemas/libraries';
-import { catalogueApi, useItemQuery } from '../../providers/api/catalogue';
-import type { AppState } from '../../providers/store/store';
+import { useItemQuery } from '../../providers/api/catalogue';
 import { bestPickup, type Pickup } from '../../utils/item/bestPickup';
-import type { ItemHeading } from '../../utils/item/itemHeading';
 import { originOf, type Shelf, shelvesOf, type Viewpoint } from '../../utils/item/shelves';
 import { joinRemotes, type Remote } from '../../utils/remote/remote';
 import { useSession } from '../account/useSession';
@@ -53,21 +47,4 @@ export function useItem(id: string): Remote<ItemView> {
       silentLibraries: silent.map(({ name }) => name),
     };
   });
-}
-
-function findKnownRow(state: AppState, id: string): ItemHeading | undefined {
-  const searched = catalogueApi.util
-    .selectCachedArgsForQuery(state, 'search')
-    .flatMap((terms) => catalogueApi.endpoints.search.select(terms)(state).data?.pages ?? [])
-    .flatMap((page) => page.items)
-    .find((row) => row.id === id);
-  const { loans, reservations, history } = state.savedPersonal;
-  const own = [loans, reservations, history].flatMap<Loan | Reservation>((list) => list?.data.items ?? []);
-  return searched ?? own.find((row) => row.itemId === id);
-}
-
-/** What the row that was tapped already told of a title, with which its screen draws before any reply. */
-export function useKnownRow(id: string): ItemHeading | undefined {
-  const store = useStore<AppState>();
-  return useMemo(() => findKnownRow(store.getState(), id), [store, id]);
 }

@@ -4,9 +4,11 @@ import { OPEN_REQUEST_STATES, OPEN_RESERVATION_STATES } from '../../../contract/
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import type { List, Page } from '../../../contract/schemas/common';
 import { staysListed } from '../../utils/account/reservations';
+import type { NewTitles } from '../../utils/home/newTitles';
 import { isNotFound, type Saved } from '../../utils/remote/remote';
 import { loansApi } from '../api/loans';
 import { applyChange, messagesApi, type OwnMessagePage } from '../api/messages';
+import { homeShelfReceived } from '../api/newTitles';
 import { type OwnRequest, requestsApi } from '../api/requests';
 import { reservationsApi } from '../api/reservations';
 import { copyOf, firstPageOf, savedDataDropped } from './savedCopy';
@@ -18,6 +20,7 @@ export interface SavedPersonal {
   reservations?: Saved<List<Reservation>>;
   requests?: Saved<List<OwnRequest>>;
   messages?: Saved<OwnMessagePage>;
+  homeShelf?: Saved<NewTitles>;
   /** The ids of messages that were read here, until the backend has heard of it. */
   unsentReads?: string[];
 }
@@ -66,6 +69,9 @@ export const savedPersonalSlice = createSlice({
     builder
       .addCase(savedDataDropped, () => initialState)
       .addCase(memberForgotten, () => initialState)
+      .addCase(homeShelfReceived, (state, { payload }) => {
+        state.homeShelf = payload;
+      })
       .addMatcher(loans.matchFulfilled, (state, reply) => {
         state.loans = copyOf(reply);
       })

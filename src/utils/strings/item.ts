@@ -1,4 +1,6 @@
-import type { CopyStatus } from '../../../contract/rules/vocabulary';
+import upperFirst from 'lodash/upperFirst';
+
+import type { CopyStatus, Format } from '../../../contract/rules/vocabulary';
 import { countOf } from './common';
 
 const copies = (count: number): string => countOf(count, 'copy', 'copies');
@@ -12,8 +14,9 @@ export const copyStatusNames: Record<CopyStatus, string> = {
 };
 
 export const itemStrings = {
-  isbn: (isbn: string) => `ISBN ${isbn}`,
   copiesHeading: 'Copies',
+  moreLibraries: (count: number) => `${count} more libraries`,
+  onShelfAt: (count: number) => `On the shelf at ${count === 0 ? 'none' : count} of them`,
   homeLibrary: 'Your home library',
   copies,
   noCallNumber: 'No call number',
@@ -30,6 +33,35 @@ export const itemStrings = {
   unsureBody: (names: string[]) => `There may be one at ${names.join(', ')}, which did not respond.`,
 } as const;
 
+export const aboutStrings = {
+  about: 'About',
+  readMore: 'Read more',
+  readLess: 'Read less',
+  subjects: 'Subjects',
+  moreSubjects: (count: number) => `${count} more subjects`,
+  moreNames: (count: number) => `${count} more names`,
+  nextInSeries: 'Next in the series',
+  otherEditions: 'Other editions',
+  moreEditions: (count: number) => `${count} more editions`,
+  details: 'Details',
+  edition: 'Edition',
+  publisher: 'Publisher',
+  audience: 'Audience',
+  otherTitles: 'Other titles',
+  isbn: 'ISBN',
+  online: 'Online',
+} as const;
+
+/** A role is the catalogue's own word. */
+export const roleName = (role: string): string => upperFirst(role) || 'Contributor';
+
+export const shareStrings = {
+  share: 'Share',
+  titleBy: (title: string, author: string) => `${title}, by ${author}`,
+  copied: 'The link is copied.',
+  byHand: 'Copy this link',
+} as const;
+
 export const pickupStrings = {
   today: { lead: 'Get it today', headline: (library: string) => `On the shelf at ${library}` },
   later: { lead: 'Where to get it', headline: (library: string) => `On the shelf at ${library}` },
@@ -38,8 +70,16 @@ export const pickupStrings = {
   reference: { lead: 'Not for loan', headline: (library: string) => `Read it at ${library}` },
 } as const;
 
+const ONLINE_HEADLINES: Partial<Record<Format, string>> = {
+  audiobook: 'Listen online',
+  music: 'Listen online',
+  video: 'Watch online',
+};
+
 export const onlineStrings = {
-  headline: 'Read online',
+  headline: (format: Format) => ONLINE_HEADLINES[format] ?? 'Read online',
+  at: (site: string) => `It opens at ${site}, which may ask for your card.`,
+  openTitle: 'Open this title',
   how: 'Open one of the library’s e-book services with your card, and look for this title there.',
   open: 'Open E-resources',
   allOut: 'All copies are out just now',

@@ -31,7 +31,7 @@ const asNewcomer =
     openAs(page, await staff.addMember(), path);
 const located: Step = (page) => standAt(page);
 const taps =
-  (name: string): Step =>
+  (name: string | RegExp): Step =>
   (page) =>
     button(page, name).first().click();
 const types =
@@ -58,12 +58,50 @@ const asBorrower: Step = async (page, staff) => {
   await openAs(page, member);
 };
 
+/** A title that no library holds or that none has in, so that it appears on no other scene's shelf. */
+const atTitle =
+  (description: object, copies: { libraryId: string; status: 'onLoan' }[] = []): Step =>
+  async (page, staff) =>
+    page.goto(`/items/${(await staff.addItem('Tidewater', copies, description)).id}`);
+
+const LONG_RECORD = {
+  subtitle: 'Letters from the estuary, 1890 to 1914',
+  authors: ['Marguerite Featherstonehaugh', 'Bo Lind', 'Oluwaseun Adeyemi-Clarke', 'Ines Vale', 'Tomas Reed'],
+  summary: 'Five keepers of a ferry write home about fog, freight and one another. '.repeat(9),
+  subjects: [
+    'Ferries -- England -- Alder Estuary -- History -- 19th century',
+    ...'Letters Fog Tides Freight Bells Eels Mud'.split(' '),
+  ],
+  series: { name: 'Publications of the Alder Estuary Record Society', number: 'v. 12' },
+  contributors: [
+    { name: 'Wilhelmina Oyelaran', role: 'writer of introduction' },
+    { name: 'Jun Park', role: 'translator' },
+  ],
+  otherTitles: ['Brieven van de riviermond', 'Letters from the estuary'],
+  edition: 'Second, corrected edition',
+  language: 'nl',
+  url: 'https://archive.example.org/tidewater',
+};
+
 /** Every screen and dialog of the demo city, and how to reach it. None changes what another shows. */
 export const SCENES: Record<string, Step[]> = {
   'home-guest': [asGuest('/'), sees('Rhyme time')],
   home: [asMaya('/'), sees('1 loan overdue')],
   'home-suggestions': [asGuest('/'), types('Search', 'harry potter'), sees('Goblet of Fire')],
   'home-offline': [asMaya('/'), sees('1 loan overdue'), goesOffline, sees('offline')],
+  'home-empty-shelf': [
+    (page) =>
+      page.route('**/api/browse?*', (route) =>
+        route.fulfill({ json: { items: [], page: 1, total: 0, totalIsCapped: false } }),
+      ),
+    asNewcomer('/'),
+    sees('Nothing is listed'),
+  ],
+  'home-shelf-failed': [
+    (page) => page.route('**/api/browse?*', (route) => route.abort()),
+    asNewcomer('/'),
+    sees('did not answer'),
+  ],
   'sign-in': [asGuest('/sign-in'), sees('No card yet')],
   'sign-in-errors': [asGuest('/sign-in'), taps('Sign in'), sees('Enter your password')],
   'sign-in-refused': [
@@ -88,7 +126,7 @@ export const SCENES: Record<string, Step[]> = {
     sees('Dune Messiah'),
   ],
   'results-none': [asMaya('/results?query=hobit'), sees('Did you mean')],
-  item: [located, asMaya('/results?query=the+hobbit'), taps('The Hobbit'), sees('Copies')],
+  item: [located, asMaya('/results?query=the+hobbit&format=book'), taps('The Hobbit'), sees('Copies')],
   'item-reserved': [asMaya('/reservations'), taps('Orbital'), sees('You have reserved this')],
   'item-reserve': [asNewcomer('/results?query=orbital'), taps('Orbital'), taps('Reserve at Old Town'), seesDialog],
   'item-guest': [asGuest('/results?query=orbital'), taps('Orbital'), sees('Sign in to reserve')],
@@ -96,6 +134,26 @@ export const SCENES: Record<string, Step[]> = {
     asGuest('/results?query=step+by+step&type=ebook'),
     (page) => text(page, 'Read online').first().click(),
     sees('Open E-resources'),
+  ],
+  'item-series': [
+    asMaya('/results?query=thursday+murder+club&format=largePrint'),
+    taps('The Thursday'),
+    sees('Next in the series'),
+  ],
+  'item-all-copies': [
+    asGuest('/results?query=the+hobbit&format=book'),
+    taps('The Hobbit'),
+    taps(/^\d+ more libraries/),
+  ],
+  'item-link': [asGuest('/results?query=the+hobbit&format=ebook'), taps('The Hobbit'), sees('Open this title')],
+  'item-bare': [atTitle({ authors: [] }, [{ libraryId: 'central', status: 'onLoan' }]), sees('Copies')],
+  'item-long': [atTitle(LONG_RECORD, [{ libraryId: 'central', status: 'onLoan' }]), sees('Read more')],
+  'item-unfolded': [atTitle(LONG_RECORD), taps('3 more names'), taps('Read more'), taps('3 more subjects')],
+  'item-share': [
+    (page) => page.addInitScript('delete Navigator.prototype.share; delete Navigator.prototype.clipboard'),
+    atTitle({}),
+    taps('Share'),
+    seesDialog,
   ],
   'item-not-held': [asMaya('/results?query=intermezzo'), taps('Intermezzo'), sees('No library holds this')],
   scan: [asGuest('/scan'), sees('Type it instead')],

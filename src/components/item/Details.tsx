@@ -1,0 +1,79 @@
+import groupBy from 'lodash/groupBy';
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import type { ItemDetail } from '../../../contract/schemas/catalogue';
+import { isOnlyOnline, onlineLink } from '../../utils/item/online';
+import { aboutStrings as strings, roleName } from '../../utils/strings/item';
+import { audienceNames } from '../../utils/strings/search';
+import { Section } from '../Section';
+import { Text } from '../Text';
+import { space, TOUCH_TARGET, useColors } from '../theme';
+import { Link } from './Link';
+import { Links } from './Links';
+
+interface DetailsProps {
+  item: ItemDetail;
+  onOpenName: (name: string) => void;
+  onOpenLink: (url: string) => void;
+}
+
+/** The rest of a record, a line for each thing that it says. */
+export function Details({ item, onOpenName, onOpenLink }: DetailsProps): ReactElement | null {
+  const roles = Object.entries(groupBy(item.contributors, ({ role }) => roleName(role)));
+  const facts = [
+    [strings.edition, item.edition],
+    [strings.publisher, item.publisher],
+    [strings.audience, item.audience && audienceNames[item.audience]],
+    [strings.otherTitles, item.otherTitles?.join('\n')],
+    [strings.isbn, item.isbn],
+  ].filter((fact): fact is [string, string] => Boolean(fact[1]));
+  // With no copies to fetch, the link leads the screen instead.
+  const link = isOnlyOnline(item) ? undefined : onlineLink(item);
+  if (roles.length + facts.length === 0 && !link) return null;
+
+  return (
+    <Section title={strings.details}>
+      {roles.map(([role, people]) => (
+        <Line key={role} label={role}>
+          <Links
+            headings={people.map(({ name }) => name)}
+            onOpen={onOpenName}
+            atFirst={3}
+            moreLabel={strings.moreNames}
+          />
+        </Line>
+      ))}
+      {facts.map(([label, value]) => (
+        <Line key={label} label={label}>
+          <Text selectable style={styles.value}>
+            {value}
+          </Text>
+        </Line>
+      ))}
+      {link && (
+        <Line label={strings.online}>
+          <Link label={link.site} onPress={() => onOpenLink(link.url)} />
+        </Line>
+      )}
+    </Section>
+  );
+}
+
+function Line({ label, children }: { label: string; children: ReactNode }): ReactElement {
+  return (
+    <View role="group" aria-label={label} style={[styles.line, { borderColor: useColors().hairline }]}>
+      <Text variant="secondary" tone="quiet" style={styles.label}>
+        {label}
+      </Text>
+      <View style={styles.values}>{children}</View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  line: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md, borderBottomWidth: 1 },
+  label: { minWidth: 96, paddingTop: (TOUCH_TARGET - 20) / 2 },
+  values: { flexGrow: 1, flexShrink: 1, flexBasis: 176 },
+  value: { paddingVertical: space.md },
+});

@@ -1,0 +1,37 @@
+import type { ReactElement, ReactNode } from 'react';
+
+import { splitShelves } from '../../utils/item/nearShelves';
+import type { Shelf, Viewpoint } from '../../utils/item/shelves';
+import { itemStrings as strings } from '../../utils/strings/item';
+import { Section } from '../Section';
+import { Fold } from './Fold';
+import { ShelfRow } from './ShelfRow';
+
+interface ShelfListProps {
+  shelves: Shelf[];
+  /** Libraries that show however far away they are. */
+  keptIds: (string | undefined)[];
+  viewpoint: Viewpoint;
+  actionAt: (shelf: Shelf) => ReactNode;
+}
+
+/** Every library's copies, with the distant ones folded away. */
+export function ShelfList({ shelves, keptIds, viewpoint, actionAt }: ShelfListProps): ReactElement {
+  const { near, distant } = splitShelves(shelves, keptIds);
+  const row = (shelf: Shelf): ReactElement => (
+    <ShelfRow key={shelf.library.id} shelf={shelf} viewpoint={viewpoint} action={actionAt(shelf)} />
+  );
+  return (
+    <Section title={strings.copiesHeading}>
+      {near.map(row)}
+      {distant.length > 0 && (
+        <Fold
+          label={strings.moreLibraries(distant.length)}
+          note={strings.onShelfAt(distant.filter(({ available }) => available > 0).length)}
+        >
+          {distant.map(row)}
+        </Fold>
+      )}
+    </Section>
+  );
+}

@@ -1,0 +1,40 @@
+import { useMemo } from 'react';
+import { useStore } from 'react-redux';
+
+import type { SearchRow } from '../../../contract/schemas/catalogue';
+import type { Loan, Reservation } from '../../../contract/schemas/circulation';
+import { catalogueApi } from '../../providers/api/catalogue';
+import type { AppState } from '../../providers/store/store';
+import type { ItemHeading } from '../../utils/item/itemHeading';
+
+/** Every row of the catalogue that a screen may be showing. */
+function listedRows(state: AppState): SearchRow[] {
+  const { search, browse, item } = catalogueApi.endpoints;
+  const { selectCachedArgsForQuery: asked } = catalogueApi.util;
+  return [
+    ...asked(state, 'search')
+      .flatMap((terms) => search.select(terms)(state).data?.pages ?? [])
+      .flatMap(({ items, closest = [] }) => [...items, ...closest]),
+    ...asked(state, 'browse')
+      .flatMap((terms) => browse.select(terms)(state).data?.pages ?? [])
+      .flatMap(({ items }) => items),
+    ...asked(state, 'item')
+      .flatMap((id) => item.select(id)(state).data ?? [])
+      .flatMap(({ otherEditions = [], nextInSeries }) => otherEditions.concat(nextInSeries ?? [])),
+    ...[state.savedPersonal.homeShelf, state.savedPublic.newTitles, state.savedForLater.list].flatMap(
+      (saved) => saved?.data.items ?? [],
+    ),
+  ];
+}
+
+function findKnownRow(state: AppState, id: string): ItemHeading | undefined {
+  const { loans, reservations, history } = state.savedPersonal;
+  const own = [loans, reservations, history].flatMap<Loan | Reservation>((list) => list?.data.items ?? []);
+  return listedRows(state).find((row) => row.id === id) ?? own.find((row) => row.itemId === id);
+}
+
+/** What the row that was tapped already told of a title, with which its screen draws before any reply. */
+export function useKnownRow(id: string): ItemHeading | undefined {
+  const store = useStore<AppState>();
+  return useMemo(() => findKnownRow(store.getState(), id), [store, id]);
+}

@@ -1,0 +1,27 @@
+import { useState } from 'react';
+
+import { BACKEND_ORIGIN } from '../../providers/device/backend';
+import { shareLink } from '../../providers/device/share';
+import type { ItemHeading } from '../../utils/item/itemHeading';
+import { linkToTitle } from '../../utils/item/sharedLink';
+import { shareStrings } from '../../utils/strings/item';
+import { useToast } from '../app/useToast';
+
+export interface Sharing {
+  share: () => Promise<void>;
+  /** The address to copy by hand, when the device could neither share nor copy it. */
+  unsent?: { url: string; dismiss: () => void };
+}
+
+export function useShare(id: string, item: ItemHeading): Sharing {
+  const toast = useToast();
+  const [failed, setFailed] = useState(false);
+  const link = linkToTitle(BACKEND_ORIGIN, id, item);
+  return {
+    async share() {
+      const outcome = await shareLink(link).catch(() => setFailed(true));
+      if (outcome === 'copied') toast(shareStrings.copied);
+    },
+    unsent: failed ? { url: link.url, dismiss: () => setFailed(false) } : undefined,
+  };
+}

@@ -1,0 +1,16 @@
+import partition from 'lodash/partition';
+
+import type { Shelf } from './shelves';
+
+const NEAREST = 3;
+
+/** Parts shelves, given nearest first, into those to show and those to fold away. `keptIds` always show. */
+export function splitShelves(
+  shelves: readonly Shelf[],
+  keptIds: readonly (string | undefined)[],
+): { near: readonly Shelf[]; distant: readonly Shelf[] } {
+  const nearest = shelves.slice(0, NEAREST);
+  const [near, distant] = partition(shelves, (shelf) => nearest.includes(shelf) || keptIds.includes(shelf.library.id));
+  // Folding one library away would cost a tap and save no room.
+  return distant.length > 1 ? { near, distant } : { near: shelves, distant: [] };
+}

@@ -1,0 +1,23 @@
+import { ROUTE_PATHS } from '../app/routes';
+import { shareStrings } from '../strings/item';
+import { fullTitle, type ItemHeading } from './itemHeading';
+
+export interface SharedLink {
+  title: string;
+  text: string;
+  url: string;
+}
+
+/** `handedOver`: the system took it from there, whether or not the member then sent it. */
+export type ShareOutcome = 'handedOver' | 'copied';
+
+/** The title's address in the web app, which opens for someone who has no app too. */
+export function linkToTitle(origin: string, id: string, item: ItemHeading): SharedLink {
+  const title = fullTitle(item);
+  const [author] = item.authors ?? [];
+  return {
+    title,
+    text: author === undefined ? title : shareStrings.titleBy(title, author),
+    url: `${origin}/${ROUTE_PATHS.ItemDetail.replace(':id', encodeURIComponent(id))}`,
+  };
+}

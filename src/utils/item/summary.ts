@@ -1,0 +1,13 @@
+import truncate from 'lodash/truncate';
+
+const OPENING_LENGTH = 220;
+/** A fold must hide enough to be worth a tap. */
+const SHOWN_WHOLE_UP_TO = 320;
+
+/** The start of a long summary. Undefined for one that is shown whole. */
+export function openingOf(summary: string): string | undefined {
+  if (summary.length <= SHOWN_WHOLE_UP_TO) return undefined;
+  const cut = truncate(summary.replace(/\s+/g, ' '), { length: OPENING_LENGTH, omission: '' });
+  // Back to the end of a word, unless the script has no spaces.
+  return `${cut.replace(/[,;:.]? \S{0,24}$/, '')}…`;
+}
