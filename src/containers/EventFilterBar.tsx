@@ -4,11 +4,12 @@ import { StyleSheet, View } from 'react-native';
 import { AUDIENCES } from '../../contract/rules/vocabulary';
 import { Button } from '../components/Button';
 import { ChoiceChip } from '../components/search/ChoiceChip';
+import { Text } from '../components/Text';
 import { space } from '../components/theme';
 import { useSession } from '../hooks/account/useSession';
 import { useCityToday } from '../hooks/app/useCityToday';
 import { useLibraries } from '../hooks/libraries/useDirectory';
-import { dayChoices, type EventFilters, keyOfDays } from '../utils/content/eventFilters';
+import { dayChoices, describeIncluded, type EventFilters, keyOfDays } from '../utils/content/eventFilters';
 import { pickupOptions } from '../utils/libraries/pickupOptions';
 import { eventFilterStrings as strings } from '../utils/strings/content';
 import { audienceNames } from '../utils/strings/search';
@@ -21,9 +22,11 @@ const AUDIENCE_OPTIONS = [
 interface EventFilterBarProps {
   filters: EventFilters | undefined;
   onChange: (filters: EventFilters) => void;
+  /** How many events the filters leave, once that is known. */
+  total?: number;
 }
 
-export function EventFilterBar({ filters, onChange }: EventFilterBarProps): ReactElement {
+export function EventFilterBar({ filters, onChange, total = 0 }: EventFilterBarProps): ReactElement {
   const directory = useLibraries().data?.items;
   const libraries = pickupOptions(directory ?? [], useSession().member?.homeLibraryId);
   const libraryId = filters?.libraryId;
@@ -33,31 +36,44 @@ export function EventFilterBar({ filters, onChange }: EventFilterBarProps): Reac
   const days = dayChoices(useCityToday(), filters ?? {});
 
   return (
-    <View style={styles.bar}>
-      <ChoiceChip
-        title={strings.library}
-        options={[{ value: undefined, label: strings.anyLibrary }, ...libraries]}
-        value={libraryId}
-        onChange={(chosen) => onChange({ ...filters, libraryId: chosen })}
-      />
-      <ChoiceChip
-        title={strings.day}
-        options={days.map((choice) => ({ value: keyOfDays(choice), label: choice.label }))}
-        value={keyOfDays(filters ?? {})}
-        onChange={(key) => {
-          const chosen = days.find((choice) => keyOfDays(choice) === key);
-          onChange({ ...filters, from: chosen?.from, to: chosen?.to });
-        }}
-      />
-      <ChoiceChip
-        title={strings.audience}
-        options={AUDIENCE_OPTIONS}
-        value={filters?.audience}
-        onChange={(audience) => onChange({ ...filters, audience })}
-      />
-      {filters && <Button variant="text" label={strings.clear} onPress={() => onChange({})} />}
-    </View>
+    <>
+      <View style={styles.bar}>
+        <ChoiceChip
+          title={strings.library}
+          options={[{ value: undefined, label: strings.anyLibrary }, ...libraries]}
+          value={libraryId}
+          onChange={(chosen) => onChange({ ...filters, libraryId: chosen })}
+        />
+        <ChoiceChip
+          title={strings.day}
+          options={days.map((choice) => ({ value: keyOfDays(choice), label: choice.label }))}
+          value={keyOfDays(filters ?? {})}
+          onChange={(key) => {
+            const chosen = days.find((choice) => keyOfDays(choice) === key);
+            onChange({ ...filters, from: chosen?.from, to: chosen?.to });
+          }}
+        />
+        <ChoiceChip
+          title={strings.audience}
+          options={AUDIENCE_OPTIONS}
+          value={filters?.audience}
+          onChange={(audience) => onChange({ ...filters, audience })}
+        />
+      </View>
+      {filters && (
+        <View style={styles.found}>
+          <Text variant="secondary" tone="quiet" aria-live="polite" style={styles.count}>
+            {total > 0 && [strings.count(total), describeIncluded(filters)].filter(Boolean).join(' ')}
+          </Text>
+          <Button variant="text" label={strings.clear} onPress={() => onChange({})} />
+        </View>
+      )}
+    </>
   );
 }
 
-const styles = StyleSheet.create({ bar: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm } });
+const styles = StyleSheet.create({
+  bar: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm },
+  found: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
+  count: { flexGrow: 1, flexShrink: 1, flexBasis: 180 },
+});

@@ -5,11 +5,10 @@ import { Button } from '../components/Button';
 import { EventRow } from '../components/content/EventRow';
 import { EmptyState } from '../components/EmptyState';
 import { RemoteList } from '../components/RemoteList';
-import { Text } from '../components/Text';
 import { EventFilterBar } from '../containers/EventFilterBar';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useEvents } from '../hooks/content/useContent';
-import { describeIncluded, type EventFilters, eventFiltersAt } from '../utils/content/eventFilters';
+import { type EventFilters, eventFiltersAt } from '../utils/content/eventFilters';
 import { eventFilterStrings, eventStrings as strings } from '../utils/strings/content';
 
 export function EventsPage({ route, navigation }: PageProps<'Events'>): ReactElement {
@@ -17,20 +16,11 @@ export function EventsPage({ route, navigation }: PageProps<'Events'>): ReactEle
   const events = useEvents(filters);
   const filterBy = (chosen: EventFilters): void => navigation.replaceParams(eventFiltersAt(chosen) ?? {});
   const showAll = <Button variant="tonal" label={eventFilterStrings.showAll} onPress={() => filterBy({})} />;
-  const total = events.data?.total ?? 0;
 
   return (
     <RemoteList
       remote={events}
-      header={<EventFilterBar filters={filters} onChange={filterBy} />}
-      summary={
-        filters &&
-        total > 0 && (
-          <Text variant="secondary" tone="quiet" aria-live="polite">
-            {[eventFilterStrings.count(total), describeIncluded(filters)].filter(Boolean).join(' ')}
-          </Text>
-        )
-      }
+      header={<EventFilterBar filters={filters} onChange={filterBy} total={events.data?.total} />}
       renderRow={(event) => <EventRow event={event} onPress={() => navigation.navigate('Event', { id: event.id })} />}
       empty={
         filters ? (

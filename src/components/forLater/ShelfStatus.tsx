@@ -2,7 +2,6 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { ForLaterRow } from '../../../contract/schemas/forLater';
-import type { Library } from '../../../contract/schemas/libraries';
 import { isOnShelf } from '../../utils/forLater/shelf';
 import { isOnline } from '../../utils/item/online';
 import { forLaterStrings as strings } from '../../utils/strings/forLater';
@@ -14,19 +13,19 @@ import { space } from '../theme';
 
 export interface ShelfStatusProps {
   row: ForLaterRow;
-  home: Library | undefined;
+  homeLibraryId: string | undefined;
   /** The list's counts are not of this moment. */
   dated: boolean;
 }
 
-function whereItIs({ row, home, dated }: ShelfStatusProps): ReactElement {
+function whereItIs({ row, homeLibraryId, dated }: ShelfStatusProps): ReactElement {
   const isPast = dated || row.confirmedAt !== undefined;
   if (row.unlisted) return <Badge label={strings.unlisted} />;
-  if (!home || !isOnShelf(row, undefined)) {
+  if (!homeLibraryId || !isOnShelf(row, undefined)) {
     return <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />;
   }
-  if (isOnShelf(row, home.id)) {
-    return <Badge tone="good" icon="check-circle" label={(isPast ? strings.wasHere : strings.isHere)(home.name)} />;
+  if (isOnShelf(row, homeLibraryId)) {
+    return <Badge tone="good" icon="check-circle" label={isPast ? strings.wasHere : strings.isHere} />;
   }
   return (
     <Text variant="label" tone="quiet">

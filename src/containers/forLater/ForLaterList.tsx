@@ -40,6 +40,7 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
       <CopiesAsOf instant={list.data?.copiesAsOf} />
       <Chip
         label={home ? strings.onlyOnShelf(home.name, onShelf.length) : strings.onlyOnAnyShelf(onShelf.length)}
+        icon="checkbox-blank-outline"
         selected={onShelfOnly}
         onPress={() => onFilter(!onShelfOnly)}
       />
@@ -62,7 +63,7 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
       skeleton={{ covers: true }}
       offlineNote={all.length > 0 ? strings.offline : undefined}
       summary={all.length > 0 && summary}
-      renderRow={(row) => <SavedTitle row={row} home={home} dated={dated} />}
+      renderRow={(row) => <SavedTitle row={row} homeLibraryId={home?.id} dated={dated} />}
       empty={empty}
     />
   );

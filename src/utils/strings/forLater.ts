@@ -12,8 +12,8 @@ export const forLaterStrings = {
   private: 'Only you can see this list',
   onlyOnShelf: (library: string, titles: number) => `On the shelf at ${library} (${titles})`,
   onlyOnAnyShelf: (titles: number) => `On the shelf (${titles})`,
-  isHere: (library: string) => `On the shelf at ${library}`,
-  wasHere: (library: string) => `Was on the shelf at ${library}`,
+  isHere: 'On the shelf at your library',
+  wasHere: 'Was in at your library',
   isElsewhere: (libraries: number) =>
     libraries === 1 ? 'In at 1 other library' : `In at ${libraries} other libraries`,
   wasElsewhere: (libraries: number) =>
@@ -22,7 +22,7 @@ export const forLaterStrings = {
   emptyTitle: 'Nothing saved yet',
   emptyBody: 'Tap “Save for later” on any title. This list then shows when it is on the shelf at your library.',
   findBook: 'Find a book',
-  noneInTitle: 'None of these is in',
+  noneInTitle: 'None of them is on the shelf',
   noneInBody: 'Open a title to reserve it, or to see which other library has it.',
   showAll: 'Show the whole list',
 } as const;
