@@ -14,6 +14,11 @@ export function sqlList<Value extends string | number>(
     : sql`(select unnest(${values}::${sql.raw(type)}[]))`;
 }
 
+/** A table of the keys and values of a JSON object, both as text. */
+export function jsonEntries(engine: Engine, json: string): RawBuilder<unknown> {
+  return engine === 'sqlite' ? sql`json_each(${json})` : sql`json_each_text(${json})`;
+}
+
 const ROWS_PER_STATEMENT = 256;
 
 function placeholders(engine: Engine, rows: number, columns: number): string {

@@ -65,8 +65,8 @@ export interface CatalogueTables {
   copies: CopyRow;
   /** The bit that stands for a library in index entries. */
   libraryBits: { libraryId: string; bit: number };
-  /** Every word that the catalogue has held, for suggestions. */
-  words: { word: string };
+  /** Every word that the catalogue has held, with a bit for each letter in it. */
+  words: { word: string; letters: number };
   tags: { tag: string };
   sortKeys: SortKeysRow;
 }

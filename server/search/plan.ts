@@ -37,6 +37,13 @@ function isbnMatches({ query, field, mode }: Question): Match[] {
   return [...whole, ...starts.map((start) => startingWith('isbn', start))];
 }
 
+/** A number that is nearly an ISBN is another book's, so nothing is close to one. */
+export function seeksIsbn({ query, field }: Question): boolean {
+  return (
+    field === 'isbn' || /^(isbn\D{0,2}(1[03]:)?)?[\s\p{Pd}]*(\d[\s\p{Pd}]*){9,}x?$/iu.test(query.normalize('NFKC'))
+  );
+}
+
 /** A word between spaces, as the terms for each way of reading it: joined, or apart at its punctuation. */
 type Word = string[][];
 

@@ -19,7 +19,7 @@ async function sortSelected(
   limit: number,
 ): Promise<Rank[]> {
   const { rows } = await sql<{ sortKey: string; place: number }>`
-    with hits (place) as materialized (${places})
+    with hits (place) as materialized ${places}
     select (select ${sql.ref(sort)} from "sortKeys" where key = place & ${sql.lit(KEY_MASK)}) as "sortKey", place
     from hits order by 1, 2 limit ${limit}
   `.execute(read);
@@ -48,7 +48,7 @@ export async function sortMatches(finder: HitFinder, match: Match, sort: KeyedSo
     }
     // Ties go by the index's own order, so that there it can stop early.
     const stop = bucket?.endsWith(ALL_TIED) ? sql`limit ${wanted}` : sql``;
-    ranks.push(...(await sortSelected(database, sql`${finder.select(within)} ${stop}`, sort, wanted)));
+    ranks.push(...(await sortSelected(database, sql`(${finder.select(within)} ${stop})`, sort, wanted)));
   }
 
   await take(undefined, bucketPrefix(sort, 0));

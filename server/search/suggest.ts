@@ -1,22 +1,26 @@
 import { MAX_LENGTH, PAGE_SIZE } from '../../contract/rules/limits';
 import type { SearchQuery } from '../../contract/schemas/search';
-import type { Database } from '../db/database';
 import { countTokens } from '../textIndex/match';
-import { knownWords } from '../textIndex/vocabulary';
 import { isSpelled, spellingsOf } from '../textIndex/words';
+import type { CloseTitle } from './closest/closest';
 import { type HitFinder, isFiltered } from './hits';
+import type { Lexicon } from './lexicon';
 import { planSearch } from './plan';
-import { type Repair, repairsOf } from './typos';
+import { countSlips, type Repair } from './typos';
 
 const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */
 const MOST_GUESSES = 12;
 /** Of the search and all its guesses together, so a long query gets fewer, and the longest none. */
 const MOST_TOKENS = 200;
-/** Each letter makes fifty repairs or more, which are all looked up. */
-const MOST_LETTERS_REPAIRED = 48;
+const MOST_TITLES_CONSULTED = 3;
 /** A short word has so many real neighbours that doubting it only wastes guesses. */
 const SHORTEST_DOUBTED_WORD = 4;
+
+interface Evidence {
+  lexicon: Lexicon;
+  closest: readonly CloseTitle[];
+}
 
 interface Guess {
   /** The word meant, by the word typed. */
@@ -43,52 +47,52 @@ function combine(some: Guess[], others: Guess[]): Guess[] {
   return likeliest(some.flatMap((a) => others.map((b) => both(a, b))));
 }
 
-/** For each typed word, the catalogue's words that are one slip away. */
-async function guessesFor({ engine, read }: Database, typedWords: string[]): Promise<Guess[][]> {
-  const repairs = within(MOST_LETTERS_REPAIRED, typedWords, ({ length }) => length).map(repairsOf);
-  const words = repairs.flat().map(({ word }) => word);
-  const known = await knownWords(engine, read, words);
-  const toGuess = (typed: string, { word, likelihood }: Repair): Guess => ({
-    changes: new Map([[typed, word]]),
-    likelihood,
-  });
-  return typedWords.map((typed, at) =>
-    (repairs[at] ?? []).filter(({ word }) => known.has(word)).map((repair) => toGuess(typed, repair)),
-  );
+function toGuess(typed: string, { word, likelihood }: Repair): Guess {
+  return { changes: new Map([[typed, word]]), likelihood };
 }
 
-/** Words that the catalogue has never held must all change. If there is none, any one word may be the slip. */
-async function guessAt(database: Database, words: string[], query: SearchQuery): Promise<Guess[]> {
-  const known = await knownWords(database.engine, database.read, words);
+/** Words that the catalogue has never held must all change. If there is none, the closest titles show which may. */
+async function guessAt({ lexicon, closest }: Evidence, words: string[], query: SearchQuery): Promise<Guess[]> {
+  await lexicon.lookUp(words);
   const unfinished = query.mode === 'startsWith' && words.length > 1 ? words.at(-1) : undefined;
-  const unknown = words.filter((word) => !known.has(word) && word !== unfinished);
+  const unknown = words.filter((word) => !lexicon.holds(word) && word !== unfinished);
   if (unknown.length > MOST_MISSPELLED_WORDS) return [];
   if (unknown.length === 0) {
     // Where real words find nothing within a filter, the filter is the likelier cause.
     const doubted = words.filter(
-      (word) => !known.has(word) || (!isFiltered(query) && word.length >= SHORTEST_DOUBTED_WORD),
+      (word) => !lexicon.holds(word) || (!isFiltered(query) && word.length >= SHORTEST_DOUBTED_WORD),
     );
-    return likeliest((await guessesFor(database, doubted)).flat());
+    const near = [...new Set(closest.slice(0, MOST_TITLES_CONSULTED).flatMap((title) => title.words))];
+    const meant = (typed: string): string[] => near.filter((word) => countSlips(typed, word, 1) === 1);
+    return likeliest(doubted.flatMap((typed) => meant(typed).map((word) => toGuess(typed, { word, likelihood: 1 }))));
   }
-  return (await guessesFor(database, unknown)).reduce(combine, [{ changes: new Map(), likelihood: 1 }]);
+  let guesses: Guess[] = [{ changes: new Map(), likelihood: 1 }];
+  for (const typed of unknown) {
+    const repairs = await lexicon.nearWords(typed);
+    guesses = combine(
+      guesses,
+      repairs.map((repair) => toGuess(typed, repair)),
+    );
+  }
+  return guesses;
 }
 
 /** For a search with no hits: a near spelling, from the catalogue's own words, that has hits within the same filters. */
 export async function suggestSpelling(
-  database: Database,
   finder: HitFinder,
+  evidence: Evidence,
   query: SearchQuery,
   tokensSought: number,
 ): Promise<string | undefined> {
   const budget = MOST_TOKENS - tokensSought;
-  if (query.field === 'isbn' || budget < tokensSought) return undefined;
+  if (budget < tokensSought) return undefined;
   // Words are at the odd places, with what was typed between them at the even ones.
   const pieces = query.query.split(/([\p{L}\p{N}][\p{L}\p{N}\p{M}'’]*)/u);
   const folded = pieces.map((piece, at) => (at % 2 === 1 && spellingsOf(piece)[0]) || '');
   const words = [...new Set(folded)].filter(isSpelled);
   if (words.length === 0) return undefined;
 
-  const guessed = (await guessAt(database, words, query)).flatMap(({ changes, likelihood }) => {
+  const guessed = (await guessAt(evidence, words, query)).flatMap(({ changes, likelihood }) => {
     const text = pieces.map((piece, at) => changes.get(folded[at] ?? '') ?? piece).join('');
     const plan = text.length <= MAX_LENGTH.query && planSearch({ ...query, query: text });
     return plan ? [{ text, likelihood, match: plan.hits }] : [];

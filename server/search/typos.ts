@@ -40,3 +40,27 @@ export function repairsOf(typed: string): Repair[] {
   }
   return [...repairs].map(([word, likelihood]) => ({ word, likelihood }));
 }
+
+/** How many slips turn one word into the other. Beyond `most`, it gives any greater number. */
+export function countSlips(typed: string, word: string, most: number): number {
+  if (Math.abs(typed.length - word.length) > most) return most + 1;
+  let beforeLast: number[] = [];
+  let last = Array.from({ length: word.length + 1 }, (_, at) => at);
+  for (let at = 0; at < typed.length; at++) {
+    const row = [at + 1];
+    for (let to = 0; to < word.length; to++) {
+      const isSwap = typed[at] === word[to - 1] && typed[at - 1] === word[to];
+      const kept = (last[to] ?? 0) + Number(typed[at] !== word[to]);
+      const swapped = isSwap ? (beforeLast[to - 1] ?? most) + 1 : kept;
+      row.push(Math.min(kept, swapped, (last[to + 1] ?? 0) + 1, (row[to] ?? 0) + 1));
+    }
+    if (Math.min(...row) > most) return most + 1;
+    [beforeLast, last] = [last, row];
+  }
+  return last[word.length] ?? 0;
+}
+
+/** More slips than this leave too little of a word to know it by. */
+export function mostSlipsIn({ length }: string): number {
+  return length >= 9 ? 3 : length >= 4 ? 2 : length >= 3 ? 1 : 0;
+}

@@ -1,6 +1,6 @@
 import { type Expression, type RawBuilder, sql } from 'kysely';
 
-import { sqlList } from '../db/bulk';
+import { jsonEntries, sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
 import { FILTER_BITS, KEY_MASK, LIBRARY_BITS } from './entry';
 import { type Match, matchText } from './match';
@@ -99,7 +99,7 @@ export async function lookUpEach(engine: Engine, queries: Queries, matches: read
   const json = JSON.stringify({ ...matches.map((match) => matchText(engine, match)) });
   const { rows } = await sql<{ at: string; itemKey: number }>`
     select sought.key as at, ${sql.raw(ITEM_KEY)} as "itemKey"
-    from ${sql.raw(engine === 'sqlite' ? 'json_each' : 'json_each_text')}(${json}) as sought cross join "searchIndex"
+    from ${jsonEntries(engine, json)} as sought cross join "searchIndex"
     where ${matching(engine, sql`sought.value`)}
   `.execute(queries);
   for (const { at, itemKey } of rows) found[Number(at)]?.push(itemKey);

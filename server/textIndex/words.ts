@@ -68,6 +68,12 @@ export function termsToSeek(word: string): string[] {
   return splitUnspaced(word, (characters) => (characters.length === 1 ? characters : pairsOf(characters)));
 }
 
+/** One reading of a text, word by word, whose every word the index holds for it. */
+export function wordsOf(text: string): string[] {
+  const words = writtenOut(fold(text)).replaceAll("'", '').match(LETTERS) ?? [];
+  return HAS_UNSPACED.test(text) ? words.flatMap(termsToSeek) : words;
+}
+
 const LONGEST_SPELLED_WORD = 30;
 
 /** Whether a term is a word that someone could misspell. */

@@ -8,6 +8,7 @@ alter table items add column audience text;
 alter table items add column edition text;
 alter table items add column series text;
 
+alter table words add column letters integer not null default 0;
 create table tags (tag text primary key) ${withoutRowid};
 create table "sortKeys" (key integer primary key, newest text not null, title text not null, series text not null);
 `;

@@ -1,0 +1,96 @@
+import { numberAt, waysToWrite } from '../../textIndex/numbers';
+import { isSmall } from '../../textIndex/titleWords';
+import { isSpelled, wordsOf } from '../../textIndex/words';
+import type { Lexicon } from '../lexicon';
+import { otherFormsOf, splitsOf } from './wordForms';
+
+/** A typed word, and what a title might have in its place. */
+export interface Clue {
+  word: string;
+  /** Whether titles are sought by it. The others only help to rank those found. */
+  isKey: boolean;
+  /** The catalogue has never held it, so it is a slip or no word. */
+  isUnknown: boolean;
+  /** It is the last word, so it may be half typed. */
+  isLast: boolean;
+  /** It starts more of the catalogue's words than `ways` lists. */
+  hasManyEndings: boolean;
+  forms: string[];
+  /** Each is the words that a title must hold in its place. */
+  ways: string[][];
+}
+
+/** Later words are ignored. Each key word costs a look-up of every other. */
+const MOST_WORDS = 16;
+const MOST_KEY_WORDS = 8;
+const MOST_COMPLETIONS = 10;
+const MOST_SPLITS = 3;
+const MOST_REPAIRS = 6;
+const MOST_MISSPELLED_WORDS = 3;
+const SHORTEST_LAST_KEY_WORD = 3;
+
+function keyPlaces(words: readonly string[]): Set<number> {
+  const places = [...words.keys()];
+  const telling = places.filter((at) => !isSmall(words[at] ?? ''));
+  // A letter or two at the end may be the start of anything.
+  const last = words.at(-1) ?? '';
+  const isStub = last.length < SHORTEST_LAST_KEY_WORD && isSpelled(last);
+  const whole = telling.filter((at) => !isStub || at < words.length - 1);
+  return new Set(([whole, telling].find(({ length }) => length > 0) ?? places).slice(0, MOST_KEY_WORDS));
+}
+
+function addNumbers(clues: readonly Clue[], words: readonly string[]): void {
+  for (let at = 0; at < words.length; at++) {
+    const found = numberAt(words, at);
+    if (!found) continue;
+    for (const clue of clues.slice(at, at + found.length)) clue.ways.push(...waysToWrite(found.value));
+    at += found.length - 1;
+  }
+}
+
+/** The words of a query, widened to other forms of the same words. */
+export async function readClues(query: string, lexicon: Lexicon): Promise<Clue[]> {
+  const allWords = wordsOf(query);
+  const words = allWords.slice(0, MOST_WORDS);
+  const keys = keyPlaces(words);
+  const drafts = words.map((word, at) => {
+    const widens = keys.has(at) && isSpelled(word);
+    const joins = [at > 0 ? `${words[at - 1]}${word}` : '', words[at + 1] ? `${word}${words[at + 1]}` : ''];
+    return { word, forms: otherFormsOf(word), joins: joins.filter(Boolean), splits: widens ? splitsOf(word) : [] };
+  });
+  const lastWord = allWords.length === words.length && keys.has(words.length - 1) ? (words.at(-1) ?? '') : '';
+  const [completions] = await Promise.all([
+    /\p{L}/u.test(lastWord) ? lexicon.completionsOf(lastWord, MOST_COMPLETIONS + 1) : [],
+    lexicon.lookUp(drafts.flatMap(({ word, forms, joins, splits }) => [word, ...forms, ...joins, ...splits.flat()])),
+  ]);
+  // Only words of letters are listed, so a number may always be there.
+  const mayBeHeld = (word: string): boolean => lexicon.holds(word) || /\d/.test(word);
+  const clues = drafts.map(({ word, forms, joins, splits }, at): Clue => {
+    const isLast = at === allWords.length - 1;
+    const isUnknown = isSpelled(word) && !lexicon.holds(word);
+    const halves = splits
+      .filter((pair) => pair.every((half) => lexicon.holds(half) || half === 'a' || half === 'i'))
+      .sort((a, b) => Math.abs(a[0].length - a[1].length) - Math.abs(b[0].length - b[1].length));
+    const singles = new Set([
+      ...(isUnknown ? [] : [word]),
+      ...forms.filter((form) => lexicon.holds(form)),
+      ...joins.filter(mayBeHeld),
+      ...(isLast ? completions.slice(0, MOST_COMPLETIONS) : []),
+    ]);
+    const ways = [...[...singles].map((single) => [single]), ...halves.slice(0, MOST_SPLITS)];
+    const hasManyEndings = isLast && completions.length > MOST_COMPLETIONS;
+    return { word, isKey: keys.has(at), isUnknown, isLast, hasManyEndings, forms, ways };
+  });
+  addNumbers(clues, words);
+  return clues;
+}
+
+/** Widens the unknown words to those that they may be slips for. */
+export async function addRepairs(
+  clues: readonly Clue[],
+  repairsOf: (word: string) => Promise<string[]>,
+): Promise<void> {
+  for (const clue of clues.filter(({ isKey, isUnknown }) => isKey && isUnknown).slice(0, MOST_MISSPELLED_WORDS)) {
+    for (const word of (await repairsOf(clue.word)).slice(0, MOST_REPAIRS)) clue.ways.push([word]);
+  }
+}

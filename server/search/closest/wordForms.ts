@@ -1,0 +1,44 @@
+/** Endings that a word has in one number and the other. */
+const ENDINGS = [
+  ['', 's'],
+  ['', 'es'],
+  ['y', 'ies'],
+  ['f', 'ves'],
+  ['fe', 'ves'],
+  ['man', 'men'],
+  ['child', 'children'],
+  ['person', 'people'],
+  ['mouse', 'mice'],
+  ['foot', 'feet'],
+  ['tooth', 'teeth'],
+  ['goose', 'geese'],
+] as const;
+
+const SHORT_FOR = [
+  ['mr', 'mister'],
+  ['dr', 'doctor'],
+  ['st', 'saint'],
+  ['st', 'street'],
+  ['mt', 'mount'],
+  ['vs', 'versus'],
+  ['pt', 'part'],
+  ['no', 'number'],
+] as const;
+
+const SHORTEST_NOUN = 3;
+
+/** What else the same word could be: singular or plural, short or written out. Most are no word at all. */
+export function otherFormsOf(word: string): string[] {
+  const forms: string[] = SHORT_FOR.flatMap(([short, long]) => (word === short ? long : word === long ? short : []));
+  for (const [one, many] of ENDINGS) {
+    if (word.endsWith(one) && word.length >= SHORTEST_NOUN) forms.push(word.slice(0, word.length - one.length) + many);
+    const singular = word.slice(0, -many.length) + one;
+    if (word.endsWith(many) && singular.length >= SHORTEST_NOUN) forms.push(singular);
+  }
+  return forms;
+}
+
+/** Each way in which it could be two words run together. */
+export function splitsOf(word: string): [string, string][] {
+  return Array.from({ length: Math.max(0, word.length - 1) }, (_, at) => [word.slice(0, at + 1), word.slice(at + 1)]);
+}
