@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { joinFacts } from '../../utils/app/joinFacts';
 import { type GoogleCover, type ItemHeading } from '../../utils/item/itemHeading';
@@ -18,6 +18,8 @@ import { Links } from './Links';
 
 /** Longer than this, a title in the larger type would push the rest of the screen out of sight. */
 const LONG_TITLE = 40;
+/** With less room than this beside the cover, at the usual size of text, the words go beneath it. */
+const LEAST_WIDTH = 160;
 
 interface ItemHeaderProps {
   item: ItemHeading;
@@ -27,13 +29,14 @@ interface ItemHeaderProps {
 
 export function ItemHeader({ item, googleCover, onBrowse }: ItemHeaderProps): ReactElement {
   const { title, subtitle, authors = [], series, type, format, language, year, coverUrl } = item;
+  const { fontScale } = useWindowDimensions();
   const facts = joinFacts(type && describeFormat({ type, format }), language && languageName(language), year);
 
   return (
     <View>
       <View style={styles.header}>
         <CoverTile title={title} url={googleCover?.url ?? coverUrl} memoryOnly={googleCover !== undefined} width={96} />
-        <View style={styles.words}>
+        <View style={[styles.words, { flexBasis: LEAST_WIDTH * fontScale }]}>
           <Text variant={title.length > LONG_TITLE ? 'heading' : 'title'} heading={2}>
             {title}
           </Text>
@@ -71,8 +74,8 @@ export function ItemHeader({ item, googleCover, onBrowse }: ItemHeaderProps): Re
 }
 
 const styles = StyleSheet.create({
-  header: { flexDirection: 'row', alignItems: 'flex-start', gap: space.lg },
-  words: { flex: 1, gap: space.xs },
+  header: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'flex-start', gap: space.lg },
+  words: { flexGrow: 1, flexShrink: 1, gap: space.xs },
   // A link's target is taller than its words, and reaches over the plain lines beside it.
   links: { marginVertical: -space.md, zIndex: 1 },
 });

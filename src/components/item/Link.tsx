@@ -36,6 +36,6 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     paddingVertical: space.xs,
   },
-  underlined: { textDecorationLine: 'underline' },
+  underlined: { paddingVertical: space.sm, textDecorationLine: 'underline' },
   tag: { paddingHorizontal: space.md, paddingVertical: space.sm, borderRadius: radius.control, overflow: 'hidden' },
 });
