@@ -9,23 +9,21 @@ import { Touchable } from './Touchable';
 interface ChipProps {
   label: string;
   accessibilityLabel?: string;
-  selected: boolean;
+  selected?: boolean;
   onPress: () => void;
   /** A radio is one of a set, a checkbox is a filter of its own, and a button opens a list of choices. */
   role?: 'radio' | 'checkbox' | 'button';
   icon?: IconName;
+  /** Words without a box, for a control that is not itself a filter. */
+  plain?: boolean;
+  /** For a button that unfolds more chips beside it. */
+  expanded?: boolean;
 }
 
-export function Chip({
-  label,
-  accessibilityLabel,
-  selected,
-  onPress,
-  role = 'checkbox',
-  icon,
-}: ChipProps): ReactElement {
+export function Chip(props: ChipProps): ReactElement {
+  const { label, accessibilityLabel, selected = false, onPress, role = 'checkbox', icon, plain, expanded } = props;
   const colors = useColors();
-  const tone = selected ? 'accent' : 'ink';
+  const tone = selected || plain ? 'accent' : 'ink';
   const shownIcon: IconName | undefined = selected && role !== 'button' ? 'check' : icon;
   const surface = selected
     ? { backgroundColor: colors.accentWash, borderColor: colors.accent }
@@ -36,15 +34,18 @@ export function Chip({
       role={role}
       aria-label={accessibilityLabel ?? label}
       aria-checked={role === 'button' ? undefined : selected}
+      aria-expanded={expanded}
       onPress={onPress}
       style={styles.target}
     >
-      <View style={[styles.chip, surface]}>
+      <View style={[styles.chip, plain ? styles.plain : surface]}>
         {shownIcon && <Icon name={shownIcon} size={18} color={colors[tone]} />}
         <Text variant="label" tone={tone} style={styles.label}>
           {label}
         </Text>
-        {role === 'button' && <Icon name="chevron-down" size={18} color={colors[tone]} />}
+        {role === 'button' && (
+          <Icon name="chevron-down" size={18} color={colors[tone]} style={expanded && styles.flipped} />
+        )}
       </View>
     </Touchable>
   );
@@ -63,5 +64,7 @@ const styles = StyleSheet.create({
     borderRadius: radius.control,
     borderWidth: 1,
   },
+  plain: { borderWidth: 0, paddingHorizontal: space.xs },
+  flipped: { transform: [{ rotate: '180deg' }] },
   label: { flexShrink: 1 },
 });

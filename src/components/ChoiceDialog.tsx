@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 
 import { commonStrings } from '../utils/strings/common';
 import { Button } from './Button';
@@ -11,11 +11,13 @@ interface ChoiceDialogProps<Value> {
   value: Value;
   onChange: (value: Value) => void;
   onClose: () => void;
+  /** Shown beneath the options. */
+  children?: ReactNode;
 }
 
 /** A choice of one among many. Choosing closes it. */
 export function ChoiceDialog<Value>(props: ChoiceDialogProps<Value>): ReactElement {
-  const { title, options, value, onChange, onClose } = props;
+  const { title, options, value, onChange, onClose, children } = props;
   return (
     <Dialog
       title={title}
@@ -31,6 +33,7 @@ export function ChoiceDialog<Value>(props: ChoiceDialogProps<Value>): ReactEleme
           onChange(chosen);
         }}
       />
+      {children}
     </Dialog>
   );
 }

@@ -17,7 +17,7 @@ import { useScanner } from '../hooks/search/useScanner';
 import { useOpenResults } from '../hooks/search/useSearch';
 import { useTitleSuggestions } from '../hooks/search/useTitleSuggestions';
 import { addressOf, DEFAULT_TERMS } from '../utils/search/searchTerms';
-import { searchStrings as strings } from '../utils/strings/search';
+import { closestStrings, searchStrings as strings } from '../utils/strings/search';
 
 /** Home's search bar. It is emptied on the way out, so that Home is itself again on the way back. */
 export function HomeSearch(): ReactElement {
@@ -28,7 +28,7 @@ export function HomeSearch(): ReactElement {
   const { canScan } = useScanner();
   const [text, setText] = useState('');
   const query = text.trim();
-  const { rows, loading, searchThatFound } = useTitleSuggestions(offline ? '' : query);
+  const { hits, closest, loading } = useTitleSuggestions(offline ? '' : query);
 
   const leave = (go: () => void): void => {
     Keyboard.dismiss();
@@ -40,7 +40,7 @@ export function HomeSearch(): ReactElement {
     if (!offline && query !== '') leave(() => openResults({ ...DEFAULT_TERMS, query }));
   };
   const openTitle = (id: string): void => {
-    remember(searchThatFound(id));
+    remember({ ...DEFAULT_TERMS, query });
     leave(() => navigation.navigate('ItemDetail', { id }));
   };
 
@@ -55,24 +55,32 @@ export function HomeSearch(): ReactElement {
         onOptions={openSearch}
       />
       {query !== '' && offline && <OfflineNote message={strings.offline} />}
-      {query !== '' && !offline && <Suggestions rows={rows} query={query} onOpen={openTitle} onSeeAll={submit} />}
+      {query !== '' && !offline && (
+        <Suggestions hits={hits} closest={closest} query={query} onOpen={openTitle} onSeeAll={submit} />
+      )}
     </View>
   );
 }
 
 interface SuggestionsProps {
-  rows: SearchRow[];
+  hits: SearchRow[];
+  closest: SearchRow[];
   query: string;
   onOpen: (id: string) => void;
   onSeeAll: () => void;
 }
 
-function Suggestions({ rows, query, onOpen, onSeeAll }: SuggestionsProps): ReactElement {
+function Suggestions({ hits, closest, query, onOpen, onSeeAll }: SuggestionsProps): ReactElement {
+  const suggest = (row: SearchRow): ReactElement => <ResultRow key={row.id} small row={row} onOpen={onOpen} />;
   return (
     <Card style={styles.suggestions}>
-      {rows.map((row) => (
-        <ResultRow key={row.id} small row={row} onOpen={onOpen} />
-      ))}
+      {hits.map(suggest)}
+      {closest.length > 0 && (
+        <Text variant="label" tone="quiet" heading={2} style={styles.closest}>
+          {closestStrings.heading}
+        </Text>
+      )}
+      {closest.map(suggest)}
       <Row last leading={<Icon name="magnify" style={styles.icon} />} onPress={onSeeAll}>
         <Text variant="strong" tone="accent">
           {strings.allResults(query)}
@@ -85,5 +93,6 @@ function Suggestions({ rows, query, onOpen, onSeeAll }: SuggestionsProps): React
 const styles = StyleSheet.create({
   search: { gap: space.sm },
   suggestions: { gap: 0, paddingVertical: 0, paddingHorizontal: space.md },
+  closest: { paddingTop: space.md },
   icon: { marginHorizontal: space.sm },
 });

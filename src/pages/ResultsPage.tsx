@@ -1,35 +1,51 @@
 import { type ReactElement, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
 
+import { ChoiceChip } from '../components/search/ChoiceChip';
 import { SearchBar } from '../components/search/SearchBar';
-import { space } from '../components/theme';
+import { FilterChips } from '../containers/search/FilterChips';
 import { ResultList } from '../containers/search/ResultList';
-import { SearchFilters } from '../containers/search/SearchFilters';
 import { SearchForm } from '../containers/search/SearchForm';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useOpenResults } from '../hooks/search/useSearch';
-import { addressOf, type SearchTerms, termsAt } from '../utils/search/searchTerms';
+import { FIELD_OPTIONS, MODE_OPTIONS } from '../utils/search/searchOptions';
+import { addressOf, DEFAULT_TERMS, type SearchTerms, termsAt } from '../utils/search/searchTerms';
+import { searchStrings as strings } from '../utils/strings/search';
 
 export function ResultsPage({ route, navigation }: PageProps<'Results'>): ReactElement {
   const terms = termsAt(route.params);
   if (terms.query === '') return <SearchForm address={route.params} />;
+  const change = (changes: Partial<SearchTerms>): void => navigation.replaceParams(addressOf({ ...terms, ...changes }));
 
   return (
     <ResultList
       terms={terms}
+      onSort={(sort) => change({ sort })}
       header={
-        <View style={styles.header}>
+        <>
           <QueryEditor
             key={terms.query}
             terms={terms}
             onOptions={(draft) => navigation.navigate('Search', addressOf(draft), { pop: true })}
           />
-          <SearchFilters
-            withMatching
-            terms={terms}
-            onChange={(changes) => navigation.replaceParams(addressOf({ ...terms, ...changes }))}
-          />
-        </View>
+          <FilterChips filters={terms} onChange={change}>
+            {terms.field !== DEFAULT_TERMS.field && (
+              <ChoiceChip
+                title={strings.field}
+                options={FIELD_OPTIONS}
+                value={terms.field}
+                onChange={(field) => change({ field })}
+              />
+            )}
+            {terms.mode !== DEFAULT_TERMS.mode && (
+              <ChoiceChip
+                title={strings.mode}
+                options={MODE_OPTIONS}
+                value={terms.mode}
+                onChange={(mode) => change({ mode })}
+              />
+            )}
+          </FilterChips>
+        </>
       }
     />
   );
@@ -53,5 +69,3 @@ function QueryEditor({ terms, onOptions }: QueryEditorProps): ReactElement {
     />
   );
 }
-
-const styles = StyleSheet.create({ header: { gap: space.xs, paddingBottom: space.xs } });

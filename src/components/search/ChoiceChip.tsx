@@ -1,18 +1,23 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, type ReactNode, useState } from 'react';
 
+import { filterStrings } from '../../utils/strings/search';
 import { Chip } from '../Chip';
 import { ChoiceDialog } from '../ChoiceDialog';
 
-interface ChoiceChipProps<Value> {
+export interface ChoiceChipProps<Value> {
   title: string;
   options: readonly { value: Value; label: string }[];
   /** Undefined when nothing is chosen, and the chip then shows its title. */
   value: Value;
   onChange: (value: Value) => void;
+  /** For a choice that always has a value, such as an order, and so should not look like a filter in force. */
+  plain?: boolean;
+  /** Shown beneath the options. */
+  children?: ReactNode;
 }
 
 /** Shows one choice among several, and opens the list of them. */
-export function ChoiceChip<Value>(props: ChoiceChipProps<Value>): ReactElement {
+export function ChoiceChip<Value>({ plain, ...props }: ChoiceChipProps<Value>): ReactElement {
   const { title, options, value } = props;
   const [open, setOpen] = useState(false);
   const label = options.find((option) => option.value === value)?.label ?? title;
@@ -21,8 +26,9 @@ export function ChoiceChip<Value>(props: ChoiceChipProps<Value>): ReactElement {
     <>
       <Chip
         role="button"
+        plain={plain}
         label={chosen ? label : title}
-        accessibilityLabel={`${title}: ${label}`}
+        accessibilityLabel={filterStrings.choice(title, label)}
         selected={chosen}
         onPress={() => setOpen(true)}
       />

@@ -10,7 +10,7 @@ import { RemoteView } from '../../components/RemoteView';
 import { useLibraries, useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { describeLibrarySet } from '../../utils/search/describeSearch';
 import { commonStrings } from '../../utils/strings/common';
-import { searchStrings as strings } from '../../utils/strings/search';
+import { filterStrings as strings } from '../../utils/strings/search';
 
 interface LibraryFilterProps {
   /** None means all. */
@@ -30,7 +30,7 @@ export function LibraryFilter({ libraryIds, onChange }: LibraryFilterProps): Rea
       <Chip
         role="button"
         label={label}
-        accessibilityLabel={`${strings.libraries}: ${label}`}
+        accessibilityLabel={strings.choice(strings.libraries, label)}
         selected={libraryIds.length > 0}
         onPress={() => setTicked(libraryIds)}
       />

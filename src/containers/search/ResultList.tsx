@@ -1,90 +1,105 @@
-import { memo, type ReactElement, type ReactNode, useCallback, useState } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import type { SearchRow } from '../../../contract/schemas/catalogue';
+import type { Sort } from '../../../contract/rules/vocabulary';
 import { Banner } from '../../components/Banner';
-import { RemoteList } from '../../components/RemoteList';
-import { CopiesAsOf } from '../../components/search/CopiesAsOf';
-import { ResultRow } from '../../components/search/ResultRow';
+import { Button } from '../../components/Button';
+import { EmptyState } from '../../components/EmptyState';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
-import { useAppNavigation } from '../../hooks/app/useAppNavigation';
-import { useCoverLookup, useGoogleCover } from '../../hooks/item/useGoogleCover';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
-import { useSearch } from '../../hooks/search/useSearch';
+import { useOpenResults, useSearch } from '../../hooks/search/useSearch';
 import { joinFacts } from '../../utils/app/joinFacts';
-import { describeMatching } from '../../utils/search/describeSearch';
+import { describeMatching, explainClosest, explainNoResults } from '../../utils/search/describeSearch';
+import { isFiltered } from '../../utils/search/filters';
+import { SORT_OPTIONS } from '../../utils/search/searchOptions';
 import { asSearched, type SearchTerms } from '../../utils/search/searchTerms';
 import { commonStrings } from '../../utils/strings/common';
-import { resultsStrings as strings, searchStrings } from '../../utils/strings/search';
-import { NoResults } from './NoResults';
+import { closestStrings, resultsStrings as strings } from '../../utils/strings/search';
+import { NextSteps } from './NextSteps';
+import { TitleList } from './TitleList';
 
-interface ResultProps {
-  row: SearchRow;
-  seen: boolean;
-  onOpen: (id: string) => void;
+interface ResultListProps {
+  terms: SearchTerms;
+  header: ReactNode;
+  onSort: (sort: Sort | undefined) => void;
 }
 
-const Result = memo(function Result({ row, seen, onOpen }: ResultProps): ReactElement {
-  return <ResultRow row={row} onOpen={onOpen} googleCover={useGoogleCover(seen ? row : undefined)} />;
-});
-
-export function ResultList({ terms, header }: { terms: SearchTerms; header: ReactNode }): ReactElement {
-  const navigation = useAppNavigation();
+export function ResultList({ terms, header, onSort }: ResultListProps): ReactElement {
   const libraries = useLibrariesById();
+  const openResults = useOpenResults();
   const results = useSearch(terms);
-  const { data } = results;
-  const open = useCallback((id: string) => navigation.navigate('ItemDetail', { id }), [navigation]);
-
-  const coverLookup = useCoverLookup();
-  const [seenIds, setSeenIds] = useState<ReadonlySet<string>>(new Set());
-  const noteSeen = useCallback(
-    ({ viewableItems }: { viewableItems: { key: string }[] }) =>
-      setSeenIds((ids) => new Set([...ids, ...viewableItems.map(({ key }) => key)])),
-    [],
-  );
+  const { total = 0, totalIsCapped = false, partial = false, suggestion, closest } = results.data ?? {};
+  const nextSteps = <NextSteps terms={terms} partial={partial} />;
+  // The closest titles are only a few. The right spelling lists all that an author or a subject has.
+  const didYouMean = suggestion !== undefined && {
+    label: strings.didYouMean(suggestion),
+    onPress: () => openResults({ ...terms, query: suggestion }),
+  };
 
   return (
-    <RemoteList
-      remote={results}
+    <TitleList
+      titles={results}
       header={header}
-      skeleton={{ covers: true }}
-      offlineNote={searchStrings.needsConnection}
-      summary={
-        data && (
-          <View style={styles.summary}>
-            {data.partial && (
-              <Banner
-                message={strings.partial(data.unreachableLibraryIds.map((id) => libraries.get(id)?.name ?? id))}
-                action={{
-                  label: commonStrings.retry,
-                  onPress: results.refresh,
-                  busy: results.status === 'saved' && !results.error,
-                }}
-              />
-            )}
-            {data.total > 0 && (
-              <Text variant="secondary" tone="quiet" aria-live="polite">
-                {joinFacts(strings.total(data.total, data.totalIsCapped), ...describeMatching(asSearched(terms)))}
-              </Text>
-            )}
-            {data.total > 0 && <CopiesAsOf instant={data.copiesAsOf} />}
-          </View>
+      count={
+        total > 0 ? joinFacts(strings.total(total, totalIsCapped), ...describeMatching(asSearched(terms))) : undefined
+      }
+      order={{
+        options: SORT_OPTIONS,
+        value: terms.sort ?? 'relevance',
+        onChange: (sort) => onSort(sort === 'relevance' ? undefined : sort),
+      }}
+      banner={
+        results.data?.partial && (
+          <Banner
+            message={strings.partial(results.data.unreachableLibraryIds.map((id) => libraries.get(id)?.name ?? id))}
+            action={{
+              label: commonStrings.retry,
+              onPress: results.refresh,
+              busy: results.status === 'saved' && !results.error,
+            }}
+          />
         )
       }
-      renderRow={(row) => <Result row={row} seen={coverLookup && seenIds.has(row.id)} onOpen={open} />}
-      onRowsInView={noteSeen}
-      empty={<>{data && <NoResults terms={terms} results={data} />}</>}
-      footer={
-        data?.totalIsCapped &&
-        results.more.status === 'none' && (
-          <Text variant="secondary" tone="quiet">
-            {strings.narrow}
+      aboveClosest={
+        <View style={total > 0 ? styles.belowHits : styles.atTop}>
+          <Text variant="heading" heading={2}>
+            {closestStrings.heading}
           </Text>
+          <Text variant="secondary" tone="quiet" aria-live="polite">
+            {explainClosest(terms, total > 0 || partial)}
+          </Text>
+          {didYouMean && <Button variant="text" {...didYouMean} style={styles.didYouMean} />}
+        </View>
+      }
+      empty={
+        <EmptyState
+          icon="book-search-outline"
+          title={partial ? strings.partialTitle : strings.emptyTitle}
+          message={partial ? strings.partialBody : explainNoResults(terms)}
+        >
+          {didYouMean && <Button {...didYouMean} />}
+          {nextSteps}
+        </EmptyState>
+      }
+      footer={
+        !!closest?.length && (
+          <View style={styles.nextSteps}>
+            <Text variant="heading" heading={2}>
+              {closestStrings.notHere}
+            </Text>
+            <Text tone="quiet">{isFiltered(terms) ? closestStrings.tryUnfiltered : closestStrings.tryOtherWords}</Text>
+            {nextSteps}
+          </View>
         )
       }
     />
   );
 }
 
-const styles = StyleSheet.create({ summary: { gap: space.sm } });
+const styles = StyleSheet.create({
+  atTop: { paddingTop: space.md },
+  belowHits: { paddingTop: space.xxl },
+  didYouMean: { alignSelf: 'flex-start', marginLeft: -space.sm - 1 },
+  nextSteps: { alignItems: 'flex-start', gap: space.sm, paddingTop: space.sm },
+});

@@ -15,9 +15,9 @@ import { useOpenResults } from '../../hooks/search/useSearch';
 import type { SearchAddress } from '../../utils/app/routes';
 import { FIELD_OPTIONS, MODE_OPTIONS } from '../../utils/search/searchOptions';
 import { addressOf, type SearchTerms, termsAt } from '../../utils/search/searchTerms';
-import { searchStrings as strings } from '../../utils/strings/search';
+import { filterStrings, searchStrings as strings } from '../../utils/strings/search';
+import { FilterChips } from './FilterChips';
 import { RecentSearches } from './RecentSearches';
-import { SearchFilters } from './SearchFilters';
 
 export function SearchForm({ address }: { address: SearchAddress | undefined }): ReactElement {
   const navigation = useAppNavigation();
@@ -65,8 +65,8 @@ export function SearchForm({ address }: { address: SearchAddress | undefined }):
         />
         <Chips label={strings.mode} options={MODE_OPTIONS} value={terms.mode} onChange={(mode) => change({ mode })} />
         <View>
-          <Text variant="label">{strings.filters}</Text>
-          <SearchFilters terms={terms} onChange={change} />
+          <Text variant="label">{filterStrings.filters}</Text>
+          <FilterChips inFull filters={terms} onChange={change} />
         </View>
       </View>
       <RecentSearches chosen={terms} onChoose={submit} />

@@ -1,17 +1,15 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
-import type { ItemType, SearchField, SearchMode } from '../../../contract/rules/vocabulary';
+import type { SearchField, SearchMode } from '../../../contract/rules/vocabulary';
+import type { Filters } from '../../utils/search/filters';
 import { memberForgotten } from './session';
 
 const KEPT = 10;
 
-export interface RecentQuery {
+export interface RecentQuery extends Partial<Filters> {
   text: string;
   field: SearchField;
   mode: SearchMode;
-  libraryIds: string[];
-  type?: ItemType;
-  availableOnly?: boolean;
   at: string;
 }
 

@@ -1,11 +1,17 @@
 import { MAX_LENGTH } from '../../../contract/rules/limits';
+import type { Sort } from '../../../contract/rules/vocabulary';
 import type { BrowseQuery } from '../../../contract/schemas/search';
 import { type BrowseAddress, paramText } from '../app/routes';
 import { filterAddress, filtersAt, NO_FILTERS } from './filters';
 
 export type BrowseTerms = Omit<BrowseQuery, 'page' | 'after'>;
 
-export const HEADING_KINDS = ['series', 'author', 'subject'] as const;
+const HEADING_KINDS = ['series', 'author', 'subject'] as const;
+
+export interface Heading {
+  kind: (typeof HEADING_KINDS)[number];
+  name: string;
+}
 
 const headingAt = (value: unknown): string | undefined =>
   paramText(value).trim().slice(0, MAX_LENGTH.name) || undefined;
@@ -23,4 +29,17 @@ export function browseAddressOf(terms: Partial<BrowseTerms>): BrowseAddress {
     ...(series && { series }),
     ...filterAddress({ ...NO_FILTERS, ...terms }),
   };
+}
+
+export function headingsOf(terms: BrowseTerms): Heading[] {
+  return HEADING_KINDS.flatMap((kind) => {
+    const name = terms[kind];
+    return name === undefined ? [] : [{ kind, name }];
+  });
+}
+
+/** With no query, nothing matches better than anything else. */
+export function orderOf({ sort = 'relevance', series }: BrowseTerms): Sort {
+  if (sort !== 'relevance') return sort;
+  return series === undefined ? 'newest' : 'series';
 }

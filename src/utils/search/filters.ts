@@ -42,3 +42,14 @@ export function hidesHeldTitles({ availableOnly, type, format, language, audienc
 export function isFiltered(filters: Filters): boolean {
   return filters.libraryIds.length > 0 || hidesHeldTitles(filters);
 }
+
+export function isOnShelfAt({ availableOnly, libraryIds }: Filters, libraryId: string): boolean {
+  return availableOnly && libraryIds.length === 1 && libraryIds[0] === libraryId;
+}
+
+/** Whether "On the shelf at my library" and "For children" tell all that is chosen of shelves and audience. */
+export function fitsShortcuts(filters: Filters, ownLibraryId: string): boolean {
+  const { availableOnly, libraryIds, audience = 'children' } = filters;
+  const anyShelf = !availableOnly && libraryIds.length === 0;
+  return audience === 'children' && (anyShelf || isOnShelfAt(filters, ownLibraryId));
+}

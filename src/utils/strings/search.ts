@@ -1,4 +1,4 @@
-import type { Audience, Format, ItemType, SearchField, SearchMode } from '../../../contract/rules/vocabulary';
+import type { Audience, Format, ItemType, SearchField, SearchMode, Sort } from '../../../contract/rules/vocabulary';
 import { countOf } from './common';
 
 export const fieldNames: Record<SearchField, string> = {
@@ -37,6 +37,13 @@ export const audienceNames: Record<Audience, string> = {
   adults: 'For adults',
 };
 
+export const sortNames: Record<Sort, string> = {
+  relevance: 'Best match',
+  newest: 'Newest first',
+  title: 'Title A–Z',
+  series: 'Series order',
+};
+
 export const seriesStrings = {
   number: (number: string) => `No. ${number}`,
   place: (series: string, number: string) => `${series} · ${number}`,
@@ -53,10 +60,6 @@ export const searchStrings = {
   needsConnection: 'Searching needs a connection.',
   field: 'Look in',
   mode: 'Match',
-  filters: 'Filters',
-  libraries: 'Libraries',
-  allLibraries: 'All libraries',
-  someLibraries: (count: number) => countOf(count, 'library', 'libraries'),
   recent: 'Recent searches',
   forget: (text: string) => `Delete ${text} from recent searches`,
   forgetAll: 'Clear all',
@@ -65,15 +68,37 @@ export const searchStrings = {
   allResults: (text: string) => `All results for “${text}”`,
 } as const;
 
-const withCommas = (count: number): string => count.toLocaleString('en');
-
-export const resultsStrings = {
+export const filterStrings = {
+  filters: 'Filters',
+  choice: (filter: string, chosen: string) => `${filter}: ${chosen}`,
+  onOwnShelf: 'On the shelf at my library',
   availableNow: 'Available now',
+  libraries: 'Libraries',
+  allLibraries: 'All libraries',
+  someLibraries: (count: number) => countOf(count, 'library', 'libraries'),
+  audience: 'Audience',
+  allAudiences: 'All ages',
+  format: 'Format',
+  allFormats: 'All formats',
   type: 'Type',
   allTypes: 'All types',
-  total: (total: number, capped: boolean) =>
-    capped ? `${withCommas(total)}+ results` : `${withCommas(total)} ${total === 1 ? 'result' : 'results'}`,
-  narrow: 'There are more. Add a word or a filter to reach them.',
+  language: 'Language',
+  allLanguages: 'All languages',
+  noLanguages: 'This catalogue does not say what language its titles are in. Try searching in the language you want.',
+  more: 'More filters',
+  fewer: 'Fewer filters',
+  clear: 'Clear filters',
+  sort: 'Sort',
+} as const;
+
+const totalOf =
+  (one: string, many: string) =>
+  (total: number, capped: boolean): string =>
+    `${total.toLocaleString('en')}${capped ? '+' : ''} ${total === 1 ? one : many}`;
+
+export const resultsStrings = {
+  total: totalOf('result', 'results'),
+  narrow: 'There are more. Narrow the list to reach them.',
   availability: (available: number, total: number) => `${available} of ${total} available`,
   waiting: (count: number) => `${count} waiting`,
   copiesAsOf: (when: string) => `Availability was last updated ${when}.`,
@@ -88,8 +113,26 @@ export const resultsStrings = {
   partialTitle: 'Nothing found so far',
   partialBody: 'A library that did not respond may have it. Try again in a moment.',
   didYouMean: (suggestion: string) => `Did you mean “${suggestion}”?`,
-  clearFilters: 'Clear filters',
   tryKeyword: 'Try a keyword search',
+} as const;
+
+export const closestStrings = {
+  heading: 'Closest titles',
+  nearly: (query: string) => `These nearly match “${query}”.`,
+  noHits: (query: string) => `Nothing matches “${query}” exactly.`,
+  noHitsFiltered: (query: string) => `Nothing matches “${query}” exactly with these filters.`,
+  notHere: 'Not what you wanted?',
+  tryOtherWords: 'Try fewer words, or the author’s name.',
+  tryUnfiltered: 'The filters may be hiding it.',
+} as const;
+
+export const browseStrings = {
+  total: totalOf('title', 'titles'),
+  emptyTitle: 'No titles',
+  emptyFiltered: 'Nothing here fits all of these filters. Take one off, or clear them.',
+  emptyHeading: 'Nothing is listed under this name. A search may find it spelt another way.',
+  emptyCatalogue: 'The catalogue has no titles yet. Please look again later, or ask at a library desk.',
+  searchInstead: 'Search for it',
 } as const;
 
 export const scanStrings = {

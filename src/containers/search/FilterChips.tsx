@@ -1,0 +1,84 @@
+import { type ReactElement, type ReactNode, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { Chip } from '../../components/Chip';
+import { ChoiceChip } from '../../components/search/ChoiceChip';
+import { FormatFilter } from '../../components/search/FormatFilter';
+import { space } from '../../components/theme';
+import { useSession } from '../../hooks/account/useSession';
+import { type Filters, fitsShortcuts, isOnShelfAt } from '../../utils/search/filters';
+import { AUDIENCE_OPTIONS } from '../../utils/search/searchOptions';
+import { audienceNames, filterStrings as strings } from '../../utils/strings/search';
+import { LanguageFilter } from './LanguageFilter';
+import { LibraryFilter } from './LibraryFilter';
+
+interface FilterChipsProps {
+  filters: Filters;
+  onChange: (changes: Partial<Filters>) => void;
+  /** Shows every filter from the start, for a form. */
+  inFull?: boolean;
+  /** Further chips. */
+  children?: ReactNode;
+}
+
+/**
+ * A member gets two shortcuts of one tap each, and the filters that these stand for wait behind "More filters".
+ * No filter is ever out of sight while it is in force.
+ */
+export function FilterChips({ filters, onChange, inFull, children }: FilterChipsProps): ReactElement {
+  const { libraryIds, availableOnly, language, audience } = filters;
+  const ownLibraryId = useSession().member?.homeLibraryId;
+  const mayFold = !inFull && ownLibraryId !== undefined && fitsShortcuts(filters, ownLibraryId);
+  const [unfolded, setUnfolded] = useState(false);
+  // Stays unfolded, or a chip would vanish under the finger that clears it.
+  if (!mayFold && !unfolded) setUnfolded(true);
+  const onOwnShelf = ownLibraryId !== undefined && isOnShelfAt(filters, ownLibraryId);
+
+  return (
+    <View role="group" aria-label={strings.filters} style={styles.chips}>
+      {ownLibraryId !== undefined && (
+        <Chip
+          label={strings.onOwnShelf}
+          selected={onOwnShelf}
+          onPress={() => onChange({ availableOnly: !onOwnShelf, libraryIds: onOwnShelf ? [] : [ownLibraryId] })}
+        />
+      )}
+      {unfolded ? (
+        <>
+          <Chip
+            label={strings.availableNow}
+            selected={availableOnly}
+            onPress={() => onChange({ availableOnly: !availableOnly })}
+          />
+          <LibraryFilter libraryIds={libraryIds} onChange={(chosen) => onChange({ libraryIds: chosen })} />
+          <ChoiceChip
+            title={strings.audience}
+            options={AUDIENCE_OPTIONS}
+            value={audience}
+            onChange={(chosen) => onChange({ audience: chosen })}
+          />
+        </>
+      ) : (
+        <Chip
+          label={audienceNames.children}
+          selected={audience === 'children'}
+          onPress={() => onChange({ audience: audience ? undefined : 'children' })}
+        />
+      )}
+      <FormatFilter filters={filters} onChange={onChange} />
+      <LanguageFilter language={language} onChange={(chosen) => onChange({ language: chosen })} />
+      {children}
+      {mayFold && (
+        <Chip
+          role="button"
+          plain
+          label={unfolded ? strings.fewer : strings.more}
+          expanded={unfolded}
+          onPress={() => setUnfolded(!unfolded)}
+        />
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({ chips: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm } });
