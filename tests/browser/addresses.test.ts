@@ -81,6 +81,7 @@ test('a mangled address still leads somewhere', async ({ page }) => {
     '/results?query=dune&field=colour&mode=&type=scroll&libraryIds=,,': 'Results',
     '/results?query=a&query=b': 'Results',
     '/results?query=%E0%A4%A': 'Results',
+    '/browse?author=a&author=b&series&language=%E0%A4%A&sort=': 'Browse',
     '/requests/extra': 'Not found',
     '/notices/100%': 'Not found',
     '/notices/deleted': 'Not found',

@@ -24,7 +24,7 @@ async function fillCityWith(words: string, staff: BackOffice) {
   await staff.lend(member, words, { dueIn: 1 });
   await staff.lend(member, words, { dueIn: -1 });
   await staff.checkIn((await staff.lend(member, words)).barcode);
-  const description = { subtitle: words, authors: [words], publisher: words };
+  const description = { subtitle: words, authors: [words], publisher: words, series: { name: words, number: 1 } };
   const onShelf = await staff.addItem(words, [{ libraryId: 'central', callNo: words }], description);
   const [out, reserved] = [
     await staff.addItem(words, [{ libraryId: 'central', status: 'onLoan' }]),
@@ -43,6 +43,7 @@ async function tour(page: Page, staff: BackOffice, words: string, look: (where: 
   const stops: [path: string, opens?: string][] = [
     ['/'],
     [`/results?${new URLSearchParams({ query, libraryIds: 'central' })}`, 'Libraries'],
+    [`/browse?${new URLSearchParams({ series: words })}`],
     [`/items/${onShelf.id}`],
     [`/items/${out.id}`, 'Reserve'],
     ['/my-library', 'Renew all'],

@@ -4,14 +4,14 @@ import { button, dialog, expectScreen, field, openAs, screen, settle, tap, text 
 import { test, testInNewCity } from './support/fixtures';
 import { standAt } from './support/scenes';
 
-test('a misspelling gets a suggestion that finds the book', async ({ page }) => {
+test('a misspelt title is found with no further tap', async ({ page }) => {
   await page.goto('/');
   await field(page, 'Search').fill('wuthering hieghts');
   await page.keyboard.press('Enter');
 
-  await tap(page, 'Did you mean “wuthering heights”');
-
-  await expect(button(page, 'Wuthering Heights')).toContainText('Emily Brontë');
+  await expectScreen(page, 'Results');
+  await expect(page.getByRole('heading', { name: 'Closest titles' })).toBeVisible();
+  await expect(button(page, 'Wuthering Heights').first()).toContainText('Emily Brontë');
 });
 
 test('filters narrow the results before they are paged', async ({ page, staff }) => {
@@ -26,7 +26,7 @@ test('filters narrow the results before they are paged', async ({ page, staff })
   await page.getByRole('checkbox', { name: 'Available now' }).click();
   await expect(text(page, /^2 results/)).toBeVisible();
 
-  await tap(page, 'Type');
+  await tap(page, 'Format');
   await dialog(page).getByRole('radio', { name: /^Book/ }).click();
   await expect(text(page, /^1 result/)).toBeVisible();
   await expect(button(page, 'The Very Last Zephyr')).toContainText(/Ada Tester.*1950.*1 of 1 available/);

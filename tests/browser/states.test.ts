@@ -21,6 +21,7 @@ const PUBLIC: DataScreen[] = [
   { path: '/nearby', call: '/libraries', shows: 'Central Library', empty: 'No libraries are listed' },
   { path: '/regional', call: '/libraries', shows: 'Abbey Fields', empty: 'No libraries are listed' },
   { path: '/results?query=dune', call: '/search', shows: 'Dune Messiah', empty: 'No results' },
+  { path: '/browse?author=Frank+Herbert', call: '/browse', shows: 'Dune Messiah', empty: 'No titles' },
   { path: '/items/10001', call: '/items', shows: 'Jane Austen', empty: 'nothing at this address' },
   { path: '/notices', call: '/notices', shows: 'overdue fines', empty: 'No notices' },
   { path: '/notices/1', call: '/notices', shows: 'number 4 bus', empty: 'nothing at this address' },
@@ -38,7 +39,7 @@ const PERSONAL: DataScreen[] = [
 ];
 
 /** The screens whose states are audited. Between them they have each way of laying the shared piece out. */
-const AUDITED = ['/results?query=dune', '/nearby', '/items/10001', '/requests'];
+const AUDITED = ['/results?query=dune', '/browse?author=Frank+Herbert', '/nearby', '/items/10001', '/requests'];
 
 for (const dataScreen of [...PUBLIC, ...PERSONAL]) {
   const { path, call, shows } = dataScreen;

@@ -1,7 +1,7 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 
 import { ResultRow } from '../../../src/components/search/ResultRow';
-import { typeInto } from './app';
+import { tap, typeInto } from './app';
 
 export const SEARCH_BAR = 'Search the catalogue';
 
@@ -19,4 +19,19 @@ export function listedTitles(): string[] {
 /** Waits until exactly these titles are listed, in any order. */
 export function seeTitles(...titles: string[]) {
   return waitFor(() => expect(listedTitles().sort()).toEqual(titles.sort()));
+}
+
+export function seeTitlesInOrder(...titles: string[]) {
+  return waitFor(() => expect(listedTitles()).toEqual(titles));
+}
+
+/** Opens the chip with this title, and picks from its list. */
+export async function choose(title: string, option: string) {
+  await tap(new RegExp(`^${title}:`));
+  await tap(option, 'radio');
+}
+
+/** These texts, in the order in which the screen has them. A row's cover repeats its title, but is hidden. */
+export function orderOnScreen(...texts: string[]) {
+  return screen.queryAllByText(new RegExp(`^(${texts.join('|')})$`)).map(({ props }) => props.children);
 }
