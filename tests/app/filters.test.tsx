@@ -81,14 +81,14 @@ test('a filter that no shortcut shows is never folded away, and its chip stays w
   await screen.findByRole('button', { name: 'Audience: All ages' });
 });
 
-test('"Audio or video" also finds recordings whose records name no format', async () => {
+test('"Any audio or video" also finds recordings whose records name no format', async () => {
   const city = await openCity();
   await city.addItem('Film', undefined, { type: 'av', format: 'video' });
   await city.addItem('Recording', undefined, { type: 'av' });
   await city.addItem('Novel');
   await launchApp({ path: '/browse' });
 
-  await choose('Format', 'Audio or video');
+  await choose('Format', 'Any audio or video');
   await seeTitles('Film', 'Recording');
   await choose('Format', 'Book');
   await seeTitles('Novel');

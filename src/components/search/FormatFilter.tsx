@@ -10,7 +10,7 @@ interface FormatFilterProps {
   onChange: (changes: Pick<Filters, 'format' | 'type'>) => void;
 }
 
-/** One list holds the formats and the type "Audio or video". Any other type comes from a link or an old search. */
+/** One list holds the formats and the type `av`. Any other type comes from a link or an old search. */
 export function FormatFilter({ filters: { format, type }, onChange }: FormatFilterProps): ReactElement {
   const value = format ?? (type === 'av' ? type : undefined);
   return (

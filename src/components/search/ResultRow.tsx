@@ -84,7 +84,7 @@ export function ResultRow({ row, onOpen, googleCover, small, numbered, status, a
       {labels.length > 0 && (
         <View style={styles.labels}>
           {labels.map((label) => (
-            <Badge key={label} label={label} tone="accent" />
+            <Badge key={label} label={label} />
           ))}
         </View>
       )}

@@ -28,12 +28,11 @@ export const AUDIENCE_OPTIONS = [unset(strings.allAudiences), ...named(AUDIENCES
 export const SORT_OPTIONS = named(SORTS, sortNames);
 export const BROWSE_SORT_OPTIONS = SORT_OPTIONS.filter(({ value }) => value !== 'relevance');
 
-/** "Audio or video" also reaches the recordings whose records do not say which kind they are. */
+/** The type `av` also reaches the recordings whose records do not say which kind they are. */
 export const FORMAT_OPTIONS = [
   unset(strings.allFormats),
-  ...named(FORMATS, formatNames).flatMap((option): Option<(typeof FORMATS)[number] | 'av'>[] =>
-    option.value === 'video' ? [option, { value: 'av', label: typeNames.av }] : [option],
-  ),
+  ...named(FORMATS, formatNames),
+  { value: 'av', label: strings.anyRecording } as const,
 ];
 
 /** How many of a catalogue's commonest languages lead the list. The rest are easier to find by name. */

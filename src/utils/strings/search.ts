@@ -80,6 +80,7 @@ export const filterStrings = {
   allAudiences: 'All ages',
   format: 'Format',
   allFormats: 'All formats',
+  anyRecording: 'Any audio or video',
   type: 'Type',
   allTypes: 'All types',
   language: 'Language',
