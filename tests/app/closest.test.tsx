@@ -27,7 +27,11 @@ test('closest titles stand beneath the hits, and are not counted with them', asy
   await launchApp({ path: '/results?query=keeper%20of%20the%20weir' });
 
   await screen.findByText('1 result');
-  expect(orderOnScreen(HEADING, 'Keepers? of the Weir')).toEqual(['Keeper of the Weir', HEADING, 'Keepers of the Weir']);
+  expect(orderOnScreen(HEADING, 'Keepers? of the Weir')).toEqual([
+    'Keeper of the Weir',
+    HEADING,
+    'Keepers of the Weir',
+  ]);
   expect(screen.queryByText(/Nothing matches/)).toBeNull();
 });
 
