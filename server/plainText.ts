@@ -3,6 +3,9 @@ const TIDY_ASCII = /^[!-~]+(?: [!-~]+)*$/;
 /** Control characters, direction marks, and what no database can store. */
 const INVISIBLE = /[\p{Cc}\p{Surrogate}\u200b\u200e\u200f\u202a-\u202e\ufeff]/gu;
 
+/** What a decoder puts in place of bytes that it cannot read. */
+export const UNREADABLE = '\ufffd';
+
 /** One line of text in composed form, with single spaces. */
 export function plainText(text: string): string {
   if (TIDY_ASCII.test(text)) return text;

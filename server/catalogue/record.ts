@@ -16,17 +16,8 @@ export interface CopyRecord {
   dueDate?: string;
 }
 
-/** What a source says of an edition. */
-export interface Description {
-  title: string;
-  subtitle?: string;
-  authors: string[];
-  publisher?: string;
-  year?: number;
-  /** Valid ISBN-13s. The first is the one shown. */
-  isbns: string[];
-  type: ItemType;
-  coverUrl?: string;
+/** What helps to find and choose an edition. None of it counts towards which edition a record is. */
+export interface Details {
   format?: Format;
   /** ISO 639-1 where it has a code, or else three letters. */
   language?: string;
@@ -40,11 +31,24 @@ export interface Description {
   /** Searched as titles. */
   otherTitles?: string[];
   url?: string;
+}
+
+/** What a source says of an edition. */
+export interface Description extends Details {
+  title: string;
+  subtitle?: string;
+  authors: string[];
+  publisher?: string;
+  year?: number;
+  /** Valid ISBN-13s. The first is the one shown. */
+  isbns: string[];
+  type: ItemType;
+  coverUrl?: string;
   /** The same fields in other scripts: searchable, but not shown. */
   otherScripts?: { titles: string[]; authors: string[]; publishers: string[] };
 }
 
-export type RecordField = keyof Description | 'callNo' | 'location' | 'dueDate';
+export type RecordField = keyof Description | 'seriesNumber' | 'callNo' | 'location' | 'dueDate';
 
 /** A title as one source gives it: a MARC record, rows of a CSV file, or a back-office call. */
 export interface TitleRecord extends Description {
@@ -91,6 +95,9 @@ function unlessEmpty<Value>(list: Value[] | undefined): Value[] | undefined {
 export function descriptionOf(record: TitleRecord, stored?: Description): Description {
   const from = (field: keyof Description): Description =>
     stored && record.unstated?.includes(field) ? stored : record;
+  const { type } = from('type');
+  const { series } = from('series');
+  const keepsNumber = record.unstated?.includes('seriesNumber') && series?.number === undefined;
   return {
     title: record.title,
     subtitle: from('subtitle').subtitle || undefined,
@@ -98,14 +105,15 @@ export function descriptionOf(record: TitleRecord, stored?: Description): Descri
     publisher: from('publisher').publisher || undefined,
     year: from('year').year,
     isbns: from('isbns').isbns,
-    type: from('type').type,
+    type,
     coverUrl: from('coverUrl').coverUrl,
     otherScripts: from('otherScripts').otherScripts,
-    format: from('format').format,
+    // A stored format is a finer word for the stored type, and for no other.
+    format: (type === stored?.type ? from('format') : record).format,
     language: from('language').language,
     audience: from('audience').audience,
     edition: from('edition').edition || undefined,
-    series: from('series').series,
+    series: keepsNumber && series?.name === stored?.series?.name ? stored?.series : series,
     summary: from('summary').summary || undefined,
     subjects: unlessEmpty(from('subjects').subjects),
     contributors: unlessEmpty(from('contributors').contributors),

@@ -2,19 +2,16 @@ import { toIsbn13 } from '../../contract/rules/isbn';
 import { MAX_AUTHORS, MAX_LENGTH } from '../../contract/rules/limits';
 import type { ItemType } from '../../contract/rules/vocabulary';
 import { controlNumberOf } from '../catalogue/identity';
-import { trimName, trimTitle } from '../catalogue/punctuation';
+import { trimName } from '../catalogue/punctuation';
 import { type Listing, NO_TITLE, type TitleRecord, type Unusable } from '../catalogue/record';
-import { plainText, quoted, shortened } from '../plainText';
+import { withinLimits } from '../catalogue/recordLimits';
+import { plainText, quoted, shortened, UNREADABLE } from '../plainText';
+import { detailsOf } from './details';
 import type { CopyReader } from './holdings';
+import { authorOf, MAIN_NAME_TAGS, NAME_TAGS } from './names';
 import { fieldsOf, type MarcField, type MarcRecord, subfield, subfields } from './record';
 import { evergreenNumber, isSuppressed, kohaNumber, sierraNumber } from './systems';
-
-const MAIN_NAME_TAGS = ['100', '110', '111'];
-const NAME_TAGS = [...MAIN_NAME_TAGS, '700', '710', '711'];
-const NOT_AN_AUTHOR = /^(former owner|fmo|donor|dnr|publisher|pbl|printer|prt|distributor|dst)\b/i;
-
-/** What a decoder puts in place of bytes that it cannot read. */
-const UNREADABLE = '\ufffd';
+import { subtitleOf, titleOf } from './titles';
 
 /**
  * The exporting system's own number for the record where it shows one, since in those systems 001 is whatever the
@@ -23,32 +20,6 @@ const UNREADABLE = '\ufffd';
 function numberOf(record: MarcRecord): string | undefined {
   const own = kohaNumber(record) ?? sierraNumber(record) ?? evergreenNumber(record);
   return own ?? (plainText(fieldsOf(record, '001')[0]?.content ?? '') || undefined);
-}
-
-/** With the number and name of a part, which tell volumes apart. */
-function titleOf(field: MarcField): string {
-  const main = trimTitle(subfield(field, 'a') ?? subfield(field, 'k') ?? '');
-  return subfields(field, 'np').reduce((title, part) => {
-    const separator = !title ? '' : /[.?!]$/.test(title) ? ' ' : '. ';
-    return `${title}${separator}${trimTitle(part)}`;
-  }, main);
-}
-
-function subtitleOf(field: MarcField): string {
-  return trimTitle(
-    subfields(field, 'b')
-      .join(' ')
-      .replace(/^[=:;] ?/, ''),
-  );
-}
-
-/** Empty for a field that names a work, or someone who had no hand in this one. */
-function authorOf(field: MarcField): string {
-  const isAddedEntry = field.tag.startsWith('7');
-  if (isAddedEntry && subfields(field, 't5').length > 0) return '';
-  const roles = subfields(field, 'e4');
-  if (isAddedEntry && roles.length > 0 && roles.every((role) => NOT_AN_AUTHOR.test(role))) return '';
-  return trimName(subfields(field, 'ab').join(' '));
 }
 
 function isPublication({ tag, content }: MarcField): boolean {
@@ -153,6 +124,7 @@ function titleRecordOf(record: MarcRecord, controlNumber?: string, copyReader?: 
     };
   }
   const isbns = isbnsOf(record);
+  const type = typeOf(record, isbns.length > 0);
   const laterImprints = isDoubled ? imprintsOf(record.fields).slice(1) : [];
   return {
     controlNumber,
@@ -162,10 +134,11 @@ function titleRecordOf(record: MarcRecord, controlNumber?: string, copyReader?: 
     publisher: publisher || undefined,
     year: yearOf(record),
     isbns,
-    type: typeOf(record, isbns.length > 0),
+    type,
     otherScripts: otherScriptsOf(record, [...laterTitles, ...laterNames, ...laterImprints]),
     copies: copyReader?.copiesOf(record),
     unstated: ['coverUrl', ...(copyReader?.unstated ?? [])],
+    ...withinLimits(detailsOf(record, type, shownNames), [title, subtitle]),
   };
 }
 

@@ -71,16 +71,15 @@ function join(at: string, record: TitleRecord, later: TitleRecord): string | und
     return `The id ${quoted(record.controlNumber ?? '')} belongs to ${quoted(record.title)} (${at}). Give this title its own.`;
   }
   record.title ||= later.title;
-  record.subtitle ??= later.subtitle;
-  record.publisher ??= later.publisher;
-  record.year ??= later.year;
-  record.coverUrl ??= later.coverUrl;
+  // Rows come back from the spool without their empty fields, so this fills the first row's gaps.
+  const { copies, ...described } = later;
+  Object.assign(record, { ...described, ...record });
   if (record.authors.length === 0) record.authors = later.authors;
   // Past the limit the title is refused anyway, so there is no need to hold more.
   if ((record.copies?.length ?? 0) > MAX_COPIES_PER_TITLE || record.isbns.length > MAX_COPIES_PER_TITLE)
     return undefined;
   record.isbns.push(...later.isbns.filter((isbn) => !record.isbns.includes(isbn)));
-  if (later.copies) (record.copies ??= []).push(...later.copies);
+  if (copies) (record.copies ??= []).push(...copies);
   return undefined;
 }
 

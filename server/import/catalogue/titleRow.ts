@@ -1,7 +1,9 @@
+import { typeOfFormat } from '../../../contract/rules/format';
 import { MAX_AUTHORS, MAX_COPIES_PER_TITLE } from '../../../contract/rules/limits';
-import { isWebUrl } from '../../../contract/rules/links';
+import type { ItemType } from '../../../contract/rules/vocabulary';
 import { trimName, trimTitle } from '../../catalogue/punctuation';
 import type { CopyRecord, RecordField, TitleRecord } from '../../catalogue/record';
+import { withinLimits } from '../../catalogue/recordLimits';
 import { statusIn } from '../../catalogue/statusWords';
 import { formatCount } from '../../plainText';
 import { FORMAT_AS_TEXT, identifier, plainIdentifier, SCIENTIFIC_NOTATION, wholeNumber } from '../csv/cells';
@@ -10,7 +12,9 @@ import type { Row } from '../csv/table';
 import type { ImportReport } from '../report';
 import { badRow } from '../run';
 import { authorsIn, isbnsIn, typeIn, yearIn } from './cellValues';
-import type { TitleField } from './columns';
+import { ROLE_FIELDS, type TitleField } from './columns';
+import { formatIn } from './detailCells';
+import { DetailRow, NOT_A_WEB_URL, webUrlIn } from './detailRow';
 
 type TitleRow = Row<TitleField>;
 
@@ -51,6 +55,15 @@ const CELL_OF = {
   isbns: 'isbn',
   type: 'type',
   coverUrl: 'coverUrl',
+  language: 'language',
+  audience: 'audience',
+  edition: 'edition',
+  series: 'series',
+  seriesNumber: 'seriesNumber',
+  summary: 'summary',
+  subjects: 'subjects',
+  otherTitles: 'otherTitles',
+  url: 'url',
   callNo: 'callNo',
   location: 'location',
   dueDate: 'dueDate',
@@ -59,7 +72,9 @@ const CELL_OF = {
 /** The fields that a table has no column for. */
 export function unstatedBy(table: Pick<TitleRow, 'has'>): RecordField[] {
   const fields = Object.keys(CELL_OF) as (keyof typeof CELL_OF)[];
-  return ['otherScripts', ...fields.filter((field) => !table.has(CELL_OF[field]))];
+  const lacked: RecordField[] = ['otherScripts', ...fields.filter((field) => !table.has(CELL_OF[field]))];
+  const hasContributors = table.has('contributors') || ROLE_FIELDS.some((role) => table.has(role));
+  return hasContributors ? lacked : [...lacked, 'contributors'];
 }
 
 /** Why the row stands for no title, if it does not. A row that only adds copies to an id may leave its title empty. */
@@ -75,25 +90,39 @@ export function descriptionIn(row: TitleRow, report: ImportReport, surnamesFirst
   const title = trimTitle(row.text('title') ?? '');
   const authors =
     row.text('authors') === undefined ? [] : row.verbatim('authors').flatMap((cell) => authorsIn(cell, surnamesFirst));
-  const webUrl = (text: string): string | undefined => (isWebUrl(text) ? text : undefined);
+  const subtitle = trimTitle(row.text('subtitle') ?? '');
+  const detailRow = new DetailRow(row, report);
+  const fuller = withinLimits(detailRow.read(surnamesFirst), [title, subtitle]);
+  const typeOrOther = (text: string): ItemType | undefined => typeIn(text) ?? (formatIn(text) && 'book');
   const details = {
     year: detail(row, report, 'year', yearIn, 'holds no four-digit year, so it is left out.'),
     isbns: isbnsOf(row, report),
-    type: detail(row, report, 'type', typeIn, 'is not book, ebook, av or periodical. A new title counts as a book.'),
-    coverUrl: detail(row, report, 'coverUrl', webUrl, 'is not an https:// or http:// address, so it is left out.'),
+    type: detail(
+      row,
+      report,
+      'type',
+      typeOrOther,
+      'is not book, ebook, av or periodical. A new title counts as a book.',
+    ),
+    coverUrl: detail(row, report, 'coverUrl', webUrlIn, NOT_A_WEB_URL),
   };
   const fields = Object.keys(details) as (keyof typeof details)[];
   return {
     controlNumber,
     title,
-    subtitle: trimTitle(row.text('subtitle') ?? '') || undefined,
+    subtitle: subtitle || undefined,
     authors: [...new Set(authors)].slice(0, MAX_AUTHORS),
     publisher: trimName(row.text('publisher') ?? '') || undefined,
     ...details,
     isbns: details.isbns ?? [],
-    type: details.type ?? 'book',
+    // A row with no id is known by its type too, so another column must not change that.
+    type: details.type ?? (controlNumber ? typeOfFormat(fuller.format) : 'book'),
+    ...fuller,
     // A cell that cannot be read says nothing, where an empty one says that there is nothing.
-    unstated: fields.filter((field) => details[field] === undefined && row.text(CELL_OF[field]) !== undefined),
+    unstated: [
+      ...fields.filter((field) => details[field] === undefined && row.text(CELL_OF[field]) !== undefined),
+      ...detailRow.unstated,
+    ],
   };
 }
 

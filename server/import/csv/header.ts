@@ -38,7 +38,10 @@ function readMap<Field extends string>(columns: Columns<Field>, map: readonly Pa
   for (const [name, column] of map) {
     const field = fields.find((one) => spellingsOf(columns, one).includes(looseName(name)));
     if (!field) throw wrongInput(`--map ${name}=${column}: there is no field "${name}". Use ${fields.join(', ')}.`);
-    mapped.set(field, [...(mapped.get(field) ?? []), column]);
+    // One field's own name may be another's spelling, as "format" is for a title's type.
+    for (const one of fields.filter((other) => other === field || looseName(other) === looseName(name))) {
+      mapped.set(one, [...(mapped.get(one) ?? []), column]);
+    }
   }
   return mapped;
 }

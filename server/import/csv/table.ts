@@ -1,4 +1,4 @@
-import { formatCount, plainText, quoted } from '../../plainText';
+import { formatCount, plainText, quoted, UNREADABLE } from '../../plainText';
 import type { Progress } from '../../progress';
 import { checkText, type InputFile, readText } from '../files';
 import { badRow, type ImportRun, wrongInput } from '../run';
@@ -13,7 +13,7 @@ const HEAD_SIZE = 60_000;
 const NO_VALUE = /^(NULL|\\N|#?N\/A|n\/a|NaN|-)$/;
 const TEXT_FORMULA = /^="(.*)"$/;
 
-function cellText(cell: string): string {
+export function cellText(cell: string): string {
   const text = plainText(cell);
   return NO_VALUE.test(text) ? '' : text.replace(TEXT_FORMULA, '$1');
 }
@@ -37,7 +37,7 @@ export class Row<Field extends string> {
   /** The field's cells that hold something. */
   all(field: Field): string[] {
     const values = this.verbatim(field).map(cellText).filter(Boolean);
-    if (values.some((value) => value.includes('\ufffd'))) {
+    if (values.some((value) => value.includes(UNREADABLE))) {
       throw this.fault(field, 'was garbled before it reached this file. Export it again as UTF-8.');
     }
     return values;

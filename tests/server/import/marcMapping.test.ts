@@ -30,6 +30,8 @@ describe('the description', () => {
       year: 2003,
       isbns: ['9780140449136', '9780804429573'],
       type: 'book',
+      format: 'book',
+      contributors: [{ name: 'McDuff, David J.', role: 'translator' }],
       unstated: ['coverUrl'],
     });
   });
