@@ -1,4 +1,5 @@
-const TIDY_ASCII = /^[!-~]+(?: [!-~]+)*$/;
+/** Printable Latin and Cyrillic, none of which composing would change. */
+const TIDY = /^[!-~¡-˿Ѐ-ҁ]+(?: [!-~¡-˿Ѐ-ҁ]+)*$/;
 
 /** Control characters, direction marks, and what no database can store. */
 const INVISIBLE = /[\p{Cc}\p{Surrogate}\u200b\u200e\u200f\u202a-\u202e\ufeff]/gu;
@@ -8,7 +9,7 @@ export const UNREADABLE = '\ufffd';
 
 /** One line of text in composed form, with single spaces. */
 export function plainText(text: string): string {
-  if (TIDY_ASCII.test(text)) return text;
+  if (TIDY.test(text)) return text;
   return text.replace(/\s/g, ' ').replace(INVISIBLE, '').replace(/ {2,}/g, ' ').trim().normalize();
 }
 

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 
+import { detailChecks } from './details';
 import { evergreenChecks } from './evergreen';
 import { importChecks } from './imports';
 import { readerChecks } from './readers';
@@ -10,6 +11,7 @@ async function checkSamples(folder: string): Promise<void> {
   const samples = new Samples(folder);
   const checks: Check[] = [
     ...readerChecks(samples),
+    ...detailChecks(samples),
     ...importChecks(samples),
     ...evergreenChecks(samples),
     ...sip2Checks(samples),

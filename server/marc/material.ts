@@ -63,7 +63,7 @@ function formatOfText(record: MarcRecord, coding: Coding): Format {
   return form === 'd' || mentions(record, LARGE_PRINT) ? 'largePrint' : 'book';
 }
 
-export function formatIn(record: MarcRecord, coding: Coding, type: ItemType): Format {
+export function formatIn(record: MarcRecord, coding: Coding, type: ItemType): Format | undefined {
   const { kind, fixed } = coding;
   if (kind === 'i') return 'audiobook';
   if (kind === 'j') return 'music';
@@ -71,9 +71,14 @@ export function formatIn(record: MarcRecord, coding: Coding, type: ItemType): Fo
   if (kind === 'g') return /[fst]/.test(fixed.charAt(33)) ? 'other' : 'video';
   if (type === 'periodical') return 'periodical';
   if (kind === 'm' && mentions(record, SPOKEN)) return 'audiobook';
+  // Figures, programs, pictures and games.
+  if (kind === 'm' && /[abcg]/.test(fixed.charAt(26))) return 'other';
   if (type === 'ebook') return 'ebook';
   if (kind === 'm') return fixed[26] === 'd' || mentions(record, TEXT) ? 'ebook' : 'other';
-  return /[cdefkopr]/.test(kind) ? 'other' : formatOfText(record, coding);
+  if (/[cdefkopr]/.test(kind)) return 'other';
+  const format = formatOfText(record, coding);
+  // A record that codes no kind may as well be a disc, so only its own words count.
+  return format === 'book' && !/[at]/.test(kind) ? undefined : format;
 }
 
 const CODED_AUDIENCES: Record<string, Audience> = {
@@ -83,9 +88,9 @@ const CODED_AUDIENCES: Record<string, Audience> = {
   d: 'teens',
   e: 'adults',
 };
-const FOR_TEENS = /[ax](?:young adult (?:fiction|nonfiction|literature|works)|teen fiction)/i;
-const FOR_CHILDREN =
-  /[avx](?:juvenile (?:fiction|nonfiction|literature|works|films|poetry|drama|sound)|children's (?:stories|films|audiobooks)|(?:picture|board) books)/i;
+const JUVENILE_SUBDIVISION = /[vx]Juvenile (?:fiction|literature|films|poetry|drama|sound)/;
+const YOUNG_GENRE =
+  /^...a(?:(young adult|teen|juvenile) (?:fiction|nonfiction|literature|works)|children's (?:stories|films|audiobooks)|(?:picture|board) books)/i;
 
 function notedAudience(field: MarcField): Audience | undefined {
   if (field.tag === '385') return audienceIn(subfield(field, 'a') ?? '');
@@ -100,10 +105,14 @@ function notedAudience(field: MarcField): Audience | undefined {
 /** Second indicator 1 marks a heading for children. A study or a list of their books is not for them. */
 function headedAudience({ fields }: MarcRecord): Audience | undefined {
   let audience: Audience | undefined;
-  for (const { tag, content } of fields) {
-    if (tag[0] !== '6' || /xHistory and crit|vBibliography/.test(content)) continue;
-    if (FOR_TEENS.test(content)) return 'teens';
-    if (content[1] === '1' || FOR_CHILDREN.test(content)) audience = 'children';
+  for (const field of fields) {
+    const { tag, content } = field;
+    if (tag[0] !== '6') continue;
+    if (content[1] === '1' || JUVENILE_SUBDIVISION.test(content)) audience = 'children';
+    const genre = YOUNG_GENRE.exec(content);
+    if (!genre || subfield(field, 'x') || content.includes('vBibliography')) continue;
+    if (/^(?:young|teen)/i.test(genre[1] ?? '')) return 'teens';
+    audience = 'children';
   }
   return audience;
 }

@@ -20,7 +20,7 @@ const spellings = {
   edition: 'edition statement',
   series: 'series title, series name, series statement',
   seriesNumber:
-    'series no, series index, series position, series volume, series order, number in series, volume number, volume, vol',
+    'series no, series num, series index, series position, series volume, series order, number in series, volume number, volume, vol',
   summary: 'description, synopsis, abstract, annotation, blurb, book description',
   subjects:
     'subject, subject heading, subject headings, subject 1, subject 2, subject 3, topics, genre, genres, keywords',

@@ -6,14 +6,14 @@ import { knownRole, roleIn } from '../../catalogue/roleWords';
 import { looseName, plainText } from '../../plainText';
 import { authorsIn } from './cellValues';
 
-/** The first that fits, so "Audio CD" is no music and "Large print hardback" no plain book. */
+/** The first that fits, so "Video game" is no video and "Large print hardback" no plain book. */
 const FORMAT_WORDS: readonly (readonly [Format, RegExp])[] = [
+  ['other', /^other$|braille|micro(?:f|card)|^maps?$|^kits?$|score|sheetmusic|game|cdrom|toy/],
   ['music', /music(?:al)?(?:cd|recording|sound)|cdmusic|^music$|^mu$|vinyl/],
   ['audiobook', /audiobook|eaudio|audible|talkingbook|spoken|bookon(?:cd|tape)|cdbook|playaway/],
   ['video', /video|dvd|bluray|vhs|^film|movie/],
   ['largePrint', /large(?:print|type)/],
   ['periodical', /periodical|magazine|journal|serial|newspaper|^cr$/],
-  ['other', /^other$|braille|micro(?:f|card)|^maps?$|^kits?$|score|sheetmusic|game|cdrom|toy/],
   ['ebook', /^ebook|epub|kindle|^nook$|^electronic(?:book|resource)?$|^digital(?:book)?$/],
   ['book', /^(?!.*(?:audio|electronic|digital)).*(?:book|^bk$|(?:hard|paper|soft)(?:back|cover)|print|binding)/],
 ];

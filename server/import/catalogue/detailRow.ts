@@ -81,10 +81,15 @@ export class DetailRow {
   }
 
   private series(): Series | undefined {
-    const name = this.text('series', 'series');
+    const cells = this.cells('series', 'series').map(cellText);
+    // Headers are matched without punctuation, so a column "Series #" is among the series' own.
+    const isDoubled = this.row.verbatim('series').length > 1;
+    const numbers = isDoubled ? cells.filter((cell) => /^#?[\d.,]+$/.test(cell)) : [];
+    const name = cells.find((cell) => !numbers.includes(cell));
+    const number = this.text('seriesNumber', 'seriesNumber') ?? numbers[0];
+    if (!this.row.has('seriesNumber') && !isDoubled) this.unstated.push('seriesNumber');
     // A column of numbers with gaps in it is often saved as 1.0, 2.0.
-    const number = this.text('seriesNumber', 'seriesNumber')?.replace(/^#|[.,]0+$/g, '');
-    return name === undefined ? undefined : seriesIn(name, number);
+    return name === undefined ? undefined : seriesIn(name, number?.replace(/^#|[.,]0+$/g, ''));
   }
 
   /** The finest word in the format's and the type's cells. A type that is only "Book" leaves a stored format alone. */

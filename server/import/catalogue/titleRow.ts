@@ -59,7 +59,6 @@ const CELL_OF = {
   audience: 'audience',
   edition: 'edition',
   series: 'series',
-  seriesNumber: 'seriesNumber',
   summary: 'summary',
   subjects: 'subjects',
   otherTitles: 'otherTitles',

@@ -156,6 +156,7 @@ describe('from CSV', () => {
     const { id, ...guesswork } = await city.item('guesswork');
     expect(guesswork, id).toEqual({
       title: 'Guesswork',
+      format: 'video',
       authors: [],
       type: 'av',
       holdings: [],
