@@ -46,7 +46,9 @@ const CqlIndex = z.string().regex(/^[a-z][\w.]{0,60}$/i, 'Use a CQL index name s
 
 export const SruSettings = z.object({
   url: WebUrl,
-  indexes: z.partialRecord(z.enum(['all', 'title', 'author', 'publisher', 'isbn', 'id']), CqlIndex).optional(),
+  indexes: z
+    .partialRecord(z.enum(['all', 'title', 'author', 'publisher', 'isbn', 'subject', 'series', 'id']), CqlIndex)
+    .optional(),
 });
 export type SruSettings = z.infer<typeof SruSettings>;
 

@@ -28,7 +28,12 @@ async function sortSelected(
 
 /** The first `limit` of hits that are all known. */
 export function sortPlaces(database: Database, places: number[], sort: KeyedSort, limit: number): Promise<Rank[]> {
-  return sortSelected(database, sql`select * from ${sqlList(database.engine, 'bigint', places)} as given`, sort, limit);
+  return sortSelected(
+    database,
+    sql`(select * from ${sqlList(database.engine, 'bigint', places)} as given)`,
+    sort,
+    limit,
+  );
 }
 
 /** The first `limit` hits of a condition in an order, however many there are. */

@@ -99,3 +99,30 @@ test('the back office could have sent everything that the demo publishes', async
     ).toBeUndefined();
   }
 });
+
+test('the demo shows every way of finding something to read', async () => {
+  const { get, today } = await openDemo();
+  const rows = async (path: string) => (await get(path)).items;
+
+  expect(await rows('/browse?subject=Dinosaurs&audience=children')).toContainEqual(
+    expect.objectContaining({ title: 'The Enormous Egg' }),
+  );
+  const volumes = await rows('/browse?series=Discworld');
+  expect(volumes.map(({ series }) => series.number)).toEqual([1, 2, 3, 4, 8, 10]);
+  expect(
+    (await rows('/browse?audience=children&language=es&libraryIds=riverside&availableOnly=true')).length,
+  ).toBeGreaterThan(4);
+
+  const [hobbit] = await rows('/search?query=the+hobbit');
+  const { summary, otherEditions } = await get(`/items/${hobbit.id}`);
+  expect(summary).toContain('Bilbo');
+  expect(valuesOf(otherEditions, 'format')).toEqual(new Set(['largePrint', 'audiobook', 'ebook']));
+  const edition = (format: string) => get(`/items/${otherEditions.find((row) => row.format === format).id}`);
+  expect(await edition('ebook')).toHaveProperty('url');
+  expect(await edition('audiobook')).toMatchObject({ contributors: [{ role: 'narrator' }] });
+
+  for (const { id } of await rows('/libraries')) {
+    const newest = await rows(`/browse?libraryIds=${id}&availableOnly=true&sort=newest`);
+    expect(newest.filter(({ year }) => today.startsWith(year)).length, id).toBeGreaterThan(5);
+  }
+});

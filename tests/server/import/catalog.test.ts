@@ -157,6 +157,7 @@ describe('from CSV', () => {
     expect(guesswork, id).toEqual({
       title: 'Guesswork',
       format: 'video',
+      otherEditions: [],
       authors: [],
       type: 'av',
       holdings: [],

@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 
 import { status } from '../support/standIn';
-import { hits, marcXml, openCityWithRemote, TIDES } from './sruServer';
+import { field, hits, marcXml, openCityWithRemote, TIDES } from './sruServer';
 
 async function openFoundItem(record = TIDES) {
   const city = await openCityWithRemote(hits([record]));
@@ -74,4 +74,12 @@ test.each(['search', 'item'])('a record that its library now hides goes with the
   server.answer = hits([TIDES.replace('</record>', hidden)]);
   if (way === 'search') expect((await search('tides')).titles).toEqual(['Tides at home']);
   expect((await guest.call('GET', path)).status).toBe(404);
+});
+
+test("a record's details come with it, and are searched", async () => {
+  const more = field('490', { a: 'Sea tales ;', v: '2' }) + field('650', { a: 'Moon', v: 'Juvenile fiction.' });
+  const { guest, path, id, server } = await openFoundItem(TIDES.replace('</record>', `${more}</record>`));
+  expect(await guest.get(path)).toMatchObject({ series: { name: 'Sea tales', number: '2' }, subjects: ['Moon'] });
+  expect((await guest.get('/search?query=moon&field=subject&audience=children')).items).toMatchObject([{ id }]);
+  expect(server.asked.at(-1).query).toBe('dc.subject all "moon"');
 });

@@ -2,7 +2,7 @@ import type { DatabaseLocation } from '../../../server/formats/open';
 import { type Answer, body, startStandIn } from '../support/standIn';
 import { LIBRARIES, openTestCity } from '../support/testCity';
 
-const field = (tag: string, subfields: Record<string, string>) =>
+export const field = (tag: string, subfields: Record<string, string>) =>
   `<datafield tag="${tag}" ind1=" " ind2=" ">${Object.entries(subfields)
     .map(([code, value]) => `<subfield code="${code}">${value}</subfield>`)
     .join('')}</datafield>`;
