@@ -22,7 +22,8 @@ export const forLaterApi = api.injectEndpoints({
       providesTags: ['ForLater'],
     }),
     saveForLater: build.mutation<ForLaterRow, string>({
-      query: (itemId) => ({ method: 'PUT', url: entryOf(itemId), expects: shapes.forLaterRow }),
+      // With no body, axios would call it a form, which the backend refuses.
+      query: (itemId) => ({ method: 'PUT', url: entryOf(itemId), expects: shapes.forLaterRow, data: {} }),
       transformResponse: brief,
       invalidatesTags: ['ForLater'],
     }),
