@@ -33,8 +33,10 @@ function languageOf(record: MarcRecord, { fixed }: Coding): string | undefined {
 function contributorsIn(field: MarcField): Contributor[] {
   // In a meeting's name, $e is a committee.
   const terms = subfields(field, field.tag.endsWith('11') ? 'j' : 'e').map(roleIn);
+  const codes = subfields(field, '4');
+  if (terms.length + codes.length === 0) return [];
   // A code may be the end of an address. It comes first, being the same in every language.
-  const coded = subfields(field, '4').flatMap((code) => knownRole(code.replace(/\.$/, '').slice(-3)) ?? []);
+  const coded = codes.flatMap((code) => knownRole(code.replace(/\.$/, '').slice(-3)) ?? []);
   const roles = (coded.length >= terms.length ? coded : terms).filter(
     (role) => role !== 'author' && !NOT_AN_AUTHOR.test(role),
   );

@@ -38,9 +38,8 @@ function inOneLanguage(record: MarcRecord, fields: MarcField[]): MarcField[] {
 }
 
 function mainHeading(field: MarcField): string {
-  const [heading = ''] = subfields(field, HEADING_CODES.get(field.tag) ?? 'a')
-    .join(' ')
-    .split('--');
+  const whole = subfields(field, HEADING_CODES.get(field.tag) ?? 'a').join(' ');
+  const heading = whole.includes('--') ? whole.slice(0, whole.indexOf('--')) : whole;
   return field.tag === '600' ? trimName(heading) : trimTitle(heading);
 }
 
