@@ -70,7 +70,7 @@ export function termsToSeek(word: string): string[] {
 
 /** One reading of a text, word by word, whose every word the index holds for it. */
 export function wordsOf(text: string): string[] {
-  const words = writtenOut(fold(text)).replaceAll("'", '').match(LETTERS) ?? [];
+  const words = fold(text).replaceAll(' & ', ' and ').replaceAll("'", '').match(LETTERS) ?? [];
   return HAS_UNSPACED.test(text) ? words.flatMap(termsToSeek) : words;
 }
 

@@ -22,6 +22,7 @@ const SHORT_FOR = [
   ['mt', 'mount'],
   ['vs', 'versus'],
   ['pt', 'part'],
+  ['vol', 'volume'],
   ['no', 'number'],
 ] as const;
 
