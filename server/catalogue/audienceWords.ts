@@ -23,9 +23,9 @@ const AUDIENCE_WORDS: readonly (readonly [Audience, RegExp])[] = [
   ['adults', /^(?:for )?(?:adult|grown)/i],
 ];
 
-/** "Juvenile", "YA", "Ages 4-8", "Grades 9-12" or "12+". A film's rating names no audience. */
+/** "Juvenile", "YA", "Ages 4-8", "Grades 9-12" or "12+". A film's rating names none, nor does a range that became the date 12-Aug. */
 export function audienceIn(text: string): Audience | undefined {
   if (/^(?:for )?grades?\b/i.test(text)) return audienceOfRange(text, 'grades');
-  if (/^(?:for )?ages?\b|^\d\d? ?(?:[-–+]|to |and up|years)/i.test(text)) return audienceOfRange(text, 'ages');
+  if (/^(?:for )?ages?\b|^\d\d? ?(?:[-–] ?\d|\+|to |and up|years)/i.test(text)) return audienceOfRange(text, 'ages');
   return AUDIENCE_WORDS.find(([, pattern]) => pattern.test(text))?.[0];
 }

@@ -29,6 +29,12 @@ export function languageIn(cell: string): string | undefined {
   return toLanguageCode(cell.split(/[;,|/&]| and /, 1)[0] ?? '');
 }
 
+/** As written, less what a spreadsheet does to a number: 2.0, 2,00 and 2.0E+00 are 2. */
+export function volumeIn(cell: string): string {
+  const text = cell.normalize('NFKC').replace(/^#/, '');
+  return /^\d+(?:[.,]0+|(?:[.,]\d+)?e[+-]\d\d?)$/i.test(text) ? String(Number(text.replace(',', '.'))) : text;
+}
+
 /** Commas belong to headings such as "Cooking, French", so only these part a list. */
 export function listIn(cell: string): string[] {
   return cell.split(/[;|\n]/).map((part) => trimTitle(plainText(part)));

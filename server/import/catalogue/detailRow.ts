@@ -9,9 +9,11 @@ import { cellText, type Row } from '../csv/table';
 import type { ImportReport } from '../report';
 import { authorsIn, typeIn } from './cellValues';
 import { ROLE_FIELDS, type TitleField } from './columns';
-import { contributorsIn, formatIn, languageIn, listIn, subjectsIn } from './detailCells';
+import { contributorsIn, formatIn, languageIn, listIn, subjectsIn, volumeIn } from './detailCells';
 
 export const NOT_A_WEB_URL = 'is not an https:// or http:// address, so it is left out.';
+
+const SPREADSHEET_ERROR = /^#(?:DIV\/0!|NAME\?|NULL!|NUM!|REF!|VALUE!)$/;
 
 export function webUrlIn(text: string): string | undefined {
   return isWebUrl(text) ? text : undefined;
@@ -61,7 +63,7 @@ export class DetailRow {
   private cells(column: TitleField, field: RecordField): string[] {
     if (!this.row.has(column)) return [];
     const cells = this.row.verbatim(column).filter(cellText);
-    if (!cells.some((cell) => cell.includes(UNREADABLE))) return cells;
+    if (!cells.some((cell) => cell.includes(UNREADABLE) || SPREADSHEET_ERROR.test(cell))) return cells;
     this.leaveOut(column, field, 'was garbled before it reached this file, so it is left out.');
     return [];
   }
@@ -88,8 +90,7 @@ export class DetailRow {
     const name = cells.find((cell) => !numbers.includes(cell));
     const number = this.text('seriesNumber', 'seriesNumber') ?? numbers[0];
     if (!this.row.has('seriesNumber') && !isDoubled) this.unstated.push('seriesNumber');
-    // A column of numbers with gaps in it is often saved as 1.0, 2.0.
-    return name === undefined ? undefined : seriesIn(name, number?.replace(/^#|[.,]0+$/g, ''));
+    return name === undefined ? undefined : seriesIn(name, number && volumeIn(number));
   }
 
   /** The finest word in the format's and the type's cells. A type that is only "Book" leaves a stored format alone. */

@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 
-import { contributorsIn, formatIn, subjectsIn } from '../../../server/import/catalogue/detailCells';
+import { contributorsIn, formatIn, subjectsIn, volumeIn } from '../../../server/import/catalogue/detailCells';
 import { csv, openImportCity, skip } from './importCity';
 
 const FULL = csv(
@@ -43,11 +43,14 @@ test('a stored format does not outlive its type', async () => {
 test('an unreadable detail costs a warning, and neither the title nor the stored value', async () => {
   const { load, item } = await openImportCity();
   await load('catalog', FULL);
-  const header = 'id,title,binding,language,audience,summary,url';
-  const outcome = await load('catalog', csv(header, '1,Tides,Scroll,Elvish,Cats,Caf\ufffd,javascript:alert(1)'));
+  const header = 'id,title,binding,language,audience,edition,summary,url';
+  const outcome = await load(
+    'catalog',
+    csv(header, '1,Tides,Scroll,Elvish,12-Aug,#REF!,Caf\ufffd,javascript:alert(1)'),
+  );
   expect(outcome).toMatchObject({
     imported: 1,
-    warnings: ['Scroll', 'Elvish', 'Cats', 'garbled', 'javascript'].map((text) => skip('line 2', text)),
+    warnings: ['Scroll', 'Elvish', '12-Aug', '#REF!', 'garbled', 'javascript'].map((text) => skip('line 2', text)),
   });
   expect(await item('tides')).toMatchObject(DETAILS);
 });
@@ -128,5 +131,17 @@ test("a contributor's role may stand in brackets, before a colon or after a comm
     { name: 'Di Wren', role: 'narrator' },
     { name: 'Yew, Eve', role: 'editor' },
     { name: 'Roy, Luc', role: 'contributor' },
+  ]);
+});
+
+test("a series' number loses what a spreadsheet added, and nothing else", () => {
+  expect(['2.0', '2,00', '1.0E+01', '２', '#2', '2.5', 'v. 02'].map(volumeIn)).toEqual([
+    '2',
+    '2',
+    '10',
+    '2',
+    '2',
+    '2.5',
+    'v. 02',
   ]);
 });
