@@ -118,6 +118,9 @@ test('an exact search takes the title as its row shows it, subtitle included', a
 });
 
 describe('on Home', () => {
+  /** The same title is on Home's shelf, without its count of copies. */
+  const tapSuggestion = () => tap(/1 of 1 available/);
+
   test('suggestions show subtitle and format', async () => {
     const city = await openCity();
     await city.addItem('Dune', undefined, { subtitle: 'Part Two', type: 'av' });
@@ -161,7 +164,7 @@ describe('on Home', () => {
       await city.addItem('The Hobbit');
       await launchApp();
       await typeInto(SEARCH_BAR, typed);
-      await tap(/^The Hobbit/);
+      await tapSuggestion();
       await seeScreen('Item details');
 
       await launchApp({ path: '/search' });
@@ -176,7 +179,7 @@ describe('on Home', () => {
     await launchApp();
 
     await typeInto(SEARCH_BAR, 'pride and prej');
-    await tap(/^Pride and Prejudice/);
+    await tapSuggestion();
     await screen.findByText('On the shelf at Riverside');
   });
 

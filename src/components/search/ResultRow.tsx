@@ -36,7 +36,9 @@ const shorten = (names: string): string => truncate(names, { length: 60, omissio
 
 export function ResultRow({ row, onOpen, googleCover, small, numbered, status, action }: ResultRowProps): ReactElement {
   const { id, title, coverUrl, year, series } = row;
-  const facts = joinFacts(shorten(describeAuthors(row)), year);
+  const place = series && !numbered && describeSeries({ ...series, name: shorten(series.name) });
+  // A suggestion spares a line, as the keyboard leaves room for few.
+  const facts = joinFacts(shorten(describeAuthors(row)), (small && place) || year);
   const number = numbered && series && describeSeriesNumber(series);
   const labels = rowLabels(row);
   return (
@@ -76,9 +78,9 @@ export function ResultRow({ row, onOpen, googleCover, small, numbered, status, a
           {facts}
         </Text>
       )}
-      {series && !numbered && (
+      {!!place && !small && (
         <Text variant="secondary" tone="quiet">
-          {describeSeries({ ...series, name: shorten(series.name) })}
+          {place}
         </Text>
       )}
       {labels.length > 0 && (
