@@ -46,7 +46,7 @@ testInNewCity(
 for (const list of ['/results?query=marram', '/browse?subject=Marram']) {
   test(`${list} keeps its filters and order in the address, over a reload and Back`, async ({ page, staff }) => {
     const wanted = { subjects: ['Marram'], format: 'largePrint', language: 'cy', audience: 'teens' };
-    const { title } = await staff.addItem(`Dunes of ${list.slice(1, 7)}`, undefined, wanted);
+    const { title } = await staff.addItem(`Sandgrass of ${list.slice(1, 7)}`, undefined, wanted);
     const chosen = { Format: 'Large print', Language: 'Welsh', Audience: 'For teens', Sort: 'Title A–Z' };
     const expectChoices = async () => {
       await expect(page).toHaveURL(`${list}&format=largePrint&language=cy&audience=teens&sort=title`);
