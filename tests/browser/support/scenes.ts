@@ -83,6 +83,19 @@ const LONG_RECORD = {
   url: 'https://archive.example.org/tidewater',
 };
 
+/** Nothing on the member's list is in, and the catalogue has lost one of its titles. */
+const withLostTitles =
+  (path: string): Step =>
+  async (page, staff) => {
+    const member = await staff.addMember();
+    for (const title of ['The Glass Ferry', 'A Field Guide to Fog', 'Letters from the Weir']) {
+      const { id } = await staff.addItem(title, [{ libraryId: 'central', status: 'onLoan' }]);
+      await staff.callAs(member, 'PUT', `/me/list/${id}`);
+      if (title.includes('Fog')) await staff.call('DELETE', `/staff/items/${id}`);
+    }
+    await openAs(page, member, path);
+  };
+
 /** Every screen and dialog of the demo city, and how to reach it. None changes what another shows. */
 export const SCENES: Record<string, Step[]> = {
   'home-guest': [asGuest('/'), sees('Rhyme time')],
@@ -184,6 +197,26 @@ export const SCENES: Record<string, Step[]> = {
   notice: [asGuest('/notices/1'), sees('number 4 bus')],
   events: [asGuest('/events'), sees('Fully booked')],
   event: [asGuest('/events'), taps('Trace your family'), sees('Add to calendar')],
+  'events-filtered': [asGuest('/events?libraryId=riverside&audience=teens'), sees('Draw your own manga')],
+  'events-library': [asMaya('/events'), sees('Fully booked'), taps('Library'), seesDialog],
+  'events-day': [asGuest('/events'), taps('Day'), seesDialog],
+  'events-audience': [asGuest('/events'), taps('Audience'), seesDialog],
+  'events-none': [asGuest('/events?libraryId=college-green&from=2099-06-01&to=2099-06-03'), sees('No events match')],
+  'events-filtered-offline': [
+    asGuest('/events'),
+    sees('Fully booked'),
+    goesOffline,
+    taps('Audience'),
+    (page) => page.getByRole('radio', { name: 'For teens' }).click(),
+    sees('Filters need a connection'),
+  ],
+  'for-later': [asMaya('/for-later'), sees('Only you')],
+  'for-later-on-shelf': [asMaya('/for-later?availableOnly=true'), sees('Only you')],
+  'for-later-offline': [asMaya('/for-later'), sees('Only you'), goesOffline, sees('Was in at your library')],
+  'for-later-empty': [asNewcomer('/for-later'), sees('Nothing saved yet')],
+  'for-later-none-in': [withLostTitles('/for-later?availableOnly=true'), sees('None of them')],
+  'for-later-removed': [withLostTitles('/for-later'), taps('Remove The Glass'), seesToast('Removed from For later')],
+  'item-saved': [asNewcomer('/results?query=orbital'), taps('Orbital'), taps('Save for later'), seesToast('Saved to')],
   'my-library': [asMaya('/my-library'), sees('6 items on loan')],
   'my-library-offline': [asMaya('/my-library'), sees('6 items on loan'), goesOffline, sees('Last updated')],
   'renew-all': [asBorrower, taps('My Library'), taps('Renew all'), seesDialog],
