@@ -34,7 +34,7 @@ export async function listLanguages(database: Database): Promise<CatalogueLangua
   const prefix = facetTag('language', '');
   const languages: CatalogueLanguage[] = [];
   for (const tag of await tagsStartingWith(database.read, prefix)) {
-    const titles = await finder.countAtMost(tag, SEARCH_TOTAL_CAP);
+    const titles = await finder.count(tag, SEARCH_TOTAL_CAP);
     if (titles > 0) languages.push({ code: tag.slice(prefix.length), titles });
   }
   return languages.sort((a, b) => b.titles - a.titles);

@@ -101,7 +101,8 @@ export function planSearch(question: Question): Plan | undefined {
 
   const words = wordsToSeek(query);
   const hits = { any: [everyWord(words, fields), ...isbns] };
-  const tiers: Match[] = [{ all: [exact, hits] }, { all: [wholeField(spellings, named), hits] }];
+  const namedHits = everyWord(words, named);
+  const tiers: Match[] = [{ all: [exact, namedHits] }, { all: [wholeField(spellings, named), namedHits] }];
   if (isbns.length > 0) tiers.unshift({ any: isbns });
   if (fields.length > 1) tiers.push({ any: [everyWord(words, ['title']), everyWord(words, ['author'])] });
   return { hits, tiers };

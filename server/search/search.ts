@@ -1,9 +1,9 @@
 import { FEW_HITS } from '../../contract/rules/limits';
 import type { SearchQuery, SearchResults } from '../../contract/schemas/search';
 import type { Database } from '../db/database';
-import { countTokens } from '../textIndex/match';
+import { countTokens, type Match } from '../textIndex/match';
 import { findClosest } from './closest/closest';
-import { HitFinder } from './hits';
+import { HitFinder, isFiltered } from './hits';
 import { Lexicon } from './lexicon';
 import { listHits } from './listing';
 import { planSearch, seeksIsbn } from './plan';
@@ -12,24 +12,29 @@ import { suggestSpelling } from './suggest';
 
 export type LocalResults = Omit<SearchResults, 'partial' | 'unreachableLibraryIds'>;
 
+async function isHeldAnywhere(database: Database, match: Match): Promise<boolean> {
+  return (await (await HitFinder.unfiltered(database)).count(match, 1)) > 0;
+}
+
 export async function search(database: Database, query: SearchQuery): Promise<LocalResults> {
   const { page } = query;
   const plan = planSearch(query);
   if (!plan) return { items: [], page, total: 0, totalIsCapped: false };
   const finder = await HitFinder.within(database, query);
   const { keys, ...counts } = await listHits(finder, plan, query);
-  const hasNoHits = counts.total === 0;
-  const offersClosest = counts.total < FEW_HITS && page === 1 && !query.after && query.mode !== 'exact';
-  if (seeksIsbn(query) || !(offersClosest || hasNoHits))
-    return { items: await readRows(finder, keys), page, ...counts };
+  const results = { items: await readRows(finder, keys), page, ...counts };
+  if (counts.total >= FEW_HITS || seeksIsbn(query)) return results;
+
+  const isSpelledRight = counts.total > 0 || (isFiltered(query) && (await isHeldAnywhere(database, plan.hits)));
+  const offersClosest = page === 1 && !query.after && query.mode !== 'exact';
+  if (isSpelledRight && !offersClosest) return results;
 
   const lexicon = new Lexicon(database);
-  const closest = await findClosest(finder, lexicon, query, keys);
-  const closestKeys = closest.map(({ key }) => key);
-  const [items, closestRows, suggestion] = await Promise.all([
-    readRows(finder, keys),
-    offersClosest ? readRows(finder, closestKeys) : undefined,
-    hasNoHits ? suggestSpelling(finder, { lexicon, closest }, query, countTokens(plan.hits)) : undefined,
+  const near = await findClosest(finder, lexicon, { question: query, hitKeys: keys, isSpelledRight });
+  const nearKeys = near.map(({ key }) => key);
+  const [closest, suggestion] = await Promise.all([
+    offersClosest ? readRows(finder, nearKeys) : undefined,
+    isSpelledRight ? undefined : suggestSpelling(finder, { lexicon, closest: near }, query, countTokens(plan.hits)),
   ]);
-  return { items, page, ...counts, suggestion, closest: closestRows };
+  return { ...results, suggestion, closest };
 }

@@ -2,7 +2,7 @@ import { MAX_LENGTH, PAGE_SIZE } from '../../contract/rules/limits';
 import type { SearchQuery } from '../../contract/schemas/search';
 import { countTokens } from '../textIndex/match';
 import { isSpelled, spellingsOf } from '../textIndex/words';
-import type { CloseTitle } from './closest/closest';
+import type { CloseTitle } from './closest/shortlist';
 import { type HitFinder, isFiltered } from './hits';
 import type { Lexicon } from './lexicon';
 import { planSearch } from './plan';

@@ -1,5 +1,5 @@
 import { nameOrders } from './nameOrders';
-import { sizeOf, sizeToken } from './titleWords';
+import { gistOf } from './titleWords';
 import { exactToken, type Field, leadTokens, wholeToken, wordToken } from './tokens';
 import { isSpelled, spellingsOf, termsToIndex } from './words';
 
@@ -43,7 +43,7 @@ export class Analyser {
 
   analyse(description: Searchable): Analysis {
     const { title, subtitle, authors, publisher, isbns, series, otherScripts } = description;
-    let tokens = ` ${sizeToken(sizeOf(title))}${this.title(title, subtitle)}`;
+    let tokens = ` ${gistOf(title)}${this.title(title, subtitle)}`;
     for (const author of authors) tokens += this.author(author);
     for (const { name } of description.contributors ?? []) if (!authors.includes(name)) tokens += this.author(name);
     for (const other of description.otherTitles ?? []) tokens += this.loosely('title', other);

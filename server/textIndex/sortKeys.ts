@@ -51,10 +51,10 @@ export function sortKeysOf({ key, title, subtitle, year, language, series }: Ite
   };
 }
 
-/** Digits share a bucket, and so do the characters of each stretch of Unicode beyond a to z. */
+/** Beyond ASCII, the characters of each stretch of Unicode share a bucket. */
 function bucketLetter(character = ' '): string {
   const code = character.codePointAt(0) ?? 0;
-  if (code < 0x61) return character === ' ' ? '0' : '1';
+  if (character === ' ') return '0';
   return code < 0x80 ? character : String.fromCharCode(Math.max(0x100, Math.min(code, 0xffff) & ~0x3ff));
 }
 
@@ -76,5 +76,5 @@ export function bucketsOf(sort: KeyedSort, key: string): [coarse: string, fine: 
   const [first, second] = key;
   const coarse = bucketLetter(first);
   // Where first characters share a bucket, the second says nothing of the order.
-  return named(coarse, coarse === first && coarse >= 'a' && coarse <= 'z' ? bucketLetter(second) : '0');
+  return named(coarse, coarse <= 'z' ? bucketLetter(second) : '0');
 }

@@ -1,6 +1,7 @@
 import { sql } from 'kysely';
 
 import { formatOf } from '../../contract/rules/format';
+import type { Format, ItemType } from '../../contract/rules/vocabulary';
 import { sqlList } from '../db/bulk';
 import type { ItemRow, SortKeysRow } from '../db/catalogueTables';
 import type { Engine, Queries } from '../db/database';
@@ -17,8 +18,13 @@ export function facetTag(facet: Facet, value: string): string {
   return `f${FACET_LETTERS[facet]}${value.toLowerCase().replace(/[^a-z]/g, '')}`;
 }
 
+/** With the type in it, a format and a type that never go together find nothing at once. */
+export function formatTag(format: Format, type: ItemType): string {
+  return facetTag('format', `${format}${type}`);
+}
+
 export function tagsOf(item: ItemRow, { newest, title, series }: SortKeysRow): string[] {
-  const tags = [facetTag('type', item.type), facetTag('format', formatOf(item))];
+  const tags = [facetTag('type', item.type), formatTag(formatOf(item), item.type)];
   if (item.language) tags.push(facetTag('language', item.language));
   if (item.audience) tags.push(facetTag('audience', item.audience));
   tags.push(...bucketsOf('newest', newest), ...bucketsOf('title', title), ...bucketsOf('series', series));

@@ -16,13 +16,14 @@ export function splitTitle(title: string): [main: string, rest: string] {
   return at < 0 ? [title, ''] : [title.slice(0, at), title.slice(at)];
 }
 
-const LARGEST_SIZE = 9;
+const LONGEST_GIST = 40;
 
-/** Stands for the titles whose main part has this many words that are not small. */
-export function sizeToken(size: number): string {
-  return `n${Math.min(size, LARGEST_SIZE)}`;
+/** A title's gist is its other words run together, which is the same whatever small words and spaces are typed. */
+export function gistToken(words: readonly string[]): string {
+  const gist = words.filter((word) => !isSmall(word)).join('') || words.join('');
+  return `g${gist.slice(0, LONGEST_GIST).toWellFormed()}`;
 }
 
-export function sizeOf(title: string): number {
-  return wordsOf(splitTitle(title)[0]).filter((word) => !isSmall(word)).length;
+export function gistOf(title: string): string {
+  return gistToken(wordsOf(splitTitle(title)[0]));
 }

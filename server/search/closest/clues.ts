@@ -25,7 +25,7 @@ const MOST_WORDS = 16;
 const MOST_KEY_WORDS = 8;
 const MOST_COMPLETIONS = 10;
 const MOST_SPLITS = 3;
-const MOST_REPAIRS = 6;
+const MOST_REPAIRS = 8;
 const MOST_MISSPELLED_WORDS = 3;
 const SHORTEST_LAST_KEY_WORD = 3;
 
@@ -85,12 +85,13 @@ export async function readClues(query: string, lexicon: Lexicon): Promise<Clue[]
   return clues;
 }
 
-/** Widens the unknown words to those that they may be slips for. */
+/** Widens words to those that they may be slips for. */
 export async function addRepairs(
   clues: readonly Clue[],
   repairsOf: (word: string) => Promise<string[]>,
 ): Promise<void> {
-  for (const clue of clues.filter(({ isKey, isUnknown }) => isKey && isUnknown).slice(0, MOST_MISSPELLED_WORDS)) {
-    for (const word of (await repairsOf(clue.word)).slice(0, MOST_REPAIRS)) clue.ways.push([word]);
+  for (const clue of clues.slice(0, MOST_MISSPELLED_WORDS)) {
+    const words = isSpelled(clue.word) ? await repairsOf(clue.word) : [];
+    for (const word of words.slice(0, MOST_REPAIRS)) clue.ways.push([word]);
   }
 }

@@ -1,97 +1,105 @@
 import type { Match } from '../../textIndex/match';
-import { isSmall, sizeToken } from '../../textIndex/titleWords';
-import { exactToken, type Field, startingWith, wordToken } from '../../textIndex/tokens';
-import { spellingsOf } from '../../textIndex/words';
+import { gistToken } from '../../textIndex/titleWords';
+import { exactToken, type Field, wordToken } from '../../textIndex/tokens';
 import type { Question } from '../plan';
 import type { Clue } from './clues';
 
-/** A question for the index. It gives only its first few answers, so there is a narrower one for when it has more. */
+/** A question for the index, which gives only its first few answers. */
 export interface Probe {
   match: Match;
-  narrower: Match[];
   /** The key words that it does not ask for. */
   spared: Clue[];
 }
 
 /** Asking for every word with a shorter start would read too much of the index. */
 const SHORTEST_OPEN_START = 3;
-
 /** Of more key words than this, either half is enough to find the title by. */
 const MOST_SPARED_SINGLY = 5;
+const MOST_GUESSES = 40;
 
-function holding(clues: readonly Clue[], fields: readonly Field[], isOpenEnded = false): Match {
-  const inAField = (word: string): Match => ({ any: fields.map((field) => wordToken(field, word)) });
-  return {
-    all: clues.map(({ word, ways, hasManyEndings }) => {
-      const listed = ways.map((words): Match => ({ all: words.map(inAField) }));
-      if (!isOpenEnded || !hasManyEndings || word.length < SHORTEST_OPEN_START) return { any: listed };
-      const starts = fields.slice(0, 2).map((field) => ({ startingWith: wordToken(field, word) }));
-      return {
-        any: [...starts, ...listed.filter((_, at) => ways[at]?.length !== 1 || !ways[at][0]?.startsWith(word))],
-      };
-    }),
-  };
+/** No title can hold it. */
+function isLost({ ways }: Clue): boolean {
+  return ways.length === 0;
 }
 
-function ofSize(...sizes: number[]): Match {
-  return { any: sizes.filter((size) => size >= 0).map(sizeToken) };
+function holding({ ways }: Clue, fields: readonly Field[]): Match {
+  const inAField = (word: string): Match => ({ any: fields.map((field) => wordToken(field, word)) });
+  return { any: ways.map((words) => ({ all: words.map(inAField) })) };
+}
+
+/** The typed words with each unknown one replaced, and at most one other. */
+function guessesAt(clues: readonly Clue[]): string[][] {
+  let guesses = [{ words: [] as string[], hasChoice: true }];
+  for (const { word, ways, isUnknown } of clues) {
+    const others = ways.filter((way) => way.join('') !== word);
+    guesses = guesses
+      .flatMap(({ words, hasChoice }) => [
+        ...(isUnknown ? ways : [[word]]).map((way) => ({ words: [...words, ...way], hasChoice })),
+        ...(isUnknown || !hasChoice ? [] : others).map((way) => ({ words: [...words, ...way], hasChoice: false })),
+      ])
+      .slice(0, MOST_GUESSES);
+  }
+  return guesses.map(({ words }) => words);
 }
 
 /** Makes the probes for one query, from its clues as they stand. */
 export class Prober {
-  private readonly keys: Clue[];
-  private readonly fields: Field[];
-  private readonly seeksTitles: boolean;
+  readonly keys: Clue[];
+  private readonly fields: [Field, ...Field[]];
 
   constructor(
     private readonly question: Question,
     private readonly clues: readonly Clue[],
   ) {
-    const { field } = question;
     this.keys = clues.filter(({ isKey }) => isKey);
-    this.fields = field === 'all' ? ['title', 'author'] : [field];
-    this.seeksTitles = this.fields.includes('title');
+    this.fields = question.field === 'all' ? ['title', 'author'] : [question.field];
+  }
+
+  /** Titles that are just the typed words, or start so. It finds "Love" where thousands of titles have that word. */
+  forGists(): Probe[] {
+    const { keys, clues, fields, question } = this;
+    // Exact mode ignores spaces, so this finds a field whose words were all run together.
+    const runTogether = exactToken(fields[0], question.query);
+    if (fields[0] !== 'title') return [{ match: runTogether, spared: [] }];
+    const typed = gistToken(clues.map(({ word }) => word));
+    const guesses = guessesAt(keys).map(gistToken);
+    const matches: Match[] = [{ any: [runTogether, typed] }];
+    if (guesses.some((guess) => guess !== typed)) matches.push({ any: guesses.filter((guess) => guess !== typed) });
+    const last = clues.at(-1);
+    if ((last?.hasManyEndings || !last?.isKey) && typed.length > SHORTEST_OPEN_START) {
+      matches.push({ startingWith: typed });
+    }
+    return matches.map((match) => ({ match, spared: keys }));
   }
 
   /** Titles that hold every key word in some form. */
-  forEveryWord(isOpenEnded: boolean): Probe[] {
-    const { keys, fields, question, seeksTitles } = this;
-    // Exact mode ignores spaces, so this finds a title whose words were all run together.
-    const runTogether = exactToken(fields[0] ?? 'title', question.query);
-    if (keys.some(({ ways }) => ways.length === 0)) return [{ match: runTogether, narrower: [], spared: [] }];
-    const everywhere: Field[] = question.field === 'all' ? [...fields, 'series', 'subject'] : fields;
-    const match = { any: [holding(keys, everywhere, isOpenEnded), runTogether] };
-    if (!seeksTitles) return [{ match, narrower: [], spared: [] }];
+  forEveryWord(): Probe[] {
+    const fields: Field[] = this.question.field === 'all' ? [...this.fields, 'series', 'subject'] : this.fields;
+    return this.sparing([], fields);
+  }
 
-    const start = spellingsOf(question.query)[0] ?? '';
-    const named = holding(keys, fields, isOpenEnded);
-    const by = this.clues.findLastIndex(({ word }) => word === 'by');
-    const size = this.clues.filter(({ word }, at) => !isSmall(word) && (by < 1 || at < by)).length;
-    const narrower = [
-      { all: [named, ofSize(size)] },
-      { all: [named, ofSize(size - 1, size + 1)] },
-      { any: [start, `the ${start}`].map((spelling) => startingWith('title', spelling)) },
-    ];
-    return [{ match, narrower, spared: [] }];
+  /** The same with every ending of the last word, where it has more than are listed. */
+  forEveryEnding(): Probe[] {
+    const { keys, fields } = this;
+    const last = keys.at(-1);
+    const others = keys.slice(0, -1);
+    if (!last?.hasManyEndings || last.word.length < SHORTEST_OPEN_START || others.some(isLost)) return [];
+    const starts = fields.map((field) => ({ startingWith: wordToken(field, last.word) }));
+    return [{ match: { all: [...others.map((clue) => holding(clue, fields)), { any: starts }] }, spared: [] }];
   }
 
   /** Titles that hold all but one, for each one. */
   forAllButOne(): Probe[] {
-    const { keys, fields, clues, seeksTitles } = this;
-    const smallWords = clues.filter(({ isKey, word }) => !isKey && isSmall(word) && word !== 'by');
-    const withSmallWords = smallWords.slice(0, 3).map(({ word }) => wordToken('title', word));
+    const { keys } = this;
     const half = keys.length / 2;
     const choices =
       keys.length > MOST_SPARED_SINGLY ? [keys.slice(0, half), keys.slice(half)] : keys.map((key) => [key]);
-    return choices.flatMap((spared) => {
-      const others = keys.filter((clue) => !spared.includes(clue));
-      if (others.length === 0 || others.some(({ ways }) => ways.length === 0)) return [];
-      const match = holding(others, fields);
-      const inTitle = holding(others, ['title']);
-      const narrower = [keys.length, keys.length - 1].map((size) => ({
-        all: [inTitle, ofSize(size), ...withSmallWords],
-      }));
-      return { match, narrower: seeksTitles ? narrower : [], spared };
-    });
+    return choices.flatMap((spared) => this.sparing(spared, this.fields));
+  }
+
+  private sparing(spared: Clue[], fields: readonly Field[]): Probe[] {
+    const asked = this.keys.filter((clue) => !spared.includes(clue));
+    if (asked.length === 0 || asked.some(isLost)) return [];
+    return [{ match: { all: asked.map((clue) => holding(clue, fields)) }, spared }];
   }
 }
