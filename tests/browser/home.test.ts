@@ -11,9 +11,10 @@ test('on the busiest day, Home shows what needs the member, books and the unread
   await openAs(page, MAYA);
   await settle(page);
   const today = ['Browse', 'Membership Card', '1 loan overdue', '1 loan due', '1 to collect'];
-  for (const name of [...today, 'Riverside Library', /^Messages, \d+ unread/]) {
+  for (const name of [...today, 'Riverside Library']) {
     await expect(button(page, name)).toBeInViewport({ ratio: 1 });
   }
+  await expect(button(page, 'Messages').getByText(/^\d+$/)).toBeInViewport({ ratio: 1 });
   await page.setViewportSize(SMALL_PHONE);
   for (const name of today) await expect(button(page, name)).toBeInViewport({ ratio: 1 });
 });

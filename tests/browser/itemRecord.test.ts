@@ -1,6 +1,6 @@
 import { expect, type Page } from '@playwright/test';
 
-import { button, dialog, screen, tap, text } from './support/app';
+import { button, dialog, screen, tap } from './support/app';
 import { test } from './support/fixtures';
 
 const heading = (page: Page, name: string) => screen(page).getByRole('heading', { name, exact: true });
@@ -74,6 +74,6 @@ test.describe('Share', () => {
     await tap(page, 'Share');
     await expect(dialog(page)).toContainText(page.url());
     await tap(page, 'Close');
-    await expect(text(page, 'Other editions')).toBeVisible();
+    await expect(dialog(page)).toHaveCount(0);
   });
 });
