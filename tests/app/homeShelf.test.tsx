@@ -114,7 +114,7 @@ test('a member who has moved to another library is not shown the old one’s she
 test('a library with nothing in still gives its hours, and Browse and For later are one tap away', async () => {
   const city = await openCity();
   await launchApp({ member: await city.addMember() });
-  await screen.findByText(/^Nothing is listed as on the shelf/);
+  await screen.findByText(/^Nothing is listed on the shelf/);
   expect(screen.getByText('Hours not listed')).toBeOnTheScreen();
 
   for (const name of ['Browse', 'For later']) {

@@ -1,6 +1,6 @@
 import times from 'lodash/times';
 import type { ReactElement } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import type { SearchRow } from '../../../contract/schemas/catalogue';
 import { joinFacts } from '../../utils/app/joinFacts';
@@ -9,14 +9,23 @@ import { rowLabels } from '../../utils/search/describeTitle';
 import { commonStrings } from '../../utils/strings/common';
 import { CoverTile } from '../CoverTile';
 import { Text } from '../Text';
-import { radius, space, useColors } from '../theme';
+import { column, radius, space, useColors } from '../theme';
 import { Touchable } from '../Touchable';
 
-/** On common phones this leaves a cover cut by the edge, which shows that the shelf goes on. */
-const COVER_WIDTH = 92;
+const USUAL_WIDTH = 92;
+const GAP = space.md;
+const SHARE_OF_LAST = 0.65;
+
+/** Near the usual width, and such that the edge cuts a cover, which shows that the shelf goes on. */
+function useCoverWidth(): number {
+  const room = Math.min(useWindowDimensions().width, column.maxWidth) - space.gutter;
+  const whole = Math.round(room / (USUAL_WIDTH + GAP) - SHARE_OF_LAST);
+  return Math.floor((room - whole * GAP) / (whole + SHARE_OF_LAST));
+}
 
 /** A row of covers that scrolls sideways, from one edge of the screen to the other. */
 export function CoverShelf({ rows, onOpen }: { rows: SearchRow[]; onOpen: (id: string) => void }): ReactElement {
+  const width = useCoverWidth();
   return (
     <ScrollView
       horizontal
@@ -33,7 +42,7 @@ export function CoverShelf({ rows, onOpen }: { rows: SearchRow[]; onOpen: (id: s
             onPress={() => onOpen(row.id)}
             style={styles.book}
           >
-            <CoverTile title={row.title} url={row.coverUrl} width={COVER_WIDTH} />
+            <CoverTile title={row.title} url={row.coverUrl} width={width} />
             {labels !== '' && (
               <Text variant="caption" tone="quiet">
                 {labels}
@@ -48,7 +57,8 @@ export function CoverShelf({ rows, onOpen }: { rows: SearchRow[]; onOpen: (id: s
 
 /** As tall as the shelf, so that the tiles beneath stay under the finger when it arrives. */
 export function CoverShelfSkeleton(): ReactElement {
-  const fill = { backgroundColor: useColors().quietWash };
+  const width = useCoverWidth();
+  const outline = { width, height: width * 1.5, borderRadius: radius.cover, backgroundColor: useColors().quietWash };
   return (
     <View
       accessible
@@ -57,7 +67,7 @@ export function CoverShelfSkeleton(): ReactElement {
       style={[styles.shelf, styles.covers, styles.skeleton]}
     >
       {times(7, (at) => (
-        <View key={at} style={[styles.outline, fill]} />
+        <View key={at} style={outline} />
       ))}
     </View>
   );
@@ -65,8 +75,7 @@ export function CoverShelfSkeleton(): ReactElement {
 
 const styles = StyleSheet.create({
   shelf: { marginHorizontal: -space.gutter },
-  covers: { flexDirection: 'row', gap: space.md, paddingHorizontal: space.gutter, paddingVertical: space.xs },
-  book: { minWidth: COVER_WIDTH, gap: space.xs },
+  covers: { flexDirection: 'row', gap: GAP, paddingHorizontal: space.gutter, paddingVertical: space.xs },
+  book: { gap: space.xs },
   skeleton: { overflow: 'hidden' },
-  outline: { width: COVER_WIDTH, height: COVER_WIDTH * 1.5, borderRadius: radius.cover },
 });

@@ -27,5 +27,5 @@ export const shelfStrings = {
   openNow: 'Open now',
   closedNow: 'Closed now',
   today: (hours: string[]) => `Today ${hours.join(', ')}`,
-  empty: 'Nothing is listed as on the shelf just now. Browse shows the whole catalogue.',
+  empty: 'Nothing is listed on the shelf just now. Browse shows the whole catalogue.',
 } as const;
