@@ -5,7 +5,22 @@ export interface Repair {
 }
 
 // A given wrong or extra letter is one of dozens that could have been struck; a given swap or omission is not.
-const LIKELIHOOD = { swapped: 1, omitted: 1, doubled: 1, wrong: 0.05, extra: 0.05 };
+const LIKELIHOOD = { swapped: 1, omitted: 1, doubled: 1, confused: 0.3, wrong: 0.05, extra: 0.05 };
+
+/** Letters that sound alike, then the rows of a keyboard. */
+const ALIKE = ['aeiouy', 'cks', 'sz', 'fv', 'gj', 'dt', 'bp'];
+const KEY_ROWS = ['qwertyuiop', 'asdfghjkl', 'zxcvbnm'];
+
+function areConfused(a: string, b = ''): boolean {
+  // Other scripts' keyboards are not known here.
+  if (a > 'z') return true;
+  const areNeighbours = KEY_ROWS.some((row) => row.includes(a + b) || row.includes(b + a));
+  return b !== '' && (areNeighbours || ALIKE.some((letters) => letters.includes(a) && letters.includes(b)));
+}
+
+export function isCommonSlip({ likelihood }: Repair): boolean {
+  return likelihood >= LIKELIHOOD.confused;
+}
 
 function letters(first: number, last: number): string[] {
   return Array.from({ length: last - first + 1 }, (_, at) => String.fromCharCode(first + at));
@@ -34,8 +49,9 @@ export function repairsOf(typed: string): Repair[] {
     const after = characters.slice(at + 1).join('');
     for (const letter of alphabet) add(before + letter + (here ?? '') + after, 'omitted');
     if (here === undefined) break;
-    for (const letter of alphabet) add(before + letter + after, 'wrong');
-    add(before + after, here === next ? 'doubled' : 'extra');
+    for (const letter of alphabet) add(before + letter + after, areConfused(letter, here) ? 'confused' : 'wrong');
+    const isBrushed = areConfused(here, next) || areConfused(here, characters[at - 1]);
+    add(before + after, here === next ? 'doubled' : isBrushed ? 'confused' : 'extra');
     if (next !== undefined) add(before + next + here + after.slice(next.length), 'swapped');
   }
   return [...repairs].map(([word, likelihood]) => ({ word, likelihood }));

@@ -1,6 +1,7 @@
 import type { HitFinder } from '../hits';
 import type { Lexicon } from '../lexicon';
 import type { Question } from '../plan';
+import { isCommonSlip } from '../typos';
 import { addRepairs, readClues } from './clues';
 import { Judge } from './fit';
 import { Prober } from './probes';
@@ -12,6 +13,9 @@ const ONLY_CUT_SHORT = 1.5;
 const CLOSE_ENOUGH = 3.4;
 /** More key words than this are seldom together by chance, and any but one of them find a title. */
 const FEW_KEY_WORDS = 2;
+
+/** Almost any few letters are one slip from some word, so alone they must be a common slip. */
+const SHORT_WORD = 5;
 
 export interface NearSearch {
   question: Question;
@@ -37,17 +41,20 @@ export async function findClosest(
   }
 
   const unknown = keys.filter(({ isUnknown }) => isUnknown);
-  const nearWords = async (word: string): Promise<string[]> => (await lexicon.nearWords(word)).map((near) => near.word);
-  await addRepairs(unknown, nearWords);
+  const nearWords = async (word: string): Promise<string[]> => {
+    const isDoubtful = clues.length === 1 && word.length <= SHORT_WORD;
+    return (await lexicon.nearWords(word)).filter((near) => !isDoubtful || isCommonSlip(near)).map((near) => near.word);
+  };
+  await addRepairs(unknown, nearWords, 1);
   await shortlist.add([...prober.forEveryWord(), ...prober.forGists()]);
   if (shortlist.lowestCost > ONLY_CUT_SHORT) await shortlist.add(prober.forEveryEnding());
   if (shortlist.lowestCost <= CLOSE_ENOUGH) return shortlist.best();
 
   const allButOne = prober.forAllButOne();
-  await addRepairs(unknown, (word) => lexicon.farWords(word));
+  await addRepairs(unknown, (word) => lexicon.farWords(word), 2);
   const afterFarRepairs = unknown.length > 0 ? prober.forEveryWord() : [];
   // A slip may have made another real word.
-  if (unknown.length === 0 && keys.length <= FEW_KEY_WORDS) await addRepairs(keys, nearWords);
+  if (unknown.length === 0 && keys.length <= FEW_KEY_WORDS) await addRepairs(keys, nearWords, 1);
   await shortlist.add([...afterFarRepairs, ...prober.forGists(), ...allButOne]);
   return shortlist.best();
 }

@@ -18,6 +18,8 @@ export interface Clue {
   forms: string[];
   /** Each is the words that a title must hold in its place. */
   ways: string[][];
+  /** How many slips the furthest of them takes. */
+  slips: number;
 }
 
 /** Later words are ignored. Each key word costs a look-up of every other. */
@@ -79,7 +81,7 @@ export async function readClues(query: string, lexicon: Lexicon): Promise<Clue[]
     ]);
     const ways = [...[...singles].map((single) => [single]), ...halves.slice(0, MOST_SPLITS)];
     const hasManyEndings = isLast && completions.length > MOST_COMPLETIONS;
-    return { word, isKey: keys.has(at), isUnknown, isLast, hasManyEndings, forms, ways };
+    return { word, isKey: keys.has(at), isUnknown, isLast, hasManyEndings, forms, ways, slips: 0 };
   });
   addNumbers(clues, words);
   return clues;
@@ -89,9 +91,11 @@ export async function readClues(query: string, lexicon: Lexicon): Promise<Clue[]
 export async function addRepairs(
   clues: readonly Clue[],
   repairsOf: (word: string) => Promise<string[]>,
+  slips: number,
 ): Promise<void> {
   for (const clue of clues.slice(0, MOST_MISSPELLED_WORDS)) {
     const words = isSpelled(clue.word) ? await repairsOf(clue.word) : [];
     for (const word of words.slice(0, MOST_REPAIRS)) clue.ways.push([word]);
+    if (words.length > 0) clue.slips = slips;
   }
 }

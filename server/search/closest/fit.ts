@@ -133,7 +133,7 @@ export class Judge {
       const isPaired = pairing.places[at] !== undefined;
       const isElsewhere = !isPaired && isKey && !candidate.spared.includes(clue);
       if (isPaired || isElsewhere) {
-        const itsSlips = isPaired ? (pairing.slips[at] ?? 0) : Number(isUnknown) * (word.length > 7 ? 2 : 1);
+        const itsSlips = isPaired ? (pairing.slips[at] ?? 0) : clue.slips;
         letters += word.length;
         slips += itsSlips;
         if (isKey && itsSlips === 0 && !(isUnknown && clue.isLast)) sure++;

@@ -60,6 +60,7 @@ test('a title typed from memory is no hit, and the first of the closest', async 
     ['the secret orchard of glass bay', 'The Hidden Orchard of Glass Bay'],
     ['the wolves and the child', 'The Wolf and the Children'],
     ['mr pennyworth', 'Mister Pennyworth'],
+    ['wolg', 'The Wolf and the Children'],
     ['dinosaur', 'Giants of Long Ago'],
     ['northwind chronicle', 'First Frost'],
     ['the brekers', 'Las olas'],
@@ -90,6 +91,7 @@ test('nonsense is close to nothing', async () => {
   const { closest } = await openShelf();
   for (const query of [
     'xqzvbn',
+    'mosq',
     'asdfgh qwerty',
     'the zzkj of wkjhg',
     'blorf lantirn quaxo',
