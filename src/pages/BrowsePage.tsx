@@ -3,9 +3,11 @@ import type { ReactElement } from 'react';
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
 import { BrowseHeading } from '../components/search/BrowseHeading';
+import { Text } from '../components/Text';
 import { FilterChips } from '../containers/search/FilterChips';
 import { TitleList } from '../containers/search/TitleList';
 import { type PageProps, useAppNavigation } from '../hooks/app/useAppNavigation';
+import { useLibraries } from '../hooks/libraries/useDirectory';
 import { useBrowse } from '../hooks/search/useBrowse';
 import { browseAddressOf, type BrowseTerms, browseTermsAt, headingsOf, orderOf } from '../utils/search/browseTerms';
 import { isFiltered } from '../utils/search/filters';
@@ -35,8 +37,22 @@ export function BrowsePage({ route, navigation }: PageProps<'Browse'>): ReactEle
       count={total ? strings.total(total, totalIsCapped) : undefined}
       order={{ options: BROWSE_SORT_OPTIONS, value: sort, onChange: (chosen) => change({ sort: chosen }) }}
       numbered={terms.series !== undefined}
+      banner={titles.data && <NotBrowsed libraryIds={terms.libraryIds} />}
       empty={<NoTitles terms={terms} />}
     />
+  );
+}
+
+/** A library with its own catalogue can be asked only with a query. */
+function NotBrowsed({ libraryIds }: Pick<BrowseTerms, 'libraryIds'>): ReactElement | null {
+  const names = (useLibraries().data?.items ?? [])
+    .filter(({ id, ownCatalogue }) => ownCatalogue && (libraryIds.length === 0 || libraryIds.includes(id)))
+    .map(({ name }) => name);
+  if (names.length === 0) return null;
+  return (
+    <Text variant="secondary" tone="quiet">
+      {strings.searchOnly(names)}
+    </Text>
   );
 }
 

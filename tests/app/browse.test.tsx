@@ -2,7 +2,8 @@ import { screen, waitFor } from '@testing-library/react-native';
 import { FlatList } from 'react-native';
 
 import { launchApp, seeScreen, tap } from './support/app';
-import { openCity } from './support/city';
+import { LIBRARIES, openCity } from './support/city';
+import { startOutsideService } from './support/outsideService';
 import { choose, seeTitles, seeTitlesInOrder } from './support/searching';
 
 test('a series lists in order, with each number, however it is written', async () => {
@@ -60,6 +61,20 @@ test('a heading with no titles offers a search for its words', async () => {
   await tap('Search for it');
   await seeScreen('Results');
   await seeTitles('Lantern Street');
+});
+
+test('a library with its own catalogue is named as left out, unless it is not among those chosen', async () => {
+  const { url } = await startOutsideService(() => [503, '']);
+  const college = { name: 'College Library', lat: 53.3, lng: -6.2, sru: { url } };
+  const city = await openCity({ libraries: { ...LIBRARIES, college } });
+  await city.addItem('Emma');
+  await launchApp({ path: '/browse' });
+  await screen.findByText(/Only a search finds .*: College Library/);
+
+  await launchApp({ path: '/browse?libraryIds=central' });
+  await screen.findByRole('button', { name: 'Libraries: Central Library' });
+  await seeTitles('Emma');
+  expect(screen.queryByText(/Only a search/)).toBeNull();
 });
 
 test('a link with values that the app does not know still lists titles', async () => {

@@ -96,6 +96,7 @@ test('an exact search with no hits offers a keyword search', async () => {
 test.each([
   ['query=Salt%20Roads', 'Title', 'Salt Roads'],
   ['query=Hopkinson&field=author', 'Author (optional)', 'Hopkinson'],
+  ['query=Earthsea&field=series', 'Title', 'Earthsea'],
   ['query=0-14-044913-2', 'ISBN (optional)', '9780140449136'],
 ])('a member who finds nothing for %s gets a request with %s filled in', async (address, label, value) => {
   const city = await openCity();

@@ -123,5 +123,9 @@ testInNewCity(
     await page.goto('/results?query=unheard');
     await expect(text(page, 'Nothing found so far')).toBeVisible();
     await expect(button(page, 'Request purchase')).toHaveCount(0);
+
+    await page.goto('/browse');
+    await expect(text(page, 'Only a search finds')).toContainText('College Library');
+    await audit(page, 'browsing without a library');
   },
 );

@@ -133,6 +133,7 @@ export const browseStrings = {
   emptyFiltered: 'Nothing here fits all of these filters. Take one off, or clear them.',
   emptyHeading: 'Nothing is listed under this name. A search may find it spelt another way.',
   emptyCatalogue: 'The catalogue has no titles yet. Please look again later, or ask at a library desk.',
+  searchOnly: (names: string[]) => `Only a search finds all that these libraries hold: ${names.join(', ')}.`,
   searchInstead: 'Search for it',
 } as const;
 
