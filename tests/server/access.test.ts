@@ -3,6 +3,8 @@ import { expect, test } from 'vitest';
 import { openTestCity, type TestCity } from './support/testCity';
 
 const PUBLIC_ROUTES = [
+  'GET /browse',
+  'GET /catalogue/languages',
   'GET /city',
   'GET /covers/{isbn}',
   'GET /eresources',
