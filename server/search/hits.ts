@@ -8,7 +8,7 @@ import { PREPARED } from '../db/preparing';
 import { TYPE_MASK, typeBits } from '../textIndex/entry';
 import { ITEM_KEY, libraryTokens, type Narrowing, selectMatches } from '../textIndex/indexRows';
 import { libraryMask, readLibraryBits } from '../textIndex/libraryBits';
-import type { Match } from '../textIndex/match';
+import { type Match, NO_ITEM, rareFirst } from '../textIndex/match';
 import { type Facet, FACETS, facetTag, formatTag } from '../textIndex/tags';
 
 export type Filters = Pick<ListingQuery, 'libraryIds' | 'availableOnly' | Facet>;
@@ -25,8 +25,8 @@ function tagsFor({ type, format, language, audience }: Filters): Match[] {
   return tags;
 }
 
-/** A token that no item has. */
-const NO_ITEM = 'none';
+/** The index can only be asked for tokens, and every item has one of these. */
+const ANY_TYPE: Match = { any: ITEM_TYPES.map((type) => facetTag('type', type)) };
 
 /** The condition that every item meets. */
 export const EVERYTHING: Match = { all: [] };
@@ -111,16 +111,21 @@ export class HitFinder {
 
   /** A query for the places of a condition's hits, in the index's order. */
   select(match: Match): RawBuilder<unknown> {
-    const { tags, libraryMask, clauses } = this.narrowing;
-    const conditions = match === EVERYTHING ? [...tags, ...this.wholeCatalogue()] : [match, ...tags];
-    return selectMatches(this.database.engine, { all: conditions }, { clauses, libraryMask });
+    const [first = ANY_TYPE, ...rest] = [
+      ...(match === EVERYTHING ? this.narrowestTokens() : [match]),
+      ...this.narrowing.tags,
+    ];
+    return selectMatches(
+      this.database.engine,
+      rest.reduce((rare: Match, tag) => rareFirst(rare, [tag]), first),
+      this.narrowing,
+    );
   }
 
-  /** The index can only be asked for tokens. A small library's own spares reading every other's entries. */
-  private wholeCatalogue(): Match[] {
-    const { tags, type, libraryMask } = this.narrowing;
-    const conditions: Match[] = type ? [facetTag('type', type)] : [];
-    if (libraryMask !== 0) conditions.push({ any: libraryTokens(libraryMask) });
-    return conditions.length + tags.length > 0 ? conditions : [{ any: ITEM_TYPES.map((any) => facetTag('type', any)) }];
+  /** With no words to go by, a small library's token or a rare type's spares reading every other entry. */
+  private narrowestTokens(): Match[] {
+    const { type, libraryMask } = this.narrowing;
+    if (libraryMask !== 0) return [{ any: libraryTokens(libraryMask) }];
+    return type ? [facetTag('type', type)] : [];
   }
 }

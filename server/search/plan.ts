@@ -1,6 +1,7 @@
 import { toIsbn13 } from '../../contract/rules/isbn';
 import type { SearchQuery } from '../../contract/schemas/search';
-import type { Match } from '../textIndex/match';
+import { type Match, rareFirst } from '../textIndex/match';
+import { isSmall } from '../textIndex/titleWords';
 import { exactToken, type Field, startingWith, wholeToken, wordToken } from '../textIndex/tokens';
 import { chunksOf, spellingsOf, termsToSeek } from '../textIndex/words';
 
@@ -70,7 +71,10 @@ function wordsToSeek(query: string): Word[] {
 
 function everyWord(words: readonly Word[], fields: readonly Field[]): Match {
   const inAField = (term: string): Match => ({ any: fields.map((field) => wordToken(field, term)) });
-  return { all: words.map((readings) => ({ any: readings.map((terms) => ({ all: terms.map(inAField) })) })) };
+  const held = (readings: Word): Match => ({ any: readings.map((terms) => ({ all: terms.map(inAField) })) });
+  const small = words.filter((readings) => readings.flat().every(isSmall));
+  const others = words.filter((word) => !small.includes(word));
+  return others.length > 0 ? rareFirst({ all: others.map(held) }, small.map(held)) : { all: small.map(held) };
 }
 
 function wholeField(spellings: readonly string[], fields: readonly Field[]): Match {

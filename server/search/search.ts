@@ -25,16 +25,16 @@ export async function search(database: Database, query: SearchQuery): Promise<Lo
   const results = { items: await readRows(finder, keys), page, ...counts };
   if (counts.total >= FEW_HITS || seeksIsbn(query)) return results;
 
-  const isSpelledRight = counts.total > 0 || (isFiltered(query) && (await isHeldAnywhere(database, plan.hits)));
+  const isHeld = counts.total > 0 || (isFiltered(query) && (await isHeldAnywhere(database, plan.hits)));
   const offersClosest = page === 1 && !query.after && query.mode !== 'exact';
-  if (isSpelledRight && !offersClosest) return results;
+  if (isHeld && !offersClosest) return results;
 
   const lexicon = new Lexicon(database);
-  const near = await findClosest(finder, lexicon, { question: query, hitKeys: keys, isSpelledRight });
+  const near = await findClosest(finder, lexicon, { question: query, hitKeys: keys, hits: results.items, isHeld });
   const nearKeys = near.map(({ key }) => key);
   const [closest, suggestion] = await Promise.all([
     offersClosest ? readRows(finder, nearKeys) : undefined,
-    isSpelledRight ? undefined : suggestSpelling(finder, { lexicon, closest: near }, query, countTokens(plan.hits)),
+    isHeld ? undefined : suggestSpelling(finder, { lexicon, closest: near }, query, countTokens(plan.hits)),
   ]);
   return { ...results, suggestion, closest };
 }

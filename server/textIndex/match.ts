@@ -3,6 +3,17 @@ import type { Engine } from '../db/database';
 /** A condition on an item's tokens. A string is a token that the item must have. */
 export type Match = string | { startingWith: string } | { all: Match[] } | { any: Match[] };
 
+/** A token that no item has. */
+export const NO_ITEM = 'none';
+
+/**
+ * Both must hold, and `common` is only tried where `rare` does. FTS5 merges nested ANDs into one, and moves every list
+ * in it along at each step, which an OR between them prevents.
+ */
+export function rareFirst(rare: Match, common: readonly Match[]): Match {
+  return common.length === 0 ? rare : { all: [{ any: [rare, NO_ITEM] }, ...common] };
+}
+
 const SYNTAX = {
   sqlite: { quote: '"', prefix: '*', and: ' AND ', or: ' OR ' },
   postgres: { quote: "'", prefix: ':*', and: ' & ', or: ' | ' },

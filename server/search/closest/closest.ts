@@ -1,8 +1,10 @@
+import type { CatalogItem } from '../../../contract/schemas/catalogue';
+import { wordsOf } from '../../textIndex/words';
 import type { HitFinder } from '../hits';
 import type { Lexicon } from '../lexicon';
 import type { Question } from '../plan';
 import { isCommonSlip } from '../typos';
-import { addRepairs, readClues } from './clues';
+import { addRepairs, type Clue, readClues } from './clues';
 import { Judge } from './fit';
 import { Prober } from './probes';
 import { type CloseTitle, Shortlist } from './shortlist';
@@ -20,21 +22,35 @@ const SHORT_WORD = 5;
 export interface NearSearch {
   question: Question;
   hitKeys: readonly number[];
-  /** Some title matches, within the filters or not. So the words are right, and only their forms are doubted. */
-  isSpelledRight: boolean;
+  hits: readonly CatalogItem[];
+  /** Some title matches, within the filters or not. */
+  isHeld: boolean;
+}
+
+/** Otherwise the words are scattered over its subjects and other fields. */
+function isNamedBy(keys: readonly Clue[], { title, subtitle = '', authors, series }: CatalogItem): boolean {
+  const words = wordsOf([title, subtitle, ...authors, series?.name].join(' '));
+  return keys.every(({ word }) => words.includes(word));
 }
 
 /** Titles that nearly match and are not among the hits, closest first. Each look is dearer than the one before. */
 export async function findClosest(
   finder: HitFinder,
   lexicon: Lexicon,
-  { question, hitKeys, isSpelledRight }: NearSearch,
+  { question, hitKeys, hits, isHeld }: NearSearch,
 ): Promise<CloseTitle[]> {
   const clues = await readClues(question.query, lexicon);
   if (clues.length === 0) return [];
   const prober = new Prober(question, clues);
-  const shortlist = new Shortlist(finder, new Judge(clues, !isSpelledRight), question.field, hitKeys);
   const { keys } = prober;
+  const isByChance =
+    question.field === 'all' &&
+    keys.length > FEW_KEY_WORDS &&
+    hits.length > 0 &&
+    !hits.some((hit) => isNamedBy(keys, hit));
+  const isSpelledRight = isHeld && !isByChance;
+  const shortlist = new Shortlist(finder, new Judge(clues, !isSpelledRight), question.field, hitKeys);
+  // Only the forms of right words are doubted.
   if (isSpelledRight) {
     await shortlist.add([...(keys.length <= FEW_KEY_WORDS ? prober.forEveryWord() : []), ...prober.forGists()]);
     return shortlist.best();
@@ -47,7 +63,10 @@ export async function findClosest(
   };
   await addRepairs(unknown, nearWords, 1);
   await shortlist.add([...prober.forEveryWord(), ...prober.forGists()]);
-  if (shortlist.lowestCost > ONLY_CUT_SHORT) await shortlist.add(prober.forEveryEnding());
+  if (prober.isOpenEnded && shortlist.lowestCost > ONLY_CUT_SHORT) {
+    const hasSeenAll = await shortlist.add(prober.forAllButLast());
+    if (!hasSeenAll) await shortlist.add(prober.forEveryEnding());
+  }
   if (shortlist.lowestCost <= CLOSE_ENOUGH) return shortlist.best();
 
   const allButOne = prober.forAllButOne();

@@ -13,11 +13,13 @@ export interface Clue {
   isUnknown: boolean;
   /** It is the last word, so it may be half typed. */
   isLast: boolean;
-  /** It starts more of the catalogue's words than `ways` lists. */
-  hasManyEndings: boolean;
+  /** If so, how many of the catalogue's words it starts, counted to one more than `ways` lists. */
+  endings: number;
   forms: string[];
   /** Each is the words that a title must hold in its place. */
   ways: string[][];
+  /** Less likely repairs, too many to seek word by word. */
+  longShots: string[];
   /** How many slips the furthest of them takes. */
   slips: number;
 }
@@ -25,9 +27,9 @@ export interface Clue {
 /** Later words are ignored. Each key word costs a look-up of every other. */
 const MOST_WORDS = 16;
 const MOST_KEY_WORDS = 8;
-const MOST_COMPLETIONS = 10;
+export const MOST_COMPLETIONS = 10;
 const MOST_SPLITS = 3;
-const MOST_REPAIRS = 8;
+const MOST_REPAIRS = 6;
 const MOST_MISSPELLED_WORDS = 3;
 const SHORTEST_LAST_KEY_WORD = 3;
 
@@ -80,8 +82,8 @@ export async function readClues(query: string, lexicon: Lexicon): Promise<Clue[]
       ...(isLast ? completions.slice(0, MOST_COMPLETIONS) : []),
     ]);
     const ways = [...[...singles].map((single) => [single]), ...halves.slice(0, MOST_SPLITS)];
-    const hasManyEndings = isLast && completions.length > MOST_COMPLETIONS;
-    return { word, isKey: keys.has(at), isUnknown, isLast, hasManyEndings, forms, ways, slips: 0 };
+    const endings = isLast ? completions.length : 0;
+    return { word, isKey: keys.has(at), isUnknown, isLast, endings, forms, ways, longShots: [], slips: 0 };
   });
   addNumbers(clues, words);
   return clues;
@@ -96,6 +98,7 @@ export async function addRepairs(
   for (const clue of clues.slice(0, MOST_MISSPELLED_WORDS)) {
     const words = isSpelled(clue.word) ? await repairsOf(clue.word) : [];
     for (const word of words.slice(0, MOST_REPAIRS)) clue.ways.push([word]);
+    clue.longShots.push(...words.slice(MOST_REPAIRS));
     if (words.length > 0) clue.slips = slips;
   }
 }

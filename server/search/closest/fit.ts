@@ -18,6 +18,7 @@ export interface Candidate {
 
 const COST = {
   outOfOrder: 1.2,
+  inSubtitle: 0.6,
   inAName: 0.6,
   /** In a subject or another field that is not read here. */
   elsewhere: 3,
@@ -28,7 +29,9 @@ const COST = {
   forgottenArticle: 0.2,
   forgottenSmallWord: 0.9,
   forgottenWord: 2.4,
-  forgottenEnding: 1.4,
+  /** People often type only a title's start, however long the rest. */
+  forgottenEnding: 1.3,
+  forgottenEndingWord: 0.25,
   forgottenSubtitleWord: 0.04,
   /** No word of the title was typed, as when an author is sought. */
   noTitle: 1.5,
@@ -59,12 +62,13 @@ class Pairing {
   }
 
   pair(comparer: Comparer, typedAt: number): void {
-    const { title, names } = this.candidate;
+    const { title, mainLength, names } = this.candidate;
     const [from, to] = this.gapOf(typedAt);
     let best: Found | undefined;
     for (let at = 0; at < title.length; at++) {
       const like = this.isTaken[at] ? undefined : comparer.compare(title, at);
-      const cost = like && like.cost + (at >= from && at < to ? 0 : COST.outOfOrder);
+      const cost =
+        like && like.cost + (at >= from && at < to ? 0 : COST.outOfOrder) + (at < mainLength ? 0 : COST.inSubtitle);
       if (like && cost !== undefined && cost < (best?.cost ?? Infinity)) best = { ...like, cost, at };
     }
     for (let at = 0; at < names.length && (best?.cost ?? Infinity) > COST.inAName; at++) {
@@ -96,13 +100,13 @@ class Pairing {
   forgotten(): number {
     const { title, mainLength } = this.candidate;
     if (!this.places.some((place) => place !== undefined && place >= 0)) return COST.noTitle;
-    let cost = 0;
+    const end = this.isTaken.length;
+    let cost = end < mainLength ? COST.forgottenEnding : 0;
     for (const [at, word] of title.entries()) {
       if (this.isTaken[at]) continue;
-      const isInSubtitle = at >= mainLength && at >= this.isTaken.length;
-      if (isInSubtitle) cost += COST.forgottenSubtitleWord;
+      if (at >= end) cost += at >= mainLength ? COST.forgottenSubtitleWord : COST.forgottenEndingWord;
       else if (isSmall(word)) cost += at === 0 ? COST.forgottenArticle : COST.forgottenSmallWord;
-      else cost += at >= this.isTaken.length ? COST.forgottenEnding : COST.forgottenWord;
+      else cost += COST.forgottenWord;
     }
     return cost;
   }
@@ -136,9 +140,9 @@ export class Judge {
         const itsSlips = isPaired ? (pairing.slips[at] ?? 0) : clue.slips;
         letters += word.length;
         slips += itsSlips;
-        if (isKey && itsSlips === 0 && !(isUnknown && clue.isLast)) sure++;
-        if (isElsewhere) pairing.cost += COST.elsewhere;
-      } else if (isSmall(word) && !isKey) {
+        if (isKey && itsSlips === 0 && !isUnknown) sure++;
+        if (isElsewhere) pairing.cost += COST.elsewhere * (1 + itsSlips / 2);
+      } else if (isSmall(word) && !isKey && !clue.isLast) {
         const namesAuthor = word === 'by' && pairing.places[at + 1] === -1;
         if (!namesAuthor) pairing.charge(COST.extraSmallWord, at, word);
       } else {

@@ -1,8 +1,8 @@
 import type { Match } from '../../textIndex/match';
-import { gistToken } from '../../textIndex/titleWords';
+import { gistToken, isSmall } from '../../textIndex/titleWords';
 import { exactToken, type Field, wordToken } from '../../textIndex/tokens';
 import type { Question } from '../plan';
-import type { Clue } from './clues';
+import { type Clue, MOST_COMPLETIONS } from './clues';
 
 /** A question for the index, which gives only its first few answers. */
 export interface Probe {
@@ -15,7 +15,7 @@ export interface Probe {
 const SHORTEST_OPEN_START = 3;
 /** Of more key words than this, either half is enough to find the title by. */
 const MOST_SPARED_SINGLY = 5;
-const MOST_GUESSES = 40;
+const MOST_GUESSES = 60;
 
 /** No title can hold it. */
 function isLost({ ways }: Clue): boolean {
@@ -27,11 +27,14 @@ function holding({ ways }: Clue, fields: readonly Field[]): Match {
   return { any: ways.map((words) => ({ all: words.map(inAField) })) };
 }
 
-/** The typed words with each unknown one replaced, and at most one other. */
-function guessesAt(clues: readonly Clue[]): string[][] {
+/** Gists of the typed words with each unknown one replaced, and at most one other. */
+function guessesAt(clues: readonly Clue[]): string[] {
   let guesses = [{ words: [] as string[], hasChoice: true }];
-  for (const { word, ways, isUnknown } of clues) {
-    const others = ways.filter((way) => way.join('') !== word);
+  for (const { word, ways: likely, longShots, isUnknown } of clues.filter(
+    (clue) => clue.isKey || !isSmall(clue.word),
+  )) {
+    const ways = [...likely, ...longShots.map((repair) => [repair])];
+    const others = ways.filter((way) => way.join('') !== word && !way.every(isSmall));
     guesses = guesses
       .flatMap(({ words, hasChoice }) => [
         ...(isUnknown ? ways : [[word]]).map((way) => ({ words: [...words, ...way], hasChoice })),
@@ -39,7 +42,7 @@ function guessesAt(clues: readonly Clue[]): string[][] {
       ])
       .slice(0, MOST_GUESSES);
   }
-  return guesses.map(({ words }) => words);
+  return guesses.map(({ words }) => gistToken(words));
 }
 
 /** Makes the probes for one query, from its clues as they stand. */
@@ -61,13 +64,21 @@ export class Prober {
     // Exact mode ignores spaces, so this finds a field whose words were all run together.
     const runTogether = exactToken(fields[0], question.query);
     if (fields[0] !== 'title') return [{ match: runTogether, spared: [] }];
-    const typed = gistToken(clues.map(({ word }) => word));
-    const guesses = guessesAt(keys).map(gistToken);
+    const words = clues.map(({ word }) => word);
+    const typed = gistToken(words);
     const matches: Match[] = [{ any: [runTogether, typed] }];
-    if (guesses.some((guess) => guess !== typed)) matches.push({ any: guesses.filter((guess) => guess !== typed) });
+    const guesses = guessesAt(clues).filter((guess) => guess !== typed);
+    if (guesses.length > 0) matches.push({ any: guesses });
     const last = clues.at(-1);
-    if ((last?.hasManyEndings || !last?.isKey) && typed.length > SHORTEST_OPEN_START) {
-      matches.push({ startingWith: typed });
+    // A small word at the end may be the start of another.
+    const start = last && isSmall(last.word) && keys.at(-1) !== last ? typed + last.word : typed;
+    if ((last?.endings !== 0 || !last.isKey) && start.length > SHORTEST_OPEN_START)
+      matches.push({ startingWith: start });
+
+    const by = words.lastIndexOf('by');
+    const [titleGuesses, surname] = [by > 0 ? guessesAt(clues.slice(0, by)) : [], keys.at(-1)];
+    if (titleGuesses.length > 0 && surname && clues.indexOf(surname) > by && !isLost(surname)) {
+      matches.push({ all: [{ any: titleGuesses }, holding(surname, fields)] });
     }
     return matches.map((match) => ({ match, spared: keys }));
   }
@@ -78,12 +89,21 @@ export class Prober {
     return this.sparing([], fields);
   }
 
-  /** The same with every ending of the last word, where it has more than are listed. */
+  /** Whether the last key word starts more words than are listed. */
+  get isOpenEnded(): boolean {
+    return (this.keys.at(-1)?.endings ?? 0) > MOST_COMPLETIONS;
+  }
+
+  forAllButLast(): Probe[] {
+    return this.sparing(this.keys.slice(-1), this.fields);
+  }
+
+  /** Every key word, with any ending to the last. */
   forEveryEnding(): Probe[] {
     const { keys, fields } = this;
     const last = keys.at(-1);
     const others = keys.slice(0, -1);
-    if (!last?.hasManyEndings || last.word.length < SHORTEST_OPEN_START || others.some(isLost)) return [];
+    if (!last || last.word.length < SHORTEST_OPEN_START || others.some(isLost)) return [];
     const starts = fields.map((field) => ({ startingWith: wordToken(field, last.word) }));
     return [{ match: { all: [...others.map((clue) => holding(clue, fields)), { any: starts }] }, spared: [] }];
   }
@@ -94,7 +114,14 @@ export class Prober {
     const half = keys.length / 2;
     const choices =
       keys.length > MOST_SPARED_SINGLY ? [keys.slice(0, half), keys.slice(half)] : keys.map((key) => [key]);
-    return choices.flatMap((spared) => this.sparing(spared, this.fields));
+    const probes = choices.flatMap((spared) => this.sparing(spared, this.fields));
+    if (keys.length < 3 || this.fields[0] !== 'title') return probes;
+    // Where the other words are common, these still find a title with a word added or a wrong last word.
+    const gists = keys.map((spared) => gistToken(keys.filter((key) => key !== spared).map(({ word }) => word)));
+    return [
+      ...probes,
+      ...[{ any: gists }, { startingWith: gists.at(-1) ?? '' }].map((match) => ({ match, spared: keys })),
+    ];
   }
 
   private sparing(spared: Clue[], fields: readonly Field[]): Probe[] {

@@ -64,7 +64,8 @@ export class Shortlist {
     this.seenKeys = new Set(hitKeys);
   }
 
-  async add(wanted: readonly Probe[]): Promise<void> {
+  /** Says whether every probe gave all of its answers. */
+  async add(wanted: readonly Probe[]): Promise<boolean> {
     const probes = wanted.filter(({ match }) => (this.tokensSought += countTokens(match)) <= MOST_TOKENS);
     const matches = probes.map(({ match }) => match);
     const answers = await this.finder.find(matches, ANSWERS_PER_PROBE);
@@ -85,6 +86,7 @@ export class Shortlist {
         this.judged.push({ key: row.key, place, cost, words: [...candidate.title, ...candidate.names] });
     }
     this.judged.sort((a, b) => a.cost - b.cost || a.place - b.place);
+    return answers.length > 0 && answers.every(({ count }) => count < ANSWERS_PER_PROBE);
   }
 
   get lowestCost(): number {

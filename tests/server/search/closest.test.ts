@@ -109,6 +109,25 @@ test('a word that has hits is not taken for a slip, and no hit is listed twice',
   expect([await titles('winter gate'), await closest('winter gate')]).toEqual([['Winter Gate'], ['Winter Gates']]);
 });
 
+test('a hit that has the words by chance does not hide the title that is meant', async () => {
+  const { titles, closest } = await openShelf([
+    { title: 'Night Over Water' },
+    { title: 'Tide Tables', subtitle: 'over the year', subjects: ['Night fishing', 'Sea'] },
+  ]);
+  expect([await titles('night over sea'), await closest('night over sea')]).toEqual([
+    ['Tide Tables'],
+    ['Night Over Water'],
+  ]);
+});
+
+test('a long title that starts as typed comes before a series that shares a word', async () => {
+  const { closest } = await openShelf([
+    { title: 'Snow', series: { name: 'Hattie Hole' } },
+    { title: 'Hattie Plum and the Order of the Golden Heron' },
+  ]);
+  expect((await closest('hattie p'))?.[0]).toMatch(/^Hattie Plum/);
+});
+
 test('exact mode and ISBN searches get neither hits nor closest titles from a near miss', async () => {
   const { search } = await openShelf();
   for (const [query, rest] of [
