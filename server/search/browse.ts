@@ -30,8 +30,8 @@ export async function browse(database: Database, query: BrowseQuery): Promise<Br
 
 /** Commonest first. */
 export async function listLanguages(database: Database): Promise<CatalogueLanguage[]> {
-  const finder = await HitFinder.unfiltered(database);
-  const prefix = facetTag('language', '');
+  const finder = HitFinder.unfiltered(database);
+  const prefix = facetTag({});
   const languages: CatalogueLanguage[] = [];
   for (const tag of await tagsStartingWith(database.read, prefix)) {
     const titles = await finder.count(tag, SEARCH_TOTAL_CAP);

@@ -1,32 +1,23 @@
 import { type RawBuilder, sql } from 'kysely';
 
-import { ITEM_TYPES, type ItemType } from '../../contract/rules/vocabulary';
-import type { ListingQuery } from '../../contract/schemas/search';
+import { ITEM_TYPES } from '../../contract/rules/vocabulary';
+import type { ShelfQuery } from '../../contract/schemas/search';
 import { sqlList } from '../db/bulk';
 import type { Database } from '../db/database';
 import { PREPARED } from '../db/preparing';
 import { TYPE_MASK, typeBits } from '../textIndex/entry';
-import { ITEM_KEY, libraryTokens, type Narrowing, selectMatches } from '../textIndex/indexRows';
-import { libraryMask, readLibraryBits } from '../textIndex/libraryBits';
+import { ITEM_KEY, libraryTokens, selectMatches } from '../textIndex/indexRows';
+import { type LibraryBits, libraryMask, readLibraryBits } from '../textIndex/libraryBits';
 import { type Match, NO_ITEM, rareFirst } from '../textIndex/match';
-import { type Facet, FACETS, facetTag, formatTag } from '../textIndex/tags';
+import { type Facets, facetTag, tagsFor } from '../textIndex/tags';
 
-export type Filters = Pick<ListingQuery, 'libraryIds' | 'availableOnly' | Facet>;
+export type Filters = Pick<ShelfQuery, 'libraryIds' | 'availableOnly'> & Facets;
 
 export function isFiltered(filters: Filters): boolean {
-  return filters.libraryIds.length > 0 || filters.availableOnly || FACETS.some((facet) => filters[facet]);
+  return (
+    filters.libraryIds.length > 0 || filters.availableOnly || filters.type !== undefined || tagsFor(filters).length > 0
+  );
 }
-
-function tagsFor({ type, format, language, audience }: Filters): Match[] {
-  const tags: Match[] = [];
-  if (format) tags.push({ any: (type ? [type] : ITEM_TYPES).map((itsType) => formatTag(format, itsType)) });
-  if (language) tags.push(facetTag('language', language));
-  if (audience) tags.push(facetTag('audience', audience));
-  return tags;
-}
-
-/** The index can only be asked for tokens, and every item has one of these. */
-const ANY_TYPE: Match = { any: ITEM_TYPES.map((type) => facetTag('type', type)) };
 
 /** The condition that every item meets. */
 export const EVERYTHING: Match = { all: [] };
@@ -41,51 +32,41 @@ export function placesOf(hits: Hits | undefined, limit?: number): number[] {
   return hits?.places?.split(',', limit).map(Number) ?? [];
 }
 
-interface TagNarrowing extends Narrowing {
-  tags: Match[];
-  type?: ItemType;
-}
-
 /** Asks the text index, within one search's filters. */
 export class HitFinder {
+  /** SQL that narrows `copies` to the chosen libraries. */
+  readonly atLibraries: RawBuilder<unknown> = sql``;
+  private readonly libraryMask: number = 0;
+  private readonly byEntry: RawBuilder<unknown> = sql``;
+  private readonly mustSeeCopies: boolean;
+  private readonly tags: Match[];
+
   private constructor(
     readonly database: Database,
-    private readonly narrowing: TagNarrowing,
-    /** SQL that narrows `copies` to the chosen libraries. */
-    readonly atLibraries: RawBuilder<unknown>,
-  ) {}
+    private readonly filters: Filters,
+    bits: LibraryBits,
+  ) {
+    const { libraryIds, type, availableOnly } = filters;
+    const tags = tagsFor(filters);
+    this.tags = tags.length > 0 ? [{ any: tags }] : [];
+    this.mustSeeCopies = availableOnly || new Set(bits.values()).size < bits.size;
+    if (type) this.byEntry = sql.raw(`and ("searchIndex".rowid & ${TYPE_MASK}) = ${typeBits(type)}`);
+    if (libraryIds.length === 0) return;
+    // Each id costs a look-up for every match, so made-up ones are left out.
+    const known = libraryIds.filter((id) => bits.has(id));
+    this.atLibraries = sql`and "libraryId" in ${sqlList(database.engine, 'text', known)}`;
+    this.libraryMask = libraryMask(bits, known);
+    this.byEntry = sql`${this.byEntry} and ("searchIndex".rowid & ${this.libraryMask}) <> 0`;
+    if (known.length === 0) this.tags = [NO_ITEM];
+  }
 
-  static unfiltered(database: Database): Promise<HitFinder> {
-    return HitFinder.within(database, { libraryIds: [], availableOnly: false });
+  static unfiltered(database: Database): HitFinder {
+    return new HitFinder(database, { libraryIds: [], availableOnly: false }, new Map());
   }
 
   static async within(database: Database, filters: Filters): Promise<HitFinder> {
-    const { libraryIds, type, availableOnly } = filters;
-    const tags = tagsFor(filters);
-    const conditions = [sql``];
-    let atLibraries = sql``;
-    let mask = 0;
-    let mustSeeCopies = availableOnly;
-    if (libraryIds.length > 0) {
-      const bits = await readLibraryBits(database.read);
-      // Each id costs a look-up for every match, so made-up ones are left out.
-      const known = libraryIds.filter((id) => bits.has(id));
-      atLibraries = sql`and "libraryId" in ${sqlList(database.engine, 'text', known)}`;
-      mask = libraryMask(bits, known);
-      conditions.push(sql`and ("searchIndex".rowid & ${mask}) <> 0`);
-      if (mask === 0) tags.push(NO_ITEM);
-      mustSeeCopies ||= new Set(bits.values()).size < bits.size;
-    }
-    if (type) conditions.push(sql.raw(`and ("searchIndex".rowid & ${TYPE_MASK}) = ${typeBits(type)}`));
-    if (mustSeeCopies) {
-      // "offset 0" keeps PostgreSQL from making this a join, which would read the copies of every match.
-      conditions.push(sql`and exists (
-        select 1 from copies where "itemKey" = ${sql.raw(ITEM_KEY)} ${atLibraries}
-        ${sql.raw(availableOnly ? "and status = 'available'" : '')} limit 1 offset 0
-      )`);
-    }
-    const clauses = sql.join(conditions, sql` `);
-    return new HitFinder(database, { clauses, libraryMask: mask, tags, type }, atLibraries);
+    const bits = filters.libraryIds.length > 0 ? await readLibraryBits(database.read) : new Map<string, number>();
+    return new HitFinder(database, filters, bits);
   }
 
   /** The first `limit` hits of each condition, in one round trip. */
@@ -103,29 +84,37 @@ export class HitFinder {
 
   /** Up to `limit`. */
   async count(match: Match, limit: number): Promise<number> {
-    const { rows } = await sql<{ count: number }>`${PREPARED}
-      select count(*) as count from (${this.select(match)} limit ${sql.lit(limit)}) as hits
-    `.execute(this.database.read);
-    return rows[0]?.count ?? 0;
+    return (await this.find([match], limit))[0]?.count ?? 0;
   }
 
   /** A query for the places of a condition's hits, in the index's order. */
   select(match: Match): RawBuilder<unknown> {
-    const [first = ANY_TYPE, ...rest] = [
-      ...(match === EVERYTHING ? this.narrowestTokens() : [match]),
-      ...this.narrowing.tags,
-    ];
-    return selectMatches(
-      this.database.engine,
-      rest.reduce((rare: Match, tag) => rareFirst(rare, [tag]), first),
-      this.narrowing,
-    );
+    return this.selectByEntry(match, this.hasCopies(sql.raw(ITEM_KEY)));
   }
 
-  /** With no words to go by, a small library's token or a rare type's spares reading every other entry. */
-  private narrowestTokens(): Match[] {
-    const { type, libraryMask } = this.narrowing;
-    if (libraryMask !== 0) return [{ any: libraryTokens(libraryMask) }];
-    return type ? [facetTag('type', type)] : [];
+  /** The same, less the filter that `hasCopies` is. */
+  selectByEntry(match: Match, more = sql``): RawBuilder<unknown> {
+    const narrowing = { clauses: sql`${this.byEntry} ${more}`, libraryMask: this.libraryMask };
+    const tokens = match === EVERYTHING ? this.wholeCatalogue() : rareFirst(match, this.tags);
+    return selectMatches(this.database.engine, tokens, narrowing);
+  }
+
+  /** SQL of the form `and ...`, for what only an item's copies can tell. */
+  hasCopies(itemKey: RawBuilder<unknown>): RawBuilder<unknown> {
+    if (!this.mustSeeCopies) return sql``;
+    // "offset 0" keeps PostgreSQL from making this a join, which would read the copies of every match.
+    return sql`and exists (
+      select 1 from copies where "itemKey" = ${itemKey} ${this.atLibraries}
+      ${sql.raw(this.filters.availableOnly ? "and status = 'available'" : '')} limit 1 offset 0
+    )`;
+  }
+
+  /** The index can only be asked for tokens. A small library's own spares reading every other entry. */
+  private wholeCatalogue(): Match {
+    const { type } = this.filters;
+    const all = this.libraryMask === 0 ? this.tags : [{ any: libraryTokens(this.libraryMask) }, ...this.tags];
+    return all.length > 0
+      ? { all }
+      : { any: (type ? [type] : ITEM_TYPES).map((itsType) => facetTag({ type: itsType })) };
   }
 }

@@ -11,10 +11,11 @@ import { spellingsOf } from '../textIndex/words';
 import { underHeading } from './browse';
 import { HitFinder, placesOf } from './hits';
 import { readRows } from './rows';
-import { sortPlaces } from './sorting';
+import { Sorter } from './sorting';
 
 const MOST_EDITIONS_READ = 100;
-const MOST_VOLUMES_READ = 1000;
+/** A longer one is a publisher's imprint, and has no order to read it in. */
+const LONGEST_SERIES = 2000;
 
 function nameForms(name = ''): string[] {
   return nameOrders(name).flatMap(spellingsOf);
@@ -52,8 +53,8 @@ async function otherEditions(finder: HitFinder, item: CatalogItem): Promise<Sear
 async function nextInSeries(finder: HitFinder, item: CatalogItem): Promise<SearchRow | undefined> {
   const own = volumeKey(item);
   if (!item.series || !own) return undefined;
-  const [hits] = await finder.find([underHeading('series', item.series.name)], MOST_VOLUMES_READ);
-  const ranks = await sortPlaces(finder.database, placesOf(hits), 'series', MOST_VOLUMES_READ);
+  const sorter = new Sorter(finder, underHeading('series', item.series.name), 'series');
+  const ranks = (await sorter.sortAtOnce(LONGEST_SERIES, LONGEST_SERIES))?.ranks ?? [];
   const [nextKey] = ranks.find(([key]) => key > own) ?? [];
   const keys = ranks.filter(([key]) => key === nextKey).map(([, place]) => keyAt(place));
   const editions = (await readRows(finder, keys.slice(0, PAGE_SIZE))).filter(volumeKey);
@@ -68,7 +69,7 @@ export async function findRelated(
   database: Database,
   item: CatalogItem,
 ): Promise<Pick<ItemDetail, 'otherEditions' | 'nextInSeries'>> {
-  const finder = await HitFinder.unfiltered(database);
+  const finder = HitFinder.unfiltered(database);
   const [editions, next] = await Promise.all([otherEditions(finder, item), nextInSeries(finder, item)]);
   return { otherEditions: editions, nextInSeries: next };
 }

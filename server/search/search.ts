@@ -13,7 +13,7 @@ import { suggestSpelling } from './suggest';
 export type LocalResults = Omit<SearchResults, 'partial' | 'unreachableLibraryIds'>;
 
 async function isHeldAnywhere(database: Database, match: Match): Promise<boolean> {
-  return (await (await HitFinder.unfiltered(database)).count(match, 1)) > 0;
+  return (await HitFinder.unfiltered(database).count(match, 1)) > 0;
 }
 
 export async function search(database: Database, query: SearchQuery): Promise<LocalResults> {

@@ -1,7 +1,5 @@
 import { type RawBuilder, sql } from 'kysely';
 
-import { sqlList } from '../db/bulk';
-import type { Database } from '../db/database';
 import { KEY_MASK } from '../textIndex/entry';
 import type { Match } from '../textIndex/match';
 import { ALL_TIED, bucketPrefix, type KeyedSort } from '../textIndex/sortKeys';
@@ -9,71 +7,85 @@ import { tagsStartingWith } from '../textIndex/tags';
 import { EVERYTHING, type HitFinder } from './hits';
 import type { Rank } from './pager';
 
-/** More hits than this are sorted a bucket at a time, until there are enough. */
-const MOST_SORTED_AT_ONCE = 4000;
-/** The same for hits that crowd together, as titles with one start do: the buckets before them cost more than a sort. */
+/** More matches than this are sorted a bucket at a time, until there are enough. A deep page needs many buckets. */
+const MOST_SORTED_AT_ONCE = { least: 10_000, perRank: 15 };
+const MOST_IN_A_COARSE_BUCKET = { least: 1500, perRank: 8 };
+/** The same for matches that crowd together, as titles with one start do: the buckets before them cost more than a sort. */
 const MOST_SORTED_WHEN_CROWDED = 60_000;
-/** Spread evenly, thousands of hits would have far more than this many before that letter. */
-const CROWD_CHECK = { letter: 'c', hits: 200 };
+/** Spread evenly, thousands of matches would have far more than this many before that letter. */
+const CROWD_CHECK = { letter: 'b', hits: 20 };
 
-/** The first `limit` of a selection. Undefined if it has `tooMany`. */
-async function sortSelected(
-  { read }: Database,
-  places: RawBuilder<unknown>,
-  sort: KeyedSort,
-  limit: number,
-  tooMany = KEY_MASK,
-): Promise<Rank[] | undefined> {
-  const { rows } = await sql<{ sortKey: string | null; place: number }>`
-    with hits (place) as materialized (${places} limit ${tooMany})
-    select * from (
-      select (select ${sql.ref(sort)} from "sortKeys" where key = place & ${sql.lit(KEY_MASK)}) as "sortKey", place
-      from hits where (select count(*) from hits) < ${tooMany} order by 1, 2 limit ${limit}
-    ) as sorted
-    union all select null, -1 where (select count(*) from hits) = ${tooMany}
-  `.execute(read);
-  return rows[0]?.place === -1 ? undefined : rows.map(({ sortKey, place }) => [sortKey ?? '', place]);
+export interface Sorted {
+  /** The first few. */
+  ranks: Rank[];
+  count: number;
 }
 
-/** The first `limit` of hits that are all known. */
-export async function sortPlaces(
-  database: Database,
-  places: number[],
-  sort: KeyedSort,
-  limit: number,
-): Promise<Rank[]> {
-  const given = sql`select * from ${sqlList(database.engine, 'bigint', places)} as given`;
-  return (await sortSelected(database, given, sort, limit)) ?? [];
-}
+/** Puts the hits of one condition in one order. */
+export class Sorter {
+  constructor(
+    private readonly finder: HitFinder,
+    private readonly match: Match,
+    private readonly sort: KeyedSort,
+  ) {}
 
-/** The first `limit` hits of a condition in an order, however many there are. */
-export async function sortMatches(finder: HitFinder, match: Match, sort: KeyedSort, limit: number): Promise<Rank[]> {
-  const { database } = finder;
-  const sortAll = (tooMany: number): Promise<Rank[] | undefined> =>
-    sortSelected(database, finder.select(match), sort, limit, tooMany);
-  const few = await sortAll(MOST_SORTED_AT_ONCE);
-  if (few) return few;
+  /** Undefined when there are too many, for which there is `sortByBuckets`. */
+  sortAtOnce(
+    limit: number,
+    most = MOST_SORTED_AT_ONCE.least + MOST_SORTED_AT_ONCE.perRank * limit,
+  ): Promise<Sorted | undefined> {
+    return this.sortSelected(this.finder.selectByEntry(this.match), limit, most);
+  }
 
-  const ranks: Rank[] = [];
-  async function takeBucket(bucket: string, tooMany?: number): Promise<boolean> {
-    const wanted = limit - ranks.length;
-    const hits = finder.select(match === EVERYTHING ? bucket : { all: [match, bucket] });
+  async sortByBuckets(limit: number): Promise<Rank[]> {
+    const { read } = this.finder.database;
+    const [coarsePrefix, finePrefix] = [bucketPrefix(this.sort, 0), bucketPrefix(this.sort, 1)];
+    const ranks: Rank[] = [];
+    for (const coarse of await tagsStartingWith(read, coarsePrefix)) {
+      if (ranks.length >= limit) break;
+      const isCrowded = coarse === `${coarsePrefix}${CROWD_CHECK.letter}` && ranks.length < CROWD_CHECK.hits;
+      const crowd = isCrowded && (await this.sortAtOnce(limit, MOST_SORTED_WHEN_CROWDED));
+      if (crowd) return crowd.ranks;
+      const whole = await this.sortBucket(
+        coarse,
+        limit - ranks.length,
+        MOST_IN_A_COARSE_BUCKET.least + MOST_IN_A_COARSE_BUCKET.perRank * limit,
+      );
+      ranks.push(...(whole ?? []));
+      for (const fine of whole ? [] : await tagsStartingWith(read, coarse.replace(coarsePrefix, finePrefix))) {
+        if (ranks.length < limit) ranks.push(...((await this.sortBucket(fine, limit - ranks.length, KEY_MASK)) ?? []));
+      }
+    }
+    return ranks;
+  }
+
+  private async sortBucket(bucket: string, limit: number, most: number): Promise<Rank[] | undefined> {
+    const match = this.match === EVERYTHING ? bucket : { all: [this.match, bucket] };
     // Ties go by the index's own order, so that there it can stop early.
-    const places = bucket.endsWith(ALL_TIED) ? sql`select * from (${hits} limit ${wanted}) as tied` : hits;
-    const sorted = await sortSelected(database, places, sort, wanted, tooMany);
-    ranks.push(...(sorted ?? []));
-    return sorted !== undefined;
+    const places = bucket.endsWith(ALL_TIED)
+      ? sql`select * from (${this.finder.select(match)} limit ${limit}) as tied`
+      : this.finder.selectByEntry(match);
+    return (await this.sortSelected(places, limit, most))?.ranks;
   }
 
-  for (const coarse of await tagsStartingWith(database.read, bucketPrefix(sort, 0))) {
-    if (ranks.length >= limit) break;
-    const isCrowded = coarse === `${bucketPrefix(sort, 0)}${CROWD_CHECK.letter}` && ranks.length < CROWD_CHECK.hits;
-    const crowd = isCrowded && (await sortAll(MOST_SORTED_WHEN_CROWDED));
-    if (crowd) return crowd;
-    if (await takeBucket(coarse, MOST_SORTED_AT_ONCE)) continue;
-    const finePrefix = coarse.replace(bucketPrefix(sort, 0), bucketPrefix(sort, 1));
-    for (const fine of await tagsStartingWith(database.read, finePrefix))
-      if (ranks.length < limit) await takeBucket(fine);
+  /** Reading copies and sort keys costs ten times what matching does, so it starts only once the matches are counted. */
+  private async sortSelected(places: RawBuilder<unknown>, limit: number, most: number): Promise<Sorted | undefined> {
+    const itemKey = sql`(place & ${sql.lit(KEY_MASK)})`;
+    const { rows } = await sql<{ sortKey: string | null; place: number }>`
+      with matches (place) as materialized (${places} limit ${most + 1}),
+        fits (count) as materialized (select count(*) from matches),
+        hits as materialized (
+          select place from matches where (select count from fits) <= ${most} ${this.finder.hasCopies(itemKey)}
+        )
+      select null as "sortKey", case when count > ${most} then -1 else (select count(*) from hits) end as place from fits
+      union all select * from (
+        select (select ${sql.ref(this.sort)} from "sortKeys" where key = ${itemKey}), place from hits
+        order by 1, 2 limit ${limit}
+      ) as sorted
+    `.execute(this.finder.database.read);
+    // The one row with no sort key holds the count.
+    const count = rows.find(({ sortKey }) => sortKey === null)?.place ?? -1;
+    const ranks = rows.flatMap(({ sortKey, place }): Rank[] => (sortKey === null ? [] : [[sortKey, place]]));
+    return count < 0 ? undefined : { ranks, count };
   }
-  return ranks;
 }

@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 
 import { formatOf } from '../../contract/rules/format';
-import type { Format, ItemType } from '../../contract/rules/vocabulary';
+import { type Audience, type Format, ITEM_TYPES, type ItemType } from '../../contract/rules/vocabulary';
 import { sqlList } from '../db/bulk';
 import type { ItemRow, SortKeysRow } from '../db/catalogueTables';
 import type { Engine, Queries } from '../db/database';
@@ -10,25 +10,37 @@ import { bucketsOf } from './sortKeys';
 // A tag is a token that many items share: a filter's value, or a bucket of an order. The index cannot list its tokens,
 // so tags are also kept in a table.
 
-const FACET_LETTERS = { type: 't', format: 'f', language: 'l', audience: 'a' } as const;
-export type Facet = keyof typeof FACET_LETTERS;
-export const FACETS = Object.keys(FACET_LETTERS) as Facet[];
-
-export function facetTag(facet: Facet, value: string): string {
-  return `f${FACET_LETTERS[facet]}${value.toLowerCase().replace(/[^a-z]/g, '')}`;
+/** What a list may be narrowed by, besides libraries. */
+export interface Facets {
+  type?: ItemType;
+  format?: Format;
+  language?: string;
+  audience?: Audience;
 }
 
-/** With the type in it, a format and a type that never go together find nothing at once. */
-export function formatTag(format: Format, type: ItemType): string {
-  return facetTag('format', `${format}${type}`);
+/** Any mix of facets is one tag, since the index is slow to cross several that half of the catalogue has. */
+export function facetTag({ type, format, language = '', audience }: Facets): string {
+  return `f${type ?? ''}_${format?.toLowerCase() ?? ''}_${audience ?? ''}_${language.replace(/[^a-z]/g, '')}`;
 }
 
 export function tagsOf(item: ItemRow, { newest, title, series }: SortKeysRow): string[] {
-  const tags = [facetTag('type', item.type), formatTag(formatOf(item), item.type)];
-  if (item.language) tags.push(facetTag('language', item.language));
-  if (item.audience) tags.push(facetTag('audience', item.audience));
-  tags.push(...bucketsOf('newest', newest), ...bucketsOf('title', title), ...bucketsOf('series', series));
+  const tags = [...bucketsOf('newest', newest), ...bucketsOf('title', title), ...bucketsOf('series', series)];
+  for (const format of [undefined, formatOf(item)]) {
+    for (const language of item.language ? [undefined, item.language] : [undefined]) {
+      for (const audience of item.audience ? [undefined, item.audience] : [undefined]) {
+        // With the type beside it, a format that never has that type finds nothing at once.
+        const type = format || !(language || audience) ? item.type : undefined;
+        tags.push(facetTag({ type, format, language, audience }));
+      }
+    }
+  }
   return tags;
+}
+
+/** The tags of which an item with these facets has one. A type alone is left to the entry's own bits. */
+export function tagsFor({ type, format, language, audience }: Facets): string[] {
+  if (!format) return language || audience ? [facetTag({ language, audience })] : [];
+  return (type ? [type] : ITEM_TYPES).map((itsType) => facetTag({ type: itsType, format, language, audience }));
 }
 
 export async function addTags(engine: Engine, transaction: Queries, tags: ReadonlySet<string>): Promise<void> {

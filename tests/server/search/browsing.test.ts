@@ -139,7 +139,7 @@ const record = fc.record({
 
 test('every sort and filter of more titles than are sorted at once agrees with a plain sort', async () => {
   const shelf = fc
-    .sample(record, { seed: 11, numRuns: 9000 })
+    .sample(record, { seed: 11, numRuns: 14_000 })
     .map((made, at) => ({ ...made, publisher: 'Moxon', edition: String(at) }));
   type Made = (typeof shelf)[number];
   const { guest, indexFaults } = await openShelf(shelf);
