@@ -34,18 +34,18 @@ export function CoverShelf({ rows, onOpen }: { rows: SearchRow[]; onOpen: (id: s
       contentContainerStyle={styles.covers}
     >
       {rows.map((row) => {
-        const labels = joinFacts(...rowLabels(row));
+        const labels = rowLabels(row);
         return (
           <Touchable
             key={row.id}
-            aria-label={joinFacts(fullTitle(row), row.authors[0], labels)}
+            aria-label={joinFacts(fullTitle(row), row.authors[0], ...labels)}
             onPress={() => onOpen(row.id)}
             style={styles.book}
           >
             <CoverTile title={row.title} url={row.coverUrl} width={width} />
-            {labels !== '' && (
+            {labels.length > 0 && (
               <Text variant="caption" tone="quiet">
-                {labels}
+                {labels.join('\n')}
               </Text>
             )}
           </Touchable>
