@@ -1,4 +1,4 @@
-import { act, screen, waitFor } from '@testing-library/react-native';
+import { act, screen, waitFor, within } from '@testing-library/react-native';
 import { Image } from 'expo-image';
 import { FlatList } from 'react-native';
 
@@ -38,7 +38,10 @@ async function scrollTo(...titles: string[]) {
   await act(async () => onViewableItemsChanged({ viewableItems }));
 }
 
-const pictures = () => screen.UNSAFE_queryAllByType(Image).map(({ props }) => `${props.source} ${props.cachePolicy}`);
+const pictures = () =>
+  within(screen.UNSAFE_getByType(FlatList))
+    .UNSAFE_queryAllByType(Image)
+    .map(({ props }) => `${props.source} ${props.cachePolicy}`);
 const lookups = () => network.calls(/^GET \/covers/).map(({ url }) => url);
 
 test('Google is asked only for rows in view with no cover of their own, and is credited, linked and kept off the disk', async () => {

@@ -14,7 +14,8 @@ const HISTORY_SWITCH = /^Keep my loan history/;
 /** The member has asked for, reserved and borrowed Lolita, and every screen that names it has been opened. */
 async function withTraces({ returned = true, keepHistory = true } = {}) {
   const city = await openCity();
-  const member = await city.addMember();
+  // At home elsewhere, or the returned book would be on Home's shelf like any other.
+  const member = await city.addMember({ homeLibraryId: 'riverside' });
   await city.callAs(member, 'PATCH', '/me', { keepHistory });
   const ask = (title: string) => city.callAs(member, 'POST', '/me/requests', { title, libraryId: 'central' });
   const { id } = await ask('Lolita');

@@ -47,7 +47,8 @@ test('each mistake in the password form is shown beside its field, and the membe
 
 test('switching history off asks first, then erases it from the library and the device', async () => {
   const city = await openCity();
-  const member = await city.addMember();
+  // At home elsewhere, or the returned book would be on Home's shelf like any other.
+  const member = await city.addMember({ homeLibraryId: 'riverside' });
   await city.checkIn((await city.lend(member, 'Middlemarch')).barcode);
   const { store, persistor } = await launchApp({ member, path: '/history' });
   await screen.findByText('Middlemarch');
