@@ -178,7 +178,8 @@ test.describe('with a bare system', () => {
 
   test('while it is away, saved loans stay, and so does the member', async ({ page, library, standIn }) => {
     await signIn(page, library.ann);
-    await expectStored(page, 'Amber Harbour');
+    // Only a loan has this. Its title may be saved sooner, with Home's shelf.
+    await expectStored(page, 'renewCount');
     standIn.isLimiting = true;
     // The backend reuses an answer for a few seconds.
     await expect(async () => {
