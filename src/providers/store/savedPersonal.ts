@@ -8,7 +8,7 @@ import type { NewTitles } from '../../utils/home/newTitles';
 import { isNotFound, type Saved } from '../../utils/remote/remote';
 import { loansApi } from '../api/loans';
 import { applyChange, messagesApi, type OwnMessagePage } from '../api/messages';
-import { homeShelfReceived } from '../api/newTitles';
+import { newTitlesApi } from '../api/newTitles';
 import { type OwnRequest, requestsApi } from '../api/requests';
 import { reservationsApi } from '../api/reservations';
 import { copyOf, firstPageOf, savedDataDropped } from './savedCopy';
@@ -69,8 +69,8 @@ export const savedPersonalSlice = createSlice({
     builder
       .addCase(savedDataDropped, () => initialState)
       .addCase(memberForgotten, () => initialState)
-      .addCase(homeShelfReceived, (state, { payload }) => {
-        state.homeShelf = payload;
+      .addMatcher(newTitlesApi.endpoints.newTitles.matchFulfilled, (state, reply) => {
+        if (reply.payload.libraryId !== undefined) state.homeShelf = copyOf(reply);
       })
       .addMatcher(loans.matchFulfilled, (state, reply) => {
         state.loans = copyOf(reply);
