@@ -34,7 +34,8 @@ function isbnMatches({ query, field, mode }: Question): Match[] {
   const digits = typed.replace(/[\s\p{Pd}]/gu, '');
   if (mode !== 'startsWith' || !/^\d{1,12}$/.test(digits)) return whole;
   // An ISBN-10 is the same as its ISBN-13 after the 978, but for the check digit.
-  const starts = digits.length < 10 ? [digits, `978${digits}`] : [digits];
+  const asTyped = digits.length < 3 ? ['978', '979'].filter((prefix) => prefix.startsWith(digits)) : [digits];
+  const starts = digits.length < 10 ? [...asTyped, `978${digits}`] : asTyped;
   return [...whole, ...starts.map((start) => startingWith('isbn', start))];
 }
 

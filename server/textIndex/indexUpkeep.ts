@@ -11,14 +11,28 @@ function tellIndex(transaction: Queries, command: 'automerge' | 'merge', value: 
   );
 }
 
+/**
+ * Each merge frees as many pages as it writes, and SQLite would fill them all with zeros. Only for a process that erases
+ * nothing about a member meanwhile.
+ */
+async function withoutWiping({ write }: Database, work: () => Promise<void>): Promise<void> {
+  await write((transaction) => sql`pragma secure_delete = off`.execute(transaction));
+  try {
+    await work();
+  } finally {
+    await write((transaction) => sql`pragma secure_delete = on`.execute(transaction));
+  }
+}
+
 /** Runs a large load with fewer merges of the index, each of which would write the same entries again. */
-export async function whileLoadingIndex({ engine, write }: Database, load: () => Promise<void>): Promise<void> {
+export async function whileLoadingIndex(database: Database, load: () => Promise<void>): Promise<void> {
+  const { engine, write } = database;
   if (engine === 'postgres') return load();
   const mergeAt = (segments: number): Promise<unknown> =>
     write((transaction) => tellIndex(transaction, 'automerge', segments));
   await mergeAt(SEGMENTS_PER_MERGE.loading);
   try {
-    await load();
+    await withoutWiping(database, load);
   } finally {
     await mergeAt(SEGMENTS_PER_MERGE.usual);
   }
@@ -58,14 +72,15 @@ export async function catchUpOnMerging(engine: Engine, transaction: Queries): Pr
 }
 
 /** Makes searches fast again after many writes. Other writers get their turns meanwhile. */
-export async function tidySearchIndex({ engine, read, write }: Database): Promise<void> {
+export async function tidySearchIndex(database: Database): Promise<void> {
+  const { engine, read, write } = database;
   if (engine === 'postgres') {
     await sql`vacuum (analyze) "searchIndex", items, records, copies, words, "sortKeys"`.execute(read);
     return;
   }
   // A negative number starts a merge of all segments into one, and a positive one goes on with it.
   let pages = -PAGES_PER_MERGE;
-  while (await write((transaction) => mergeSomeSegments(transaction, pages))) {
-    pages = PAGES_PER_MERGE;
-  }
+  await withoutWiping(database, async () => {
+    while (await write((transaction) => mergeSomeSegments(transaction, pages))) pages = PAGES_PER_MERGE;
+  });
 }

@@ -28,9 +28,9 @@ const LEAD_LENGTHS: Record<Field, readonly number[]> = {
   title: [1, 2, 3, 5],
   author: [1, 2, 3],
   publisher: [1, 2, 3],
-  isbn: [1, 2, 3, 4, 5],
-  subject: [1, 2],
-  series: [1, 2],
+  isbn: [3, 4, 5],
+  subject: [1],
+  series: [1],
 };
 
 function firstCharacters(text: string, length: number): string {

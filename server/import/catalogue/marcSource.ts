@@ -17,7 +17,7 @@ const IS_BUILT = import.meta.url.endsWith('.mjs');
 async function* readInWorker(job: MarcJob): AsyncGenerator<Stretch> {
   const worker = new Worker(new URL('marcWorker.mjs', import.meta.url), {
     workerData: job,
-    resourceLimits: { maxYoungGenerationSizeMb: 16, maxOldGenerationSizeMb: 256 },
+    resourceLimits: { maxYoungGenerationSizeMb: 48, maxOldGenerationSizeMb: 256 },
   });
   try {
     for await (const [json] of on(worker, 'message') as AsyncIterable<[string | null]>) {

@@ -4,7 +4,7 @@ import { type MessagePort, parentPort, workerData } from 'node:worker_threads';
 import { type MarcJob, readStretches } from './marcListings';
 
 /** Enough to keep busy through one of the writer's transactions, and no more, so that memory stays flat. */
-const STRETCHES_AHEAD = 24;
+const STRETCHES_AHEAD = 48;
 
 /** Posts each stretch as JSON, which is quicker to receive than objects, and then null. Each gets a receipt. */
 async function postStretches(port: MessagePort, job: MarcJob): Promise<void> {
