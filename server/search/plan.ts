@@ -62,7 +62,10 @@ function countTerms(words: readonly Word[]): number {
 
 /** Of too many terms, the longest words give some up first, and then whole words go. That can only add hits. */
 function wordsToSeek(query: string): Word[] {
-  const words = chunksOf(query).map((parts) => [termsToSeek(parts.join('')), parts.flatMap(termsToSeek)]);
+  const words = chunksOf(query).map((parts) => [
+    termsToSeek(parts.join('')),
+    ...(parts.length > 1 ? [parts.flatMap(termsToSeek)] : []),
+  ]);
   let sought = words;
   for (let most = MOST_TERMS; most > 0 && countTerms(sought) > MOST_TERMS; most--) {
     sought = words.map((readings) => readings.map((terms) => spread(terms, most)));

@@ -1,7 +1,8 @@
 import { MAX_LENGTH, PAGE_SIZE } from '../../contract/rules/limits';
 import type { SearchQuery } from '../../contract/schemas/search';
 import { countTokens } from '../textIndex/match';
-import { isSpelled, spellingsOf } from '../textIndex/words';
+import { chunksOf, isSpelled, spellingsOf } from '../textIndex/words';
+import { CLOSE_ENOUGH } from './closest/fit';
 import type { CloseTitle } from './closest/shortlist';
 import { type HitFinder, isFiltered } from './hits';
 import type { Lexicon } from './lexicon';
@@ -92,9 +93,20 @@ export async function suggestSpelling(
   const words = [...new Set(folded)].filter(isSpelled);
   if (words.length === 0) return undefined;
 
-  const guessed = (await guessAt(evidence, words, query)).flatMap(({ changes, likelihood }) => {
-    const text = pieces.map((piece, at) => changes.get(folded[at] ?? '') ?? piece).join('');
-    const plan = text.length <= MAX_LENGTH.query && planSearch({ ...query, query: text });
+  const texts = (await guessAt(evidence, words, query))
+    .map(({ changes, likelihood }) => ({
+      text: pieces.map((piece, at) => changes.get(folded[at] ?? '') ?? piece).join(''),
+      likelihood,
+    }))
+    .filter(({ text }) => text.length <= MAX_LENGTH.query);
+  const [closest] = evidence.closest;
+  if (query.mode === 'keyword' && words.length > 1 && closest && closest.cost <= CLOSE_ENOUGH) {
+    // That title is what was meant. If it holds every word of a guess, it is a hit for that guess.
+    return texts.find(({ text }) => chunksOf(text).every((parts) => closest.words.includes(parts.join(''))))?.text;
+  }
+
+  const guessed = texts.flatMap(({ text, likelihood }) => {
+    const plan = planSearch({ ...query, query: text });
     return plan ? [{ text, likelihood, match: plan.hits }] : [];
   });
   const tries = within(budget, guessed, ({ match }) => countTokens(match));

@@ -1,3 +1,5 @@
+import { lettersOf } from '../textIndex/vocabulary';
+
 /** A word that a typist could have meant, and how common that kind of slip is. */
 export interface Repair {
   word: string;
@@ -57,9 +59,16 @@ export function repairsOf(typed: string): Repair[] {
   return [...repairs].map(([word, likelihood]) => ({ word, likelihood }));
 }
 
+function countBits(bits: number): number {
+  return bits === 0 ? 0 : 1 + countBits(bits & (bits - 1));
+}
+
 /** How many slips turn one word into the other. Beyond `most`, it gives any greater number. */
 export function countSlips(typed: string, word: string, most: number): number {
   if (Math.abs(typed.length - word.length) > most) return most + 1;
+  // Each letter that one lacks and the other has takes a slip.
+  const [typedLetters, letters] = [lettersOf(typed), lettersOf(word)];
+  if (Math.max(countBits(typedLetters & ~letters), countBits(letters & ~typedLetters)) > most) return most + 1;
   let beforeLast: number[] = [];
   let last = Array.from({ length: word.length + 1 }, (_, at) => at);
   for (let at = 0; at < typed.length; at++) {

@@ -24,18 +24,17 @@ export function matchText(engine: Engine, match: Match): string {
   const { quote, prefix, and, or } = SYNTAX[engine];
   if (typeof match === 'string') return `${quote}${match}${quote}`;
   if ('startingWith' in match) return `${quote}${match.startingWith}${quote}${prefix}`;
-  const [parts, joint] = 'all' in match ? [match.all, and] : [match.any, or];
-  const texts = [...new Set(parts.map((part) => matchText(engine, part)))];
-  return texts.length === 1 ? texts.join() : `(${texts.join(joint)})`;
+  const parts = 'all' in match ? match.all : match.any;
+  const texts: string[] = [];
+  for (const part of parts) {
+    const text = matchText(engine, part);
+    if (!texts.includes(text)) texts.push(text);
+  }
+  return texts.length === 1 ? (texts[0] ?? '') : `(${texts.join('all' in match ? and : or)})`;
 }
 
-function tokensOf(match: Match): string[] {
-  if (typeof match === 'string') return [match];
-  if ('startingWith' in match) return [match.startingWith];
-  return ('all' in match ? match.all : match.any).flatMap(tokensOf);
-}
-
-/** How many look-ups in the index the condition takes. */
+/** How many look-ups in the index the condition takes, at most. */
 export function countTokens(match: Match): number {
-  return new Set(tokensOf(match)).size;
+  if (typeof match === 'string' || 'startingWith' in match) return 1;
+  return ('all' in match ? match.all : match.any).reduce((sum, part) => sum + countTokens(part), 0);
 }

@@ -7,7 +7,8 @@ import { PREPARED } from '../db/preparing';
 const LETTER_BITS = 30;
 const AFTER_EVERY_LETTER = '\u{10ffff}';
 
-function lettersOf(word: string): number {
+/** A bit for each letter. */
+export function lettersOf(word: string): number {
   let letters = 0;
   for (let at = 0; at < word.length; at++) letters |= 1 << (word.charCodeAt(at) % LETTER_BITS);
   return letters;

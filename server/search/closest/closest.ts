@@ -5,14 +5,12 @@ import type { Lexicon } from '../lexicon';
 import type { Question } from '../plan';
 import { isCommonSlip } from '../typos';
 import { addRepairs, type Clue, readClues } from './clues';
-import { Judge } from './fit';
+import { CLOSE_ENOUGH, Judge } from './fit';
 import { Prober } from './probes';
 import { type CloseTitle, Shortlist } from './shortlist';
 
-/** The cost of a title that starts with what was typed. */
-const ONLY_CUT_SHORT = 1.5;
-/** With a title this close, no key word is doubted. */
-const CLOSE_ENOUGH = 3.4;
+/** The cost of a title that is what was typed, but for one slip or small word. */
+const ONE_MISTAKE = 2.3;
 /** More key words than this are seldom together by chance, and any but one of them find a title. */
 const FEW_KEY_WORDS = 2;
 
@@ -50,20 +48,20 @@ export async function findClosest(
     !hits.some((hit) => isNamedBy(keys, hit));
   const isSpelledRight = isHeld && !isByChance;
   const shortlist = new Shortlist(finder, new Judge(clues, !isSpelledRight), question.field, hitKeys);
-  // Only the forms of right words are doubted.
-  if (isSpelledRight) {
-    await shortlist.add([...(keys.length <= FEW_KEY_WORDS ? prober.forEveryWord() : []), ...prober.forGists()]);
-    return shortlist.best();
-  }
-
-  const unknown = keys.filter(({ isUnknown }) => isUnknown);
+  const unknown = isSpelledRight ? [] : keys.filter(({ isUnknown }) => isUnknown);
   const nearWords = async (word: string): Promise<string[]> => {
     const isDoubtful = clues.length === 1 && word.length <= SHORT_WORD;
     return (await lexicon.nearWords(word)).filter((near) => !isDoubtful || isCommonSlip(near)).map((near) => near.word);
   };
   await addRepairs(unknown, nearWords, 1);
-  await shortlist.add([...prober.forEveryWord(), ...prober.forGists()]);
-  if (prober.isOpenEnded && shortlist.lowestCost > ONLY_CUT_SHORT) {
+  // One word is cheap to seek anywhere, and is as likely a name or a subject as a title.
+  const isOneWord = keys.length === 1;
+  await shortlist.add([...(isOneWord ? prober.forEveryWord() : []), ...prober.forGists()]);
+  // Only the forms of right words are doubted.
+  if (isSpelledRight) return shortlist.best();
+
+  if (!isOneWord && shortlist.lowestCost > ONE_MISTAKE) await shortlist.add(prober.forEveryWord());
+  if (prober.isOpenEnded && shortlist.lowestCost > ONE_MISTAKE) {
     const hasSeenAll = await shortlist.add(prober.forAllButLast());
     if (!hasSeenAll) await shortlist.add(prober.forEveryEnding());
   }

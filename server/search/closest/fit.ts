@@ -37,6 +37,9 @@ const COST = {
   noTitle: 1.5,
 };
 
+/** With a title this close, no key word is doubted. */
+export const CLOSE_ENOUGH = 3.4;
+
 /** A slip for every four letters is still recognisable. */
 const LETTERS_PER_SLIP = 4;
 

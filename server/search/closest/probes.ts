@@ -72,8 +72,7 @@ export class Prober {
     const last = clues.at(-1);
     // A small word at the end may be the start of another.
     const start = last && isSmall(last.word) && keys.at(-1) !== last ? typed + last.word : typed;
-    if ((last?.endings !== 0 || !last.isKey) && start.length > SHORTEST_OPEN_START)
-      matches.push({ startingWith: start });
+    if (start.length > SHORTEST_OPEN_START) matches.push({ startingWith: start });
 
     const by = words.lastIndexOf('by');
     const [titleGuesses, surname] = [by > 0 ? guessesAt(clues.slice(0, by)) : [], keys.at(-1)];

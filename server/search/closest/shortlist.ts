@@ -26,11 +26,11 @@ export interface CloseTitle {
   key: number;
   /** Of its title and names. */
   words: string[];
+  cost: number;
 }
 
 interface Judged extends CloseTitle {
   place: number;
-  cost: number;
 }
 
 type Wording = Pick<ItemRow, 'key' | 'title' | 'subtitle' | 'authors' | 'publisher' | 'series'>;
@@ -74,16 +74,19 @@ export class Shortlist {
       const places = placesOf(answers[at]);
       for (const place of places) {
         const key = keyAt(place);
-        if (!this.seenKeys.has(key)) fresh.set(key, { place, spared, rivals: places.length });
-        this.seenKeys.add(key);
+        if (this.seenKeys.has(key) || fresh.has(key)) continue;
+        fresh.set(key, { place, spared, rivals: places.length });
       }
     }
     for (const row of await this.readWordings([...fresh.keys()])) {
       const { place = 0, spared = [], rivals = 1 } = fresh.get(row.key) ?? {};
       const candidate = { ...toCandidate(row, this.field), spared, rivals };
       const cost = this.judge.costOf(candidate);
-      if (cost !== undefined)
-        this.judged.push({ key: row.key, place, cost, words: [...candidate.title, ...candidate.names] });
+      // One that is refused may yet be found to hold the words in another field.
+      if (cost === undefined) continue;
+      this.seenKeys.add(row.key);
+
+      this.judged.push({ key: row.key, place, cost, words: [...candidate.title, ...candidate.names] });
     }
     this.judged.sort((a, b) => a.cost - b.cost || a.place - b.place);
     return answers.length > 0 && answers.every(({ count }) => count < ANSWERS_PER_PROBE);
