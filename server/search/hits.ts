@@ -112,9 +112,8 @@ export class HitFinder {
   /** The index can only be asked for tokens. A small library's own spares reading every other entry. */
   private wholeCatalogue(): Match {
     const { type } = this.filters;
-    const all = this.libraryMask === 0 ? this.tags : [{ any: libraryTokens(this.libraryMask) }, ...this.tags];
-    return all.length > 0
-      ? { all }
-      : { any: (type ? [type] : ITEM_TYPES).map((itsType) => facetTag({ type: itsType })) };
+    if (this.tags.length > 0) return { all: this.tags };
+    if (this.libraryMask !== 0) return { any: libraryTokens(this.libraryMask) };
+    return { any: (type ? [type] : ITEM_TYPES).map((itsType) => facetTag({ type: itsType })) };
   }
 }

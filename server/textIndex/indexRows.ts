@@ -3,7 +3,7 @@ import { type Expression, type RawBuilder, sql } from 'kysely';
 import { jsonEntries, sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
 import { FILTER_BITS, KEY_MASK, LIBRARY_BITS } from './entry';
-import { type Match, matchText } from './match';
+import { type Match, matchText, rareFirst } from './match';
 
 export interface IndexRow {
   entry: bigint;
@@ -41,14 +41,12 @@ export interface Narrowing {
 /** A query for the places of the items that meet a condition, best first. It may stop early. */
 export function selectMatches(engine: Engine, match: Match, { clauses, libraryMask }: Narrowing): RawBuilder<unknown> {
   const select = sql.raw(`select ${PLACE} as place`);
-  if (engine === 'sqlite') {
-    const isMatch = matching(engine, sql.val(matchText(engine, match)));
-    return sql`${select} from "searchIndex" where ${isMatch} ${clauses} order by rowid`;
-  }
-  // PostgreSQL reads a row to see its entry. Asking for one library's token spares most of those reads, but asking for
-  // any of several costs more than it spares.
+  // One library's token spares reading most other entries. Asking for any of several costs more than it spares.
   const library = LIBRARY_TOKENS.get(libraryMask);
-  const text = matchText(engine, library ? { all: [match, library] } : match);
+  const text = matchText(engine, rareFirst(match, library ? [library] : []));
+  if (engine === 'sqlite') {
+    return sql`${select} from "searchIndex" where ${matching(engine, sql.val(text))} ${clauses} order by rowid`;
+  }
   // GIN gives matches in no order, so they are sorted a partition at a time. The planner misjudges rare words, and
   // would walk the whole table in order for one: the subquery and "+ 0" leave it no such choice.
   return sql`

@@ -37,9 +37,10 @@ export function tagsOf(item: ItemRow, { newest, title, series }: SortKeysRow): s
   return tags;
 }
 
-/** The tags of which an item with these facets has one. A type alone is left to the entry's own bits. */
+/** The tags of which an item with these facets has one. Books alone are too many for a tag to help. */
 export function tagsFor({ type, format, language, audience }: Facets): string[] {
-  if (!format) return language || audience ? [facetTag({ language, audience })] : [];
+  if (!format && (language || audience)) return [facetTag({ language, audience })];
+  if (!format) return type && type !== 'book' ? [facetTag({ type })] : [];
   return (type ? [type] : ITEM_TYPES).map((itsType) => facetTag({ type: itsType, format, language, audience }));
 }
 
