@@ -15,15 +15,16 @@ export interface Plan {
 
 const NAMING_FIELDS = ['title', 'author', 'publisher'] as const;
 
-/** Each costs a look-up in every field. Unspaced text has one for each character, and folding makes four of ㌀. */
+/** Each costs a look-up. Unspaced text has one for each character, and folding makes four of ㌀. */
 const MOST_TERMS = 32;
 
 /** People leave these out when they type a title. */
 const ARTICLES = ['the', 'a', 'an'];
 
-function textFieldsOf({ field, mode }: Question): readonly Field[] {
-  if (field !== 'all') return field === 'isbn' ? [] : [field];
-  return mode === 'keyword' ? [...NAMING_FIELDS, 'subject', 'series'] : NAMING_FIELDS;
+/** The fields that are compared whole, or by their start. */
+function textFieldsOf({ field }: Question): readonly Field[] {
+  if (field === 'all') return NAMING_FIELDS;
+  return field === 'isbn' ? [] : [field];
 }
 
 function isbnMatches({ query, field, mode }: Question): Match[] {
@@ -73,9 +74,9 @@ function wordsToSeek(query: string): Word[] {
   return countTerms(sought) > MOST_TERMS ? spread(sought, MOST_TERMS / 2) : sought;
 }
 
-function everyWord(words: readonly Word[], fields: readonly Field[]): Match {
-  const inAField = (term: string): Match => ({ any: fields.map((field) => wordToken(field, term)) });
-  const held = (readings: Word): Match => ({ any: readings.map((terms) => ({ all: terms.map(inAField) })) });
+function everyWord(words: readonly Word[], field: Question['field']): Match {
+  const inField = (term: string): Match => wordToken(field, term);
+  const held = (readings: Word): Match => ({ any: readings.map((terms) => ({ all: terms.map(inField) })) });
   const small = words.filter((readings) => readings.flat().every(isSmall));
   const others = words.filter((word) => !small.includes(word));
   return others.length > 0 ? rareFirst({ all: others.map(held) }, small.map(held)) : { all: small.map(held) };
@@ -95,9 +96,7 @@ export function planSearch(question: Question): Plan | undefined {
   if (fields.length === 0) return isbns.length > 0 ? { hits: { any: isbns }, tiers: [] } : undefined;
 
   const spellings = spellingsOf(query);
-  // A title named "Dinosaurs" ranks above the many with that subject.
-  const named = fields.length > 1 ? NAMING_FIELDS : fields;
-  const exact = { any: named.map((field) => exactToken(field, query)) };
+  const exact = { any: fields.map((field) => exactToken(field, query)) };
   // A query with no letter or digit, such as "?", can only mean a field that is just that.
   if (mode === 'exact' || spellings.length === 0) return { hits: { any: [exact, ...isbns] }, tiers: [] };
 
@@ -108,10 +107,9 @@ export function planSearch(question: Question): Plan | undefined {
   }
 
   const words = wordsToSeek(query);
-  const hits = { any: [everyWord(words, fields), ...isbns] };
-  const namedHits = everyWord(words, named);
-  const tiers: Match[] = [{ all: [exact, namedHits] }, { all: [wholeField(spellings, named), namedHits] }];
+  const hits = { any: [everyWord(words, question.field), ...isbns] };
+  const tiers: Match[] = [{ all: [exact, hits] }, { all: [wholeField(spellings, fields), hits] }];
   if (isbns.length > 0) tiers.unshift({ any: isbns });
-  if (fields.length > 1) tiers.push({ any: [everyWord(words, ['title']), everyWord(words, ['author'])] });
+  if (fields.length > 1) tiers.push({ any: [everyWord(words, 'title'), everyWord(words, 'author')] });
   return { hits, tiers };
 }

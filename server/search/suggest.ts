@@ -13,7 +13,7 @@ const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */
 const MOST_GUESSES = 12;
 /** Of the search and all its guesses together, so a long query gets fewer, and the longest none. */
-const MOST_TOKENS = 200;
+const MOST_TOKENS = 80;
 const MOST_TITLES_CONSULTED = 3;
 /** A short word has so many real neighbours that doubting it only wastes guesses. */
 const SHORTEST_DOUBTED_WORD = 4;

@@ -84,7 +84,7 @@ export class Analyser {
     for (const spelling of spellingsOf(text)) {
       tokens += ` ${wholeToken(field, spelling)}${leadTokens(field, spelling)}`;
       for (const term of withWords ? termsToIndex(spelling) : []) {
-        tokens += ` ${wordToken(field, term)}`;
+        tokens += ` ${wordToken(field, term)} ${wordToken('all', term)}`;
         if (!this.metWords.has(term) && isSpelled(term)) this.meet(term);
       }
     }

@@ -37,8 +37,9 @@ function firstCharacters(text: string, length: number): string {
   return text.length <= length ? text : text.slice(0, length).toWellFormed();
 }
 
-export function wordToken(field: Field, term: string): string {
-  return `w${FIELD_LETTERS[field]}${firstCharacters(term, LONGEST_TEXT)}`;
+/** A word also has a token for `all`, since one look-up is several times as quick as one in each field. */
+export function wordToken(field: SearchField, term: string): string {
+  return `w${field === 'all' ? '_' : FIELD_LETTERS[field]}${firstCharacters(term, LONGEST_TEXT)}`;
 }
 
 /** A whole field, folded. */

@@ -22,7 +22,7 @@ function isLost({ ways }: Clue): boolean {
   return ways.length === 0;
 }
 
-function holding({ ways }: Clue, fields: readonly Field[]): Match {
+function holding({ ways }: Clue, fields: readonly Question['field'][]): Match {
   const inAField = (word: string): Match => ({ any: fields.map((field) => wordToken(field, word)) });
   return { any: ways.map((words) => ({ all: words.map(inAField) })) };
 }
@@ -84,8 +84,7 @@ export class Prober {
 
   /** Titles that hold every key word in some form. */
   forEveryWord(): Probe[] {
-    const fields: Field[] = this.question.field === 'all' ? [...this.fields, 'series', 'subject'] : this.fields;
-    return this.sparing([], fields);
+    return this.sparing([], [this.question.field]);
   }
 
   /** Whether the last key word starts more words than are listed. */
@@ -123,7 +122,7 @@ export class Prober {
     ];
   }
 
-  private sparing(spared: Clue[], fields: readonly Field[]): Probe[] {
+  private sparing(spared: Clue[], fields: readonly Question['field'][]): Probe[] {
     const asked = this.keys.filter((clue) => !spared.includes(clue));
     if (asked.length === 0 || asked.some(isLost)) return [];
     return [{ match: { all: asked.map((clue) => holding(clue, fields)) }, spared }];

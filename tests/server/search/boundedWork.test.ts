@@ -30,7 +30,7 @@ test.each([
   ['many real words', REAL_WORDS],
   ['slips and one-letter words', `thw ot ans ${run(0x61, 26, ' ')} ${run(0x3b1, 17, ' ')}`],
 ])('a query of %s takes a bounded number of look-ups in the index', async (_, query) => {
-  const tokens = (await termsAskedFor(query)).filter((term) => /^w[tapus]/.test(term));
+  const tokens = (await termsAskedFor(query)).filter((term) => /^w[_tapus]/.test(term));
   expect(tokens.length).toBeGreaterThan(30);
   expect(tokens.length).toBeLessThan(700);
 });
