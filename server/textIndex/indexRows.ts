@@ -26,7 +26,7 @@ const LIBRARY_TOKENS = new Map(Array.from({ length: LIBRARY_BITS }, (_, bit) => 
 
 export function libraryTokens(libraryMask: number): string[] {
   const tokens: string[] = [];
-  for (const [mask, token] of LIBRARY_TOKENS) if (libraryMask & mask) tokens.push(token);
+  for (let left = libraryMask; left !== 0; left &= left - 1) tokens.push(LIBRARY_TOKENS.get(left & -left) ?? '');
   return tokens;
 }
 
@@ -63,7 +63,7 @@ export async function addToIndex(engine: Engine, transaction: Queries, rows: rea
   // Tokens hold nothing that JSON would escape.
   const pairs = sorted.map(({ entry, tokens }) => {
     const libraries = libraryTokens(Number(BigInt.asUintN(LIBRARY_BITS, entry)));
-    return `"${entry}":"${[tokens, ...libraries].join(' ')}"`;
+    return `"${entry}":"${tokens}${libraries.length > 0 ? ' ' : ''}${libraries.join(' ')}"`;
   });
   const json = `{${pairs.join()}}`;
   const select =
