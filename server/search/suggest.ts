@@ -52,6 +52,13 @@ function toGuess(typed: string, { word, likelihood }: Repair): Guess {
   return { changes: new Map([[typed, word]]), likelihood };
 }
 
+/** Mends each word that a title lacks by one slip. */
+function towards(title: CloseTitle, words: readonly string[]): Guess {
+  const lacked = words.filter((typed) => !title.words.includes(typed)).slice(0, MOST_MISSPELLED_WORDS);
+  const meant = (typed: string): string => title.words.find((word) => countSlips(typed, word, 1) === 1) ?? typed;
+  return { changes: new Map(lacked.map((typed) => [typed, meant(typed)])), likelihood: 1 };
+}
+
 /** Words that the catalogue has never held must all change. If there is none, the closest titles show which may. */
 async function guessAt({ lexicon, closest }: Evidence, words: string[], query: SearchQuery): Promise<Guess[]> {
   await lexicon.lookUp(words);
@@ -93,21 +100,19 @@ export async function suggestSpelling(
   const words = [...new Set(folded)].filter(isSpelled);
   if (words.length === 0) return undefined;
 
-  const texts = (await guessAt(evidence, words, query))
-    .map(({ changes, likelihood }) => ({
-      text: pieces.map((piece, at) => changes.get(folded[at] ?? '') ?? piece).join(''),
-      likelihood,
-    }))
-    .filter(({ text }) => text.length <= MAX_LENGTH.query);
+  const reworded = ({ changes }: Guess): string =>
+    pieces.map((piece, at) => changes.get(folded[at] ?? '') ?? piece).join('');
   const [closest] = evidence.closest;
   if (query.mode === 'keyword' && words.length > 1 && closest && closest.cost <= CLOSE_ENOUGH) {
-    // That title is what was meant. If it holds every word of a guess, it is a hit for that guess.
-    return texts.find(({ text }) => chunksOf(text).every((parts) => closest.words.includes(parts.join(''))))?.text;
+    const text = reworded(towards(closest, words));
+    const isHit = chunksOf(text).every((parts) => closest.words.includes(parts.join('')));
+    return isHit && text.length <= MAX_LENGTH.query ? text : undefined;
   }
 
-  const guessed = texts.flatMap(({ text, likelihood }) => {
-    const plan = planSearch({ ...query, query: text });
-    return plan ? [{ text, likelihood, match: plan.hits }] : [];
+  const guessed = (await guessAt(evidence, words, query)).flatMap((guess) => {
+    const text = reworded(guess);
+    const plan = text.length <= MAX_LENGTH.query && planSearch({ ...query, query: text });
+    return plan ? [{ text, likelihood: guess.likelihood, match: plan.hits }] : [];
   });
   const tries = within(budget, guessed, ({ match }) => countTokens(match));
   if (tries.length === 0) return undefined;

@@ -52,41 +52,48 @@ function addNumbers(clues: readonly Clue[], words: readonly string[]): void {
   }
 }
 
-/** The words of a query, widened to other forms of the same words. */
-export async function readClues(query: string, lexicon: Lexicon): Promise<Clue[]> {
+/** The words of a query, each with the other forms that it could have. */
+export function readClues(query: string): Clue[] {
   const allWords = wordsOf(query);
   const words = allWords.slice(0, MOST_WORDS);
   const keys = keyPlaces(words);
-  const drafts = words.map((word, at) => {
-    const widens = keys.has(at) && isSpelled(word);
-    const joins = [at > 0 ? `${words[at - 1]}${word}` : '', words[at + 1] ? `${word}${words[at + 1]}` : ''];
-    return { word, forms: otherFormsOf(word), joins: joins.filter(Boolean), splits: widens ? splitsOf(word) : [] };
-  });
-  const lastWord = allWords.length === words.length && keys.has(words.length - 1) ? (words.at(-1) ?? '') : '';
-  const [completions] = await Promise.all([
-    /\p{L}/u.test(lastWord) ? lexicon.completionsOf(lastWord, MOST_COMPLETIONS + 1) : [],
-    lexicon.lookUp(drafts.flatMap(({ word, forms, joins, splits }) => [word, ...forms, ...joins, ...splits.flat()])),
-  ]);
-  // Only words of letters are listed, so a number may always be there.
-  const mayBeHeld = (word: string): boolean => lexicon.holds(word) || /\d/.test(word);
-  const clues = drafts.map(({ word, forms, joins, splits }, at): Clue => {
+  const clues = words.map((word, at): Clue => {
+    const forms = otherFormsOf(word);
+    const ways = [word, ...forms].map((form) => [form]);
     const isLast = at === allWords.length - 1;
-    const isUnknown = isSpelled(word) && !lexicon.holds(word);
-    const halves = splits
-      .filter((pair) => pair.every((half) => lexicon.holds(half) || half === 'a' || half === 'i'))
-      .sort((a, b) => Math.abs(a[0].length - a[1].length) - Math.abs(b[0].length - b[1].length));
-    const singles = new Set([
-      ...(isUnknown ? [] : [word]),
-      ...forms.filter((form) => lexicon.holds(form)),
-      ...joins.filter(mayBeHeld),
-      ...(isLast ? completions.slice(0, MOST_COMPLETIONS) : []),
-    ]);
-    const ways = [...[...singles].map((single) => [single]), ...halves.slice(0, MOST_SPLITS)];
-    const endings = isLast ? completions.length : 0;
-    return { word, isKey: keys.has(at), isUnknown, isLast, endings, forms, ways, longShots: [], slips: 0 };
+    return { word, isKey: keys.has(at), isUnknown: false, isLast, endings: 0, forms, ways, longShots: [], slips: 0 };
   });
   addNumbers(clues, words);
   return clues;
+}
+
+/** Keeps the ways that the catalogue has words for, and adds those that it has for joins, splits and endings. */
+export async function checkClues(clues: readonly Clue[], lexicon: Lexicon): Promise<void> {
+  const drafts = clues.map((clue, at) => {
+    const [before, after] = [clues[at - 1], clues[at + 1]];
+    const joins = [before && before.word + clue.word, after && clue.word + after.word].flatMap((join) =>
+      join ? [[join]] : [],
+    );
+    return {
+      clue,
+      wholes: [...clue.ways, ...joins],
+      splits: clue.isKey && isSpelled(clue.word) ? splitsOf(clue.word) : [],
+    };
+  });
+  const start = clues.find(({ isLast, isKey, word }) => isLast && isKey && /\p{L}/u.test(word));
+  const [completions] = await Promise.all([
+    start ? lexicon.completionsOf(start.word, MOST_COMPLETIONS + 1) : [],
+    lexicon.lookUp(drafts.flatMap(({ wholes, splits }) => [...wholes, ...splits]).flat()),
+  ]);
+  for (const { clue, wholes, splits } of drafts) {
+    // Numbers, lone letters and unspaced text are not listed, so they may always be there.
+    const held = wholes.filter((way) => way.every((word) => lexicon.holds(word) || !isSpelled(word)));
+    const halves = splits.filter((pair) => pair.every((half) => lexicon.holds(half) || half === 'a' || half === 'i'));
+    const endings = clue === start ? completions.slice(0, MOST_COMPLETIONS).map((word) => [word]) : [];
+    clue.ways = [...held, ...endings, ...halves.slice(0, MOST_SPLITS)];
+    clue.endings = clue === start ? completions.length : 0;
+    clue.isUnknown = isSpelled(clue.word) && !lexicon.holds(clue.word);
+  }
 }
 
 /** Widens words to those that they may be slips for. */

@@ -15,6 +15,8 @@ export interface Probe {
 const SHORTEST_OPEN_START = 3;
 /** Of more key words than this, either half is enough to find the title by. */
 const MOST_SPARED_SINGLY = 5;
+/** With one word wrong, the others are sought only as typed and in one other form. */
+const WAYS_BESIDE_A_WRONG_WORD = 2;
 const MOST_GUESSES = 60;
 
 /** No title can hold it. */
@@ -22,9 +24,9 @@ function isLost({ ways }: Clue): boolean {
   return ways.length === 0;
 }
 
-function holding({ ways }: Clue, fields: readonly Question['field'][]): Match {
+function holding({ ways }: Clue, fields: readonly Question['field'][], mostWays?: number): Match {
   const inAField = (word: string): Match => ({ any: fields.map((field) => wordToken(field, word)) });
-  return { any: ways.map((words) => ({ all: words.map(inAField) })) };
+  return { any: ways.slice(0, mostWays).map((words) => ({ all: words.map(inAField) })) };
 }
 
 /** Gists of the typed words with each unknown one replaced, and at most one other. */
@@ -52,7 +54,7 @@ export class Prober {
 
   constructor(
     private readonly question: Question,
-    private readonly clues: readonly Clue[],
+    readonly clues: readonly Clue[],
   ) {
     this.keys = clues.filter(({ isKey }) => isKey);
     this.fields = question.field === 'all' ? ['title', 'author'] : [question.field];
@@ -112,7 +114,7 @@ export class Prober {
     const half = keys.length / 2;
     const choices =
       keys.length > MOST_SPARED_SINGLY ? [keys.slice(0, half), keys.slice(half)] : keys.map((key) => [key]);
-    const probes = choices.flatMap((spared) => this.sparing(spared, this.fields));
+    const probes = choices.flatMap((spared) => this.sparing(spared, this.fields, WAYS_BESIDE_A_WRONG_WORD));
     if (keys.length < 3 || this.fields[0] !== 'title') return probes;
     // Where the other words are common, these still find a title with a word added or a wrong last word.
     const gists = keys.map((spared) => gistToken(keys.filter((key) => key !== spared).map(({ word }) => word)));
@@ -122,9 +124,11 @@ export class Prober {
     ];
   }
 
-  private sparing(spared: Clue[], fields: readonly Question['field'][]): Probe[] {
+  private sparing(spared: Clue[], fields: readonly Question['field'][], mostWays?: number): Probe[] {
     const asked = this.keys.filter((clue) => !spared.includes(clue));
     if (asked.length === 0 || asked.some(isLost)) return [];
-    return [{ match: { all: asked.map((clue) => holding(clue, fields)) }, spared }];
+    return [
+      { match: { all: asked.map((clue) => holding(clue, fields, clue.isUnknown ? undefined : mostWays)) }, spared },
+    ];
   }
 }

@@ -39,7 +39,10 @@ export function otherFormsOf(word: string): string[] {
   return forms;
 }
 
-/** Each way in which it could be two words run together. */
+/** Each way in which it could be two words run together, the most even first. */
 export function splitsOf(word: string): [string, string][] {
-  return Array.from({ length: Math.max(0, word.length - 1) }, (_, at) => [word.slice(0, at + 1), word.slice(at + 1)]);
+  return Array.from(
+    { length: Math.max(0, word.length - 1) },
+    (_, at) => [word.slice(0, at + 1), word.slice(at + 1)] as [string, string],
+  ).sort((a, b) => Math.abs(a[0].length - a[1].length) - Math.abs(b[0].length - b[1].length));
 }
