@@ -49,6 +49,14 @@ describe.each(RELEASES)('what %s stored', (release) => {
     return { location, context, database, replies, call };
   }
 
+  test('its database shows the progress of its upgrade, once', async () => {
+    const location = await scratchLocation();
+    await unpackDatabase(location);
+    const first = await runCommand(location, ['staff-key', 'list']);
+    expect(first.stderr).toMatch(/ 0%.*rebuilding its search index[^]*100%/);
+    expect(await runCommand(location, ['staff-key', 'list'])).toEqual({ ...first, stderr: '' });
+  });
+
   describe.each([
     ['its database', unpackDatabase],
     ['its backup', restoreBackup],
@@ -58,6 +66,16 @@ describe.each(RELEASES)('what %s stored', (release) => {
       expect(replies.length).toBeGreaterThan(40);
       for (const [caller, path, reply] of replies) expect(await call(caller, 'GET', path), path).toMatchObject(reply);
       expect(await findIndexFaults(database, database.read)).toEqual([]);
+    });
+
+    test('can be browsed, sorted and searched from memory', async () => {
+      const { call } = await open(fill);
+      const { items } = await call('', 'GET', '/browse?sort=title&format=book');
+      expect(items.length).toBeGreaterThan(5);
+      for (const { id, title } of items) {
+        const { closest } = await call('', 'GET', `/search?query=${encodeURIComponent(`the ${title}s`)}`);
+        expect(closest[0], title).toMatchObject({ id });
+      }
     });
 
     test('has the default of each setting added since', async () => {
