@@ -20,6 +20,7 @@ test('an item is searchable at once under its id, is replaced by the next PUT, a
   expect(await guest.get('/items/t 1')).toEqual(stored);
   expect(await search('tides')).toEqual({
     items: [{ ...item, availableCopies: 1, totalCopies: 1 }],
+    closest: [],
     page: 1,
     total: 1,
     totalIsCapped: false,
