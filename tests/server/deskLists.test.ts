@@ -93,7 +93,8 @@ describe('the reshelve list', () => {
 
   test('has a copy whose member borrowed another', async () => {
     const { load, ann, listed, scan, lend } = await openWithQueue();
-    await Promise.all([scan('a0'), scan('a1')]);
+    await scan('a0');
+    await scan('a1');
     await load('catalog', exported('Out', 'Out', 'In'));
     await lend(ann, 'a2');
     expect(await listed('reshelve')).toEqual(['a0']);
