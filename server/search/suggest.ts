@@ -7,9 +7,8 @@ import type { CloseTitle } from './closest/shortlist';
 import { type HitFinder, isFiltered } from './hits';
 import type { Lexicon } from './lexicon';
 import { planSearch } from './plan';
-import { countSlips, type Repair } from './typos';
+import { countSlips, MOST_MISSPELLED_WORDS, type Repair } from './typos';
 
-const MOST_MISSPELLED_WORDS = 3;
 /** Each guess costs a search. */
 const MOST_GUESSES = 12;
 /** Of the search and all its guesses together, so a long query gets fewer, and the longest none. */

@@ -1,5 +1,8 @@
 import { lettersOf } from '../textIndex/vocabulary';
 
+/** How many of a query's words are repaired, for closest titles and for a suggestion. */
+export const MOST_MISSPELLED_WORDS = 3;
+
 /** A word that a typist could have meant, and how common that kind of slip is. */
 export interface Repair {
   word: string;

@@ -66,10 +66,8 @@ export async function addToIndex(engine: Engine, transaction: Queries, rows: rea
     return `"${entry}":"${tokens}${libraries.length > 0 ? ' ' : ''}${libraries.join(' ')}"`;
   });
   const json = `{${pairs.join()}}`;
-  const select =
-    engine === 'sqlite'
-      ? sql`select cast(key as bigint), value from json_each(${json})`
-      : sql`select cast(key as bigint), array_to_tsvector(string_to_array(value, ' ')) from json_each_text(${json})`;
+  const tokens = engine === 'sqlite' ? sql`value` : sql`array_to_tsvector(string_to_array(value, ' '))`;
+  const select = sql`select cast(key as bigint), ${tokens} from ${jsonEntries(engine, json)}`;
   await sql`insert into "searchIndex" (rowid, tokens) ${select}`.execute(transaction);
 }
 

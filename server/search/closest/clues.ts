@@ -2,6 +2,7 @@ import { numberAt, waysToWrite } from '../../textIndex/numbers';
 import { isSmall } from '../../textIndex/titleWords';
 import { isSpelled, wordsOf } from '../../textIndex/words';
 import type { Lexicon } from '../lexicon';
+import { MOST_MISSPELLED_WORDS } from '../typos';
 import { otherFormsOf, splitsOf } from './wordForms';
 
 /** A typed word, and what a title might have in its place. */
@@ -30,7 +31,6 @@ const MOST_KEY_WORDS = 8;
 export const MOST_COMPLETIONS = 10;
 const MOST_SPLITS = 3;
 const MOST_REPAIRS = 6;
-const MOST_MISSPELLED_WORDS = 3;
 const SHORTEST_LAST_KEY_WORD = 3;
 
 function keyPlaces(words: readonly string[]): Set<number> {
