@@ -2,6 +2,8 @@ import { SystemAway } from '../connected/connector';
 import type { Conversation, Verified } from './conversation';
 import type { Account, ListName } from './replies';
 
+const MOST_READS = 3;
+
 /** Titles or barcodes. An empty one is a reservation that the server counts and does not name. */
 export interface HoldRows {
   ready: string[];
@@ -39,11 +41,14 @@ export function sortHolds(withHolds: Account, withUnready: Account): HoldRows {
   return { ready: listed, waiting };
 }
 
+/** The two lists take a message each, and are read again if a reservation came or went in between. */
 export async function readHoldRows(talk: Conversation): Promise<HoldRows & { account: Verified }> {
-  const account = await talk.account('holds');
-  const withUnready = account.count('unreadyHolds') === 0 ? account : await talk.account('unreadyHolds');
-  if ((['holds', 'unreadyHolds'] as const).some((list) => account.count(list) !== withUnready.count(list))) {
-    throw new SystemAway("A member's reservations changed while they were being read.");
+  for (let reads = 0; reads < MOST_READS; reads++) {
+    const account = await talk.account('holds');
+    const withUnready = account.count('unreadyHolds') === 0 ? account : await talk.account('unreadyHolds');
+    if ((['holds', 'unreadyHolds'] as const).every((list) => account.count(list) === withUnready.count(list))) {
+      return { ...sortHolds(account, withUnready), account };
+    }
   }
-  return { ...sortHolds(account, withUnready), account };
+  throw new SystemAway("A member's reservations kept changing while they were being read.");
 }

@@ -89,7 +89,21 @@ describe('the list', () => {
     ]);
   });
 
-  test('a change between its two halves makes nothing look ready', async () => {
+  test('is read again after a change between its two halves', async () => {
+    const { library, standIn, list } = await openSipCity(BY_BARCODE);
+    const changes = [() => library.hold(library.ann, 109)];
+    standIn.rewrite = (text) => {
+      if (text.includes('|AS')) changes.pop()?.();
+      return text;
+    };
+    expect(statesOf(await list('reservations'))).toEqual([
+      'Fern Valley: waiting',
+      'Granite Kite: ready',
+      'Heron Road: waiting',
+    ]);
+  });
+
+  test('that never stops changing makes nothing look ready', async () => {
     const { library, standIn, signInAs } = await openSipCity(BY_BARCODE);
     standIn.rewrite = (text) => {
       if (text.includes('|AS')) library.hold(library.ann, 109);
