@@ -16,6 +16,7 @@ export const MAX_LENGTH = {
   summary: 5000,
   body: 20_000,
   url: 2000,
+  email: 254,
   password: 200,
 } as const;
 

@@ -2,7 +2,7 @@ import { z } from 'zod';
 
 import { DEVICE_TOKENS_HEADER, MAX_DEVICE_TOKENS } from '../rules/deviceTokens';
 import { MAX_LENGTH, MIN_PASSWORD_LENGTH } from '../rules/limits';
-import { CalendarDate, CardNumberInput, Id, Instant, omissible, requiredText } from './common';
+import { CalendarDate, CardNumberInput, Id, Instant, omissible, requiredText, text } from './common';
 
 const Password = z.string().min(1, 'Enter a password.').max(MAX_LENGTH.password);
 export const NewPassword = Password.min(MIN_PASSWORD_LENGTH, `Use at least ${MIN_PASSWORD_LENGTH} characters.`);
@@ -17,15 +17,28 @@ export const SignInHeaders = z.looseObject({
     .describe(`Up to ${MAX_DEVICE_TOKENS} values of \`deviceToken\`, separated by commas`),
 });
 
-export const MemberRecord = z.object({ cardNo: z.string(), name: z.string(), homeLibraryId: z.string() });
+/** One plain address: never a list, a name or a line break. */
+export const EmailAddress = text(MAX_LENGTH.email).regex(
+  /^[\w.!#$%&'*+/=?^`{|}~-]+@[\p{L}\p{M}\d-]+(?:\.[\p{L}\p{M}\d-]+)+$/u,
+  'Use an email address such as name@example.org.',
+);
+
+export const MemberRecord = z.object({
+  cardNo: z.string(),
+  name: z.string(),
+  homeLibraryId: z.string(),
+  email: z.string().optional().describe('Given by staff or an import, or confirmed by the member'),
+  expiresOn: CalendarDate.optional().describe("The card's last valid day"),
+  blocked: z.string().optional().describe('Why the member cannot borrow'),
+  balance: z.int().optional().describe("What they owe, in minor units of the city's currency. Below 0, a credit."),
+});
 export type MemberRecord = z.infer<typeof MemberRecord>;
 
 export const Profile = MemberRecord.extend({
   cardValidAsOf: CalendarDate,
   keepHistory: z.boolean(),
-  expiresOn: CalendarDate.optional(),
-  blocked: z.string().optional().describe('Why the member cannot borrow'),
-  balance: z.int().optional().describe("What they owe, in minor units of the city's currency"),
+  emailAlerts: z.boolean().optional().describe('Whether alerts go to `email`, once there is one'),
+  pendingEmail: z.string().optional().describe('An address whose link has not been followed yet'),
 });
 export type Profile = z.infer<typeof Profile>;
 

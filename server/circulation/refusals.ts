@@ -1,4 +1,5 @@
 import type { RenewalBlock } from '../../contract/rules/renewal';
+import { cardBlock, type StandingFacts } from '../../contract/rules/standing';
 import { conflict, type Refusal } from '../refusal';
 
 /** Each way in which circulation says no, worded once for every system. */
@@ -36,6 +37,12 @@ const BLOCKS = { overdue: 'overdue', noRenewalsLeft: 'no_renewals_left', someone
 
 export function blockedRenewal(block: RenewalBlock): Refusal {
   return refused(BLOCKS[block]);
+}
+
+/** For a card that has expired or is blocked. */
+export function standingRefusal(card: StandingFacts, today: string): Refusal | undefined {
+  const block = cardBlock(card, today);
+  return block && refused(`card_${block}`);
 }
 
 /** For a member who saw another count of renewals than the loan now has. */

@@ -37,6 +37,16 @@ export interface MemberRow {
   homeLibraryId: string;
   passwordHash: string | null;
   keepHistory: Flag;
+  /** Only an address that counts: one that staff or an import gave, or that the member confirmed. */
+  email: string | null;
+  emailAlerts: Flag;
+  expiresOn: string | null;
+  blocked: string | null;
+  /** The day on which the block lifts by itself. */
+  blockEndsOn: string | null;
+  balance: number | null;
+  /** The standing that imports last gave, as JSON, by which the next one knows what is news. */
+  listedAs: string | null;
 }
 
 export interface SessionRow {

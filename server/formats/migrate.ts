@@ -15,6 +15,7 @@ import { createKnownDevices } from './steps/2-devices';
 import { prepareForBrowsing } from './steps/2-finding';
 import { rememberDeskWork } from './steps/2-imports';
 import { createListsAndEventFilters } from './steps/2-lists';
+import { addStanding } from './steps/2-standing';
 
 type Step = (transaction: Queries, engine: Engine) => Promise<void>;
 
@@ -28,6 +29,7 @@ const MIGRATIONS: readonly (readonly Step[])[] = [
     prepareForConnectors,
     createListsAndEventFilters,
     prepareForBrowsing,
+    addStanding,
   ],
 ];
 

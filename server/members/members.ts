@@ -3,6 +3,7 @@ import type { MemberRecord, Profile } from '../../contract/schemas/members';
 import { cityToday, readCity } from '../city/city';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
+import { withoutNulls } from '../db/rows';
 import type { MemberRow } from '../db/tables';
 import { notFound, Refusal } from '../refusal';
 import { forgetOtherDevices } from './knownDevices';
@@ -31,8 +32,15 @@ export async function storedPasswordHash(queries: Queries, cardNo: string): Prom
 }
 
 export async function readProfile(queries: Queries, now: Date, cardNo: string): Promise<Profile> {
-  const { name, homeLibraryId, keepHistory } = await readMember(queries, cardNo);
-  return { cardNo, name, homeLibraryId, keepHistory: keepHistory === 1, cardValidAsOf: await cityToday(queries, now) };
+  const { passwordHash, listedAs, blockEndsOn, ...member } = withoutNulls(await readMember(queries, cardNo));
+  const today = await cityToday(queries, now);
+  return {
+    ...member,
+    blocked: blockEndsOn !== undefined && blockEndsOn <= today ? undefined : member.blocked,
+    keepHistory: member.keepHistory === 1,
+    emailAlerts: member.emailAlerts === 1,
+    cardValidAsOf: today,
+  };
 }
 
 /** A new password ends the member's sign-ins and lifts any lock on the card. */
@@ -63,6 +71,7 @@ export async function putMembers(transaction: Queries, members: readonly MemberR
         homeLibraryId,
         passwordHash: null,
         keepHistory: 1,
+        emailAlerts: 1,
       })),
     )
     .onConflict((clash) =>

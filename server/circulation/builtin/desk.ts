@@ -19,6 +19,7 @@ import { readLoan } from './loans';
 import { fillPullList, isPulledFor } from './pullList';
 import { closeReservations, releaseCopies } from './queue';
 import { openReservations, reservationHolding } from './reservations';
+import { refuseUnusableCard } from './standing';
 
 interface DeskCopy {
   key: number;
@@ -85,7 +86,7 @@ async function fulfilReservation(transaction: Queries, now: Date, cardNo: string
 
 /**
  * Lends a copy and returns the loan's id; lending it to the same member again returns the same loan. A `carriedOver`
- * loan was made by an earlier system, so neither the loan limit nor the copy's catalogue status can undo it.
+ * loan was made by an earlier system, so no loan limit, card's standing or catalogue status can undo it.
  */
 export async function lend(
   transaction: Queries,
@@ -105,6 +106,7 @@ export async function lend(
   if (heldFor && heldFor.cardNo !== cardNo)
     throw conflict('copy_set_aside', 'This copy is set aside for another member.');
   if (!carriedOver) {
+    await refuseUnusableCard(transaction, now, cardNo);
     const isPulled = copy.errand === 'pull';
     if (isPulled && !(await isPulledFor(transaction, cardNo, copy.itemId, copy.libraryId))) {
       throw conflict('copy_set_aside', 'Another member is waiting for this copy. Check it in to set it aside.');

@@ -8,6 +8,7 @@ import { type Order, readPage } from '../../db/paging';
 import { withoutNulls } from '../../db/rows';
 import type { LoanRow } from '../../db/tables';
 import { notFound } from '../../refusal';
+import { cardRefusal } from './standing';
 import { withTitles } from './titles';
 
 async function describeLoans(queries: Queries, now: Date, rows: (LoanRow & { waiting?: unknown })[]): Promise<Loan[]> {
@@ -40,7 +41,8 @@ export async function listLoans(queries: Queries, now: Date, cardNo: string, ids
     .where('returnedAt', 'is', null)
     .orderBy('dueDate')
     .orderBy('sequence');
-  return describeLoans(queries, now, await (ids ? current.where('id', 'in', ids) : current).execute());
+  const loans = await describeLoans(queries, now, await (ids ? current.where('id', 'in', ids) : current).execute());
+  return (await cardRefusal(queries, now, cardNo)) ? loans.map((loan) => ({ ...loan, renewable: false })) : loans;
 }
 
 export async function readLoan(queries: Queries, now: Date, cardNo: string, id: string): Promise<Loan> {

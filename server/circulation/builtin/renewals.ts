@@ -7,10 +7,13 @@ import type { Queries } from '../../db/database';
 import { notFound, type Refusal } from '../../refusal';
 import { blockedRenewal, staleRenewal } from '../refusals';
 import { listLoans, readLoan } from './loans';
+import { cardRefusal } from './standing';
 
-function refusalOf(loan: Loan | undefined, seenRenewCount: number): Refusal | undefined {
+function refusalOf(loan: Loan | undefined, seenRenewCount: number, ofCard?: Refusal): Refusal | undefined {
   if (!loan) return notFound('loan');
-  return staleRenewal(seenRenewCount, loan.renewCount) ?? (loan.renewalBlock && blockedRenewal(loan.renewalBlock));
+  return (
+    staleRenewal(seenRenewCount, loan.renewCount) ?? ofCard ?? (loan.renewalBlock && blockedRenewal(loan.renewalBlock))
+  );
 }
 
 /** Moves each loan's due date on by its library's loan period, in two statements however many there are. */
@@ -55,9 +58,10 @@ async function renewEach(
 ): Promise<Map<string, Refusal>> {
   const seen = new Map(asked.map(({ id, renewCount }) => [id, renewCount]));
   const loans = new Map((await listLoans(transaction, now, cardNo, [...seen.keys()])).map((loan) => [loan.id, loan]));
+  const ofCard = await cardRefusal(transaction, now, cardNo);
   const refusals = new Map<string, Refusal>();
   for (const [id, renewCount] of seen) {
-    const refusal = refusalOf(loans.get(id), renewCount);
+    const refusal = refusalOf(loans.get(id), renewCount, ofCard);
     if (refusal) refusals.set(id, refusal);
   }
   await extend(

@@ -21,6 +21,7 @@ import { conflict, notFound } from '../../refusal';
 import { refused } from '../refusals';
 import { fillPullList } from './pullList';
 import { closeReservations } from './queue';
+import { refuseUnusableCard } from './standing';
 import { withTitles } from './titles';
 
 const MAX_OPEN = 200;
@@ -142,6 +143,7 @@ export async function reserve(
   if (!item) throw notFound('title');
   const library = await readLibrary(transaction, libraryId);
   await refuseUnlessMemberMayReserve(transaction, cardNo, itemId);
+  await refuseUnusableCard(transaction, now, cardNo);
   const copies = transaction
     .selectFrom('copies')
     .select('status')
