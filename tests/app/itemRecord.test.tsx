@@ -55,6 +55,13 @@ test('a full record shows all that it says, and each contributor under their rol
   expect(buttons('Read more')).toEqual([]);
 });
 
+test('a translator who is listed among the authors too, as in MARC, is named once', async () => {
+  await openTitle({ authors: ['Ada Tester', 'Tomas Reed', 'Bo Other'], contributors: FULL_RECORD.contributors });
+  expect(within(screen.getByLabelText('Translator')).getByText('Tomas Reed')).toBeOnTheScreen();
+  expect(screen.getAllByText('Tomas Reed')).toHaveLength(1);
+  expect(screen.getByText('Bo Other')).toBeOnTheScreen();
+});
+
 test('a record with only a title has no empty sections', async () => {
   await openTitle({ authors: [] });
   expect(screen.getAllByRole('heading').map((heading) => heading.props.children)).toEqual([

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { joinFacts } from '../../utils/app/joinFacts';
-import { type GoogleCover, type ItemHeading } from '../../utils/item/itemHeading';
+import { type GoogleCover, headingAuthors, type ItemHeading } from '../../utils/item/itemHeading';
 import { describeFormat, describeSeries } from '../../utils/search/describeTitle';
 import { coverStrings } from '../../utils/strings/covers';
 import { aboutStrings } from '../../utils/strings/item';
@@ -28,7 +28,8 @@ interface ItemHeaderProps {
 }
 
 export function ItemHeader({ item, googleCover, onBrowse }: ItemHeaderProps): ReactElement {
-  const { title, subtitle, authors = [], series, type, format, language, year, coverUrl } = item;
+  const { title, subtitle, series, type, format, language, year, coverUrl } = item;
+  const authors = headingAuthors(item);
   const { fontScale } = useWindowDimensions();
   const facts = joinFacts(type && describeFormat({ type, format }), language && languageName(language), year);
 

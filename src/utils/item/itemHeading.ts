@@ -18,3 +18,8 @@ export function describeAuthors({ authors = [] }: ItemHeading): string {
 export function fullTitle({ title, subtitle }: ItemHeading): string {
   return subtitle ? `${title}: ${subtitle}` : title;
 }
+
+/** MARC lists translators and the like among the authors too. Details names them by role, so only the first stays. */
+export function headingAuthors({ authors = [], contributors = [] }: ItemHeading): string[] {
+  return authors.filter((author, at) => at === 0 || !contributors.some(({ name }) => name === author));
+}
