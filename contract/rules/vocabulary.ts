@@ -53,6 +53,9 @@ export const FEATURES = [
   'history',
   'eraseHistory',
   'changePassword',
+  'resetPassword',
+  'emailAlerts',
+  'pushAlerts',
   // Lending goes by each library's `loanLimit`, `loanDays` and `renewals`, and by this backend's other rules.
   'loanRules',
 ] as const;

@@ -52,7 +52,24 @@ export const Member = Profile.extend({
 });
 export type Member = z.infer<typeof Member>;
 
-export const ProfileChange = z.object({ keepHistory: z.boolean() });
+export const ProfileChange = z
+  .object({
+    keepHistory: z.boolean().describe('Turning it off erases the history'),
+    email: EmailAddress.nullable().describe(
+      'It is `pendingEmail` until its link is followed. Null removes the address.',
+    ),
+    password: Password.describe('Needed with `email`. A wrong one gets a 403, `wrong_password`.'),
+    emailAlerts: z.boolean(),
+  })
+  .partial()
+  .refine(
+    ({ keepHistory, email, emailAlerts }) => [keepHistory, email, emailAlerts].some((value) => value !== undefined),
+    'Send `keepHistory`, `email` or `emailAlerts`.',
+  )
+  .refine(({ email, password }) => email === undefined || password !== undefined, {
+    path: ['password'],
+    error: 'Enter your password to change your email address.',
+  });
 export type ProfileChange = z.infer<typeof ProfileChange>;
 
 export const PasswordChange = z.object({ current: Password, next: NewPassword });

@@ -48,7 +48,8 @@ export const memberRoutes: Routes = (api, context) => {
       },
     },
     async (request) => {
-      await circulation.setKeepHistory(sessionOf(request), request.body.keepHistory);
+      const { keepHistory } = request.body;
+      if (keepHistory !== undefined) await circulation.setKeepHistory(sessionOf(request), keepHistory);
       return circulation.profile(sessionOf(request));
     },
   );
