@@ -26,8 +26,10 @@ const UNUSED_ANDROID_PERMISSIONS = [
   'android.permission.SYSTEM_ALERT_WINDOW',
   'android.permission.VIBRATE',
   'android.permission.WRITE_SETTINGS',
-  'com.google.android.c2dm.permission.RECEIVE',
 ];
+
+/** Firebase's messaging library asks for it, to receive pushes. */
+const ANDROID_PUSH_PERMISSION = 'com.google.android.c2dm.permission.RECEIVE';
 
 const PURPOSES = {
   location: 'Your location shows which libraries are nearest to you. It is never sent to the library.',
@@ -53,6 +55,10 @@ const opensWebLinks = setting('APP_LINKS') === 'true';
 const mapsKeys = { android: setting('GOOGLE_MAPS_ANDROID_KEY'), ios: setting('GOOGLE_MAPS_IOS_KEY') };
 const firebaseFiles = { android: setting('GOOGLE_SERVICES_JSON'), ios: setting('GOOGLE_SERVICE_INFO_PLIST') };
 const usesFirebase = Boolean(firebaseFiles.android || firebaseFiles.ios);
+// EAS reads this file again on its own machine, which has the id under another name.
+const projectId = setting('EAS_PROJECT_ID') ?? setting('EAS_BUILD_PROJECT_ID');
+// Expo issues push tokens to a project, and reaches Android through Firebase.
+const push = { android: Boolean(projectId && firebaseFiles.android), ios: Boolean(projectId) };
 const readerApps = [...COMMON_READER_APPS, ...(setting('READER_APP_PACKAGES')?.match(/[^\s,]+/g) ?? [])];
 
 if ((isStoreBuild || opensWebLinks) && !backendHost) {
@@ -69,7 +75,7 @@ const firebaseLinking = { useFrameworks: 'static', forceStaticLinking: ['RNFBApp
 
 const plugins: Plugins = [
   // The plugin listed first edits last, so this one can undo what expo-notifications adds.
-  './plugins/withoutRemotePush.ts',
+  ['./plugins/withPushOnRequest.ts', push],
   ['./plugins/withReaderApps.ts', readerApps],
   // Built with Xcode 27, an app without scenes crashes at launch. This must be listed before Firebase, whose plugin
   // finds its place in the AppDelegate by a line that scene support removes.
@@ -106,7 +112,8 @@ const plugins: Plugins = [
   ...(usesFirebase ? firebasePlugins : []),
 ];
 
-const buildSettings: BuildSettings = { googleMaps: { android: Boolean(mapsKeys.android), ios: Boolean(mapsKeys.ios) } };
+const googleMaps = { android: Boolean(mapsKeys.android), ios: Boolean(mapsKeys.ios) };
+const buildSettings: BuildSettings = { googleMaps, push };
 
 const config: ExpoConfig = {
   name: setting('APP_NAME') ?? 'Library Account',
@@ -117,7 +124,7 @@ const config: ExpoConfig = {
   userInterfaceStyle: 'automatic',
   icon: './assets/icons/icon.png',
   plugins,
-  extra: { ...buildSettings, eas: { projectId: setting('EAS_PROJECT_ID') } },
+  extra: { ...buildSettings, eas: { projectId } },
   ios: {
     bundleIdentifier: appId ?? 'org.example.libraryaccount',
     supportsTablet: true,
@@ -132,7 +139,7 @@ const config: ExpoConfig = {
     googleServicesFile: firebaseFiles.android,
     // Saved loans and searches stay out of cloud backups.
     allowBackup: false,
-    blockedPermissions: UNUSED_ANDROID_PERMISSIONS,
+    blockedPermissions: [...UNUSED_ANDROID_PERMISSIONS, ...(push.android ? [] : [ANDROID_PUSH_PERMISSION])],
     adaptiveIcon: {
       foregroundImage: './assets/icons/adaptive.png',
       monochromeImage: './assets/icons/adaptive.png',
