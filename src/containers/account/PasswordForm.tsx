@@ -1,8 +1,7 @@
 import { type ReactElement, useRef, useState } from 'react';
-import { useForm } from 'react-hook-form';
+import { FormProvider, useForm } from 'react-hook-form';
 
-import { MIN_PASSWORD_LENGTH } from '../../../contract/rules/limits';
-import type { PasswordChange } from '../../../contract/schemas/members';
+import { type NewPassword, NewPasswordFields } from '../../components/account/NewPasswordFields';
 import { PasswordField } from '../../components/account/PasswordField';
 import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
@@ -18,9 +17,8 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
   const changePassword = useChangePassword();
   const [failure, setFailure] = useState<string>();
   const unconfirmed = useRef(false);
-  const { control, handleSubmit, setError, setFocus, formState } = useForm<PasswordChange & { repeat: string }>({
-    defaultValues: { current: '', next: '', repeat: '' },
-  });
+  const form = useForm<NewPassword & { current: string }>({ defaultValues: { current: '', next: '', repeat: '' } });
+  const { control, handleSubmit, setError, setFocus, formState } = form;
 
   const send = handleSubmit(async ({ current, next }) => {
     setFailure(undefined);
@@ -43,7 +41,7 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
   };
 
   return (
-    <>
+    <FormProvider {...form}>
       {offline && <OfflineNote message={strings.offline} />}
       <PasswordField
         control={control}
@@ -55,28 +53,9 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
         submitBehavior="submit"
         onSubmitEditing={() => setFocus('next')}
       />
-      <PasswordField
-        control={control}
-        name="next"
-        rules={{ validate: (next) => next.length >= MIN_PASSWORD_LENGTH || strings.nextTooShort }}
-        label={strings.next}
-        hint={strings.nextHint}
-        autoComplete="new-password"
-        enterKeyHint="next"
-        submitBehavior="submit"
-        onSubmitEditing={() => setFocus('repeat')}
-      />
-      <PasswordField
-        control={control}
-        name="repeat"
-        rules={{ validate: (repeat, { next }) => repeat === next || strings.repeatDiffers }}
-        label={strings.repeat}
-        autoComplete="new-password"
-        enterKeyHint="go"
-        onSubmitEditing={submit}
-      />
+      <NewPasswordFields onSubmit={submit} />
       {failure && <Banner tone="danger" message={failure} />}
       <Button label={strings.submit} onPress={submit} busy={formState.isSubmitting} disabled={offline} />
-    </>
+    </FormProvider>
   );
 }

@@ -1,33 +1,19 @@
 import { type ReactElement, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
-import {
-  type CardFormat,
-  cardNumberRule,
-  parseCardNumber,
-  WIDEST_CARD_FORMAT,
-} from '../../../contract/rules/cardNumber';
-import { MAX_LENGTH } from '../../../contract/rules/limits';
 import type { Credentials } from '../../../contract/schemas/members';
 import { PasswordField } from '../../components/account/PasswordField';
 import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
-import { FormField } from '../../components/FormField';
 import { OfflineNote } from '../../components/OfflineNote';
 import { useSignIn } from '../../hooks/account/useSignIn';
-import { useCity } from '../../hooks/libraries/useDirectory';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { errorMessage } from '../../utils/strings/common';
 import { signInStrings as strings } from '../../utils/strings/signIn';
+import { CardNumberField } from './CardNumberField';
 
 /** How the backend's refusal of a malformed card number begins. */
 const CARD_FAULT = 'cardNo: ';
-
-/** Until the city's format is known, the backend is left to judge any number that some city could have. */
-function cardFault(typed: string, format: CardFormat | undefined): string | undefined {
-  if (parseCardNumber(typed, format ?? WIDEST_CARD_FORMAT) !== undefined) return undefined;
-  return format ? cardNumberRule(format) : strings.cardUnlike;
-}
 
 interface SignInFormProps {
   knownCardNo?: string;
@@ -36,7 +22,6 @@ interface SignInFormProps {
 
 export function SignInForm({ knownCardNo = '', onSignedIn }: SignInFormProps): ReactElement {
   const offline = useOffline();
-  const format = useCity().data?.cardFormat;
   const { signIn, lockedSeconds } = useSignIn();
   const [failure, setFailure] = useState<string>();
   const { control, handleSubmit, setError, setFocus, formState } = useForm<Credentials>({
@@ -60,17 +45,9 @@ export function SignInForm({ knownCardNo = '', onSignedIn }: SignInFormProps): R
   return (
     <>
       {offline && <OfflineNote message={strings.offline} />}
-      <FormField
+      <CardNumberField
         control={control}
         name="cardNo"
-        rules={{ required: strings.cardRequired, validate: (typed) => cardFault(typed, format) }}
-        label={strings.cardNumber}
-        hint={strings.cardHint(format?.letters)}
-        inputMode={format?.letters === false ? 'numeric' : 'text'}
-        autoCapitalize="characters"
-        autoCorrect={false}
-        autoComplete="username"
-        maxLength={MAX_LENGTH.id}
         enterKeyHint="next"
         submitBehavior="submit"
         onSubmitEditing={() => setFocus('password')}
