@@ -60,7 +60,8 @@ export const Reservation = TitleAtLibrary.extend({
   state: z.enum(RESERVATION_STATES),
   queuePos: z.int().optional(),
   pickupBy: CalendarDate.optional(),
-  inTransit: z.boolean().optional(),
+  inTransit: z.boolean().optional().describe('A copy is on its way. It is still `waiting`, with no `queuePos`.'),
+  expectedBy: CalendarDate.optional().describe('An estimate of when a waiting one will be ready, if one can be made'),
   paused: z.boolean().optional(),
   pausedUntil: CalendarDate.optional().describe('The day on which a paused one resumes, if it has one'),
   canCancel: z.boolean().optional().describe('Left out, it can be cancelled while it is waiting'),
@@ -69,7 +70,7 @@ export const Reservation = TitleAtLibrary.extend({
 });
 export type Reservation = z.infer<typeof Reservation>;
 
-export const ReservationInput = z.object({ itemId: Id, libraryId: Id });
+export const ReservationInput = z.object({ itemId: Id, libraryId: Id.describe('Where to collect it') });
 export type ReservationInput = z.infer<typeof ReservationInput>;
 
 export const ReservationChange = z
@@ -86,7 +87,7 @@ export type ReservationChange = z.infer<typeof ReservationChange>;
 export const DeskReservation = Reservation.extend({
   cardNo: z.string(),
   name: z.string(),
-  barcode: z.string().optional().describe('Of the copy that is set aside'),
+  barcode: z.string().optional().describe('Of the copy that is set aside or on its way'),
 });
 export type DeskReservation = z.infer<typeof DeskReservation>;
 
@@ -104,16 +105,21 @@ export const CheckoutInput = z.object({
 });
 export type CheckoutInput = z.infer<typeof CheckoutInput>;
 
-export const CheckinInput = z.object({ barcode: Id });
+export const CheckinInput = z.object({
+  barcode: Id,
+  libraryId: omissible(Id).describe("Where it was scanned. By default, the copy's own library."),
+});
+export type CheckinInput = z.infer<typeof CheckinInput>;
 
 export const Checkin = z.object({
   barcode: z.string(),
   itemId: z.string(),
   title: z.string(),
-  libraryId: z.string(),
+  libraryId: z.string().describe("The copy's own library"),
   status: z.enum(COPY_STATUSES),
   wasOnLoan: z.boolean(),
   setAsideFor: DeskReservation.optional(),
+  sendTo: z.string().optional().describe('The library to which the copy must travel, if it must'),
 });
 export type Checkin = z.infer<typeof Checkin>;
 

@@ -30,6 +30,9 @@ export const CitySettings = z.object({
   defaultLoanRules: LoanRules.describe('For a library that states none'),
   cardFormat: CardFormat.describe('Card numbers, counted without spaces and hyphens. By default 6 to 14 digits.'),
   closedDates: z.array(CalendarDate).max(1000).describe('Days on which every library is closed'),
+  transfers: z.boolean().describe('Whether a title has one queue for the city, and copies are sent between libraries'),
+  joinUrl: WebUrl.nullish().describe('Where to get a card'),
+  payUrl: WebUrl.nullish().describe('Where to pay a balance'),
   currency: z
     .string()
     .regex(/^[A-Z]{3}$/, 'Use an ISO 4217 code such as EUR.')
@@ -43,8 +46,8 @@ export type CitySettings = z.infer<typeof CitySettings>;
 export const CityInput = CitySettings.partial().describe('Settings that are left out keep their value');
 export type CityInput = z.infer<typeof CityInput>;
 
-/** A phone may hold a city saved by release 1.0.0, which lacks the two optional settings. */
-export const City = CitySettings.partial({ cardFormat: true, closedDates: true }).extend({
+/** A phone may hold a city saved by release 1.0.0, which lacks the settings that are optional here. */
+export const City = CitySettings.partial({ cardFormat: true, closedDates: true, transfers: true }).extend({
   // What is stored is sent as it is, though `WebUrl` might now refuse it.
   tileUrl: z.string().nullish().describe('Map tiles for the web app'),
   features: z

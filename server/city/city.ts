@@ -19,6 +19,7 @@ const DEFAULT_SETTINGS = {
   defaultLoanRules: { loanLimit: 10, loanDays: 21, renewals: 2 },
   cardFormat: DEFAULT_CARD_FORMAT,
   closedDates: [],
+  transfers: false,
 } satisfies CityInput;
 
 function serialised(settings: CitySettings): string {
