@@ -39,6 +39,13 @@ export function omissible<Output, Input>(
     .optional();
 }
 
+/** A request field that stays as it is when left out, and is cleared by null or empty text. */
+export function clearable<Output, Input>(
+  schema: z.ZodType<Output, Input>,
+): z.ZodOptional<z.ZodType<Output | null, Input | null>> {
+  return z.preprocess((value: Input | null) => (isBlank(value) ? null : value), schema.nullable()).optional();
+}
+
 /** As `omissible`, for a field that then takes a default. */
 export function defaulted<Output, Input>(
   schema: z.ZodType<Output, Input>,

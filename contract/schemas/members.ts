@@ -2,7 +2,8 @@ import { z } from 'zod';
 
 import { DEVICE_TOKENS_HEADER, MAX_DEVICE_TOKENS } from '../rules/deviceTokens';
 import { MAX_LENGTH, MIN_PASSWORD_LENGTH } from '../rules/limits';
-import { CalendarDate, CardNumberInput, Id, Instant, omissible, requiredText, text } from './common';
+import { Loan, Reservation } from './circulation';
+import { CalendarDate, CardNumberInput, clearable, Id, Instant, omissible, requiredText, text } from './common';
 
 const Password = z.string().min(1, 'Enter a password.').max(MAX_LENGTH.password);
 export const NewPassword = Password.min(MIN_PASSWORD_LENGTH, `Use at least ${MIN_PASSWORD_LENGTH} characters.`);
@@ -81,5 +82,21 @@ export const MemberInput = z.object({
   name: requiredText(MAX_LENGTH.name),
   homeLibraryId: Id,
   password: omissible(NewPassword),
+  email: clearable(EmailAddress),
+  expiresOn: clearable(CalendarDate),
+  blocked: clearable(z.string('Give the reason that the member is to see, or null.').pipe(text(MAX_LENGTH.note))),
+  balance: clearable(z.int32('Use a whole number of minor units, such as 290 for 2.90.')),
 });
 export type MemberInput = z.infer<typeof MemberInput>;
+
+export const MemberChange = MemberInput.partial().refine(
+  (change) => Object.values(change).some((value) => value !== undefined),
+  `Send at least one of these: ${Object.keys(MemberInput.shape).join(', ')}.`,
+);
+export type MemberChange = z.infer<typeof MemberChange>;
+
+export const MemberAccount = MemberRecord.extend({
+  emailAlerts: Profile.shape.emailAlerts,
+  loans: z.array(Loan),
+  reservations: z.array(Reservation).describe('Those that are waiting or ready'),
+});

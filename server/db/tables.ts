@@ -203,8 +203,8 @@ export interface Tables extends CatalogueTables {
   city: CityRow;
   libraries: LibraryRow;
   members: MemberRow;
-  /** Cards that staff deleted, which no import brings back. */
-  removedCards: { cardHash: string };
+  /** Cards that staff deleted or replaced, which no import brings back. `cardNo` is the member's card of today. */
+  removedCards: { cardHash: string; cardNo: string | null };
   sessions: SessionRow;
   knownDevices: KnownDeviceRow;
   staffKeys: StaffKeyRow;

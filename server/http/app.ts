@@ -21,6 +21,7 @@ import { memberRoutes } from './routes/members';
 import { messageRoutes } from './routes/messages';
 import { requestRoutes } from './routes/requests';
 import { searchRoutes } from './routes/search';
+import { staffMemberRoutes } from './routes/staffMembers';
 import { sendSecurityHeaders } from './securityHeaders';
 import { type ServingContext, withServices } from './services';
 import { routableUrl, serveWebApp } from './webApp';
@@ -33,6 +34,7 @@ const SUBJECTS: readonly Routes[] = [
   catalogueRoutes,
   searchRoutes,
   memberRoutes,
+  staffMemberRoutes,
   circulationRoutes,
   deskRoutes,
   requestRoutes,

@@ -1,20 +1,25 @@
+import { isDeepStrictEqual } from 'node:util';
+
 import type { CardFormat } from '../../contract/rules/cardNumber';
 import { MAX_LENGTH, MIN_PASSWORD_LENGTH } from '../../contract/rules/limits';
-import { MemberInput, type MemberRecord } from '../../contract/schemas/members';
+import { MemberInput } from '../../contract/schemas/members';
 import { readCity } from '../city/city';
 import type { Queries } from '../db/database';
 import type { MemberRow } from '../db/tables';
-import { putMembers, setPassword } from '../members/members';
+import { type ListedStanding, withListed } from '../members/listedStanding';
+import { type IncomingRecord, putMembers, setPassword } from '../members/members';
 import { removedAmong } from '../members/removedCards';
 import { hashPassword } from '../members/secrets';
 import { Branches, unknownBranch } from './branches';
 import { cardNumber, checked, identifier } from './csv/cells';
+import { type DateCells, dateCells } from './csv/dateCells';
 import type { Columns } from './csv/header';
 import { CARD_NUMBER_SPELLINGS } from './csv/spellings';
 import { openTables, type Row } from './csv/table';
 import type { InputFile } from './files';
 import type { ImportReport } from './report';
 import { badRow, type ImportRun } from './run';
+import { STANDING_DATES, STANDING_SPELLINGS, standingIn } from './standingCells';
 
 const spellings = {
   cardNo: `${CARD_NUMBER_SPELLINGS}, barcode, membership number, member number`,
@@ -23,6 +28,7 @@ const spellings = {
   lastName: 'surname, family name, last',
   homeLibraryId: 'home library, home branch, library id, library, branch, branch code, branch id, library code',
   password: 'pin, pin code, passcode',
+  ...STANDING_SPELLINGS,
 };
 type MemberField = keyof typeof spellings;
 
@@ -37,8 +43,9 @@ const PASSWORD_HASHES = [
   /^(?:[\w+/]{21}[AQgw](?:==)?|[\w+/]{27}=|[\w+/]{43}=|[\w+/]{86}==)$/,
 ];
 
-interface IncomingMember extends MemberRecord {
+interface IncomingMember extends Omit<IncomingRecord, 'standing'> {
   at: string;
+  said: ListedStanding;
   /** False if the file has no column for it, so that `homeLibraryId` is only the one that stands for all. */
   namesLibrary: boolean;
   password?: string;
@@ -72,6 +79,7 @@ function passwordOf(row: Row<MemberField>, report: ImportReport): string | undef
 
 function memberIn(
   row: Row<MemberField>,
+  dates: DateCells<MemberField>,
   branches: Branches,
   cardFormat: CardFormat,
   report: ImportReport,
@@ -93,6 +101,7 @@ function memberIn(
     homeLibraryId,
     namesLibrary: row.has('homeLibraryId'),
     password: passwordOf(row, report),
+    said: standingIn(row, dates, report),
   };
 }
 
@@ -114,6 +123,12 @@ async function hashFirstPasswords({ context, options }: ImportRun, members: read
   );
 }
 
+function whyRemoved(cardNo: string, successor?: string | null): string {
+  return successor
+    ? `Staff replaced the card ${cardNo} with ${successor}. Give the member that number in the file too.`
+    : `Staff deleted the card ${cardNo}. To bring it back, add it with PUT /staff/members/${cardNo}.`;
+}
+
 async function saveMembers(
   transaction: Queries,
   report: ImportReport,
@@ -124,20 +139,27 @@ async function saveMembers(
     transaction,
     listed.map(({ cardNo }) => cardNo),
   );
-  const changed: MemberRecord[] = [];
+  const changed: IncomingRecord[] = [];
   const firstPasswords: [cardNo: string, hash: string][] = [];
   for (const { at, cardNo, name, password, passwordHash, ...member } of listed) {
     if (removed.has(cardNo)) {
-      report.skip(at, `Staff deleted the card ${cardNo}. To bring it back, add it with PUT /staff/members/${cardNo}.`);
+      report.skip(at, whyRemoved(cardNo, removed.get(cardNo)));
       continue;
     }
     const before = stored.get(cardNo);
     const { homeLibraryId } = member.namesLibrary ? member : (before ?? member);
-    if (before?.name !== name || before.homeLibraryId !== homeLibraryId) changed.push({ cardNo, name, homeLibraryId });
+    const standing = withListed(before, member.said);
+    if (!isDeepStrictEqual(before, { ...before, name, homeLibraryId, ...standing })) {
+      changed.push({ cardNo, name, homeLibraryId, standing });
+    }
     if (before?.passwordHash) continue;
     if (passwordHash) firstPasswords.push([cardNo, passwordHash]);
     if (password === undefined) {
-      report.warn('no password', at, 'The member has no password, and cannot sign in until staff set one.');
+      report.warn(
+        'no password',
+        at,
+        'The member has no password, and cannot sign in until staff or a reset link set one.',
+      );
     }
   }
   await putMembers(transaction, changed);
@@ -152,15 +174,16 @@ export async function importMembers(run: ImportRun, files: readonly InputFile[])
   if (branches.fallback === undefined) required.push(['homeLibraryId']);
   const columns: Columns<MemberField> = { spellings, required };
   const firstRows = new Map<string, string>();
-  const readRow = (row: Row<MemberField>): IncomingMember => {
-    const member = memberIn(row, branches, cardFormat, run.report);
+  const readRow = (row: Row<MemberField>, dates: DateCells<MemberField>): IncomingMember => {
+    const member = memberIn(row, dates, branches, cardFormat, run.report);
     const first = firstRows.get(member.cardNo);
     if (first) throw row.fault('cardNo', `is also on ${first}. Each member needs their own.`);
     firstRows.set(member.cardNo, row.at);
     return member;
   };
   for (const table of await openTables(run, files, columns)) {
-    for await (const members of table.read(readRow, ROWS_PER_BATCH)) {
+    const dates = await dateCells(table, STANDING_DATES);
+    for await (const members of table.read((row) => readRow(row, dates), ROWS_PER_BATCH)) {
       await hashFirstPasswords(run, members);
       const saved = await run.context.database.write((transaction) => saveMembers(transaction, run.report, members));
       run.report.imported += saved;

@@ -1,5 +1,7 @@
+import { sql } from 'kysely';
+
 import { cardNumberRule, parseCardNumber } from '../../contract/rules/cardNumber';
-import type { MemberRecord, Profile } from '../../contract/schemas/members';
+import type { MemberChange, Profile } from '../../contract/schemas/members';
 import { cityToday, readCity } from '../city/city';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
@@ -7,10 +9,11 @@ import { withoutNulls } from '../db/rows';
 import type { MemberRow } from '../db/tables';
 import { notFound, Refusal } from '../refusal';
 import { forgetOtherDevices } from './knownDevices';
+import type { StandingColumns } from './listedStanding';
 import { endSessionsOf, type Session } from './sessions';
 import { forgiveCard } from './throttle';
 
-function findMember(queries: Queries, cardNo: string): Promise<MemberRow | undefined> {
+export function findMember(queries: Queries, cardNo: string): Promise<MemberRow | undefined> {
   return queries.selectFrom('members').selectAll().where('cardNo', '=', cardNo).executeTakeFirst();
 }
 
@@ -55,36 +58,59 @@ export async function setPassword(
   await forgiveCard(transaction, cardNo, await forgetOtherDevices(transaction, cardNo, keep));
 }
 
-/** Adds or updates members whose home libraries are known to exist, in one statement. Passwords stay as they are. */
-export async function putMembers(transaction: Queries, members: readonly MemberRecord[]): Promise<void> {
-  if (members.length === 0) return;
+export interface IncomingRecord extends Pick<MemberRow, 'cardNo' | 'name' | 'homeLibraryId'> {
+  /** Of one call's members, all have it or none. */
+  standing?: StandingColumns;
+}
+
+/** Adds or updates members whose home libraries are known to exist, in one statement. What is not given stays. */
+export async function putMembers(transaction: Queries, members: readonly IncomingRecord[]): Promise<void> {
+  const rows = members.map(({ cardNo, name, homeLibraryId, standing }) => ({
+    cardNo,
+    name,
+    homeLibraryId,
+    ...standing,
+  }));
+  if (!rows[0]) return;
   await refuseMalformedCards(
     transaction,
-    members.map(({ cardNo }) => cardNo),
+    rows.map(({ cardNo }) => cardNo),
   );
+  const given = Object.keys(rows[0]).filter((column) => column !== 'cardNo');
   await transaction
     .insertInto('members')
-    .values(
-      members.map(({ cardNo, name, homeLibraryId }) => ({
-        cardNo,
-        name,
-        homeLibraryId,
-        passwordHash: null,
-        keepHistory: 1,
-        emailAlerts: 1,
-      })),
-    )
+    .values(rows.map((row) => ({ ...row, keepHistory: 1, emailAlerts: 1 })))
     .onConflict((clash) =>
       clash
         .column('cardNo')
-        .doUpdateSet(({ ref }) => ({ name: ref('excluded.name'), homeLibraryId: ref('excluded.homeLibraryId') })),
+        .doUpdateSet(Object.fromEntries(given.map((column) => [column, sql.ref(`excluded.${column}`)]))),
     )
     .execute();
 }
 
 /** Adds or updates a member. Without `passwordHash`, the password stays as it is. */
-export async function putMember(transaction: Queries, member: MemberRecord, passwordHash?: string): Promise<void> {
+export async function putMember(transaction: Queries, member: IncomingRecord, passwordHash?: string): Promise<void> {
   await readLibrary(transaction, member.homeLibraryId);
   await putMembers(transaction, [member]);
   if (passwordHash !== undefined) await setPassword(transaction, member.cardNo, passwordHash);
+}
+
+/** Changes only what is given, of a member who exists. */
+export async function changeMember(
+  transaction: Queries,
+  now: Date,
+  cardNo: string,
+  change: Omit<MemberChange, 'password'>,
+  passwordHash?: string,
+): Promise<void> {
+  const { name, blocked } = await readProfile(transaction, now, cardNo);
+  if (change.homeLibraryId !== undefined) await readLibrary(transaction, change.homeLibraryId);
+  // An imported block that is sent back as it was read keeps its end.
+  const blockEndsOn = change.blocked === undefined || change.blocked === blocked ? undefined : null;
+  await transaction
+    .updateTable('members')
+    .set({ name, ...change, blockEndsOn })
+    .where('cardNo', '=', cardNo)
+    .execute();
+  if (passwordHash !== undefined) await setPassword(transaction, cardNo, passwordHash);
 }

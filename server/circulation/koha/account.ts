@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { normaliseCardNumber } from '../../../contract/rules/cardNumber';
+import { CARD_IS_LOST, CARD_IS_RESTRICTED } from '../../members/listedStanding';
 import { SystemAway, type Standing } from '../connected/connector';
 import { bodyOf, type Koha } from './api';
 import { Day, optional, Text } from './fields';
@@ -60,8 +61,8 @@ export async function isRightPin(
 
 /** A restriction's own comment is for staff. */
 export function blockOf(account: Account): string | undefined {
-  if (account.patron_card_lost) return 'This card has been reported lost.';
-  if (account.restricted) return 'The library has restricted this card.';
+  if (account.patron_card_lost) return CARD_IS_LOST;
+  if (account.restricted) return CARD_IS_RESTRICTED;
   return account.incorrect_address ? 'The library needs to confirm your address.' : undefined;
 }
 

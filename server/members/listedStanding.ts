@@ -1,0 +1,55 @@
+import { spokenDate } from '../city/calendar';
+import type { MemberRow } from '../db/tables';
+
+/** What imported files have said of a member. Each fact has a column of its own, which a file may lack. */
+export interface ListedStanding {
+  email?: string;
+  expiresOn?: string;
+  lost?: true;
+  /** The reason, if the file gives one. */
+  blocked?: string | true;
+  /** The day on which a block lifts, if it has one. */
+  blockedUntil?: string | true;
+}
+
+export type StandingColumns = Pick<MemberRow, 'email' | 'expiresOn' | 'blocked' | 'blockEndsOn' | 'listedAs'>;
+
+export const CARD_IS_LOST = 'This card has been reported lost.';
+export const CARD_IS_RESTRICTED = 'The library has restricted this card.';
+
+function blockOf({ lost, blocked, blockedUntil }: ListedStanding): Pick<MemberRow, 'blocked' | 'blockEndsOn'> {
+  if (lost) return { blocked: CARD_IS_LOST, blockEndsOn: null };
+  const blockEndsOn = typeof blockedUntil === 'string' ? blockedUntil : null;
+  if (typeof blocked === 'string') return { blocked, blockEndsOn };
+  if (!blockEndsOn) return { blocked: blocked || blockedUntil ? CARD_IS_RESTRICTED : null, blockEndsOn };
+  const day = `${spokenDate(blockEndsOn)} ${blockEndsOn.slice(0, 4)}`;
+  return { blocked: `The library has restricted this card until ${day}.`, blockEndsOn };
+}
+
+function columnsOf(listed: ListedStanding): Omit<StandingColumns, 'listedAs'> {
+  return { email: listed.email ?? null, expiresOn: listed.expiresOn ?? null, ...blockOf(listed) };
+}
+
+/**
+ * Takes from a file only what differs from the files before it, so that a nightly export undoes nothing that was done
+ * here. An address or a block that was set here stays even then. What it holds off is left unrecorded, so that it is
+ * still news once that has been cleared. In `said`, a fact that is there as undefined is an empty cell.
+ */
+export function withListed(stored: StandingColumns | undefined, said: ListedStanding): StandingColumns {
+  const before = JSON.parse(stored?.listedAs ?? '{}') as ListedStanding;
+  const listed = { ...before, ...said };
+  const [was, now] = [columnsOf(before), columnsOf(listed)];
+  const here = stored ?? was;
+  const isSetHere = (column: 'email' | 'blocked'): boolean => ![null, was[column], now[column]].includes(here[column]);
+  if (isSetHere('email')) listed.email = before.email;
+  if (isSetHere('blocked')) {
+    Object.assign(listed, { lost: before.lost, blocked: before.blocked, blockedUntil: before.blockedUntil });
+  }
+
+  const taken = columnsOf(listed);
+  const { email } = taken.email === was.email ? here : taken;
+  const { expiresOn } = taken.expiresOn === was.expiresOn ? here : taken;
+  const { blocked, blockEndsOn } =
+    taken.blocked === was.blocked && taken.blockEndsOn === was.blockEndsOn ? here : taken;
+  return { email, expiresOn, blocked, blockEndsOn, listedAs: JSON.stringify(listed, Object.keys(listed).sort()) };
+}

@@ -1,0 +1,47 @@
+import type { Queries } from '../db/database';
+import type { Tables } from '../db/tables';
+import { conflict } from '../refusal';
+import { withListed } from './listedStanding';
+import { findMember, readMember, refuseMalformedCards } from './members';
+import { noteRemovedCard, removedAmong } from './removedCards';
+import { forgiveCard } from './throttle';
+
+type MembersTable = Exclude<
+  { [Table in keyof Tables]: 'cardNo' extends keyof Tables[Table] ? Table : never }[keyof Tables],
+  'members'
+>;
+
+/** What becomes of each table's rows. A table with a `cardNo` that is missing here fails the type check, and a test. */
+export const ON_REPLACEMENT = {
+  loans: 'move',
+  reservations: 'move',
+  requests: 'move',
+  messages: 'move',
+  forLater: 'move',
+  knownDevices: 'move',
+  removedCards: 'move',
+  sessions: 'end',
+} satisfies Record<MembersTable, 'move' | 'end'>;
+
+/** Gives a member a new card number. Repeating the call, as after a lost reply, does nothing. */
+export async function replaceCard(transaction: Queries, oldCardNo: string, cardNo: string): Promise<void> {
+  await refuseMalformedCards(transaction, [cardNo]);
+  if ((await removedAmong(transaction, [oldCardNo])).get(oldCardNo) === cardNo) return;
+  const member = await readMember(transaction, oldCardNo);
+  if (await findMember(transaction, cardNo)) throw conflict('card_in_use', `The card ${cardNo} is already in use.`);
+
+  // It was the old card that an import called lost.
+  const standing = withListed(member, { lost: undefined });
+  await transaction
+    .insertInto('members')
+    .values({ ...member, ...standing, cardNo })
+    .execute();
+  for (const table of Object.keys(ON_REPLACEMENT) as MembersTable[]) {
+    if (ON_REPLACEMENT[table] === 'end') continue;
+    await transaction.updateTable(table).set({ cardNo }).where('cardNo', '=', oldCardNo).execute();
+  }
+  // The rows that stayed go with it.
+  await transaction.deleteFrom('members').where('cardNo', '=', oldCardNo).execute();
+  await noteRemovedCard(transaction, oldCardNo, cardNo);
+  await forgiveCard(transaction, cardNo, []);
+}
