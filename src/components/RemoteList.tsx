@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode, Ref } from 'react';
 import { FlatList, type FlatListProps, StyleSheet, View } from 'react-native';
 
+import { rowKey } from '../utils/account/cards';
 import type { MorePages, Remote } from '../utils/remote/remote';
 import { commonStrings as strings } from '../utils/strings/common';
 import { listStrings } from '../utils/strings/lists';
@@ -40,7 +41,7 @@ export function RemoteList<Item extends { id: string }>(props: RemoteListProps<I
       ref={ref}
       tabIndex={0}
       data={data?.items}
-      keyExtractor={(item) => item.id}
+      keyExtractor={rowKey}
       renderItem={({ item, index }) => renderRow(item, index)}
       initialNumToRender={6}
       maxToRenderPerBatch={4}

@@ -3,6 +3,7 @@ import { StatusBar } from 'expo-status-bar';
 import { type ReactElement, useCallback, useMemo, useState } from 'react';
 
 import { useColors } from '../components/theme';
+import { useCards } from '../hooks/account/useCards';
 import { useReminders } from '../hooks/account/useReminders';
 import { useSignInOnExpiry } from '../hooks/account/useSignInOnExpiry';
 import { LINKING } from '../hooks/app/linking';
@@ -28,11 +29,16 @@ export function Navigator({ startAtHome }: { startAtHome: boolean }): ReactEleme
     [colors],
   );
 
+  const several = useCards().length > 1;
   useSignInOnExpiry(
-    useCallback(() => {
-      // Someone holding the card up to a scanner is not interrupted.
-      if (navigation.isReady() && navigation.getCurrentRoute()?.name !== 'Card') navigation.navigate('SignIn');
-    }, [navigation]),
+    useCallback(
+      (card) => {
+        // Someone holding the card up to a scanner is not interrupted.
+        if (navigation.isReady() && navigation.getCurrentRoute()?.name !== 'Card')
+          navigation.navigate('SignIn', several ? { card } : undefined);
+      },
+      [navigation, several],
+    ),
   );
 
   useReminders(ready ? navigation.navigate : undefined);

@@ -7,6 +7,7 @@ import { useSelector } from 'react-redux';
 import { firstTapOnly } from '../components/doubleTap';
 import { column, radius, TOUCH_TARGET } from '../components/theme';
 import { useAnnouncement } from '../components/useAnnouncement';
+import { sessionsOf } from './api/sessions';
 import type { AppState } from './store/store';
 
 export interface ToastAction {
@@ -27,8 +28,12 @@ export function ToastProvider({ children }: { children: ReactNode }): ReactEleme
   useAnnouncement(toast?.message);
 
   // One member's Undo must not be left to act in the next member's name.
-  const cardNo = useSelector((state: AppState) => state.session.profile?.data.cardNo);
-  useEffect(() => setToast((last) => (last?.action ? undefined : last)), [cardNo]);
+  const cards = useSelector((state: AppState) =>
+    sessionsOf(state)
+      .map(({ card }) => card)
+      .join(),
+  );
+  useEffect(() => setToast((last) => (last?.action ? undefined : last)), [cards]);
 
   return (
     <ToastContext value={show}>

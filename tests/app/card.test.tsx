@@ -45,7 +45,7 @@ test("on a cold start with an expired token the card shows, offline or not, in t
   setAirplaneMode(false);
   const { store } = await launchApp({ path: '/card' });
   await screen.findByText(/^Last updated Wed 10 Mar/);
-  expect(store.getState().session.token).toBeUndefined();
+  expect(store.getState().slots[0].session.token).toBeUndefined();
   expect(screen.getByText('20000000000006')).toBeOnTheScreen();
 });
 

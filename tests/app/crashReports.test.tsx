@@ -69,7 +69,7 @@ describe('in a build with Firebase', () => {
         ]),
       ),
     );
-    for (const secret of [member.cardNo, member.password, store.getState().session.token, 'divorce']) {
+    for (const secret of [member.cardNo, member.password, store.getState().slots[0].session.token, 'divorce']) {
       expect(mockUploads.join()).not.toContain(secret);
     }
   });

@@ -42,8 +42,8 @@ async function withTraces({ returned = true, keepHistory = true } = {}) {
 
   const onDevice = async () => {
     await persistor.flush();
-    const { savedPersonal, api } = store.getState();
-    return JSON.stringify([savedPersonal, api, [...stored.plain]]);
+    const { slots, api } = store.getState();
+    return JSON.stringify([slots, api, [...stored.plain]]);
   };
   expect(await onDevice()).toContain('Lolita');
   const seeErased = () => waitFor(async () => expect((await onDevice()).includes('Lolita')).toBe(false));
@@ -82,7 +82,7 @@ test('erased titles leave the device, and the rest is still there offline', asyn
   await tap('Confirm');
   await screen.findByText('Your loan history has been erased.');
   await seeErased();
-  await waitFor(() => expect(store.getState().savedPersonal.messages).toBeDefined());
+  await waitFor(() => expect(store.getState().slots[0].savedPersonal.messages).toBeDefined());
   await readsFinished(store);
 
   await seeOffline('/reservations', 'Still Waiting');

@@ -36,7 +36,7 @@ test('several calls that get 401 together open one Sign-in, which leads back to 
 
 test('a member who turns back from Sign-in keeps the saved loans, and a write asks again', async () => {
   const { city, member, store, persistor } = await atMyLibrary();
-  const { token } = store.getState().session;
+  const { token } = store.getState().slots[0].session;
   await city.endSessions(member);
   pullToRefresh();
   await seeScreen('Sign in');
@@ -85,7 +85,7 @@ test('a late 401 for the old token does not end the new session', async () => {
   await city.lend(member, 'Persuasion');
   late.release();
   await screen.findByText('Persuasion');
-  expect(store.getState().session.token).toBeDefined();
+  expect(store.getState().slots[0].session.token).toBeDefined();
 });
 
 test('Home offers Sign-in again to a member who turned away from it', async () => {

@@ -63,7 +63,7 @@ test.each([
   await screen.findByText(/^This could not be refreshed. Last updated today at 12:/);
   expect(screen.getByText('Middlemarch')).toBeOnTheScreen();
   expect(screen.getByText('Persuasion')).toBeOnTheScreen();
-  expect(store.getState().session.token).toBeDefined();
+  expect(store.getState().slots[0].session.token).toBeDefined();
 
   network.repair();
   await tap('Try again');
@@ -109,7 +109,7 @@ test('a list from before a renewal, arriving after it, never puts the old date b
   const datesSeen = new Set();
   store.subscribe(() => {
     datesSeen.add(
-      store.getState().savedPersonal.loans?.data.items.find(({ title }) => title === 'Middlemarch')?.dueDate,
+      store.getState().slots[0].savedPersonal.loans?.data.items.find(({ title }) => title === 'Middlemarch')?.dueDate,
     );
   });
   await city.lend(member, 'Kindred');

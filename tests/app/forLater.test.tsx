@@ -116,7 +116,7 @@ describe('the list', () => {
     await seeTitles('Emma', 'Dune', 'Beloved');
     const held = async () => (
       await persistor.flush(),
-      JSON.stringify([store.getState().savedForLater, [...stored.plain]])
+      JSON.stringify([store.getState().slots[0].savedForLater, [...stored.plain]])
     );
     expect(await held()).toContain('Beloved');
 

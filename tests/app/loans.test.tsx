@@ -180,5 +180,5 @@ test('Loan History shows both dates, and loads a further page even after a failu
   await waitFor(() => expect(screen.queryAllByRole('button', { name: /Show more|Try again/ }).length).toBe(0));
   expect(network.calls('GET /me/history').map(({ params }) => params.page)).toEqual([1, 2, 2]);
   expect(network.calls('GET /me/history').at(-1)?.params.after).toEqual(expect.any(String));
-  expect(store.getState().savedPersonal.history?.data.items).toHaveLength(20);
+  expect(store.getState().slots[0].savedPersonal.history?.data.items).toHaveLength(20);
 });

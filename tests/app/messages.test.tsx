@@ -153,7 +153,7 @@ test('a message read offline stays read through Back and a restart, and the libr
   setAirplaneMode(false);
   await waitFor(() => expect(network.calls(CHANGE)).not.toEqual([]));
   const { store } = await launchApp();
-  await waitFor(() => expect(store.getState().savedPersonal.unsentReads).toEqual([]));
+  await waitFor(() => expect(store.getState().slots[0].savedPersonal.unsentReads).toEqual([]));
   expect(await city.callAs(member, 'GET', '/me/messages')).toMatchObject({ unread: 1 });
   await screen.findByRole('button', { name: 'Messages, 1 unread' });
 });

@@ -63,7 +63,7 @@ test('a reply that crashes a screen is forgotten, and the way back leads Home, s
   network.repair();
   await tap('Go to Home');
   await screen.findByText('1 loan overdue');
-  expect(store.getState().savedPersonal.requests).toBeUndefined();
+  expect(store.getState().slots[0].savedPersonal.requests).toBeUndefined();
   quiet.mockRestore();
 });
 

@@ -73,7 +73,7 @@ describe.each(['full', 'bare'] as const)('with a %s system', (kind) => {
       const { store } = await launchApp({ path });
       await screen.findByText(/^This could not be refreshed. Last updated today at 12:0/);
       screen.getByText(shown);
-      expect(store.getState().session.token).toBeDefined();
+      expect(store.getState().slots[0].session.token).toBeDefined();
     }
     await launchApp({ path: '/results?query=heron' });
     await screen.findByText('1 result');

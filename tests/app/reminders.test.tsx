@@ -26,7 +26,7 @@ test('permission is asked once, when there is first something to remind of, and 
   const city = await openCity();
   const member = await city.addMember();
   const { store } = await launchApp({ member });
-  await waitFor(() => expect(store.getState().savedPersonal.loans).toBeDefined());
+  await waitFor(() => expect(store.getState().slots[0].savedPersonal.loans).toBeDefined());
   expect(notificationCentre.prompts).toBe(0);
 
   await city.lend(member, 'Divorce for Beginners', { dueIn: 10 });

@@ -18,7 +18,7 @@ async function afterOneVisit() {
 }
 
 function asLaterVersion(value: string) {
-  const text = value.slice(value.indexOf(':') + 1).replace('version\\":1', 'version\\":2');
+  const text = value.slice(value.indexOf(':') + 1).replace(/version\\":\d+/, 'version\\":99');
   return `${hashText(text)}:${text}`;
 }
 

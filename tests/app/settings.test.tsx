@@ -26,7 +26,7 @@ test('a new password ends other sign-ins and keeps this one', async () => {
   await screen.findByText('Your password has been changed.');
   await seeScreen('Settings');
   await expect(city.call('GET', '/me', undefined, elsewhere.token)).rejects.toThrow('401');
-  await city.call('GET', '/me', undefined, store.getState().session.token);
+  await city.call('GET', '/me', undefined, store.getState().slots[0].session.token);
   await city.call('POST', '/session', { ...member, password: 'a longer secret' });
 });
 
@@ -42,7 +42,7 @@ test('each mistake in the password form is shown beside its field, and the membe
 
   await fillPasswords('not it', 'a longer secret');
   await screen.findByRole('alert', { name: /current password/i });
-  expect(store.getState().session.token).toBeDefined();
+  expect(store.getState().slots[0].session.token).toBeDefined();
 });
 
 test('switching history off asks first, then erases it from the library and the device', async () => {

@@ -113,7 +113,7 @@ test("a Wi-Fi portal's JSON signs nobody in", async () => {
   network.answer('POST /session', 200, { status: 'login' });
   await signInThroughForm(await city.addMember());
   await screen.findByRole('alert', { name: /had a problem/ });
-  expect(store.getState().session.profile).toBeUndefined();
+  expect(store.getState().slots[0].session.profile).toBeUndefined();
 });
 
 test('an error is a live region, which is what TalkBack reads out', async () => {

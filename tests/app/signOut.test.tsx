@@ -18,9 +18,11 @@ async function signedInWithData() {
   const app = await launchApp({ member });
   await screen.findByRole('button', { name: 'Messages, 1 unread' });
   await waitFor(() =>
-    expect(Object.keys(app.store.getState().savedPersonal)).toEqual(expect.arrayContaining(['loans', 'reservations'])),
+    expect(Object.keys(app.store.getState().slots[0].savedPersonal)).toEqual(
+      expect.arrayContaining(['loans', 'reservations']),
+    ),
   );
-  const token = app.store.getState().session.token ?? '';
+  const token = app.store.getState().slots[0].session.token ?? '';
   return {
     city,
     member,

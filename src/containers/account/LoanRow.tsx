@@ -9,6 +9,7 @@ import { Text } from '../../components/Text';
 import { useAnnouncement } from '../../components/useAnnouncement';
 import { useRenewal } from '../../hooks/account/useRenewal';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import type { Owned } from '../../utils/account/cards';
 import { describeDue, describeRenewals, urgencyOf, whyNotRenewable } from '../../utils/account/loans';
 import { daysUntil, formatDate } from '../../utils/app/dates';
 import { loanStrings as strings } from '../../utils/strings/circulation';
@@ -17,7 +18,7 @@ import { errorMessage } from '../../utils/strings/common';
 const DUE_TONES = { overdue: 'danger', dueSoon: 'soon', later: 'ink' } as const;
 
 interface LoanRowProps {
-  loan: Loan;
+  loan: Owned<Loan>;
   libraryName?: string;
   now: number;
   /** Whether this member can renew here at all. */

@@ -9,36 +9,39 @@ import { AFRESH, settle } from '../../providers/api/settle';
 import { signOut } from '../../providers/store/membership';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { Outcome, Remote } from '../../utils/remote/remote';
-import { useAppDispatch, useAppSelector } from '../app/useStore';
+import { useAppDispatch } from '../app/useStore';
 import { useRemote } from '../remote/useRemote';
-import { useMemberOnly } from './useSession';
+import { useCardArg, useSaved, useSession } from './useSession';
 
 /** Asking for it also moves the card's "valid as of" date on. */
 export function useProfile(): Remote<Profile> {
-  const saved = useAppSelector((state) => state.session.profile);
-  return useRemote(useProfileQuery(undefined, useMemberOnly()), saved);
+  const saved = useSaved(({ session }) => session.profile);
+  return useRemote(useProfileQuery(useCardArg()), saved);
 }
 
 export function useSetKeepHistory(): (keepHistory: boolean) => Promise<Outcome<Profile>> {
   const [changeProfile] = useChangeProfileMutation();
-  return (keepHistory) => settle(changeProfile({ keepHistory }));
+  const { card } = useSession();
+  return (keepHistory) => settle(changeProfile({ card, keepHistory }));
 }
 
 /** After a lost reply, the profile says whether history is on again. */
 export function useResumeHistory(): () => Promise<Outcome<Profile>> {
   const dispatch = useAppDispatch();
   const setKeepHistory = useSetKeepHistory();
+  const { card } = useSession();
   return async () => {
     const outcome = await setKeepHistory(true);
     if (outcome.ok || !isUnconfirmed(outcome.error)) return outcome;
-    const read = await dispatch(accountApi.endpoints.profile.initiate(undefined, AFRESH));
+    const read = await dispatch(accountApi.endpoints.profile.initiate({ card }, AFRESH));
     return read.isSuccess && read.data.keepHistory ? { ok: true, data: read.data } : outcome;
   };
 }
 
 export function useChangePassword(): (change: PasswordChange) => Promise<Outcome<null>> {
   const [changePassword] = useChangePasswordMutation();
-  return (change) => settle(changePassword(change));
+  const { card } = useSession();
+  return (change) => settle(changePassword({ ...change, card }));
 }
 
 export function useSignOut(): () => void {

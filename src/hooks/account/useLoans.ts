@@ -1,18 +1,18 @@
 import type { Loan } from '../../../contract/schemas/circulation';
 import type { List, Page } from '../../../contract/schemas/common';
-import { useHistoryInfiniteQuery, useLoansQuery } from '../../providers/api/loans';
+import { loansApi, useHistoryInfiniteQuery } from '../../providers/api/loans';
+import type { Owned } from '../../utils/account/cards';
 import type { PagedRemote, Remote } from '../../utils/remote/remote';
-import { useAppSelector } from '../app/useStore';
+import { useHousehold } from '../remote/useHousehold';
 import { usePagedRemote } from '../remote/usePagedRemote';
-import { useRemote } from '../remote/useRemote';
-import { useMemberOnly } from './useSession';
+import { useCardArg, useSaved } from './useSession';
 
-export function useLoans(): Remote<List<Loan>> {
-  const saved = useAppSelector((state) => state.savedPersonal.loans);
-  return useRemote(useLoansQuery(undefined, useMemberOnly()), saved);
+/** Those of every card. */
+export function useLoans(): Remote<List<Owned<Loan>>> {
+  return useHousehold(loansApi.endpoints.loans, ({ savedPersonal }) => savedPersonal.loans);
 }
 
 export function useLoanHistory(): PagedRemote<Page<Loan>> {
-  const saved = useAppSelector((state) => state.savedPersonal.history);
-  return usePagedRemote(useHistoryInfiniteQuery(undefined, useMemberOnly()), saved);
+  const saved = useSaved(({ savedPersonal }) => savedPersonal.history);
+  return usePagedRemote(useHistoryInfiniteQuery(useCardArg()), saved);
 }

@@ -6,7 +6,7 @@ import { preferencesChanged } from '../../providers/store/preferences';
 import { reminderSchedule, type ReminderScreen } from '../../utils/account/reminders';
 import { useOnForeground } from '../app/useOnForeground';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
-import { useSession } from './useSession';
+import { useSaved, useSession } from './useSession';
 
 /**
  * Keeps the phone's reminders in step with the saved loans and reservations, which sign-out empties. Mount it once.
@@ -15,8 +15,8 @@ import { useSession } from './useSession';
 export function useReminders(open: ((screen: ReminderScreen) => void) | undefined): void {
   const dispatch = useAppDispatch();
   const { reminders: wanted, askedToNotify } = useAppSelector((state) => state.preferences);
-  const loans = useAppSelector((state) => state.savedPersonal.loans?.data.items);
-  const reservations = useAppSelector((state) => state.savedPersonal.reservations?.data.items);
+  const loans = useSaved((slot) => slot.savedPersonal.loans?.data.items);
+  const reservations = useSaved((slot) => slot.savedPersonal.reservations?.data.items);
   const cardNo = useSession().member?.cardNo;
 
   const upcoming = useCallback(

@@ -7,6 +7,7 @@ import { settle } from '../../providers/api/settle';
 import { renewalsShownBy, worthRenewing } from '../../utils/account/loans';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { ApiError, Outcome } from '../../utils/remote/remote';
+import { useSession } from './useSession';
 
 interface Choice {
   /** The loans as they stood when the dialog opened. Sending these again renews nothing twice. */
@@ -29,6 +30,7 @@ export interface RenewAllDialogState {
 
 export function useRenewAll(current: readonly Loan[]): { ask: () => void; dialog?: RenewAllDialogState } {
   const [send, { isLoading: busy }] = useRenewAllMutation();
+  const { card } = useSession();
   const [choice, setChoice] = useState<Choice>();
 
   const ask = (): void => {
@@ -44,7 +46,7 @@ export function useRenewAll(current: readonly Loan[]): { ask: () => void; dialog
   const mayHaveRenewed = reply !== undefined || (error !== undefined && isUnconfirmed(error));
 
   const confirm = async (): Promise<void> => {
-    const ended = await settle(send({ loans: ticked.map(({ id, renewCount }) => ({ id, renewCount })) }));
+    const ended = await settle(send({ card, loans: ticked.map(({ id, renewCount }) => ({ id, renewCount })) }));
     // The dialog steps aside for Sign-in, and the ticks are still there afterwards.
     const needsSignIn = !ended.ok && ended.error.kind === 'unauthorized';
     setChoice({ ...choice, outcome: needsSignIn ? undefined : ended });

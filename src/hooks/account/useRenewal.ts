@@ -3,6 +3,7 @@ import { useEffect, useState } from 'react';
 import type { Loan } from '../../../contract/schemas/circulation';
 import { useRenewMutation } from '../../providers/api/loans';
 import { toApiError } from '../../providers/api/settle';
+import type { Owned } from '../../utils/account/cards';
 import { type ApiError, refusalCode } from '../../utils/remote/remote';
 
 /** On a quick connection, the second half of a double tap would spend another renewal. */
@@ -18,7 +19,7 @@ export interface Renewal {
 }
 
 /** The state of one loan's Renew button. */
-export function useRenewal({ id, renewCount, dueDate }: Loan): Renewal {
+export function useRenewal({ card, id, renewCount, dueDate }: Owned<Loan>): Renewal {
   const [renew, { originalArgs: asked, isLoading, error: failure }] = useRenewMutation();
   // Judged by the loan and not by the reply, which may be lost after the library has renewed.
   const renewed = asked !== undefined && renewCount > asked.renewCount;
@@ -32,7 +33,7 @@ export function useRenewal({ id, renewCount, dueDate }: Loan): Renewal {
   }, [renewed, renewCount]);
 
   return {
-    renew: () => void renew({ id, renewCount, dueDate }),
+    renew: () => void renew({ card, id, renewCount, dueDate }),
     busy: isLoading || (renewed && pausedAfter !== renewCount),
     renewed,
     sameDueDate: renewed && dueDate === asked.dueDate,

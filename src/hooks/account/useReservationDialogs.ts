@@ -31,11 +31,12 @@ export interface ReservationDialog {
 export function useCancelDialog(listed: readonly Reservation[]): ReservationDialog {
   const toast = useToast();
   const [cancel] = useCancelReservationMutation();
+  const { card } = useSession();
   const [asked, setAsked] = useState<Reservation>();
   const latest = listed.find(({ id }) => id === asked?.id);
   const { ask, dialog } = useConfirmedWrite({
     async write() {
-      const outcome = await settle(cancel(asked?.id ?? ''));
+      const outcome = await settle(cancel({ card, id: asked?.id ?? '' }));
       // As it is when the reply to an earlier try was lost.
       return !outcome.ok && isNotFound(outcome.error) ? { ok: true, data: null } : outcome;
     },
@@ -60,10 +61,11 @@ export function useCancelDialog(listed: readonly Reservation[]): ReservationDial
 
 export function usePauseDialog(listed: readonly Reservation[]): ReservationDialog {
   const today = useCityToday();
+  const { card } = useSession();
   const [change] = useChangeReservationMutation();
   const [{ id, title, until }, setAsked] = useState({ id: '', title: '', until: '' });
   const { ask, dialog } = useConfirmedWrite({
-    write: () => settle(change({ id, pausedUntil: until })),
+    write: () => settle(change({ card, id, pausedUntil: until })),
     isDone: listed.some((reservation) => reservation.id === id && reservation.paused),
   });
 
@@ -94,13 +96,14 @@ export function usePauseDialog(listed: readonly Reservation[]): ReservationDialo
 export function useMoveDialog(listed: readonly Reservation[]): ReservationDialog {
   const toast = useToast();
   const libraries = useLibrariesById();
-  const { member } = useSession();
+  const { card, member } = useSession();
   const [change] = useChangeReservationMutation();
   const [asked, setAsked] = useState({ id: '', title: '', from: '', to: '' });
   const { id, title, from, to } = asked;
   const isThere = listed.some((reservation) => reservation.id === id && reservation.libraryId === to);
   const { ask, dialog } = useConfirmedWrite({
-    write: async () => (isThere && to === from ? { ok: true, data: null } : settle(change({ id, libraryId: to }))),
+    write: async () =>
+      isThere && to === from ? { ok: true, data: null } : settle(change({ card, id, libraryId: to })),
     isDone: isThere && to !== from,
     onDone: () => toast(strings.moved(libraries.get(to)?.name ?? '')),
   });

@@ -1,20 +1,24 @@
 import type { Reservation } from '../../../contract/schemas/circulation';
 import type { List } from '../../../contract/schemas/common';
-import { useReservationsQuery } from '../../providers/api/reservations';
+import { reservationsApi } from '../../providers/api/reservations';
+import type { Owned } from '../../utils/account/cards';
 import { asOf } from '../../utils/account/reservations';
 import { mapRemote, type Remote } from '../../utils/remote/remote';
 import { useCityToday } from '../app/useCityToday';
-import { useAppSelector } from '../app/useStore';
 import { useOffers } from '../libraries/useOffers';
-import { useRemote } from '../remote/useRemote';
-import { useMemberOnly } from './useSession';
+import { useHousehold } from '../remote/useHousehold';
 
-export function useReservations(): Remote<List<Reservation>> {
-  const saved = useAppSelector((state) => state.savedPersonal.reservations);
+/** Those of every card. */
+export function useReservations(): Remote<List<Owned<Reservation>>> {
   const today = useCityToday();
   const offers = useOffers();
-  const remote = useRemote(useReservationsQuery(undefined, useMemberOnly()), saved);
+  const remote = useHousehold(
+    reservationsApi.endpoints.reservations,
+    ({ savedPersonal }) => savedPersonal.reservations,
+  );
   // A city's own system may keep a copy past its day, until staff clear the shelf.
   if (!offers('loanRules')) return remote;
-  return mapRemote(remote, ({ items }) => ({ items: items.map((reservation) => asOf(today, reservation)) }));
+  return mapRemote(remote, ({ items }) => ({
+    items: items.map((reservation) => ({ ...reservation, ...asOf(today, reservation) })),
+  }));
 }

@@ -1,20 +1,37 @@
-import type { Profile } from '../../../contract/schemas/members';
+import { type SkipToken, skipToken } from '@reduxjs/toolkit/query';
+import { use } from 'react';
+
+import { CardScope } from '../../providers/CardScope';
+import { type Slot, slotOf } from '../../providers/store/slots';
+import type { ForCard, HeldCard } from '../../utils/account/cards';
 import { useAppSelector } from '../app/useStore';
+import { useCards } from './useCards';
 
-export interface SessionView {
-  /** Whose card is on this device. It stays after the session has expired, until sign-out. */
-  member?: Profile;
-  /** Whether personal calls can be made. */
-  signedIn: boolean;
-}
+export { CardScope };
 
+/** A guest has no `member`, and every call for their `card` is unauthorized. */
+export type SessionView = Omit<HeldCard, 'member'> & Partial<Pick<HeldCard, 'member'>>;
+
+const GUEST: SessionView = { card: '', signedIn: false };
+
+/** The card that this part of the screen is about: that of the nearest `CardScope`, or else the main one. */
 export function useSession(): SessionView {
-  const member = useAppSelector((state) => state.session.profile?.data);
-  const signedIn = useAppSelector((state) => state.session.token !== undefined);
-  return { member, signedIn };
+  const scope = use(CardScope);
+  const cards = useCards();
+  return cards.find(({ card }) => card === scope) ?? cards[0] ?? GUEST;
 }
 
-/** Options for a member's query: it waits for a session, and runs again with each new one. */
-export function useMemberOnly(): { skip: boolean } {
-  return { skip: useAppSelector((state) => state.session.token === undefined) };
+/** The argument of that card's query: it waits for a session, and runs again with each new one. */
+export function useCardArg(): ForCard | SkipToken {
+  const { card, signedIn } = useSession();
+  return signedIn ? { card } : skipToken;
+}
+
+/** Something that the device holds of that card. */
+export function useSaved<Value>(pick: (slot: Slot) => Value): Value | undefined {
+  const { card } = useSession();
+  return useAppSelector((state) => {
+    const slot = slotOf(state, card);
+    return slot && pick(slot);
+  });
 }

@@ -5,6 +5,7 @@ import { signIn } from '../../providers/store/membership';
 import { LOCK_MS } from '../../providers/store/signInLock';
 import type { Outcome } from '../../utils/remote/remote';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
+import { useSession } from './useSession';
 
 export interface SignIn {
   signIn: (credentials: Credentials) => Promise<Outcome<null>>;
@@ -12,7 +13,10 @@ export interface SignIn {
   lockedSeconds: number;
 }
 
-export function useSignIn(): SignIn {
+/** Another card's sign-in takes the place of this screen's card, if that is the only one or its session has ended. */
+export function useSignIn({ adding = false } = {}): SignIn {
+  const { card, signedIn, holder } = useSession();
+  const replaced = adding || (signedIn && holder !== undefined) ? undefined : card;
   const dispatch = useAppDispatch();
   const lockedFor = useAppSelector((state) => state.signInLock.lockedUntil) - Date.now();
   // More than a whole lock can only mean that the clock was set back.
@@ -26,7 +30,7 @@ export function useSignIn(): SignIn {
   }, [locked]);
 
   return {
-    signIn: (credentials) => dispatch(signIn(credentials)),
+    signIn: (credentials) => dispatch(signIn(credentials, replaced)),
     lockedSeconds: locked ? Math.ceil(lockedFor / 1000) : 0,
   };
 }

@@ -1,15 +1,18 @@
 import { useEffect } from 'react';
 
 import { signInOffered } from '../../providers/store/session';
+import type { CardId } from '../../utils/account/cards';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 
-/** Calls `offerSignIn` once each time that the backend ends the session. */
-export function useSignInOnExpiry(offerSignIn: () => void): void {
+/** Calls `offerSignIn` once each time that the backend turns a card away. */
+export function useSignInOnExpiry(offerSignIn: (card: CardId) => void): void {
   const dispatch = useAppDispatch();
-  const wanted = useAppSelector((state) => state.session.signInWanted);
+  const wanted = useAppSelector(
+    (state) => Object.values(state.slots).find(({ session }) => session.signInWanted)?.session.card,
+  );
   useEffect(() => {
     if (!wanted) return;
     dispatch(signInOffered());
-    offerSignIn();
+    offerSignIn(wanted);
   }, [wanted, dispatch, offerSignIn]);
 }

@@ -5,6 +5,7 @@ import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { Outcome } from '../../utils/remote/remote';
 import { errorMessage } from '../../utils/strings/common';
 import { forLaterStrings as strings } from '../../utils/strings/forLater';
+import { useSession } from '../account/useSession';
 import { useAppDispatch } from '../app/useStore';
 import { useToast } from '../app/useToast';
 
@@ -19,12 +20,13 @@ export interface ForLaterActions {
 export function useForLaterActions(): ForLaterActions {
   const dispatch = useAppDispatch();
   const toast = useToast();
+  const { card } = useSession();
 
   async function wasDone(outcome: Outcome<unknown>, itemId: string, shouldBeListed: boolean): Promise<boolean> {
     if (outcome.ok) return true;
     if (isUnconfirmed(outcome.error)) {
       // Only the reply may have been lost.
-      const list = await dispatch(forLater.initiate(undefined, AFRESH));
+      const list = await dispatch(forLater.initiate({ card }, AFRESH));
       if (list.isSuccess && list.data.items.some(({ id }) => id === itemId) === shouldBeListed) return true;
     }
     if (outcome.error.kind !== 'unauthorized') toast(errorMessage(outcome.error));
@@ -32,11 +34,15 @@ export function useForLaterActions(): ForLaterActions {
   }
 
   async function save(itemId: string): Promise<boolean> {
-    return wasDone(await settle(dispatch(saveForLater.initiate(itemId, { track: false }))), itemId, true);
+    return wasDone(await settle(dispatch(saveForLater.initiate({ card, itemId }, { track: false }))), itemId, true);
   }
 
   async function remove({ id, unlisted }: Pick<ForLaterRow, 'id' | 'unlisted'>): Promise<boolean> {
-    const done = await wasDone(await settle(dispatch(removeFromForLater.initiate(id, { track: false }))), id, false);
+    const done = await wasDone(
+      await settle(dispatch(removeFromForLater.initiate({ card, itemId: id }, { track: false }))),
+      id,
+      false,
+    );
     // A title that the catalogue lacks cannot be saved again.
     if (done) toast(strings.removed, unlisted ? undefined : { label: strings.undo, onPress: () => void save(id) });
     return done;

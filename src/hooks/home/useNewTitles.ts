@@ -1,4 +1,5 @@
 import { useNewTitlesQuery } from '../../providers/api/newTitles';
+import { slotOf } from '../../providers/store/slots';
 import type { NewTitles } from '../../utils/home/newTitles';
 import type { Remote } from '../../utils/remote/remote';
 import { useSession } from '../account/useSession';
@@ -8,11 +9,17 @@ import { useRemote } from '../remote/useRemote';
 
 /** What is new and in at the member's library. A guest, or a member whose library is not listed, gets the whole city's. */
 export function useNewTitles(): { libraryId: string | undefined; titles: Remote<NewTitles> } {
-  const homeId = useSession().member?.homeLibraryId;
+  const { card, member } = useSession();
+  const homeId = member?.homeLibraryId;
   const isListed = useLibraries().data?.items.some(({ id }) => id === homeId) ?? true;
   const libraryId = isListed && homeId ? homeId : undefined;
-  const saved = useAppSelector((state) => (libraryId ? state.savedPersonal.homeShelf : state.savedPublic.newTitles));
+  const saved = useAppSelector((state) =>
+    libraryId ? slotOf(state, card)?.savedPersonal.homeShelf : state.savedPublic.newTitles,
+  );
   // A member may have moved to another library since it was saved.
-  const titles = useRemote(useNewTitlesQuery(libraryId), saved?.data.libraryId === libraryId ? saved : undefined);
+  const titles = useRemote(
+    useNewTitlesQuery(libraryId ? { card, libraryId } : {}),
+    saved?.data.libraryId === libraryId ? saved : undefined,
+  );
   return { libraryId, titles };
 }

@@ -21,15 +21,17 @@ function listedRows(state: AppState): SearchRow[] {
     ...asked(state, 'item')
       .flatMap((id) => item.select(id)(state).data ?? [])
       .flatMap(({ otherEditions = [], nextInSeries }) => otherEditions.concat(nextInSeries ?? [])),
-    ...[state.savedPersonal.homeShelf, state.savedPublic.newTitles, state.savedForLater.list].flatMap(
-      (saved) => saved?.data.items ?? [],
-    ),
+    ...(state.savedPublic.newTitles?.data.items ?? []),
+    ...Object.values(state.slots)
+      .flatMap(({ savedPersonal, savedForLater }) => [savedPersonal.homeShelf, savedForLater.list])
+      .flatMap<SearchRow>((saved) => saved?.data.items ?? []),
   ];
 }
 
 function findKnownRow(state: AppState, id: string): ItemHeading | undefined {
-  const { loans, reservations, history } = state.savedPersonal;
-  const own = [loans, reservations, history].flatMap<Loan | Reservation>((list) => list?.data.items ?? []);
+  const own = Object.values(state.slots)
+    .flatMap(({ savedPersonal: { loans, reservations, history } }) => [loans, reservations, history])
+    .flatMap<Loan | Reservation>((list) => list?.data.items ?? []);
   return listedRows(state).find((row) => row.id === id) ?? own.find((row) => row.itemId === id);
 }
 

@@ -9,6 +9,7 @@ import { fullTitle } from '../../utils/item/itemHeading';
 import type { Shelf } from '../../utils/item/shelves';
 import type { PickupOption } from '../../utils/libraries/pickupOptions';
 import { reserveStrings as strings } from '../../utils/strings/item';
+import { useSession } from '../account/useSession';
 import { useAppNavigation } from '../app/useAppNavigation';
 import { useToast } from '../app/useToast';
 import { useConfirmedWrite } from '../remote/useConfirmedWrite';
@@ -33,12 +34,13 @@ export function useReserve(item: CatalogItem, existing: Reservation | undefined)
   const navigation = useAppNavigation();
   const toast = useToast();
   const [reserve] = useReserveMutation();
+  const { card } = useSession();
   const [{ libraryId, name, waiting = 0, options }, setAsked] = useState<Asked>({ libraryId: '', name: '' });
 
   const announce = (): void =>
     toast(strings.done(name), { label: strings.view, onPress: () => navigation.navigate('Reservations') });
   const { ask, dialog } = useConfirmedWrite({
-    write: () => settle(reserve({ itemId: item.id, libraryId })),
+    write: () => settle(reserve({ card, itemId: item.id, libraryId })),
     // Some systems do not say where a reservation is to be collected.
     isDone: existing?.libraryId === libraryId || existing?.libraryId === '',
     onDone: announce,

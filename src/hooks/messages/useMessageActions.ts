@@ -23,25 +23,25 @@ export function useMessageActions(): MessageActions {
   const dispatch = useAppDispatch();
   const toast = useToast();
   const offline = useOffline();
-  const { signedIn } = useSession();
+  const { card, signedIn } = useSession();
 
   /** After a lost reply: whether a list has the message now. Undefined if the list cannot be read either. */
   const isListed = useCallback(
     async (list: 'messages' | 'hiddenMessages', id: string, error: ApiError): Promise<boolean | undefined> => {
       if (!isUnconfirmed(error)) return undefined;
-      const { isSuccess, data } = await dispatch(messagesApi.endpoints[list].initiate(undefined, AFRESH));
+      const { isSuccess, data } = await dispatch(messagesApi.endpoints[list].initiate({ card }, AFRESH));
       return isSuccess ? data.pages.some(({ items }) => items.some((message) => message.id === id)) : undefined;
     },
-    [dispatch],
+    [card, dispatch],
   );
 
   const hide = useCallback(
     async (id: string): Promise<void> => {
-      const hiding = settle(change({ id, hidden: true }));
+      const hiding = settle(change({ card, id, hidden: true }));
       const undo = async (): Promise<void> => {
         // Sent side by side, the two could reach the backend in either order.
         await hiding;
-        const outcome = await settle(change({ id, hidden: false }));
+        const outcome = await settle(change({ card, id, hidden: false }));
         if (outcome.ok || (await isListed('messages', id, outcome.error))) return;
         toast(errorMessage(outcome.error), { label: strings.undo, onPress: undo });
       };
@@ -52,11 +52,11 @@ export function useMessageActions(): MessageActions {
       toast(errorMessage(outcome.error));
       void isListed('messages', id, outcome.error).then((listed) => listed === false && offerUndo());
     },
-    [change, isListed, toast],
+    [card, change, isListed, toast],
   );
 
   const restore = async (id: string): Promise<void> => {
-    const outcome = await settle(change({ id, hidden: false }));
+    const outcome = await settle(change({ card, id, hidden: false }));
     const isRestored = outcome.ok || (await isListed('hiddenMessages', id, outcome.error)) === false;
     toast(isRestored ? strings.restored : errorMessage(outcome.error));
   };

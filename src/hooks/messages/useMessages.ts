@@ -6,13 +6,12 @@ import {
   useMessagesInfiniteQuery,
 } from '../../providers/api/messages';
 import { mapRemote, type PagedRemote } from '../../utils/remote/remote';
-import { useMemberOnly } from '../account/useSession';
-import { useAppSelector } from '../app/useStore';
+import { useCardArg, useSaved } from '../account/useSession';
 import { usePagedRemote } from '../remote/usePagedRemote';
 
 /** A page keeps a message that has just changed sides, and may not know yet of one that was read. */
 function useAsShown(remote: PagedRemote<OwnMessagePage>, hidden: boolean): PagedRemote<OwnMessagePage> {
-  const unsentReads = useAppSelector((state) => state.savedPersonal.unsentReads);
+  const unsentReads = useSaved((slot) => slot.savedPersonal.unsentReads);
   return useMemo(() => {
     const shown = mapRemote(remote, (page) => {
       const listed = page.items.filter((message) => message.hidden === hidden);
@@ -26,11 +25,11 @@ function useAsShown(remote: PagedRemote<OwnMessagePage>, hidden: boolean): Paged
 
 /** The messages that are not hidden, and in `unread` the number for the badge. */
 export function useMessages(): PagedRemote<OwnMessagePage> {
-  const saved = useAppSelector((state) => state.savedPersonal.messages);
-  return useAsShown(usePagedRemote(useMessagesInfiniteQuery(undefined, useMemberOnly()), saved), false);
+  const saved = useSaved((slot) => slot.savedPersonal.messages);
+  return useAsShown(usePagedRemote(useMessagesInfiniteQuery(useCardArg()), saved), false);
 }
 
 /** These are not saved on the device. */
 export function useHiddenMessages(): PagedRemote<OwnMessagePage> {
-  return useAsShown(usePagedRemote(useHiddenMessagesInfiniteQuery(undefined, useMemberOnly())), true);
+  return useAsShown(usePagedRemote(useHiddenMessagesInfiniteQuery(useCardArg())), true);
 }

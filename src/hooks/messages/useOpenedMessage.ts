@@ -3,6 +3,7 @@ import { useEffect } from 'react';
 import type { OwnMessage } from '../../providers/api/messages';
 import { messageRead } from '../../providers/store/savedPersonal';
 import { mapRemote, type Remote } from '../../utils/remote/remote';
+import { useSession } from '../account/useSession';
 import { useAppDispatch } from '../app/useStore';
 import { useMessages } from './useMessages';
 
@@ -10,14 +11,15 @@ import { useMessages } from './useMessages';
 export function useOpenedMessage(id: string): Remote<OwnMessage | null> {
   const messages = useMessages();
   const dispatch = useAppDispatch();
+  const { card } = useSession();
   const { more, offline, refresh } = messages;
   const message = messages.data?.items.find((candidate) => candidate.id === id);
   const found = message !== undefined;
 
   const unread = message?.read === false;
   useEffect(() => {
-    if (unread) dispatch(messageRead(id));
-  }, [id, unread, dispatch]);
+    if (unread) dispatch(messageRead({ card, id }));
+  }, [card, id, unread, dispatch]);
 
   // A link can name a message on a page that has not been loaded.
   useEffect(() => {

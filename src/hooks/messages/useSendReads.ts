@@ -1,24 +1,31 @@
 import { useEffect, useState } from 'react';
 
 import { messagesApi } from '../../providers/api/messages';
-import { useSession } from '../account/useSession';
+import { rowKey } from '../../utils/account/cards';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 import { useOffline } from '../remote/useOffline';
 
 /** Tells the backend which messages were read, at once or when it can next be reached. Mount it once. */
 export function useSendReads(): void {
   const dispatch = useAppDispatch();
-  const unsent = useAppSelector((state) => state.savedPersonal.unsentReads);
-  const lastHeardAt = useAppSelector((state) => state.savedPersonal.messages?.savedAt);
+  const slots = useAppSelector((state) => state.slots);
   const offline = useOffline();
-  const canSend = useSession().signedIn && !offline;
   const [onTheirWay] = useState(() => new Set<string>());
 
+  // Any news of a card is a reason to try again. A failure changes nothing here, so it does not loop.
   useEffect(() => {
-    if (!canSend) return;
-    for (const id of unsent?.filter((unsentId) => !onTheirWay.has(unsentId)) ?? []) {
-      onTheirWay.add(id);
-      void dispatch(messagesApi.endpoints.markRead.initiate(id, { track: false })).then(() => onTheirWay.delete(id));
+    if (offline) return;
+    for (const { session, savedPersonal } of Object.values(slots)) {
+      const { card, token } = session;
+      if (card === undefined || token === undefined) continue;
+      for (const id of savedPersonal.unsentReads ?? []) {
+        const key = rowKey({ card, id });
+        if (onTheirWay.has(key)) continue;
+        onTheirWay.add(key);
+        void dispatch(messagesApi.endpoints.markRead.initiate({ card, id }, { track: false })).then(() =>
+          onTheirWay.delete(key),
+        );
+      }
     }
-  }, [canSend, unsent, lastHeardAt, onTheirWay, dispatch]);
+  }, [offline, slots, onTheirWay, dispatch]);
 }

@@ -5,10 +5,10 @@ import type { Page } from '../../../contract/schemas/common';
 import type { MorePages, PagedRemote, RemoteState, Saved } from '../../utils/remote/remote';
 import { type Query, useRemote } from './useRemote';
 
-interface PagedQuery<Data> extends Query<{ pages: Data[] }> {
-  hasNextPage: boolean;
-  isFetchingNextPage: boolean;
-  isFetchNextPageError: boolean;
+export interface PagedQuery<Data> extends Query<Data> {
+  hasNextPage?: boolean;
+  isFetchingNextPage?: boolean;
+  isFetchNextPageError?: boolean;
   fetchNextPage: () => Promise<unknown>;
 }
 
@@ -32,7 +32,7 @@ function moreStatus(query: PagedQuery<unknown>, shown: RemoteState<Page<unknown>
 
 /** `useRemote` for an infinite query. `savedFirstPage` stands in until the query has pages of its own. */
 export function usePagedRemote<Data extends Page<{ id: string }>>(
-  query: PagedQuery<Data>,
+  query: PagedQuery<{ pages: Data[] }>,
   savedFirstPage?: Saved<Data>,
 ): PagedRemote<Data> {
   const pages = query.currentData?.pages;

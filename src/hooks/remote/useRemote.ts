@@ -17,10 +17,7 @@ export interface Query<Data> {
   refetch: () => Promise<unknown>;
 }
 
-function failureOf(
-  query: Pick<Query<unknown>, 'error' | 'isFetching' | 'isUninitialized'>,
-  offline: boolean,
-): ApiError | undefined {
+function failureOf(query: Query<unknown>, offline: boolean): ApiError | undefined {
   if (offline) return { kind: 'unreachable' };
   if (query.isUninitialized) return { kind: 'unauthorized' };
   const error = query.error && toApiError(query.error);
@@ -36,9 +33,21 @@ function stateOf<Data>(known: Saved<Data> | undefined, error: ApiError | undefin
 
 /**
  * Turns a query into the one union that screens render. `saved` is the store's copy of the same reply. It is never
- * older than the query's own, and has the results of writes in it, so it is the one shown. Coming back to the screen
- * asks again, unless the reply is less than `reuseSeconds` old.
+ * older than the query's own, and has the results of writes in it, so it is the one shown.
  */
+export function remoteOf<Data>(query: Query<Data>, saved: Saved<Data> | undefined, offline: boolean): Remote<Data> {
+  const { currentData, fulfilledTimeStamp = 0, isFetching, isUninitialized, refetch } = query;
+  const received = currentData === undefined ? undefined : { data: currentData, savedAt: fulfilledTimeStamp };
+  return {
+    ...stateOf(saved ?? received, failureOf(query, offline), received !== undefined && !isFetching),
+    offline,
+    refresh: async () => {
+      if (!isUninitialized) await refetch();
+    },
+  };
+}
+
+/** `remoteOf` for a screen. Coming back to it asks again, unless the reply is less than `reuseSeconds` old. */
 export function useRemote<Data>(query: Query<Data>, saved?: Saved<Data>, reuseSeconds = 0): Remote<Data> {
   const { currentData, error, fulfilledTimeStamp = 0, isFetching, isUninitialized, refetch } = query;
   const offline = useOffline();
@@ -48,15 +57,8 @@ export function useRemote<Data>(query: Query<Data>, saved?: Saved<Data>, reuseSe
     if (!reusable && !offline && !isUninitialized) void refetch();
   });
 
-  return useMemo(() => {
-    const received = currentData === undefined ? undefined : { data: currentData, savedAt: fulfilledTimeStamp };
-    const failure = failureOf({ error, isFetching, isUninitialized }, offline);
-    return {
-      ...stateOf(saved ?? received, failure, received !== undefined && !isFetching),
-      offline,
-      refresh: async () => {
-        if (!isUninitialized) await refetch();
-      },
-    };
-  }, [currentData, error, fulfilledTimeStamp, isFetching, isUninitialized, refetch, saved, offline]);
+  return useMemo(
+    () => remoteOf({ currentData, error, fulfilledTimeStamp, isFetching, isUninitialized, refetch }, saved, offline),
+    [currentData, error, fulfilledTimeStamp, isFetching, isUninitialized, refetch, saved, offline],
+  );
 }

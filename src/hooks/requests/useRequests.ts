@@ -10,15 +10,15 @@ import {
 import { AFRESH, settle } from '../../providers/api/settle';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { ApiError, Outcome, Remote } from '../../utils/remote/remote';
-import { useMemberOnly } from '../account/useSession';
-import { useAppDispatch, useAppSelector } from '../app/useStore';
+import { useCardArg, useSaved, useSession } from '../account/useSession';
+import { useAppDispatch } from '../app/useStore';
 import { useRemote } from '../remote/useRemote';
 
 export type { OwnRequest };
 
 export function useRequests(): Remote<List<OwnRequest>> {
-  const saved = useAppSelector((state) => state.savedPersonal.requests);
-  return useRemote(useRequestsQuery(undefined, useMemberOnly()), saved);
+  const saved = useSaved((slot) => slot.savedPersonal.requests);
+  return useRemote(useRequestsQuery(useCardArg()), saved);
 }
 
 export interface RequestActions {
@@ -30,15 +30,16 @@ export interface RequestActions {
 
 export function useRequestActions(): RequestActions {
   const dispatch = useAppDispatch();
+  const { card } = useSession();
   const [submit] = useSubmitRequestMutation();
   const [remove] = useDeleteRequestMutation();
   return {
     submit: ({ title, author, publisher, isbn, libraryId, note }) =>
-      settle(submit({ title, author, publisher, isbn: isbn?.trim(), libraryId, note })),
-    remove: (id) => settle(remove(id)),
+      settle(submit({ card, title, author, publisher, isbn: isbn?.trim(), libraryId, note })),
+    remove: (id) => settle(remove({ card, id })),
     async listAfter(error) {
       if (!isUnconfirmed(error)) return undefined;
-      const list = await dispatch(requestsApi.endpoints.requests.initiate(undefined, AFRESH));
+      const list = await dispatch(requestsApi.endpoints.requests.initiate({ card }, AFRESH));
       return list.isSuccess ? list.data.items : undefined;
     },
   };

@@ -1,7 +1,8 @@
 import { DEVICE_TOKENS_HEADER } from '../../../contract/rules/deviceTokens';
 import type { Credentials, Member, PasswordChange, Profile, ProfileChange } from '../../../contract/schemas/members';
+import type { ForCard } from '../../utils/account/cards';
 import { keepDeviceToken, readDeviceTokens } from '../device/deviceTokens';
-import { api } from './api';
+import { api, cardTags } from './api';
 import { shapes } from './shapes';
 
 export const accountApi = api.injectEndpoints({
@@ -16,16 +17,16 @@ export const accountApi = api.injectEndpoints({
         return { data: member };
       },
     }),
-    profile: build.query<Profile, undefined>({
-      query: () => ({ url: '/me', expects: shapes.profile }),
-      providesTags: ['Profile'],
+    profile: build.query<Profile, ForCard>({
+      query: ({ card }) => ({ card, url: '/me', expects: shapes.profile }),
+      providesTags: cardTags('Profile'),
     }),
-    changeProfile: build.mutation<Profile, ProfileChange>({
-      query: (data) => ({ method: 'PATCH', url: '/me', expects: shapes.profile, data }),
-      invalidatesTags: ['Profile', 'History'],
+    changeProfile: build.mutation<Profile, ForCard & ProfileChange>({
+      query: ({ card, ...data }) => ({ card, method: 'PATCH', url: '/me', expects: shapes.profile, data }),
+      invalidatesTags: cardTags('Profile', 'History'),
     }),
-    changePassword: build.mutation<null, PasswordChange>({
-      query: (data) => ({ method: 'PUT', url: '/me/password', expects: shapes.nothing, data }),
+    changePassword: build.mutation<null, ForCard & PasswordChange>({
+      query: ({ card, ...data }) => ({ card, method: 'PUT', url: '/me/password', expects: shapes.nothing, data }),
     }),
   }),
 });

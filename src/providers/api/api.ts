@@ -1,6 +1,17 @@
 import { createApi } from '@reduxjs/toolkit/query/react';
 
+import type { ForCard } from '../../utils/account/cards';
 import { baseQuery } from './baseQuery';
+
+const TAGS = ['Profile', 'Loans', 'History', 'Reservations', 'Requests', 'Messages', 'ForLater', 'Item'] as const;
+type Tag = (typeof TAGS)[number];
+
+/** Tags for the card in a call's argument, so that a write refreshes no other card's lists. A title is everyone's. */
+export function cardTags(
+  ...tags: Tag[]
+): (reply: unknown, error: unknown, arg: ForCard) => { type: Tag; id?: string }[] {
+  return (_reply, _error, { card }) => tags.map((type) => (type === 'Item' ? { type } : { type, id: card }));
+}
 
 /**
  * Each resource adds its endpoints in a file of its own. A write refreshes its tags even when it fails, since only its
@@ -8,7 +19,7 @@ import { baseQuery } from './baseQuery';
  */
 export const api = createApi({
   baseQuery,
-  tagTypes: ['Profile', 'Loans', 'History', 'Reservations', 'Requests', 'Messages', 'ForLater', 'Item'],
+  tagTypes: TAGS,
   // Waiting for every pending call would let one slow search hold back a renewal's refresh.
   invalidationBehavior: 'immediately',
   refetchOnMountOrArgChange: true,
@@ -16,3 +27,5 @@ export const api = createApi({
   refetchOnReconnect: true,
   endpoints: () => ({}),
 });
+
+export type CachedReply = Parameters<typeof api.internalActions.removeQueryResult>[0];

@@ -1,40 +1,32 @@
-import { createAction } from '@reduxjs/toolkit';
 import type { BaseQueryApi, BaseQueryFn } from '@reduxjs/toolkit/query';
 
-import type { Profile } from '../../../contract/schemas/members';
-import type { ApiError, Saved } from '../../utils/remote/remote';
+import type { ApiError } from '../../utils/remote/remote';
 import { reportApiFailure } from '../device/crashReports';
 import { type Call, type Reply, send } from './http';
-
-/** Whose calls these are. */
-export interface Session {
-  /** Outlives the token, so that the card still shows after the session has ended. */
-  profile?: Saved<Profile>;
-  token?: string;
-}
-
-export const sessionExpired = createAction('session/expired');
+import { sessionExpired, sessionOf, sessionsOf, type WithSessions } from './sessions';
 
 const UNAUTHORIZED: Reply = { error: { kind: 'unauthorized' } };
 
 let writesFinished = 0;
 
-function sessionOf(api: BaseQueryApi): Session {
-  return (api.getState() as { session: Session }).session;
-}
+const stateOf = (api: BaseQueryApi): WithSessions => api.getState() as WithSessions;
 
 async function sendAsMember(call: Call, api: BaseQueryApi): Promise<Reply> {
-  const before = sessionOf(api);
-  const reply = before.token === undefined ? UNAUTHORIZED : await send(call, before.token, api.signal);
-  const after = sessionOf(api);
+  const token = sessionOf(stateOf(api), call.card)?.token;
+  const reply = token === undefined ? UNAUTHORIZED : await send(call, token, api.signal);
+  const after = sessionOf(stateOf(api), call.card);
 
-  // The member has signed out, or another has signed in: this reply is not for whoever holds the phone now.
-  if (after.profile === undefined || after.profile.data.cardNo !== before.profile?.data.cardNo) return UNAUTHORIZED;
+  // The card has left the device: this reply is not for whoever holds the phone now.
+  if (after === undefined) return UNAUTHORIZED;
   if (reply.error?.kind !== 'unauthorized') return reply;
-  if (after.token !== undefined && after.token !== before.token) return sendAsMember(call, api);
+  if (after.token !== undefined && after.token !== token) return sendAsMember(call, api);
 
-  // Of several reads turned away together, only the first still finds its token here, and asks for Sign-in.
-  if (after.token !== undefined || api.type === 'mutation') api.dispatch(sessionExpired());
+  // Of several reads turned away together, only the first still finds its token here.
+  const isWrite = api.type === 'mutation';
+  if (after.token !== undefined || isWrite) {
+    // A read for one card of several is no reason to interrupt the others.
+    api.dispatch(sessionExpired({ card: after.card, offerSignIn: isWrite || sessionsOf(stateOf(api)).length === 1 }));
+  }
   return reply;
 }
 
@@ -48,7 +40,9 @@ async function readAsMember(call: Call, api: BaseQueryApi): Promise<Reply> {
 async function route(call: Call, api: BaseQueryApi): Promise<Reply> {
   if (call.url === '/session') return send(call, undefined, api.signal);
   // With the token, a public call spends the member's own rate limit, not the one shared by their address.
-  if (!/^\/me(\/|$)/.test(call.url)) return send(call, sessionOf(api).token, api.signal);
+  if (!/^\/me(\/|$)/.test(call.url)) {
+    return send(call, sessionsOf(stateOf(api)).find(({ token }) => token)?.token, api.signal);
+  }
   if (api.type === 'query') return readAsMember(call, api);
   const reply = await sendAsMember(call, api);
   writesFinished += 1;

@@ -1,7 +1,8 @@
 import truncate from 'lodash/truncate';
 
 import type { ForLaterPage, ForLaterRow } from '../../../contract/schemas/forLater';
-import { api } from './api';
+import type { ForCard } from '../../utils/account/cards';
+import { api, cardTags } from './api';
 import { shapes } from './shapes';
 
 const shortened = (text: string): string => truncate(text, { length: 200, omission: '…' });
@@ -16,20 +17,19 @@ const entryOf = (itemId: string): string => `/me/list/${encodeURIComponent(itemI
 
 export const forLaterApi = api.injectEndpoints({
   endpoints: (build) => ({
-    forLater: build.query<ForLaterPage, undefined>({
-      query: () => ({ url: '/me/list', expects: shapes.forLater, params: { whole: true } }),
+    forLater: build.query<ForLaterPage, ForCard>({
+      query: ({ card }) => ({ card, url: '/me/list', expects: shapes.forLater, params: { whole: true } }),
       transformResponse: (list: ForLaterPage) => ({ ...list, items: list.items.map(brief) }),
-      providesTags: ['ForLater'],
+      providesTags: cardTags('ForLater'),
     }),
-    saveForLater: build.mutation<ForLaterRow, string>({
-      // With no body, axios would call it a form, which the backend refuses.
-      query: (itemId) => ({ method: 'PUT', url: entryOf(itemId), expects: shapes.forLaterRow, data: {} }),
+    saveForLater: build.mutation<ForLaterRow, ForCard & { itemId: string }>({
+      query: ({ card, itemId }) => ({ card, method: 'PUT', url: entryOf(itemId), expects: shapes.forLaterRow }),
       transformResponse: brief,
-      invalidatesTags: ['ForLater'],
+      invalidatesTags: cardTags('ForLater'),
     }),
-    removeFromForLater: build.mutation<null, string>({
-      query: (itemId) => ({ method: 'DELETE', url: entryOf(itemId), expects: shapes.nothing }),
-      invalidatesTags: ['ForLater'],
+    removeFromForLater: build.mutation<null, ForCard & { itemId: string }>({
+      query: ({ card, itemId }) => ({ card, method: 'DELETE', url: entryOf(itemId), expects: shapes.nothing }),
+      invalidatesTags: cardTags('ForLater'),
     }),
   }),
 });

@@ -1,6 +1,7 @@
 import axios, { type AxiosResponse } from 'axios';
 
 import type { Problem } from '../../../contract/schemas/common';
+import type { CardId } from '../../utils/account/cards';
 import type { ApiError } from '../../utils/remote/remote';
 import { BACKEND_ORIGIN } from '../device/backend';
 import { type Shape, shapes } from './shapes';
@@ -9,6 +10,8 @@ const TIMEOUT_MS = 15_000;
 
 export interface Call {
   url: string;
+  /** Whose call it is, for those under /me. */
+  card?: CardId;
   /** A success of any other shape is a fault. */
   expects: Shape;
   method?: 'GET' | 'POST' | 'PUT' | 'PATCH' | 'DELETE';
@@ -38,10 +41,12 @@ function interpret({ status, data }: AxiosResponse<unknown>, expects: Shape, had
 }
 
 /** Makes one call. An axios error holds the token and the password, so none gets past here. */
-export async function send({ expects, ...call }: Call, token?: string, signal?: AbortSignal): Promise<Reply> {
+export async function send({ expects, card, ...call }: Call, token?: string, signal?: AbortSignal): Promise<Reply> {
   const headers = { ...call.headers, ...(token !== undefined && { Authorization: `Bearer ${token}` }) };
+  // With no body, axios would call a write a form, which the backend refuses.
+  const data = call.data ?? (['POST', 'PUT', 'PATCH'].includes(call.method ?? 'GET') ? {} : undefined);
   try {
-    return interpret(await http.request({ ...call, headers, signal }), expects, token !== undefined);
+    return interpret(await http.request({ ...call, data, headers, signal }), expects, token !== undefined);
   } catch {
     return { error: { kind: 'unreachable' } };
   }

@@ -1,38 +1,45 @@
 import type { Loan, Renewals, RenewalsInput } from '../../../contract/schemas/circulation';
 import type { List, Page, PageQuery } from '../../../contract/schemas/common';
-import { api } from './api';
+import type { ForCard } from '../../utils/account/cards';
+import { api, cardTags } from './api';
 import { PAGED } from './paging';
 import { renewInRounds } from './renewInRounds';
 import { shapes } from './shapes';
 
 export const loansApi = api.injectEndpoints({
   endpoints: (build) => ({
-    loans: build.query<List<Loan>, undefined>({
-      query: () => ({ url: '/me/loans', expects: shapes.loans }),
-      providesTags: ['Loans'],
+    loans: build.query<List<Loan>, ForCard>({
+      query: ({ card }) => ({ card, url: '/me/loans', expects: shapes.loans }),
+      providesTags: cardTags('Loans'),
     }),
-    history: build.infiniteQuery<Page<Loan>, undefined, PageQuery>({
+    history: build.infiniteQuery<Page<Loan>, ForCard, PageQuery>({
       infiniteQueryOptions: PAGED,
-      query: ({ pageParam }) => ({ url: '/me/history', expects: shapes.history, params: pageParam }),
-      providesTags: ['History'],
+      query: ({ queryArg: { card }, pageParam }) => ({
+        card,
+        url: '/me/history',
+        expects: shapes.history,
+        params: pageParam,
+      }),
+      providesTags: cardTags('History'),
     }),
-    renew: build.mutation<Loan, Pick<Loan, 'id' | 'renewCount' | 'dueDate'>>({
-      query: ({ id, renewCount }) => ({
+    renew: build.mutation<Loan, ForCard & Pick<Loan, 'id' | 'renewCount' | 'dueDate'>>({
+      query: ({ card, id, renewCount }) => ({
+        card,
         method: 'POST',
         url: `/me/loans/${encodeURIComponent(id)}/renew`,
         expects: shapes.loan,
         data: { renewCount },
       }),
-      invalidatesTags: ['Loans', 'Item'],
+      invalidatesTags: cardTags('Loans', 'Item'),
     }),
-    renewAll: build.mutation<Renewals, RenewalsInput>({
-      queryFn: ({ loans }, _api, _options, send) =>
+    renewAll: build.mutation<Renewals, ForCard & RenewalsInput>({
+      queryFn: ({ card, loans }, _api, _options, send) =>
         renewInRounds(loans, async (data) =>
-          send({ method: 'POST', url: '/me/renewals', expects: shapes.renewals, data }),
+          send({ card, method: 'POST', url: '/me/renewals', expects: shapes.renewals, data }),
         ),
-      invalidatesTags: ['Loans', 'Item'],
+      invalidatesTags: cardTags('Loans', 'Item'),
     }),
   }),
 });
 
-export const { useLoansQuery, useHistoryInfiniteQuery, useRenewMutation, useRenewAllMutation } = loansApi;
+export const { useHistoryInfiniteQuery, useRenewMutation, useRenewAllMutation } = loansApi;

@@ -2,7 +2,8 @@ import noop from 'lodash/noop';
 
 import type { Page, PageQuery } from '../../../contract/schemas/common';
 import type { Message, MessageChange, MessagePage } from '../../../contract/schemas/messages';
-import { api } from './api';
+import type { ForCard } from '../../utils/account/cards';
+import { api, cardTags } from './api';
 import type { Call } from './http';
 import { PAGED } from './paging';
 import { shapes } from './shapes';
@@ -24,63 +25,71 @@ export function applyChange(pages: OwnMessagePage[], id: string, change: Message
   for (const page of pages) page.unread += unreadChange;
 }
 
-/** Changes that the backend has yet to confirm. A list that arrives meanwhile must not take them back. */
-const unconfirmed = new Set<MessageChange & { id: string }>();
+type Change = ForCard & MessageChange & { id: string };
 
-function receivePage(reply: MessagePage): OwnMessagePage {
+/** Changes that the backend has yet to confirm. A list that arrives meanwhile must not take them back. */
+const unconfirmed = new Set<Change>();
+
+function receivePage(reply: MessagePage, _meta: unknown, { queryArg }: { queryArg: ForCard }): OwnMessagePage {
   const page = { ...reply, items: reply.items.map(withoutCardNo) };
-  for (const { id, ...change } of unconfirmed) applyChange([page], id, change);
+  for (const { card, id, ...change } of unconfirmed) if (card === queryArg.card) applyChange([page], id, change);
   return page;
 }
 
-function patchCall({ id, ...data }: MessageChange & { id: string }): Call {
-  return { method: 'PATCH', url: `/me/messages/${encodeURIComponent(id)}`, expects: shapes.message, data };
+function patchCall({ card, id, ...data }: Change): Call {
+  return { card, method: 'PATCH', url: `/me/messages/${encodeURIComponent(id)}`, expects: shapes.message, data };
 }
 
 const LISTS = ['messages', 'hiddenMessages'] as const;
 
 export const messagesApi = api.injectEndpoints({
   endpoints: (build) => ({
-    messages: build.infiniteQuery<OwnMessagePage, undefined, PageQuery>({
+    messages: build.infiniteQuery<OwnMessagePage, ForCard, PageQuery>({
       infiniteQueryOptions: PAGED,
-      query: ({ pageParam }) => ({ url: '/me/messages', expects: shapes.messages, params: pageParam }),
+      query: ({ queryArg: { card }, pageParam }) => ({
+        card,
+        url: '/me/messages',
+        expects: shapes.messages,
+        params: pageParam,
+      }),
       transformResponse: receivePage,
-      providesTags: ['Messages'],
+      providesTags: cardTags('Messages'),
     }),
-    hiddenMessages: build.infiniteQuery<OwnMessagePage, undefined, PageQuery>({
+    hiddenMessages: build.infiniteQuery<OwnMessagePage, ForCard, PageQuery>({
       infiniteQueryOptions: PAGED,
-      query: ({ pageParam }) => ({
+      query: ({ queryArg: { card }, pageParam }) => ({
+        card,
         url: '/me/messages',
         expects: shapes.messages,
         params: { ...pageParam, hidden: true },
       }),
       transformResponse: receivePage,
-      providesTags: ['Messages'],
+      providesTags: cardTags('Messages'),
     }),
-    setHidden: build.mutation<OwnMessage, { id: string; hidden: boolean }>({
+    setHidden: build.mutation<OwnMessage, ForCard & { id: string; hidden: boolean }>({
       query: patchCall,
       transformResponse: (message: Message) => withoutCardNo(message),
-      invalidatesTags: ['Messages'],
+      invalidatesTags: cardTags('Messages'),
       // It shows before the backend has answered.
       async onQueryStarted(asked, { dispatch, queryFulfilled }): Promise<void> {
-        const { id, ...change } = asked;
+        const { card, id, ...change } = asked;
         const patches = LISTS.map((list) =>
-          dispatch(messagesApi.util.updateQueryData(list, undefined, ({ pages }) => applyChange(pages, id, change))),
+          dispatch(messagesApi.util.updateQueryData(list, { card }, ({ pages }) => applyChange(pages, id, change))),
         );
         unconfirmed.add(asked);
         await queryFulfilled.catch(() => patches.forEach(({ undo }) => undo()));
         unconfirmed.delete(asked);
       },
     }),
-    markRead: build.mutation<OwnMessage, string>({
-      query: (id) => patchCall({ id, read: true }),
+    markRead: build.mutation<OwnMessage, ForCard & { id: string }>({
+      query: (asked) => patchCall({ ...asked, read: true }),
       transformResponse: (message: Message) => withoutCardNo(message),
       // Not after a failure: each list that arrives sends the mark again, and the two would chase each other.
-      invalidatesTags: (message) => (message ? ['Messages'] : []),
-      async onQueryStarted(id, { dispatch, queryFulfilled }): Promise<void> {
+      invalidatesTags: (message, _error, { card }) => (message ? [{ type: 'Messages', id: card }] : []),
+      async onQueryStarted({ card, id }, { dispatch, queryFulfilled }): Promise<void> {
         const showRead = (): unknown =>
           dispatch(
-            messagesApi.util.updateQueryData('messages', undefined, ({ pages }) =>
+            messagesApi.util.updateQueryData('messages', { card }, ({ pages }) =>
               applyChange(pages, id, { read: true }),
             ),
           );

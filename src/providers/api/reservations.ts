@@ -1,38 +1,45 @@
 import type { Reservation, ReservationChange, ReservationInput } from '../../../contract/schemas/circulation';
 import type { List } from '../../../contract/schemas/common';
-import { api } from './api';
+import type { ForCard } from '../../utils/account/cards';
+import { api, cardTags } from './api';
 import { shapes } from './shapes';
 
 export const reservationsApi = api.injectEndpoints({
   endpoints: (build) => ({
-    reservations: build.query<List<Reservation>, undefined>({
-      query: () => ({ url: '/me/reservations', expects: shapes.reservations }),
-      providesTags: ['Reservations'],
+    reservations: build.query<List<Reservation>, ForCard>({
+      query: ({ card }) => ({ card, url: '/me/reservations', expects: shapes.reservations }),
+      providesTags: cardTags('Reservations'),
     }),
-    reserve: build.mutation<Reservation, ReservationInput>({
-      query: (data) => ({ method: 'POST', url: '/me/reservations', expects: shapes.reservation, data }),
-      invalidatesTags: ['Reservations', 'Item'],
+    reserve: build.mutation<Reservation, ForCard & ReservationInput>({
+      query: ({ card, ...data }) => ({
+        card,
+        method: 'POST',
+        url: '/me/reservations',
+        expects: shapes.reservation,
+        data,
+      }),
+      invalidatesTags: cardTags('Reservations', 'Item'),
     }),
-    changeReservation: build.mutation<Reservation, ReservationChange & { id: string }>({
-      query: ({ id, ...data }) => ({
+    changeReservation: build.mutation<Reservation, ForCard & ReservationChange & { id: string }>({
+      query: ({ card, id, ...data }) => ({
+        card,
         method: 'PATCH',
         url: `/me/reservations/${encodeURIComponent(id)}`,
         expects: shapes.reservation,
         data,
       }),
-      invalidatesTags: ['Reservations', 'Item'],
+      invalidatesTags: cardTags('Reservations', 'Item'),
     }),
-    cancelReservation: build.mutation<Reservation, string>({
-      query: (id) => ({
+    cancelReservation: build.mutation<Reservation, ForCard & { id: string }>({
+      query: ({ card, id }) => ({
+        card,
         method: 'POST',
         url: `/me/reservations/${encodeURIComponent(id)}/cancel`,
         expects: shapes.reservation,
-        data: {},
       }),
-      invalidatesTags: ['Reservations', 'Item'],
+      invalidatesTags: cardTags('Reservations', 'Item'),
     }),
   }),
 });
 
-export const { useReservationsQuery, useReserveMutation, useChangeReservationMutation, useCancelReservationMutation } =
-  reservationsApi;
+export const { useReserveMutation, useChangeReservationMutation, useCancelReservationMutation } = reservationsApi;

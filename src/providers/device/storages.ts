@@ -1,7 +1,9 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as SecureStore from 'expo-secure-store';
+import times from 'lodash/times';
 
-import type { Storages, TextStorage } from './textStorage';
+import { MAX_CARDS } from '../../utils/account/cards';
+import { storageKey, type Storages, type TextStorage } from './textStorage';
 
 const INSTALL_MARKER = 'library.installed';
 const THIS_DEVICE = { keychainAccessible: SecureStore.WHEN_UNLOCKED_THIS_DEVICE_ONLY };
@@ -12,14 +14,21 @@ const keychain: TextStorage = {
   removeItem: (key) => SecureStore.deleteItemAsync(key, THIS_DEVICE),
 };
 
+/** The iOS keychain outlives the app. The marker does not, so a fresh install starts signed out. */
+async function forgetEarlierInstall(): Promise<void> {
+  if ((await AsyncStorage.getItem(INSTALL_MARKER)) !== null) return;
+  await Promise.all(times(MAX_CARDS, (slot) => keychain.removeItem(storageKey('session', slot))));
+  await AsyncStorage.setItem(INSTALL_MARKER, '1');
+}
+
+/** Shared by the reads that start together. */
+let checking: Promise<void> | undefined;
+
 const secret: TextStorage = {
   ...keychain,
-  // The iOS keychain outlives the app. The marker does not, so a fresh install starts signed out.
   async getItem(key) {
-    if ((await AsyncStorage.getItem(INSTALL_MARKER)) !== null) return keychain.getItem(key);
-    await keychain.removeItem(key);
-    await AsyncStorage.setItem(INSTALL_MARKER, '1');
-    return null;
+    await (checking ??= forgetEarlierInstall().finally(() => (checking = undefined)));
+    return keychain.getItem(key);
   },
 };
 

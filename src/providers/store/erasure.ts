@@ -2,27 +2,28 @@ import type { Middleware, ThunkDispatch, UnknownAction } from '@reduxjs/toolkit'
 
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import { accountApi } from '../api/account';
-import { api } from '../api/api';
+import { api, type CachedReply, cardTags } from '../api/api';
 import { requestsApi } from '../api/requests';
-import { historyErased, type SavedPersonal } from './savedPersonal';
-import type { SessionState } from './session';
+import { historyErased } from './savedPersonal';
+import { cardOf, type Slot, slotOf, type Slots } from './slots';
 
 interface Watched {
   api: ReturnType<typeof api.reducer>;
-  savedPersonal: SavedPersonal;
-  session: SessionState;
+  slots: Slots;
 }
 
-type CachedReply = Parameters<typeof api.internalActions.removeQueryResult>[0];
+const NAMING_TITLES = cardTags('History', 'Reservations', 'Requests', 'Messages');
 
 /** The member asked to erase, and there is no knowing whether it was done. */
 function mayHaveErased(action: unknown): boolean {
   if (!accountApi.endpoints.changeProfile.matchRejected(action)) return false;
-  return !action.meta.arg.originalArgs.keepHistory && action.payload !== undefined && isUnconfirmed(action.payload);
+  return (
+    action.meta.arg.originalArgs.keepHistory === false && action.payload !== undefined && isUnconfirmed(action.payload)
+  );
 }
 
 /** History was switched off, here or on another device, or a loan has ended while it is off. */
-function hasErased(before: Watched, after: Watched): boolean {
+function hasErased(before: Slot, after: Slot): boolean {
   if (after.session.profile?.data.keepHistory !== false) return false;
   if (before.session.profile?.data.keepHistory) return true;
   const [had, has] = [before.savedPersonal.loans, after.savedPersonal.loans];
@@ -34,15 +35,17 @@ function hasErased(before: Watched, after: Watched): boolean {
 /** When the backend erases history, the device drops every reply that could name an erased title, and asks again. */
 export const followErasure: Middleware<object, Watched, ThunkDispatch<Watched, unknown, UnknownAction>> =
   (store) => (next) => (action) => {
-    const before = store.getState();
+    const card = cardOf(action as UnknownAction);
+    const before = slotOf(store.getState(), card);
     const result = next(action);
-    if (!mayHaveErased(action) && !hasErased(before, store.getState())) return result;
+    const after = slotOf(store.getState(), card);
+    if (!card || !before || !after || !(mayHaveErased(action) || hasErased(before, after))) return result;
 
-    const replies = api.util.selectInvalidatedBy(store.getState(), ['History', 'Reservations', 'Requests', 'Messages']);
+    const replies = api.util.selectInvalidatedBy(store.getState(), NAMING_TITLES(null, null, { card }));
     for (const { queryCacheKey } of replies)
       store.dispatch(api.internalActions.removeQueryResult({ queryCacheKey } as CachedReply));
-    store.dispatch(historyErased());
+    store.dispatch(historyErased({ card }));
     // Home asks for the others by itself.
-    store.dispatch(requestsApi.util.prefetch('requests', undefined, { force: true }));
+    store.dispatch(requestsApi.util.prefetch('requests', { card }, { force: true }));
     return result;
   };

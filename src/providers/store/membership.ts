@@ -1,39 +1,111 @@
-import type { Credentials } from '../../../contract/schemas/members';
+import { nanoid } from '@reduxjs/toolkit';
+
+import type { Credentials, Member } from '../../../contract/schemas/members';
+import { type CardId, cardIn, MAX_CARDS } from '../../utils/account/cards';
 import { type Outcome, refusalCode } from '../../utils/remote/remote';
+import { cardsStrings } from '../../utils/strings/cards';
 import { accountApi } from '../api/account';
-import { api } from '../api/api';
+import { api, type CachedReply } from '../api/api';
 import { send } from '../api/http';
+import { sessionOf, sessionsOf } from '../api/sessions';
 import { settle } from '../api/settle';
 import { shapes } from '../api/shapes';
 import { forgetCovers } from '../device/coverCache';
-import { memberForgotten, signedIn } from './session';
+import { cardRanked, signedIn } from './session';
 import { signInRefused } from './signInLock';
+import { householdForgotten, slotAssigned } from './slot';
+import { SLOTS } from './slots';
 import type { AppDispatch, AppState } from './store';
 
 type Thunk<Result> = (dispatch: AppDispatch, getState: () => AppState) => Result;
 
-/** Wipes the member from the device at once, and tells the backend if it can be reached. */
+const NO_ROOM = {
+  kind: 'refused',
+  status: 409,
+  code: 'too_many_cards',
+  message: cardsStrings.full(MAX_CARDS),
+} as const;
+
+/** Tells the backend, if it can be reached. */
+function endSession(token: string | undefined): void {
+  if (token !== undefined) void send({ method: 'DELETE', url: '/session', expects: shapes.nothing }, token);
+}
+
+/** The slot of this card. With none, an empty slot. */
+function findSlot({ slots }: AppState, card: CardId | undefined): number | undefined {
+  return SLOTS.find((slot) => slots[slot]?.session.card === card);
+}
+
+function emptySlot(card: CardId): Thunk<void> {
+  return (dispatch, getState) => {
+    const slot = findSlot(getState(), card);
+    endSession(sessionOf(getState(), card)?.token);
+    if (slot !== undefined) dispatch(slotAssigned({ slot }));
+  };
+}
+
+/** Wipes every card from the device at once. */
 export function signOut(): Thunk<void> {
   return (dispatch, getState) => {
-    const { token } = getState().session;
-    if (token !== undefined) void send({ method: 'DELETE', url: '/session', expects: shapes.nothing }, token);
-    dispatch(memberForgotten());
+    for (const { card } of sessionsOf(getState())) dispatch(emptySlot(card));
+    dispatch(householdForgotten());
     dispatch(api.util.resetApiState());
     forgetCovers();
   };
 }
 
-export function signIn(credentials: Credentials): Thunk<Promise<Outcome<null>>> {
-  return async (dispatch, getState) => {
+/** Wipes one card, and leaves the others alone. */
+export function removeCard(card: CardId): Thunk<void> {
+  return (dispatch, getState) => {
+    if (sessionsOf(getState()).every((session) => session.card === card)) return dispatch(signOut());
+    dispatch(emptySlot(card));
+    const { queries, mutations } = getState().api;
+    for (const [queryCacheKey, query] of Object.entries(queries)) {
+      if (cardIn(query?.originalArgs) === card)
+        dispatch(api.internalActions.removeQueryResult({ queryCacheKey } as CachedReply));
+    }
+    // The result of a write does not say whose it was.
+    for (const [requestId, write] of Object.entries(mutations)) {
+      if (write?.status !== 'pending') dispatch(api.internalActions.removeMutationResult({ requestId }));
+    }
+    forgetCovers();
+  };
+}
+
+export function makeMain(card: CardId): Thunk<void> {
+  return (dispatch, getState) => void dispatch(cardRanked({ card, rank: (sessionsOf(getState())[0]?.rank ?? 0) - 1 }));
+}
+
+/** A card that is here already gets its new session. Any other takes the place of `replaced`, or a new place. */
+function admit(member: Member, replaced: CardId | undefined): Thunk<Outcome<null>> {
+  return (dispatch, getState) => {
+    const sessions = sessionsOf(getState());
+    const known = sessions.find(({ profile }) => profile.data.cardNo === member.cardNo);
+    const leaving = known ? undefined : sessionOf(getState(), replaced);
+    if (leaving) dispatch(removeCard(leaving.card));
+    const slot = findSlot(getState(), known?.card);
+    if (slot === undefined) {
+      endSession(member.token);
+      return { ok: false, error: NO_ROOM };
+    }
+
+    const { card, rank } = known ?? {
+      card: nanoid(10),
+      rank: leaving ? leaving.rank : (sessions.at(-1)?.rank ?? 0) + 1,
+    };
+    dispatch(slotAssigned({ slot, card }));
+    dispatch(signedIn({ card, rank, member, at: Date.now() }));
+    endSession(known?.token);
+    return { ok: true, data: null };
+  };
+}
+
+export function signIn(credentials: Credentials, replaced?: CardId): Thunk<Promise<Outcome<null>>> {
+  return async (dispatch) => {
     // Untracked, or the token would sit in the cache.
     const outcome = await settle(dispatch(accountApi.endpoints.signIn.initiate(credentials, { track: false })));
-    if (!outcome.ok) {
-      if (refusalCode(outcome.error) === 'sign_in_refused') dispatch(signInRefused({ at: Date.now() }));
-      return outcome;
-    }
-    const previous = getState().session.profile?.data;
-    if (previous && previous.cardNo !== outcome.data.cardNo) dispatch(signOut());
-    dispatch(signedIn({ member: outcome.data, at: Date.now() }));
-    return { ok: true, data: null };
+    if (outcome.ok) return dispatch(admit(outcome.data, replaced));
+    if (refusalCode(outcome.error) === 'sign_in_refused') dispatch(signInRefused({ at: Date.now() }));
+    return outcome;
   };
 }

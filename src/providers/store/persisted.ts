@@ -3,7 +3,7 @@ import { createTransform, type PersistedState, persistReducer, type Transform } 
 
 import { hashText } from '../../utils/app/hashText';
 import { reportError } from '../device/crashReports';
-import type { TextStorage } from '../device/textStorage';
+import { storageKey, type TextStorage } from '../device/textStorage';
 import { FORMAT_STEPS, type FormatStep } from './formats';
 
 /** Android cannot read back a value over about 2 MB. A longer list is left unsaved, never cut short. */
@@ -38,19 +38,44 @@ function withChecksum(storage: TextStorage): TextStorage {
   };
 }
 
-/** Keeps a slice in a storage, as one value under `library.NAME`. */
+/** An empty slot takes up no entry, and costs no write at each start. */
+function withoutEmpties(storage: TextStorage): TextStorage {
+  let isAbsent = false;
+  return {
+    ...storage,
+    async getItem(key) {
+      const text = await storage.getItem(key);
+      isAbsent = text === null;
+      return text;
+    },
+    async setItem(key, text) {
+      const wasAbsent = isAbsent;
+      isAbsent = /^\d+:\{"_persist":"[^}]*\}"\}$/.test(text);
+      if (!isAbsent) await storage.setItem(key, text);
+      else if (!wasAbsent) await storage.removeItem(key);
+    },
+  };
+}
+
+interface Keeping<State> {
+  /** For a slice that each card has. */
+  slot?: number;
+  unsaved?: (keyof State & string)[];
+  maxEntryLength?: number;
+}
+
+/** Keeps a slice in a storage, as one value. */
 export function persisted<State>(
   slice: { name: string; reducer: Reducer<State> },
   storage: TextStorage,
-  unsaved: (keyof State & string)[] = [],
-  maxEntryLength = MAX_ENTRY_LENGTH,
+  { slot, unsaved = [], maxEntryLength = MAX_ENTRY_LENGTH }: Keeping<State> = {},
 ): Reducer<State> {
   const steps = FORMAT_STEPS[slice.name] ?? [];
   const config = {
-    keyPrefix: 'library.',
-    key: slice.name,
+    keyPrefix: '',
+    key: storageKey(slice.name, slot),
     version: steps.length + 1,
-    storage: withChecksum(storage),
+    storage: withChecksum(withoutEmpties(storage)),
     blacklist: unsaved,
     transforms: [leaveOutOversized(maxEntryLength)],
     migrate: async (state: PersistedState) => migrate(state, steps),

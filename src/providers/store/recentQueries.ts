@@ -2,7 +2,7 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
 import type { SearchField, SearchMode } from '../../../contract/rules/vocabulary';
 import type { Filters } from '../../utils/search/filters';
-import { memberForgotten } from './session';
+import { householdForgotten } from './slot';
 
 const KEPT = 10;
 
@@ -32,7 +32,7 @@ export const recentQueriesSlice = createSlice({
     },
     queriesCleared: () => initialState,
   },
-  extraReducers: (builder) => builder.addCase(memberForgotten, () => initialState),
+  extraReducers: (builder) => builder.addCase(householdForgotten, () => initialState),
 });
 
 export const { queryMade, queryDeleted, queriesCleared } = recentQueriesSlice.actions;

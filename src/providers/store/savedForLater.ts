@@ -1,13 +1,17 @@
-import { createSlice, isAnyOf } from '@reduxjs/toolkit';
+import { createSlice } from '@reduxjs/toolkit';
 
 import type { ForLaterPage } from '../../../contract/schemas/forLater';
+import type { ForCard } from '../../utils/account/cards';
 import type { Saved } from '../../utils/remote/remote';
 import { forLaterApi } from '../api/forLater';
 import { copyOf, savedDataDropped } from './savedCopy';
-import { savedPersonalDropped } from './savedPersonal';
-import { memberForgotten } from './session';
+import { keptIfOwn, slotAssigned } from './slot';
 
-const initialState: { list?: Saved<ForLaterPage> } = {};
+export interface SavedForLater extends Partial<ForCard> {
+  list?: Saved<ForLaterPage>;
+}
+
+const initialState: SavedForLater = {};
 
 const { forLater, saveForLater, removeFromForLater } = forLaterApi.endpoints;
 
@@ -18,7 +22,8 @@ export const savedForLaterSlice = createSlice({
   reducers: {},
   extraReducers: (builder) =>
     builder
-      .addMatcher(isAnyOf(savedDataDropped, savedPersonalDropped, memberForgotten), () => initialState)
+      .addCase(slotAssigned, keptIfOwn)
+      .addCase(savedDataDropped, ({ card }) => ({ card }))
       .addMatcher(forLater.matchFulfilled, (state, reply) => {
         state.list = copyOf(reply);
       })
@@ -26,6 +31,6 @@ export const savedForLaterSlice = createSlice({
         if (list?.data.items.every(({ id }) => id !== row.id)) list.data.items.unshift(row);
       })
       .addMatcher(removeFromForLater.matchFulfilled, ({ list }, { meta }) => {
-        if (list) list.data.items = list.data.items.filter(({ id }) => id !== meta.arg.originalArgs);
+        if (list) list.data.items = list.data.items.filter(({ id }) => id !== meta.arg.originalArgs.itemId);
       }),
 });

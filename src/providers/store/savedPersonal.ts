@@ -3,6 +3,7 @@ import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
 import { OPEN_REQUEST_STATES, OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import type { List, Page } from '../../../contract/schemas/common';
+import type { ForCard } from '../../utils/account/cards';
 import { staysListed } from '../../utils/account/reservations';
 import type { NewTitles } from '../../utils/home/newTitles';
 import { isNotFound, type Saved } from '../../utils/remote/remote';
@@ -12,9 +13,9 @@ import { newTitlesApi } from '../api/newTitles';
 import { type OwnRequest, requestsApi } from '../api/requests';
 import { reservationsApi } from '../api/reservations';
 import { copyOf, firstPageOf, savedDataDropped } from './savedCopy';
-import { memberForgotten } from './session';
+import { keptIfOwn, slotAssigned } from './slot';
 
-export interface SavedPersonal {
+export interface SavedPersonal extends Partial<ForCard> {
   loans?: Saved<List<Loan>>;
   history?: Saved<Page<Loan>>;
   reservations?: Saved<List<Reservation>>;
@@ -48,17 +49,16 @@ function forgetRead(state: SavedPersonal, id: string): void {
   state.unsentReads = state.unsentReads?.filter((unsent) => unsent !== id);
 }
 
-/** The member's latest replies, without the card number. */
+/** One card's latest replies, without the card number. */
 export const savedPersonalSlice = createSlice({
   name: 'savedPersonal',
   initialState,
   reducers: {
-    savedPersonalDropped: () => initialState,
-    messageRead(state, { payload: id }: PayloadAction<string>) {
+    messageRead(state, { payload: { id } }: PayloadAction<ForCard & { id: string }>) {
       state.unsentReads = [...(state.unsentReads ?? []), id];
     },
     /** Only what is still open is certain to have been spared, and a message does not say what it is about. */
-    historyErased(state) {
+    historyErased(state, _whose: PayloadAction<ForCard>) {
       delete state.history;
       delete state.messages;
       keepRows(state.reservations, (reservation) => OPEN_RESERVATION_STATES.includes(reservation.state));
@@ -67,8 +67,8 @@ export const savedPersonalSlice = createSlice({
   },
   extraReducers: (builder) =>
     builder
-      .addCase(savedDataDropped, () => initialState)
-      .addCase(memberForgotten, () => initialState)
+      .addCase(slotAssigned, keptIfOwn)
+      .addCase(savedDataDropped, ({ card }) => ({ card }))
       .addMatcher(newTitlesApi.endpoints.newTitles.matchFulfilled, (state, reply) => {
         if (reply.payload.libraryId !== undefined) state.homeShelf = copyOf(reply);
       })
@@ -99,11 +99,11 @@ export const savedPersonalSlice = createSlice({
         else keepRows(state.reservations, ({ id }) => id !== payload.id);
       })
       .addMatcher(cancelReservation.matchRejected, (state, { payload: error, meta }) => {
-        if (error && isNotFound(error)) keepRows(state.reservations, ({ id }) => id !== meta.arg.originalArgs);
+        if (error && isNotFound(error)) keepRows(state.reservations, ({ id }) => id !== meta.arg.originalArgs.id);
       })
       .addMatcher(submitRequest.matchFulfilled, (state, { payload }) => putRow(state.requests, payload))
       .addMatcher(deleteRequest.matchFulfilled, (state, { meta }) =>
-        keepRows(state.requests, ({ id }) => id !== meta.arg.originalArgs),
+        keepRows(state.requests, ({ id }) => id !== meta.arg.originalArgs.id),
       )
       .addMatcher(
         isAnyOf(setHidden.matchFulfilled, markRead.matchFulfilled),
@@ -113,8 +113,8 @@ export const savedPersonalSlice = createSlice({
         },
       )
       .addMatcher(markRead.matchRejected, (state, { payload: error, meta }) => {
-        if (error && isNotFound(error)) forgetRead(state, meta.arg.originalArgs);
+        if (error && isNotFound(error)) forgetRead(state, meta.arg.originalArgs.id);
       }),
 });
 
-export const { savedPersonalDropped, messageRead, historyErased } = savedPersonalSlice.actions;
+export const { messageRead, historyErased } = savedPersonalSlice.actions;

@@ -1,39 +1,42 @@
-import { createAction, createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
+import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
 
 import type { Member } from '../../../contract/schemas/members';
+import type { ForCard } from '../../utils/account/cards';
 import { accountApi } from '../api/account';
-import { type Session, sessionExpired } from '../api/baseQuery';
+import { type Session, sessionExpired } from '../api/sessions';
+import { keptIfOwn, slotAssigned } from './slot';
 
 export interface SessionState extends Session {
   /** A call was turned away, and Sign-in has not been offered for it yet. */
-  signInWanted: boolean;
+  signInWanted?: boolean;
 }
-
-/** Sign-out, or a sign-in with another card: every slice drops what it knows of the member. */
-export const memberForgotten = createAction('session/memberForgotten');
 
 const { profile, changeProfile } = accountApi.endpoints;
 
-const initialState: SessionState = { signInWanted: false };
+const initialState: SessionState = {};
 
+/** One card's sign-in. */
 export const sessionSlice = createSlice({
   name: 'session',
   initialState,
   reducers: {
-    signedIn(_state, { payload }: PayloadAction<{ member: Member; at: number }>) {
+    signedIn(_state, { payload }: PayloadAction<ForCard & { member: Member; at: number; rank?: number }>) {
       const { token, tokenExpiresAt, ...data } = payload.member;
-      return { profile: { data, savedAt: payload.at }, token, signInWanted: false };
+      return { card: payload.card, rank: payload.rank, profile: { data, savedAt: payload.at }, token };
+    },
+    cardRanked(state, { payload }: PayloadAction<ForCard & { rank: number }>) {
+      state.rank = payload.rank;
     },
     signInOffered(state) {
-      state.signInWanted = false;
+      delete state.signInWanted;
     },
   },
   extraReducers: (builder) =>
     builder
-      .addCase(memberForgotten, () => initialState)
-      .addCase(sessionExpired, (state) => {
+      .addCase(slotAssigned, keptIfOwn)
+      .addCase(sessionExpired, (state, { payload }) => {
         delete state.token;
-        state.signInWanted = true;
+        state.signInWanted ||= payload.offerSignIn;
       })
       .addMatcher(isAnyOf(profile.matchFulfilled, changeProfile.matchFulfilled), (state, { payload, meta }) => {
         if (state.profile?.data.cardNo === payload.cardNo)
@@ -41,4 +44,4 @@ export const sessionSlice = createSlice({
       }),
 });
 
-export const { signedIn, signInOffered } = sessionSlice.actions;
+export const { signedIn, cardRanked, signInOffered } = sessionSlice.actions;

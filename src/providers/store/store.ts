@@ -12,14 +12,13 @@ import { api } from '../api/api';
 import { storages } from '../device/storages';
 import { connectionSlice } from './connection';
 import { followErasure } from './erasure';
-import { MAX_LONE_ENTRY_LENGTH, persisted } from './persisted';
+import { persisted } from './persisted';
 import { preferencesSlice } from './preferences';
 import { recentQueriesSlice } from './recentQueries';
-import { savedForLaterSlice } from './savedForLater';
-import { savedPersonalDropped, savedPersonalSlice } from './savedPersonal';
 import { savedPublicSlice } from './savedPublic';
-import { sessionSlice } from './session';
 import { signInLockSlice } from './signInLock';
+import { slotAssigned } from './slot';
+import { SLOTS, type Slots, slotsReducer } from './slots';
 
 type StateOf<Slice extends { reducer: unknown }> = Slice['reducer'] extends Reducer<infer State> ? State : never;
 
@@ -28,11 +27,9 @@ export interface AppState {
   connection: StateOf<typeof connectionSlice>;
   preferences: StateOf<typeof preferencesSlice>;
   recentQueries: StateOf<typeof recentQueriesSlice>;
-  savedForLater: StateOf<typeof savedForLaterSlice>;
-  savedPersonal: StateOf<typeof savedPersonalSlice>;
   savedPublic: StateOf<typeof savedPublicSlice>;
-  session: StateOf<typeof sessionSlice>;
   signInLock: StateOf<typeof signInLockSlice>;
+  slots: Slots;
 }
 
 export type AppDispatch = ThunkDispatch<AppState, unknown, UnknownAction>;
@@ -50,11 +47,9 @@ export function createAppStore(): AppStore {
       connection: connectionSlice.reducer,
       preferences: persisted(preferencesSlice, storages.shared),
       recentQueries: persisted(recentQueriesSlice, storages.personal),
-      savedForLater: persisted(savedForLaterSlice, storages.personal, [], MAX_LONE_ENTRY_LENGTH),
-      savedPersonal: persisted(savedPersonalSlice, storages.personal),
       savedPublic: persisted(savedPublicSlice, storages.shared),
-      session: persisted(sessionSlice, storages.secret, ['signInWanted']),
       signInLock: persisted(signInLockSlice, storages.shared),
+      slots: slotsReducer(),
     }),
     // redux-persist's actions carry functions, and both checks walk the whole state at every action.
     middleware: (defaults) =>
@@ -64,7 +59,10 @@ export function createAppStore(): AppStore {
 
   const persistor = persistStore(store, null, () => {
     // Secure storage can be lost by itself. Loans that belong to nobody known must not pass to the next member.
-    if (!store.getState().session.profile) store.dispatch(savedPersonalDropped());
+    for (const slot of SLOTS) {
+      const session = store.getState().slots[slot]?.session;
+      store.dispatch(slotAssigned({ slot, card: session?.profile && session.card }));
+    }
   });
   return { store, persistor };
 }

@@ -23,7 +23,7 @@ export function describeDue({ dueDate }: Loan, now: number): string {
 }
 
 /** By the built-in rules, a saved loan may have fallen overdue since the backend last gave its answer. */
-export function blockIfOverdue(loan: Loan, now: number): Loan {
+export function blockIfOverdue<Row extends Loan>(loan: Row, now: number): Row {
   const hasFallen = loan.renewalBlock !== 'overdue' && urgencyOf(loan, now) === 'overdue';
   return hasFallen ? { ...loan, renewable: false, renewalBlock: 'overdue' } : loan;
 }

@@ -38,9 +38,14 @@ export function paramText(value: unknown): string {
   return typeof value === 'string' ? value : '';
 }
 
+/** Which of the device's cards a screen is about. With none, it is the main card. */
+export interface CardAddress {
+  card?: string;
+}
+
 export type RouteParams = {
   Home: undefined;
-  SignIn: undefined;
+  SignIn: CardAddress | undefined;
   Search: SearchAddress | undefined;
   Results: SearchAddress | undefined;
   Browse: BrowseAddress | undefined;
@@ -56,16 +61,16 @@ export type RouteParams = {
   Events: EventsAddress | undefined;
   Event: { id: string };
   MyLibrary: undefined;
-  History: undefined;
+  History: CardAddress | undefined;
   Reservations: undefined;
   ForLater: { availableOnly?: string } | undefined;
   Requests: RequestPrefill | undefined;
   Messages: undefined;
-  Message: { id: string };
-  Card: undefined;
+  Message: CardAddress & { id: string };
+  Card: CardAddress | undefined;
   EResources: undefined;
-  Settings: undefined;
-  Password: undefined;
+  Settings: CardAddress | undefined;
+  Password: CardAddress | undefined;
   NotFound: undefined;
 };
 

@@ -53,8 +53,8 @@ describe.each(RELEASES)('offline, what %s saved', (release) => {
   test('keeps the session, the preferences and how each search was made', async () => {
     const { store } = await launchApp({ path: '/settings' });
     await screen.findByRole('switch', { name: /reminders/, checked: false });
-    const { session, preferences, recentQueries } = store.getState();
-    expect(frozenDevice(release).secureStore['library.session']).toContain(session.token);
+    const { slots, preferences, recentQueries } = store.getState();
+    expect(frozenDevice(release).secureStore['library.session']).toContain(slots[0].session.token);
     expect(preferences).toMatchObject({ reminders: false, askedToNotify: true });
     expect(recentQueries.items[0]).toMatchObject({ text: '바다', field: 'title', libraryIds: ['riverside'] });
   });

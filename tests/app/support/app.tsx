@@ -3,6 +3,7 @@ import { Linking, RefreshControl } from 'react-native';
 
 import { App } from '../../../App';
 import { api } from '../../../src/providers/api/api';
+import { sessionsOf } from '../../../src/providers/api/sessions';
 import { BACKEND_ORIGIN } from '../../../src/providers/device/backend';
 import { signIn } from '../../../src/providers/store/membership';
 import * as stores from '../../../src/providers/store/store';
@@ -17,7 +18,10 @@ let running: (stores.AppStore & { unmount: () => void }) | undefined;
 async function signInBeforehand({ cardNo, password }: TestMember) {
   const { store, persistor } = createAppStore();
   await waitFor(() => expect(persistor.getState().bootstrapped).toBe(true));
-  expect(await (store.dispatch as stores.AppDispatch)(signIn({ cardNo, password }))).toMatchObject({ ok: true });
+  const replaced = sessionsOf(store.getState())[0]?.card;
+  expect(await (store.dispatch as stores.AppDispatch)(signIn({ cardNo, password }, replaced))).toMatchObject({
+    ok: true,
+  });
   await persistor.flush();
 }
 

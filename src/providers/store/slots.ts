@@ -1,0 +1,53 @@
+import { combineReducers, type Reducer, type UnknownAction } from '@reduxjs/toolkit';
+import range from 'lodash/range';
+import { REHYDRATE } from 'redux-persist';
+
+import { type CardId, cardIn, MAX_CARDS } from '../../utils/account/cards';
+import { storages } from '../device/storages';
+import { MAX_LONE_ENTRY_LENGTH, persisted } from './persisted';
+import { type SavedForLater, savedForLaterSlice } from './savedForLater';
+import { type SavedPersonal, savedPersonalSlice } from './savedPersonal';
+import { sessionSlice, type SessionState } from './session';
+import { slotAssigned } from './slot';
+
+/** All that the device holds of one card. */
+export interface Slot {
+  session: SessionState;
+  savedPersonal: SavedPersonal;
+  savedForLater: SavedForLater;
+}
+
+export type Slots = Record<number, Slot>;
+
+export const SLOTS = range(MAX_CARDS);
+
+/** Whose reply or deed this is. A reply goes by the card that asked, never by anything that it says. */
+export function cardOf({ type, meta, payload }: UnknownAction): CardId | undefined {
+  // Stored values arrive in any order, and go by their storage key.
+  if (type === REHYDRATE) return undefined;
+  const asked = (meta as { arg?: { originalArgs?: unknown } } | undefined)?.arg;
+  return cardIn(asked ? asked.originalArgs : payload);
+}
+
+function slotReducer(slot: number): Reducer<Slot> {
+  const reducer = combineReducers({
+    session: persisted(sessionSlice, storages.secret, { slot, unsaved: ['signInWanted'] }),
+    savedPersonal: persisted(savedPersonalSlice, storages.personal, { slot }),
+    savedForLater: persisted(savedForLaterSlice, storages.personal, { slot, maxEntryLength: MAX_LONE_ENTRY_LENGTH }),
+  });
+  return (state, action) => {
+    const concernsIt = slotAssigned.match(action)
+      ? action.payload.slot === slot
+      : [undefined, state?.session.card].includes(cardOf(action));
+    return concernsIt || !state ? reducer(state, action) : state;
+  };
+}
+
+/** A slot hears what concerns its own card, and what concerns no card in particular. */
+export function slotsReducer(): Reducer<Slots> {
+  return combineReducers(Object.fromEntries(SLOTS.map((slot) => [slot, slotReducer(slot)])));
+}
+
+export function slotOf({ slots }: { slots: Slots }, card: CardId | undefined): Slot | undefined {
+  return card === undefined ? undefined : Object.values(slots).find(({ session }) => session.card === card);
+}
