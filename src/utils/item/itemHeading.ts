@@ -1,7 +1,7 @@
-import type { CatalogItem } from '../../../contract/schemas/catalogue';
+import type { CatalogItem, ItemDetail } from '../../../contract/schemas/catalogue';
 
 /** As much of a title as is known: a loan or a reservation tells less than the catalogue. */
-export type ItemHeading = Pick<CatalogItem, 'title'> & Partial<CatalogItem>;
+export type ItemHeading = Pick<CatalogItem, 'title'> & Partial<CatalogItem & Pick<ItemDetail, 'contributors'>>;
 
 /** A picture from Google Books. It is shown with a credit and a way to its page, and is never kept on disk. */
 export interface GoogleCover {
