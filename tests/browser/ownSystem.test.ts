@@ -64,7 +64,7 @@ async function openTitle(page: Page, title: string) {
 test('with a full system, a member reserves with a pickup library', async ({ page, library }) => {
   await signIn(page, library.ann);
   await openTitle(page, 'Juniper Tide');
-  await check(page, 'Or collect it at a library that you choose.', 'a title on the shelf');
+  await check(page, 'Send it to your library', 'a title on the shelf');
   await openTitle(page, 'Heron Road');
   await check(page, 'Reserve the next copy', 'a title that is out');
 

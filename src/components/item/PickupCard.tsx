@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { Pickup } from '../../utils/item/bestPickup';
 import { describeUnconfirmed, describeVisit } from '../../utils/item/shelfWords';
 import type { Viewpoint } from '../../utils/item/shelves';
-import { itemStrings, pickupStrings, shelfStrings } from '../../utils/strings/item';
+import { itemStrings, pickupStrings, reserveStrings, shelfStrings } from '../../utils/strings/item';
 import { Badge } from '../Badge';
 import { Banner } from '../Banner';
 import { Card } from '../Card';
@@ -16,6 +16,7 @@ const LOOKS: Record<Pickup['way'], { tone: Tone; icon: IconName }> = {
   today: { tone: 'good', icon: 'check-circle' },
   later: { tone: 'soon', icon: 'clock-outline' },
   queue: { tone: 'soon', icon: 'clock-outline' },
+  wholeTitle: { tone: 'soon', icon: 'clock-outline' },
   ownDesk: { tone: 'soon', icon: 'clock-outline' },
   reference: { tone: 'quiet', icon: 'book-open-variant' },
 };
@@ -23,16 +24,19 @@ const LOOKS: Record<Pickup['way'], { tone: Tone; icon: IconName }> = {
 interface PickupCardProps {
   pickup: Pickup;
   viewpoint: Viewpoint;
+  /** The member's own library, if a copy can be sent there. */
+  homeName?: string;
   /** The button that acts on it. */
   children: ReactNode;
 }
 
 /** The one best way to get a title. */
-export function PickupCard({ pickup: { way, shelf }, viewpoint, children }: PickupCardProps): ReactElement {
+export function PickupCard({ pickup: { way, shelf }, viewpoint, homeName, children }: PickupCardProps): ReactElement {
   const colors = useColors();
   const { lead, headline } = pickupStrings[way];
   const copy = shelf.copies.find(({ status }) => status === (way === 'reference' ? 'referenceOnly' : 'available'));
-  const originNote = shelfStrings.measuredFrom[viewpoint.origin.kind];
+  const isVisit = way !== 'wholeTitle';
+  const originNote = isVisit && shelfStrings.measuredFrom[viewpoint.origin.kind];
 
   return (
     <Card role="region" aria-label={lead}>
@@ -41,7 +45,7 @@ export function PickupCard({ pickup: { way, shelf }, viewpoint, children }: Pick
         <Text variant="heading" heading={2}>
           {headline(shelf.library.name)}
         </Text>
-        <Text>{describeVisit(shelf, viewpoint)}</Text>
+        <Text>{isVisit ? describeVisit(shelf, viewpoint) : reserveStrings.collectAt(homeName)}</Text>
         {way === 'queue' && <Text>{shelfStrings.queue(shelf.waiting, shelf.lendable)}</Text>}
         {way === 'ownDesk' && <Text>{itemStrings.askAtDesk}</Text>}
       </View>
@@ -51,7 +55,7 @@ export function PickupCard({ pickup: { way, shelf }, viewpoint, children }: Pick
           {copy?.location !== undefined && <Text tone="quiet">{copy.location}</Text>}
         </View>
       )}
-      {shelf.closesIn !== undefined && way !== 'queue' && (
+      {shelf.closesIn !== undefined && isVisit && way !== 'queue' && (
         <Banner icon="clock-outline" message={shelfStrings.closesIn(shelf.closesIn)} />
       )}
       {shelf.unconfirmed && <Banner message={describeUnconfirmed(shelf.unconfirmed, viewpoint.now)} />}

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { ResumeDayPicker } from '../../components/account/ResumeDayPicker';
 import { Button } from '../../components/Button';
 import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { EmptyState } from '../../components/EmptyState';
@@ -15,8 +16,10 @@ import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useOffers } from '../../hooks/libraries/useOffers';
 import { byState, groupOf, offersFor } from '../../utils/account/reservations';
 import { mapRemote } from '../../utils/remote/remote';
-import { loanStrings, reservationStrings as strings } from '../../utils/strings/circulation';
+import { loanStrings } from '../../utils/strings/circulation';
+import { reservationStrings as strings } from '../../utils/strings/reservations';
 import { CallNote } from '../CallNote';
+import { AwayButtons } from './AwayButtons';
 import { ReservationRow } from './ReservationRow';
 
 export function ReservationList(): ReactElement {
@@ -30,6 +33,7 @@ export function ReservationList(): ReactElement {
   const pause = usePauseDialog(listed);
   const move = useMoveDialog(listed);
   const dialog = cancel.dialog ?? pause.dialog ?? move.dialog;
+  const pausable = listed.filter((reservation) => offersFor(reservation, offers).pause);
   const offlineNote =
     offers('pause') || offers('changePickup')
       ? strings.offlineNoteForChanges
@@ -43,6 +47,7 @@ export function ReservationList(): ReactElement {
         remote={remote}
         skeleton={{ covers: true }}
         offlineNote={offlineNote}
+        summary={<AwayButtons pausable={pausable} offline={remote.offline} now={now} />}
         renderRow={(reservation, index) => {
           const group = groupOf(reservation);
           const previous = listed[index - 1];
@@ -55,7 +60,7 @@ export function ReservationList(): ReactElement {
               )}
               <ReservationRow
                 reservation={reservation}
-                libraryName={libraries.get(reservation.libraryId)?.name}
+                library={libraries.get(reservation.libraryId)}
                 now={now}
                 offline={remote.offline}
                 offered={offersFor(reservation, offers)}
@@ -75,7 +80,7 @@ export function ReservationList(): ReactElement {
         }
         footer={remote.data && !offers('reserve') && <CallNote message={strings.askToReserve} />}
       />
-      {dialog && <ConfirmDialog {...dialog} />}
+      {dialog && <ConfirmDialog {...dialog}>{pause.dialog && <ResumeDayPicker {...pause.day} />}</ConfirmDialog>}
     </>
   );
 }

@@ -3,20 +3,24 @@ import { StyleSheet, View } from 'react-native';
 
 import type { ReservationState } from '../../../contract/rules/vocabulary';
 import type { Reservation } from '../../../contract/schemas/circulation';
+import type { Library } from '../../../contract/schemas/libraries';
 import { TitleRow } from '../../components/account/TitleRow';
 import { Badge, type BadgeProps } from '../../components/Badge';
-import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
-import { useResume } from '../../hooks/account/useResume';
+import { useBusy } from '../../components/useBusy';
+import { usePauses } from '../../hooks/account/usePauses';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useCity } from '../../hooks/libraries/useDirectory';
 import { useLibraryLinks } from '../../hooks/libraries/useLibraryLinks';
 import { useLibraryToCall } from '../../hooks/libraries/useLibraryToCall';
+import type { Owned } from '../../utils/account/cards';
 import type { ReservationOffers } from '../../utils/account/reservations';
-import { formatDate } from '../../utils/app/dates';
-import { reservationStrings as strings } from '../../utils/strings/circulation';
-import { errorMessage } from '../../utils/strings/common';
+import { daysUntil, formatDate } from '../../utils/app/dates';
+import { joinFacts } from '../../utils/app/joinFacts';
+import { describeHoursToday } from '../../utils/home/hoursToday';
+import { reservationStrings as strings } from '../../utils/strings/reservations';
 
 const BADGES: Record<ReservationState, Omit<BadgeProps, 'label'>> = {
   ready: { tone: 'good', icon: 'check-circle-outline' },
@@ -41,42 +45,62 @@ function progressOf(reservation: Reservation, now: number): string | undefined {
   return queuePos === undefined ? undefined : strings.place(queuePos);
 }
 
+/** An estimate that has passed, as a saved one may have, says nothing. */
+function estimateOf({ state, paused, expectedBy }: Reservation, now: number): string | undefined {
+  const holds = state === 'waiting' && !paused && expectedBy !== undefined && daysUntil(expectedBy, now) >= 0;
+  return holds ? strings.expected(formatDate(expectedBy, now)) : undefined;
+}
+
 interface ReservationRowProps {
-  reservation: Reservation;
-  libraryName?: string;
+  reservation: Owned<Reservation>;
+  library?: Library;
   now: number;
   offline: boolean;
   offered: ReservationOffers;
-  ask: Record<'cancel' | 'pause' | 'move', (reservation: Reservation) => void>;
+  ask: Record<'cancel' | 'pause' | 'move', (reservation: Owned<Reservation>) => void>;
 }
 
 export function ReservationRow(props: ReservationRowProps): ReactElement {
-  const { reservation, libraryName, now, offline, offered, ask } = props;
-  const { itemId, title, createdAt, paused, unknown } = reservation;
+  const { reservation, library, now, offline, offered, ask } = props;
+  const { card, holder, itemId, title, state, createdAt, paused, unknown } = reservation;
   const navigation = useAppNavigation();
-  const { resume, busy, error } = useResume(reservation);
+  const timeZone = useCity().data?.timeZone;
+  const pauses = usePauses();
+  const [resuming, resume] = useBusy(() => pauses.resume([{ reservation, until: null }]));
+
+  const name = holder ? strings.titleFor(title, holder) : title;
   const progress = progressOf(reservation, now);
-  const age = unknown?.includes('createdAt') ? undefined : strings.reservedOn(formatDate(createdAt, now));
+  const hours = state === 'ready' && library && timeZone ? describeHoursToday(library, timeZone, now) : undefined;
+  const age = progress || unknown?.includes('createdAt') ? undefined : strings.reservedOn(formatDate(createdAt, now));
+  const aside = hours ?? estimateOf(reservation, now) ?? age;
 
   const cancel = offered.cancel && (
     <Button
-      variant="outlined"
+      variant={state === 'ready' ? 'text' : 'outlined'}
       label={strings.cancel}
-      accessibilityLabel={strings.cancelName(title)}
+      accessibilityLabel={strings.cancelName(name)}
       onPress={() => ask.cancel(reservation)}
       disabled={offline}
     />
   );
-  const more = (offered.pause || offered.move) && (
+  const showCard = state === 'ready' && (
+    <Button
+      icon="barcode"
+      label={strings.showCard}
+      accessibilityLabel={strings.showCardName(name)}
+      onPress={() => navigation.navigate('Card', { card })}
+    />
+  );
+  const more = (offered.pause || offered.move || (showCard && cancel)) && (
     <View style={styles.more}>
       {offered.pause && (
         <Button
           variant="text"
           icon={paused ? 'play' : 'pause'}
           label={paused ? strings.resume : strings.pause}
-          accessibilityLabel={paused ? strings.resumeName(title) : strings.pauseName(title)}
+          accessibilityLabel={paused ? strings.resumeName(name) : strings.pauseName(name)}
           onPress={paused ? resume : () => ask.pause(reservation)}
-          busy={busy}
+          busy={resuming}
           disabled={offline}
         />
       )}
@@ -85,32 +109,33 @@ export function ReservationRow(props: ReservationRowProps): ReactElement {
           variant="text"
           icon="map-marker-outline"
           label={strings.move}
-          accessibilityLabel={strings.moveName(title)}
+          accessibilityLabel={strings.moveName(name)}
           onPress={() => ask.move(reservation)}
           disabled={offline}
         />
       )}
+      {showCard && cancel}
     </View>
   );
 
   return (
     <TitleRow
       item={reservation}
-      libraryName={libraryName}
+      libraryName={joinFacts(holder, library?.name)}
       onOpen={() => navigation.navigate('ItemDetail', { id: itemId })}
       status={<Badge {...badgeOf(reservation)} />}
-      action={cancel}
+      action={showCard || cancel}
       note={
         <>
           {more}
           {offered.call && <CallToCancel reservation={reservation} />}
-          {error && error.kind !== 'unauthorized' && <Banner tone="danger" message={errorMessage(error)} />}
         </>
       }
     >
-      {(progress ?? age) && (
-        <Text variant={progress ? 'label' : 'secondary'} tone={progress ? 'ink' : 'quiet'}>
-          {progress ?? age}
+      {progress && <Text variant="label">{progress}</Text>}
+      {aside && (
+        <Text variant="secondary" tone="quiet">
+          {aside}
         </Text>
       )}
     </TitleRow>

@@ -7,11 +7,11 @@ import { Card } from '../../components/Card';
 import { Text } from '../../components/Text';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOpenLink } from '../../hooks/content/useOpenLink';
+import { useClaims } from '../../hooks/item/useClaims';
 import type { ItemView } from '../../hooks/item/useItem';
-import { useOwnClaim } from '../../hooks/item/useOwnClaim';
 import { onlineLink } from '../../utils/item/online';
 import { onlineStrings as strings } from '../../utils/strings/item';
-import { OwnClaimCard } from './OwnClaimCard';
+import { ClaimCards } from './ClaimCards';
 
 /** What an e-book has in place of shelves. */
 export function ReadOnline({ view: { item, shelves, viewpoint } }: { view: ItemView }): ReactElement {
@@ -19,12 +19,12 @@ export function ReadOnline({ view: { item, shelves, viewpoint } }: { view: ItemV
   const link = onlineLink(item);
   const headline = strings.headline(formatOf(item));
   const navigation = useAppNavigation();
-  const claim = useOwnClaim(item.id);
-  const allOut = shelves.length > 0 && shelves.every(({ available }) => available === 0) && !claim.loan;
+  const claims = useClaims(item.id);
+  const allOut = shelves.length > 0 && shelves.every(({ available }) => available === 0) && claims.loans.length === 0;
 
   return (
     <>
-      <OwnClaimCard claim={claim} now={viewpoint.now} />
+      <ClaimCards claims={claims} now={viewpoint.now} />
       <Card role="region" aria-label={headline}>
         {allOut && <Badge tone="soon" icon="clock-outline" label={strings.allOut} />}
         <Text variant="heading" heading={2}>

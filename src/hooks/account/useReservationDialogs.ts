@@ -1,42 +1,56 @@
-import moment from 'moment';
+import { skipToken } from '@reduxjs/toolkit/query';
 import { useState } from 'react';
 
 import type { Reservation } from '../../../contract/schemas/circulation';
+import type { ResumeDayPickerProps } from '../../components/account/ResumeDayPicker';
 import type { ConfirmDialogProps } from '../../components/ConfirmDialog';
+import { useItemQuery } from '../../providers/api/catalogue';
 import { useCancelReservationMutation, useChangeReservationMutation } from '../../providers/api/reservations';
 import { settle } from '../../providers/api/settle';
+import { type Owned, rowKey } from '../../utils/account/cards';
+import { USUAL_PAUSE_DAYS } from '../../utils/account/pauses';
 import { groupOf, staysListed } from '../../utils/account/reservations';
-import { formatDate } from '../../utils/app/dates';
-import { pickupOptions } from '../../utils/libraries/pickupOptions';
+import { addDays } from '../../utils/app/dates';
+import { collectableAt, pickupOptions } from '../../utils/libraries/pickupOptions';
 import { isNotFound } from '../../utils/remote/remote';
-import { reservationStrings as strings } from '../../utils/strings/circulation';
 import { commonStrings } from '../../utils/strings/common';
 import { reserveStrings } from '../../utils/strings/item';
+import { pauseStrings, reservationStrings as strings } from '../../utils/strings/reservations';
 import { useCityToday } from '../app/useCityToday';
 import { useToast } from '../app/useToast';
-import { useLibrariesById } from '../libraries/useDirectory';
+import { useCityLibraries } from '../libraries/useCityLibraries';
+import { useOffers } from '../libraries/useOffers';
 import { useConfirmedWrite } from '../remote/useConfirmedWrite';
-import { useSession } from './useSession';
+import { useCards } from './useCards';
 
 // These belong to the list and not to a row, because a cancelled row may leave the list while its dialog is open.
 
-const PAUSE_WEEKS = [1, 2, 4, 8];
-const USUAL_PAUSE_WEEKS = 2;
+type Row = Owned<Reservation>;
 
 export interface ReservationDialog {
-  ask: (reservation: Reservation) => void;
+  ask: (reservation: Row) => void;
   dialog?: ConfirmDialogProps;
 }
 
-export function useCancelDialog(listed: readonly Reservation[]): ReservationDialog {
+/** The reservation that a dialog is about: as it was when asked, and as it is listed now. */
+function useAsked(listed: readonly Row[]): {
+  asked?: Row;
+  latest?: Row;
+  target: Pick<Row, 'card' | 'id'>;
+  setAsked: (reservation: Row) => void;
+} {
+  const [asked, setAsked] = useState<Row>();
+  const target = { card: asked?.card ?? '', id: asked?.id ?? '' };
+  return { asked, latest: listed.find((row) => rowKey(row) === rowKey(target)), target, setAsked };
+}
+
+export function useCancelDialog(listed: readonly Row[]): ReservationDialog {
   const toast = useToast();
   const [cancel] = useCancelReservationMutation();
-  const { card } = useSession();
-  const [asked, setAsked] = useState<Reservation>();
-  const latest = listed.find(({ id }) => id === asked?.id);
+  const { asked, latest, target, setAsked } = useAsked(listed);
   const { ask, dialog } = useConfirmedWrite({
     async write() {
-      const outcome = await settle(cancel({ card, id: asked?.id ?? '' }));
+      const outcome = await settle(cancel(target));
       // As it is when the reply to an earlier try was lost.
       return !outcome.ok && isNotFound(outcome.error) ? { ok: true, data: null } : outcome;
     },
@@ -51,7 +65,7 @@ export function useCancelDialog(listed: readonly Reservation[]): ReservationDial
     },
     dialog: dialog &&
       asked && {
-        title: strings.cancelTitle,
+        title: strings.cancelTitle(asked.holder),
         message: (asked.state === 'ready' ? strings.cancelReadyBody : strings.cancelBody)(asked.title),
         dismissLabel: latest && groupOf(latest) === 'past' ? commonStrings.close : strings.cancelDismiss,
         ...dialog,
@@ -59,72 +73,72 @@ export function useCancelDialog(listed: readonly Reservation[]): ReservationDial
   };
 }
 
-export function usePauseDialog(listed: readonly Reservation[]): ReservationDialog {
+export function usePauseDialog(listed: readonly Row[]): ReservationDialog & { day: ResumeDayPickerProps } {
   const today = useCityToday();
-  const { card } = useSession();
   const [change] = useChangeReservationMutation();
-  const [{ id, title, until }, setAsked] = useState({ id: '', title: '', until: '' });
+  const { asked, latest, target, setAsked } = useAsked(listed);
+  const [until, setUntil] = useState(today);
   const { ask, dialog } = useConfirmedWrite({
-    write: () => settle(change({ card, id, pausedUntil: until })),
-    isDone: listed.some((reservation) => reservation.id === id && reservation.paused),
+    write: () => settle(change({ ...target, pausedUntil: until })),
+    isDone: latest?.paused === true,
   });
 
-  const after = (weeks: number): string => moment.utc(today).add(weeks, 'weeks').format('YYYY-MM-DD');
   return {
     ask(reservation) {
-      setAsked({ id: reservation.id, title: reservation.title, until: after(USUAL_PAUSE_WEEKS) });
+      setAsked(reservation);
+      setUntil(addDays(today, USUAL_PAUSE_DAYS));
       ask();
     },
-    dialog: dialog && {
-      title: strings.pauseTitle,
-      message: strings.pauseBody(title),
-      choice: {
-        label: strings.pauseFor,
-        options: PAUSE_WEEKS.map((weeks) => ({
-          value: after(weeks),
-          label: strings.weeks(weeks),
-          detail: strings.until(formatDate(after(weeks), Date.now())),
-        })),
-        value: until,
-        onChange: (day) => setAsked({ id, title, until: day }),
+    dialog: dialog &&
+      asked && {
+        title: pauseStrings.title,
+        message: (asked.inTransit ? pauseStrings.bodyInTransit : pauseStrings.body)(asked.title),
+        ...dialog,
       },
-      ...dialog,
-    },
+    day: { today, value: until, onChange: (day) => dialog?.busy || setUntil(day) },
   };
 }
 
-export function useMoveDialog(listed: readonly Reservation[]): ReservationDialog {
+export function useMoveDialog(listed: readonly Row[]): ReservationDialog {
   const toast = useToast();
-  const libraries = useLibrariesById();
-  const { card, member } = useSession();
+  const offers = useOffers();
+  const cards = useCards();
+  const { city, items: libraries = [] } = useCityLibraries().data ?? {};
   const [change] = useChangeReservationMutation();
-  const [asked, setAsked] = useState({ id: '', title: '', from: '', to: '' });
-  const { id, title, from, to } = asked;
-  const isThere = listed.some((reservation) => reservation.id === id && reservation.libraryId === to);
+  const { asked, latest, target, setAsked } = useAsked(listed);
+  const [chosen, setChosen] = useState<string>();
+
+  const from = asked?.libraryId;
+  const homeId = cards.find(({ card }) => card === target.card)?.member.homeLibraryId;
+  // Only the built-in rules say beforehand which libraries would be refused.
+  const { currentData: item } = useItemQuery(asked && offers('loanRules') ? asked.itemId : skipToken);
+  const allowed = item ? collectableAt(item, libraries, city?.transfers) : libraries;
+  const offered = libraries.filter(
+    (library) => [from, chosen].includes(library.id) || (allowed.includes(library) && !library.ownCatalogue),
+  );
+  const options = pickupOptions(offered, from, homeId);
+  const { value: to = '', label: name = '' } = options.find(({ value }) => value === chosen) ?? options[0] ?? {};
+
+  const isThere = latest?.libraryId === to;
   const { ask, dialog } = useConfirmedWrite({
     write: async () =>
-      isThere && to === from ? { ok: true, data: null } : settle(change({ card, id, libraryId: to })),
+      isThere && to === from ? { ok: true, data: null } : settle(change({ ...target, libraryId: to })),
     isDone: isThere && to !== from,
-    onDone: () => toast(strings.moved(libraries.get(to)?.name ?? '')),
+    onDone: () => toast(strings.moved(name)),
   });
 
-  const inSystem = [...libraries.values()].filter(({ ownCatalogue }) => !ownCatalogue);
-  const options = pickupOptions(inSystem, member?.homeLibraryId);
   return {
-    ask({ id, title, libraryId }) {
-      setAsked({ id, title, from: libraryId, to: libraryId || (options[0]?.value ?? '') });
+    ask(reservation) {
+      setAsked(reservation);
+      setChosen(undefined);
       ask();
     },
-    dialog: dialog && {
-      title: strings.moveTitle,
-      message: reserveStrings.choosePickup(title),
-      choice: {
-        label: reserveStrings.pickupLibrary,
-        options,
-        value: to,
-        onChange: (libraryId) => setAsked({ ...asked, to: libraryId }),
+    dialog: dialog &&
+      asked && {
+        title: strings.moveTitle,
+        message: reserveStrings.choosePickup(asked.title),
+        choice: { label: reserveStrings.pickupLibrary, options, value: to, onChange: setChosen },
+        ...dialog,
       },
-      ...dialog,
-    },
   };
 }

@@ -19,6 +19,6 @@ export function useReservations(): Remote<List<Owned<Reservation>>> {
   // A city's own system may keep a copy past its day, until staff clear the shelf.
   if (!offers('loanRules')) return remote;
   return mapRemote(remote, ({ items }) => ({
-    items: items.map((reservation) => ({ ...reservation, ...asOf(today, reservation) })),
+    items: items.map((reservation) => asOf(today, reservation)),
   }));
 }

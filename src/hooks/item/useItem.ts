@@ -3,6 +3,8 @@ import type { Library } from '../../../contract/schemas/libraries';
 import { useItemQuery } from '../../providers/api/catalogue';
 import { bestPickup, type Pickup } from '../../utils/item/bestPickup';
 import { originOf, type Shelf, shelvesOf, type Viewpoint } from '../../utils/item/shelves';
+import { byDistance } from '../../utils/libraries/distance';
+import { pickupLibrariesOf } from '../../utils/libraries/pickupOptions';
 import { joinRemotes, type Remote } from '../../utils/remote/remote';
 import { useSession } from '../account/useSession';
 import { useNow } from '../app/useNow';
@@ -16,7 +18,7 @@ export interface ItemView {
   /** Nearest first. */
   shelves: Shelf[];
   pickup: Pickup | undefined;
-  /** Where it can be sent. Undefined where each library has a queue of its own, and empty if it cannot be reserved. */
+  /** Where it can be sent, nearest first. Undefined where each library has its own queue, and empty if none takes it. */
   pickupLibraries: Library[] | undefined;
   viewpoint: Viewpoint;
   /** The names of libraries that did not respond. */
@@ -32,8 +34,8 @@ export function useItem(id: string): Remote<ItemView> {
   const offers = useOffers();
 
   return joinRemotes(detail, directory, (received, { city, items: libraries }) => {
-    const item = offers('reserve') ? received : { ...received, pickupLibraryIds: [] };
-    const { pickupLibraryIds }: ItemDetail = item;
+    const pickupLibraries = offers('reserve') ? pickupLibrariesOf(received, libraries, city.transfers) : [];
+    const item = { ...received, pickupLibraryIds: pickupLibraries?.map(({ id }) => id) };
     const home = libraries.find((library) => library.id === homeLibraryId);
     const viewpoint = { origin: originOf(position, home, city.cityHall), timeZone: city.timeZone, now };
     const shelves = shelvesOf(item, libraries, viewpoint);
@@ -42,7 +44,8 @@ export function useItem(id: string): Remote<ItemView> {
       item,
       shelves,
       pickup: bestPickup(shelves, viewpoint),
-      pickupLibraries: pickupLibraryIds && libraries.filter((library) => pickupLibraryIds.includes(library.id)),
+      pickupLibraries:
+        pickupLibraries && byDistance(pickupLibraries, viewpoint.origin.position).map(({ library }) => library),
       viewpoint,
       silentLibraries: silent.map(({ name }) => name),
     };

@@ -1,75 +1,80 @@
 import { useState } from 'react';
 
-import type { CatalogItem } from '../../../contract/schemas/catalogue';
-import type { Reservation } from '../../../contract/schemas/circulation';
 import type { ConfirmDialogProps } from '../../components/ConfirmDialog';
+import type { RadioGroupProps } from '../../components/RadioGroup';
 import { useReserveMutation } from '../../providers/api/reservations';
 import { settle } from '../../providers/api/settle';
+import type { CardId, HeldCard } from '../../utils/account/cards';
 import { fullTitle } from '../../utils/item/itemHeading';
 import type { Shelf } from '../../utils/item/shelves';
-import type { PickupOption } from '../../utils/libraries/pickupOptions';
+import { pickupOptions } from '../../utils/libraries/pickupOptions';
 import { reserveStrings as strings } from '../../utils/strings/item';
-import { useSession } from '../account/useSession';
 import { useAppNavigation } from '../app/useAppNavigation';
 import { useToast } from '../app/useToast';
 import { useConfirmedWrite } from '../remote/useConfirmedWrite';
+import type { Claims } from './useClaims';
+import type { ItemView } from './useItem';
 
 export interface Reserving {
-  /** To join one library's queue. */
-  askAt: (shelf: Shelf) => void;
-  /** To have it sent to one of these, starting at the first. */
-  askAmong: (options: PickupOption[]) => void;
+  /** Without a shelf, the choice of library starts at the member's own, or else the nearest. */
+  ask: (shelf?: Shelf) => void;
   dialog?: ConfirmDialogProps;
+  /** The dialog's choice of card, on a device with several. */
+  whose?: Omit<RadioGroupProps<CardId>, 'label'>;
 }
 
+/** The choices stay as they were when the dialog opened, so that none changes unseen before Confirm. */
 interface Asked {
-  libraryId: string;
-  name: string;
-  waiting?: number;
-  options?: PickupOption[];
+  cards: HeldCard[];
+  libraries: ItemView['pickupLibraries'];
+  shelf?: Shelf;
+  card?: CardId;
+  libraryId?: string;
 }
 
-/** `existing` is the member's open reservation of the title, as last listed. */
-export function useReserve(item: CatalogItem, existing: Reservation | undefined): Reserving {
+export function useReserve({ item, pickupLibraries }: ItemView, { freeCards, reservations }: Claims): Reserving {
   const navigation = useAppNavigation();
   const toast = useToast();
   const [reserve] = useReserveMutation();
-  const { card } = useSession();
-  const [{ libraryId, name, waiting = 0, options }, setAsked] = useState<Asked>({ libraryId: '', name: '' });
+  const [asked, setAsked] = useState<Asked>({ cards: [], libraries: undefined });
 
-  const announce = (): void =>
-    toast(strings.done(name), { label: strings.view, onPress: () => navigation.navigate('Reservations') });
+  const { cards, libraries, shelf } = asked;
+  const { card = '', holder, member } = cards.find((held) => held.card === asked.card) ?? cards[0] ?? {};
+  const start = shelf?.library ?? libraries?.find(({ id }) => id === member?.homeLibraryId) ?? libraries?.[0];
+  const { id: libraryId = '', name = '' } = libraries?.find(({ id }) => id === asked.libraryId) ?? start ?? {};
+
   const { ask, dialog } = useConfirmedWrite({
     write: () => settle(reserve({ card, itemId: item.id, libraryId })),
     // Some systems do not say where a reservation is to be collected.
-    isDone: existing?.libraryId === libraryId || existing?.libraryId === '',
-    onDone: announce,
+    isDone: reservations.some((made) => made.card === card && [libraryId, ''].includes(made.libraryId)),
+    onDone: () =>
+      toast(strings.done(name, holder), { label: strings.view, onPress: () => navigation.navigate('Reservations') }),
   });
 
-  const choose = (among: PickupOption[], chosen = among[0]?.value ?? ''): void =>
-    setAsked({ libraryId: chosen, name: among.find(({ value }) => value === chosen)?.label ?? '', options: among });
-  const question = options
+  const question = libraries
     ? {
         title: strings.anywhereQuestion,
         message: strings.choosePickup(fullTitle(item)),
         choice: {
           label: strings.pickupLibrary,
-          options,
+          options: pickupOptions(libraries, start?.id, member?.homeLibraryId),
           value: libraryId,
-          onChange: (id: string) => choose(options, id),
+          onChange: (id: string) => setAsked({ ...asked, libraryId: id }),
         },
       }
-    : { title: strings.question(name), message: strings.terms(fullTitle(item), waiting + 1) };
+    : { title: strings.question(name), message: strings.terms(fullTitle(item), (shelf?.waiting ?? 0) + 1) };
+  const whose = {
+    options: cards.map((held) => ({ value: held.card, label: held.holder ?? '' })),
+    value: card,
+    onChange: (chosen: CardId) => dialog?.busy || setAsked({ ...asked, card: chosen }),
+  };
 
   return {
-    askAt({ library, waiting }) {
-      setAsked({ libraryId: library.id, name: library.name, waiting });
-      ask();
-    },
-    askAmong(among) {
-      choose(among);
+    ask(at) {
+      setAsked({ cards: freeCards, libraries: pickupLibraries, shelf: at });
       ask();
     },
     dialog: dialog && { ...dialog, ...question },
+    whose: holder === undefined ? undefined : whose,
   };
 }

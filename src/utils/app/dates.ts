@@ -7,6 +7,11 @@ export function deviceDate(now: number): string {
   return moment(now).format(CALENDAR_DATE);
 }
 
+/** The calendar date so many days after another. */
+export function addDays(date: string, days: number): string {
+  return moment.utc(date).add(days, 'days').format(CALENDAR_DATE);
+}
+
 /** Whole days from the device's date to a calendar date; negative once it has passed. */
 export function daysUntil(date: string, now: number): number {
   // `Date.parse` reads such a date as midnight in UTC, many times faster than moment, which tells with 100 loans.

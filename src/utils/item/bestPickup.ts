@@ -7,10 +7,10 @@ import type { Shelf, Viewpoint } from './shelves';
 export interface Pickup {
   /**
    * `today` and `later`: a copy is on the shelf, and the library is or is not known to be open at some time today.
-   * `queue`: every copy is out, and can be reserved here. `ownDesk`: out, and only the library itself takes
-   * reservations. `reference`: it can only be read there.
+   * `queue`: every copy is out, and can be reserved here. `wholeTitle`: out, and the next copy is sent where the member
+   * chooses. `ownDesk`: out, and only the library itself takes reservations. `reference`: it can only be read there.
    */
-  way: 'today' | 'later' | 'queue' | 'ownDesk' | 'reference';
+  way: 'today' | 'later' | 'queue' | 'wholeTitle' | 'ownDesk' | 'reference';
   shelf: Shelf;
 }
 
@@ -31,10 +31,13 @@ export function bestPickup(shelves: readonly Shelf[], { timeZone, now }: Viewpoi
   if (onShelf) return { way: opensAt(onShelf) < endOfToday ? 'today' : 'later', shelf: onShelf };
 
   const shortestQueue = minBy(
-    shelves.filter(({ reservationBlock }) => reservationBlock === undefined),
+    shelves.filter(({ reserving }) => reserving === 'ownQueue'),
     ({ waiting, lendable }) => waiting / lendable,
   );
   if (shortestQueue) return { way: 'queue', shelf: shortestQueue };
+
+  const sending = shelves.find(({ reserving }) => reserving === 'wholeTitle');
+  if (sending) return { way: 'wholeTitle', shelf: sending };
 
   const lending = shelves.find(({ lendable }) => lendable > 0);
   if (lending) return { way: 'ownDesk', shelf: lending };

@@ -1,6 +1,6 @@
 import groupBy from 'lodash/groupBy';
 
-import { isLendable, type ReservationBlock, reservationBlock } from '../../../contract/rules/reservation';
+import { isLendable, reservationBlock } from '../../../contract/rules/reservation';
 import type { Holding, ItemDetail } from '../../../contract/schemas/catalogue';
 import type { Position } from '../../../contract/schemas/common';
 import type { Library } from '../../../contract/schemas/libraries';
@@ -32,7 +32,11 @@ export interface Shelf {
   available: number;
   lendable: number;
   waiting: number;
-  reservationBlock: ReservationBlock | undefined;
+  /**
+   * What Reserve does at this library, if it is offered. `ownQueue`: joins the queue for these copies.
+   * `wholeTitle`: has any library's copy sent here.
+   */
+  reserving: 'ownQueue' | 'wholeTitle' | undefined;
   /** Present when the library's own catalogue did not respond. */
   unconfirmed: ItemDetail['unconfirmed'][number] | undefined;
 }
@@ -46,6 +50,12 @@ function minutesIfClosingSoon(opening: OpenStatus, now: number): number | undefi
   if (opening.state !== 'open' || opening.closesAt === undefined) return undefined;
   const minutes = Math.ceil((opening.closesAt - now) / 60_000);
   return minutes <= CLOSING_SOON_MINUTES ? minutes : undefined;
+}
+
+function reservingAt(library: Library, copies: Holding[], pickupLibraryIds: string[] | undefined): Shelf['reserving'] {
+  if (!pickupLibraryIds) return reservationBlock(library, copies) === undefined ? 'ownQueue' : undefined;
+  const isIn = copies.some(({ status }) => status === 'available');
+  return !isIn && pickupLibraryIds.includes(library.id) ? 'wholeTitle' : undefined;
 }
 
 /** The libraries that hold a title, nearest first. */
@@ -65,8 +75,7 @@ export function shelvesOf(item: ItemDetail, libraries: readonly Library[], viewp
       available: copies.filter(({ status }) => status === 'available').length,
       lendable: copies.filter(({ status }) => isLendable(status)).length,
       waiting: item.queues.find(isHere)?.waiting ?? 0,
-      // With pickup libraries, a title is reserved as a whole or not at all.
-      reservationBlock: item.pickupLibraryIds ? 'ownDesk' : reservationBlock(library, copies),
+      reserving: reservingAt(library, copies, item.pickupLibraryIds),
       unconfirmed: item.unconfirmed.find(isHere),
     };
   });

@@ -1,5 +1,7 @@
 import sortBy from 'lodash/sortBy';
 
+import { isLendable, pickupBlock } from '../../../contract/rules/reservation';
+import type { ItemDetail } from '../../../contract/schemas/catalogue';
 import type { Library } from '../../../contract/schemas/libraries';
 import { itemStrings } from '../strings/item';
 import { byName } from './libraryOrder';
@@ -10,11 +12,28 @@ export interface PickupOption {
   detail?: string;
 }
 
-/** Libraries to collect a reservation at: the member's own, then A to Z. */
-export function pickupOptions(libraries: readonly Library[], homeLibraryId: string | undefined): PickupOption[] {
-  return sortBy(byName(libraries), ({ id }) => id !== homeLibraryId).map(({ id, name }) => ({
+/** Where the built-in rules let a title be collected. */
+export function collectableAt({ holdings }: ItemDetail, libraries: Library[], transfers?: boolean): Library[] {
+  return libraries.filter((library) => pickupBlock(library, holdings, { libraries, transfers }) === undefined);
+}
+
+/** Where any copy of a title can be sent. Undefined where each library's own copies decide. */
+export function pickupLibrariesOf(item: ItemDetail, libraries: Library[], transfers?: boolean): Library[] | undefined {
+  const { pickupLibraryIds, holdings } = item;
+  if (pickupLibraryIds) {
+    const named = libraries.filter(({ id }) => pickupLibraryIds.includes(id));
+    const isLent = holdings.some(({ libraryId, status }) => isLendable(status) && pickupLibraryIds.includes(libraryId));
+    return isLent ? named : [];
+  }
+  const allowed = transfers ? collectableAt(item, libraries, transfers) : [];
+  return allowed.length > 0 ? allowed : undefined;
+}
+
+/** Libraries to collect a reservation at: the one that the choice starts at, the member's own, then A to Z. */
+export function pickupOptions(libraries: readonly Library[], startId?: string, homeId?: string): PickupOption[] {
+  return sortBy(byName(libraries), [({ id }) => id !== startId, ({ id }) => id !== homeId]).map(({ id, name }) => ({
     value: id,
     label: name,
-    detail: id === homeLibraryId ? itemStrings.homeLibrary : undefined,
+    detail: id === homeId ? itemStrings.homeLibrary : undefined,
   }));
 }

@@ -1,5 +1,4 @@
 import type { RenewalBlock } from '../../../contract/rules/renewal';
-import type { ReservationState } from '../../../contract/rules/vocabulary';
 import { countOf } from './common';
 
 export const loanStrings = {
@@ -54,50 +53,4 @@ export const historyStrings = {
   offTitle: 'Loan history is off',
   offBody: 'The library keeps no record of what you return. You can change that in Settings.',
   openSettings: 'Open Settings',
-} as const;
-
-export const reservationStrings = {
-  groups: { ready: 'To collect', waiting: 'In the queue', past: 'Earlier' },
-  states: {
-    waiting: 'Waiting',
-    ready: 'Ready',
-    collected: 'Collected',
-    cancelled: 'Cancelled',
-    expired: 'Expired',
-  } satisfies Record<ReservationState, string>,
-  collectBy: (date: string) => `Collect by ${date}`,
-  heldUntil: (date: string) => `Was held until ${date}`,
-  place: (position: number) => (position === 1 ? 'You are next in line' : `Number ${position} in line`),
-  inTransit: 'On its way',
-  paused: 'Paused',
-  pausedUntil: (date: string) => `Paused until ${date}`,
-  reservedOn: (date: string) => `Reserved ${date}`,
-  cancel: 'Cancel',
-  cancelName: (title: string) => `Cancel reservation of ${title}`,
-  cancelTitle: 'Cancel this reservation?',
-  cancelBody: (title: string) => `You will lose your place in the queue for “${title}”.`,
-  cancelReadyBody: (title: string) => `“${title}” will no longer be kept for you.`,
-  cancelDismiss: 'Keep it',
-  gone: (title: string) => `“${title}” is no longer reserved.`,
-  callToCancel: (phone: string) => `Call ${phone} to cancel`,
-  askToCancel: 'To cancel, ask at your library.',
-  pause: 'Pause',
-  pauseName: (title: string) => `Pause reservation of ${title}`,
-  pauseTitle: 'Pause this reservation?',
-  pauseBody: (title: string) => `No copy of “${title}” is set aside for you meanwhile. It resumes by itself.`,
-  pauseFor: 'Pause for',
-  weeks: (weeks: number) => countOf(weeks, 'week'),
-  until: (date: string) => `Until ${date}`,
-  resume: 'Resume',
-  resumeName: (title: string) => `Resume reservation of ${title}`,
-  move: 'Change pickup',
-  moveName: (title: string) => `Change pickup library for ${title}`,
-  moveTitle: 'Change the pickup library?',
-  moved: (library: string) => `You will collect it at ${library}.`,
-  offlineNote: 'Cancelling needs a connection.',
-  offlineNoteForChanges: 'Changing a reservation needs a connection.',
-  askToReserve: 'To reserve a title, ask your library.',
-  emptyBodyAtDesk: 'What the library reserves for you shows up here.',
-  emptyTitle: 'No reservations',
-  emptyBody: 'When every copy of a book is out, reserve it and the library will tell you when it is your turn.',
 } as const;

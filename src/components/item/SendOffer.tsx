@@ -1,0 +1,39 @@
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { reserveStrings as strings } from '../../utils/strings/item';
+import { Icon } from '../Icon';
+import { Text } from '../Text';
+import { space, useColors } from '../theme';
+
+interface SendOfferProps {
+  /** The member's own library, if a copy can be sent there. */
+  homeName?: string;
+  /** Reserve. */
+  children: ReactNode;
+}
+
+/** The other way to get a title that is on a shelf somewhere. */
+export function SendOffer({ homeName, children }: SendOfferProps): ReactElement {
+  const colors = useColors();
+  return (
+    <View style={styles.offer}>
+      <View style={styles.lead}>
+        <Icon name="truck-outline" color={colors.accent} />
+        <View style={styles.words}>
+          <Text variant="strong">{strings.send}</Text>
+          <Text variant="secondary" tone="quiet">
+            {strings.collectAt(homeName)}
+          </Text>
+        </View>
+      </View>
+      {children}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  offer: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', justifyContent: 'flex-end', gap: space.sm },
+  lead: { flexGrow: 1, flexShrink: 1, flexBasis: 176, flexDirection: 'row', gap: space.md },
+  words: { flex: 1 },
+});

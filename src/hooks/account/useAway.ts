@@ -1,0 +1,84 @@
+import differenceBy from 'lodash/differenceBy';
+import uniqBy from 'lodash/uniqBy';
+import { useState } from 'react';
+
+import type { ResumeDayPickerProps } from '../../components/account/ResumeDayPicker';
+import { rowKey } from '../../utils/account/cards';
+import {
+  describeFailures,
+  type FailedPause,
+  type Pause,
+  planAway,
+  type Stuck,
+  undoing,
+  USUAL_PAUSE_DAYS,
+} from '../../utils/account/pauses';
+import { addDays, formatDate } from '../../utils/app/dates';
+import type { Remote } from '../../utils/remote/remote';
+import { pauseStrings, awayStrings as strings } from '../../utils/strings/reservations';
+import { useCityToday } from '../app/useCityToday';
+import { useToast } from '../app/useToast';
+import { useCards } from './useCards';
+import { usePauses } from './usePauses';
+import { useReservations } from './useReservations';
+
+export interface Away {
+  day: ResumeDayPickerProps;
+  reservations: Remote<unknown>;
+  pauses: Pause[];
+  stuck: Stuck[];
+  busy: boolean;
+  /** Names those that the last Confirm did not pause. Confirm tries them again. */
+  error?: string;
+  confirm: () => void;
+  dismiss: () => void;
+}
+
+interface Tried {
+  done: Pause[];
+  failed: FailedPause[];
+}
+
+/** The state of the "Away until…" dialog, for as long as it is open. */
+export function useAway(onClose: () => void): Away {
+  const toast = useToast();
+  const today = useCityToday();
+  const reservations = useReservations();
+  const signedOut = useCards().flatMap(({ card, signedIn }) => (signedIn ? [] : [card]));
+  const { pause, resume } = usePauses();
+  const [until, setUntil] = useState(addDays(today, USUAL_PAUSE_DAYS));
+  const [tried, setTried] = useState<Tried>();
+  const [busy, setBusy] = useState(false);
+  const { pauses, stuck } = planAway(reservations.data?.items ?? [], until, signedOut);
+
+  function finish({ done, failed }: Tried): void {
+    onClose();
+    const left = new Set([...stuck, ...failed].map(({ reservation }) => rowKey(reservation))).size;
+    const undo = { label: strings.undo, onPress: () => void resume(done.map(undoing), strings.undone) };
+    const paused = strings.paused(done.length, formatDate(until, Date.now()));
+    toast(left > 0 ? `${paused} ${strings.left(left)}` : paused, done.length > 0 ? undo : undefined);
+  }
+
+  async function confirm(): Promise<void> {
+    setBusy(true);
+    // One that seemed to fail may have been paused since, and Undo has to know it as it was at first.
+    const wanted = uniqBy([...(tried?.failed ?? []), ...pauses], ({ reservation }) => rowKey(reservation));
+    const failed = await pause(wanted);
+    const done = differenceBy(wanted, failed, 'reservation');
+    const result = { done: [...(tried?.done ?? []), ...done], failed };
+    setBusy(false);
+    if (failed.length === 0) finish(result);
+    else setTried(result);
+  }
+
+  return {
+    day: { today, value: until, onChange: setUntil },
+    reservations,
+    pauses,
+    stuck,
+    busy,
+    error: tried && describeFailures(tried.failed, pauseStrings.notPaused),
+    confirm: () => void confirm(),
+    dismiss: () => (tried ? finish(tried) : onClose()),
+  };
+}

@@ -1,0 +1,46 @@
+import { reservationsApi } from '../../providers/api/reservations';
+import { AFRESH, settle } from '../../providers/api/settle';
+import { describeFailures, type FailedPause, type Pause, shows } from '../../utils/account/pauses';
+import { isUnconfirmed } from '../../utils/remote/outcome';
+import { pauseStrings as strings } from '../../utils/strings/reservations';
+import { useAppDispatch } from '../app/useStore';
+import { useToast } from '../app/useToast';
+
+const { reservations, changeReservation } = reservationsApi.endpoints;
+
+export interface Pauses {
+  /** Gives those that failed. */
+  pause: (pauses: Pause[]) => Promise<FailedPause[]>;
+  /** Ends or shortens pauses. It says which failed, or else `success`, if given. */
+  resume: (pauses: Pause[], success?: string) => Promise<void>;
+}
+
+export function usePauses(): Pauses {
+  const dispatch = useAppDispatch();
+  const toast = useToast();
+
+  async function send(wanted: Pause): Promise<FailedPause[]> {
+    const { reservation, until } = wanted;
+    const { card, id } = reservation;
+    const outcome = await settle(
+      dispatch(changeReservation.initiate({ card, id, pausedUntil: until }, { track: false })),
+    );
+    if (outcome.ok) return [];
+    if (isUnconfirmed(outcome.error)) {
+      // Only the reply may have been lost.
+      const list = await dispatch(reservations.initiate({ card }, AFRESH));
+      if (list.isSuccess && list.data.items.some((row) => row.id === id && shows(row, until))) return [];
+    }
+    return [{ ...wanted, error: outcome.error }];
+  }
+
+  const pause = async (pauses: Pause[]): Promise<FailedPause[]> => (await Promise.all(pauses.map(send))).flat();
+
+  async function resume(pauses: Pause[], success?: string): Promise<void> {
+    const failed = await pause(pauses);
+    const message = failed.length > 0 ? describeFailures(failed, strings.notResumed) : success;
+    if (message) toast(message);
+  }
+
+  return { pause, resume };
+}

@@ -1,0 +1,92 @@
+import type { ReservationState } from '../../../contract/rules/vocabulary';
+import { countOf } from './common';
+
+const quoted = (titles: string[]): string => titles.map((title) => `“${title}”`).join(', ');
+
+export const reservationStrings = {
+  groups: { ready: 'To collect', coming: 'Coming to you', waiting: 'In the queue', past: 'Earlier' },
+  states: {
+    waiting: 'Waiting',
+    ready: 'Ready',
+    collected: 'Collected',
+    cancelled: 'Cancelled',
+    expired: 'Expired',
+  } satisfies Record<ReservationState, string>,
+  collectBy: (date: string) => `Collect by ${date}`,
+  heldUntil: (date: string) => `Was held until ${date}`,
+  place: (position: number) => (position === 1 ? 'You are next in line' : `Number ${position} in line`),
+  inTransit: 'On its way',
+  expected: (date: string) => `Expected around ${date}`,
+  paused: 'Paused',
+  pausedUntil: (date: string) => `Paused until ${date}`,
+  reservedOn: (date: string) => `Reserved ${date}`,
+  titleFor: (title: string, holder: string) => `${title} for ${holder}`,
+  showCard: 'Show card',
+  showCardName: (title: string) => `Show card to collect ${title}`,
+  cancel: 'Cancel',
+  cancelName: (title: string) => `Cancel reservation of ${title}`,
+  cancelTitle: (holder?: string) => (holder ? `Cancel this reservation for ${holder}?` : 'Cancel this reservation?'),
+  cancelBody: (title: string) => `You will lose your place in the queue for “${title}”.`,
+  cancelReadyBody: (title: string) => `“${title}” will no longer be kept for you.`,
+  cancelDismiss: 'Keep it',
+  gone: (title: string) => `“${title}” is no longer reserved.`,
+  callToCancel: (phone: string) => `Call ${phone} to cancel`,
+  askToCancel: 'To cancel, ask at your library.',
+  pause: 'Pause',
+  pauseName: (title: string) => `Pause reservation of ${title}`,
+  resume: 'Resume',
+  resumeName: (title: string) => `Resume reservation of ${title}`,
+  move: 'Change pickup',
+  moveName: (title: string) => `Change pickup library for ${title}`,
+  moveTitle: 'Change the pickup library?',
+  moved: (library: string) => `You will collect it at ${library}.`,
+  offlineNote: 'Cancelling needs a connection.',
+  offlineNoteForChanges: 'Changing a reservation needs a connection.',
+  askToReserve: 'To reserve a title, ask your library.',
+  emptyBodyAtDesk: 'What the library reserves for you shows up here.',
+  emptyTitle: 'No reservations',
+  emptyBody: 'Reserve a title that is not in at your library, and you will be told when it is ready to collect.',
+} as const;
+
+export const pauseStrings = {
+  title: 'Pause this reservation?',
+  body: (title: string) => `No copy of “${title}” is set aside for you meanwhile. It resumes by itself.`,
+  bodyInTransit: (title: string) =>
+    `The copy of “${title}” that is on its way will not be kept for you. The reservation resumes by itself.`,
+  length: 'Pause for',
+  weeks: (weeks: number) => countOf(weeks, 'week'),
+  until: (date: string) => `Until ${date}`,
+  earlier: 'A day earlier',
+  later: 'A day later',
+  resumeAll: 'Resume all',
+  resumed: (count: number) => `${countOf(count, 'reservation')} resumed.`,
+  notResumed: (titles: string[], reason: string) => `${quoted(titles)} could not be resumed. ${reason}`,
+  notPaused: (titles: string[], reason: string) => `${quoted(titles)} could not be paused. ${reason}`,
+} as const;
+
+export const awayStrings = {
+  away: 'Away until…',
+  body: 'Your reservations are paused while you are away, and resume by themselves.',
+  bodyForAll: 'The reservations of every card are paused while you are away, and resume by themselves.',
+  travelling: 'Already on the way',
+  passesOn: 'This copy will not be kept. You get one afterwards.',
+  stuck: 'Cannot be paused',
+  reasons: {
+    ready: 'It is ready to collect.',
+    inTransit: 'It is already on its way.',
+    signedOut: 'This card has to sign in again.',
+    fixed: 'Only the library can change it.',
+  },
+  keptUntil: (date: string) => `It is ready, and kept only until ${date}.`,
+  falling: (count: number) => `${countOf(count, 'loan')} to return or renew first`,
+  noneFalling: 'No loan falls due meanwhile.',
+  due: (date: string) => `Due ${date}`,
+  wasDue: (date: string) => `Was due ${date}`,
+  loansUnsure: 'Loans could not be checked just now, so some may be missing here.',
+  reservationsUnsure: 'Reservations could not be checked just now, so some may be left unpaused.',
+  paused: (count: number, date: string) =>
+    count === 0 ? 'Nothing more was paused.' : `${countOf(count, 'reservation')} paused until ${date}.`,
+  left: (count: number) => `${count} could not be paused.`,
+  undo: 'Undo',
+  undone: 'The pause is undone.',
+} as const;
