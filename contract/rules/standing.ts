@@ -9,3 +9,8 @@ export function cardBlock({ expiresOn, blocked }: StandingFacts, today: string):
   if (expiresOn !== undefined && expiresOn < today) return 'expired';
   return blocked === undefined ? undefined : 'blocked';
 }
+
+/** Library systems write a date in the year 9999 for an expiry or an end that never comes. */
+export function isNever(date: string): boolean {
+  return date.startsWith('9999');
+}

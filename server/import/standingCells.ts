@@ -1,4 +1,5 @@
 import { MAX_LENGTH } from '../../contract/rules/limits';
+import { isNever } from '../../contract/rules/standing';
 import { EmailAddress } from '../../contract/schemas/members';
 import type { ListedStanding } from '../members/listedStanding';
 import { shortened } from '../plainText';
@@ -24,9 +25,6 @@ export const STANDING_DATES = ['expiresOn', 'blockedUntil'] as const;
 
 const YES = /^(?:yes|y|true|t|1|x)$/i;
 const NO = /^(?:no|n|false|f|0|none|never)$/i;
-
-/** Koha's way to say that there is no such day. */
-const isNever = (date: string): boolean => date.startsWith('9999');
 
 type CellReaders = { [Field in StandingField]: (text: string) => ListedStanding[Field] };
 

@@ -8,6 +8,7 @@ import { space } from '../components/theme';
 import { useProfile } from '../hooks/account/useAccount';
 import { useLoans } from '../hooks/account/useLoans';
 import { useReservations } from '../hooks/account/useReservations';
+import { useStandingNews } from '../hooks/account/useStandingNews';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
 import { useEvents, useNotices } from '../hooks/content/useContent';
@@ -15,7 +16,7 @@ import { useNewTitles } from '../hooks/home/useNewTitles';
 import { useCity } from '../hooks/libraries/useDirectory';
 import { useMessages } from '../hooks/messages/useMessages';
 import { useRefreshAll } from '../hooks/remote/useRefreshAll';
-import { needsAttention } from '../utils/account/attention';
+import { needsAttention, withStanding } from '../utils/account/attention';
 import { homeStrings as strings } from '../utils/strings/home';
 import { screenTitles } from '../utils/strings/screens';
 import { SessionEndedNote } from './SessionEndedNote';
@@ -24,6 +25,9 @@ const KINDS = {
   overdue: { icon: 'alert-circle-outline', tone: 'danger', opens: 'MyLibrary' },
   dueSoon: { icon: 'clock-outline', tone: 'soon', opens: 'MyLibrary' },
   ready: { icon: 'check-circle-outline', tone: 'good', opens: 'Reservations' },
+  unusable: { icon: 'alert-circle-outline', tone: 'danger', opens: 'MyLibrary' },
+  expiring: { icon: 'calendar-blank-outline', tone: 'soon', opens: 'MyLibrary' },
+  owing: { icon: 'cash', tone: 'quiet', opens: 'MyLibrary' },
 } as const;
 
 /** The card, and what needs the member today. */
@@ -36,7 +40,10 @@ export function HomeToday(): ReactElement {
   const reservations = useReservations();
   const messages = useMessages();
   const sections = [useNotices(), useEvents(), useNewTitles().titles];
-  const attention = needsAttention(loans.data?.items ?? [], reservations.data?.items ?? [], useNow());
+  const attention = withStanding(
+    needsAttention(loans.data?.items ?? [], reservations.data?.items ?? [], useNow()),
+    useStandingNews(),
+  );
 
   // One note speaks for the whole of Home. Without it, loans that failed to load would look like nothing being due.
   // Notices, events and the shelf show their own failures, but not their age.
@@ -60,7 +67,7 @@ export function HomeToday(): ReactElement {
         />
         {attention.map(({ kind, headline, titles }, at) => (
           <HomeRow
-            key={kind}
+            key={headline}
             icon={KINDS[kind].icon}
             tone={KINDS[kind].tone}
             headline={headline}

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
+import { isNever } from '../../../contract/rules/standing';
 import type { City } from '../../../contract/schemas/city';
 import type { Profile } from '../../../contract/schemas/members';
 import { formatFullDate } from '../../utils/app/dates';
@@ -46,9 +47,25 @@ export function MembershipCard({ member, city, kind, vouchedFor, problem }: Memb
         <CardCode cardNo={member.cardNo} kind={kind} settings={city} room={width - 2 * EDGE} />
         <CardNumber cardNo={member.cardNo} room={width - 2 * space.sm} />
       </View>
-      <Text variant={problem ? 'strong' : 'secondary'} tone="onBand" style={styles.foot}>
-        {problem ?? (vouchedFor ? strings.validAsOf(confirmedOn) : strings.unconfirmed(confirmedOn))}
-      </Text>
+      {problem ? (
+        <View style={[styles.foot, styles.problem, { backgroundColor: colors.dangerWash }]}>
+          <Icon name="alert-circle-outline" size={20} color={colors.danger} />
+          <Text variant="strong" style={styles.words}>
+            {problem}
+          </Text>
+        </View>
+      ) : (
+        <View style={[styles.foot, styles.dates]}>
+          <Text variant="secondary" tone="onBand">
+            {vouchedFor ? strings.validAsOf(confirmedOn) : strings.unconfirmed(confirmedOn)}
+          </Text>
+          {member.expiresOn !== undefined && !isNever(member.expiresOn) && (
+            <Text variant="secondary" tone="onBand">
+              {strings.expires(formatFullDate(member.expiresOn))}
+            </Text>
+          )}
+        </View>
+      )}
     </View>
   );
 }
@@ -59,5 +76,8 @@ const styles = StyleSheet.create({
   issuer: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   city: { flex: 1, color: fixedColors.gilt, letterSpacing: 0.5 },
   panel: { backgroundColor: fixedColors.codePaper, paddingBottom: space.xl },
-  foot: { paddingHorizontal: space.lg, paddingVertical: space.md },
+  foot: { paddingHorizontal: space.lg, paddingVertical: space.md, flexDirection: 'row', columnGap: space.sm },
+  problem: { alignItems: 'center' },
+  words: { flex: 1 },
+  dates: { flexWrap: 'wrap', justifyContent: 'space-between' },
 });

@@ -3,27 +3,41 @@ import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '../../components/Banner';
 import { space } from '../../components/theme';
-import { useCardProblem } from '../../hooks/account/useCardProblem';
-import { useSession } from '../../hooks/account/useSession';
+import { CardScope } from '../../hooks/account/useSession';
+import { useStandingNews } from '../../hooks/account/useStandingNews';
+import { useOpenLink } from '../../hooks/content/useOpenLink';
 import { useCity } from '../../hooks/libraries/useDirectory';
-import { formatMoney } from '../../utils/account/standing';
+import type { Owned } from '../../utils/account/cards';
+import type { StandingNews } from '../../utils/account/standing';
 import { standingStrings as strings } from '../../utils/strings/account';
 import { CallNote } from '../CallNote';
 
-/** Why the card cannot be used, and what the member owes. */
-export function StandingNote(): ReactElement | null {
-  const problem = useCardProblem();
-  const balance = useSession().member?.balance ?? 0;
-  const currency = useCity().data?.currency;
-  if (!problem && balance === 0) return null;
+function Note({ kind, headline, reason, holder }: Owned<StandingNews>): ReactElement {
+  const payUrl = useCity().data?.payUrl;
+  const openLink = useOpenLink();
+  if (reason !== undefined) {
+    return <CallNote tone={kind === 'unusable' ? 'danger' : 'soon'} message={strings.problem({ headline, reason })} />;
+  }
+  if (kind !== 'owing' || !payUrl) return <Banner tone="quiet" icon="cash" message={headline} />;
+  const pay = {
+    label: strings.pay,
+    accessibilityLabel: holder && strings.payFor(holder),
+    onPress: () => openLink(payUrl),
+  };
+  return <Banner tone="quiet" icon="cash" message={headline} action={{ ...pay, icon: 'open-in-new' }} />;
+}
 
-  const sum = formatMoney(Math.abs(balance), currency);
+/** For each card on the device: why it cannot be used, that it expires soon, and its balance. */
+export function StandingNote(): ReactElement | null {
+  const notes = useStandingNews();
+  if (notes.length === 0) return null;
   return (
     <View style={styles.notes}>
-      {problem && <CallNote tone="danger" message={strings.problem(problem)} />}
-      {balance !== 0 && (
-        <Banner tone="quiet" icon="cash" message={balance > 0 ? strings.owes(sum) : strings.inCredit(sum)} />
-      )}
+      {notes.map((news) => (
+        <CardScope key={news.card + news.kind} value={news.card}>
+          <Note {...news} />
+        </CardScope>
+      ))}
     </View>
   );
 }

@@ -1,6 +1,7 @@
 import { createApi } from '@reduxjs/toolkit/query/react';
 
 import type { ForCard } from '../../utils/account/cards';
+import type { ApiError } from '../../utils/remote/remote';
 import { baseQuery } from './baseQuery';
 
 const TAGS = ['Profile', 'Loans', 'History', 'Reservations', 'Requests', 'Messages', 'ForLater', 'Item'] as const;
@@ -9,8 +10,13 @@ type Tag = (typeof TAGS)[number];
 /** Tags for the card in a call's argument, so that a write refreshes no other card's lists. A title is everyone's. */
 export function cardTags(
   ...tags: Tag[]
-): (reply: unknown, error: unknown, arg: ForCard) => { type: Tag; id?: string }[] {
-  return (_reply, _error, { card }) => tags.map((type) => (type === 'Item' ? { type } : { type, id: card }));
+): (reply: unknown, error: ApiError | undefined, arg: ForCard) => { type: Tag; id?: string }[] {
+  return (_reply, error, { card }) => {
+    // The profile says why a card was turned down.
+    const isCardRefused = error?.kind === 'refused' && ['card_expired', 'card_blocked'].includes(error.code);
+    const all = isCardRefused ? [...tags, 'Profile' as const] : tags;
+    return all.map((type) => (type === 'Item' ? { type } : { type, id: card }));
+  };
 }
 
 /**

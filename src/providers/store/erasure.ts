@@ -41,7 +41,7 @@ export const followErasure: Middleware<object, Watched, ThunkDispatch<Watched, u
     const after = slotOf(store.getState(), card);
     if (!card || !before || !after || !(mayHaveErased(action) || hasErased(before, after))) return result;
 
-    const replies = api.util.selectInvalidatedBy(store.getState(), NAMING_TITLES(null, null, { card }));
+    const replies = api.util.selectInvalidatedBy(store.getState(), NAMING_TITLES(null, undefined, { card }));
     for (const { queryCacheKey } of replies)
       store.dispatch(api.internalActions.removeQueryResult({ queryCacheKey } as CachedReply));
     store.dispatch(historyErased({ card }));

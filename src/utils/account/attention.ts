@@ -2,11 +2,13 @@ import sortBy from 'lodash/sortBy';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import { daysUntil, formatDate } from '../app/dates';
+import { standingStrings } from '../strings/account';
 import { homeStrings as strings } from '../strings/home';
 import { urgencyOf } from './loans';
+import type { StandingNews } from './standing';
 
 export interface Attention {
-  kind: 'overdue' | 'dueSoon' | 'ready';
+  kind: 'overdue' | 'dueSoon' | 'ready' | Exclude<StandingNews['kind'], 'inCredit'>;
   headline: string;
   titles: string;
 }
@@ -31,4 +33,12 @@ export function needsAttention(loans: readonly Loan[], reservations: readonly Re
     ...about('dueSoon', dueSoon, ({ dueDate }) => strings.dueSoon(dueSoon.length, daysUntil(dueDate, now))),
     ...about('ready', ready, ({ pickupBy }) => strings.ready(ready.length, pickupBy && formatDate(pickupBy, now))),
   ];
+}
+
+/** A card that cannot be used comes before all else, and an expiry or a debt after. A credit needs nobody. */
+export function withStanding(attention: readonly Attention[], news: readonly StandingNews[]): Attention[] {
+  const ofCards = news.flatMap(({ kind, headline, reason = standingStrings.seeBalance }) =>
+    kind === 'inCredit' ? [] : { kind, headline, titles: reason },
+  );
+  return sortBy([...attention, ...ofCards], ({ kind }) => kind !== 'unusable');
 }

@@ -7,17 +7,27 @@ export const cardStrings = {
     `Your card’s ${kind === 'qr' ? 'QR code' : 'barcode'}: ${[...cardNo].join(' ')}`,
   tooLongForBars: 'Too long for a barcode on this screen. The desk can scan this QR code, or type the number.',
   validAsOf: (date: string) => `Valid as of ${date}`,
+  expires: (date: string) => `Expires ${date}`,
   unconfirmed: (date: string) => `Sign in to check that this card is still valid. Last confirmed ${date}.`,
   advice: 'Hold the screen up to the scanner.',
 } as const;
 
+/** `holder` is the member's name, where a device has several cards. */
 export const standingStrings = {
-  expired: (date: string) => `This card expired on ${date}.`,
-  expiredReason: 'Please renew it at your library.',
-  blocked: 'This card cannot be used just now.',
+  expired: (date: string, holder?: string) =>
+    holder ? `${holder}’s card expired on ${date}.` : `This card expired on ${date}.`,
+  expires: (date: string, holder?: string) =>
+    holder ? `${holder}’s card expires on ${date}.` : `Your card expires on ${date}.`,
+  expiresToday: (holder?: string) => (holder ? `${holder}’s card expires today.` : 'Your card expires today.'),
+  renewIt: 'Please renew it at your library.',
+  blocked: (holder?: string) =>
+    holder ? `${holder}’s card cannot be used just now.` : 'This card cannot be used just now.',
   problem: ({ headline, reason }: { headline: string; reason: string }) => `${headline} ${reason}`,
-  owes: (sum: string) => `You owe ${sum}.`,
-  inCredit: (sum: string) => `You are ${sum} in credit.`,
+  owes: (sum: string, holder?: string) => (holder ? `${holder} owes ${sum}.` : `You owe ${sum}.`),
+  inCredit: (sum: string, holder?: string) => (holder ? `${holder} is ${sum} in credit.` : `You are ${sum} in credit.`),
+  seeBalance: 'See it in My Library.',
+  pay: 'Pay',
+  payFor: (holder: string) => `Pay for ${holder}`,
 } as const;
 
 export const settingsStrings = {

@@ -1,0 +1,52 @@
+import { screen, waitFor } from '@testing-library/react-native';
+
+import { setAirplaneMode } from './standIns/netInfo';
+import { otherApps } from './standIns/otherApps';
+import { launchApp, tap } from './support/app';
+import { openCity } from './support/city';
+import { readsFinished } from './support/readsFinished';
+
+test('Home warns from 30 days before expiry, and the card stops claiming to be valid, offline too', async () => {
+  const city = await openCity();
+  const member = await city.addMember();
+  await city.call('PATCH', `/staff/members/${member.cardNo}`, { expiresOn: '2027-04-10', balance: -150 });
+  await launchApp({ member });
+  await screen.findByText('Hello, Noor Test');
+  expect(screen.queryByText(/expires|credit/)).toBeNull();
+
+  await city.setClock('2027-03-11T12:00:00Z');
+  await launchApp();
+  await screen.findByText('Your card expires on 10 Apr 2027.');
+  await tap(/^Membership Card/);
+  await screen.findByText('Valid as of 11 Mar 2027');
+  screen.getByText('Expires 10 Apr 2027');
+
+  setAirplaneMode(true);
+  await city.setClock('2027-04-10T12:00:00Z');
+  await launchApp();
+  await screen.findByText('Your card expires today.');
+  await city.setClock('2027-04-11T12:00:00Z');
+  await launchApp({ path: '/card' });
+  await screen.findByText('This card expired on 10 Apr 2027.');
+  expect(screen.queryByText(/Valid|Expires/)).toBeNull();
+});
+
+test('a balance leads to the city’s page, and a block that the app had not heard of takes Renew away', async () => {
+  const city = await openCity();
+  const member = await city.addMember();
+  await city.lend(member, 'The Salt Orchard');
+  await city.call('PUT', '/staff/city', { currency: 'EUR', payUrl: 'https://pay.example.org/library' });
+  await city.call('PATCH', `/staff/members/${member.cardNo}`, { balance: 290 });
+  const { store } = await launchApp({ member });
+  await tap(/^You owe €2.90/);
+  await tap('Pay');
+  await waitFor(() => expect(otherApps.opened).toEqual(['https://pay.example.org/library']));
+
+  await readsFinished(store);
+  await city.call('PATCH', `/staff/members/${member.cardNo}`, { blocked: 'A book came back wet.' });
+  await tap('Renew The Salt Orchard');
+  await screen.findByText('This card cannot be used just now. A book came back wet.');
+  expect(screen.queryByRole('button', { name: /^Renew/ })).toBeNull();
+  await tap('Back');
+  await screen.findByText('A book came back wet.');
+});
