@@ -3,7 +3,7 @@ import type { Title } from './title';
 
 /**
  * Gives the title these copies, except that two kinds stay as they were: a copy that is lent or set aside here, and
- * the last one that could serve a library's queue. Returns those that had to stay though they were to go.
+ * the last one that could serve a queue. Returns those that had to stay though they were to go.
  */
 export function changeCopies(title: Title, wanted: CopyRow[]): CopyRow[] {
   const next = new Map(wanted.map((copy) => [copy.key, copy]));
@@ -13,8 +13,8 @@ export function changeCopies(title: Title, wanted: CopyRow[]): CopyRow[] {
     if (!next.has(copy.key)) kept.push(copy);
     next.set(copy.key, { ...copy, listedAs: next.get(copy.key)?.listedAs ?? copy.listedAs });
   }
-  for (const libraryId of title.queues) {
-    const servesQueue = (copy: CopyRow): boolean => copy.libraryId === libraryId && copy.status !== 'referenceOnly';
+  for (const suppliers of title.queues) {
+    const servesQueue = (copy: CopyRow): boolean => suppliers.has(copy.libraryId) && copy.status !== 'referenceOnly';
     const last = [...next.values()].some(servesQueue) ? undefined : title.copies.find(servesQueue);
     if (!last) continue;
     kept.push(last);

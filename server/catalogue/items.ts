@@ -40,12 +40,13 @@ async function readItemRow(queries: Queries, id: string): Promise<ItemRow> {
   return row;
 }
 
-/** How many members wait for a title, at each library where any do. */
+/** How many members wait for a title, by where they will collect it. One whose copy is on its way has left the queue. */
 function waitingQueues(queries: Queries, itemId: string): Promise<ItemDetail['queues']> {
   return queries
     .selectFrom('reservations')
     .select(({ fn }) => ['libraryId', fn.countAll<number>().as('waiting')])
     .where('state', '=', 'waiting')
+    .where('sentCopyKey', 'is', null)
     .where('itemId', '=', itemId)
     .groupBy('libraryId')
     .orderBy('libraryId')
@@ -87,7 +88,10 @@ export async function putItem(context: Context, transaction: Queries, id: string
     if (stray) throw new Refusal('invalid', 'unknown_library', `There is no library with the id ${stray}.`);
     if (outcome.copyProblems[0]) throw conflict('barcode_taken', outcome.copyProblems[0]);
     if (outcome.keptCopies > 0) {
-      throw conflict('in_use', 'This would take away a copy that is on loan, set aside, or the last for a queue.');
+      throw conflict(
+        'in_use',
+        'This would take away a copy that is on loan, set aside, on its way, or the last for a queue.',
+      );
     }
   }
 }

@@ -1,6 +1,7 @@
 import { sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
 import { groupBy } from './groupBy';
+import { readQueueScope } from './queueScope';
 import type { Description } from './record';
 import type { Title } from './title';
 
@@ -17,6 +18,7 @@ export async function readTitles(engine: Engine, queries: Queries, itemKeys: rea
     .select('copyKey')
     .where('copyKey', 'in', copyKeys)
     .unionAll(queries.selectFrom('reservations').select('copyKey').where('copyKey', 'in', copyKeys))
+    .unionAll(queries.selectFrom('reservations').select('sentCopyKey as copyKey').where('sentCopyKey', 'in', copyKeys))
     .$castTo<{ copyKey: number }>()
     .execute();
   const waiting = await queries
@@ -26,6 +28,7 @@ export async function readTitles(engine: Engine, queries: Queries, itemKeys: rea
     .where('state', '=', 'waiting')
     .where('itemId', 'in', queries.selectFrom('items').select('id').where('key', 'in', keys))
     .execute();
+  const scope = await readQueueScope(queries, waiting);
 
   const copiesInUse = new Set(inUse.map(({ copyKey }) => copyKey));
   const recordsOf = groupBy(records, ({ itemKey }) => itemKey);
@@ -47,7 +50,7 @@ export async function readTitles(engine: Engine, queries: Queries, itemKeys: rea
       })),
       copies: stored.copies,
       copiesInUse,
-      queues: new Set(waitingFor(item.id).map(({ libraryId }) => libraryId)),
+      queues: new Set(waitingFor(item.id).map((queue) => scope.suppliersOf(queue))),
       stored,
     };
   });

@@ -159,8 +159,10 @@ export class CopySaver {
       listedAs: stored?.listedAs ?? null,
       checkedInOn: stored?.checkedInOn ?? null,
       errand: stored?.errand ?? null,
+      awayAt: stored?.awayAt ?? null,
     };
-    if (!stored) return row;
+    // Only a scan says where a copy that is away has got to.
+    if (!stored || stored.awayAt !== null) return row;
     if (this.source === STAFF_SOURCE) return afterEdit(row, state);
     if (this.run.isOldNews && stored.listedAs !== null) return row;
     if (title.copiesInUse.has(row.key) && isNews(row, state) && stateText(state) !== stateText(row)) {

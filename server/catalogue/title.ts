@@ -18,10 +18,10 @@ export interface Title {
   /** The first is the one shown. With none, the item is to be deleted. */
   records: SourceRecord[];
   copies: CopyRow[];
-  /** Keys of the copies that are lent or set aside here. */
+  /** Keys of the copies that are lent, set aside or on their way to a member. */
   copiesInUse: ReadonlySet<number>;
-  /** Ids of the libraries at which members wait for it. */
-  queues: ReadonlySet<string>;
+  /** For each queue in which members wait for it, the ids of the libraries whose copies can serve them. */
+  queues: ReadonlySet<ReadonlySet<string>>;
   /** As the tables have it; absent when the item is new. */
   stored?: { item: ItemRow; records: RecordRow[]; copies: CopyRow[] };
 }
@@ -32,7 +32,7 @@ export function recordFrom(title: Title, source: string): SourceRecord | undefin
 
 /** Whether members wait for it, or did for a copy that it has been given. */
 export function isAwaited({ queues, copies }: Title): boolean {
-  return queues.size > 0 || copies.some(({ errand }) => errand === 'pull');
+  return queues.size > 0 || copies.some(({ errand }) => errand !== null);
 }
 
 export function recordRowsOf({ key, records }: Title): RecordRow[] {

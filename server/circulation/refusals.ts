@@ -1,6 +1,7 @@
 import type { RenewalBlock } from '../../contract/rules/renewal';
 import { cardBlock, type StandingFacts } from '../../contract/rules/standing';
-import { conflict, type Refusal } from '../refusal';
+import type { ReservationChange } from '../../contract/schemas/circulation';
+import { conflict, Refusal } from '../refusal';
 
 /** Each way in which circulation says no, worded once for every system. */
 const MESSAGES = {
@@ -49,4 +50,10 @@ export function standingRefusal(card: StandingFacts, today: string): Refusal | u
 export function staleRenewal(seenCount: number, count: number): Refusal | undefined {
   if (seenCount === count) return undefined;
   return refused(seenCount < count ? 'already_renewed' : 'loan_changed');
+}
+
+export function refusePauseThatIsOver({ pausedUntil }: ReservationChange, today: string): void {
+  if (pausedUntil && pausedUntil <= today) {
+    throw new Refusal('invalid', 'invalid_request', 'pausedUntil: Choose a day after today.');
+  }
 }

@@ -5,6 +5,7 @@ import { CalendarDate } from '../../contract/schemas/common';
 import { Refusal } from '../refusal';
 
 const DATE_FORMAT = 'YYYY-MM-DD';
+const MS_PER_DAY = 86_400_000;
 const FIRST_DAY = moment.utc('0000-01-01');
 const LAST_DAY = moment.utc('9999-12-31');
 
@@ -35,6 +36,11 @@ export function spanOfDay(timeZone: string, date: string): { start: string; end:
 export function addDays(date: string, days: number): string {
   const moved = moment.utc(date).add(days, 'days');
   return moment.min(moment.max(moved, FIRST_DAY), LAST_DAY).format(DATE_FORMAT);
+}
+
+/** Below 0 when `to` is the earlier. */
+export function daysBetween(from: string, to: string): number {
+  return (Date.parse(to) - Date.parse(from)) / MS_PER_DAY;
 }
 
 export function weekdayOf(date: string): Weekday {

@@ -49,6 +49,8 @@ export interface CopyRow {
   checkedInOn: string | null;
   /** What staff have to do with it: fetch it for a queue, or take it off the hold shelf. */
   errand: Errand | null;
+  /** While it travels, or lies on another library's hold shelf: where it was last scanned. */
+  awayAt: string | null;
 }
 
 /** An item's place in each order. A narrow table, since one sort may read thousands of its rows. */

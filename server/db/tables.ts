@@ -106,6 +106,10 @@ export interface ReservationRow extends Borrowing {
   state: ReservationState;
   readyOn: string | null;
   pickupBy: string | null;
+  /** The copy that is on its way for a waiting one. */
+  sentCopyKey: number | null;
+  /** Set only while it is paused. */
+  pausedUntil: string | null;
 }
 
 export interface RequestRow {

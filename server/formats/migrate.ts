@@ -16,6 +16,7 @@ import { prepareForBrowsing } from './steps/2-finding';
 import { rememberDeskWork } from './steps/2-imports';
 import { createListsAndEventFilters } from './steps/2-lists';
 import { addStanding } from './steps/2-standing';
+import { addTransfersAndPauses } from './steps/2-transfers';
 
 type Step = (transaction: Queries, engine: Engine) => Promise<void>;
 
@@ -30,6 +31,7 @@ const MIGRATIONS: readonly (readonly Step[])[] = [
     createListsAndEventFilters,
     prepareForBrowsing,
     addStanding,
+    addTransfersAndPauses,
   ],
 ];
 

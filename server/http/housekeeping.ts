@@ -1,6 +1,6 @@
 import type { FastifyInstance } from 'fastify';
 
-import { expireLapsedReservations } from '../circulation/builtin/pickupDays';
+import { tendReservations } from '../circulation/builtin/passingTime';
 import { dropOldWrites } from '../circulation/connected/ledger';
 import type { Context } from '../context';
 import { loggable } from '../loggable';
@@ -12,7 +12,7 @@ import { clearAwayDeletedLibraries } from '../removal/removeLibrary';
 const ROUND_MS = 60_000;
 
 export async function keepHouse(context: Context): Promise<void> {
-  await expireLapsedReservations(context);
+  await tendReservations(context);
   await context.database.write(async (transaction) => {
     await dropExpiredSessions(transaction, context.now());
     await dropExpiredDevices(transaction, context.now());

@@ -1,6 +1,7 @@
 import type { SelectQueryBuilder } from 'kysely';
 
 import { OPEN_REQUEST_STATES, OPEN_RESERVATION_STATES } from '../../contract/rules/vocabulary';
+import { tiesToOtherLibraries } from '../circulation/builtin/ties';
 import type { Queries } from '../db/database';
 import { countRows } from '../db/rows';
 import { conflict } from '../refusal';
@@ -45,6 +46,7 @@ export async function refuseWhileLibraryInUse(queries: Queries, id: string, now:
   const events = queries.selectFrom('events').select(['id', 'title']).where('libraryId', '=', id);
   refuseFor([
     ...(await borrowing(queries, 'libraryId', id)),
+    ...(await tiesToOtherLibraries(queries, id)),
     ...(members > 0 ? [`it is the home library of ${members} member(s), who need another one first`] : []),
     ...(await named(
       'open purchase request(s)',

@@ -2,6 +2,7 @@ import { setImmediate } from 'node:timers/promises';
 
 import type { Library, LibraryInput } from '../../contract/schemas/libraries';
 import { removeSomeLibraryCopies } from '../catalogue/libraryCopies';
+import { refillPullListOf } from '../circulation/builtin/pullList';
 import { putLibrary } from '../city/libraries';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
@@ -55,6 +56,7 @@ export async function removeLibrary(context: Context, id: string): Promise<void>
     await refuseWhileLibraryInUse(transaction, id, context.now());
     const { numDeletedRows } = await transaction.deleteFrom('libraries').where('id', '=', id).executeTakeFirstOrThrow();
     if (numDeletedRows === 0n && !(await deletedLibraryIds(transaction)).includes(id)) throw notFound('library');
+    await refillPullListOf(transaction, id);
   });
   await clearAway(context, id);
 }
@@ -73,6 +75,8 @@ export async function replaceLibrary(context: Context, id: string, input: Librar
   return writeInBatches(context, async (transaction) => {
     const hasMoved = (await catalogueAddressOf(transaction, id)) !== input.sru?.url;
     if (hasMoved && (await dropSomeRemoteRecords(context, transaction, id))) return undefined;
-    return putLibrary(transaction, context.now(), id, input);
+    const library = await putLibrary(transaction, context.now(), id, input);
+    if (hasMoved) await refillPullListOf(transaction, id);
+    return library;
   });
 }

@@ -50,7 +50,7 @@ test('no personal or staff route lets the wrong caller through', async () => {
   const ownersThings = {
     'POST /me/loans/{id}/renew': [loan.id, { renewCount: 0 }],
     'POST /me/reservations/{id}/cancel': [reservation.id],
-    'PATCH /me/reservations/{id}': [reservation.id, { pausedUntil: null }, 409],
+    'PATCH /me/reservations/{id}': [reservation.id, { pausedUntil: null }],
     'PUT /me/list/{itemId}': ['no-such-item'],
     'DELETE /me/list/{itemId}': ['lent', undefined, 204],
     'DELETE /me/requests/{id}': [request.id],

@@ -1,20 +1,36 @@
+import { readCity } from '../../city/city';
 import type { Context } from '../../context';
 import { readProfile } from '../../members/members';
 import { changePassword, signIn } from '../../members/passwords';
-import { type Circulation, notOffered } from '../circulation';
+import type { Circulation } from '../circulation';
 import { setKeepHistory } from './history';
 import { listLoans, listPastLoans } from './loans';
-import { expireLapsedReservations } from './pickupDays';
+import { catchUp } from './passingTime';
 import { renew, renewMany } from './renewals';
-import { cancelReservation, listReservations, reserve } from './reservations';
+import { listReservations } from './reservations';
+import { cancelReservation, changeReservation, reserve } from './reserving';
+
+const FEATURES = [
+  'renew',
+  'reserve',
+  'cancel',
+  'pause',
+  'history',
+  'eraseHistory',
+  'changePassword',
+  'loanRules',
+] as const;
 
 /** This backend as the city's circulation system. */
 export function builtinCirculation(context: Context): Circulation {
   const { database, now } = context;
   return {
     hasDesk: true,
-    features: async () => ['renew', 'reserve', 'cancel', 'history', 'eraseHistory', 'changePassword', 'loanRules'],
-    catchUp: () => expireLapsedReservations(context),
+    features: async () => [
+      ...FEATURES,
+      ...((await readCity(database.read)).transfers ? (['changePickup'] as const) : []),
+    ],
+    catchUp: () => catchUp(context),
 
     signIn: (credentials, origin) => signIn(context, credentials, origin),
     owns: ({ credentialsFor }) => credentialsFor === undefined,
@@ -31,10 +47,11 @@ export function builtinCirculation(context: Context): Circulation {
       database.write((transaction) => renew(transaction, now(), cardNo, id, renewCount)),
     renewMany: ({ cardNo }, input) => database.write((transaction) => renewMany(transaction, now(), cardNo, input)),
 
-    reservations: ({ cardNo }) => listReservations(database.read, cardNo),
+    reservations: ({ cardNo }) => listReservations(database.read, now(), cardNo),
     reserve: ({ cardNo }, input) => database.write((transaction) => reserve(transaction, now(), cardNo, input)),
-    cancel: ({ cardNo }, id) => database.write((transaction) => cancelReservation(transaction, cardNo, id)),
-    changeReservation: () => Promise.reject(notOffered()),
+    cancel: ({ cardNo }, id) => database.write((transaction) => cancelReservation(transaction, now(), cardNo, id)),
+    changeReservation: ({ cardNo }, id, change) =>
+      database.write((transaction) => changeReservation(transaction, now(), cardNo, id, change)),
 
     withLiveCopies: async (item) => item,
     copiesAsOf: async () => undefined,

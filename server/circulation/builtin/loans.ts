@@ -8,16 +8,21 @@ import { type Order, readPage } from '../../db/paging';
 import { withoutNulls } from '../../db/rows';
 import type { LoanRow } from '../../db/tables';
 import { notFound } from '../../refusal';
+import { awaitedLoans } from './awaited';
 import { cardRefusal } from './standing';
 import { withTitles } from './titles';
 
-async function describeLoans(queries: Queries, now: Date, rows: (LoanRow & { waiting?: unknown })[]): Promise<Loan[]> {
+async function describeLoans(queries: Queries, now: Date, rows: readonly LoanRow[]): Promise<Loan[]> {
   const today = await cityToday(queries, now);
   const renewals = new Map((await listLibraries(queries)).map((library) => [library.id, library.renewals]));
-  const loans = rows.map(({ sequence, cardNo, copyKey, waiting, ...row }): Loan => {
+  const awaited = await awaitedLoans(
+    queries,
+    rows.filter(({ returnedAt }) => returnedAt === null),
+  );
+  const loans = rows.map(({ sequence, cardNo, copyKey, ...row }): Loan => {
     const loan = { ...withoutNulls(row), renewalsAllowed: renewals.get(row.libraryId) ?? 0 };
     if (row.returnedAt !== null) return { ...loan, renewable: false };
-    const block = renewalBlock({ ...loan, someoneWaiting: Boolean(waiting) }, today);
+    const block = renewalBlock({ ...loan, someoneWaiting: awaited.has(row.id) }, today);
     return { ...loan, renewable: block === undefined, renewalBlock: block };
   });
   return withTitles(queries, loans);
@@ -28,15 +33,6 @@ export async function listLoans(queries: Queries, now: Date, cardNo: string, ids
   const current = queries
     .selectFrom('loans')
     .selectAll()
-    .select(({ exists, selectFrom }) =>
-      exists(
-        selectFrom('reservations')
-          .select('sequence')
-          .where('state', '=', 'waiting')
-          .whereRef('reservations.itemId', '=', 'loans.itemId')
-          .whereRef('reservations.libraryId', '=', 'loans.libraryId'),
-      ).as('waiting'),
-    )
     .where('cardNo', '=', cardNo)
     .where('returnedAt', 'is', null)
     .orderBy('dueDate')

@@ -3,17 +3,17 @@ import { setImmediate as otherWork } from 'node:timers/promises';
 import type { SelectQueryBuilder } from 'kysely';
 
 import { addDays, spokenDate } from '../../city/calendar';
-import { cityToday, readCity } from '../../city/city';
+import { readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
 import { lastPickupDay } from '../../city/openDays';
 import type { Context } from '../../context';
 import type { Queries } from '../../db/database';
 import type { ReservationRow, Tables } from '../../db/tables';
 import { sendMessages } from '../../messages/messages';
-import { closeReservations, releaseCopies } from './queue';
+import { closeReservations } from './queue';
 import { withTitles } from './titles';
 
-const RESERVATIONS_PER_BATCH = 100;
+export const RESERVATIONS_PER_BATCH = 100;
 
 type Ready = ReservationRow & { copyKey: number; pickupBy: string };
 
@@ -65,19 +65,14 @@ export async function extendPickupDays({ database, now }: Context, libraryId?: s
   }
 }
 
-async function pastTheirDay(queries: Queries, now: Date): Promise<Ready[]> {
-  const past = ready(queries).where('pickupBy', '<', await cityToday(queries, now));
-  return past.orderBy('pickupBy').limit(RESERVATIONS_PER_BATCH).execute();
+export function pastTheirDay(queries: Queries, today: string): Promise<Ready[]> {
+  return ready(queries).where('pickupBy', '<', today).orderBy('pickupBy').limit(RESERVATIONS_PER_BATCH).execute();
 }
 
-async function expireSome(transaction: Queries, now: Date): Promise<void> {
-  const lapsed = await withTitles(transaction, await extend(transaction, now, await pastTheirDay(transaction, now)));
+/** Ends those of `pastTheirDay` that no closure has given more time. */
+export async function expire(transaction: Queries, now: Date, past: readonly ReservationRow[]): Promise<void> {
+  const lapsed = await withTitles(transaction, await extend(transaction, now, past as Ready[]));
   if (lapsed.length === 0) return;
-  await closeReservations(
-    transaction,
-    lapsed.map(({ id }) => id),
-    'expired',
-  );
   const messages = lapsed.map(({ id, cardNo, title }) => ({
     cardNo,
     title: `Reservation expired: ${title}`,
@@ -85,13 +80,5 @@ async function expireSome(transaction: Queries, now: Date): Promise<void> {
     reservationId: id,
   }));
   await sendMessages(transaction, now, messages);
-  await releaseCopies(transaction, now, lapsed, 'reshelve');
-}
-
-/** Ends reservations whose last pickup day has passed. On most calls there is none, and nothing is written. */
-export async function expireLapsedReservations({ database, now }: Context): Promise<void> {
-  while ((await pastTheirDay(database.read, now())).length > 0) {
-    await database.write((transaction) => expireSome(transaction, now()));
-    await otherWork();
-  }
+  await closeReservations(transaction, now, lapsed, 'expired');
 }

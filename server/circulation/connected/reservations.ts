@@ -2,9 +2,9 @@ import type { Reservation, ReservationChange, ReservationInput } from '../../../
 import { readItem } from '../../catalogue/items';
 import { cityToday } from '../../city/city';
 import { readLibrary } from '../../city/libraries';
-import { notFound, Refusal } from '../../refusal';
+import { notFound } from '../../refusal';
 import { notOffered } from '../circulation';
-import { refused } from '../refusals';
+import { refused, refusePauseThatIsOver } from '../refusals';
 import { type Connector, SystemAway, type SystemReservation } from './connector';
 import { isInDoubt, type Write } from './ledger';
 import type { Link, Visit } from './link';
@@ -129,9 +129,7 @@ export async function change(
 ): Promise<Reservation> {
   if (libraryId !== undefined) await link.require('changePickup');
   if (pausedUntil !== undefined) await link.require('pause');
-  if (pausedUntil && pausedUntil <= (await cityToday(link.context.database.read, link.context.now()))) {
-    throw new Refusal('invalid', 'invalid_request', 'pausedUntil: Choose a day after today.');
-  }
+  refusePauseThatIsOver({ pausedUntil }, await cityToday(link.context.database.read, link.context.now()));
   const branch = libraryId === undefined ? undefined : await pickupBranch(link, libraryId);
   const own = await ownReservation(link, visit, id);
   if (!own.canChange) throw refused('not_changeable');

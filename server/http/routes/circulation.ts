@@ -56,7 +56,7 @@ function addReservationRoutes(api: Api, circulation: Circulation): void {
   api.post(
     '/me/reservations',
     {
-      schema: { summary: "Join a library's queue for a title", body: ReservationInput, response: { 201: Reservation } },
+      schema: { summary: 'Join the queue for a title', body: ReservationInput, response: { 201: Reservation } },
     },
     async (request, reply) => reply.status(201).send(await circulation.reserve(sessionOf(request), request.body)),
   );

@@ -5,6 +5,7 @@ import { IdParams, Instant, listOf, NoContent } from '../../../contract/schemas/
 import { Library, LibraryInput } from '../../../contract/schemas/libraries';
 import { lastImportAt } from '../../catalogue/lastImport';
 import { extendPickupDays } from '../../circulation/builtin/pickupDays';
+import { refillPullLists } from '../../circulation/builtin/pullList';
 import { changeCity, readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
 import { removeLibrary, replaceLibrary } from '../../removal/removeLibrary';
@@ -39,6 +40,7 @@ export const cityRoutes: Routes = (api, context) => {
     { schema: { summary: "Change the city's settings", body: CityInput, response: { 200: City } } },
     async ({ body }) => {
       await database.write((transaction) => changeCity(transaction, body));
+      if (body.transfers !== undefined) await refillPullLists(context);
       if (body.closedDates) await extendPickupDays(context);
       return city();
     },

@@ -9,7 +9,8 @@ import {
   Loan,
 } from '../../../contract/schemas/circulation';
 import { listOf, pageOf } from '../../../contract/schemas/common';
-import { checkIn, checkOut } from '../../circulation/builtin/desk';
+import { checkIn } from '../../circulation/builtin/checkIn';
+import { checkOut } from '../../circulation/builtin/desk';
 import { listErrands } from '../../circulation/builtin/pullList';
 import { listDeskReservations } from '../../circulation/builtin/reservations';
 import { refuseWithoutDesk } from '../../circulation/circulation';
@@ -17,7 +18,7 @@ import type { Routes } from '../api';
 
 const ERRANDS = [
   ['pull', 'Copies to fetch from the shelf and scan, because members wait for them'],
-  ['reshelve', 'Copies to take off the hold shelf and scan, because nobody waits for them any more'],
+  ['reshelve', 'Copies to take off the hold shelf and scan, because their member will not collect them'],
 ] as const;
 
 export const deskRoutes: Routes = (api, { database, now, circulation }) => {
@@ -37,12 +38,12 @@ export const deskRoutes: Routes = (api, { database, now, circulation }) => {
     '/staff/checkins',
     {
       schema: {
-        summary: 'Take a copy back, and say whom to set it aside for',
+        summary: 'Take a copy back, and say whom to set it aside for or where to send it',
         body: CheckinInput,
         response: { 200: Checkin },
       },
     },
-    ({ body }) => database.write((transaction) => checkIn(transaction, now(), body.barcode)),
+    ({ body }) => database.write((transaction) => checkIn(transaction, now(), body)),
   );
 
   api.get(
@@ -54,7 +55,7 @@ export const deskRoutes: Routes = (api, { database, now, circulation }) => {
         response: { 200: pageOf(DeskReservation) },
       },
     },
-    ({ query }) => listDeskReservations(database.read, query),
+    ({ query }) => listDeskReservations(database.read, now(), query),
   );
 
   for (const [errand, summary] of ERRANDS) {

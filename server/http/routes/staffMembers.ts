@@ -40,7 +40,7 @@ export const staffMemberRoutes: Routes = (api, { database, now, circulation }) =
       await circulation.catchUp();
       const { read } = database;
       const member = await readProfile(read, now(), cardNo);
-      const reservations = (await listReservations(read, cardNo)).filter(({ state }) =>
+      const reservations = (await listReservations(read, now(), cardNo)).filter(({ state }) =>
         OPEN_RESERVATION_STATES.includes(state),
       );
       return { ...member, loans: await listLoans(read, now(), cardNo), reservations };
