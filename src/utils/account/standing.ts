@@ -42,10 +42,10 @@ export function standingNews({ member, holder }: HeldCard, today: string, curren
   const news: StandingNews[] = [];
   const problem = cardProblem(member, today, holder);
   if (problem) news.push({ kind: 'unusable', ...problem });
-  if (expiresOn && expiresOn >= today && moment.utc(expiresOn).diff(moment.utc(today), 'days') <= EXPIRY_WARNING_DAYS) {
-    const headline =
-      expiresOn === today ? strings.expiresToday(holder) : strings.expires(formatFullDate(expiresOn), holder);
-    news.push({ kind: 'expiring', headline, reason: strings.renewIt });
+  const daysLeft = moment.utc(expiresOn).diff(moment.utc(today), 'days');
+  if (expiresOn && daysLeft >= 0 && daysLeft <= EXPIRY_WARNING_DAYS) {
+    const reason = strings.renewBy(formatFullDate(expiresOn));
+    news.push({ kind: 'expiring', headline: strings.expires(daysLeft, holder), reason });
   }
   if (balance > 0) news.push({ kind: 'owing', headline: strings.owes(formatMoney(balance, currency), holder) });
   if (balance < 0) news.push({ kind: 'inCredit', headline: strings.inCredit(formatMoney(-balance, currency), holder) });

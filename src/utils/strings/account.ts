@@ -16,9 +16,11 @@ export const cardStrings = {
 export const standingStrings = {
   expired: (date: string, holder?: string) =>
     holder ? `${holder}’s card expired on ${date}.` : `This card expired on ${date}.`,
-  expires: (date: string, holder?: string) =>
-    holder ? `${holder}’s card expires on ${date}.` : `Your card expires on ${date}.`,
-  expiresToday: (holder?: string) => (holder ? `${holder}’s card expires today.` : 'Your card expires today.'),
+  expires: (days: number, holder?: string) => {
+    const when = ['today', 'tomorrow'][days] ?? `in ${days} days`;
+    return holder ? `${holder}’s card expires ${when}.` : `Your card expires ${when}.`;
+  },
+  renewBy: (date: string) => `Please renew it at your library by ${date}.`,
   renewIt: 'Please renew it at your library.',
   blocked: (holder?: string) =>
     holder ? `${holder}’s card cannot be used just now.` : 'This card cannot be used just now.',
