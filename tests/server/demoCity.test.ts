@@ -4,7 +4,7 @@ import { RENEWAL_BLOCKS } from '../../contract/rules/renewal';
 import * as vocabulary from '../../contract/rules/vocabulary';
 import { EResourceInput, EventInput, NoticeInput } from '../../contract/schemas/content';
 import { LibraryInput } from '../../contract/schemas/libraries';
-import { dateIn } from '../../server/city/calendar';
+import { addDays, dateIn } from '../../server/city/calendar';
 import { seedDemoCity } from '../../server/demo/seedDemoCity';
 import { openDatabase } from '../../server/formats/open';
 import { buildApp } from '../../server/http/app';
@@ -37,10 +37,14 @@ test.each([
   ['on a leap day', '2028-02-29T12:00:00Z', 'Asia/Kolkata'],
 ])('a demo made %s shows every state', async (_, instant, timeZone) => {
   const { get, members, today } = await openDemo(instant, timeZone);
-  const [rich, twoLoans, newcomer] = members;
+  const [rich, twoLoans, newcomer, child, partner] = members;
 
   expect(valuesOf((await rich('/loans')).items, 'renewalBlock')).toEqual(new Set([undefined, ...RENEWAL_BLOCKS]));
   expect(valuesOf((await rich('/reservations')).items, 'state')).toEqual(new Set(vocabulary.RESERVATION_STATES));
+  const waiting = (await rich('/reservations')).items.filter(({ state }) => state === 'waiting');
+  expect(waiting).toContainEqual(expect.objectContaining({ inTransit: true, expectedBy: expect.any(String) }));
+  expect(waiting).toContainEqual(expect.objectContaining({ paused: true }));
+  expect(waiting).toContainEqual(expect.objectContaining({ queuePos: 2, expectedBy: expect.any(String) }));
   expect(valuesOf((await rich('/requests')).items, 'state')).toEqual(new Set(vocabulary.REQUEST_STATES));
   expect(valuesOf((await rich('/messages')).items, 'read')).toEqual(new Set([true, false]));
   const savedAtHome = (await rich('/list')).items.map(({ onShelfAt }) => onShelfAt.includes('riverside'));
@@ -49,6 +53,12 @@ test.each([
 
   expect((await twoLoans('/loans')).items.map(({ dueDate }) => dueDate < today).sort()).toEqual([false, true]);
   expect(await twoLoans('/messages')).toMatchObject({ total: 2, unread: 2 });
+
+  const pictureBooks = (await child('/loans')).items;
+  expect(valuesOf(pictureBooks, 'title').size).toBe(35);
+  expect(valuesOf(pictureBooks, 'dueDate').size).toBeGreaterThan(2);
+  expect(await partner('')).toMatchObject({ balance: 340, expiresOn: addDays(today, 19) });
+  expect((await partner('/reservations')).items).toMatchObject([{ state: 'ready', libraryId: 'station-square' }]);
 
   for (const list of ['/loans', '/history', '/reservations', '/requests', '/messages']) {
     expect((await newcomer(list)).items).toEqual([]);
