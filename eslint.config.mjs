@@ -12,13 +12,16 @@ const APP_LAYERS = ['pages', 'containers', 'hooks', 'providers', 'components', '
 
 /** The backend's folders, by the same rule. Any of them may use the basics. */
 const SERVER_LAYERS = [
-  ...['commands', 'demo', 'import', 'backup', 'formats', 'http', 'removal', 'requests', 'circulation', 'messages'],
-  ...['members', 'forLater', 'content', 'remote', 'covers', 'search', 'marc', 'catalogue', 'textIndex', 'city', 'db'],
+  ...['commands', 'demo', 'import', 'backup', 'formats', 'http', 'removal', 'alerts', 'requests', 'circulation'],
+  ...['messages', 'members', 'forLater', 'content', 'remote', 'covers', 'search', 'marc', 'catalogue'],
+  ...['textIndex', 'city', 'db'],
 ];
 
 const SERVER_BASICS = [
+  'alertSettings.ts',
   'context.ts',
   'loggable.ts',
+  'loopback.ts',
   'plainText.ts',
   'progress.ts',
   'refusal.ts',

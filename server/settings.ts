@@ -3,6 +3,7 @@ import { fileURLToPath } from 'node:url';
 import { z } from 'zod';
 
 import { omissible, WebUrl } from '../contract/schemas/common';
+import { type AlertSettings, alertSettings, AlertVariables } from './alertSettings';
 import { Refusal } from './refusal';
 
 const AddressOrRange = z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()]);
@@ -22,9 +23,10 @@ const Environment = z.object({
   GOOGLE_BOOKS_COUNTRY: omissible(z.string().regex(/^[A-Za-z]{2}$/, 'Use a two-letter country code.')),
   CIRCULATION_URL: omissible(z.string()),
   WEB_APP_DIR: omissible(z.string()),
+  ...AlertVariables.shape,
 });
 
-export interface Settings {
+export interface Settings extends AlertSettings {
   /** Requests to the API from one member, staff key or guest address. 0 is no limit. */
   rateLimitPerMinute: number;
   /** Comma-separated addresses or ranges whose X-Forwarded-For is believed. */
@@ -51,5 +53,7 @@ export function readSettings(environment: NodeJS.ProcessEnv): Settings {
     googleBooks: data.GOOGLE_BOOKS_API_KEY
       ? { key: data.GOOGLE_BOOKS_API_KEY, url: data.GOOGLE_BOOKS_URL, country: data.GOOGLE_BOOKS_COUNTRY }
       : undefined,
+    // A city's own circulation system holds the addresses and passwords, and sends its own notices.
+    ...(data.CIRCULATION_URL === undefined && alertSettings(data)),
   };
 }

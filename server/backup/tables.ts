@@ -1,7 +1,13 @@
 import { CATALOGUE_TABLES } from '../db/catalogueTables';
 import type { Tables } from '../db/tables';
 
-/** Every table but those that can be rebuilt, each after the ones that it refers to. */
+/**
+ * Left out, since a restore would bring back what has been sent, used or stopped since. Each comes after the ones that
+ * it refers to.
+ */
+export const PASSING_TABLES = ['alertChannels', 'emailLinks', 'pushTokens', 'outbox'] as const;
+
+/** Every other table but those that can be rebuilt, each after the ones that it refers to. */
 export const BACKUP_TABLES = [
   'city',
   'libraries',
@@ -9,6 +15,7 @@ export const BACKUP_TABLES = [
   'removedCards',
   'sessions',
   'knownDevices',
+  'alertsOffTokens',
   'staffKeys',
   'signInFailures',
   ...CATALOGUE_TABLES,

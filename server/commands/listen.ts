@@ -4,7 +4,7 @@ import { type Command, InvalidArgumentError } from 'commander';
 
 import type { Context } from '../context';
 import { buildApp } from '../http/app';
-import { keepHouseWhileServing } from '../http/housekeeping';
+import { eachMinute, keepHouse } from '../http/housekeeping';
 import type { Settings } from '../settings';
 
 /** How long requests under way may take to finish after a signal to stop. */
@@ -37,7 +37,7 @@ export async function serveUntilStopped(
   // A log line that cannot be written is lost, which is no reason to stop serving.
   process.stdout.on('error', () => undefined);
   const app = await buildApp(context, settings);
-  await keepHouseWhileServing(app, context);
+  await eachMinute(app, () => keepHouse(context));
   const stopped = Promise.race([once(process, 'SIGINT'), once(process, 'SIGTERM')]);
   const address = await app.listen({ port, host });
   onListening?.(address);

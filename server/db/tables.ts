@@ -5,6 +5,7 @@ import type {
   ReservationState,
   SignupState,
 } from '../../contract/rules/vocabulary';
+import type { AlertTables } from './alertTables';
 import type { CatalogueTables } from './catalogueTables';
 
 // Both engines hold the same values: dates and instants are ISO text, lists are JSON text, and booleans are flags.
@@ -99,6 +100,8 @@ export interface LoanRow extends Borrowing {
   dueDate: string;
   returnedAt: string | null;
   renewCount: number;
+  /** The due date for which it has been in a digest. */
+  remindedFor?: string | null;
 }
 
 export interface ReservationRow extends Borrowing {
@@ -203,7 +206,7 @@ export interface SystemWriteRow {
   changedAt: string;
 }
 
-export interface Tables extends CatalogueTables {
+export interface Tables extends CatalogueTables, AlertTables {
   city: CityRow;
   libraries: LibraryRow;
   members: MemberRow;

@@ -9,6 +9,7 @@ import { createCatalogue } from './steps/1-catalogue';
 import { createCirculation } from './steps/1-circulation';
 import { createCity } from './steps/1-city';
 import { createRemote } from './steps/1-remote';
+import { prepareForAlerts } from './steps/2-alerts';
 import { identifyCity } from './steps/2-city';
 import { prepareForConnectors } from './steps/2-connectors';
 import { createKnownDevices } from './steps/2-devices';
@@ -32,6 +33,7 @@ const MIGRATIONS: readonly (readonly Step[])[] = [
     prepareForBrowsing,
     addStanding,
     addTransfersAndPauses,
+    prepareForAlerts,
   ],
 ];
 

@@ -4,12 +4,14 @@ import { serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod
 import type { Context } from '../context';
 import type { Settings } from '../settings';
 import { guardRoutes } from './access';
+import { sendAlertsWhileServing } from './alerting';
 import type { Api, Routes } from './api';
 import { MAX_BODY_BYTES, replyWithError } from './errors';
 import { logRequests } from './logging';
 import { documentRoutes } from './openApi';
 import { warnOfUnlistedProxy } from './origin';
 import { limitRate } from './rateLimit';
+import { alertRoutes, alertsOffRoutes } from './routes/alerts';
 import { catalogueRoutes } from './routes/catalogue';
 import { circulationRoutes } from './routes/circulation';
 import { cityRoutes } from './routes/city';
@@ -39,6 +41,8 @@ const SUBJECTS: readonly Routes[] = [
   deskRoutes,
   requestRoutes,
   messageRoutes,
+  alertRoutes,
+  alertsOffRoutes,
   forLaterRoutes,
   coverRoutes,
 ];
@@ -88,6 +92,7 @@ export async function buildApp(context: Context, settings: Settings): Promise<Fa
   sendSecurityHeaders(app);
   const serving = withServices(context, settings, app.log);
   app.addHook('onClose', () => serving.circulation.close());
+  await sendAlertsWhileServing(app, serving, settings);
   await app.register((api: Api) => addApi(api, serving, settings), { prefix: '/api' });
   await serveWebApp(app, settings.webAppDir);
   return app;

@@ -1,9 +1,11 @@
 import type { FastifyInstance } from 'fastify';
 
+import { dropStaleAlerts } from '../alerts/outbox';
 import { tendReservations } from '../circulation/builtin/passingTime';
 import { dropOldWrites } from '../circulation/connected/ledger';
 import type { Context } from '../context';
 import { loggable } from '../loggable';
+import { dropExpiredLinks } from '../members/emailLinks';
 import { dropExpiredDevices } from '../members/knownDevices';
 import { dropExpiredSessions } from '../members/sessions';
 import { dropOldFailures } from '../members/throttle';
@@ -16,6 +18,8 @@ export async function keepHouse(context: Context): Promise<void> {
   await context.database.write(async (transaction) => {
     await dropExpiredSessions(transaction, context.now());
     await dropExpiredDevices(transaction, context.now());
+    await dropExpiredLinks(transaction, context.now());
+    await dropStaleAlerts(transaction, context.now());
     await dropOldWrites(transaction, context.now());
     await dropOldFailures(transaction, context.now());
   });
@@ -23,10 +27,10 @@ export async function keepHouse(context: Context): Promise<void> {
   await clearAwayDeletedLibraries(context);
 }
 
-/** Does the work that time, not a request, calls for: now, and each minute until the app closes. */
-export async function keepHouseWhileServing(app: FastifyInstance, context: Context): Promise<void> {
+/** Does work that time, not a request, calls for: now, and each minute until the app closes. */
+export async function eachMinute(app: FastifyInstance, work: () => Promise<void>): Promise<void> {
   const round = (): Promise<void> =>
-    keepHouse(context).catch((error: unknown) => app.log.error({ error: loggable(error) }, 'housekeeping failed'));
+    work().catch((error: unknown) => app.log.error({ error: loggable(error) }, 'housekeeping failed'));
   const timer = setInterval(round, ROUND_MS).unref();
   app.addHook('onClose', async () => clearInterval(timer));
   await round();

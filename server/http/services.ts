@@ -1,9 +1,11 @@
 import type { FastifyBaseLogger } from 'fastify';
 
+import { channelsOf } from '../alerts/channels';
 import type { Circulation } from '../circulation/circulation';
 import { openCirculation } from '../circulation/open';
 import type { Context } from '../context';
 import { CoverFinder } from '../covers/coverFinder';
+import type { AlertChannel } from '../db/alertTables';
 import { RemoteCatalogues } from '../remote/remoteCatalogues';
 import type { Settings } from '../settings';
 
@@ -11,6 +13,8 @@ import type { Settings } from '../settings';
 export interface ServingContext extends Context {
   circulation: Circulation;
   remoteCatalogues: RemoteCatalogues;
+  /** Those that the city has set up. */
+  alertChannels: AlertChannel[];
   /** Absent without a Google Books key. */
   coverFinder?: CoverFinder;
 }
@@ -20,6 +24,7 @@ export function withServices(context: Context, settings: Settings, log: FastifyB
     ...context,
     circulation: openCirculation(context, settings.circulationUrl, log),
     remoteCatalogues: new RemoteCatalogues(context, log),
+    alertChannels: channelsOf(settings),
     coverFinder: settings.googleBooks && new CoverFinder(context, settings.googleBooks, log),
   };
 }

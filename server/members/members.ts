@@ -8,6 +8,7 @@ import type { Queries } from '../db/database';
 import { withoutNulls } from '../db/rows';
 import type { MemberRow } from '../db/tables';
 import { notFound, Refusal } from '../refusal';
+import { pendingEmailOf, withdrawLinks } from './emailLinks';
 import { forgetOtherDevices } from './knownDevices';
 import type { StandingColumns } from './listedStanding';
 import { endSessionsOf, type Session } from './sessions';
@@ -42,11 +43,12 @@ export async function readProfile(queries: Queries, now: Date, cardNo: string): 
     blocked: blockEndsOn !== undefined && blockEndsOn <= today ? undefined : member.blocked,
     keepHistory: member.keepHistory === 1,
     emailAlerts: member.emailAlerts === 1,
+    pendingEmail: await pendingEmailOf(queries, now, cardNo),
     cardValidAsOf: today,
   };
 }
 
-/** A new password ends the member's sign-ins and lifts any lock on the card. */
+/** A new password ends the member's sign-ins and emailed links, and lifts any lock on the card. */
 export async function setPassword(
   transaction: Queries,
   cardNo: string,
@@ -55,6 +57,7 @@ export async function setPassword(
 ): Promise<void> {
   await transaction.updateTable('members').set({ passwordHash }).where('cardNo', '=', cardNo).execute();
   await endSessionsOf(transaction, cardNo, keep);
+  await withdrawLinks(transaction, cardNo);
   await forgiveCard(transaction, cardNo, await forgetOtherDevices(transaction, cardNo, keep));
 }
 

@@ -1,5 +1,6 @@
 import type { Credentials, Member, PasswordChange } from '../../contract/schemas/members';
 import type { Context } from '../context';
+import type { Queries } from '../db/database';
 import { Refusal } from '../refusal';
 import { readProfile, setPassword, storedPasswordHash } from './members';
 import { hashPassword, passwordMatches } from './secrets';
@@ -28,6 +29,26 @@ export function signIn(context: Context, { cardNo, password }: Credentials, orig
   });
 }
 
+function wrongPassword(): Refusal {
+  return new Refusal('forbidden', 'wrong_password', 'That is not your current password.');
+}
+
+/** Does `work` for a signed-in member who has given the password again. A wrong one counts as at sign-in. */
+export async function withPassword(
+  context: Context,
+  { cardNo, tokenHash }: Session,
+  address: string,
+  password: string,
+  work: (transaction: Queries) => Promise<void>,
+): Promise<void> {
+  const accepted = await throttled(context, { cardNo, tokenHash, address }, async () => {
+    const passwordHash = await storedPasswordHash(context.database.read, cardNo);
+    if (!(await passwordMatches(passwordHash, password))) return undefined;
+    return whileUnchanged(cardNo, passwordHash, (transaction) => work(transaction).then(() => true));
+  });
+  if (!accepted) throw wrongPassword();
+}
+
 /** Ends every sign-in but the one that asks. Repeating the session's last change, as after a lost reply, does nothing. */
 export async function changePassword(
   context: Context,
@@ -51,5 +72,5 @@ export async function changePassword(
     const isRepeat = await Promise.all([passwordMatches(replacedHash, current), passwordMatches(passwordHash, next)]);
     return isRepeat.every(Boolean) ? whileUnchanged(cardNo, passwordHash, async () => true) : undefined;
   });
-  if (!accepted) throw new Refusal('forbidden', 'wrong_password', 'That is not your current password.');
+  if (!accepted) throw wrongPassword();
 }

@@ -20,7 +20,10 @@ export const ON_REPLACEMENT = {
   forLater: 'move',
   knownDevices: 'move',
   removedCards: 'move',
+  alertsOffTokens: 'move',
+  outbox: 'move',
   sessions: 'end',
+  emailLinks: 'end',
 } satisfies Record<MembersTable, 'move' | 'end'>;
 
 /** Gives a member a new card number. Repeating the call, as after a lost reply, does nothing. */

@@ -7,6 +7,7 @@ import { countRows, nextSequence, toFlag } from '../db/rows';
 import type { MessageRow } from '../db/tables';
 import { readMember } from '../members/members';
 import { notFound } from '../refusal';
+import { queueAlerts } from './queueAlerts';
 
 /** The same staff message within this time is a call repeated after a timeout. */
 const REPEAT_WINDOW_MS = 10 * 60_000;
@@ -22,12 +23,7 @@ function toMessage({ id, cardNo, title, body, sentAt, read, hidden }: MessageRow
   return { id, cardNo, title, body, sentAt, read: read === 1, hidden: hidden === 1 };
 }
 
-/** In one statement, so give it a few hundred at most. */
-export async function sendMessages(
-  transaction: Queries,
-  now: Date,
-  messages: readonly NewMessage[],
-): Promise<Message[]> {
+async function storeMessages(transaction: Queries, now: Date, messages: readonly NewMessage[]): Promise<Message[]> {
   const first = await nextSequence(transaction, 'messages');
   const rows = messages.map((message, at): MessageRow => ({
     id: randomUUID(),
@@ -43,6 +39,20 @@ export async function sendMessages(
   return rows.map(toMessage);
 }
 
+/** The system's own messages, which also go out as alerts. In one statement, so give it a few hundred at most. */
+export async function sendMessages(
+  transaction: Queries,
+  now: Date,
+  messages: readonly NewMessage[],
+): Promise<Message[]> {
+  const stored = await storeMessages(transaction, now, messages);
+  await queueAlerts(
+    transaction,
+    stored.map(({ id }) => id),
+  );
+  return stored;
+}
+
 export async function sendMessage(transaction: Queries, now: Date, message: NewMessage): Promise<Message> {
   return (await sendMessages(transaction, now, [message]))[0] as Message;
 }
@@ -55,7 +65,7 @@ export async function sendStaffMessage(transaction: Queries, now: Date, message:
     .where((where) => where.and(message))
     .where('sentAt', '>', new Date(now.getTime() - REPEAT_WINDOW_MS).toISOString())
     .executeTakeFirst();
-  return sent ? toMessage(sent) : sendMessage(transaction, now, message);
+  return sent ? toMessage(sent) : ((await storeMessages(transaction, now, [message]))[0] as Message);
 }
 
 export async function listMessages(

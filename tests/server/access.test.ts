@@ -16,6 +16,10 @@ const PUBLIC_ROUTES = [
   'GET /notices',
   'GET /notices/{id}',
   'GET /search',
+  'POST /email-alerts/off',
+  'POST /email-confirmations',
+  'POST /password-resets',
+  'POST /password-resets/confirm',
   'POST /session',
 ];
 

@@ -1,5 +1,4 @@
-import { isIPv4 } from 'node:net';
-
+import { isLoopback } from '../../loopback';
 import { Refusal } from '../../refusal';
 
 const SCHEMES = {
@@ -38,10 +37,6 @@ export function badAddress(cause: string): Refusal {
   return new Refusal('invalid', 'invalid_setting', `CIRCULATION_URL ${cause}`);
 }
 
-function isLoopback(hostname: string): boolean {
-  return hostname === 'localhost' || hostname === '::1' || (isIPv4(hostname) && hostname.startsWith('127.'));
-}
-
 function decoded(part: string): string {
   try {
     return decodeURIComponent(part);
@@ -61,7 +56,7 @@ export function parseAddress(text: string): SystemAddress {
   const [kind, isSecure] = SCHEMES[url.protocol as keyof typeof SCHEMES];
   const hostname = url.hostname.replace(/^\[|\]$/g, '').toLowerCase();
   const options = url.searchParams;
-  if (!isSecure && !isLoopback(hostname) && options.get('plaintext') !== 'true') {
+  if (!isSecure && !isLoopback(url) && options.get('plaintext') !== 'true') {
     throw badAddress(
       "would send members' PINs unencrypted. Use TLS, or on a network that you trust add plaintext=true.",
     );

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import type { Feature } from '../../../contract/rules/vocabulary';
 import { City, CityInput } from '../../../contract/schemas/city';
 import { IdParams, Instant, listOf, NoContent } from '../../../contract/schemas/common';
 import { Library, LibraryInput } from '../../../contract/schemas/libraries';
@@ -8,6 +9,7 @@ import { extendPickupDays } from '../../circulation/builtin/pickupDays';
 import { refillPullLists } from '../../circulation/builtin/pullList';
 import { changeCity, readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
+import type { AlertChannel } from '../../db/alertTables';
 import { removeLibrary, replaceLibrary } from '../../removal/removeLibrary';
 import type { Routes } from '../api';
 
@@ -16,11 +18,19 @@ const Health = z.object({
   lastImportAt: Instant.optional().describe('When an import last ran to its end'),
 });
 
+const ALERT_FEATURES: Record<AlertChannel, Feature[]> = {
+  email: ['resetPassword', 'emailAlerts'],
+  push: ['pushAlerts'],
+};
+
 export const cityRoutes: Routes = (api, context) => {
   const { database } = context;
   const city = async (): Promise<City> => ({
     ...(await readCity(database.read)),
-    features: [...(await context.circulation.features())],
+    features: [
+      ...(await context.circulation.features()),
+      ...context.alertChannels.flatMap((channel) => ALERT_FEATURES[channel]),
+    ],
     coverLookup: context.coverFinder !== undefined,
   });
 

@@ -11,6 +11,7 @@ import { endSession } from '../../members/sessions';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
 import { clientAddress, originOf } from '../origin';
+import { changeEmailSettings } from './alerts';
 
 export const memberRoutes: Routes = (api, context) => {
   const { database, circulation } = context;
@@ -34,12 +35,13 @@ export const memberRoutes: Routes = (api, context) => {
     '/me',
     {
       schema: {
-        summary: 'Keep loan history, or erase it and keep none',
+        summary: 'Change the email address, email alerts, or whether loan history is kept',
         body: ProfileChange,
         response: { 200: Profile },
       },
     },
     async (request) => {
+      await changeEmailSettings(context, request, request.body);
       const { keepHistory } = request.body;
       if (keepHistory !== undefined) await circulation.setKeepHistory(sessionOf(request), keepHistory);
       return circulation.profile(sessionOf(request));

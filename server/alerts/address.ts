@@ -1,0 +1,45 @@
+import type { Context } from '../context';
+import type { Queries } from '../db/database';
+import { withdrawLinks } from '../members/emailLinks';
+import { readMember } from '../members/members';
+import { withPassword } from '../members/passwords';
+import type { Session } from '../members/sessions';
+import { Refusal } from '../refusal';
+import { readLink, requestLink } from './links';
+
+async function setEmail(transaction: Queries, cardNo: string, email: string | null): Promise<void> {
+  await transaction.updateTable('members').set({ email }).where('cardNo', '=', cardNo).execute();
+}
+
+async function askForEmail(transaction: Queries, now: Date, cardNo: string, email: string | null): Promise<void> {
+  await withdrawLinks(transaction, cardNo, email ?? undefined);
+  if (email === null) return setEmail(transaction, cardNo, null);
+  if (email === (await readMember(transaction, cardNo)).email) return;
+  if (await requestLink(transaction, now, { purpose: 'confirm', cardNo, newEmail: email })) return;
+  throw new Refusal('throttled', 'too_many_links', 'We have sent several links already. Please try again in an hour.');
+}
+
+/** Mails a link to a new address. Null removes the address, and giving the present one drops a pending change. */
+export function changeEmail(
+  context: Context,
+  session: Session,
+  clientAddress: string,
+  { email, password }: { email: string | null; password: string },
+): Promise<void> {
+  return withPassword(context, session, clientAddress, password, (transaction) =>
+    askForEmail(transaction, context.now(), session.cardNo, email),
+  );
+}
+
+export async function confirmEmail(transaction: Queries, now: Date, token: string): Promise<void> {
+  const { cardNo, sendTo } = await readLink(transaction, now, 'confirm', token);
+  await setEmail(transaction, cardNo, sendTo);
+  await withdrawLinks(transaction, cardNo, sendTo);
+  // The link goes on holding, so that following it again, as after a lost reply, succeeds and changes nothing.
+  await transaction
+    .updateTable('emailLinks')
+    .set({ knownEmail: sendTo })
+    .where('cardNo', '=', cardNo)
+    .where('sendTo', '=', sendTo)
+    .execute();
+}

@@ -1,0 +1,111 @@
+import { setTimeout } from 'node:timers/promises';
+
+import type { FastifyBaseLogger } from 'fastify';
+
+import type { PushSettings } from '../alertSettings';
+import { readCity } from '../city/city';
+import type { Context } from '../context';
+import type { OutboxRow } from '../db/alertTables';
+import type { Queries } from '../db/database';
+import { Expo, type Push, PUSHES_A_REQUEST, type Report } from './expo';
+import { after, type Courier, type Outcome, retryTime } from './outbox';
+import { dropDeadDevice } from './pushTokens';
+import { cardEnding, WORDING } from './wording';
+
+const DAY_MS = 24 * 60 * 60_000;
+
+/** Expo takes 600 pushes a second from a project. */
+const MS_A_PUSH = 2;
+/** Expo advises the first, and clears receipts after the second. */
+const RECEIPT = { readyAfterMs: 15 * 60_000, keptMs: DAY_MS };
+const MAX_RESENDS = 8;
+
+/** By row. A row whose sign-in has run out has none. */
+async function writePushes(queries: Queries, now: Date, rows: readonly OutboxRow[]): Promise<Map<string, Push>> {
+  const ids = rows.map(({ id }) => id);
+  const title = WORDING.signature((await readCity(queries)).name);
+  const found = await queries
+    .selectFrom('outbox')
+    .innerJoin('pushTokens', 'pushTokens.sessionHash', 'outbox.sessionHash')
+    .innerJoin('sessions', 'tokenHash', 'outbox.sessionHash')
+    .innerJoin('messages', 'messages.id', 'messageId')
+    .leftJoin('reservations', 'reservations.id', 'reservationId')
+    .select(['outbox.id', 'token', 'messages.id as messageId', 'messages.cardNo', 'state'])
+    .where('outbox.id', 'in', ids)
+    .where('expiresAt', '>', now.toISOString())
+    .execute();
+  return new Map(
+    found.map(({ id, token, messageId, cardNo, state }) => [
+      id,
+      {
+        to: token,
+        title,
+        body: state === 'ready' ? WORDING.pushReady : WORDING.pushOther,
+        data: { messageId, cardEnding: cardEnding(cardNo) },
+        sound: 'default',
+        priority: 'high',
+        ttl: (3 * DAY_MS) / 1000,
+      },
+    ]),
+  );
+}
+
+export function pushCouriers(
+  context: Context,
+  settings: PushSettings,
+  log: Pick<FastifyBaseLogger, 'warn'>,
+): Courier[] {
+  const { database, now } = context;
+  const expo = new Expo(settings, log);
+
+  /** Tickets and receipts have the same errors. */
+  async function afterError(row: OutboxRow, { details }: Report, sentAt: string): Promise<Outcome> {
+    const { sessionHash, refusals } = row;
+    const code = details?.error;
+    if (code === 'DeviceNotRegistered') {
+      await database.write((transaction) => dropDeadDevice(transaction, sessionHash, sentAt));
+      return 'done';
+    }
+    log.warn({ code }, 'push not delivered');
+    if (code !== 'MessageRateExceeded' || refusals >= MAX_RESENDS) return 'done';
+    return { kind: 'push', refusals: refusals + 1, dueAt: retryTime(now(), refusals) };
+  }
+
+  async function afterTicket(row: OutboxRow, ticket: Report, sentAt: string): Promise<Outcome> {
+    if (ticket.status !== 'ok') return afterError(row, ticket, sentAt);
+    const dueAt = after(now(), RECEIPT.readyAfterMs);
+    return { kind: 'receipt', ticket: ticket.id ?? null, queuedAt: sentAt, dueAt };
+  }
+
+  async function afterReceipt(row: OutboxRow, receipt: Report | undefined): Promise<Outcome> {
+    if (receipt) return receipt.status === 'ok' ? 'done' : afterError(row, receipt, row.queuedAt);
+    if (row.queuedAt <= after(now(), -RECEIPT.keptMs)) return 'done';
+    return { dueAt: after(now(), RECEIPT.readyAfterMs) };
+  }
+
+  async function send(rows: readonly OutboxRow[], signal: AbortSignal): Promise<Outcome[]> {
+    const sentAt = now().toISOString();
+    const pushes = await writePushes(database.read, now(), rows);
+    const ids = [...pushes.keys()];
+    const tickets = pushes.size === 0 ? [] : await expo.send([...pushes.values()], signal);
+    await setTimeout(pushes.size * MS_A_PUSH);
+    return Promise.all(
+      rows.map(async (row) => {
+        const ticket = tickets[ids.indexOf(row.id)] ?? 'done';
+        return typeof ticket === 'string' ? ticket : afterTicket(row, ticket, sentAt);
+      }),
+    );
+  }
+
+  async function check(rows: readonly OutboxRow[], signal: AbortSignal): Promise<Outcome[]> {
+    const tickets = rows.flatMap(({ ticket }) => ticket ?? []);
+    const receipts = await expo.receipts(tickets, signal);
+    if (typeof receipts === 'string') return rows.map(() => receipts);
+    return Promise.all(rows.map((row) => afterReceipt(row, receipts[row.ticket ?? ''])));
+  }
+
+  return [
+    { kind: 'push', batchSize: PUSHES_A_REQUEST, deliver: send },
+    { kind: 'receipt', batchSize: PUSHES_A_REQUEST, deliver: check },
+  ];
+}

@@ -1,0 +1,20 @@
+import type { ResetConfirmation } from '../../contract/schemas/alerts';
+import type { Context } from '../context';
+import { setPassword } from '../members/members';
+import { hashPassword } from '../members/secrets';
+import { readLink, requestLink } from './links';
+
+/** Says nothing of the outcome, not even that the card has asked too often. */
+export async function requestReset({ database, now }: Context, cardNo: string): Promise<void> {
+  await database.write((transaction) => requestLink(transaction, now(), { purpose: 'reset', cardNo }));
+}
+
+export async function confirmReset({ database, now }: Context, { token, password }: ResetConfirmation): Promise<void> {
+  // Hashing is slow, so it happens outside the transaction, and only for a link that holds.
+  await readLink(database.read, now(), 'reset', token);
+  const passwordHash = await hashPassword(password);
+  await database.write(async (transaction) => {
+    const { cardNo } = await readLink(transaction, now(), 'reset', token);
+    await setPassword(transaction, cardNo, passwordHash);
+  });
+}
