@@ -5,7 +5,8 @@ import { Card } from '../components/Card';
 import { HomeRow } from '../components/home/HomeRow';
 import { RemoteStatus } from '../components/RemoteStatus';
 import { space } from '../components/theme';
-import { useProfile } from '../hooks/account/useAccount';
+import { useEveryProfile } from '../hooks/account/useAccount';
+import { useCards } from '../hooks/account/useCards';
 import { useLoans } from '../hooks/account/useLoans';
 import { useReservations } from '../hooks/account/useReservations';
 import { useStandingNews } from '../hooks/account/useStandingNews';
@@ -17,6 +18,7 @@ import { useCity } from '../hooks/libraries/useDirectory';
 import { useMessages } from '../hooks/messages/useMessages';
 import { useRefreshAll } from '../hooks/remote/useRefreshAll';
 import { needsAttention, withStanding } from '../utils/account/attention';
+import { cardsStrings } from '../utils/strings/cards';
 import { homeStrings as strings } from '../utils/strings/home';
 import { screenTitles } from '../utils/strings/screens';
 import { SessionEndedNote } from './SessionEndedNote';
@@ -35,7 +37,8 @@ export function HomeToday(): ReactElement {
   const navigation = useAppNavigation();
   const refresh = useRefreshAll();
   const city = useCity();
-  const member = useProfile().data;
+  const cards = useCards();
+  useEveryProfile();
   const loans = useLoans();
   const reservations = useReservations();
   const messages = useMessages();
@@ -47,7 +50,7 @@ export function HomeToday(): ReactElement {
 
   // One note speaks for the whole of Home. Without it, loans that failed to load would look like nothing being due.
   // Notices, events and the shelf show their own failures, but not their age.
-  const sources = member ? [loans, reservations, messages] : [city];
+  const sources = cards.length > 0 ? [loans, reservations, messages] : [city];
   const doubtful =
     sources.find(({ status }) => status === 'saved' || status === 'error') ??
     sections.find(({ status }) => status === 'saved');
@@ -61,7 +64,7 @@ export function HomeToday(): ReactElement {
           icon="barcode"
           tone="accent"
           headline={screenTitles.Card}
-          detail={member ? strings.cardForMember : strings.cardForGuest}
+          detail={[strings.cardForGuest, strings.cardForMember][cards.length] ?? cardsStrings.onHome(cards.length)}
           onPress={() => navigation.navigate('Card')}
           last={attention.length === 0}
         />

@@ -3,7 +3,7 @@ import { Fragment, type ReactElement, type ReactNode, useEffect, useRef } from '
 import { StyleSheet, View } from 'react-native';
 
 import { column, space } from '../components/theme';
-import { useSession } from '../hooks/account/useSession';
+import { useCards } from '../hooks/account/useCards';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useOffline } from '../hooks/remote/useOffline';
 import { SessionEndedNote } from './SessionEndedNote';
@@ -22,10 +22,11 @@ export function MemberGate({ children, sessionOptional = false }: MemberGateProp
   const navigation = useAppNavigation();
   const focused = useIsFocused();
   const offline = useOffline();
-  const { member, signedIn } = useSession();
-  const expired = !signedIn && !sessionOptional && !offline;
-  const guest = member === undefined;
-  const needsSignIn = guest || expired;
+  const cards = useCards();
+  const ended = sessionOptional || offline ? [] : cards.filter(({ signedIn }) => !signedIn);
+  const guest = cards.length === 0;
+  // While any card has a session, the others get only a note.
+  const needsSignIn = ended.length === cards.length;
 
   // Whoever turns back from Sign-in is not sent there again: a guest leaves, and a member stays with the saved data.
   const arriving = useRef(true);
@@ -38,8 +39,8 @@ export function MemberGate({ children, sessionOptional = false }: MemberGateProp
 
   if (guest) return null;
   return (
-    <Fragment key={member.cardNo}>
-      {expired && (
+    <Fragment key={cards[0]?.card}>
+      {ended.length > 0 && (
         <View style={[column, styles.note]}>
           <SessionEndedNote />
         </View>

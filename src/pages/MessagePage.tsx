@@ -1,6 +1,7 @@
 import upperFirst from 'lodash/upperFirst';
 import type { ReactElement } from 'react';
 
+import { Holder } from '../components/account/Holder';
 import { Article } from '../components/Article';
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
@@ -24,10 +25,6 @@ export function MessagePage({ route: { params }, navigation }: PageProps<'Messag
   const now = useNow();
 
   const backToList = (): void => navigation.popTo('Messages');
-  const hideThis = (): void => {
-    backToList();
-    void hide(params.id);
-  };
 
   return (
     <MemberGate>
@@ -37,6 +34,7 @@ export function MessagePage({ route: { params }, navigation }: PageProps<'Messag
             message ? (
               <>
                 <Article title={message.title} body={message.body} onOpenLink={openLink}>
+                  <Holder name={message.holder} />
                   <Text variant="secondary" tone="quiet">
                     {upperFirst(formatRecent(message.sentAt, now))}
                   </Text>
@@ -46,8 +44,11 @@ export function MessagePage({ route: { params }, navigation }: PageProps<'Messag
                     variant="outlined"
                     icon="eye-off-outline"
                     label={strings.hide}
-                    disabled={!canChange}
-                    onPress={hideThis}
+                    disabled={!canChange(message)}
+                    onPress={() => {
+                      backToList();
+                      void hide(message);
+                    }}
                   />
                 </Inline>
               </>

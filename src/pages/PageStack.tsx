@@ -4,6 +4,7 @@ import { memo, type ReactElement } from 'react';
 import type { RouteParams } from '../utils/app/routes';
 import { BrowsePage } from './BrowsePage';
 import { CardPage } from './CardPage';
+import { CardsPage } from './CardsPage';
 import { EResourcesPage } from './EResourcesPage';
 import { EventPage } from './EventPage';
 import { EventsPage } from './EventsPage';
@@ -63,6 +64,7 @@ export const PageStack = memo(function PageStack(): ReactElement {
       <Stack.Screen name="Messages" component={MessagesPage} />
       <Stack.Screen name="Message" component={MessagePage} />
       <Stack.Screen name="Card" component={CardPage} />
+      <Stack.Screen name="Cards" component={CardsPage} />
       <Stack.Screen name="EResources" component={EResourcesPage} />
       <Stack.Screen name="Settings" component={SettingsPage} />
       <Stack.Screen name="Password" component={PasswordPage} />

@@ -8,6 +8,7 @@ import { RemoteList } from '../components/RemoteList';
 import { Section } from '../components/Section';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
+import { CardChooser } from '../containers/account/CardChooser';
 import { MemberGate } from '../containers/MemberGate';
 import { RequestForm } from '../containers/requests/RequestForm';
 import { RequestRow } from '../containers/requests/RequestRow';
@@ -35,6 +36,7 @@ export function RequestsPage({ route }: PageProps<'Requests'>): ReactElement {
         header={
           <>
             <View onLayout={({ nativeEvent }) => (formHeight.current = nativeEvent.layout.height)} style={styles.form}>
+              <CardChooser />
               {requests.offline && <OfflineNote message={strings.offline} />}
               <Text tone="quiet">{strings.intro}</Text>
               {count > 0 && (

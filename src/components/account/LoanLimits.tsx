@@ -5,14 +5,16 @@ import type { LoanCount } from '../../utils/account/loans';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { Text } from '../Text';
 import { space, useColors } from '../theme';
+import { Holder } from './Holder';
 
 /** Each lending library's loans against its limit. Only the `total` of the limits is enforced, so one may be passed. */
 export function LoanLimits({ counts, total }: { counts: LoanCount[]; total: number }): ReactElement {
   const colors = useColors();
   return (
     <View style={styles.limits}>
-      {counts.map(({ library, count }) => (
-        <View key={library.id} accessible style={styles.limit}>
+      {counts.map(({ holder, library, count }, at) => (
+        <View key={`${holder}/${library.id}`} accessible style={styles.limit}>
+          {holder !== counts[at - 1]?.holder && <Holder name={holder} />}
           <View style={styles.words}>
             <Text variant="secondary" style={styles.name}>
               {library.name}
@@ -28,7 +30,7 @@ export function LoanLimits({ counts, total }: { counts: LoanCount[]; total: numb
         </View>
       ))}
       <Text variant="secondary" tone="quiet">
-        {strings.sharedLimit(total)}
+        {(counts[0]?.holder ? strings.sharedLimitEach : strings.sharedLimit)(total)}
       </Text>
     </View>
   );

@@ -1,23 +1,26 @@
 import partition from 'lodash/partition';
+import sortBy from 'lodash/sortBy';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import type { Loan } from '../../../contract/schemas/circulation';
+import { type Owned, rowKey } from '../../utils/account/cards';
 import { describeDue, worthRenewing } from '../../utils/account/loans';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { ChoiceRow } from '../ChoiceRow';
 import { Text } from '../Text';
+import { Holder } from './Holder';
 
 interface RenewalChoiceProps {
-  loans: readonly Loan[];
-  ticked: readonly Loan[];
-  onToggle: (id: string) => void;
+  loans: readonly Owned<Loan>[];
+  ticked: readonly Owned<Loan>[];
+  onToggle: (loan: Owned<Loan>) => void;
   now: number;
 }
 
 /** The loans that Renew all can renew, each with a box to tick, and then the others with the reason. */
 export function RenewalChoice({ loans, ticked, onToggle, now }: RenewalChoiceProps): ReactElement {
-  const [renewable, others] = partition(loans, 'renewable');
+  const [renewable, others] = partition(sortBy(loans, 'dueDate'), 'renewable');
   return (
     <>
       <Text variant="secondary" tone="quiet">
@@ -25,7 +28,13 @@ export function RenewalChoice({ loans, ticked, onToggle, now }: RenewalChoicePro
       </Text>
       <View>
         {renewable.map((loan) => (
-          <ChoiceRow key={loan.id} label={loan.title} checked={ticked.includes(loan)} onPress={() => onToggle(loan.id)}>
+          <ChoiceRow
+            key={rowKey(loan)}
+            label={loan.title}
+            checked={ticked.includes(loan)}
+            onPress={() => onToggle(loan)}
+          >
+            <Holder name={loan.holder} />
             <Text variant="secondary" tone="quiet">
               {describeDue(loan, now)}
             </Text>
@@ -37,9 +46,10 @@ export function RenewalChoice({ loans, ticked, onToggle, now }: RenewalChoicePro
           {strings.notRenewable}
         </Text>
       )}
-      {others.map(({ id, title, renewalBlock }) => (
-        <View key={id} accessible>
+      {others.map(({ card, id, title, holder, renewalBlock }) => (
+        <View key={rowKey({ card, id })} accessible>
           <Text>{title}</Text>
+          <Holder name={holder} />
           {renewalBlock && (
             <Text variant="secondary" tone="quiet">
               {strings.blocks[renewalBlock]}

@@ -1,46 +1,39 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import type { Loan, Renewals } from '../../../contract/schemas/circulation';
+import { rowKey } from '../../utils/account/cards';
+import type { RenewalResult } from '../../utils/account/renewals';
 import { formatDate } from '../../utils/app/dates';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { Icon } from '../Icon';
 import { Text } from '../Text';
 import { space, useColors } from '../theme';
-
-interface RenewalSummaryProps {
-  asked: readonly Loan[];
-  renewals: Renewals;
-  now: number;
-}
+import { Holder } from './Holder';
 
 /** What Renew all did: what was renewed and until when, and what was not and why. */
-export function RenewalSummary({ asked, renewals, now }: RenewalSummaryProps): ReactElement {
-  const before = new Map(asked.map((loan) => [loan.id, loan]));
-  const describe = ({ id, dueDate }: Loan): string =>
-    (dueDate === before.get(id)?.dueDate ? strings.renewedAsBefore : strings.renewedUntil)(formatDate(dueDate, now));
+export function RenewalSummary({ results, now }: { results: readonly RenewalResult[]; now: number }): ReactElement {
   return (
     <>
-      {renewals.renewed.map((loan) => (
-        <Line key={loan.id} renewed title={loan.title} detail={describe(loan)} />
-      ))}
-      {renewals.refused.map(({ id, message }) => (
-        <Line key={id} renewed={false} title={before.get(id)?.title} detail={message} />
+      {results.map((result) => (
+        <Line key={rowKey(result.loan)} {...result} now={now} />
       ))}
     </>
   );
 }
 
-function Line({ renewed, title, detail }: { renewed: boolean; title?: string; detail: string }): ReactElement {
+function Line({ loan, newDueDate, whyNot, now }: RenewalResult & { now: number }): ReactElement {
   const colors = useColors();
+  const renewed = newDueDate !== undefined;
+  const describe = newDueDate === loan.dueDate ? strings.renewedAsBefore : strings.renewedUntil;
   const tone = renewed ? 'good' : 'soon';
   return (
     <View accessible style={styles.line}>
       <Icon name={renewed ? 'check-circle-outline' : 'minus-circle-outline'} color={colors[tone]} />
       <View style={styles.words}>
-        <Text variant="bookTitle">{title}</Text>
+        <Text variant="bookTitle">{loan.title}</Text>
+        <Holder name={loan.holder} />
         <Text variant="secondary" tone={tone}>
-          {detail}
+          {renewed ? describe(formatDate(newDueDate, now)) : whyNot}
         </Text>
       </View>
     </View>

@@ -3,16 +3,18 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import type { Message } from '../../../contract/schemas/messages';
+import type { Owned } from '../../utils/account/cards';
 import { formatRecent } from '../../utils/app/dates';
 import { messageStrings as strings } from '../../utils/strings/messages';
+import { Holder } from '../account/Holder';
 import { Badge } from '../Badge';
 import { Excerpt } from '../Excerpt';
 import { Inline } from '../Inline';
 import { Text } from '../Text';
 
 /** A message as a row of a list shows it. */
-export function MessageLines({ message, now }: { message: Omit<Message, 'cardNo'>; now: number }): ReactElement {
-  const { title, body, sentAt, read } = message;
+export function MessageLines({ message, now }: { message: Owned<Omit<Message, 'cardNo'>>; now: number }): ReactElement {
+  const { title, body, sentAt, read, holder } = message;
   return (
     <>
       <Text shortenTo={2} style={!read && styles.unread}>
@@ -21,6 +23,7 @@ export function MessageLines({ message, now }: { message: Omit<Message, 'cardNo'
       <Excerpt text={body} />
       <Inline>
         {!read && <Badge tone="accent" label={strings.unread} />}
+        <Holder name={holder} />
         <Text variant="caption" tone="quiet">
           {upperFirst(formatRecent(sentAt, now))}
         </Text>

@@ -1,6 +1,8 @@
 import { memo, type ReactElement, useRef } from 'react';
 
 import type { Message } from '../../../contract/schemas/messages';
+import type { Owned } from '../../utils/account/cards';
+import { cardsStrings } from '../../utils/strings/cards';
 import { messageStrings as strings } from '../../utils/strings/messages';
 import { Button } from '../Button';
 import { Row } from '../Row';
@@ -8,11 +10,11 @@ import { MessageLines } from './MessageLines';
 import { SwipeToHide } from './SwipeToHide';
 
 interface MessageRowProps {
-  message: Omit<Message, 'cardNo'>;
+  message: Owned<Omit<Message, 'cardNo'>>;
   now: number;
   canHide: boolean;
   onOpen: (id: string) => void;
-  onHide: (id: string) => Promise<void>;
+  onHide: (message: MessageRowProps['message']) => Promise<void>;
 }
 
 export const MessageRow = memo(function MessageRow({
@@ -25,7 +27,7 @@ export const MessageRow = memo(function MessageRow({
   const { id, title } = message;
   // A browser ends a drag of the mouse with a click, which must not open the message.
   const swiping = useRef(false);
-  const hide = (): Promise<void> => onHide(id);
+  const hide = (): Promise<void> => onHide(message);
 
   return (
     <SwipeToHide disabled={!canHide} onHide={hide} onSwiping={(moving) => (swiping.current = moving)}>
@@ -35,7 +37,7 @@ export const MessageRow = memo(function MessageRow({
           <Button
             variant="text"
             label={strings.hide}
-            accessibilityLabel={strings.hideTitle(title)}
+            accessibilityLabel={cardsStrings.controlFor(strings.hideTitle(title), message.holder)}
             disabled={!canHide}
             onPress={hide}
           />

@@ -10,17 +10,19 @@ import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useOffers } from '../../hooks/libraries/useOffers';
+import { addressOf } from '../../utils/account/cards';
 import { formatFullDate } from '../../utils/app/dates';
 import { historyStrings as strings, loanStrings } from '../../utils/strings/circulation';
+import { CardChooser } from './CardChooser';
 
 export function HistoryList(): ReactElement {
   const navigation = useAppNavigation();
   const remote = useLoanHistory();
   const libraries = useLibrariesById();
   const offers = useOffers();
-  const { member } = useSession();
+  const session = useSession();
 
-  const empty = member?.keepHistory ? (
+  const empty = session.member?.keepHistory ? (
     <EmptyState
       icon="history"
       title={strings.emptyTitle}
@@ -30,7 +32,11 @@ export function HistoryList(): ReactElement {
     </EmptyState>
   ) : (
     <EmptyState icon="eye-off-outline" title={strings.offTitle} message={strings.offBody}>
-      <Button variant="tonal" label={strings.openSettings} onPress={() => navigation.navigate('Settings')} />
+      <Button
+        variant="tonal"
+        label={strings.openSettings}
+        onPress={() => navigation.navigate('Settings', addressOf(session))}
+      />
     </EmptyState>
   );
 
@@ -38,6 +44,7 @@ export function HistoryList(): ReactElement {
     <RemoteList
       remote={remote}
       skeleton={{ covers: true }}
+      header={<CardChooser />}
       empty={empty}
       renderRow={(loan) => (
         <TitleRow

@@ -2,6 +2,7 @@ import sumBy from 'lodash/sumBy';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { DueHeading } from '../../components/account/DueDate';
 import { LoanLimits } from '../../components/account/LoanLimits';
 import { Button } from '../../components/Button';
 import { EmptyState } from '../../components/EmptyState';
@@ -9,16 +10,18 @@ import { RemoteList } from '../../components/RemoteList';
 import { Section } from '../../components/Section';
 import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
-import { useProfile } from '../../hooks/account/useAccount';
-import { useCardProblem } from '../../hooks/account/useCardProblem';
+import { useEveryProfile } from '../../hooks/account/useAccount';
+import { useCards } from '../../hooks/account/useCards';
+import { useDueGroups } from '../../hooks/account/useDueGroups';
 import { useLoans } from '../../hooks/account/useLoans';
 import { useRenewAll } from '../../hooks/account/useRenewAll';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useCityToday } from '../../hooks/app/useCityToday';
 import { useNow } from '../../hooks/app/useNow';
-import { useSteadyOrder } from '../../hooks/app/useSteadyOrder';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useOffers } from '../../hooks/libraries/useOffers';
 import { blockIfOverdue, countByLibrary } from '../../utils/account/loans';
+import { cardProblem } from '../../utils/account/standing';
 import { mapRemote } from '../../utils/remote/remote';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { CallNote } from '../CallNote';
@@ -30,18 +33,22 @@ export function LoanList(): ReactElement {
   const navigation = useAppNavigation();
   const now = useNow();
   const remote = useLoans();
-  const profile = useProfile();
+  const refreshProfiles = useEveryProfile();
   const offers = useOffers();
-  const problem = useCardProblem();
+  const cards = useCards();
+  const today = useCityToday();
   const libraries = useLibrariesById();
-  // The backend lists by due date, which a renewal changes.
-  const listed = useSteadyOrder(remote.data?.items ?? []);
+  const listed = remote.data?.items ?? [];
   const loans = offers('loanRules') ? listed.map((loan) => blockIfOverdue(loan, now)) : listed;
-  const renewAll = useRenewAll(loans);
-  const mayRenew = offers('renew') && !problem;
-  const offerRenewAll = mayRenew && loans.length > 1 && loans.some(({ renewable }) => renewable);
+  const usable = cards.filter(({ member }) => !cardProblem(member, today)).map(({ card }) => card);
+  const renewing = offers('renew') ? usable : [];
+  const candidates = loans.filter(({ card }) => renewing.includes(card));
+  const renewAll = useRenewAll(candidates);
+  // Behind the dialog, the renewed loans can move to their new dates unseen.
+  const rows = useDueGroups(loans, renewAll.dialog !== undefined);
+  const offerRenewAll = candidates.length > 1 && candidates.some(({ renewable }) => renewable);
   const refresh = async (): Promise<void> => {
-    await Promise.all([remote.refresh(), profile.refresh()]);
+    await Promise.all([remote.refresh(), refreshProfiles()]);
   };
 
   const historyLink = offers('history') && (
@@ -63,7 +70,7 @@ export function LoanList(): ReactElement {
           {historyLink}
         </View>
       )}
-      {!offers('renew') && !problem && <CallNote message={strings.askToRenew} />}
+      {!offers('renew') && usable.length > 0 && <CallNote message={strings.askToRenew} />}
     </View>
   );
   const counts = countByLibrary(loans, libraries);
@@ -76,9 +83,9 @@ export function LoanList(): ReactElement {
   return (
     <>
       <RemoteList
-        remote={{ ...mapRemote(remote, () => ({ items: loans })), refresh }}
+        remote={{ ...mapRemote(remote, () => ({ items: rows })), refresh }}
         skeleton={{ covers: true }}
-        offlineNote={mayRenew ? strings.offlineNote : undefined}
+        offlineNote={renewing.length > 0 ? strings.offlineNote : undefined}
         summary={
           <>
             <StandingNote />
@@ -86,14 +93,18 @@ export function LoanList(): ReactElement {
           </>
         }
         footer={limits}
-        renderRow={(loan) => (
-          <LoanRow
-            loan={loan}
-            libraryName={libraries.get(loan.libraryId)?.name}
-            now={now}
-            mayRenew={mayRenew}
-            disabled={remote.offline}
-          />
+        renderRow={({ loan, group, opensGroup }) => (
+          <>
+            {opensGroup && <DueHeading {...group} now={now} />}
+            <LoanRow
+              loan={loan}
+              listedDate={group.dueDate}
+              libraryName={libraries.get(loan.libraryId)?.name}
+              now={now}
+              mayRenew={renewing.includes(loan.card)}
+              disabled={remote.offline}
+            />
+          </>
         )}
         empty={
           <EmptyState icon="bookshelf" title={strings.emptyTitle} message={strings.emptyBody}>
@@ -108,7 +119,7 @@ export function LoanList(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  summary: { gap: space.sm, marginBottom: space.sm },
+  summary: { gap: space.sm },
   buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
   button: { flexGrow: 1 },
 });

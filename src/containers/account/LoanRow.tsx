@@ -1,24 +1,28 @@
 import { memo, type ReactElement } from 'react';
 
 import type { Loan } from '../../../contract/schemas/circulation';
-import { TitleRow } from '../../components/account/TitleRow';
+import { CompactRow } from '../../components/account/CompactRow';
+import { DueDate } from '../../components/account/DueDate';
+import { Holder } from '../../components/account/Holder';
 import { Badge } from '../../components/Badge';
 import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
+import { Inline } from '../../components/Inline';
 import { Text } from '../../components/Text';
 import { useAnnouncement } from '../../components/useAnnouncement';
 import { useRenewal } from '../../hooks/account/useRenewal';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import type { Owned } from '../../utils/account/cards';
-import { describeDue, describeRenewals, urgencyOf, whyNotRenewable } from '../../utils/account/loans';
-import { daysUntil, formatDate } from '../../utils/app/dates';
+import { describeRenewals, whyNotRenewable } from '../../utils/account/loans';
+import { formatDate } from '../../utils/app/dates';
+import { cardsStrings } from '../../utils/strings/cards';
 import { loanStrings as strings } from '../../utils/strings/circulation';
 import { errorMessage } from '../../utils/strings/common';
 
-const DUE_TONES = { overdue: 'danger', dueSoon: 'soon', later: 'ink' } as const;
-
 interface LoanRowProps {
   loan: Owned<Loan>;
+  /** The date in its group's heading, which a renewal may have left behind. */
+  listedDate: string;
   libraryName?: string;
   now: number;
   /** Whether this member can renew here at all. */
@@ -27,32 +31,18 @@ interface LoanRowProps {
 }
 
 export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement {
-  const { loan, libraryName, now, mayRenew, disabled } = props;
+  const { loan, listedDate, libraryName, now, mayRenew, disabled } = props;
   const navigation = useAppNavigation();
   const { renew, busy, renewed, sameDueDate, error } = useRenewal(loan);
   const renewals = loan.renewable ? describeRenewals(loan) : whyNotRenewable(loan);
-  const urgency = urgencyOf(loan, now);
   const dueDate = formatDate(loan.dueDate, now);
-  const daysLeft = daysUntil(loan.dueDate, now);
   useAnnouncement(renewed ? (sameDueDate ? strings.renewedAsBefore : strings.renewedUntil)(dueDate) : undefined);
 
-  const status = (
-    <>
-      {urgency === 'overdue' && <Badge tone="danger" icon="alert-circle-outline" label={strings.overdue(daysLeft)} />}
-      {renewed && <Badge tone="good" icon="check" label={strings.renewed} />}
-      {sameDueDate && <Text variant="secondary">{strings.sameDueDate}</Text>}
-      {mayRenew && renewals && (
-        <Text variant="secondary" tone="quiet" aria-live="polite">
-          {renewals}
-        </Text>
-      )}
-    </>
-  );
   const action = mayRenew && loan.renewable && (
     <Button
-      variant="tonal"
+      variant="text"
       label={strings.renew}
-      accessibilityLabel={strings.renewName(loan.title)}
+      accessibilityLabel={cardsStrings.controlFor(strings.renewName(loan.title), loan.holder)}
       onPress={renew}
       busy={busy}
       disabled={disabled}
@@ -62,19 +52,40 @@ export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement 
   const failure = error && !loan.renewalBlock && error.kind !== 'unauthorized' && (
     <Banner tone="danger" message={errorMessage(error)} />
   );
+  const hasMoved = loan.dueDate !== listedDate;
+  const outcome = (renewed || hasMoved) && (
+    <Inline>
+      {renewed && <Badge tone="good" icon="check" label={strings.renewed} />}
+      {sameDueDate && <Text variant="secondary">{strings.sameDueDate}</Text>}
+      {hasMoved && <DueDate dueDate={loan.dueDate} now={now} />}
+    </Inline>
+  );
 
   return (
-    <TitleRow
+    <CompactRow
       item={loan}
-      libraryName={libraryName}
       onOpen={() => navigation.navigate('ItemDetail', { id: loan.itemId })}
-      status={status}
       action={action}
-      note={failure}
+      note={
+        (outcome || failure) && (
+          <>
+            {outcome}
+            {failure}
+          </>
+        )
+      }
     >
-      <Text variant="label" tone={DUE_TONES[urgency]}>
-        {describeDue(loan, now)}
-      </Text>
-    </TitleRow>
+      <Holder name={loan.holder} />
+      {libraryName && (
+        <Text variant="secondary" tone="quiet">
+          {libraryName}
+        </Text>
+      )}
+      {mayRenew && renewals && (
+        <Text variant="secondary" tone={loan.renewable ? 'quiet' : 'ink'} aria-live="polite">
+          {renewals}
+        </Text>
+      )}
+    </CompactRow>
   );
 });

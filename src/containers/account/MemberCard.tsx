@@ -3,6 +3,8 @@ import { StyleSheet, View } from 'react-native';
 
 import type { CodeKind } from '../../components/account/CardCode';
 import { MembershipCard } from '../../components/account/MembershipCard';
+import { Swipeable } from '../../components/account/Swipeable';
+import { Button } from '../../components/Button';
 import { Chips } from '../../components/Chips';
 import { RemoteStatus } from '../../components/RemoteStatus';
 import { Screen } from '../../components/Screen';
@@ -10,11 +12,15 @@ import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
 import { useProfile } from '../../hooks/account/useAccount';
 import { useCardProblem } from '../../hooks/account/useCardProblem';
+import { useCards } from '../../hooks/account/useCards';
 import { useFullBrightness } from '../../hooks/account/useFullBrightness';
 import { useSession } from '../../hooks/account/useSession';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useCity } from '../../hooks/libraries/useDirectory';
 import { cardStrings as strings } from '../../utils/strings/account';
+import { cardsStrings } from '../../utils/strings/cards';
 import { SessionEndedNote } from '../SessionEndedNote';
+import { CardChooser } from './CardChooser';
 
 const KINDS = [
   { value: 'barcode', label: strings.barcode },
@@ -23,24 +29,35 @@ const KINDS = [
 
 export function MemberCard(): ReactElement {
   const profile = useProfile();
-  const { signedIn } = useSession();
+  const navigation = useAppNavigation();
+  const { card, signedIn } = useSession();
+  const cards = useCards();
   const problem = useCardProblem();
   const city = useCity().data;
   const [kind, setKind] = useState<CodeKind>('barcode');
   useFullBrightness();
 
+  const several = cards.length > 1;
+  const turn = (step: number): void => {
+    const at = cards.findIndex((held) => held.card === card);
+    navigation.setParams({ card: cards.at((at + step) % cards.length)?.card });
+  };
+
   // The status comes last, so that a note appearing never moves the code away from the scanner.
   return (
     <Screen onRefresh={profile.refresh}>
       {profile.data && (
-        <MembershipCard
-          member={profile.data}
-          city={city}
-          kind={kind}
-          vouchedFor={signedIn}
-          problem={problem?.headline}
-        />
+        <Swipeable onSwipe={several ? turn : undefined}>
+          <MembershipCard
+            member={profile.data}
+            city={city}
+            kind={kind}
+            vouchedFor={signedIn}
+            problem={problem?.headline}
+          />
+        </Swipeable>
       )}
+      <CardChooser />
       <View style={styles.controls}>
         <Chips<CodeKind> label={strings.codeKind} hideLabel options={KINDS} value={kind} onChange={setKind} />
         <Text variant="secondary" tone="quiet" style={styles.advice}>
@@ -49,6 +66,7 @@ export function MemberCard(): ReactElement {
       </View>
       <SessionEndedNote />
       <RemoteStatus remote={profile} />
+      {several && <Button variant="text" label={cardsStrings.manage} onPress={() => navigation.navigate('Cards')} />}
     </Screen>
   );
 }

@@ -11,17 +11,17 @@ import { commonStrings, errorMessage } from '../../utils/strings/common';
 
 /** Renew all: the loans to tick, then the summary, or a way to send the very same request again. */
 export function RenewAllDialog(props: RenewAllDialogState & { now: number }): ReactElement {
-  const { loans, ticked, renewals, error, busy, toggle, confirm, dismiss, now } = props;
+  const { loans, ticked, results, error, busy, toggle, confirm, dismiss, now } = props;
 
   // Every step is the same `Dialog` in the same place: iOS cannot open one modal while it closes another.
-  if (renewals) {
+  if (results) {
     return (
       <Dialog
-        title={strings.renewAllTitle(renewals.renewed.length, ticked.length)}
+        title={strings.renewAllTitle(results.filter(({ newDueDate }) => newDueDate).length, ticked.length)}
         onDismiss={dismiss}
         actions={<Button label={commonStrings.done} onPress={dismiss} />}
       >
-        <RenewalSummary asked={ticked} renewals={renewals} now={now} />
+        <RenewalSummary results={results} now={now} />
       </Dialog>
     );
   }

@@ -17,12 +17,14 @@ const CARD_FAULT = 'cardNo: ';
 
 interface SignInFormProps {
   knownCardNo?: string;
+  /** The card joins those on the device, and takes the place of none. */
+  adding?: boolean;
   onSignedIn: () => void;
 }
 
-export function SignInForm({ knownCardNo = '', onSignedIn }: SignInFormProps): ReactElement {
+export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormProps): ReactElement {
   const offline = useOffline();
-  const { signIn, lockedSeconds } = useSignIn();
+  const { signIn, lockedSeconds } = useSignIn({ adding });
   const [failure, setFailure] = useState<string>();
   const { control, handleSubmit, setError, setFocus, formState } = useForm<Credentials>({
     defaultValues: { cardNo: knownCardNo, password: '' },

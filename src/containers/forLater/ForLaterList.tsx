@@ -16,6 +16,7 @@ import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { joinFacts } from '../../utils/app/joinFacts';
 import { isDated, isOnShelf } from '../../utils/forLater/shelf';
 import { mapRemote } from '../../utils/remote/remote';
+import { cardsStrings } from '../../utils/strings/cards';
 import { forLaterStrings as strings } from '../../utils/strings/forLater';
 import { SavedTitle } from './SavedTitle';
 
@@ -27,7 +28,8 @@ interface ForLaterListProps {
 export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): ReactElement {
   const navigation = useAppNavigation();
   const list = useForLater();
-  const home = useLibrariesById().get(useSession().member?.homeLibraryId ?? '');
+  const { member, holder } = useSession();
+  const home = useLibrariesById().get(member?.homeLibraryId ?? '');
   const all = list.data?.items ?? [];
   const onShelf = all.filter((row) => isOnShelf(row, home?.id));
   const dated = isDated(list, useNow());
@@ -62,6 +64,7 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
       remote={mapRemote(list, () => ({ items: onShelfOnly ? onShelf : all }))}
       skeleton={{ covers: true }}
       offlineNote={all.length > 0 ? strings.offline : undefined}
+      header={holder && <Text variant="secondary">{cardsStrings.forLaterOf(holder)}</Text>}
       summary={all.length > 0 && summary}
       renderRow={(row) => <SavedTitle row={row} homeLibraryId={home?.id} dated={dated} />}
       empty={empty}

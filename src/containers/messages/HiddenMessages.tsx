@@ -7,11 +7,12 @@ import { RemoteList } from '../../components/RemoteList';
 import { Row } from '../../components/Row';
 import { useNow } from '../../hooks/app/useNow';
 import { useMessageActions } from '../../hooks/messages/useMessageActions';
-import { useHiddenMessages } from '../../hooks/messages/useMessages';
+import { useMessages } from '../../hooks/messages/useMessages';
+import { cardsStrings } from '../../utils/strings/cards';
 import { messageStrings as strings } from '../../utils/strings/messages';
 
 export function HiddenMessages(): ReactElement {
-  const messages = useHiddenMessages();
+  const messages = useMessages({ hidden: true });
   const { canChange, restore } = useMessageActions();
   const now = useNow();
 
@@ -25,9 +26,9 @@ export function HiddenMessages(): ReactElement {
             <Button
               variant="text"
               label={strings.restore}
-              accessibilityLabel={strings.restoreTitle(message.title)}
-              disabled={!canChange}
-              onPress={() => void restore(message.id)}
+              accessibilityLabel={cardsStrings.controlFor(strings.restoreTitle(message.title), message.holder)}
+              disabled={!canChange(message)}
+              onPress={() => void restore(message)}
             />
           }
         >

@@ -21,7 +21,7 @@ export function Inbox(): ReactElement {
       remote={messages}
       offlineNote={strings.offline}
       renderRow={(message) => (
-        <MessageRow message={message} now={now} canHide={canChange} onOpen={open} onHide={hide} />
+        <MessageRow message={message} now={now} canHide={canChange(message)} onOpen={open} onHide={hide} />
       )}
       empty={<EmptyState icon="email-outline" title={strings.emptyTitle} message={strings.emptyBody} />}
     />

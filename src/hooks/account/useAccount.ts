@@ -1,3 +1,5 @@
+import noop from 'lodash/noop';
+
 import type { PasswordChange, Profile } from '../../../contract/schemas/members';
 import {
   accountApi,
@@ -10,6 +12,7 @@ import { signOut } from '../../providers/store/membership';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { Outcome, Remote } from '../../utils/remote/remote';
 import { useAppDispatch } from '../app/useStore';
+import { useEachCard } from '../remote/useHousehold';
 import { useRemote } from '../remote/useRemote';
 import { useCardArg, useSaved, useSession } from './useSession';
 
@@ -17,6 +20,12 @@ import { useCardArg, useSaved, useSession } from './useSession';
 export function useProfile(): Remote<Profile> {
   const saved = useSaved(({ session }) => session.profile);
   return useRemote(useProfileQuery(useCardArg()), saved);
+}
+
+/** Keeps every card's standing and date current. Returns the way to ask again. */
+export function useEveryProfile(): () => Promise<unknown> {
+  const each = useEachCard(accountApi.endpoints.profile, noop);
+  return () => Promise.all(each.filter(({ signedIn }) => signedIn).map(({ query }) => query.refetch()));
 }
 
 export function useSetKeepHistory(): (keepHistory: boolean) => Promise<Outcome<Profile>> {

@@ -2,6 +2,7 @@ import { useMemo } from 'react';
 import { shallowEqual } from 'react-redux';
 
 import { sessionsOf } from '../../providers/api/sessions';
+import { type Slot, slotOf } from '../../providers/store/slots';
 import { type HeldCard, holderName } from '../../utils/account/cards';
 import { useAppSelector } from '../app/useStore';
 
@@ -17,4 +18,15 @@ export function useCards(): HeldCard[] {
       holder: holderName(member, household),
     }));
   }, [sessions]);
+}
+
+/** Something that the device holds of each card, in the order of `useCards`. */
+export function useSavedOfEach<Value>(pick: (slot: Slot) => Value): (Value | undefined)[] {
+  return useAppSelector(
+    (state) =>
+      sessionsOf(state)
+        .map(({ card }) => slotOf(state, card))
+        .map((slot) => slot && pick(slot)),
+    shallowEqual,
+  );
 }

@@ -1,4 +1,5 @@
-import { useCallback, useEffect, useEffectEvent } from 'react';
+import differenceBy from 'lodash/differenceBy';
+import { useCallback, useEffect, useEffectEvent, useRef } from 'react';
 
 import { reportError } from '../../providers/device/crashReports';
 import { askToNotify, dismissShown, listenForTaps, scheduleOnly } from '../../providers/device/notifications';
@@ -6,23 +7,23 @@ import { preferencesChanged } from '../../providers/store/preferences';
 import { reminderSchedule, type ReminderScreen } from '../../utils/account/reminders';
 import { useOnForeground } from '../app/useOnForeground';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
-import { useSaved, useSession } from './useSession';
+import { useCards, useSavedOfEach } from './useCards';
 
 /**
- * Keeps the phone's reminders in step with the saved loans and reservations, which sign-out empties. Mount it once.
+ * Keeps the phone's reminders in step with the saved loans and reservations of every card. Mount it once.
  * `open` is undefined until screens can be opened.
  */
 export function useReminders(open: ((screen: ReminderScreen) => void) | undefined): void {
   const dispatch = useAppDispatch();
   const { reminders: wanted, askedToNotify } = useAppSelector((state) => state.preferences);
-  const loans = useSaved((slot) => slot.savedPersonal.loans?.data.items);
-  const reservations = useSaved((slot) => slot.savedPersonal.reservations?.data.items);
-  const cardNo = useSession().member?.cardNo;
+  const cards = useCards();
+  const loans = useSavedOfEach(({ savedPersonal }) => savedPersonal.loans?.data.items);
+  const reservations = useSavedOfEach(({ savedPersonal }) => savedPersonal.reservations?.data.items);
 
-  const upcoming = useCallback(
-    () => (wanted ? reminderSchedule(loans ?? [], reservations ?? [], Date.now()) : []),
-    [wanted, loans, reservations],
-  );
+  const upcoming = useCallback(() => {
+    const commitments = cards.map((held, at) => ({ ...held, loans: loans[at], reservations: reservations[at] }));
+    return wanted ? reminderSchedule(commitments, Date.now()) : [];
+  }, [wanted, cards, loans, reservations]);
   // It runs again after the prompt, because iOS drops what was scheduled before it had permission.
   useEffect(() => scheduleOnly(upcoming()), [upcoming, askedToNotify]);
   // While the app was away, the phone may have changed zone, or the member a permission.
@@ -33,8 +34,12 @@ export function useReminders(open: ((screen: ReminderScreen) => void) | undefine
     if (shouldAsk) askToNotify().then(() => dispatch(preferencesChanged({ askedToNotify: true })), reportError);
   }, [shouldAsk, dispatch]);
 
-  // Those already on the lock screen go with the member.
-  useEffect(() => (cardNo === undefined ? undefined : dismissShown), [cardNo]);
+  // Those already on the lock screen go with any card that leaves.
+  const cardsBefore = useRef(cards);
+  useEffect(() => {
+    if (differenceBy(cardsBefore.current, cards, 'card').length > 0) dismissShown();
+    cardsBefore.current = cards;
+  }, [cards]);
 
   const canOpen = open !== undefined;
   const onTap = useEffectEvent((screen: ReminderScreen) => open?.(screen));

@@ -1,64 +1,68 @@
+import groupBy from 'lodash/groupBy';
 import xor from 'lodash/xor';
 import { useState } from 'react';
 
-import type { Loan, Renewals } from '../../../contract/schemas/circulation';
-import { useRenewAllMutation } from '../../providers/api/loans';
+import type { Loan } from '../../../contract/schemas/circulation';
+import { loansApi } from '../../providers/api/loans';
 import { settle } from '../../providers/api/settle';
-import { renewalsShownBy, worthRenewing } from '../../utils/account/loans';
-import { isUnconfirmed } from '../../utils/remote/outcome';
-import type { ApiError, Outcome } from '../../utils/remote/remote';
-import { useSession } from './useSession';
+import { type Owned, rowKey } from '../../utils/account/cards';
+import { worthRenewing } from '../../utils/account/loans';
+import { firstFailure, type RenewalOutcomes, type RenewalResult, renewalResults } from '../../utils/account/renewals';
+import type { ApiError } from '../../utils/remote/remote';
+import { useAppDispatch } from '../app/useStore';
 
 interface Choice {
   /** The loans as they stood when the dialog opened. Sending these again renews nothing twice. */
-  loans: readonly Loan[];
-  tickedIds: string[];
-  outcome?: Outcome<Renewals>;
+  loans: readonly Owned<Loan>[];
+  tickedKeys: string[];
+  outcomes?: RenewalOutcomes;
+  busy?: boolean;
 }
 
 export interface RenewAllDialogState {
-  loans: readonly Loan[];
-  ticked: readonly Loan[];
+  loans: readonly Owned<Loan>[];
+  ticked: readonly Owned<Loan>[];
   /** What came of Confirm: one of the two, or neither before it. */
-  renewals?: Renewals;
+  results?: RenewalResult[];
   error?: ApiError;
   busy: boolean;
-  toggle: (id: string) => void;
+  toggle: (loan: Owned<Loan>) => void;
   confirm: () => void;
   dismiss: () => void;
 }
 
-export function useRenewAll(current: readonly Loan[]): { ask: () => void; dialog?: RenewAllDialogState } {
-  const [send, { isLoading: busy }] = useRenewAllMutation();
-  const { card } = useSession();
+/** Each card's loans are sent in a call of their own, so one card's trouble stops no other's renewals. */
+export function useRenewAll(current: readonly Owned<Loan>[]): { ask: () => void; dialog?: RenewAllDialogState } {
+  const dispatch = useAppDispatch();
   const [choice, setChoice] = useState<Choice>();
 
-  const ask = (): void => {
-    const tickedIds = current.filter((loan) => worthRenewing(loan, Date.now())).map(({ id }) => id);
-    setChoice({ loans: current, tickedIds });
-  };
+  const ask = (): void =>
+    setChoice({ loans: current, tickedKeys: current.filter((loan) => worthRenewing(loan, Date.now())).map(rowKey) });
   if (!choice) return { ask };
 
-  const { loans, tickedIds, outcome } = choice;
-  const ticked = loans.filter(({ id }) => tickedIds.includes(id));
-  const error = outcome?.ok === false ? outcome.error : undefined;
-  const reply = outcome?.ok ? outcome.data : undefined;
-  const mayHaveRenewed = reply !== undefined || (error !== undefined && isUnconfirmed(error));
+  const { loans, tickedKeys, outcomes, busy = false } = choice;
+  const ticked = loans.filter((loan) => tickedKeys.includes(rowKey(loan)));
 
   const confirm = async (): Promise<void> => {
-    const ended = await settle(send({ card, loans: ticked.map(({ id, renewCount }) => ({ id, renewCount })) }));
+    setChoice({ ...choice, busy: true });
+    const ended = await Promise.all(
+      Object.entries(groupBy(ticked, 'card')).map(async ([card, own]) => {
+        const asked = { card, loans: own.map(({ id, renewCount }) => ({ id, renewCount })) };
+        return [card, await settle(dispatch(loansApi.endpoints.renewAll.initiate(asked, { track: false })))] as const;
+      }),
+    );
     // The dialog steps aside for Sign-in, and the ticks are still there afterwards.
-    const needsSignIn = !ended.ok && ended.error.kind === 'unauthorized';
-    setChoice({ ...choice, outcome: needsSignIn ? undefined : ended });
+    const needsSignIn = ended.every(([, outcome]) => !outcome.ok && outcome.error.kind === 'unauthorized');
+    setChoice({ ...choice, outcomes: needsSignIn ? undefined : Object.fromEntries(ended) });
   };
 
   const dialog = {
     loans,
     ticked,
-    renewals: mayHaveRenewed ? renewalsShownBy(current, ticked, reply) : undefined,
-    error,
+    results: outcomes && renewalResults(ticked, outcomes, current),
+    error: outcomes && firstFailure(outcomes),
     busy,
-    toggle: (id: string) => busy || setChoice({ ...choice, tickedIds: xor(tickedIds, [id]) }),
+    toggle: (loan: Owned<Loan>) => busy || setChoice({ ...choice, tickedKeys: xor(tickedKeys, [rowKey(loan)]) }),
     confirm: () => void confirm(),
     dismiss: () => busy || setChoice(undefined),
   };

@@ -2,20 +2,23 @@ import { useCallback } from 'react';
 
 import { messagesApi, useSetHiddenMutation } from '../../providers/api/messages';
 import { AFRESH, settle } from '../../providers/api/settle';
+import type { ForCard } from '../../utils/account/cards';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { ApiError } from '../../utils/remote/remote';
 import { errorMessage } from '../../utils/strings/common';
 import { messageStrings as strings } from '../../utils/strings/messages';
-import { useSession } from '../account/useSession';
+import { useCards } from '../account/useCards';
 import { useAppDispatch } from '../app/useStore';
 import { useToast } from '../app/useToast';
 import { useOffline } from '../remote/useOffline';
 
+type Whose = ForCard & { id: string };
+
 export interface MessageActions {
-  canChange: boolean;
+  canChange: (message: Whose) => boolean;
   /** Offers Undo, and says so if the backend did not confirm it. */
-  hide: (id: string) => Promise<void>;
-  restore: (id: string) => Promise<void>;
+  hide: (message: Whose) => Promise<void>;
+  restore: (message: Whose) => Promise<void>;
 }
 
 export function useMessageActions(): MessageActions {
@@ -23,26 +26,26 @@ export function useMessageActions(): MessageActions {
   const dispatch = useAppDispatch();
   const toast = useToast();
   const offline = useOffline();
-  const { card, signedIn } = useSession();
+  const cards = useCards();
 
   /** After a lost reply: whether a list has the message now. Undefined if the list cannot be read either. */
   const isListed = useCallback(
-    async (list: 'messages' | 'hiddenMessages', id: string, error: ApiError): Promise<boolean | undefined> => {
+    async (list: 'messages' | 'hiddenMessages', { card, id }: Whose, error: ApiError): Promise<boolean | undefined> => {
       if (!isUnconfirmed(error)) return undefined;
       const { isSuccess, data } = await dispatch(messagesApi.endpoints[list].initiate({ card }, AFRESH));
       return isSuccess ? data.pages.some(({ items }) => items.some((message) => message.id === id)) : undefined;
     },
-    [card, dispatch],
+    [dispatch],
   );
 
   const hide = useCallback(
-    async (id: string): Promise<void> => {
+    async ({ card, id }: Whose): Promise<void> => {
       const hiding = settle(change({ card, id, hidden: true }));
       const undo = async (): Promise<void> => {
         // Sent side by side, the two could reach the backend in either order.
         await hiding;
         const outcome = await settle(change({ card, id, hidden: false }));
-        if (outcome.ok || (await isListed('messages', id, outcome.error))) return;
+        if (outcome.ok || (await isListed('messages', { card, id }, outcome.error))) return;
         toast(errorMessage(outcome.error), { label: strings.undo, onPress: undo });
       };
       const offerUndo = (): void => toast(strings.hidden, { label: strings.undo, onPress: undo });
@@ -50,16 +53,18 @@ export function useMessageActions(): MessageActions {
       const outcome = await hiding;
       if (outcome.ok) return;
       toast(errorMessage(outcome.error));
-      void isListed('messages', id, outcome.error).then((listed) => listed === false && offerUndo());
+      void isListed('messages', { card, id }, outcome.error).then((listed) => listed === false && offerUndo());
     },
-    [card, change, isListed, toast],
+    [change, isListed, toast],
   );
 
-  const restore = async (id: string): Promise<void> => {
+  const restore = async ({ card, id }: Whose): Promise<void> => {
     const outcome = await settle(change({ card, id, hidden: false }));
-    const isRestored = outcome.ok || (await isListed('hiddenMessages', id, outcome.error)) === false;
+    const isRestored = outcome.ok || (await isListed('hiddenMessages', { card, id }, outcome.error)) === false;
     toast(isRestored ? strings.restored : errorMessage(outcome.error));
   };
 
-  return { canChange: signedIn && !offline, hide, restore };
+  const canChange = (message: Whose): boolean =>
+    !offline && cards.some(({ card, signedIn }) => signedIn && card === message.card);
+  return { canChange, hide, restore };
 }

@@ -2,24 +2,23 @@ import { useEffect } from 'react';
 
 import type { OwnMessage } from '../../providers/api/messages';
 import { messageRead } from '../../providers/store/savedPersonal';
+import type { Owned } from '../../utils/account/cards';
 import { mapRemote, type Remote } from '../../utils/remote/remote';
-import { useSession } from '../account/useSession';
 import { useAppDispatch } from '../app/useStore';
 import { useMessages } from './useMessages';
 
-/** The message on screen, which this marks as read. Null when the member has none by that id. */
-export function useOpenedMessage(id: string): Remote<OwnMessage | null> {
+/** The message on screen, which this marks as read. Null when no card has one by that id. */
+export function useOpenedMessage(id: string): Remote<Owned<OwnMessage> | null> {
   const messages = useMessages();
   const dispatch = useAppDispatch();
-  const { card } = useSession();
   const { more, offline, refresh } = messages;
   const message = messages.data?.items.find((candidate) => candidate.id === id);
   const found = message !== undefined;
 
-  const unread = message?.read === false;
+  const unreadFor = message?.read === false ? message.card : undefined;
   useEffect(() => {
-    if (unread) dispatch(messageRead({ card, id }));
-  }, [card, id, unread, dispatch]);
+    if (unreadFor) dispatch(messageRead({ card: unreadFor, id }));
+  }, [id, unreadFor, dispatch]);
 
   // A link can name a message on a page that has not been loaded.
   useEffect(() => {

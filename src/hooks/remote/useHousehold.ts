@@ -3,12 +3,12 @@ import { useEffect, useMemo, useState } from 'react';
 import { shallowEqual } from 'react-redux';
 
 import { AFRESH } from '../../providers/api/settle';
-import { type Slot, slotOf } from '../../providers/store/slots';
+import type { Slot } from '../../providers/store/slots';
 import type { AppState } from '../../providers/store/store';
 import type { CardId, ForCard, HeldCard, Owned } from '../../utils/account/cards';
-import { joinLists } from '../../utils/remote/household';
-import { mapRemote, type Remote, type Saved } from '../../utils/remote/remote';
-import { useCards } from '../account/useCards';
+import { joinLists, owned } from '../../utils/remote/household';
+import type { Remote, Saved } from '../../utils/remote/remote';
+import { useCards, useSavedOfEach } from '../account/useCards';
 import { useOnReturn } from '../app/useOnReturn';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 import { useOffline } from './useOffline';
@@ -47,10 +47,7 @@ export function useEachCard<Data, Copy>(
 
   const selectors = useMemo(() => cards.map(({ card }) => endpoint.select({ card })), [cards, endpoint]);
   const cached = useAppSelector((state) => selectors.map((select) => select(state)), shallowEqual);
-  const copies = useAppSelector(
-    (state) => cards.map(({ card }) => slotOf(state, card)).map((slot) => slot && savedIn(slot)),
-    shallowEqual,
-  );
+  const copies = useSavedOfEach(savedIn);
 
   const [subscriptions] = useState(() => new Map<CardId, Asking>());
   // It follows `cached` because a reply that is dropped from the cache takes its subscriptions with it.
@@ -90,16 +87,8 @@ export function useEachCard<Data, Copy>(
   return each;
 }
 
-/** A card's list, with each row marked as that card's. */
-export function owned<Row>(
-  list: Remote<{ items: Row[] }>,
-  { card, holder }: HeldCard,
-): Remote<{ items: Owned<Row>[] }> {
-  return mapRemote(list, ({ items }) => ({ items: items.map((row) => ({ ...row, card, holder })) }));
-}
-
 /** Every card's rows as one list, card by card. */
-export function useHousehold<Row>(
+export function useHousehold<Row extends object>(
   endpoint: Endpoint<{ items: Row[] }>,
   savedIn: (slot: Slot) => Saved<{ items: Row[] }> | undefined,
 ): Remote<{ items: Owned<Row>[] }> {

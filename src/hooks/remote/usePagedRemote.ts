@@ -3,7 +3,7 @@ import { useMemo } from 'react';
 
 import type { Page } from '../../../contract/schemas/common';
 import type { MorePages, PagedRemote, RemoteState, Saved } from '../../utils/remote/remote';
-import { type Query, useRemote } from './useRemote';
+import { type Query, remoteOf, useRemote } from './useRemote';
 
 export interface PagedQuery<Data> extends Query<Data> {
   hasNextPage?: boolean;
@@ -30,7 +30,24 @@ function moreStatus(query: PagedQuery<unknown>, shown: RemoteState<Page<unknown>
   return query.isFetchNextPageError ? 'failed' : 'available';
 }
 
-/** `useRemote` for an infinite query. `savedFirstPage` stands in until the query has pages of its own. */
+function asOneReply<Data>(query: PagedQuery<unknown>, currentData: Data | undefined): Query<Data> {
+  // Trouble with a further page belongs at the foot of the list, and says nothing of the rows above.
+  const aboutNextPage = query.isFetchingNextPage || query.isFetchNextPageError;
+  return { ...query, currentData, ...(aboutNextPage && { isFetching: false, error: undefined }) };
+}
+
+/** `remoteOf` for an infinite query. `savedFirstPage` stands in until the query has pages of its own. */
+export function pagedRemoteOf<Data extends Page<{ id: string }>>(
+  query: PagedQuery<{ pages: Data[] }>,
+  savedFirstPage: Saved<Data> | undefined,
+  offline: boolean,
+): PagedRemote<Data> {
+  const currentData = query.currentData && joinPages(query.currentData.pages);
+  const remote = remoteOf(asOneReply(query, currentData), currentData ? undefined : savedFirstPage, offline);
+  return { ...remote, more: { status: moreStatus(query, remote), load: () => void query.fetchNextPage() } };
+}
+
+/** `pagedRemoteOf` for a screen, as `useRemote` is. */
 export function usePagedRemote<Data extends Page<{ id: string }>>(
   query: PagedQuery<{ pages: Data[] }>,
   savedFirstPage?: Saved<Data>,
@@ -38,13 +55,7 @@ export function usePagedRemote<Data extends Page<{ id: string }>>(
   const pages = query.currentData?.pages;
   const currentData = useMemo(() => pages && joinPages(pages), [pages]);
   const { fetchNextPage } = query;
-
-  // Trouble with a further page belongs at the foot of the list, and says nothing of the rows above.
-  const aboutNextPage = query.isFetchingNextPage || query.isFetchNextPageError;
-  const remote = useRemote(
-    { ...query, currentData, ...(aboutNextPage && { isFetching: false, error: undefined }) },
-    currentData ? undefined : savedFirstPage,
-  );
+  const remote = useRemote(asOneReply(query, currentData), currentData ? undefined : savedFirstPage);
   const status = moreStatus(query, remote);
   return useMemo(
     () => ({ ...remote, more: { status, load: () => void fetchNextPage() } }),

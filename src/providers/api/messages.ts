@@ -99,4 +99,4 @@ export const messagesApi = api.injectEndpoints({
   }),
 });
 
-export const { useMessagesInfiniteQuery, useHiddenMessagesInfiniteQuery, useSetHiddenMutation } = messagesApi;
+export const { useSetHiddenMutation } = messagesApi;

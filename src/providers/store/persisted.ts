@@ -1,5 +1,11 @@
 import type { Reducer } from '@reduxjs/toolkit';
-import { createTransform, type PersistedState, persistReducer, type Transform } from 'redux-persist';
+import {
+  createTransform,
+  type PersistConfig,
+  type PersistedState,
+  persistReducer,
+  type Transform,
+} from 'redux-persist';
 
 import { hashText } from '../../utils/app/hashText';
 import { reportError } from '../device/crashReports';
@@ -62,13 +68,14 @@ interface Keeping<State> {
   slot?: number;
   unsaved?: (keyof State & string)[];
   maxEntryLength?: number;
+  transforms?: PersistConfig<State>['transforms'];
 }
 
 /** Keeps a slice in a storage, as one value. */
 export function persisted<State>(
   slice: { name: string; reducer: Reducer<State> },
   storage: TextStorage,
-  { slot, unsaved = [], maxEntryLength = MAX_ENTRY_LENGTH }: Keeping<State> = {},
+  { slot, unsaved = [], maxEntryLength = MAX_ENTRY_LENGTH, transforms = [] }: Keeping<State> = {},
 ): Reducer<State> {
   const steps = FORMAT_STEPS[slice.name] ?? [];
   const config = {
@@ -77,7 +84,7 @@ export function persisted<State>(
     version: steps.length + 1,
     storage: withChecksum(withoutEmpties(storage)),
     blacklist: unsaved,
-    transforms: [leaveOutOversized(maxEntryLength)],
+    transforms: [...transforms, leaveOutOversized(maxEntryLength)],
     migrate: async (state: PersistedState) => migrate(state, steps),
     // Giving up on a slow read would let the empty state be written over it.
     timeout: 0,

@@ -1,12 +1,15 @@
 import { combineReducers, type Reducer, type UnknownAction } from '@reduxjs/toolkit';
 import range from 'lodash/range';
-import { REHYDRATE } from 'redux-persist';
+import { createTransform, REHYDRATE } from 'redux-persist';
 
+import type { Profile } from '../../../contract/schemas/members';
 import { type CardId, cardIn, MAX_CARDS } from '../../utils/account/cards';
+import type { Saved } from '../../utils/remote/remote';
 import { storages } from '../device/storages';
 import { MAX_LONE_ENTRY_LENGTH, persisted } from './persisted';
 import { type SavedForLater, savedForLaterSlice } from './savedForLater';
 import { type SavedPersonal, savedPersonalSlice } from './savedPersonal';
+import { fitProfile } from './secureFit';
 import { sessionSlice, type SessionState } from './session';
 import { slotAssigned } from './slot';
 
@@ -21,6 +24,10 @@ export type Slots = Record<number, Slot>;
 
 export const SLOTS = range(MAX_CARDS);
 
+const FIT_PROFILE = createTransform((saved?: Saved<Profile>) => saved && fitProfile(saved), null, {
+  whitelist: ['profile'],
+});
+
 /** Whose reply or deed this is. A reply goes by the card that asked, never by anything that it says. */
 export function cardOf({ type, meta, payload }: UnknownAction): CardId | undefined {
   // Stored values arrive in any order, and go by their storage key.
@@ -31,7 +38,7 @@ export function cardOf({ type, meta, payload }: UnknownAction): CardId | undefin
 
 function slotReducer(slot: number): Reducer<Slot> {
   const reducer = combineReducers({
-    session: persisted(sessionSlice, storages.secret, { slot, unsaved: ['signInWanted'] }),
+    session: persisted(sessionSlice, storages.secret, { slot, unsaved: ['signInWanted'], transforms: [FIT_PROFILE] }),
     savedPersonal: persisted(savedPersonalSlice, storages.personal, { slot }),
     savedForLater: persisted(savedForLaterSlice, storages.personal, { slot, maxEntryLength: MAX_LONE_ENTRY_LENGTH }),
   });

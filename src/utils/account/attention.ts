@@ -1,9 +1,12 @@
 import sortBy from 'lodash/sortBy';
+import uniq from 'lodash/uniq';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import { daysUntil, formatDate } from '../app/dates';
 import { standingStrings } from '../strings/account';
+import { cardsStrings } from '../strings/cards';
 import { homeStrings as strings } from '../strings/home';
+import type { Owned } from './cards';
 import { urgencyOf } from './loans';
 import type { StandingNews } from './standing';
 
@@ -13,17 +16,30 @@ export interface Attention {
   titles: string;
 }
 
-function about<Row extends { title: string }>(
+function about<Row extends Owned<{ title: string }>>(
   kind: Attention['kind'],
   rows: Row[],
   headline: (first: Row) => string,
 ): Attention[] {
   const [first] = rows;
-  return first ? [{ kind, headline: headline(first), titles: strings.andMore(first.title, rows.length - 1) }] : [];
+  const holders = uniq(rows.flatMap(({ holder }) => holder ?? []));
+  return first
+    ? [
+        {
+          kind,
+          headline: headline(first),
+          titles: cardsStrings.theirs(holders, strings.andMore(first.title, rows.length - 1)),
+        },
+      ]
+    : [];
 }
 
 /** What needs the member today, the most pressing first. */
-export function needsAttention(loans: readonly Loan[], reservations: readonly Reservation[], now: number): Attention[] {
+export function needsAttention(
+  loans: readonly Owned<Loan>[],
+  reservations: readonly Owned<Reservation>[],
+  now: number,
+): Attention[] {
   const byDueDate = sortBy(loans, 'dueDate');
   const overdue = byDueDate.filter((loan) => urgencyOf(loan, now) === 'overdue');
   const dueSoon = byDueDate.filter((loan) => urgencyOf(loan, now) === 'dueSoon');

@@ -32,6 +32,11 @@ export function cardIn(value: unknown): CardId | undefined {
   return typeof card === 'string' ? card : undefined;
 }
 
+/** The params that turn a screen to this card. An only card needs none. */
+export function addressOf({ card, holder }: Pick<HeldCard, 'card' | 'holder'>): ForCard | undefined {
+  return holder === undefined ? undefined : { card };
+}
+
 /** Namesakes are told apart by the ends of their numbers. */
 export function holderName({ name, cardNo }: Profile, household: readonly Profile[]): string | undefined {
   if (household.length < 2) return undefined;

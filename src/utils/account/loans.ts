@@ -1,10 +1,10 @@
-import countBy from 'lodash/countBy';
-import unionBy from 'lodash/unionBy';
+import groupBy from 'lodash/groupBy';
 
-import type { Loan, Renewals } from '../../../contract/schemas/circulation';
+import type { Loan } from '../../../contract/schemas/circulation';
 import type { Library } from '../../../contract/schemas/libraries';
 import { daysUntil, formatDate } from '../app/dates';
 import { loanStrings as strings } from '../strings/circulation';
+import { type Owned, rowKey } from './cards';
 
 const DUE_SOON_DAYS = 3;
 const WEEK_DAYS = 7;
@@ -17,7 +17,7 @@ export function urgencyOf(loan: Pick<Loan, 'dueDate'>, now: number): Urgency {
   return daysLeft <= DUE_SOON_DAYS ? 'dueSoon' : 'later';
 }
 
-export function describeDue({ dueDate }: Loan, now: number): string {
+export function describeDue({ dueDate }: Pick<Loan, 'dueDate'>, now: number): string {
   const [date, daysLeft] = [formatDate(dueDate, now), daysUntil(dueDate, now)];
   return daysLeft < 0 ? strings.wasDue(date) : strings.due(date, daysLeft);
 }
@@ -50,35 +50,18 @@ export function worthRenewing(loan: Loan, now: number): boolean {
   return loan.renewable && daysUntil(loan.dueDate, now) <= WEEK_DAYS;
 }
 
-function renewedSince(asked: readonly Loan[], current: readonly Loan[]): Loan[] {
-  const countsBefore = new Map(asked.map(({ id, renewCount }) => [id, renewCount]));
-  return current.filter(({ id, renewCount }) => renewCount > (countsBefore.get(id) ?? Infinity));
-}
-
-/**
- * What came of Renew all. A reply may be lost, on its way from the backend or to it, so a loan also counts as renewed
- * if the `current` list shows that. With no `reply`, it is undefined until the list shows some sign.
- */
-export function renewalsShownBy(
-  current: readonly Loan[],
-  asked: readonly Loan[],
-  reply?: Renewals,
-): Renewals | undefined {
-  const renewed = unionBy(reply?.renewed ?? [], renewedSince(asked, current), 'id');
-  if (!reply && renewed.length === 0) return undefined;
-  const others = reply?.refused ?? asked.map(({ id }) => ({ id, code: 'not_renewed', message: strings.notRenewed }));
-  return { renewed, refused: others.filter(({ id }) => !renewed.some((loan) => loan.id === id)) };
-}
-
 export interface LoanCount {
+  /** Limits are each card's own. */
+  holder?: string;
   library: Library;
   count: number;
 }
 
-/** How many of the loans each lending library has made. */
-export function countByLibrary(loans: readonly Loan[], libraries: ReadonlyMap<string, Library>): LoanCount[] {
-  return Object.entries(countBy(loans, 'libraryId')).flatMap(([id, count]) => {
-    const library = libraries.get(id);
-    return library ? [{ library, count }] : [];
+/** How many loans each lending library has made to each card. */
+export function countByLibrary(loans: readonly Owned<Loan>[], libraries: ReadonlyMap<string, Library>): LoanCount[] {
+  return Object.values(groupBy(loans, ({ card, libraryId }) => rowKey({ card, id: libraryId }))).flatMap((own) => {
+    const [first] = own;
+    const library = first && libraries.get(first.libraryId);
+    return library ? [{ holder: first.holder, library, count: own.length }] : [];
   });
 }

@@ -3,13 +3,15 @@ import sortBy from 'lodash/sortBy';
 import moment from 'moment';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
+import { cardsStrings } from '../strings/cards';
 import { reminderStrings as strings } from '../strings/reminders';
+import type { Owned } from './cards';
 
 export const REMINDER_SCREENS = ['MyLibrary', 'Reservations'] as const;
 export type ReminderScreen = (typeof REMINDER_SCREENS)[number];
 
 export interface Reminder {
-  /** The same for the same day and screen, so that scheduling it again replaces it. */
+  /** The same for the same card, day and screen, so that scheduling it again replaces it. */
   id: string;
   at: number;
   title: string;
@@ -47,12 +49,19 @@ function pickupReminders(reservations: readonly Pick<Reservation, 'state' | 'pic
   );
 }
 
-/** The reminders still to come, soonest first, by the device's clock: each day, one for loans and one for pickups. */
-export function reminderSchedule(
-  loans: readonly Loan[],
-  reservations: readonly Reservation[],
-  now: number,
-): Reminder[] {
-  const coming = [...loanReminders(loans), ...pickupReminders(reservations)].filter(({ at }) => at > now);
+/** What one card has to be reminded of. */
+export type Commitments = Owned<{ loans?: readonly Loan[]; reservations?: readonly Reservation[] }>;
+
+function remindersOf({ card, holder, loans = [], reservations = [] }: Commitments): Reminder[] {
+  return [...loanReminders(loans), ...pickupReminders(reservations)].map((reminder) => ({
+    ...reminder,
+    id: `${reminder.id}-${card}`,
+    title: cardsStrings.theirs(holder ? [holder] : [], reminder.title),
+  }));
+}
+
+/** The reminders still to come, soonest first, by the device's clock: each day, a card's loans in one, its pickups in another. */
+export function reminderSchedule(cards: readonly Commitments[], now: number): Reminder[] {
+  const coming = cards.flatMap(remindersOf).filter(({ at }) => at > now);
   return sortBy(coming, 'at').slice(0, MOST_SCHEDULED);
 }

@@ -64,10 +64,11 @@ export type RouteParams = {
   History: CardAddress | undefined;
   Reservations: undefined;
   ForLater: { availableOnly?: string } | undefined;
-  Requests: RequestPrefill | undefined;
+  Requests: (RequestPrefill & CardAddress) | undefined;
   Messages: undefined;
-  Message: CardAddress & { id: string };
+  Message: { id: string };
   Card: CardAddress | undefined;
+  Cards: undefined;
   EResources: undefined;
   Settings: CardAddress | undefined;
   Password: CardAddress | undefined;
@@ -104,6 +105,7 @@ export const ROUTE_PATHS: Record<RouteName, string> = {
   Messages: 'messages',
   Message: 'messages/:id',
   Card: 'card',
+  Cards: 'cards',
   EResources: 'e-resources',
   Settings: 'settings',
   Password: 'settings/password',

@@ -1,6 +1,23 @@
 import min from 'lodash/min';
 
-import type { ApiError, Remote, RemoteState } from './remote';
+import type { HeldCard, Owned } from '../account/cards';
+import { type ApiError, mapRemote, type MorePages, type Remote, type RemoteState } from './remote';
+
+/** A row stays the same object, so that one card's reply does not redraw the rows of the others. */
+const marked = new WeakMap<object, Owned<object>>();
+
+/** A card's list, with each row marked as that card's. */
+export function owned<Row extends object>(
+  list: Remote<{ items: Row[] }>,
+  { card, holder }: HeldCard,
+): Remote<{ items: Owned<Row>[] }> {
+  const mark = (row: Row): Owned<Row> => {
+    const known = marked.get(row);
+    if (known?.card !== card || known.holder !== holder) marked.set(row, { ...row, card, holder });
+    return marked.get(row) as Owned<Row>;
+  };
+  return mapRemote(list, ({ items }) => ({ items: items.map(mark) }));
+}
 
 /** The state of a list that several cards fill. It is ready only if none of them is behind. */
 function jointState<Row>(parts: readonly Remote<{ items: Row[] }>[], now: number): RemoteState<{ items: Row[] }> {
@@ -31,4 +48,14 @@ export function joinLists<Row>(
   };
   if (parts.length === 0) return { status: 'error', error: { kind: 'unauthorized' }, offline, refresh };
   return { ...jointState(parts, now), offline, refresh };
+}
+
+const MOST_TELLING: MorePages['status'][] = ['loading', 'failed', 'available', 'cutShort'];
+
+/** Asking for more brings the next page of each list that has one. */
+export function joinMore(parts: readonly MorePages[]): MorePages {
+  return {
+    status: MOST_TELLING.find((status) => parts.some((part) => part.status === status)) ?? 'none',
+    load: () => parts.forEach(({ status, load }) => (status === 'available' || status === 'failed') && load()),
+  };
 }

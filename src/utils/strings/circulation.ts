@@ -11,6 +11,9 @@ export const loanStrings = {
   limit: (count: number, limit: number) => (count <= limit ? `${count} of ${limit}` : `${count} on loan`),
   sharedLimit: (total: number) =>
     `The libraries’ limits add up: you may have ${countOf(total, 'item')} in all, from any of them.`,
+  sharedLimitEach: (total: number) =>
+    `The libraries’ limits add up: each card may have ${countOf(total, 'item')} in all, from any of them.`,
+  dueThen: (count: number) => countOf(count, 'item'),
   renew: 'Renew',
   renewName: (title: string) => `Renew ${title}`,
   renewalsUsed: (used: number, allowed: number) => `${used} of ${countOf(allowed, 'renewal')} used`,

@@ -26,6 +26,7 @@ export const screenTitles: Record<RouteName, string> = {
   Messages: 'Messages',
   Message: 'Message',
   Card: 'Membership Card',
+  Cards: 'Cards',
   EResources: 'E-resources',
   Settings: 'Settings',
   Password: 'Change password',

@@ -1,0 +1,58 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import type { DueGroup } from '../../utils/account/dueGroups';
+import { describeDue, urgencyOf } from '../../utils/account/loans';
+import { daysUntil } from '../../utils/app/dates';
+import { loanStrings as strings } from '../../utils/strings/circulation';
+import { Badge } from '../Badge';
+import { Inline } from '../Inline';
+import { Text } from '../Text';
+import { space, useColors } from '../theme';
+
+const TONES = { overdue: 'danger', dueSoon: 'soon', later: 'ink' } as const;
+
+/** When something is due, with a badge once that has passed. */
+export function DueDate({ dueDate, now, heading }: { dueDate: string; now: number; heading?: 2 }): ReactElement {
+  const urgency = urgencyOf({ dueDate }, now);
+  return (
+    <Inline>
+      <Text variant={heading ? 'strong' : 'label'} heading={heading} tone={TONES[urgency]}>
+        {describeDue({ dueDate }, now)}
+      </Text>
+      {urgency === 'overdue' && (
+        <Badge tone="danger" icon="alert-circle-outline" label={strings.overdue(daysUntil(dueDate, now))} />
+      )}
+    </Inline>
+  );
+}
+
+/** Heads the loans that are due on one day, and counts them for whoever is filling the bag. */
+export function DueHeading({ dueDate, count, now }: DueGroup & { now: number }): ReactElement {
+  return (
+    <View style={[styles.heading, { borderColor: useColors().outline }]}>
+      <View style={styles.date}>
+        <DueDate dueDate={dueDate} now={now} heading={2} />
+      </View>
+      {count > 1 && (
+        <Text variant="secondary" tone="quiet">
+          {strings.dueThen(count)}
+        </Text>
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  heading: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    columnGap: space.sm,
+    paddingTop: space.xl,
+    paddingBottom: space.sm,
+    borderBottomWidth: 1,
+  },
+  date: { flexShrink: 1 },
+});
