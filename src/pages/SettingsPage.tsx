@@ -10,19 +10,24 @@ import { Screen } from '../components/Screen';
 import { Section } from '../components/Section';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
+import { CardChooser } from '../containers/account/CardChooser';
 import { HistorySwitch } from '../containers/account/HistorySwitch';
 import { ReminderSettings } from '../containers/ReminderSettings';
 import { SessionEndedNote } from '../containers/SessionEndedNote';
 import { useProfile, useSignOut } from '../hooks/account/useAccount';
+import { useSession } from '../hooks/account/useSession';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useToast } from '../hooks/app/useToast';
 import { useLibrariesById } from '../hooks/libraries/useDirectory';
 import { useOffers } from '../hooks/libraries/useOffers';
+import { addressOf } from '../utils/account/cards';
 import { settingsStrings as strings } from '../utils/strings/account';
+import { cardsStrings } from '../utils/strings/cards';
 import { signInStrings } from '../utils/strings/signIn';
 
 export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElement {
   const toast = useToast();
+  const session = useSession();
   const profile = useProfile();
   const libraries = useLibrariesById();
   const signOut = useSignOut();
@@ -55,6 +60,7 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
     <Screen onRefresh={profile.refresh}>
       <SessionEndedNote />
       <RemoteStatus remote={profile} offlineNote={hasMyData ? strings.offline : undefined} />
+      <CardChooser />
       <Card style={styles.member}>
         <Text variant="heading">{member.name}</Text>
         {homeLibrary && (
@@ -68,7 +74,7 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
         <Section title={strings.myData}>
           {offers('eraseHistory') && <HistorySwitch keeping={member.keepHistory} />}
           {offers('changePassword') && (
-            <Row onPress={() => navigation.navigate('Password')}>
+            <Row onPress={() => navigation.navigate('Password', addressOf(session))}>
               <Text>{strings.changePassword}</Text>
               <Text variant="secondary" tone="quiet">
                 {strings.changePasswordNote}
@@ -77,10 +83,16 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
           )}
         </Section>
       )}
+      <Row onPress={() => navigation.navigate('Cards')}>
+        <Text>{cardsStrings.manage}</Text>
+        <Text variant="secondary" tone="quiet">
+          {cardsStrings.manageNote}
+        </Text>
+      </Row>
       <View style={styles.signOut}>
         <Button variant="danger" icon="logout" label={strings.signOut} onPress={leave} />
         <Text variant="secondary" tone="quiet" style={styles.signOutNote}>
-          {strings.signOutNote}
+          {session.holder ? cardsStrings.signOutNote : strings.signOutNote}
         </Text>
       </View>
     </Screen>

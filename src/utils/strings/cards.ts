@@ -25,5 +25,6 @@ export const cardsStrings = {
   removeBody: (name: string) =>
     `The card of ${name} leaves this device, with all that is saved of it here. Its loans and reservations stay with the library.`,
   keep: 'Keep it',
+  signOutNote: 'Signing out removes every card, their loans and recent searches from this device.',
   removed: 'Card removed.',
 } as const;
