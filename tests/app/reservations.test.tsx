@@ -69,7 +69,9 @@ test('offline, the saved reservations show with their time, and Cancel is disabl
 
   setAirplaneMode(true);
   await launchApp({ path: '/reservations' });
-  await screen.findByText(/^You are offline. Last updated today at 12:\d\d. Cancelling needs a connection.$/);
+  await screen.findByText(
+    /^You are offline. Last updated today at 12:\d\d. Changing a reservation needs a connection.$/,
+  );
   expect(screen.getByRole('button', { name: /^Cancel/ })).toBeDisabled();
 });
 

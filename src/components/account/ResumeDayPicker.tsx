@@ -8,7 +8,7 @@ import { IconButton } from '../IconButton';
 import { Text } from '../Text';
 import { radius, space, useColors } from '../theme';
 
-const WEEKS = [1, 2, 4, 8];
+const WEEKS = [1, 2, 3, 4, 8, 12];
 
 export interface ResumeDayPickerProps {
   /** The city's date. */

@@ -5,9 +5,10 @@ import { CoverTile } from '../CoverTile';
 import { Text } from '../Text';
 import { space, TOUCH_TARGET, useColors } from '../theme';
 import { Touchable } from '../Touchable';
+import { Holder } from './Holder';
 
 interface TitleRowProps {
-  item: { itemId: string; title: string; coverUrl?: string };
+  item: { itemId: string; title: string; coverUrl?: string; holder?: string };
   libraryName?: string;
   /** Not offered for a title that the catalogue lacks. */
   onOpen: () => void;
@@ -28,6 +29,7 @@ export function TitleRow({ item, libraryName, onOpen, children, status, action, 
       <Text variant="bookTitle" shortenTo={3}>
         {item.title}
       </Text>
+      <Holder name={item.holder} />
       {libraryName && (
         <Text variant="secondary" tone="quiet">
           {libraryName}

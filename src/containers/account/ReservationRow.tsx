@@ -18,8 +18,8 @@ import { useLibraryToCall } from '../../hooks/libraries/useLibraryToCall';
 import type { Owned } from '../../utils/account/cards';
 import type { ReservationOffers } from '../../utils/account/reservations';
 import { daysUntil, formatDate } from '../../utils/app/dates';
-import { joinFacts } from '../../utils/app/joinFacts';
 import { describeHoursToday } from '../../utils/home/hoursToday';
+import { cardsStrings } from '../../utils/strings/cards';
 import { reservationStrings as strings } from '../../utils/strings/reservations';
 
 const BADGES: Record<ReservationState, Omit<BadgeProps, 'label'>> = {
@@ -68,7 +68,7 @@ export function ReservationRow(props: ReservationRowProps): ReactElement {
   const pauses = usePauses();
   const [resuming, resume] = useBusy(() => pauses.resume([{ reservation, until: null }]));
 
-  const name = holder ? strings.titleFor(title, holder) : title;
+  const name = cardsStrings.controlFor(title, holder);
   const progress = progressOf(reservation, now);
   const hours = state === 'ready' && library && timeZone ? describeHoursToday(library, timeZone, now) : undefined;
   const age = progress || unknown?.includes('createdAt') ? undefined : strings.reservedOn(formatDate(createdAt, now));
@@ -121,7 +121,7 @@ export function ReservationRow(props: ReservationRowProps): ReactElement {
   return (
     <TitleRow
       item={reservation}
-      libraryName={joinFacts(holder, library?.name)}
+      libraryName={library?.name}
       onOpen={() => navigation.navigate('ItemDetail', { id: itemId })}
       status={<Badge {...badgeOf(reservation)} />}
       action={showCard || cancel}

@@ -8,6 +8,7 @@ import { PickupCard } from '../../components/item/PickupCard';
 import { SendOffer } from '../../components/item/SendOffer';
 import { ShelfList } from '../../components/item/ShelfList';
 import { CopiesAsOf } from '../../components/search/CopiesAsOf';
+import { Text } from '../../components/Text';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useClaims } from '../../hooks/item/useClaims';
@@ -18,6 +19,7 @@ import { useOffline } from '../../hooks/remote/useOffline';
 import type { Pickup } from '../../utils/item/bestPickup';
 import type { Shelf } from '../../utils/item/shelves';
 import { standingStrings } from '../../utils/strings/account';
+import { cardsStrings } from '../../utils/strings/cards';
 import { reserveStrings as strings } from '../../utils/strings/item';
 import { guideStrings } from '../../utils/strings/libraries';
 import { CallNote } from '../CallNote';
@@ -129,7 +131,12 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
       )}
       {reserving.dialog && (
         <ConfirmDialog {...reserving.dialog}>
-          {reserving.whose && <Chips label={strings.whose} {...reserving.whose} />}
+          {reserving.whose && <Chips label={cardsStrings.whose} {...reserving.whose} />}
+          {reserving.note && (
+            <Text variant="secondary" tone="quiet">
+              {reserving.note}
+            </Text>
+          )}
         </ConfirmDialog>
       )}
     </>

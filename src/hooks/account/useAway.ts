@@ -56,7 +56,7 @@ export function useAway(onClose: () => void): Away {
     const left = new Set([...stuck, ...failed].map(({ reservation }) => rowKey(reservation))).size;
     const undo = { label: strings.undo, onPress: () => void resume(done.map(undoing), strings.undone) };
     const paused = strings.paused(done.length, formatDate(until, Date.now()));
-    toast(left > 0 ? `${paused} ${strings.left(left)}` : paused, done.length > 0 ? undo : undefined);
+    toast(left > 0 ? `${paused}\n${strings.left(left)}` : paused, done.length > 0 ? undo : undefined);
   }
 
   async function confirm(): Promise<void> {

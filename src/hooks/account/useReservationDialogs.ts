@@ -91,7 +91,7 @@ export function usePauseDialog(listed: readonly Row[]): ReservationDialog & { da
     },
     dialog: dialog &&
       asked && {
-        title: pauseStrings.title,
+        title: pauseStrings.title(asked.holder),
         message: (asked.inTransit ? pauseStrings.bodyInTransit : pauseStrings.body)(asked.title),
         ...dialog,
       },
@@ -111,8 +111,9 @@ export function useMoveDialog(listed: readonly Row[]): ReservationDialog {
   const from = asked?.libraryId;
   const homeId = cards.find(({ card }) => card === target.card)?.member.homeLibraryId;
   // Only the built-in rules say beforehand which libraries would be refused.
-  const { currentData: item } = useItemQuery(asked && offers('loanRules') ? asked.itemId : skipToken);
-  const allowed = item ? collectableAt(item, libraries, city?.transfers) : libraries;
+  const { currentData: item, isFetching } = useItemQuery(asked && offers('loanRules') ? asked.itemId : skipToken);
+  const unchecked = isFetching ? [] : libraries;
+  const allowed = item ? collectableAt(item, libraries, city?.transfers) : unchecked;
   const offered = libraries.filter(
     (library) => [from, chosen].includes(library.id) || (allowed.includes(library) && !library.ownCatalogue),
   );

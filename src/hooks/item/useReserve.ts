@@ -21,6 +21,8 @@ export interface Reserving {
   dialog?: ConfirmDialogProps;
   /** The dialog's choice of card, on a device with several. */
   whose?: Omit<RadioGroupProps<CardId>, 'label'>;
+  /** Why the choice lacks some libraries, if it does. */
+  note?: string;
 }
 
 /** The choices stay as they were when the dialog opened, so that none changes unseen before Confirm. */
@@ -32,7 +34,10 @@ interface Asked {
   libraryId?: string;
 }
 
-export function useReserve({ item, pickupLibraries }: ItemView, { freeCards, reservations }: Claims): Reserving {
+export function useReserve(
+  { item, shelves, pickupLibraries }: ItemView,
+  { freeCards, reservations }: Claims,
+): Reserving {
   const navigation = useAppNavigation();
   const toast = useToast();
   const [reserve] = useReserveMutation();
@@ -54,7 +59,7 @@ export function useReserve({ item, pickupLibraries }: ItemView, { freeCards, res
   const question = libraries
     ? {
         title: strings.anywhereQuestion,
-        message: strings.choosePickup(fullTitle(item)),
+        message: (holder ? strings.chooseCardAndPickup : strings.choosePickup)(fullTitle(item)),
         choice: {
           label: strings.pickupLibrary,
           options: pickupOptions(libraries, start?.id, member?.homeLibraryId),
@@ -68,6 +73,9 @@ export function useReserve({ item, pickupLibraries }: ItemView, { freeCards, res
     value: card,
     onChange: (chosen: CardId) => dialog?.busy || setAsked({ ...asked, card: chosen }),
   };
+  const lacksShelves = shelves.some(
+    ({ library, available }) => available > 0 && libraries?.every(({ id }) => id !== library.id),
+  );
 
   return {
     ask(at) {
@@ -76,5 +84,6 @@ export function useReserve({ item, pickupLibraries }: ItemView, { freeCards, res
     },
     dialog: dialog && { ...dialog, ...question },
     whose: holder === undefined ? undefined : whose,
+    note: lacksShelves ? strings.shelvesLeftOut : undefined,
   };
 }

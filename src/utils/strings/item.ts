@@ -110,8 +110,9 @@ export const reserveStrings = {
   reserveTitle: (title: string) => `Reserve ${title}`,
   anywhereQuestion: 'Reserve this title?',
   choosePickup: (title: string) => `Choose where to collect “${title}”.`,
+  chooseCardAndPickup: (title: string) => `Choose whose card to use, and where to collect “${title}”.`,
+  shelvesLeftOut: 'Libraries that have it on the shelf are not listed.',
   pickupLibrary: 'Pickup library',
-  whose: 'Whose card',
   send: 'Send it to your library',
   sendElsewhere: 'Send it to another library',
   collectAt: (home: string | undefined) =>

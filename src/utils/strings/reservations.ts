@@ -20,7 +20,6 @@ export const reservationStrings = {
   paused: 'Paused',
   pausedUntil: (date: string) => `Paused until ${date}`,
   reservedOn: (date: string) => `Reserved ${date}`,
-  titleFor: (title: string, holder: string) => `${title} for ${holder}`,
   showCard: 'Show card',
   showCardName: (title: string) => `Show card to collect ${title}`,
   cancel: 'Cancel',
@@ -49,7 +48,7 @@ export const reservationStrings = {
 } as const;
 
 export const pauseStrings = {
-  title: 'Pause this reservation?',
+  title: (holder?: string) => (holder ? `Pause this reservation for ${holder}?` : 'Pause this reservation?'),
   body: (title: string) => `No copy of “${title}” is set aside for you meanwhile. It resumes by itself.`,
   bodyInTransit: (title: string) =>
     `The copy of “${title}” that is on its way will not be kept for you. The reservation resumes by itself.`,

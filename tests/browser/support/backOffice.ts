@@ -77,8 +77,8 @@ export class BackOffice {
     return { ...item, barcode };
   }
 
-  checkIn(barcode: string) {
-    return this.call('POST', '/staff/checkins', { barcode });
+  checkIn(barcode: string, libraryId?: string) {
+    return this.call('POST', '/staff/checkins', { barcode, libraryId });
   }
 
   sendMessage({ cardNo }: TestMember, title: string, body = 'Please ask at the desk.') {
