@@ -1,11 +1,11 @@
 import { screen, waitFor } from '@testing-library/react-native';
 import { Image } from 'expo-image';
 
-import type { AppStore } from '../../src/providers/store/store';
 import { setAirplaneMode } from './standIns/netInfo';
 import { stored } from './standIns/storage';
 import { launchApp, pullToRefresh, seeScreen, signInThroughForm, tap, typeInto } from './support/app';
 import { openCity } from './support/city';
+import { everythingHeld } from './support/household';
 import { network } from './support/network';
 import { queueFor } from './support/scenes';
 
@@ -30,11 +30,6 @@ async function signedInWithData() {
     token,
     secrets: [member.cardNo, token, 'Ada Lovelace', 'Middlemarch', 'Persuasion', 'A private word'],
   };
-}
-
-async function everythingHeld({ store, persistor }: AppStore) {
-  await persistor.flush();
-  return JSON.stringify([store.getState(), [...stored.plain], [...stored.secure]]);
 }
 
 async function signOut() {

@@ -66,5 +66,5 @@ const styles = StyleSheet.create({
   },
   note: { gap: space.xs, marginLeft: COVER_WIDTH + space.md },
   lines: { flex: 1 },
-  facts: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
+  facts: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.md },
 });

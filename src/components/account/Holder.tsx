@@ -6,7 +6,7 @@ import { Text } from '../Text';
 export function Holder({ name }: { name: string | undefined }): ReactElement | null {
   if (name === undefined) return null;
   return (
-    <Text variant="label" tone="accent" shortenTo={1}>
+    <Text variant="label" shortenTo={1}>
       {name}
     </Text>
   );

@@ -57,8 +57,8 @@ export function MemberCard(): ReactElement {
           />
         </Swipeable>
       )}
-      <CardChooser />
       <View style={styles.controls}>
+        <CardChooser />
         <Chips<CodeKind> label={strings.codeKind} hideLabel options={KINDS} value={kind} onChange={setKind} />
         <Text variant="secondary" tone="quiet" style={styles.advice}>
           {strings.advice}

@@ -6,7 +6,7 @@ export const cardsStrings = {
   controlFor: (name: string, holder: string | undefined) => (holder ? `${name}, for ${holder}` : name),
   ended: (holder: string, others: number) =>
     others === 0 ? `The session has ended for ${holder}.` : `The sessions have ended for ${holder} and ${others} more.`,
-  onHome: (count: number) => `Show any of ${count} cards at the desk`,
+  onHome: (count: number) => `Show any of ${count} cards`,
   forLaterOf: (holder: string) => `This list is kept on the main card, for ${holder}.`,
   manage: 'Cards on this device',
   manageNote: 'Add a child’s or a partner’s card, or remove one',

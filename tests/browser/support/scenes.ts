@@ -4,6 +4,7 @@ import { CITY_HALL } from '../../../server/demo/libraries';
 import { DEMO_MEMBERS, DEMO_PASSWORD } from '../../../server/demo/members';
 import { button, dialog, field, openAs, settle, submitSignIn, text } from './app';
 import type { BackOffice } from './backOffice';
+import { HOUSEHOLD_SCENES } from './householdScenes';
 import { STANDING_SCENES } from './standingScenes';
 
 export const MAYA = { ...DEMO_MEMBERS[0], password: DEMO_PASSWORD };
@@ -240,6 +241,7 @@ export const SCENES: Record<string, Step[]> = {
   ],
   message: [asMaya('/messages'), taps('Welcome'), sees('Your card works')],
   ...STANDING_SCENES,
+  ...HOUSEHOLD_SCENES,
   card: [asMaya('/card'), sees('Valid as of')],
   'card-qr': [asMaya('/card'), (page) => page.getByRole('radio', { name: 'QR' }).click()],
   'e-resources': [asMaya('/e-resources'), sees('Pageturner')],
