@@ -56,6 +56,7 @@ function withoutEmpties(storage: TextStorage): TextStorage {
     },
     async setItem(key, text) {
       const wasAbsent = isAbsent;
+      // Nothing but redux-persist's own bookkeeping.
       isAbsent = /^\d+:\{"_persist":"[^}]*\}"\}$/.test(text);
       if (!isAbsent) await storage.setItem(key, text);
       else if (!wasAbsent) await storage.removeItem(key);
