@@ -81,7 +81,7 @@ describe.each(RELEASES)('what %s stored', (release) => {
     test('has the default of each setting added since', async () => {
       const { call } = await open(fill);
       const cardFormat = { minLength: 6, maxLength: 14, letters: false };
-      expect(await call('', 'GET', '/city')).toMatchObject({ cardFormat, closedDates: [] });
+      expect(await call('', 'GET', '/city')).toMatchObject({ cardFormat, closedDates: [], transfers: false });
     });
 
     test('keeps what its desk did through the next import of old files', async () => {
@@ -96,6 +96,24 @@ describe.each(RELEASES)('what %s stored', (release) => {
       for (const query of ['blue', 'iron']) {
         expect((await call('', 'GET', `/search?query=${query}`)).items).toMatchObject([{ availableCopies: 1 }]);
       }
+    });
+
+    test('keeps its reservations in order and in place when transfers are turned on', async () => {
+      const { call } = await open(fill);
+      const scan = (barcode: string, libraryId: string) =>
+        call('staff', 'POST', '/staff/checkins', { barcode, libraryId });
+      const before = await call('ann', 'GET', '/me/reservations');
+      await call('staff', 'PUT', '/staff/city', { transfers: true });
+      expect(await call('ann', 'GET', '/me/reservations')).toEqual(before);
+
+      const { itemId } = before.items.find(({ title }) => title === 'Heron Road');
+      expect(await call('cy', 'POST', '/me/reservations', { itemId, libraryId: 'north' })).toMatchObject({
+        queuePos: 2,
+      });
+      expect(await scan('h1', 'north')).toMatchObject({ wasOnLoan: true, sendTo: 'south' });
+      expect(await scan('h1', 'south')).toMatchObject({ setAsideFor: { cardNo: CARDS.ann } });
+      const collected = await call('staff', 'POST', '/staff/checkouts', { cardNo: CARDS.ann, barcode: 'c1' });
+      expect(collected).toMatchObject({ title: 'Copper Lane' });
     });
 
     test('keeps passwords, hidden messages and queues', async () => {
