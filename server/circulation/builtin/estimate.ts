@@ -35,15 +35,15 @@ export function arrivalDay(today: string, pickup: Library, sentOn: string): stri
 
 /** When a copy should be ready for a member, if each of those ahead keeps one for a whole loan. */
 export function turnDay(today: string, pickup: Library, ahead: number, supply: Supply): string | undefined {
-  const turns: number[] = [];
+  const turnsByDay = new Array<number>(HORIZON_DAYS + 1).fill(0);
   for (const copy of supply.copies) {
     const daysPerMember = DAYS_TO_COLLECT + (supply.libraries.get(copy.libraryId) ?? pickup).loanDays;
     const free = daysUntilFree(today, copy, daysPerMember);
     if (free === undefined) continue;
     const first = free + (placeOf(copy) === pickup.id ? 0 : DAYS_TO_TRAVEL);
-    const last = Math.min(HORIZON_DAYS, first + ahead * daysPerMember);
-    for (let days = first; days <= last; days += daysPerMember) turns.push(days);
+    for (let day = first; day <= HORIZON_DAYS; day += daysPerMember) turnsByDay[day] = (turnsByDay[day] ?? 0) + 1;
   }
-  const days = turns.sort((a, b) => a - b)[ahead];
-  return days === undefined ? undefined : nextOpenDay(pickup, addDays(today, days));
+  let served = 0;
+  const days = turnsByDay.findIndex((turns) => (served += turns) > ahead);
+  return days < 0 ? undefined : nextOpenDay(pickup, addDays(today, days));
 }

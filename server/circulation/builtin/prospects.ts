@@ -11,38 +11,42 @@ import type { ReservationRow } from '../../db/tables';
 import { arrivalDay, turnDay } from './estimate';
 import { deskCopies } from './matching';
 
-export type Prospect = Pick<Reservation, 'queuePos' | 'inTransit' | 'paused' | 'expectedBy' | 'canChange'>;
+type Prospect = Pick<Reservation, 'queuePos' | 'inTransit' | 'paused' | 'expectedBy' | 'canChange'>;
 
-/** How many stand before each reservation in its queue, and how many of those are paused. */
+/** How many stand before a reservation in its queue, and how many of those are paused. */
+interface Ahead {
+  ahead: number;
+  paused: number;
+}
+
 async function countAhead(
   queries: Queries,
   scope: QueueScope,
   rows: readonly ReservationRow[],
-): Promise<Map<string, { ahead: number; paused: number }>> {
+): Promise<Map<string, Ahead>> {
   const citywide = rows.map(({ itemId }) => itemId).filter((itemId) => scope.isCitywide(itemId));
   const counts = await queries
     .selectFrom('reservations as own')
-    .innerJoin('reservations as ahead', 'ahead.itemId', 'own.itemId')
-    .select(({ fn }) => [
-      'own.id',
-      fn.countAll<number>().as('ahead'),
-      fn.count<number>('ahead.pausedUntil').as('paused'),
-    ])
+    .select(({ selectFrom, or, eb }) => {
+      const inItsQueue = or([
+        eb('own.libraryId', '=', sql.ref<string>('ahead.libraryId')),
+        ...(citywide.length > 0 ? [eb('own.itemId', 'in', citywide)] : []),
+      ]);
+      const ahead = selectFrom('reservations as ahead')
+        .select(({ fn }) => fn.countAll<number>().as('count'))
+        .where('ahead.state', '=', 'waiting')
+        .whereRef('ahead.itemId', '=', 'own.itemId')
+        .whereRef('ahead.sequence', '<', 'own.sequence')
+        .where('ahead.sentCopyKey', 'is', null)
+        .where(inItsQueue);
+      return ['own.id', ahead.as('ahead'), ahead.where('ahead.pausedUntil', 'is not', null).as('paused')];
+    })
     .where(
       'own.id',
       'in',
       rows.map(({ id }) => id),
     )
-    .where('ahead.state', '=', 'waiting')
-    .where('ahead.sentCopyKey', 'is', null)
-    .whereRef('ahead.sequence', '<', 'own.sequence')
-    .where((where) =>
-      where.or([
-        where('ahead.libraryId', '=', sql.ref<string>('own.libraryId')),
-        ...(citywide.length > 0 ? [where('own.itemId', 'in', citywide)] : []),
-      ]),
-    )
-    .groupBy('own.id')
+    .$castTo<Ahead & { id: string }>()
     .execute();
   return new Map(counts.map(({ id, ...count }) => [id, count]));
 }
