@@ -4,6 +4,7 @@ import { setAirplaneMode } from './standIns/netInfo';
 import { otherApps } from './standIns/otherApps';
 import { launchApp, tap } from './support/app';
 import { openCity } from './support/city';
+import { addCard } from './support/household';
 import { readsFinished } from './support/readsFinished';
 
 test('Home warns from 30 days before expiry, and the card stops claiming to be valid, offline too', async () => {
@@ -50,4 +51,20 @@ test('a balance leads to the city’s page, and a block that the app had not hea
   expect(screen.queryByRole('button', { name: /^Renew/ })).toBeNull();
   await tap('Back');
   await screen.findByText('A book came back wet.');
+});
+
+test('with two cards, each note says whose it is, and the other card still renews', async () => {
+  const city = await openCity();
+  const [noor, theo] = [await city.addMember(), await city.addMember({ name: 'Theo Test' })];
+  await city.lend(noor, 'The Salt Orchard');
+  await city.lend(theo, 'Moon Boat');
+  await city.call('PATCH', `/staff/members/${theo.cardNo}`, { expiresOn: '2027-03-01', balance: 50 });
+  await launchApp({ member: noor, path: '/cards' });
+  await addCard(theo);
+  await launchApp();
+  await tap(/^Theo Test’s card expired on 1 Mar 2027/);
+  await screen.findByRole('button', { name: /^Renew The Salt Orchard/ });
+  await screen.findByText('Moon Boat');
+  screen.getByText('Theo Test owes 0.50.');
+  expect(screen.queryByRole('button', { name: /^(Renew Moon Boat|Pay)/ })).toBeNull();
 });

@@ -1,13 +1,15 @@
 import { expect, test } from 'vitest';
 
+import { openMailpit, withAlerts } from '../alerts/alertCity';
+import { PASSWORD } from '../support/testCity';
 import { csv, openImportCity, skip } from './importCity';
 
 const KOHA = 'dateexpiry,lost,debarred,email';
 const LOST = 'This card has been reported lost.';
 const RESTRICTED = 'The library has restricted this card.';
 
-async function openCity() {
-  const city = await openImportCity();
+async function openCity(env = {}) {
+  const city = await openImportCity({ env });
   /** Imports a member for each row, from card 100000 on. */
   const load = (columns: string, ...rows: string[]) =>
     city.load(
@@ -98,4 +100,21 @@ test('a nightly file undoes nothing that was done here, and its news still arriv
   await change({ blocked: null, email: null });
   await load(KOHA, '2029-01-01,0,9999-12-31,new@example.org');
   expect(await standing()).toEqual({ expiresOn: '2029-01-01', blocked: RESTRICTED, email: 'new@example.org' });
+});
+
+test('an address that the member confirmed, and alerts that they turned off, outlast every import', async () => {
+  const mailpit = await openMailpit();
+  const city = await openCity(mailpit.settings);
+  await city.load('pin,email', `${PASSWORD},old@example.org`);
+  const ada = await city.signIn('100000');
+  const own = { email: 'own@example.org', emailAlerts: false };
+  await ada.patch('/me', { ...own, password: PASSWORD });
+  await withAlerts(city).sendDue();
+  const mail = (await mailpit.mail()).find(({ to }) => to.includes(own.email));
+  await city.load('email', 'old@example.org');
+  await city.guest.post('/email-confirmations', { token: mail.link('confirm-email').token });
+  for (const listed of ['old@example.org', '', 'new@example.org']) {
+    await city.load('email', listed);
+    expect(await ada.get('/me')).toMatchObject(own);
+  }
 });
