@@ -1,5 +1,5 @@
 import type { FastifyBaseLogger } from 'fastify';
-import { createTransport, type NodemailerError } from 'nodemailer';
+import type { NodemailerError } from 'nodemailer';
 import { encodeWord } from 'nodemailer/lib/mime-funcs';
 
 import type { MailSettings } from '../alertSettings';
@@ -42,12 +42,24 @@ function isAboutThisEmail({ code, command, responseCode }: NodemailerError): boo
 }
 
 export function smtpMailer({ smtpUrl, isPlaintext, from }: MailSettings, log: Pick<FastifyBaseLogger, 'warn'>): Mailer {
-  const transport = createTransport({ ...TIMEOUTS, url: smtpUrl, requireTLS: !isPlaintext, ignoreTLS: isPlaintext });
+  // Where plain text would do, TLS is still used if offered, and so with any certificate.
+  const security = isPlaintext ? { tls: { rejectUnauthorized: false } } : { requireTLS: true };
+  // Loaded here, so that no other command waits for it.
+  const transport = import('nodemailer').then(({ createTransport }) =>
+    createTransport({ ...TIMEOUTS, ...security, url: smtpUrl }),
+  );
   return async (email, signal) => {
     try {
       const to = { name: '', address: email.to };
-      const { subject, text } = email;
-      await transport.sendMail({ from, to, subject: literal(subject), text, headers: headersOf(email), signal });
+      const message = {
+        from,
+        to,
+        subject: literal(email.subject),
+        text: email.text,
+        headers: headersOf(email),
+        signal,
+      };
+      await (await transport).sendMail(message);
       return 'done';
     } catch (thrown) {
       const error = thrown as NodemailerError;
