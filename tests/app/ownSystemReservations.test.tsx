@@ -1,4 +1,4 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { screen, waitFor, within } from '@testing-library/react-native';
 
 import { PretendLibrary } from '../server/connectors/pretendLibrary';
 import { otherApps } from './standIns/otherApps';
@@ -81,6 +81,17 @@ describe('with a full system', () => {
     await openReservations('full', library);
     screen.getByText('On its way');
     expect(buttons(/^Pause/)).toHaveLength(0);
+  });
+
+  test('Away until… pauses what the system lets it, and names the rest', async () => {
+    const library = new PretendLibrary();
+    library.hold(library.ann, library.stock('Kestrel Moor').recordId, { state: 'inTransit' });
+    const { hold } = await openReservations('full', library);
+    await tap('Away until…');
+    within(screen.getByLabelText('Cannot be paused')).getByText('It is already on its way.');
+    await tap('Confirm');
+    await screen.findByText(/^1 reservation paused until Wed 24 Mar. 2 could not be paused/);
+    expect(hold).toMatchObject({ paused: true, pausedUntil: '2027-03-24' });
   });
 
   test.each(['arrives', 'is lost', 'is lost, and so is the list'])('Cancel ends when its reply %s', async (reply) => {

@@ -8,10 +8,9 @@ import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { Text } from '../../components/Text';
 import { space, useColors } from '../../components/theme';
 import { useAway } from '../../hooks/account/useAway';
-import { useLoans } from '../../hooks/account/useLoans';
 import { useSession } from '../../hooks/account/useSession';
 import { rowKey } from '../../utils/account/cards';
-import { dueBy, type Stuck } from '../../utils/account/pauses';
+import type { Stuck } from '../../utils/account/pauses';
 import { daysUntil, formatDate } from '../../utils/app/dates';
 import { joinFacts } from '../../utils/app/joinFacts';
 import type { Remote } from '../../utils/remote/remote';
@@ -28,9 +27,7 @@ function describeStuck({ reason, reservation: { pickupBy } }: Stuck, until: stri
 /** Pauses the reservations of every card, and says beforehand what being away leaves to be done. */
 export function AwayDialog({ now, onClose }: { now: number; onClose: () => void }): ReactElement {
   const { holder } = useSession();
-  const { day, pauses, stuck, reservations, busy, error, confirm, dismiss } = useAway(onClose);
-  const loans = useLoans();
-  const falling = dueBy(day.value, loans.data?.items ?? []);
+  const { day, pauses, stuck, reservations, loans, falling, busy, error, confirm, dismiss } = useAway(onClose);
 
   return (
     <ConfirmDialog

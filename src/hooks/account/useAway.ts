@@ -2,10 +2,12 @@ import differenceBy from 'lodash/differenceBy';
 import uniqBy from 'lodash/uniqBy';
 import { useState } from 'react';
 
+import type { Loan } from '../../../contract/schemas/circulation';
 import type { ResumeDayPickerProps } from '../../components/account/ResumeDayPicker';
-import { rowKey } from '../../utils/account/cards';
+import { type Owned, rowKey } from '../../utils/account/cards';
 import {
   describeFailures,
+  dueBy,
   type FailedPause,
   type Pause,
   planAway,
@@ -19,12 +21,16 @@ import { pauseStrings, awayStrings as strings } from '../../utils/strings/reserv
 import { useCityToday } from '../app/useCityToday';
 import { useToast } from '../app/useToast';
 import { useCards } from './useCards';
+import { useLoans } from './useLoans';
 import { usePauses } from './usePauses';
 import { useReservations } from './useReservations';
 
 export interface Away {
   day: ResumeDayPickerProps;
   reservations: Remote<unknown>;
+  loans: Remote<unknown>;
+  /** The loans that are due by that day. */
+  falling: Owned<Loan>[];
   pauses: Pause[];
   stuck: Stuck[];
   busy: boolean;
@@ -44,19 +50,26 @@ export function useAway(onClose: () => void): Away {
   const toast = useToast();
   const today = useCityToday();
   const reservations = useReservations();
+  const loans = useLoans();
   const signedOut = useCards().flatMap(({ card, signedIn }) => (signedIn ? [] : [card]));
   const { pause, resume } = usePauses();
   const [until, setUntil] = useState(addDays(today, USUAL_PAUSE_DAYS));
   const [tried, setTried] = useState<Tried>();
   const [busy, setBusy] = useState(false);
   const { pauses, stuck } = planAway(reservations.data?.items ?? [], until, signedOut);
+  const falling = dueBy(until, loans.data?.items ?? []);
 
   function finish({ done, failed }: Tried): void {
     onClose();
     const left = new Set([...stuck, ...failed].map(({ reservation }) => rowKey(reservation))).size;
     const undo = { label: strings.undo, onPress: () => void resume(done.map(undoing), strings.undone) };
-    const paused = strings.paused(done.length, formatDate(until, Date.now()));
-    toast(left > 0 ? `${paused}\n${strings.left(left)}` : paused, done.length > 0 ? undo : undefined);
+    const lines = [
+      strings.paused(done.length, formatDate(until, Date.now())),
+      left > 0 && strings.left(left),
+      // A small phone shows these only after a scroll in the dialog.
+      falling.length > 0 && strings.stillDue(falling.length),
+    ];
+    toast(lines.filter(Boolean).join('\n'), done.length > 0 ? undo : undefined);
   }
 
   async function confirm(): Promise<void> {
@@ -74,6 +87,8 @@ export function useAway(onClose: () => void): Away {
   return {
     day: { today, value: until, onChange: setUntil },
     reservations,
+    loans,
+    falling,
     pauses,
     stuck,
     busy,

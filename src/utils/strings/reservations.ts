@@ -86,6 +86,7 @@ export const awayStrings = {
   paused: (count: number, date: string) =>
     count === 0 ? 'Nothing more was paused.' : `${countOf(count, 'reservation')} paused until ${date}.`,
   left: (count: number) => `${count} could not be paused.`,
+  stillDue: (count: number) => (count === 1 ? '1 loan is due by then.' : `${count} loans are due by then.`),
   undo: 'Undo',
   undone: 'The pause is undone.',
 } as const;

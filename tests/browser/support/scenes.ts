@@ -5,6 +5,7 @@ import { DEMO_MEMBERS, DEMO_PASSWORD } from '../../../server/demo/members';
 import { button, dialog, field, openAs, settle, submitSignIn, text } from './app';
 import type { BackOffice } from './backOffice';
 import { HOUSEHOLD_SCENES } from './householdScenes';
+import { RESERVATION_SCENES } from './reservationScenes';
 import { STANDING_SCENES } from './standingScenes';
 
 export const MAYA = { ...DEMO_MEMBERS[0], password: DEMO_PASSWORD };
@@ -226,6 +227,7 @@ export const SCENES: Record<string, Step[]> = {
   history: [asMaya('/history'), sees('Returned')],
   reservations: [asMaya('/reservations'), sees('To collect')],
   'reservations-cancel': [asMaya('/reservations'), taps('Cancel'), seesDialog],
+  ...RESERVATION_SCENES,
   requests: [asMaya('/requests'), sees('Submitted')],
   'requests-errors': [asMaya('/requests'), types('ISBN', '123'), taps('Submit'), sees('A title is required')],
   'requests-library': [asMaya('/requests'), taps('Library'), seesDialog],

@@ -1,0 +1,71 @@
+import { expect, type Page } from '@playwright/test';
+
+import { button, openAs } from './app';
+import type { BackOffice, TestMember } from './backOffice';
+import { addCard } from './householdScenes';
+
+type Step = (page: Page, staff: BackOffice) => Promise<unknown>;
+
+/** The member reserves, for Central Library, a new title whose only copy is on the shelf at Eastgate. */
+async function sendFor(staff: BackOffice, member: TestMember, title: string) {
+  const { id, barcodes } = await staff.addItem(title, [{ libraryId: 'eastgate' }]);
+  await staff.callAs(member, 'POST', '/me/reservations', { itemId: id, libraryId: 'central' });
+  await staff.checkIn(barcodes[0]);
+  return barcodes[0];
+}
+
+async function queueFor(staff: BackOffice, member: TestMember, title: string) {
+  const { id } = await staff.lend(await staff.addMember(), title);
+  await staff.callAs(member, 'POST', '/me/reservations', { itemId: id, libraryId: 'central' });
+}
+
+/** Two cards, with a reservation at each stage and a loan that falls due. */
+const asHousehold =
+  (path: string): Step =>
+  async (page, staff) => {
+    const [parent, child] = [await staff.addMember({ name: 'Leila Varga' }), await staff.addMember({ name: 'Sami' })];
+    await staff.checkIn(await sendFor(staff, child, 'Owls of the Weir'), 'central');
+    await sendFor(staff, parent, 'The Glass Ferry');
+    await queueFor(staff, parent, 'A Field Guide to Fog');
+    await staff.lend(child, 'The Salt Orchard', { dueIn: 5 });
+    await openAs(page, parent, '/cards');
+    await addCard(page, child);
+    await page.goto(path);
+  };
+
+const taps =
+  (name: string): Step =>
+  (page) =>
+    button(page, name).first().click();
+const sees =
+  (words: string | RegExp): Step =>
+  (page) =>
+    expect(page.getByText(words).filter({ visible: true }).first()).toBeVisible();
+
+const atTitle =
+  (copies: Parameters<BackOffice['addItem']>[1]): Step =>
+  async (page, staff) =>
+    openAs(page, await staff.addMember(), `/items/${(await staff.addItem('The Ferryman’s Almanac', copies)).id}`);
+
+const atReservations = [asHousehold('/reservations'), sees('On its way'), sees('Show card')];
+const away = [...atReservations, taps('Away until'), sees('The Salt Orchard')];
+
+export const RESERVATION_SCENES: Record<string, Step[]> = {
+  'item-send': [atTitle([{ libraryId: 'eastgate' }]), sees('Send it to your library')],
+  'item-send-elsewhere': [atTitle([{ libraryId: 'central' }]), sees('Send it to another library')],
+  'item-next-copy': [atTitle([{ libraryId: 'eastgate', status: 'onLoan' }]), sees('Reserve the next copy')],
+  'item-whose-card': [
+    asHousehold('/results?query=orbital'),
+    taps('Orbital'),
+    taps('Reserve Orbital'),
+    sees('Whose card'),
+  ],
+  'reservations-household': atReservations,
+  'reservations-pause': [
+    ...atReservations,
+    taps('Pause reservation of A Field Guide'),
+    sees('Pause this reservation for Leila'),
+  ],
+  'reservations-away': away,
+  'reservations-paused': [...away, taps('Confirm'), sees('Resume all'), (page) => page.reload(), sees('Resume all')],
+};
