@@ -5,6 +5,7 @@ import { Kysely, sql, SqliteAdapter, SqliteIntrospector, SqliteQueryCompiler } f
 
 import type { Database, Queries } from './database';
 import { SqliteDriver } from './sqliteDriver';
+import { SqliteMap } from './sqliteMap';
 import { SqliteTurnstile } from './sqliteTurnstile';
 
 const WRITER_PRAGMAS = [
@@ -22,10 +23,9 @@ const WRITER_PRAGMAS = [
   'busy_timeout = 0',
 ];
 
-const READER_PRAGMAS = ['query_only = ON', 'mmap_size = 17179869184'];
+const READER_PRAGMAS = ['query_only = ON'];
 
-function connect(file: string, pragmas: readonly string[]): Queries {
-  const sqlite = new BetterSqlite(file);
+function connect(sqlite: BetterSqlite.Database, pragmas: readonly string[]): Queries {
   for (const pragma of pragmas) sqlite.pragma(pragma);
   return new Kysely({
     dialect: {
@@ -50,8 +50,10 @@ async function checkReferences(transaction: Queries): Promise<void> {
 }
 
 export function openSqlite(file: string): Database {
-  const writer = connect(privateFile(file), WRITER_PRAGMAS);
-  const read = connect(file, READER_PRAGMAS);
+  const writer = connect(new BetterSqlite(privateFile(file)), WRITER_PRAGMAS);
+  const sharedReader = new BetterSqlite(file);
+  const read = connect(sharedReader, READER_PRAGMAS);
+  const map = new SqliteMap(sharedReader);
   const turnstile = new SqliteTurnstile(privateFile(`${file}-turnstile`));
   let unfinishedWrites = 0;
   let lastTurn: Promise<unknown> = Promise.resolve();
@@ -72,6 +74,7 @@ export function openSqlite(file: string): Database {
       });
     } finally {
       if (--unfinishedWrites === 0) await turnstile.leave();
+      map.noteWrite();
     }
   }
 
@@ -100,7 +103,7 @@ export function openSqlite(file: string): Database {
     },
     async snapshot(work) {
       // A connection of its own, unmapped, so that a pass over the whole file neither blocks reads nor fills memory.
-      const reader = connect(file, ['query_only = ON']);
+      const reader = connect(new BetterSqlite(file), READER_PRAGMAS);
       try {
         await sql`begin`.execute(reader);
         return await work(reader);
