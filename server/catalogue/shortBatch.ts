@@ -1,7 +1,7 @@
 import { sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
 
-export const TITLES_PER_BATCH = 100;
+export const TITLES_PER_BATCH = 50;
 const COPIES_PER_BATCH = 1000;
 
 /** Those of the titles that a transaction can rewrite without keeping others waiting, and at least one. */

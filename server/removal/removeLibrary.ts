@@ -22,6 +22,7 @@ async function writeInBatches<Result>(
   for (;;) {
     const result = await database.write(batch);
     if (result !== undefined) return result;
+    await setImmediate();
     // Left to gather, new index entries and the engine's log are written out by one unlucky batch, while others wait.
     await fileNewEntries(database.engine, database.read);
     await database.dropErased();
