@@ -1,6 +1,6 @@
 import { toIsbn13 } from '../../contract/rules/isbn';
 import type { SearchQuery } from '../../contract/schemas/search';
-import { type Match, rareFirst } from '../textIndex/match';
+import { allOf, type Match } from '../textIndex/match';
 import { isSmall } from '../textIndex/titleWords';
 import { exactToken, type Field, startingWith, wholeToken, wordToken } from '../textIndex/tokens';
 import { chunksOf, spellingsOf, termsToSeek } from '../textIndex/words';
@@ -79,7 +79,9 @@ function everyWord(words: readonly Word[], field: Question['field']): Match {
   const held = (readings: Word): Match => ({ any: readings.map((terms) => ({ all: terms.map(inField) })) });
   const small = words.filter((readings) => readings.flat().every(isSmall));
   const others = words.filter((word) => !small.includes(word));
-  return others.length > 0 ? rareFirst({ all: others.map(held) }, small.map(held)) : { all: small.map(held) };
+  const lengthOf = ([terms = []]: Word): number => terms.join('').length;
+  // Longer words are mostly rarer.
+  return allOf(others.sort((a, b) => lengthOf(b) - lengthOf(a)).map(held), small.map(held));
 }
 
 function wholeField(spellings: readonly string[], fields: readonly Field[]): Match {

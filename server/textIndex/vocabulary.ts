@@ -31,8 +31,11 @@ async function selectWords(queries: Queries, select: RawBuilder<{ word: string }
 
 export async function knownWords(engine: Engine, queries: Queries, words: readonly string[]): Promise<Set<string>> {
   if (words.length === 0) return new Set();
-  const list = sqlList(engine, 'text', words);
-  return new Set(await selectWords(queries, sql`select word from words where word in ${list}`));
+  // This way round, SQLite does not sort the list first.
+  const select = sql<{ word: string }>`
+    with sought (word) as ${sqlList(engine, 'text', words)}
+    select word from sought where word in (select word from words)`;
+  return new Set(await selectWords(queries, select));
 }
 
 /** The first few longer words that start with these letters. */

@@ -44,7 +44,7 @@ async function lookForMistakes(shortlist: Shortlist, prober: Prober, lexicon: Le
   const unknown = keys.filter(({ isUnknown }) => isUnknown);
   const nearWords = (word: string): Promise<string[]> => nearWordsOf(lexicon, word, clues.length === 1);
   await addRepairs(unknown, nearWords, 1);
-  if (keys.length > 1) await shortlist.add(prober.forGists());
+  if (keys.length > 1 && unknown.length > 0) await shortlist.add(prober.forGists());
   if (shortlist.lowestCost <= ONE_MISTAKE) return;
 
   await shortlist.add([...prober.forEveryWord(), ...(keys.length > 1 ? [] : prober.forGists())]);
@@ -75,18 +75,16 @@ export async function findClosest(
   const { keys } = prober;
   const mayBeChance = question.field === 'all' && keys.length > FEW_KEY_WORDS && hits.length > 0;
   const isSpelledRight = isHeld && (!mayBeChance || hits.some((hit) => isNamedBy(keys, hit)));
-  const newShortlist = (forgivesSlips: boolean): Shortlist =>
-    new Shortlist(finder, new Judge(clues, forgivesSlips), question.field, hitKeys);
+  const shortlist = new Shortlist(finder, new Judge(clues, false), question.field, hitKeys);
 
   // Most mistakes leave every word right, and need no look at the catalogue's words. One word is as likely a name or a
   // subject as a title, so its gist is not enough.
   if (keys.length > 1) {
-    const byGist = newShortlist(false);
-    await byGist.add(prober.forGists());
-    if (isSpelledRight || byGist.lowestCost <= NO_SLIP) return byGist.best();
+    await shortlist.add(prober.forGists());
+    if (isSpelledRight || shortlist.lowestCost <= NO_SLIP) return shortlist.best();
   }
   await checkClues(clues, lexicon);
-  const shortlist = newShortlist(!isSpelledRight);
+  shortlist.judge = new Judge(clues, !isSpelledRight);
   if (isSpelledRight) await shortlist.add([...prober.forEveryWord(), ...prober.forGists()]);
   else await lookForMistakes(shortlist, prober, lexicon);
   return shortlist.best();

@@ -1,4 +1,4 @@
-import type { Match } from '../../textIndex/match';
+import { allOf, type Match } from '../../textIndex/match';
 import { gistToken, isSmall } from '../../textIndex/titleWords';
 import { exactToken, type Field, wordToken } from '../../textIndex/tokens';
 import type { Question } from '../plan';
@@ -29,22 +29,24 @@ function holding({ ways }: Clue, fields: readonly Question['field'][], mostWays?
   return { any: ways.slice(0, mostWays).map((words) => ({ all: words.map(inAField) })) };
 }
 
-/** Gists of the typed words with each unknown one replaced, and at most one other. */
-function guessesAt(clues: readonly Clue[]): string[] {
-  let guesses = [{ words: [] as string[], hasChoice: true }];
-  for (const { word, ways: likely, longShots, isUnknown } of clues.filter(
-    (clue) => clue.isKey || !isSmall(clue.word),
-  )) {
-    const ways = [...likely, ...longShots.map((repair) => [repair])];
-    const others = ways.filter((way) => way.join('') !== word && !way.every(isSmall));
-    guesses = guesses
-      .flatMap(({ words, hasChoice }) => [
-        ...(isUnknown ? ways : [[word]]).map((way) => ({ words: [...words, ...way], hasChoice })),
-        ...(isUnknown || !hasChoice ? [] : others).map((way) => ({ words: [...words, ...way], hasChoice: false })),
-      ])
-      .slice(0, MOST_GUESSES);
+/** The typed words with each unknown one replaced. With none unknown, any one may be in another form. */
+function guessesAt(clues: readonly Clue[]): string[][] {
+  const told = clues.filter(({ isKey, word }) => isKey || !isSmall(word));
+  const waysOf = ({ ways, longShots }: Clue): string[][] => [...ways, ...longShots.map((repair) => [repair])];
+  if (told.some(({ isUnknown }) => isUnknown)) {
+    return told.reduce(
+      (starts: string[][], clue) =>
+        starts
+          .flatMap((start) => (clue.isUnknown ? waysOf(clue) : [[clue.word]]).map((way) => [...start, ...way]))
+          .slice(0, MOST_GUESSES),
+      [[]],
+    );
   }
-  return guesses.map(({ words }) => gistToken(words));
+  const typed = told.map(({ word }) => word);
+  const changed = told.flatMap((clue, at) =>
+    waysOf(clue).flatMap((way) => (way.every(isSmall) ? [] : [typed.toSpliced(at, 1, ...way)])),
+  );
+  return [typed, ...changed].slice(0, MOST_GUESSES);
 }
 
 /** Makes the probes for one query, from its clues as they stand. */
@@ -69,15 +71,20 @@ export class Prober {
     const words = clues.map(({ word }) => word);
     const typed = gistToken(words);
     const matches: Match[] = [{ any: [runTogether, typed] }];
-    const guesses = guessesAt(clues).filter((guess) => guess !== typed);
-    if (guesses.length > 0) matches.push({ any: guesses });
+    // A gist that has lost a word, to a repair such as "and", has so many titles that it would crowd out the others.
+    const guesses = guessesAt(clues);
+    const hasLostWord = (guess: string[]): boolean => guess.filter((word) => !isSmall(word)).length < keys.length;
+    for (const kind of [guesses.filter((guess) => !hasLostWord(guess)), guesses.filter(hasLostWord)]) {
+      const gists = kind.map(gistToken).filter((gist) => gist !== typed);
+      if (gists.length > 0) matches.push({ any: gists });
+    }
     const last = clues.at(-1);
     // A small word at the end may be the start of another.
     const start = last && isSmall(last.word) && keys.at(-1) !== last ? typed + last.word : typed;
     if (start.length > SHORTEST_OPEN_START) matches.push({ startingWith: start });
 
     const by = words.lastIndexOf('by');
-    const [titleGuesses, surname] = [by > 0 ? guessesAt(clues.slice(0, by)) : [], keys.at(-1)];
+    const [titleGuesses, surname] = [by > 0 ? guessesAt(clues.slice(0, by)).map(gistToken) : [], keys.at(-1)];
     if (titleGuesses.length > 0 && surname && clues.indexOf(surname) > by && !isLost(surname)) {
       matches.push({ all: [{ any: titleGuesses }, holding(surname, fields)] });
     }
@@ -98,12 +105,12 @@ export class Prober {
     return this.sparing(this.keys.slice(-1), this.fields);
   }
 
-  /** Every key word, with any ending to the last. */
+  /** Every key word, with any ending to the last. A real word is not sought so: its own entries would all be read. */
   forEveryEnding(): Probe[] {
     const { keys, fields } = this;
     const last = keys.at(-1);
     const others = keys.slice(0, -1);
-    if (!last || last.word.length < SHORTEST_OPEN_START || others.some(isLost)) return [];
+    if (!last?.isUnknown || last.word.length < SHORTEST_OPEN_START || others.some(isLost)) return [];
     const starts = fields.map((field) => ({ startingWith: wordToken(field, last.word) }));
     return [{ match: { all: [...others.map((clue) => holding(clue, fields)), { any: starts }] }, spared: [] }];
   }
@@ -127,8 +134,8 @@ export class Prober {
   private sparing(spared: Clue[], fields: readonly Question['field'][], mostWays?: number): Probe[] {
     const asked = this.keys.filter((clue) => !spared.includes(clue));
     if (asked.length === 0 || asked.some(isLost)) return [];
-    return [
-      { match: { all: asked.map((clue) => holding(clue, fields, clue.isUnknown ? undefined : mostWays)) }, spared },
-    ];
+    const longestFirst = asked.sort((a, b) => b.word.length - a.word.length);
+    const match = allOf(longestFirst.map((clue) => holding(clue, fields, clue.isUnknown ? undefined : mostWays)));
+    return [{ match, spared }];
   }
 }

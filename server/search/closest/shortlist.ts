@@ -53,11 +53,13 @@ function toCandidate(row: Wording, field: Question['field']): Omit<Candidate, 's
 export class Shortlist {
   private readonly judged: Judged[] = [];
   private readonly seenKeys: Set<number>;
+  private readonly asked = new Set<string>();
   private tokensSought = 0;
 
   constructor(
     private readonly finder: HitFinder,
-    private readonly judge: Judge,
+    /** Of the candidates still to come. */
+    public judge: Judge,
     private readonly field: Question['field'],
     hitKeys: readonly number[],
   ) {
@@ -66,7 +68,7 @@ export class Shortlist {
 
   /** Says whether every probe gave all of its answers. */
   async add(wanted: readonly Probe[]): Promise<boolean> {
-    const probes = wanted.filter(({ match }) => (this.tokensSought += countTokens(match)) <= MOST_TOKENS);
+    const probes = wanted.filter((probe) => this.admit(probe));
     const matches = probes.map(({ match }) => match);
     const answers = await this.finder.find(matches, ANSWERS_PER_PROBE);
     const fresh = new Map<number, Pick<Candidate, 'spared' | 'rivals'> & { place: number }>();
@@ -85,7 +87,6 @@ export class Shortlist {
       // One that is refused may yet be found to hold the words in another field.
       if (cost === undefined) continue;
       this.seenKeys.add(row.key);
-
       this.judged.push({ key: row.key, place, cost, words: [...candidate.title, ...candidate.names] });
     }
     this.judged.sort((a, b) => a.cost - b.cost || a.place - b.place);
@@ -98,6 +99,14 @@ export class Shortlist {
 
   best(): CloseTitle[] {
     return this.judged.filter(({ cost }) => cost <= this.lowestCost + WIDEST_SPREAD).slice(0, PAGE_SIZE);
+  }
+
+  /** Nothing is asked twice, or beyond the limit. */
+  private admit({ match }: Probe): boolean {
+    const text = JSON.stringify(match);
+    if (this.asked.has(text)) return false;
+    this.asked.add(text);
+    return (this.tokensSought += countTokens(match)) <= MOST_TOKENS;
   }
 
   private async readWordings(keys: number[]): Promise<Wording[]> {

@@ -200,3 +200,10 @@ describe('what is simply the same word is a hit', () => {
     expect(await titles('ผจญภัย')).toEqual([shelf[6]]);
   });
 });
+
+test('a slip that could also be a small word finds its title among many that are just the other word', async () => {
+  const nights = Array.from({ length: 40 }, () => ({ title: 'Night' }));
+  const longer = Array.from({ length: 40 }, (_, at) => ({ title: `Night Watch Log ${at}` }));
+  const { closest } = await openShelf([...nights, ...longer, { title: 'Tea with Ida' }, { title: 'Night Watch' }]);
+  expect((await closest('night wath'))?.[0]).toBe('Night Watch');
+});
