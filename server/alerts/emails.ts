@@ -70,7 +70,7 @@ const linkEmail: Writer = async (transaction, now, { linkId }, site) => {
 
 /** Plain text, in which no title or name is markup. Each line is flattened, so none can start a line of its own. */
 function finish({ subject, body, footer = [], ...email }: Draft, city: string): Email {
-  const paragraphs = [...body, [WORDING.signature(city)], ...footer];
+  const paragraphs = [...body, [WORDING.sender(city)], ...footer];
   return {
     ...email,
     subject: shortened(plainText(subject), MAX_SUBJECT_LENGTH),

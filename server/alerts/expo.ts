@@ -64,6 +64,8 @@ export class Expo {
     signal: AbortSignal,
   ): Promise<Data | Failed> {
     const { url, accessToken } = this.settings;
+    // Held in a variable to the end, since `AbortSignal.any` alone lets it be collected before it fires.
+    const timeout = AbortSignal.timeout(TIMEOUT_MS);
     const response = await fetch(`${url}/${action}`, {
       method: 'POST',
       headers: {
@@ -73,14 +75,14 @@ export class Expo {
       },
       body: JSON.stringify(body),
       redirect: 'manual',
-      signal: AbortSignal.any([signal, AbortSignal.timeout(TIMEOUT_MS)]),
+      signal: AbortSignal.any([signal, timeout]),
     }).catch(() => undefined);
     const reply = response && (await json(textOf(response)).catch(() => undefined));
     const parsed = z.object({ data }).safeParse(reply);
     if (parsed.success) return parsed.data.data;
 
     const code = Failure.safeParse(reply).data?.errors[0]?.code;
-    this.log.warn({ action, status: response?.status, code }, 'push service failed');
+    this.log.warn({ action, status: response?.status, code, timedOut: timeout.aborted }, 'push service failed');
     return response?.status === 400 && code !== 'UNAUTHORIZED' && code !== 'TOO_MANY_REQUESTS' ? 'refused' : 'away';
   }
 }

@@ -6,6 +6,7 @@ import { countRows } from '../db/rows';
 import { type LiveLink, liveLinks } from '../members/emailLinks';
 import { digest, newSecret } from '../members/secrets';
 import { Refusal } from '../refusal';
+import { after } from './outbox';
 
 const HOUR_MS = 60 * 60_000;
 const LIFETIME_MS: Record<LinkPurpose, number> = { reset: HOUR_MS, confirm: 24 * HOUR_MS };
@@ -28,7 +29,7 @@ export async function requestLink(
   const recent = transaction
     .selectFrom('emailLinks')
     .where('cardHash', '=', cardHash)
-    .where('requestedAt', '>', new Date(now.getTime() - HOUR_MS).toISOString());
+    .where('requestedAt', '>', after(now, -HOUR_MS));
   if ((await countRows(recent)) >= REQUESTS_AN_HOUR) return false;
 
   const member = transaction.selectFrom('members').where('members.cardNo', '=', cardNo);
@@ -43,7 +44,7 @@ export async function requestLink(
       knownEmail: member.select('email'),
       sendTo: newEmail ?? member.select('email'),
       requestedAt,
-      expiresAt: new Date(now.getTime() + LIFETIME_MS[purpose]).toISOString(),
+      expiresAt: after(now, LIFETIME_MS[purpose]),
     })
     .execute();
   await transaction

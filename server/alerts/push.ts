@@ -23,7 +23,7 @@ const MAX_RESENDS = 8;
 /** By row. A row whose sign-in has run out has none. */
 async function writePushes(queries: Queries, now: Date, rows: readonly OutboxRow[]): Promise<Map<string, Push>> {
   const ids = rows.map(({ id }) => id);
-  const title = WORDING.signature((await readCity(queries)).name);
+  const title = WORDING.sender((await readCity(queries)).name);
   const found = await queries
     .selectFrom('outbox')
     .innerJoin('pushTokens', 'pushTokens.sessionHash', 'outbox.sessionHash')

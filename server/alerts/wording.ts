@@ -1,7 +1,7 @@
 /** Every sentence of an email or a push. A message's own title and body are added as they are. */
 export const WORDING = {
   greeting: (name: string) => `Hello ${name},`,
-  signature: (city: string) => `${city} libraries`,
+  sender: (city: string) => `${city} libraries`,
   whichCard: (ending: string) => `This email is about the library card ending in ${ending}.`,
 
   seeMessages: 'See your messages:',
