@@ -6,6 +6,12 @@ import all from './vitest.config.mts';
 export default mergeConfig(
   all,
   defineConfig({
-    test: { exclude: ['tests/project/**', 'tests/server/{faults,connectors}/**', 'tests/server/**/{backup,command}*'] },
+    test: {
+      exclude: [
+        'tests/project/**',
+        'tests/server/{faults,connectors}/**',
+        'tests/server/**/{backup,command,processes}*',
+      ],
+    },
   }),
 );
