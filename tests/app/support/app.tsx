@@ -32,6 +32,8 @@ export async function quitApp() {
   await running?.persistor.flush();
   running?.persistor.pause();
   running?.store.dispatch(api.util.resetApiState());
+  // A write that the reset cut short goes on to read its list, whose cache timer would keep Jest alive for a minute.
+  running?.store.replaceReducer((state) => state);
   running = undefined;
 }
 
