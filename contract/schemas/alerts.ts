@@ -35,7 +35,7 @@ export const PushRegistration = z
   })
   .describe(
     'For PUT /me/push-token, with each card, each time the app starts. It lasts until DELETE /me/push-token or the ' +
-      'end of the sign-in.',
+      'end of the sign-in. POST /push-tokens/forget ends it for every card.',
   );
 export type PushRegistration = z.infer<typeof PushRegistration>;
 

@@ -17,6 +17,7 @@ export interface Push {
   title: string;
   body: string;
   data: PushData;
+  channelId: string;
   sound: 'default';
   priority: 'high';
   /** For how many seconds a phone that is off can still get it. */

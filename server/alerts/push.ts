@@ -2,6 +2,7 @@ import { setTimeout } from 'node:timers/promises';
 
 import type { FastifyBaseLogger } from 'fastify';
 
+import { PUSH_CHANNEL } from '../../contract/rules/push';
 import type { PushSettings } from '../alertSettings';
 import { readCity } from '../city/city';
 import type { Context } from '../context';
@@ -42,6 +43,7 @@ async function writePushes(queries: Queries, now: Date, rows: readonly OutboxRow
         title,
         body: state === 'ready' ? WORDING.pushReady : WORDING.pushOther,
         data: { messageId, cardEnding: cardEnding(cardNo) },
+        channelId: PUSH_CHANNEL,
         sound: 'default',
         priority: 'high',
         ttl: (3 * DAY_MS) / 1000,

@@ -8,6 +8,11 @@ export async function dropPushToken(transaction: Queries, { tokenHash }: Session
   await transaction.deleteFrom('pushTokens').where('sessionHash', '=', tokenHash).execute();
 }
 
+/** For every card on the device. Only the device and Expo know its token, so the token is proof enough. */
+export async function forgetDevice(transaction: Queries, token: string): Promise<void> {
+  await transaction.deleteFrom('pushTokens').where('token', '=', token).execute();
+}
+
 /**
  * Ties a device's token to a sign-in. It replaces the card's earlier sign-in on that device, which a sign-out made
  * offline leaves behind. Past a limit, those registered longest ago go.

@@ -18,6 +18,7 @@ const PUBLIC_ROUTES = [
   'GET /search',
   'POST /email-alerts/off',
   'POST /email-confirmations',
+  'POST /push-tokens/forget',
   'POST /password-resets',
   'POST /password-resets/confirm',
   'POST /session',

@@ -12,7 +12,7 @@ import {
 import { NoContent } from '../../../contract/schemas/common';
 import type { ProfileChange } from '../../../contract/schemas/members';
 import { changeEmail, confirmEmail } from '../../alerts/address';
-import { dropPushToken, registerPushToken } from '../../alerts/pushTokens';
+import { dropPushToken, forgetDevice, registerPushToken } from '../../alerts/pushTokens';
 import { confirmReset, requestReset } from '../../alerts/resets';
 import { setEmailAlerts, turnAlertsOff } from '../../alerts/subscription';
 import { notOffered } from '../../circulation/circulation';
@@ -104,6 +104,16 @@ export const alertRoutes: Routes = (api, context) => {
     { schema: { summary: "Stop this sign-in's pushes", response: { 204: NoContent } } },
     async (request, reply) => {
       await database.write((transaction) => dropPushToken(transaction, sessionOf(request)));
+      return reply.status(204).send();
+    },
+  );
+
+  // A card that was removed offline has left no sign-in on the device with which to stop its pushes.
+  api.post(
+    '/push-tokens/forget',
+    { schema: { summary: 'Stop all pushes to a device', body: PushRegistration, response: { 204: NoContent } } },
+    async ({ body }, reply) => {
+      await database.write((transaction) => forgetDevice(transaction, body.token));
       return reply.status(204).send();
     },
   );
