@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { DEVICE_TOKENS_HEADER, MAX_DEVICE_TOKENS } from '../rules/deviceTokens';
+import { EMAIL_PATTERN, EMAIL_RULE } from '../rules/email';
 import { MAX_LENGTH, MIN_PASSWORD_LENGTH } from '../rules/limits';
 import { Loan, Reservation } from './circulation';
 import { CalendarDate, CardNumberInput, clearable, Id, Instant, omissible, requiredText, text } from './common';
@@ -18,11 +19,7 @@ export const SignInHeaders = z.looseObject({
     .describe(`Up to ${MAX_DEVICE_TOKENS} values of \`deviceToken\`, separated by commas`),
 });
 
-/** One plain address: never a list, a name or a line break. */
-export const EmailAddress = text(MAX_LENGTH.email).regex(
-  /^[\w.!#$%&'*+/=?^`{|}~-]+@[\p{L}\p{M}\d-]+(?:\.[\p{L}\p{M}\d-]+)+$/u,
-  'Use an email address such as name@example.org.',
-);
+export const EmailAddress = text(MAX_LENGTH.email).regex(EMAIL_PATTERN, EMAIL_RULE);
 
 export const MemberRecord = z.object({
   cardNo: z.string(),

@@ -3,16 +3,28 @@ import type { ReactElement } from 'react';
 import type { Feature } from '../../contract/rules/vocabulary';
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
+import { RemoteStatus } from '../components/RemoteStatus';
 import { Screen } from '../components/Screen';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
+import { useCity } from '../hooks/libraries/useDirectory';
 import { useOffers } from '../hooks/libraries/useOffers';
+import { withoutSavedCopy } from '../utils/remote/remote';
 import { commonStrings as strings } from '../utils/strings/common';
 
 /** For a screen that nothing leads to in a city without the feature, but that an address can still open. */
 export function FeatureGate({ feature, children }: { feature: Feature; children: ReactElement }): ReactElement {
   const navigation = useAppNavigation();
   const offers = useOffers();
+  const city = useCity();
   if (offers(feature)) return children;
+  // A link in an email often opens in a browser that has yet to hear what the city offers.
+  if (city.status !== 'ready') {
+    return (
+      <Screen>
+        <RemoteStatus remote={withoutSavedCopy(city)} skeleton={{ rows: 2 }} />
+      </Screen>
+    );
+  }
   return (
     <Screen>
       <EmptyState icon="information-outline" title={strings.notOfferedTitle} message={strings.notOfferedBody}>

@@ -1,3 +1,4 @@
+import { CommonActions } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 
 import type { Feature } from '../../contract/rules/vocabulary';
@@ -39,7 +40,7 @@ export function HomeTiles(): ReactElement {
           hint,
           label: label ?? title,
           accessibilityLabel: count > 0 ? strings.unread(name, count) : name,
-          onPress: () => navigation.navigate(screen),
+          onPress: () => navigation.dispatch(CommonActions.navigate(screen)),
         };
       })}
     />

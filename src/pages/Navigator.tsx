@@ -6,6 +6,7 @@ import { useColors } from '../components/theme';
 import { useCards } from '../hooks/account/useCards';
 import { useReminders } from '../hooks/account/useReminders';
 import { useSignInOnExpiry } from '../hooks/account/useSignInOnExpiry';
+import { usePushes, usePushRegistration } from '../hooks/alerts/usePush';
 import { LINKING } from '../hooks/app/linking';
 import { useSendReads } from '../hooks/messages/useSendReads';
 import type { RouteName, RouteParams } from '../utils/app/routes';
@@ -42,6 +43,8 @@ export function Navigator({ startAtHome }: { startAtHome: boolean }): ReactEleme
   );
 
   useReminders(ready ? navigation.navigate : undefined);
+  usePushRegistration();
+  usePushes(ready ? navigation.navigate : undefined);
   useSendReads();
 
   return (

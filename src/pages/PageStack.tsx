@@ -1,10 +1,13 @@
 import { createStackNavigator, type StackNavigationOptions } from '@react-navigation/stack';
-import { memo, type ReactElement } from 'react';
+import { type ComponentType, memo, type ReactElement } from 'react';
 
+import { onDemand } from '../components/onDemand';
+import { PageOnItsWay } from '../components/PageOnItsWay';
 import type { RouteParams } from '../utils/app/routes';
 import { BrowsePage } from './BrowsePage';
 import { CardPage } from './CardPage';
 import { CardsPage } from './CardsPage';
+import type * as EmailPages from './emailPages';
 import { EResourcesPage } from './EResourcesPage';
 import { EventPage } from './EventPage';
 import { EventsPage } from './EventsPage';
@@ -32,10 +35,25 @@ import { SearchPage } from './SearchPage';
 import { SettingsPage } from './SettingsPage';
 import { SignInPage } from './SignInPage';
 
+function emailPage<Props extends object>(
+  pick: (pages: typeof EmailPages) => ComponentType<Props>,
+): ComponentType<Props> {
+  return onDemand(() => import('./emailPages').then(pick), PageOnItsWay);
+}
+
+const EmailPage = emailPage((pages) => pages.EmailPage);
+const ForgottenPasswordPage = emailPage((pages) => pages.ForgottenPasswordPage);
+const ResetPage = emailPage((pages) => pages.ResetPage);
+const ConfirmEmailPage = emailPage((pages) => pages.ConfirmEmailPage);
+const AlertsOffPage = emailPage((pages) => pages.AlertsOffPage);
+
 const Stack = createStackNavigator<RouteParams>();
 
 // Without `flex`, a long screen does not scroll in a browser.
 const OPTIONS: StackNavigationOptions = { headerShown: false, cardStyle: { flex: 1 } };
+
+/** A second link, opened while the first one's page still shows, gets a page of its own. */
+const byToken = ({ params }: { params?: { token?: string } }): string | undefined => params?.token;
 
 /** Memoised, or each reply that the navigator's own hooks follow would redraw every screen's frame. */
 export const PageStack = memo(function PageStack(): ReactElement {
@@ -68,6 +86,11 @@ export const PageStack = memo(function PageStack(): ReactElement {
       <Stack.Screen name="EResources" component={EResourcesPage} />
       <Stack.Screen name="Settings" component={SettingsPage} />
       <Stack.Screen name="Password" component={PasswordPage} />
+      <Stack.Screen name="Email" component={EmailPage} />
+      <Stack.Screen name="ForgottenPassword" component={ForgottenPasswordPage} />
+      <Stack.Screen name="Reset" component={ResetPage} getId={byToken} />
+      <Stack.Screen name="ConfirmEmail" component={ConfirmEmailPage} getId={byToken} />
+      <Stack.Screen name="AlertsOff" component={AlertsOffPage} getId={byToken} />
       <Stack.Screen name="NotFound" component={NotFoundPage} />
     </Stack.Navigator>
   );

@@ -12,6 +12,7 @@ import { Text } from '../components/Text';
 import { space } from '../components/theme';
 import { CardChooser } from '../containers/account/CardChooser';
 import { HistorySwitch } from '../containers/account/HistorySwitch';
+import { AlertSettings } from '../containers/alerts/AlertSettings';
 import { ReminderSettings } from '../containers/ReminderSettings';
 import { SessionEndedNote } from '../containers/SessionEndedNote';
 import { useProfile, useSignOut } from '../hooks/account/useAccount';
@@ -69,6 +70,7 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
           </Text>
         )}
       </Card>
+      <AlertSettings member={member} />
       <ReminderSettings />
       {hasMyData && (
         <Section title={strings.myData}>

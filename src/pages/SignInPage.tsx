@@ -8,11 +8,17 @@ import { space } from '../components/theme';
 import { SignInForm } from '../containers/account/SignInForm';
 import { useSession } from '../hooks/account/useSession';
 import type { PageProps } from '../hooks/app/useAppNavigation';
+import { useOpenLink } from '../hooks/content/useOpenLink';
+import { useCity } from '../hooks/libraries/useDirectory';
+import { useOffers } from '../hooks/libraries/useOffers';
 import { signInStrings as strings } from '../utils/strings/signIn';
 
 export function SignInPage({ navigation }: PageProps<'SignIn'>): ReactElement {
   const { member, signedIn } = useSession();
   const [expiredCardNo] = useState(signedIn ? undefined : member?.cardNo);
+  const canReset = useOffers()('resetPassword');
+  const joinUrl = useCity().data?.joinUrl;
+  const openLink = useOpenLink();
   const leave = (): void => {
     if (navigation.isFocused()) navigation.goBack();
   };
@@ -23,8 +29,11 @@ export function SignInPage({ navigation }: PageProps<'SignIn'>): ReactElement {
       <SignInForm knownCardNo={expiredCardNo} onSignedIn={leave} />
       <View style={styles.help}>
         <Text variant="secondary" tone="quiet" style={styles.helpText}>
-          {strings.help}
+          {canReset ? strings.helpToJoin : strings.help}
         </Text>
+        {joinUrl && (
+          <Button variant="text" icon="open-in-new" label={strings.join} onPress={() => void openLink(joinUrl)} />
+        )}
         <Button variant="text" label={strings.findLibrary} onPress={() => navigation.navigate('Guide')} />
       </View>
     </Screen>

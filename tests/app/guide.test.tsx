@@ -3,8 +3,8 @@ import { Platform } from 'react-native';
 
 import { phoneUrl } from '../../src/utils/libraries/libraryLinks';
 import { setAppState } from './standIns/appState';
+import { phoneBuild } from './standIns/build';
 import { gps } from './standIns/location';
-import { mapsBuild } from './standIns/maps';
 import { setAirplaneMode } from './standIns/netInfo';
 import { otherApps } from './standIns/otherApps';
 import { launchApp, seeScreen, tap } from './support/app';
@@ -46,7 +46,7 @@ test("the Guide lists A to Z, with what is open by the city's clock", async () =
 });
 
 test('Guide Detail gives hours, closed days and loan rules, and never asks for location', async () => {
-  mapsBuild.hasKeys = true;
+  phoneBuild.hasMapsKeys = true;
   await openCity({ libraries });
   await launchApp({ path: '/guide' });
   await tap(/Quay/);

@@ -2,7 +2,7 @@ import { render, screen } from '@testing-library/react-native';
 import MapView from 'react-native-maps';
 
 import { libraryMap } from '../../src/providers/device/map/LibraryMap';
-import { mapsBuild } from './standIns/maps';
+import { phoneBuild } from './standIns/build';
 
 const [abbey, birch, castle] = ['Abbey', 'Birch', 'Castle'].map((name, at) => ({ id: name, name, lat: at, lng: 0 }));
 const SHOWN = {
@@ -20,7 +20,7 @@ test.each([
   ['a selection', { selectedId: 'Birch' }, false],
   ['the same pins, fetched again', { pins: [{ ...abbey }, { ...birch }] }, false],
 ])('%s: a new map is made only if the markers change', (_, change, isNew) => {
-  mapsBuild.hasKeys = true;
+  phoneBuild.hasMapsKeys = true;
   const LibraryMap = libraryMap();
   render(<LibraryMap {...SHOWN} />);
   const before = screen.UNSAFE_getByType(MapView).instance;

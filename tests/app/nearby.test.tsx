@@ -4,8 +4,8 @@ import { Platform } from 'react-native';
 import { locate } from '../../src/providers/device/location';
 import { distanceKm } from '../../src/utils/libraries/distance';
 import { setAppState } from './standIns/appState';
+import { phoneBuild } from './standIns/build';
 import { gps, standAt } from './standIns/location';
-import { mapsBuild } from './standIns/maps';
 import { otherApps } from './standIns/otherApps';
 import { launchApp, seeScreen, tap, typeInto } from './support/app';
 import { openCity } from './support/city';
@@ -30,7 +30,7 @@ const mapCentre = () => {
 };
 
 test('acceptance 6: with location refused, the map centres on city hall and Regional Search is by name', async () => {
-  mapsBuild.hasKeys = true;
+  phoneBuild.hasMapsKeys = true;
   gps.canAskAgain = Platform.OS === 'android';
   await openLine();
   await launchApp({ path: '/nearby' });
@@ -48,7 +48,7 @@ test('acceptance 6: with location refused, the map centres on city hall and Regi
 });
 
 test('acceptance 7: with location granted, ten markers show, and the nearest is first with its distance', async () => {
-  mapsBuild.hasKeys = true;
+  phoneBuild.hasMapsKeys = true;
   Object.assign(gps, { answer: 'granted', position: FAR_END });
   await openLine();
   await launchApp({ path: '/nearby' });

@@ -5,7 +5,7 @@ import { IconLine } from '../../components/IconLine';
 import { SwitchRow } from '../../components/SwitchRow';
 import { Text } from '../../components/Text';
 import { useBusy } from '../../components/useBusy';
-import { useResumeHistory, useSetKeepHistory } from '../../hooks/account/useAccount';
+import { useChangeProfile, useSetKeepHistory } from '../../hooks/account/useAccount';
 import { useToast } from '../../hooks/app/useToast';
 import { useConfirmedWrite } from '../../hooks/remote/useConfirmedWrite';
 import { useOffline } from '../../hooks/remote/useOffline';
@@ -17,14 +17,14 @@ export function HistorySwitch({ keeping }: { keeping: boolean }): ReactElement {
   const offline = useOffline();
   const toast = useToast();
   const setKeepHistory = useSetKeepHistory();
-  const resumeHistory = useResumeHistory();
+  const changeProfile = useChangeProfile();
   const erase = useConfirmedWrite({
     write: () => setKeepHistory(false),
     isDone: !keeping,
     onDone: () => toast(strings.erased),
   });
   const [resuming, resume] = useBusy(async () => {
-    const outcome = await resumeHistory();
+    const outcome = await changeProfile({ keepHistory: true }, (now) => now.keepHistory);
     if (!outcome.ok) toast(errorMessage(outcome.error));
   });
 

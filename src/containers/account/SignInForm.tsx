@@ -7,6 +7,8 @@ import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { OfflineNote } from '../../components/OfflineNote';
 import { useSignIn } from '../../hooks/account/useSignIn';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useOffers } from '../../hooks/libraries/useOffers';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { errorMessage } from '../../utils/strings/common';
 import { signInStrings as strings } from '../../utils/strings/signIn';
@@ -23,10 +25,12 @@ interface SignInFormProps {
 }
 
 export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormProps): ReactElement {
+  const navigation = useAppNavigation();
+  const offers = useOffers();
   const offline = useOffline();
   const { signIn, lockedSeconds } = useSignIn({ adding });
   const [failure, setFailure] = useState<string>();
-  const { control, handleSubmit, setError, setFocus, formState } = useForm<Credentials>({
+  const { control, getValues, handleSubmit, setError, setFocus, formState } = useForm<Credentials>({
     defaultValues: { cardNo: knownCardNo, password: '' },
   });
   const locked = lockedSeconds > 0;
@@ -71,6 +75,13 @@ export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormP
         busy={formState.isSubmitting}
         disabled={offline || locked}
       />
+      {offers('resetPassword') && (
+        <Button
+          variant="text"
+          label={strings.forgotten}
+          onPress={() => navigation.navigate('ForgottenPassword', { cardNo: getValues('cardNo') })}
+        />
+      )}
     </>
   );
 }

@@ -1,6 +1,6 @@
 import noop from 'lodash/noop';
 
-import type { PasswordChange, Profile } from '../../../contract/schemas/members';
+import type { PasswordChange, Profile, ProfileChange } from '../../../contract/schemas/members';
 import {
   accountApi,
   useChangePasswordMutation,
@@ -34,16 +34,18 @@ export function useSetKeepHistory(): (keepHistory: boolean) => Promise<Outcome<P
   return (keepHistory) => settle(changeProfile({ card, keepHistory }));
 }
 
-/** After a lost reply, the profile says whether history is on again. */
-export function useResumeHistory(): () => Promise<Outcome<Profile>> {
+type ChangeProfile = (change: ProfileChange, isDone: (now: Profile) => boolean) => Promise<Outcome<Profile>>;
+
+/** After a lost reply, the profile is read again, and `isDone` says whether it shows the change. */
+export function useChangeProfile(): ChangeProfile {
   const dispatch = useAppDispatch();
-  const setKeepHistory = useSetKeepHistory();
+  const [changeProfile] = useChangeProfileMutation();
   const { card } = useSession();
-  return async () => {
-    const outcome = await setKeepHistory(true);
+  return async (change, isDone) => {
+    const outcome = await settle(changeProfile({ ...change, card }));
     if (outcome.ok || !isUnconfirmed(outcome.error)) return outcome;
     const read = await dispatch(accountApi.endpoints.profile.initiate({ card }, AFRESH));
-    return read.isSuccess && read.data.keepHistory ? { ok: true, data: read.data } : outcome;
+    return read.isSuccess && isDone(read.data) ? { ok: true, data: read.data } : outcome;
   };
 }
 

@@ -1,9 +1,6 @@
-import { useEffect, useState } from 'react';
-
-import { openAppSettings } from '../../providers/device/links';
-import { askToNotify, canNotify, notificationsAllowed } from '../../providers/device/notifications';
+import { canNotify } from '../../providers/device/notifications';
 import { preferencesChanged } from '../../providers/store/preferences';
-import { useOnForeground } from '../app/useOnForeground';
+import { useNotificationPermission } from '../app/useNotificationPermission';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 
 export interface ReminderSwitch {
@@ -17,14 +14,12 @@ export interface ReminderSwitch {
 
 export function useReminderSwitch(): ReminderSwitch {
   const dispatch = useAppDispatch();
-  const { reminders: on, askedToNotify } = useAppSelector((state) => state.preferences);
-  const [allowed, setAllowed] = useState(true);
-  useEffect(() => void notificationsAllowed().then(setAllowed), [on, askedToNotify]);
-  useOnForeground(() => void notificationsAllowed().then(setAllowed));
+  const on = useAppSelector((state) => state.preferences.reminders);
+  const { refused, ask, openSettings } = useNotificationPermission();
 
   const turn = async (reminders: boolean): Promise<void> => {
-    if (reminders) await askToNotify();
-    dispatch(preferencesChanged({ reminders, askedToNotify: askedToNotify || reminders }));
+    if (reminders) await ask();
+    dispatch(preferencesChanged({ reminders }));
   };
-  return { available: canNotify, on, blocked: on && askedToNotify && !allowed, turn, openSettings: openAppSettings };
+  return { available: canNotify, on, blocked: on && refused, turn, openSettings };
 }

@@ -28,7 +28,7 @@ const isProblem = (body: unknown): body is Problem => shapes.problem(body);
 
 /** Only the backend's own JSON counts: a Wi-Fi portal's page is a fault, whether it comes with 200 or with 401. */
 function interpret({ status, data }: AxiosResponse<unknown>, expects: Shape, hadToken: boolean): Reply {
-  const body = status === 204 ? null : data;
+  const body = status === 204 || (status === 202 && data === '') ? null : data;
   if (status < 300 && expects(body)) return { data: body };
   if (status === 503 && isProblem(body) && body.code === 'unconfirmed') {
     return { error: { kind: 'fault', status, message: body.message } };

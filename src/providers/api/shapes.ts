@@ -89,7 +89,7 @@ const forLaterRow = record<ForLaterRow>({
 });
 
 export const shapes = {
-  /** A 204. */
+  /** A 204, or an empty 202. */
   nothing: (value) => value === null,
   problem: record<Problem>(PROBLEM),
   city: record<City>({

@@ -4,6 +4,7 @@ import { type Reminder, REMINDER_SCREENS, type ReminderScreen } from '../../util
 import { takingTurns } from '../../utils/app/takingTurns';
 import { reminderStrings } from '../../utils/strings/reminders';
 import { reportError } from './crashReports';
+import { hearTaps } from './notificationTaps';
 
 const CHANNEL = 'reminders';
 
@@ -52,19 +53,10 @@ export function dismissShown(): void {
 
 /** Hears taps on reminders, including the one that started the app. Returns the way to stop. */
 export function listenForTaps(onTap: (screen: ReminderScreen) => void): () => void {
-  const hear = (response: Notifications.NotificationResponse | null): void => {
-    const screen = REMINDER_SCREENS.find((name) => name === response?.notification.request.content.data?.screen);
-    if (!screen) return;
-    // Otherwise the same tap would be heard again by the next listener.
-    Notifications.clearLastNotificationResponse();
-    onTap(screen);
-  };
-  hear(Notifications.getLastNotificationResponse());
-  const subscription = Notifications.addNotificationResponseReceivedListener(hear);
-  return () => subscription.remove();
+  return hearTaps((data) => REMINDER_SCREENS.find((name) => name === data?.screen), onTap);
 }
 
-// Without a handler, a reminder that falls due while the app is open would be dropped.
+// Without a handler, a reminder or a push that comes while the app is open would be dropped.
 Notifications.setNotificationHandler({
   handleNotification: async () => ({
     shouldShowBanner: true,

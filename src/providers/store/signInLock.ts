@@ -18,8 +18,9 @@ export const signInLockSlice = createSlice({
         ? { ...state, failures }
         : { failures: 0, lockedUntil: payload.at + LOCK_MS };
     },
+    lockLifted: () => initialState,
   },
   extraReducers: (builder) => builder.addCase(signedIn, () => initialState),
 });
 
-export const { signInRefused } = signInLockSlice.actions;
+export const { signInRefused, lockLifted } = signInLockSlice.actions;

@@ -14,6 +14,7 @@ import { connectionSlice } from './connection';
 import { followErasure } from './erasure';
 import { persisted } from './persisted';
 import { preferencesSlice } from './preferences';
+import { pushSlice } from './push';
 import { recentQueriesSlice } from './recentQueries';
 import { savedPublicSlice } from './savedPublic';
 import { signInLockSlice } from './signInLock';
@@ -26,6 +27,7 @@ export interface AppState {
   api: StateOf<typeof api>;
   connection: StateOf<typeof connectionSlice>;
   preferences: StateOf<typeof preferencesSlice>;
+  push: StateOf<typeof pushSlice>;
   recentQueries: StateOf<typeof recentQueriesSlice>;
   savedPublic: StateOf<typeof savedPublicSlice>;
   signInLock: StateOf<typeof signInLockSlice>;
@@ -46,6 +48,7 @@ export function createAppStore(): AppStore {
       api: api.reducer,
       connection: connectionSlice.reducer,
       preferences: persisted(preferencesSlice, storages.shared),
+      push: persisted(pushSlice, storages.shared, { unsaved: ['failed'] }),
       recentQueries: persisted(recentQueriesSlice, storages.personal),
       savedPublic: persisted(savedPublicSlice, storages.shared),
       signInLock: persisted(signInLockSlice, storages.shared),

@@ -1,3 +1,5 @@
+import { LINK_PAGES } from '../../../contract/rules/emailLinks';
+
 /** Filters as an address spells them. Anyone can type an address, so each value is unchecked text. */
 export interface FilterAddress {
   /** Comma-separated. */
@@ -32,6 +34,9 @@ export interface RequestPrefill {
   publisher?: string;
   isbn?: string;
 }
+
+/** What a link in an email carries. */
+type LinkAddress = { token?: string } | undefined;
 
 /** A name that an address gives twice arrives as a list, and one with no value as null. */
 export function paramText(value: unknown): string {
@@ -72,6 +77,11 @@ export type RouteParams = {
   EResources: undefined;
   Settings: CardAddress | undefined;
   Password: CardAddress | undefined;
+  Email: CardAddress | undefined;
+  ForgottenPassword: { cardNo?: string } | undefined;
+  Reset: LinkAddress;
+  ConfirmEmail: LinkAddress;
+  AlertsOff: LinkAddress;
   NotFound: undefined;
 };
 
@@ -109,5 +119,18 @@ export const ROUTE_PATHS: Record<RouteName, string> = {
   EResources: 'e-resources',
   Settings: 'settings',
   Password: 'settings/password',
+  Email: 'settings/email',
+  ForgottenPassword: 'forgotten-password',
+  Reset: LINK_PAGES.reset,
+  ConfirmEmail: LINK_PAGES.confirm,
+  AlertsOff: LINK_PAGES.alertsOff,
   NotFound: '*',
 };
+
+/** Their params are a link's token or a card number, which must not stay in a browser's address bar. */
+export const PRIVATE_ROUTES: readonly string[] = [
+  'ForgottenPassword',
+  'Reset',
+  'ConfirmEmail',
+  'AlertsOff',
+] satisfies RouteName[];

@@ -30,5 +30,10 @@ export const screenTitles: Record<RouteName, string> = {
   EResources: 'E-resources',
   Settings: 'Settings',
   Password: 'Change password',
+  Email: 'Email address',
+  ForgottenPassword: 'Forgotten password',
+  Reset: 'New password',
+  ConfirmEmail: 'Confirm your email',
+  AlertsOff: 'Email alerts',
   NotFound: 'Not found',
 };

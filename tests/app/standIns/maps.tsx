@@ -1,14 +1,4 @@
-/** Whether the build has Google Maps keys. */
-export const mapsBuild = { hasKeys: false };
-const mockBuild = mapsBuild;
-
-beforeEach(() => {
-  mapsBuild.hasKeys = false;
-});
-
-jest.mock('../../../src/providers/device/buildSettings', () => ({
-  buildSettings: () => ({ googleMaps: { android: mockBuild.hasKeys, ios: mockBuild.hasKeys } }),
-}));
+import { phoneBuild as mockBuild } from './build';
 
 // The map and its markers are views with the test ids "map" and "marker", which keep their props.
 jest.mock('react-native-maps', () => {
@@ -19,7 +9,7 @@ jest.mock('react-native-maps', () => {
     animateCamera() {}
     render() {
       const needsKey = Platform.OS === 'android' || this.props.provider === 'google';
-      if (needsKey && !mockBuild.hasKeys) throw new Error('A Google map without a key crashes the app');
+      if (needsKey && !mockBuild.hasMapsKeys) throw new Error('A Google map without a key crashes the app');
       return <View testID="map" {...this.props} />;
     }
   }

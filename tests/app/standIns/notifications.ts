@@ -12,6 +12,11 @@ const fresh = () => ({
   onLockScreen: [],
   lastResponse: null,
   listeners: new Set<(response) => void>(),
+  arrivalListeners: new Set<(notification) => void>(),
+  /** What Expo gives this phone. With none, the call fails. */
+  pushToken: 'ExponentPushToken[first]' as string | Promise<string> | undefined,
+  /** Whether the module calls Expo at each start, as it does once it has had a token. */
+  callsExpo: false,
 });
 
 /** The phone's notification centre. */
@@ -23,6 +28,11 @@ const mockLimit = IOS_KEEPS;
 export function tapNotification(request) {
   notificationCentre.lastResponse = { notification: { request } };
   notificationCentre.listeners.forEach((listener) => listener(notificationCentre.lastResponse));
+}
+
+/** A push arrives while the app is open. */
+export function receivePush(request) {
+  notificationCentre.arrivalListeners.forEach((listener) => listener({ request }));
 }
 
 beforeEach(() => void Object.assign(notificationCentre, fresh()));
@@ -53,6 +63,17 @@ jest.mock('expo-notifications', () => {
     },
     cancelScheduledNotificationAsync: async (id) => mockCentre.scheduled.delete(id),
     dismissAllNotificationsAsync: async () => void (mockCentre.onLockScreen = []),
+    async getExpoPushTokenAsync() {
+      const data = await mockCentre.pushToken;
+      if (!data) throw new Error('Error encountered while fetching Expo token');
+      mockCentre.callsExpo = true;
+      return { type: 'expo', data };
+    },
+    setAutoServerRegistrationEnabledAsync: async (enabled) => void (mockCentre.callsExpo = enabled),
+    addNotificationReceivedListener(listener) {
+      mockCentre.arrivalListeners.add(listener);
+      return { remove: () => mockCentre.arrivalListeners.delete(listener) };
+    },
     getLastNotificationResponse: () => mockCentre.lastResponse,
     clearLastNotificationResponse: () => void (mockCentre.lastResponse = null),
     addNotificationResponseReceivedListener(listener) {

@@ -2,6 +2,7 @@ import { expect, type Page } from '@playwright/test';
 
 import { CITY_HALL } from '../../../server/demo/libraries';
 import { DEMO_MEMBERS, DEMO_PASSWORD } from '../../../server/demo/members';
+import { ALERT_SCENES } from './alertScenes';
 import { button, dialog, field, openAs, settle, submitSignIn, text } from './app';
 import type { BackOffice } from './backOffice';
 import { HOUSEHOLD_SCENES } from './householdScenes';
@@ -249,8 +250,13 @@ export const SCENES: Record<string, Step[]> = {
   'e-resources': [asMaya('/e-resources'), sees('Pageturner')],
   'settings-guest': [asGuest('/settings'), sees('not signed in')],
   settings: [asMaya('/settings'), sees('My data')],
-  'settings-erase': [asMaya('/settings'), (page) => page.getByRole('switch').click(), seesDialog],
+  'settings-erase': [
+    asMaya('/settings'),
+    (page) => page.getByRole('switch', { name: 'Keep my loan history' }).click(),
+    seesDialog,
+  ],
   password: [asMaya('/settings/password'), sees('Repeat new password')],
+  ...ALERT_SCENES,
   'not-found': [asGuest('/no-such-page'), sees('nothing at this address')],
 };
 

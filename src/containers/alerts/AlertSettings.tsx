@@ -1,0 +1,46 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+import type { Profile } from '../../../contract/schemas/members';
+import { Banner } from '../../components/Banner';
+import { Section } from '../../components/Section';
+import { SwitchRow } from '../../components/SwitchRow';
+import { space } from '../../components/theme';
+import { usePushSwitch } from '../../hooks/alerts/usePushSwitch';
+import { useOffers } from '../../hooks/libraries/useOffers';
+import { useOffline } from '../../hooks/remote/useOffline';
+import { alertStrings as strings } from '../../utils/strings/alerts';
+import { commonStrings } from '../../utils/strings/common';
+import { EmailSettings } from './EmailSettings';
+
+/** What the library sends, by whichever ways this city and this build have. */
+export function AlertSettings({ member }: { member: Profile }): ReactElement | null {
+  const offline = useOffline();
+  const byEmail = useOffers()('emailAlerts');
+  const push = usePushSwitch();
+  if (!byEmail && !push.available) return null;
+
+  const openSettings = { label: commonStrings.openSettings, onPress: push.openSettings };
+  return (
+    <Section title={strings.section}>
+      {byEmail && <EmailSettings key={member.cardNo} member={member} />}
+      {push.available && (
+        <>
+          <SwitchRow
+            label={strings.pushSwitch}
+            description={strings.pushSwitchDescription}
+            value={push.on}
+            onChange={push.turn}
+            disabled={offline}
+          />
+          {push.blocked && (
+            <Banner icon="bell-off-outline" message={strings.pushBlocked} action={openSettings} style={styles.banner} />
+          )}
+          {push.failed && <Banner message={strings.pushFailed} style={styles.banner} />}
+        </>
+      )}
+    </Section>
+  );
+}
+
+const styles = StyleSheet.create({ banner: { marginTop: space.md } });

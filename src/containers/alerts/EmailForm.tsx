@@ -1,0 +1,99 @@
+import { type ReactElement, useState } from 'react';
+import { useForm } from 'react-hook-form';
+
+import { EMAIL_PATTERN, EMAIL_RULE } from '../../../contract/rules/email';
+import { MAX_LENGTH } from '../../../contract/rules/limits';
+import type { Profile } from '../../../contract/schemas/members';
+import { PasswordField } from '../../components/account/PasswordField';
+import { Banner } from '../../components/Banner';
+import { Button } from '../../components/Button';
+import { FormField } from '../../components/FormField';
+import { OfflineNote } from '../../components/OfflineNote';
+import { Text } from '../../components/Text';
+import { useBusy } from '../../components/useBusy';
+import { useChangeProfile } from '../../hooks/account/useAccount';
+import { useOffline } from '../../hooks/remote/useOffline';
+import { refusalCode } from '../../utils/remote/remote';
+import { errorMessage } from '../../utils/strings/common';
+import { emailFormStrings as strings } from '../../utils/strings/emailPages';
+import { signInStrings } from '../../utils/strings/signIn';
+
+interface EmailFormProps {
+  member: Profile;
+  onChanged: (member: Profile) => void;
+}
+
+export function EmailForm({ member, onChanged }: EmailFormProps): ReactElement {
+  const offline = useOffline();
+  const changeProfile = useChangeProfile();
+  const [failure, setFailure] = useState<string>();
+  const { control, clearErrors, getValues, handleSubmit, setError, setFocus, trigger, formState } = useForm({
+    // An address that still waits is filled in, so that its link can be sent again.
+    defaultValues: { email: member.pendingEmail ?? '', password: '' },
+  });
+
+  async function change(email: string | null, isDone: (now: Profile) => boolean): Promise<void> {
+    setFailure(undefined);
+    const outcome = await changeProfile({ email, password: getValues('password') }, isDone);
+    if (outcome.ok) return onChanged(outcome.data);
+    const message = errorMessage(outcome.error);
+    if (refusalCode(outcome.error) === 'wrong_password') setError('password', { message }, { shouldFocus: true });
+    else if (outcome.error.kind !== 'unauthorized') setFailure(message);
+  }
+
+  const [removing, remove] = useBusy(async () => {
+    clearErrors('email');
+    if (await trigger('password', { shouldFocus: true })) await change(null, (now) => !now.email && !now.pendingEmail);
+  });
+  const send = handleSubmit(({ email }) => change(email.trim(), (now) => now.pendingEmail !== member.pendingEmail));
+  const submit = (): void => {
+    if (!offline && !removing && !formState.isSubmitting) void send();
+  };
+
+  return (
+    <>
+      {offline && <OfflineNote message={strings.offline} />}
+      <FormField
+        control={control}
+        name="email"
+        rules={{ validate: (typed) => EMAIL_PATTERN.test(typed.trim()) || EMAIL_RULE }}
+        label={member.email ? strings.newEmail : strings.email}
+        hint={strings.emailHint}
+        inputMode="email"
+        autoCapitalize="none"
+        autoCorrect={false}
+        autoComplete="email"
+        maxLength={MAX_LENGTH.email}
+        enterKeyHint="next"
+        submitBehavior="submit"
+        onSubmitEditing={() => setFocus('password')}
+      />
+      <PasswordField
+        control={control}
+        name="password"
+        rules={{ required: signInStrings.passwordRequired }}
+        label={signInStrings.password}
+        hint={strings.passwordHint}
+        autoComplete="current-password"
+        enterKeyHint="go"
+        onSubmitEditing={submit}
+      />
+      {failure && <Banner tone="danger" message={failure} />}
+      <Button label={strings.submit} onPress={submit} busy={formState.isSubmitting} disabled={offline || removing} />
+      {(member.email || member.pendingEmail) && (
+        <>
+          <Button
+            variant="danger"
+            label={strings.remove}
+            onPress={remove}
+            busy={removing}
+            disabled={offline || formState.isSubmitting}
+          />
+          <Text variant="secondary" tone="quiet">
+            {strings.removeNote}
+          </Text>
+        </>
+      )}
+    </>
+  );
+}

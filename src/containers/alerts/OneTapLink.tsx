@@ -1,0 +1,48 @@
+import type { ReactElement } from 'react';
+
+import { LinkEnded } from '../../components/alerts/LinkEnded';
+import { Banner } from '../../components/Banner';
+import { Button } from '../../components/Button';
+import { EmptyState } from '../../components/EmptyState';
+import type { IconName } from '../../components/Icon';
+import { OfflineNote } from '../../components/OfflineNote';
+import { Screen } from '../../components/Screen';
+import { useBusy } from '../../components/useBusy';
+import type { EmailLink } from '../../hooks/alerts/useEmailLinks';
+import { useAppNavigation } from '../../hooks/app/useAppNavigation';
+import { useOffline } from '../../hooks/remote/useOffline';
+import type { LinkWording } from '../../utils/alerts/links';
+import { linkStrings as strings } from '../../utils/strings/emailPages';
+
+interface OneTapLinkProps {
+  link: EmailLink;
+  icon: IconName;
+  question: { title: string; body: string; submit: string };
+  wording: LinkWording;
+}
+
+/** It waits for a tap, since some mail scanners open links and run their scripts. */
+export function OneTapLink({ link, icon, question, wording }: OneTapLinkProps): ReactElement {
+  const navigation = useAppNavigation();
+  const offline = useOffline();
+  const [busy, follow] = useBusy(link.follow);
+
+  if (link.ending) {
+    return (
+      <Screen>
+        <LinkEnded ending={link.ending} wording={wording}>
+          <Button variant="tonal" label={strings.openSettings} onPress={() => navigation.popTo('Settings')} />
+        </LinkEnded>
+      </Screen>
+    );
+  }
+  return (
+    <Screen>
+      {offline && <OfflineNote message={strings.offline} />}
+      <EmptyState icon={icon} title={question.title} message={question.body}>
+        <Button label={question.submit} onPress={follow} busy={busy} disabled={offline} />
+      </EmptyState>
+      {link.failure && <Banner tone="danger" message={link.failure} />}
+    </Screen>
+  );
+}

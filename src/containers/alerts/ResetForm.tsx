@@ -1,0 +1,30 @@
+import type { ReactElement } from 'react';
+import { FormProvider, useForm } from 'react-hook-form';
+
+import { type NewPassword, NewPasswordFields } from '../../components/account/NewPasswordFields';
+import { Banner } from '../../components/Banner';
+import { Button } from '../../components/Button';
+import { OfflineNote } from '../../components/OfflineNote';
+import { Text } from '../../components/Text';
+import type { EmailLink } from '../../hooks/alerts/useEmailLinks';
+import { useOffline } from '../../hooks/remote/useOffline';
+import { linkStrings, resetStrings as strings } from '../../utils/strings/emailPages';
+
+export function ResetForm({ link }: { link: EmailLink<string> }): ReactElement {
+  const offline = useOffline();
+  const form = useForm<NewPassword>({ defaultValues: { next: '', repeat: '' } });
+  const { isSubmitting } = form.formState;
+  const submit = (): void => {
+    if (!offline && !isSubmitting) void form.handleSubmit(({ next }) => link.follow(next))();
+  };
+
+  return (
+    <FormProvider {...form}>
+      <Text tone="quiet">{strings.intro}</Text>
+      {offline && <OfflineNote message={linkStrings.offline} />}
+      <NewPasswordFields onSubmit={submit} />
+      {link.failure && <Banner tone="danger" message={link.failure} />}
+      <Button label={strings.submit} onPress={submit} busy={isSubmitting} disabled={offline} />
+    </FormProvider>
+  );
+}
