@@ -1,3 +1,4 @@
+import type { Feature } from '../../../contract/rules/vocabulary';
 import { readCity } from '../../city/city';
 import type { Context } from '../../context';
 import { readProfile } from '../../members/members';
@@ -10,7 +11,7 @@ import { renew, renewMany } from './renewals';
 import { listReservations } from './reservations';
 import { cancelReservation, changeReservation, reserve } from './reserving';
 
-const FEATURES = [
+const ALWAYS_OFFERED: readonly Feature[] = [
   'renew',
   'reserve',
   'cancel',
@@ -19,17 +20,15 @@ const FEATURES = [
   'eraseHistory',
   'changePassword',
   'loanRules',
-] as const;
+];
 
 /** This backend as the city's circulation system. */
 export function builtinCirculation(context: Context): Circulation {
   const { database, now } = context;
   return {
     hasDesk: true,
-    features: async () => [
-      ...FEATURES,
-      ...((await readCity(database.read)).transfers ? (['changePickup'] as const) : []),
-    ],
+    features: async () =>
+      (await readCity(database.read)).transfers ? [...ALWAYS_OFFERED, 'changePickup'] : ALWAYS_OFFERED,
     catchUp: () => catchUp(context),
 
     signIn: (credentials, origin) => signIn(context, credentials, origin),

@@ -1,10 +1,12 @@
 import { setImmediate as otherWork } from 'node:timers/promises';
 
+import type { SelectQueryBuilder } from 'kysely';
+
 import { addDays } from '../../city/calendar';
 import { cityToday } from '../../city/city';
 import type { Context } from '../../context';
 import type { Queries } from '../../db/database';
-import type { ReservationRow } from '../../db/tables';
+import type { ReservationRow, Tables } from '../../db/tables';
 import { expire, pastTheirDay, RESERVATIONS_PER_BATCH } from './pickupDays';
 import { fillPullList } from './pullList';
 import { stopSending } from './queue';
@@ -17,6 +19,10 @@ interface Chore {
   settle(transaction: Queries, now: Date, found: ReservationRow[]): Promise<void>;
 }
 
+function aBatch(queries: Queries): SelectQueryBuilder<Tables, 'reservations', ReservationRow> {
+  return queries.selectFrom('reservations').selectAll().limit(RESERVATIONS_PER_BATCH);
+}
+
 function refill(transaction: Queries, reservations: readonly ReservationRow[]): Promise<unknown> {
   return fillPullList(
     transaction,
@@ -25,13 +31,7 @@ function refill(transaction: Queries, reservations: readonly ReservationRow[]): 
 }
 
 const RESUMING: Chore = {
-  find: (queries, today) =>
-    queries
-      .selectFrom('reservations')
-      .selectAll()
-      .where('pausedUntil', '<=', today)
-      .limit(RESERVATIONS_PER_BATCH)
-      .execute(),
+  find: (queries, today) => aBatch(queries).where('pausedUntil', '<=', today).execute(),
   async settle(transaction, _now, found) {
     const ids = found.map(({ id }) => id);
     await transaction.updateTable('reservations').set({ pausedUntil: null }).where('id', 'in', ids).execute();
@@ -43,16 +43,13 @@ const EXPIRING: Chore = { find: pastTheirDay, settle: expire };
 
 const REQUEUEING: Chore = {
   find: (queries, today) =>
-    queries
-      .selectFrom('reservations')
-      .selectAll()
+    aBatch(queries)
       .where('sentCopyKey', 'is not', null)
       .where(
         ({ selectFrom }) => selectFrom('copies').select('checkedInOn').whereRef('key', '=', 'sentCopyKey'),
         '<',
         addDays(today, -MOST_DAYS_IN_TRANSIT),
       )
-      .limit(RESERVATIONS_PER_BATCH)
       .execute(),
   async settle(transaction, _now, found) {
     await stopSending(transaction, found);

@@ -1,5 +1,6 @@
 import { sql } from 'kysely';
 
+import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
 import type { Queries } from '../../db/database';
 import { countRows } from '../../db/rows';
 
@@ -7,7 +8,7 @@ import { countRows } from '../../db/rows';
 export async function tiesToOtherLibraries(queries: Queries, libraryId: string): Promise<string[]> {
   const elsewhere = queries.selectFrom('reservations').where('reservations.libraryId', '!=', libraryId);
   const promised = elsewhere
-    .where('state', 'in', ['waiting', 'ready'])
+    .where('state', 'in', OPEN_RESERVATION_STATES)
     .innerJoin('copies', (join) =>
       join.on(({ eb, fn }) => eb('copies.key', '=', fn.coalesce('copyKey', 'sentCopyKey').$notNull())),
     )
