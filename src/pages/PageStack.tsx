@@ -6,7 +6,6 @@ import { PageOnItsWay } from '../components/PageOnItsWay';
 import type { RouteParams } from '../utils/app/routes';
 import { BrowsePage } from './BrowsePage';
 import { CardPage } from './CardPage';
-import { CardsPage } from './CardsPage';
 import type * as EmailPages from './emailPages';
 import { EResourcesPage } from './EResourcesPage';
 import { EventPage } from './EventPage';
@@ -46,6 +45,7 @@ const ForgottenPasswordPage = emailPage((pages) => pages.ForgottenPasswordPage);
 const ResetPage = emailPage((pages) => pages.ResetPage);
 const ConfirmEmailPage = emailPage((pages) => pages.ConfirmEmailPage);
 const AlertsOffPage = emailPage((pages) => pages.AlertsOffPage);
+const CardsPage = onDemand(() => import('./CardsPage').then((page) => page.CardsPage), PageOnItsWay);
 
 const Stack = createStackNavigator<RouteParams>();
 

@@ -38,11 +38,11 @@ export function HeldCardRow({ held, isMain }: { held: HeldCard; isMain: boolean 
         </Inline>
       </View>
       {holder && (
-        <Inline>
+        <View style={styles.actions}>
           {!signedIn && action(signInStrings.signIn, () => navigation.navigate('SignIn', { card }))}
           {signedIn && !isMain && action(strings.makeMain, () => makeMain(card))}
           {action(strings.remove, () => setRemoving(true))}
-        </Inline>
+        </View>
       )}
       {removing && (
         <ConfirmDialog
@@ -69,5 +69,6 @@ const styles = StyleSheet.create({
     paddingVertical: space.md,
     borderBottomWidth: 1,
   },
+  actions: { flexShrink: 1, flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: space.sm },
   words: { flexGrow: 1, flexShrink: 1, flexBasis: 160, gap: 2 },
 });

@@ -2,7 +2,7 @@ import sumBy from 'lodash/sumBy';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { DueHeading } from '../../components/account/DueDate';
+import { DueHeading } from '../../components/account/DueHeading';
 import { LoanLimits } from '../../components/account/LoanLimits';
 import { Button } from '../../components/Button';
 import { EmptyState } from '../../components/EmptyState';
@@ -98,7 +98,6 @@ export function LoanList(): ReactElement {
             {opensGroup && <DueHeading {...group} now={now} />}
             <LoanRow
               loan={loan}
-              listedDate={group.dueDate}
               libraryName={libraries.get(loan.libraryId)?.name}
               now={now}
               mayRenew={renewing.includes(loan.card)}

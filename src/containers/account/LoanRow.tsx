@@ -2,7 +2,6 @@ import { memo, type ReactElement } from 'react';
 
 import type { Loan } from '../../../contract/schemas/circulation';
 import { CompactRow } from '../../components/account/CompactRow';
-import { DueDate } from '../../components/account/DueDate';
 import { Holder } from '../../components/account/Holder';
 import { Badge } from '../../components/Badge';
 import { Banner } from '../../components/Banner';
@@ -13,7 +12,7 @@ import { useAnnouncement } from '../../components/useAnnouncement';
 import { useRenewal } from '../../hooks/account/useRenewal';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import type { Owned } from '../../utils/account/cards';
-import { describeRenewals, whyNotRenewable } from '../../utils/account/loans';
+import { describeRenewals, urgencyOf, whyNotRenewable } from '../../utils/account/loans';
 import { formatDate } from '../../utils/app/dates';
 import { cardsStrings } from '../../utils/strings/cards';
 import { loanStrings as strings } from '../../utils/strings/circulation';
@@ -21,8 +20,6 @@ import { errorMessage } from '../../utils/strings/common';
 
 interface LoanRowProps {
   loan: Owned<Loan>;
-  /** The date in its group's heading, which a renewal may have left behind. */
-  listedDate: string;
   libraryName?: string;
   now: number;
   /** Whether this member can renew here at all. */
@@ -31,7 +28,7 @@ interface LoanRowProps {
 }
 
 export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement {
-  const { loan, listedDate, libraryName, now, mayRenew, disabled } = props;
+  const { loan, libraryName, now, mayRenew, disabled } = props;
   const navigation = useAppNavigation();
   const { renew, busy, renewed, sameDueDate, error } = useRenewal(loan);
   const renewals = loan.renewable ? describeRenewals(loan) : whyNotRenewable(loan);
@@ -52,12 +49,10 @@ export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement 
   const failure = error && !loan.renewalBlock && error.kind !== 'unauthorized' && (
     <Banner tone="danger" message={errorMessage(error)} />
   );
-  const hasMoved = loan.dueDate !== listedDate;
-  const outcome = (renewed || hasMoved) && (
+  const outcome = renewed && (
     <Inline>
-      {renewed && <Badge tone="good" icon="check" label={strings.renewed} />}
+      <Badge tone="good" icon="check" label={strings.renewed} />
       {sameDueDate && <Text variant="secondary">{strings.sameDueDate}</Text>}
-      {hasMoved && <DueDate dueDate={loan.dueDate} now={now} />}
     </Inline>
   );
 
@@ -81,6 +76,10 @@ export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement 
           {libraryName}
         </Text>
       )}
+      {/* In a long group the heading is far away, and a screen reader may come straight to the row. */}
+      <Text variant="secondary" tone={urgencyOf(loan, now) === 'overdue' ? 'danger' : 'quiet'}>
+        {strings.dueOn(dueDate)}
+      </Text>
       {mayRenew && renewals && (
         <Text variant="secondary" tone={loan.renewable ? 'quiet' : 'ink'} aria-live="polite">
           {renewals}

@@ -4,6 +4,7 @@ import { countOf } from './common';
 export const loanStrings = {
   due: (date: string, daysLeft: number) =>
     `Due ${date} · ${daysLeft === 0 ? 'today' : `${countOf(daysLeft, 'day')} left`}`,
+  dueOn: (date: string) => `Due ${date}`,
   wasDue: (date: string) => `Was due ${date}`,
   overdue: (daysLeft: number) => `Overdue · ${countOf(daysLeft, 'day')}`,
   onLoan: (count: number) => `${countOf(count, 'item')} on loan`,

@@ -12,27 +12,20 @@ import { space, useColors } from '../theme';
 
 const TONES = { overdue: 'danger', dueSoon: 'soon', later: 'ink' } as const;
 
-/** When something is due, with a badge once that has passed. */
-export function DueDate({ dueDate, now, heading }: { dueDate: string; now: number; heading?: 2 }): ReactElement {
-  const urgency = urgencyOf({ dueDate }, now);
-  return (
-    <Inline>
-      <Text variant={heading ? 'strong' : 'label'} heading={heading} tone={TONES[urgency]}>
-        {describeDue({ dueDate }, now)}
-      </Text>
-      {urgency === 'overdue' && (
-        <Badge tone="danger" icon="alert-circle-outline" label={strings.overdue(daysUntil(dueDate, now))} />
-      )}
-    </Inline>
-  );
-}
-
 /** Heads the loans that are due on one day, and counts them for whoever is filling the bag. */
 export function DueHeading({ dueDate, count, now }: DueGroup & { now: number }): ReactElement {
+  const urgency = urgencyOf({ dueDate }, now);
   return (
     <View style={[styles.heading, { borderColor: useColors().outline }]}>
       <View style={styles.date}>
-        <DueDate dueDate={dueDate} now={now} heading={2} />
+        <Inline>
+          <Text variant="strong" heading={2} tone={TONES[urgency]}>
+            {describeDue({ dueDate }, now)}
+          </Text>
+          {urgency === 'overdue' && (
+            <Badge tone="danger" icon="alert-circle-outline" label={strings.overdue(daysUntil(dueDate, now))} />
+          )}
+        </Inline>
       </View>
       {count > 1 && (
         <Text variant="secondary" tone="quiet">
