@@ -39,9 +39,7 @@ export const PushRegistration = z
   );
 export type PushRegistration = z.infer<typeof PushRegistration>;
 
-/** The `data` of a push. It passes through Expo, Apple and Google, so it holds no whole card number. */
+/** The `data` of a push. It passes through Expo, Apple and Google, so it holds nothing of the card. */
 export interface PushData {
   messageId: string;
-  /** The last few characters of the card that the message is for. */
-  cardEnding: string;
 }

@@ -11,7 +11,7 @@ import type { Queries } from '../db/database';
 import { Expo, type Push, PUSHES_A_REQUEST, type Report } from './expo';
 import { after, type Courier, type Outcome, retryTime } from './outbox';
 import { dropDeadDevice } from './pushTokens';
-import { cardEnding, WORDING } from './wording';
+import { WORDING } from './wording';
 
 const DAY_MS = 24 * 60 * 60_000;
 
@@ -31,18 +31,18 @@ async function writePushes(queries: Queries, now: Date, rows: readonly OutboxRow
     .innerJoin('sessions', 'tokenHash', 'outbox.sessionHash')
     .innerJoin('messages', 'messages.id', 'messageId')
     .leftJoin('reservations', 'reservations.id', 'reservationId')
-    .select(['outbox.id', 'token', 'messages.id as messageId', 'messages.cardNo', 'state'])
+    .select(['outbox.id', 'token', 'messages.id as messageId', 'state'])
     .where('outbox.id', 'in', ids)
     .where('expiresAt', '>', now.toISOString())
     .execute();
   return new Map(
-    found.map(({ id, token, messageId, cardNo, state }) => [
+    found.map(({ id, token, messageId, state }) => [
       id,
       {
         to: token,
         title,
         body: state === 'ready' ? WORDING.pushReady : WORDING.pushOther,
-        data: { messageId, cardEnding: cardEnding(cardNo) },
+        data: { messageId },
         channelId: PUSH_CHANNEL,
         sound: 'default',
         priority: 'high',

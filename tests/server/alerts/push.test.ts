@@ -59,7 +59,7 @@ test('a push names no title, member or whole card, and its receipt is checked af
   await sendDue();
 
   const [message] = (await ada.get('/me/messages')).items;
-  const data = { messageId: message.id, cardEnding: '0001' };
+  const data = { messageId: message.id };
   expect(expo.requests).toMatchObject([[{ to: tokenOf('phone'), body: 'A reservation is ready to collect.', data }]]);
   expect(JSON.stringify(expo.requests)).not.toMatch(/Orbital|Ada|20000001/);
 
