@@ -40,7 +40,7 @@ test('asking for a link keeps the typed number, and says the same for any card',
   await launchApp({ path: '/sign-in' });
   await typeInto('Card number', member.cardNo);
   await tap('Forgotten password?');
-  await seeScreen('Forgotten password');
+  await seeScreen('Reset password');
 
   network.answer('POST /password-resets', 200, '<html>Wi-Fi</html>', 1);
   await tap('Email me a link');
@@ -62,7 +62,7 @@ test('a link that is too old says so, and leads to a new one', async () => {
   await setPassword();
   await screen.findByText('This link no longer works');
   await tap('Ask for a new link');
-  await seeScreen('Forgotten password');
+  await seeScreen('Reset password');
   await city.call('POST', '/session', member);
 });
 

@@ -118,7 +118,7 @@ for (const gap of [60, 250]) {
 
     test('on the history switch, its Confirm and Sign out takes one step each', async ({ page, member }) => {
       await openAs(page, member, '/settings');
-      const keepHistory = page.getByRole('switch');
+      const keepHistory = page.getByRole('switch', { name: 'Keep my loan history' });
 
       expect(await doubleTap(keepHistory, gap)).toEqual([]);
       await expect(dialog(page)).toBeVisible();

@@ -1,26 +1,10 @@
-import { expect, type Page } from '@playwright/test';
+import { expect, type Page, type Request } from '@playwright/test';
 
-import { type Mailpit, startMailpit } from '../server/support/mailpit';
 import { expectScreen, field, inMemory, stored, submitSignIn, tap, text } from './support/app';
 import { audit } from './support/audit';
-import { startNewCity } from './support/city';
-import { test as inDemo } from './support/fixtures';
+import { test, testWithMail } from './support/fixtures';
 
 const EMAIL = 'noor@example.org';
-
-const test = inDemo.extend<{ mailpit: Mailpit }>({
-  mailpit: async ({ browserName: _ }, provide) => {
-    const mailpit = await startMailpit();
-    await provide(mailpit);
-    await mailpit.stop();
-  },
-  city: async ({ mailpit }, provide) => {
-    const city = await startNewCity(mailpit.settings);
-    await city.staff.addLibrary('central');
-    await provide(city);
-    await city.stop();
-  },
-});
 
 async function setPassword(page: Page, password: string) {
   await field(page, 'New password').fill(password);
@@ -28,7 +12,9 @@ async function setPassword(page: Page, password: string) {
   await tap(page, 'Set password');
 }
 
-test('a member resets a password from the link in the real email', async ({ page, staff, member, mailpit }) => {
+testWithMail('a member resets a password from the link in the real email', async ({ page, staff, mailpit }) => {
+  await staff.addLibrary('central');
+  const member = await staff.addMember();
   await staff.call('PATCH', `/staff/members/${member.cardNo}`, { email: EMAIL });
   await page.goto('/sign-in');
   await field(page, 'Card number').fill(member.cardNo);
@@ -39,12 +25,14 @@ test('a member resets a password from the link in the real email', async ({ page
 
   const { path, token } = (await mailpit.waitFor(EMAIL)).link('reset');
   const referrers: Promise<string | null>[] = [];
-  page.on('request', (request) => referrers.push(request.headerValue('referer')));
+  const noteReferrer = (request: Request) => referrers.push(request.headerValue('referer'));
+  page.on('requestfinished', noteReferrer);
   await page.goto(path);
   await expect(page).toHaveURL('/reset');
   await setPassword(page, 'a new secret');
   await expect(text(page, 'Your password is set')).toBeVisible();
   await audit(page, 'reset-done');
+  page.off('requestfinished', noteReferrer);
   const history = await page.evaluate('JSON.stringify([history.state, navigation.entries().map(({ url }) => url)])');
   expect([history, await stored(page), await inMemory(page), ...(await Promise.all(referrers))].join()).not.toContain(
     token,
@@ -62,7 +50,7 @@ test('a member resets a password from the link in the real email', async ({ page
   await staff.call('POST', '/session', { ...member, password: 'a new secret' });
 });
 
-inDemo('a link whose page could not be fetched is not lost', async ({ page }) => {
+test('a link whose page could not be fetched is not lost', async ({ page }) => {
   await page.route('**/emailPages-*.js', (route) => route.abort(), { times: 1 });
   await page.goto('/reset?token=madeUp');
   await tap(page, 'Try again');

@@ -1,24 +1,9 @@
 import { expect } from '@playwright/test';
 
-import { type Mailpit, startMailpit } from '../server/support/mailpit';
 import { button, dialog, expectScreen, openAs, tap, text } from './support/app';
-import { startNewCity } from './support/city';
 import { scanScreen } from './support/decode';
 import { doubleTap } from './support/doubleTap';
-import { test as base } from './support/fixtures';
-
-const test = base.extend<{ mailpit: Mailpit }>({
-  mailpit: async ({ browserName: _ }, provide) => {
-    const mailpit = await startMailpit();
-    await provide(mailpit);
-    await mailpit.stop();
-  },
-  city: async ({ mailpit }, provide) => {
-    const city = await startNewCity(mailpit.settings);
-    await provide(city);
-    await city.stop();
-  },
-});
+import { testWithMail as test } from './support/fixtures';
 
 test('a book on a shelf across the city is reserved, sent, announced by email and collected', async ({
   page,

@@ -31,7 +31,7 @@ export const screenTitles: Record<RouteName, string> = {
   Settings: 'Settings',
   Password: 'Change password',
   Email: 'Email address',
-  ForgottenPassword: 'Forgotten password',
+  ForgottenPassword: 'Reset password',
   Reset: 'New password',
   ConfirmEmail: 'Confirm your email',
   AlertsOff: 'Email alerts',

@@ -18,7 +18,7 @@ export const signInStrings = {
   lockedButton: (seconds: number) => `Sign in (wait ${seconds} s)`,
   offline: 'You are offline. Signing in needs a connection.',
   help: 'No card yet, or forgotten your password?\nAny library desk can help.',
-  helpToJoin: 'No card yet? Any library desk can give you one.',
+  helpToJoin: 'No card yet? Ask at any library desk.',
   forgotten: 'Forgotten password?',
   join: 'Join the library online',
   findLibrary: 'Find a library',

@@ -1,5 +1,6 @@
 import { test as base, expect } from '@playwright/test';
 
+import { type Mailpit, startMailpit } from '../../server/support/mailpit';
 import type { BackOffice, TestMember } from './backOffice';
 import { type City, startDemoCity, startNewCity, TIME_ZONE } from './city';
 
@@ -55,6 +56,20 @@ export const test = base.extend<TestFixtures, { demoCity: { start(): Promise<Cit
 export const testInNewCity = test.extend({
   city: async ({ browserName: _ }, provide) => {
     const city = await startNewCity();
+    await provide(city);
+    await city.stop();
+  },
+});
+
+/** Runs in an empty city that sends its email to a real mail server. */
+export const testWithMail = test.extend<{ mailpit: Mailpit }>({
+  mailpit: async ({ browserName: _ }, provide) => {
+    const mailpit = await startMailpit();
+    await provide(mailpit);
+    await mailpit.stop();
+  },
+  city: async ({ mailpit }, provide) => {
+    const city = await startNewCity(mailpit.settings);
     await provide(city);
     await city.stop();
   },
