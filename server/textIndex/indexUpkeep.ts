@@ -2,8 +2,11 @@ import { sql } from 'kysely';
 
 import type { Database, Engine, Queries } from '../db/database';
 
-/** How many segments of one size FTS5 gathers before it merges them. Fewer is faster to search, more to write. */
-const SEGMENTS_PER_MERGE = { usual: 8, loading: 32 };
+/**
+ * How many segments of one size FTS5 gathers before it merges them. Fewer is faster to search, more to write. With 0 it
+ * merges none, which suits a catalogue's first load: it is not in use yet, and is tidied afterwards.
+ */
+const SEGMENTS_PER_MERGE = { usual: 8, loading: 32, firstLoad: 0 };
 
 function tellIndex(transaction: Queries, command: 'automerge' | 'merge', value: number): Promise<unknown> {
   return sql`insert into "searchIndex" ("searchIndex", rank) values (${command}, ${sql.lit(value)})`.execute(
@@ -26,11 +29,12 @@ async function withoutWiping({ write }: Database, work: () => Promise<void>): Pr
 
 /** Runs a large load with fewer merges of the index, each of which would write the same entries again. */
 export async function whileLoadingIndex(database: Database, load: () => Promise<void>): Promise<void> {
-  const { engine, write } = database;
+  const { engine, read, write } = database;
   if (engine === 'postgres') return load();
+  const hasItems = await read.selectFrom('items').select('key').limit(1).executeTakeFirst();
   const mergeAt = (segments: number): Promise<unknown> =>
     write((transaction) => tellIndex(transaction, 'automerge', segments));
-  await mergeAt(SEGMENTS_PER_MERGE.loading);
+  await mergeAt(SEGMENTS_PER_MERGE[hasItems ? 'loading' : 'firstLoad']);
   try {
     await withoutWiping(database, load);
   } finally {

@@ -13,10 +13,10 @@ create table tags (tag text primary key) ${withoutRowid};
 create table "sortKeys" (key integer primary key, newest text not null, title text not null, series text not null);
 `;
 
-// Once a tenth of a segment's entries are removed, FTS5 would rewrite it while members are served. It merges a token at
-// a time, and one that most titles have takes over 100 ms. An import tidies the index instead.
-const KEEP_REMOVED_ENTRIES = `insert into "searchIndex" ("searchIndex", rank) values ('deletemerge', 0);`;
+// FTS5 would rewrite a segment once a tenth of its entries are removed, and merge 64 segments in one go. Either holds
+// members up, so both are left to an import's tidying. It cannot have more than 2,000 segments.
+const FEWER_MERGES = `insert into "searchIndex" ("searchIndex", rank) values ('deletemerge', 0), ('crisismerge', 1500);`;
 
 export function prepareForBrowsing(transaction: Queries, engine: Engine): Promise<void> {
-  return runDdl(transaction, engine, engine === 'sqlite' ? ddl('without rowid') + KEEP_REMOVED_ENTRIES : ddl(''));
+  return runDdl(transaction, engine, engine === 'sqlite' ? ddl('without rowid') + FEWER_MERGES : ddl(''));
 }
