@@ -1,12 +1,8 @@
-import { expect, type Page } from '@playwright/test';
+import type { Page } from '@playwright/test';
 
-import { field, openAs, tap, text } from './app';
+import { openAs } from './app';
 import type { BackOffice } from './backOffice';
-
-const opens = (path: string) => (page: Page) => page.goto(path);
-const taps = (name: string) => (page: Page) => tap(page, name);
-const types = (name: string, typed: string) => (page: Page) => field(page, name).fill(typed);
-const sees = (words: string) => (page: Page) => expect(text(page, words).first()).toBeVisible();
+import { opens, sees, taps, types } from './steps';
 
 /** A member with one address, and a long new one that waits for its link. */
 const changingAddress = (path: string) => async (page: Page, staff: BackOffice) => {

@@ -1,10 +1,7 @@
-import { expect, type Page } from '@playwright/test';
-
-import { button, openAs } from './app';
+import { openAs } from './app';
 import type { BackOffice, TestMember } from './backOffice';
 import { addCard } from './householdScenes';
-
-type Step = (page: Page, staff: BackOffice) => Promise<unknown>;
+import { sees, seesInDialog, type Step, taps } from './steps';
 
 /** The member reserves, for Central Library, a new title whose only copy is on the shelf at Eastgate. */
 async function sendFor(staff: BackOffice, member: TestMember, title: string) {
@@ -33,22 +30,13 @@ const asHousehold =
     await page.goto(path);
   };
 
-const taps =
-  (name: string): Step =>
-  (page) =>
-    button(page, name).first().click();
-const sees =
-  (words: string | RegExp): Step =>
-  (page) =>
-    expect(page.getByText(words).filter({ visible: true }).first()).toBeVisible();
-
 const atTitle =
   (copies: Parameters<BackOffice['addItem']>[1]): Step =>
   async (page, staff) =>
     openAs(page, await staff.addMember(), `/items/${(await staff.addItem('The Ferryman’s Almanac', copies)).id}`);
 
 const atReservations = [asHousehold('/reservations'), sees('On its way'), sees('Show card')];
-const away = [...atReservations, taps('Away until'), sees('The Salt Orchard')];
+const away = [...atReservations, taps('Away until'), seesInDialog('The Salt Orchard')];
 
 export const RESERVATION_SCENES: Record<string, Step[]> = {
   'item-send': [atTitle([{ libraryId: 'eastgate' }]), sees('Send it to your library')],
@@ -58,13 +46,13 @@ export const RESERVATION_SCENES: Record<string, Step[]> = {
     asHousehold('/results?query=orbital'),
     taps('Orbital'),
     taps('Reserve Orbital'),
-    sees('Whose card'),
+    seesInDialog('Whose card'),
   ],
   'reservations-household': atReservations,
   'reservations-pause': [
     ...atReservations,
     taps('Pause reservation of A Field Guide'),
-    sees('Pause this reservation for Leila'),
+    seesInDialog('Pause this reservation for Leila'),
   ],
   'reservations-away': away,
   'reservations-paused': [...away, taps('Confirm'), sees('Resume all'), (page) => page.reload(), sees('Resume all')],

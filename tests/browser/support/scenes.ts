@@ -3,11 +3,12 @@ import { expect, type Page } from '@playwright/test';
 import { CITY_HALL } from '../../../server/demo/libraries';
 import { DEMO_MEMBERS, DEMO_PASSWORD } from '../../../server/demo/members';
 import { ALERT_SCENES } from './alertScenes';
-import { button, dialog, field, openAs, settle, submitSignIn, text } from './app';
+import { openAs, settle, submitSignIn, text } from './app';
 import type { BackOffice } from './backOffice';
 import { HOUSEHOLD_SCENES } from './householdScenes';
 import { RESERVATION_SCENES } from './reservationScenes';
 import { STANDING_SCENES } from './standingScenes';
+import { goesOffline, opens, sees, seesDialog, seesToast, type Step, taps, types } from './steps';
 
 export const MAYA = { ...DEMO_MEMBERS[0], password: DEMO_PASSWORD };
 
@@ -19,12 +20,6 @@ export async function standAt(page: Page, position = NEAR_RIVERSIDE) {
   await page.context().setGeolocation(position);
 }
 
-type Step = (page: Page, staff: BackOffice) => Promise<unknown>;
-
-const asGuest =
-  (path: string): Step =>
-  (page) =>
-    page.goto(path);
 const asMaya =
   (path: string): Step =>
   (page) =>
@@ -34,24 +29,6 @@ const asNewcomer =
   async (page, staff) =>
     openAs(page, await staff.addMember(), path);
 const located: Step = (page) => standAt(page);
-const taps =
-  (name: string | RegExp): Step =>
-  (page) =>
-    button(page, name).first().click();
-const types =
-  (name: string, typed: string): Step =>
-  (page) =>
-    field(page, name).fill(typed);
-const sees =
-  (words: string | RegExp): Step =>
-  (page) =>
-    expect(text(page, words).first()).toBeVisible();
-const seesDialog: Step = (page) => expect(dialog(page)).toBeVisible();
-const seesToast =
-  (words: string): Step =>
-  (page) =>
-    expect(page.getByText(words)).toBeVisible();
-const goesOffline: Step = (page) => page.context().setOffline(true);
 
 const asBorrower: Step = async (page, staff) => {
   const member = await staff.addMember({ name: 'Leila Varga' });
@@ -102,10 +79,10 @@ const withLostTitles =
 
 /** Every screen and dialog of the demo city, and how to reach it. None changes what another shows. */
 export const SCENES: Record<string, Step[]> = {
-  'home-guest': [asGuest('/'), sees('Rhyme time')],
+  'home-guest': [opens('/'), sees('Rhyme time')],
   home: [asMaya('/'), sees('1 loan overdue')],
-  'home-suggestions': [asGuest('/'), types('Search', 'harry potter'), sees('Goblet of Fire')],
-  'home-closest': [asGuest('/'), types('Search', 'hungry caterp'), sees('Closest titles')],
+  'home-suggestions': [opens('/'), types('Search', 'harry potter'), sees('Goblet of Fire')],
+  'home-closest': [opens('/'), types('Search', 'hungry caterp'), sees('Closest titles')],
   'home-offline': [asMaya('/'), sees('1 loan overdue'), goesOffline, sees('offline')],
   'home-empty-shelf': [
     (page) =>
@@ -120,27 +97,27 @@ export const SCENES: Record<string, Step[]> = {
     asNewcomer('/'),
     sees('did not answer'),
   ],
-  'sign-in': [asGuest('/sign-in'), sees('No card yet')],
-  'sign-in-errors': [asGuest('/sign-in'), taps('Sign in'), sees('Enter your password')],
+  'sign-in': [opens('/sign-in'), sees('No card yet')],
+  'sign-in-errors': [opens('/sign-in'), taps('Sign in'), sees('Enter your password')],
   'sign-in-refused': [
-    asGuest('/sign-in'),
+    opens('/sign-in'),
     (page) => submitSignIn(page, { cardNo: String(Date.now()), password: 'wrong' }),
     (page) => expect(page.getByRole('alert')).toBeVisible(),
   ],
   search: [
-    asGuest('/search'),
+    opens('/search'),
     types('Search', 'dune'),
     (page) => page.keyboard.press('Enter'),
     sees('Dune Messiah'),
     taps('Back'),
     sees('Recent searches'),
   ],
-  'search-libraries': [asGuest('/search'), taps('Libraries'), seesDialog],
-  'search-offline': [asGuest('/search'), sees('Look in'), goesOffline, sees('offline')],
-  results: [asGuest('/results?query=penguin+classics'), sees(/\d+ results/)],
-  'results-format': [asGuest('/results?query=dune'), sees('Dune Messiah'), taps('Format'), seesDialog],
+  'search-libraries': [opens('/search'), taps('Libraries'), seesDialog],
+  'search-offline': [opens('/search'), sees('Look in'), goesOffline, sees('offline')],
+  results: [opens('/results?query=penguin+classics'), sees(/\d+ results/)],
+  'results-format': [opens('/results?query=dune'), sees('Dune Messiah'), taps('Format'), seesDialog],
   'results-choices': [
-    asGuest('/results?query=dune&field=title&mode=startsWith&availableOnly=true'),
+    opens('/results?query=dune&field=title&mode=startsWith&availableOnly=true'),
     sees('Dune Messiah'),
   ],
   'results-member': [asMaya('/results?query=the+hobbit'), sees('Tolkien')],
@@ -154,17 +131,17 @@ export const SCENES: Record<string, Step[]> = {
     asMaya('/browse?libraryIds=riverside&availableOnly=true&language=es&audience=children'),
     sees(/\d titles?/),
   ],
-  'browse-series': [asGuest('/browse?series=Discworld'), sees('No. 2')],
-  'browse-language': [asGuest('/browse'), sees(/\d\+? titles/), taps('Language'), seesDialog],
-  'browse-sort': [asGuest('/browse?author=Frank+Herbert'), sees('Dune Messiah'), taps('Sort'), seesDialog],
+  'browse-series': [opens('/browse?series=Discworld'), sees('No. 2')],
+  'browse-language': [opens('/browse'), sees(/\d\+? titles/), taps('Language'), seesDialog],
+  'browse-sort': [opens('/browse?author=Frank+Herbert'), sees('Dune Messiah'), taps('Sort'), seesDialog],
   'browse-none': [asMaya('/browse?series=Discworld&format=music'), sees('No titles')],
-  'browse-unknown': [asGuest('/browse?author=Herbert'), sees('Search for it')],
+  'browse-unknown': [opens('/browse?author=Herbert'), sees('Search for it')],
   item: [located, asMaya('/results?query=the+hobbit&format=book'), taps('The Hobbit'), sees('Copies')],
   'item-reserved': [asMaya('/reservations'), taps('Orbital'), sees('You have reserved this')],
   'item-reserve': [asNewcomer('/results?query=orbital'), taps('Orbital'), taps('Reserve at Old Town'), seesDialog],
-  'item-guest': [asGuest('/results?query=orbital'), taps('Orbital'), sees('Sign in to reserve')],
+  'item-guest': [opens('/results?query=orbital'), taps('Orbital'), sees('Sign in to reserve')],
   'item-ebook': [
-    asGuest('/results?query=step+by+step&type=ebook'),
+    opens('/results?query=step+by+step&type=ebook'),
     (page) => text(page, 'Read online').first().click(),
     sees('Open E-resources'),
   ],
@@ -173,12 +150,8 @@ export const SCENES: Record<string, Step[]> = {
     taps('The Thursday'),
     sees('Next in the series'),
   ],
-  'item-all-copies': [
-    asGuest('/results?query=the+hobbit&format=book'),
-    taps('The Hobbit'),
-    taps(/^\d+ more libraries/),
-  ],
-  'item-link': [asGuest('/results?query=the+hobbit&format=ebook'), taps('The Hobbit'), sees('Open this title')],
+  'item-all-copies': [opens('/results?query=the+hobbit&format=book'), taps('The Hobbit'), taps(/^\d+ more libraries/)],
+  'item-link': [opens('/results?query=the+hobbit&format=ebook'), taps('The Hobbit'), sees('Open this title')],
   'item-bare': [atTitle({ authors: [] }, [{ libraryId: 'central', status: 'onLoan' }]), sees('Copies')],
   'item-long': [atTitle(LONG_RECORD, [{ libraryId: 'central', status: 'onLoan' }]), sees('Read more')],
   'item-unfolded': [atTitle(LONG_RECORD), taps('3 more names'), taps('Read more'), taps('3 more subjects')],
@@ -189,25 +162,25 @@ export const SCENES: Record<string, Step[]> = {
     seesDialog,
   ],
   'item-not-held': [asMaya('/results?query=intermezzo'), taps('Intermezzo'), sees('No library holds this')],
-  scan: [asGuest('/scan'), sees('Type it instead')],
-  regional: [located, asGuest('/regional'), taps('Tick nearest'), sees('3 of 23')],
-  'regional-refused': [asGuest('/regional'), sees('enable location')],
-  nearby: [located, asGuest('/nearby'), sees('Nearest to you'), sees('You')],
-  'nearby-refused': [asGuest('/nearby'), sees('enable location'), sees(/^City hall$/)],
-  guide: [asGuest('/guide'), sees('open now')],
-  'guide-detail': [asGuest('/guide/millbrook'), sees('Opening hours')],
-  'guide-no-hours': [asGuest('/guide/ivybridge-community'), sees('Hours not listed')],
-  notices: [asGuest('/notices'), sees('Pinned')],
-  notice: [asGuest('/notices/1'), sees('number 4 bus')],
-  events: [asGuest('/events'), sees('Fully booked')],
-  event: [asGuest('/events'), taps('Trace your family'), sees('Add to calendar')],
-  'events-filtered': [asGuest('/events?libraryId=riverside&audience=teens'), sees('Draw your own manga')],
+  scan: [opens('/scan'), sees('Type it instead')],
+  regional: [located, opens('/regional'), taps('Tick nearest'), sees('3 of 23')],
+  'regional-refused': [opens('/regional'), sees('enable location')],
+  nearby: [located, opens('/nearby'), sees('Nearest to you'), sees('You')],
+  'nearby-refused': [opens('/nearby'), sees('enable location'), sees(/^City hall$/)],
+  guide: [opens('/guide'), sees('open now')],
+  'guide-detail': [opens('/guide/millbrook'), sees('Opening hours')],
+  'guide-no-hours': [opens('/guide/ivybridge-community'), sees('Hours not listed')],
+  notices: [opens('/notices'), sees('Pinned')],
+  notice: [opens('/notices/1'), sees('number 4 bus')],
+  events: [opens('/events'), sees('Fully booked')],
+  event: [opens('/events'), taps('Trace your family'), sees('Add to calendar')],
+  'events-filtered': [opens('/events?libraryId=riverside&audience=teens'), sees('Draw your own manga')],
   'events-library': [asMaya('/events'), sees('Fully booked'), taps('Library'), seesDialog],
-  'events-day': [asGuest('/events'), taps('Day'), seesDialog],
-  'events-audience': [asGuest('/events'), taps('Audience'), seesDialog],
-  'events-none': [asGuest('/events?libraryId=college-green&from=2099-06-01&to=2099-06-03'), sees('No events match')],
+  'events-day': [opens('/events'), taps('Day'), seesDialog],
+  'events-audience': [opens('/events'), taps('Audience'), seesDialog],
+  'events-none': [opens('/events?libraryId=college-green&from=2099-06-01&to=2099-06-03'), sees('No events match')],
   'events-filtered-offline': [
-    asGuest('/events'),
+    opens('/events'),
     sees('Fully booked'),
     goesOffline,
     taps('Audience'),
@@ -248,7 +221,7 @@ export const SCENES: Record<string, Step[]> = {
   card: [asMaya('/card'), sees('Valid as of')],
   'card-qr': [asMaya('/card'), (page) => page.getByRole('radio', { name: 'QR' }).click()],
   'e-resources': [asMaya('/e-resources'), sees('Pageturner')],
-  'settings-guest': [asGuest('/settings'), sees('not signed in')],
+  'settings-guest': [opens('/settings'), sees('not signed in')],
   settings: [asMaya('/settings'), sees('My data')],
   'settings-erase': [
     asMaya('/settings'),
@@ -257,7 +230,7 @@ export const SCENES: Record<string, Step[]> = {
   ],
   password: [asMaya('/settings/password'), sees('Repeat new password')],
   ...ALERT_SCENES,
-  'not-found': [asGuest('/no-such-page'), sees('nothing at this address')],
+  'not-found': [opens('/no-such-page'), sees('nothing at this address')],
 };
 
 export async function enact(steps: Step[], page: Page, staff: BackOffice) {
