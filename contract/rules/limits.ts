@@ -30,3 +30,4 @@ export const MAX_OTHER_TITLES = 20;
 export const MAX_COPIES_PER_TITLE = 5000;
 export const MAX_RENEWALS_PER_CALL = 1000;
 export const MAX_FOR_LATER = 500;
+export const MAX_CARDS = 8;

@@ -34,8 +34,8 @@ export const PushRegistration = z
     token: z.string().regex(/^Expo(?:nent)?PushToken\[[!-Z^-~]{1,200}\]$/, "Send the device's Expo push token."),
   })
   .describe(
-    'For PUT /me/push-token, with each card, each time the app starts. It lasts until DELETE /me/push-token or the ' +
-      'end of the sign-in. POST /push-tokens/forget ends it for every card.',
+    'For PUT /me/push-token, with each card, each time the app starts. It lasts as long as the sign-in. ' +
+      'POST /push-tokens/forget ends it for every card.',
   );
 export type PushRegistration = z.infer<typeof PushRegistration>;
 

@@ -1,12 +1,8 @@
+import { MAX_CARDS } from '../../contract/rules/limits';
 import type { Queries } from '../db/database';
 import { type Session, sessionEnded } from '../members/sessions';
 
-const CARDS_A_DEVICE = 8;
 const DEVICES_A_CARD = 10;
-
-export async function dropPushToken(transaction: Queries, { tokenHash }: Session): Promise<void> {
-  await transaction.deleteFrom('pushTokens').where('sessionHash', '=', tokenHash).execute();
-}
 
 /** For every card on the device. Only the device and Expo know its token, so the token is proof enough. */
 export async function forgetDevice(transaction: Queries, token: string): Promise<void> {
@@ -38,7 +34,7 @@ export async function registerPushToken(
     .orderBy('registeredAt', 'desc');
   const limits = [
     [others.where('token', '=', token).where('cardNo', '=', cardNo), 1],
-    [others.where('token', '=', token), CARDS_A_DEVICE],
+    [others.where('token', '=', token), MAX_CARDS],
     [others.where('cardNo', '=', cardNo), DEVICES_A_CARD],
   ] as const;
   for (const [rivals, limit] of limits) {

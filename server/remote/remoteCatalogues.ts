@@ -9,6 +9,7 @@ import type { SruSettings } from '../../contract/schemas/libraries';
 import type { SearchQuery, SearchResults } from '../../contract/schemas/search';
 import type { Context } from '../context';
 import { loggable } from '../loggable';
+import type { LocalResults } from '../search/search';
 import { type Answer, RemoteLibrary } from './remoteLibrary';
 import { remoteRecordsOf, sourceOf } from './remoteRecords';
 import { type Allowance, Turns } from './turns';
@@ -17,7 +18,6 @@ import { type Allowance, Turns } from './turns';
 const SERVERS_DEADLINE_MS = 2600;
 const STORING_DEADLINE_MS = 2750;
 
-type LocalResults = Omit<SearchResults, 'partial' | 'unreachableLibraryIds'>;
 type LocalItem = Omit<ItemDetail, 'unconfirmed'>;
 
 /** Asks the libraries that have their own catalogue, before the local one is read. */

@@ -1,6 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 
+import { MAX_CARDS } from '../../contract/rules/limits';
 import { Banner } from '../components/Banner';
 import { Button } from '../components/Button';
 import { Screen } from '../components/Screen';
@@ -10,7 +11,6 @@ import { SignInForm } from '../containers/account/SignInForm';
 import { MemberGate } from '../containers/MemberGate';
 import { useCards } from '../hooks/account/useCards';
 import { useToast } from '../hooks/app/useToast';
-import { MAX_CARDS } from '../utils/account/cards';
 import { cardsStrings as strings } from '../utils/strings/cards';
 import { commonStrings } from '../utils/strings/common';
 

@@ -12,7 +12,7 @@ import {
 import { NoContent } from '../../../contract/schemas/common';
 import type { ProfileChange } from '../../../contract/schemas/members';
 import { changeEmail, confirmEmail } from '../../alerts/address';
-import { dropPushToken, forgetDevice, registerPushToken } from '../../alerts/pushTokens';
+import { forgetDevice, registerPushToken } from '../../alerts/pushTokens';
 import { confirmReset, requestReset } from '../../alerts/resets';
 import { setEmailAlerts, turnAlertsOff } from '../../alerts/subscription';
 import { notOffered } from '../../circulation/circulation';
@@ -95,15 +95,6 @@ export const alertRoutes: Routes = (api, context) => {
       refuseWithout('push', context);
       const { token } = request.body;
       await database.write((transaction) => registerPushToken(transaction, now(), sessionOf(request), token));
-      return reply.status(204).send();
-    },
-  );
-
-  api.delete(
-    '/me/push-token',
-    { schema: { summary: "Stop this sign-in's pushes", response: { 204: NoContent } } },
-    async (request, reply) => {
-      await database.write((transaction) => dropPushToken(transaction, sessionOf(request)));
       return reply.status(204).send();
     },
   );

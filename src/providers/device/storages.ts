@@ -2,7 +2,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as SecureStore from 'expo-secure-store';
 import times from 'lodash/times';
 
-import { MAX_CARDS } from '../../utils/account/cards';
+import { MAX_CARDS } from '../../../contract/rules/limits';
 import { storageKey, type Storages, type TextStorage } from './textStorage';
 
 const INSTALL_MARKER = 'library.installed';

@@ -1,7 +1,8 @@
 import { nanoid } from '@reduxjs/toolkit';
 
+import { MAX_CARDS } from '../../../contract/rules/limits';
 import type { Credentials, Member } from '../../../contract/schemas/members';
-import { type CardId, cardIn, MAX_CARDS } from '../../utils/account/cards';
+import { type CardId, cardIn } from '../../utils/account/cards';
 import { type Outcome, refusalCode } from '../../utils/remote/remote';
 import { cardsStrings } from '../../utils/strings/cards';
 import { accountApi } from '../api/account';

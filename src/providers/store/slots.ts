@@ -2,8 +2,9 @@ import { combineReducers, type Reducer, type UnknownAction } from '@reduxjs/tool
 import range from 'lodash/range';
 import { createTransform, REHYDRATE } from 'redux-persist';
 
+import { MAX_CARDS } from '../../../contract/rules/limits';
 import type { Profile } from '../../../contract/schemas/members';
-import { type CardId, cardIn, MAX_CARDS } from '../../utils/account/cards';
+import { type CardId, cardIn } from '../../utils/account/cards';
 import type { Saved } from '../../utils/remote/remote';
 import { storages } from '../device/storages';
 import { MAX_LONE_ENTRY_LENGTH, persisted } from './persisted';

@@ -1,7 +1,5 @@
 import type { Profile } from '../../../contract/schemas/members';
 
-export const MAX_CARDS = 8;
-
 /** Stands for a card on this device, wherever its number must not go. A card that is added again gets a new one. */
 export type CardId = string;
 
