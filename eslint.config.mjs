@@ -64,7 +64,7 @@ const APP_IMPORT_BANS = {
 };
 
 export default typescript.config(
-  { ignores: ['dist', '.expo', 'bench-data', 'test-results', 'playwright-report'] },
+  { ignores: ['dist', '.expo', 'bench-data', 'test-results', 'playwright-report', 'contract/stringKeys.d.ts'] },
   js.configs.recommended,
   typescript.configs.strict,
   {

@@ -1,0 +1,69 @@
+import { createInstance } from 'i18next';
+
+/** One file of a language's folder. docs/languages.md describes its keys. */
+export interface Table {
+  [key: string]: string | Table;
+}
+
+/** A language's language.json, with its folder's name. */
+export interface Language {
+  code: string;
+  /** In the language itself. */
+  name: string;
+  direction: 'ltr' | 'rtl';
+  listSeparator: string;
+}
+
+export const DEFAULT_LANGUAGE = 'en';
+
+/** What may fill a placeholder. A number is written as an amount, so a year goes in as text. */
+export type Value = string | number | readonly string[];
+
+type Values = Record<string, Value | undefined>;
+
+/** `Keys` gives each key of a table with the values that it takes. */
+export type Translator<Keys> = <Key extends keyof Keys & string>(
+  key: Key,
+  ...values: Keys[Key] extends undefined ? [] : [Keys[Key]]
+) => string;
+
+const RIGHT_TO_LEFT_LETTER = /[\u0590-\u08FF\uFB1D-\uFDFF\uFE70-\uFEFC]/;
+
+/** For Intl. Digits and the calendar stay those of the library's cards, spine labels and receipts. */
+export function localeOf(code: string): string {
+  return `${code}-u-ca-gregory-nu-latn`;
+}
+
+/** Keeps a text of another direction from reordering the words around it. */
+export function isolate(text: string, { direction }: Language): string {
+  return direction === 'rtl' || RIGHT_TO_LEFT_LETTER.test(text) ? `\u2068${text}\u2069` : text;
+}
+
+export function listOf(texts: readonly string[], language: Language): string {
+  return texts.map((text) => isolate(text, language)).join(language.listSeparator);
+}
+
+/** A `count` chooses the plural form. A `holder` chooses the key's `_holder` form, which names the card's member. */
+export function createTranslator<Keys>(language: Language, table: Table): Translator<Keys> {
+  const i18next = createInstance();
+  void i18next.init({
+    lng: language.code,
+    fallbackLng: false,
+    resources: { [language.code]: { translation: table } },
+    interpolation: { escapeValue: false },
+  });
+  const amounts = new Intl.NumberFormat(localeOf(language.code));
+  const write = (value: Value = ''): string => {
+    if (typeof value === 'number') return amounts.format(value);
+    return typeof value === 'string' ? isolate(value, language) : listOf(value, language);
+  };
+
+  return (key, ...[given]) => {
+    const values = (given ?? {}) as Values;
+    return i18next.t(key, {
+      count: values.count as number | undefined,
+      context: values.holder ? 'holder' : undefined,
+      replace: Object.fromEntries(Object.entries(values).map(([name, value]) => [name, write(value)])),
+    });
+  };
+}
