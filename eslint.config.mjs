@@ -20,6 +20,7 @@ const SERVER_LAYERS = [
 const SERVER_BASICS = [
   'alertSettings.ts',
   'context.ts',
+  'languages.ts',
   'loggable.ts',
   'loopback.ts',
   'plainText.ts',
