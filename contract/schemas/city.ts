@@ -38,6 +38,7 @@ export const CitySettings = z.object({
     .regex(/^[A-Z]{3}$/, 'Use an ISO 4217 code such as EUR.')
     .nullish()
     .describe("Of members' balances"),
+  languages: z.array(z.string()).nullish(),
   tileUrl: WebUrl.nullish().describe('Map tiles for the web app, with {z}, {x} and {y}'),
   tileAttribution: requiredText(MAX_LENGTH.name).nullish(),
 });
@@ -50,6 +51,7 @@ export type CityInput = z.infer<typeof CityInput>;
 export const City = CitySettings.partial({ cardFormat: true, closedDates: true, transfers: true }).extend({
   // What is stored is sent as it is, though `WebUrl` might now refuse it.
   tileUrl: z.string().nullish().describe('Map tiles for the web app'),
+  languages: z.array(z.string()).optional().describe('The codes of the languages that the app offers'),
   features: z
     .array(z.string())
     .optional()

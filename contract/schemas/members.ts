@@ -37,6 +37,7 @@ export const Profile = MemberRecord.extend({
   keepHistory: z.boolean(),
   emailAlerts: z.boolean().optional().describe('Whether alerts go to `email`, once there is one'),
   pendingEmail: z.string().optional().describe('An address whose link has not been followed yet'),
+  language: z.string().optional().describe('Of emails and pushes. Absent until it is set.'),
 });
 export type Profile = z.infer<typeof Profile>;
 
@@ -58,11 +59,12 @@ export const ProfileChange = z
     ),
     password: Password.describe('Needed with `email`. A wrong one gets a 403, `wrong_password`.'),
     emailAlerts: z.boolean(),
+    language: z.string(),
   })
   .partial()
   .refine(
-    ({ keepHistory, email, emailAlerts }) => [keepHistory, email, emailAlerts].some((value) => value !== undefined),
-    'Send `keepHistory`, `email` or `emailAlerts`.',
+    ({ password, ...changes }) => Object.values(changes).some((value) => value !== undefined),
+    'Send `keepHistory`, `email`, `emailAlerts` or `language`.',
   )
   .refine(({ email, password }) => email === undefined || password !== undefined, {
     path: ['password'],

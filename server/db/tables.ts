@@ -48,6 +48,8 @@ export interface MemberRow {
   balance: number | null;
   /** The standing that imports last gave, as JSON, by which the next one knows what is news. */
   listedAs: string | null;
+  /** Of emails and pushes. */
+  language: string | null;
 }
 
 export interface SessionRow {

@@ -15,6 +15,7 @@ import { prepareForConnectors } from './steps/2-connectors';
 import { createKnownDevices } from './steps/2-devices';
 import { prepareForBrowsing } from './steps/2-finding';
 import { rememberDeskWork } from './steps/2-imports';
+import { prepareForLanguages } from './steps/2-languages';
 import { createListsAndEventFilters } from './steps/2-lists';
 import { addStanding } from './steps/2-standing';
 import { addTransfersAndPauses } from './steps/2-transfers';
@@ -34,6 +35,7 @@ const MIGRATIONS: readonly (readonly Step[])[] = [
     addStanding,
     addTransfersAndPauses,
     prepareForAlerts,
+    prepareForLanguages,
   ],
 ];
 

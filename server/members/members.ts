@@ -48,6 +48,10 @@ export async function readProfile(queries: Queries, now: Date, cardNo: string): 
   };
 }
 
+export async function setLanguage(transaction: Queries, cardNo: string, language: string): Promise<void> {
+  await transaction.updateTable('members').set({ language }).where('cardNo', '=', cardNo).execute();
+}
+
 /** A new password ends the member's sign-ins and emailed links, and lifts any lock on the card. */
 export async function setPassword(
   transaction: Queries,

@@ -3,7 +3,7 @@ import type { Credentials, Member, Profile } from '../../../contract/schemas/mem
 import { dateIn } from '../../city/calendar';
 import { readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
-import { putMembers } from '../../members/members';
+import { findMember, putMembers } from '../../members/members';
 import { admit, type Origin } from '../../members/signIn';
 import { plainText, shortened } from '../../plainText';
 import { conflict } from '../../refusal';
@@ -19,7 +19,11 @@ function inMinorUnits(amount: number, currency: string | null | undefined): numb
 
 async function toProfile({ context }: Link, cardNo: string, standing: Standing): Promise<Profile> {
   const { read } = context.database;
-  const [{ timeZone, currency }, libraries] = await Promise.all([readCity(read), listLibraries(read)]);
+  const [{ timeZone, currency }, libraries, member] = await Promise.all([
+    readCity(read),
+    listLibraries(read),
+    findMember(read, cardNo),
+  ]);
   const { name, branch, expiresOn, blocked, balance } = standing;
   return {
     cardNo,
@@ -30,6 +34,7 @@ async function toProfile({ context }: Link, cardNo: string, standing: Standing):
     expiresOn,
     blocked,
     balance: balance ? inMinorUnits(balance, currency) : undefined,
+    language: member?.language ?? undefined,
   };
 }
 

@@ -9,6 +9,7 @@ import { extendPickupDays } from '../../circulation/builtin/pickupDays';
 import { refillPullLists } from '../../circulation/builtin/pullList';
 import { changeCity, readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
+import { KnownLanguage, offeredLanguages } from '../../city/offeredLanguages';
 import type { AlertChannel } from '../../db/alertTables';
 import { removeLibrary, replaceLibrary } from '../../removal/removeLibrary';
 import type { Routes } from '../api';
@@ -18,6 +19,14 @@ const Health = z.object({
   lastImportAt: Instant.optional().describe('When an import last ran to its end'),
 });
 
+const CityChange = CityInput.extend({
+  languages: z
+    .array(KnownLanguage)
+    .min(1, 'List at least one language, or send null to offer them all.')
+    .nullish()
+    .describe('Those that the app offers. By default, all.'),
+}).describe(CityInput.description ?? '');
+
 const ALERT_FEATURES: Record<AlertChannel, Feature[]> = {
   email: ['resetPassword', 'emailAlerts'],
   push: ['pushAlerts'],
@@ -25,14 +34,18 @@ const ALERT_FEATURES: Record<AlertChannel, Feature[]> = {
 
 export const cityRoutes: Routes = (api, context) => {
   const { database } = context;
-  const city = async (): Promise<City> => ({
-    ...(await readCity(database.read)),
-    features: [
-      ...(await context.circulation.features()),
-      ...context.alertChannels.flatMap((channel) => ALERT_FEATURES[channel]),
-    ],
-    coverLookup: context.coverFinder !== undefined,
-  });
+  const city = async (): Promise<City> => {
+    const settings = await readCity(database.read);
+    return {
+      ...settings,
+      languages: offeredLanguages(settings),
+      features: [
+        ...(await context.circulation.features()),
+        ...context.alertChannels.flatMap((channel) => ALERT_FEATURES[channel]),
+      ],
+      coverLookup: context.coverFinder !== undefined,
+    };
+  };
 
   api.get(
     '/health',
@@ -47,7 +60,7 @@ export const cityRoutes: Routes = (api, context) => {
 
   api.put(
     '/staff/city',
-    { schema: { summary: "Change the city's settings", body: CityInput, response: { 200: City } } },
+    { schema: { summary: "Change the city's settings", body: CityChange, response: { 200: City } } },
     async ({ body }) => {
       await database.write((transaction) => changeCity(transaction, body));
       if (body.transfers !== undefined) await refillPullLists(context);

@@ -7,6 +7,8 @@ import {
   ProfileChange,
   SignInHeaders,
 } from '../../../contract/schemas/members';
+import { KnownLanguage } from '../../city/offeredLanguages';
+import { setLanguage } from '../../members/members';
 import { endSession } from '../../members/sessions';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
@@ -35,16 +37,18 @@ export const memberRoutes: Routes = (api, context) => {
     '/me',
     {
       schema: {
-        summary: 'Change the email address, email alerts, or whether loan history is kept',
-        body: ProfileChange,
+        summary: 'Change the email address, email alerts, the language, or whether loan history is kept',
+        body: ProfileChange.safeExtend({ language: KnownLanguage.optional().describe('Of emails and pushes') }),
         response: { 200: Profile },
       },
     },
     async (request) => {
       await changeEmailSettings(context, request, request.body);
-      const { keepHistory } = request.body;
-      if (keepHistory !== undefined) await circulation.setKeepHistory(sessionOf(request), keepHistory);
-      return circulation.profile(sessionOf(request));
+      const session = sessionOf(request);
+      const { keepHistory, language } = request.body;
+      if (keepHistory !== undefined) await circulation.setKeepHistory(session, keepHistory);
+      if (language) await database.write((transaction) => setLanguage(transaction, session.cardNo, language));
+      return circulation.profile(session);
     },
   );
 

@@ -1,0 +1,15 @@
+import { z } from 'zod';
+
+import type { CitySettings } from '../../contract/schemas/city';
+import { LANGUAGES } from '../languages';
+
+const CODES = LANGUAGES.map(({ code }) => code);
+
+/** Narrows the contract's codes, since only the backend knows which folders it has. */
+export const KnownLanguage = z.enum(CODES, `Use one of these language codes: ${CODES.join(', ')}.`);
+
+/** The city's list, less any language whose folder has gone since. Without one, every language. */
+export function offeredLanguages({ languages }: CitySettings): string[] {
+  const listed = [...new Set(languages)].filter((code) => CODES.includes(code));
+  return listed.length > 0 ? listed : CODES;
+}
