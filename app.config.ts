@@ -1,9 +1,14 @@
 /** The app's identity and native settings. docs/phone-builds.md describes the environment variables read here. */
+import { existsSync, readdirSync, readFileSync } from 'node:fs';
+import path from 'node:path';
+
 import type { ExpoConfig } from 'expo/config';
+import mapValues from 'lodash/mapValues';
 
 import { version } from './package.json';
 import privacyManifests from './plugins/privacyManifest.json';
 import type { BuildSettings } from './src/providers/device/buildSettings';
+import purposes from './src/utils/strings/en/phone.json';
 
 type Plugins = NonNullable<ExpoConfig['plugins']>;
 
@@ -31,14 +36,30 @@ const UNUSED_ANDROID_PERMISSIONS = [
 /** Firebase's messaging library asks for it, to receive pushes. */
 const ANDROID_PUSH_PERMISSION = 'com.google.android.c2dm.permission.RECEIVE';
 
-const PURPOSES = {
-  location: 'Your location shows which libraries are nearest to you. It is never sent to the library.',
-  camera: "The camera reads a book's barcode to look the book up. No picture is kept.",
-  calendar: 'Your calendar is used only to add a library event that you choose.',
+const STRINGS_FOLDER = path.join(__dirname, 'src/utils/strings');
+
+/** The text of phone.json that each key of iOS's Info.plist takes. */
+const PURPOSE_KEYS = {
+  NSLocationWhenInUseUsageDescription: 'location',
+  NSCameraUsageDescription: 'camera',
+  NSCalendarsUsageDescription: 'calendar',
+  NSCalendarsFullAccessUsageDescription: 'calendar',
   // Never shown. App Store Connect refuses a build that links these APIs and gives no purpose (ITMS-90683).
-  motion: 'The library app does not read your motion or fitness activity, and will not ask to.',
-  reminders: 'The library app does not read or change your Reminders lists, and will not ask to.',
-};
+  NSMotionUsageDescription: 'motion',
+  NSRemindersUsageDescription: 'reminders',
+  NSRemindersFullAccessUsageDescription: 'reminders',
+} as const;
+
+const languageCodes = readdirSync(STRINGS_FOLDER).filter((name) =>
+  existsSync(path.join(STRINGS_FOLDER, name, 'language.json')),
+);
+
+/** Android words its own permission dialogs, so only iOS takes these. */
+function permissionTexts(code: string): { ios: Record<string, string> } {
+  const texts: typeof purposes = JSON.parse(readFileSync(path.join(STRINGS_FOLDER, code, 'phone.json'), 'utf8'));
+  // Expo writes each text between quotation marks, and escapes nothing.
+  return { ios: mapValues(PURPOSE_KEYS, (name) => texts[name].replace(/["\\]/g, '\\$&')) };
+}
 
 function setting(name: string): string | undefined {
   return process.env[name]?.trim() || undefined;
@@ -80,20 +101,23 @@ const plugins: Plugins = [
   // Built with Xcode 27, an app without scenes crashes at launch. This must be listed before Firebase, whose plugin
   // finds its place in the AppDelegate by a line that scene support removes.
   ['expo-build-properties', { ios: { enableSceneSupport: true, ...(usesFirebase && firebaseLinking) } }],
-  ['expo-calendar', { calendarPermission: PURPOSES.calendar, remindersPermission: PURPOSES.reminders }],
-  ['expo-camera', { cameraPermission: PURPOSES.camera, microphonePermission: false, recordAudioAndroid: false }],
+  ['expo-calendar', { calendarPermission: purposes.calendar, remindersPermission: purposes.reminders }],
+  ['expo-camera', { cameraPermission: purposes.camera, microphonePermission: false, recordAudioAndroid: false }],
   ['expo-dev-client', { addGeneratedScheme: !isStoreBuild }],
   [
     'expo-font',
     { fonts: ['Alegreya-Bold', 'Alegreya-Medium', 'MaterialDesignIcons'].map((name) => `./assets/fonts/${name}.ttf`) },
   ],
+  // React Native allows right to left as it is. With `supportsRTL`, this plugin's module would put iOS back to the
+  // phone's own direction at every start, whatever language the member chose.
+  ['expo-localization', { supportedLocales: languageCodes }],
   [
     'expo-location',
     {
-      locationWhenInUsePermission: PURPOSES.location,
+      locationWhenInUsePermission: purposes.location,
       locationAlwaysPermission: false,
       locationAlwaysAndWhenInUsePermission: false,
-      motionUsagePermission: PURPOSES.motion,
+      motionUsagePermission: purposes.motion,
     },
   ],
   ['expo-notifications', { icon: './assets/icons/notification.png', color: BAND.light }],
@@ -123,6 +147,7 @@ const config: ExpoConfig = {
   scheme: setting('APP_SCHEME') ?? 'libraryaccount',
   userInterfaceStyle: 'automatic',
   icon: './assets/icons/icon.png',
+  locales: Object.fromEntries(languageCodes.map((code) => [code, permissionTexts(code)])),
   plugins,
   extra: { ...buildSettings, eas: { projectId } },
   ios: {

@@ -1,9 +1,11 @@
 import { readdirSync, readFileSync, existsSync } from 'node:fs';
+import { cp, writeFile } from 'node:fs/promises';
 
 import { beforeAll, describe, expect, test } from 'vitest';
 
 import eas from '../../eas.json';
-import { appDelegate, autolinked, introspect } from './support/nativeProject';
+import arabic from '../../src/utils/strings/ar/phone.json';
+import { autolinked, introspect, iosSources } from './support/nativeProject';
 
 const FIREBASE_FILES = {
   GOOGLE_SERVICES_JSON: 'tests/project/support/firebase-android.json',
@@ -97,7 +99,7 @@ describe.each([
 
   test('starts through a scene on iOS, and sets up the services that it has', async () => {
     expect(builds[kind].infoPlist.UIApplicationSceneManifest).toHaveProperty('UISceneConfigurations');
-    const source = await appDelegate(settings);
+    const source = (await iosSources(settings))['AppDelegate.swift'];
     expect(source).toContain('ExpoReactNativeFactoryProvider');
     expect(source).not.toContain('startReactNative');
     expect(source.includes('FirebaseApp.configure()')).toBe(kind === 'store');
@@ -112,6 +114,39 @@ describe.each([
     expect(application(build).$['android:allowBackup']).toBe('false');
     expect(application(build).$).not.toHaveProperty('android:usesCleartextTraffic');
   });
+});
+
+test('a build names its languages, and leaves the direction to the app', () => {
+  const { plain } = builds;
+  const { android } = plain.config._internal.modResults;
+  expect(plain.infoPlist.CFBundleLocalizations).toEqual(expect.arrayContaining(['ar', 'en', 'es', 'ko']));
+  expect(application(plain).$).toMatchObject({
+    'android:localeConfig': '@xml/locales_config',
+    'android:supportsRtl': 'true',
+  });
+  // With either of its RTL settings, expo-localization overwrites the member's direction at each start.
+  expect(JSON.stringify([plain.infoPlist, android.strings])).not.toContain('ExpoLocalization_');
+});
+
+test("iOS gets every permission's purpose in each language, a new folder's too", async () => {
+  const sources = await iosSources({}, async (copy) => {
+    const folder = `${copy}/src/utils/strings`;
+    await cp(`${folder}/ar`, `${folder}/fa`, { recursive: true });
+    await writeFile(`${folder}/fa/phone.json`, JSON.stringify({ ...arabic, camera: 'A "quoted" word' }));
+  });
+  const stringsOf = (code) => sources[`Supporting/${code}.lproj/InfoPlist.strings`];
+  const asked = Object.keys(builds.plain.infoPlist).filter((key) => /(?<!LocalNetwork)UsageDescription$/.test(key));
+
+  for (const code of [...builds.plain.infoPlist.CFBundleLocalizations, 'fa']) {
+    expect(
+      stringsOf(code)
+        .match(/^\w+(?= = ".+";$)/gm)
+        .sort(),
+      code,
+    ).toEqual(asked.sort());
+  }
+  expect(stringsOf('ar')).toContain(`NSCameraUsageDescription = "${arabic.camera}";`);
+  expect(stringsOf('fa')).toContain('NSCameraUsageDescription = "A \\"quoted\\" word";');
 });
 
 test('without keys or Firebase files, a build names neither service', () => {

@@ -6,6 +6,15 @@ import { promisify } from 'node:util';
 
 import pick from 'lodash/pick';
 
+const BUILD_INPUTS = [
+  'package.json',
+  'app.config.ts',
+  'plugins',
+  'assets',
+  'src/utils/strings',
+  'tests/project/support',
+];
+
 /** Runs one of Expo's tools with only the given build settings, whatever this machine's shell or .env file sets. */
 async function runTool(tool, args, settings) {
   const env = { ...pick(process.env, 'PATH', 'HOME'), EXPO_OFFLINE: '1', EXPO_NO_DOTENV: '1', ...settings };
@@ -23,25 +32,23 @@ export async function introspect(settings = {}) {
   return { config, ...ios, manifest: android.manifest.manifest };
 }
 
-/** Introspection leaves source files out, so this generates the iOS project, in a copy. Nothing is compiled. */
-export async function appDelegate(settings = {}) {
+/**
+ * Introspection leaves source files out, so this generates the iOS project, in a copy that `change` may edit first.
+ * Nothing is compiled. It gives the Swift and strings files, by their paths in the app's folder.
+ */
+export async function iosSources(settings = {}, change = async (_copy) => {}) {
   const copy = await mkdtemp(join(tmpdir(), 'library-account-'));
   try {
-    for (const path of ['package.json', 'app.config.ts', 'plugins', 'assets', 'tests/project/support']) {
-      await cp(path, join(copy, path), { recursive: true });
-    }
+    for (const path of BUILD_INPUTS) await cp(path, join(copy, path), { recursive: true });
     await symlink(resolve('node_modules'), join(copy, 'node_modules'));
+    await change(copy);
     const template = resolve('node_modules/expo/template.tgz');
     await runTool('cli', ['prebuild', copy, '--platform', 'ios', '--no-install', '--template', template], settings);
-    const files = await readdir(join(copy, 'ios'), { recursive: true });
-    return await readFile(
-      join(
-        copy,
-        'ios',
-        files.find((file) => file.endsWith('AppDelegate.swift')),
-      ),
-      'utf8',
+    const files = (await readdir(join(copy, 'ios'), { recursive: true })).filter((file) =>
+      /\.(swift|strings)$/.test(file),
     );
+    const read = async (file) => [file.replace(/^[^/]+\//, ''), await readFile(join(copy, 'ios', file), 'utf8')];
+    return Object.fromEntries(await Promise.all(files.map(read)));
   } finally {
     await rm(copy, { recursive: true });
   }
