@@ -50,6 +50,8 @@ export function createTranslator<Keys>(language: Language, table: Table): Transl
     lng: language.code,
     fallbackLng: false,
     resources: { [language.code]: { translation: table } },
+    // A key made from a value that only a later backend knows then shows nothing.
+    parseMissingKeyHandler: () => '',
     interpolation: { escapeValue: false },
   });
   const amounts = new Intl.NumberFormat(localeOf(language.code));
@@ -60,7 +62,7 @@ export function createTranslator<Keys>(language: Language, table: Table): Transl
 
   return (key, ...[given]) => {
     const values = (given ?? {}) as Values;
-    return i18next.t(key, {
+    return i18next.t(key as string, {
       count: values.count as number | undefined,
       context: values.holder ? 'holder' : undefined,
       replace: Object.fromEntries(Object.entries(values).map(([name, value]) => [name, write(value)])),

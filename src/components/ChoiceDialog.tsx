@@ -1,13 +1,13 @@
 import type { ReactElement, ReactNode } from 'react';
 
-import { commonStrings } from '../utils/strings/common';
+import { t } from '../utils/app/language';
 import { Button } from './Button';
 import { Dialog } from './Dialog';
-import { RadioGroup } from './RadioGroup';
+import { RadioGroup, type RadioGroupProps } from './RadioGroup';
 
 interface ChoiceDialogProps<Value> {
   title: string;
-  options: readonly { value: Value; label: string }[];
+  options: RadioGroupProps<Value>['options'];
   value: Value;
   onChange: (value: Value) => void;
   onClose: () => void;
@@ -22,7 +22,7 @@ export function ChoiceDialog<Value>(props: ChoiceDialogProps<Value>): ReactEleme
     <Dialog
       title={title}
       onDismiss={onClose}
-      actions={<Button variant="text" label={commonStrings.dismiss} onPress={onClose} />}
+      actions={<Button variant="text" label={t('common.dismiss')} onPress={onClose} />}
     >
       <RadioGroup
         label={title}

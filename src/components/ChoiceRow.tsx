@@ -13,6 +13,8 @@ const MARKS: Record<'checkbox' | 'radio', { on: IconName; off: IconName }> = {
 
 interface ChoiceRowProps {
   label: string;
+  /** The label's language, where it is not the app's. */
+  lang?: string;
   checked: boolean;
   onPress: () => void;
   role?: keyof typeof MARKS;
@@ -25,6 +27,7 @@ interface ChoiceRowProps {
 /** The whole row is the checkbox or radio button. */
 export function ChoiceRow({
   label,
+  lang,
   checked,
   onPress,
   role = 'checkbox',
@@ -36,12 +39,15 @@ export function ChoiceRow({
     <Touchable
       role={role}
       aria-checked={checked}
+      accessibilityLanguage={lang}
       onPress={onPress}
       style={[styles.row, ruled && styles.ruled, { borderColor: colors.hairline }]}
     >
       <Icon name={MARKS[role][checked ? 'on' : 'off']} color={checked ? colors.accent : colors.outline} />
       <View style={styles.lines}>
-        <Text variant={ruled ? 'strong' : 'body'}>{label}</Text>
+        <Text variant={ruled ? 'strong' : 'body'} lang={lang} style={styles.label}>
+          {label}
+        </Text>
         {children}
       </View>
     </Touchable>
@@ -57,5 +63,6 @@ const styles = StyleSheet.create({
     paddingVertical: space.sm,
   },
   ruled: { paddingVertical: space.md, borderBottomWidth: 1 },
+  label: { alignSelf: 'flex-start' },
   lines: { flex: 1, gap: 2 },
 });

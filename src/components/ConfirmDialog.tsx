@@ -1,7 +1,7 @@
 import noop from 'lodash/noop';
 import type { ReactElement, ReactNode } from 'react';
 
-import { commonStrings } from '../utils/strings/common';
+import { t } from '../utils/app/language';
 import { Banner } from './Banner';
 import { Button } from './Button';
 import { Dialog } from './Dialog';
@@ -32,7 +32,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
     choice,
     onConfirm,
     onDismiss,
-    dismissLabel = commonStrings.dismiss,
+    dismissLabel = t('common.dismiss'),
     busy,
     error,
   } = props;
@@ -44,7 +44,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement {
       actions={
         <>
           <Button variant="text" label={dismissLabel} onPress={onDismiss} disabled={busy} />
-          <Button label={commonStrings.confirm} onPress={onConfirm} busy={busy} />
+          <Button label={t('common.confirm')} onPress={onConfirm} busy={busy} />
         </>
       }
     >

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 
-import { commonStrings as strings, errorMessage } from '../utils/strings/common';
+import { t } from '../utils/app/language';
+import { errorMessage } from '../utils/remote/errorMessage';
 import { Button } from './Button';
 import { EmptyState } from './EmptyState';
 import { Screen } from './Screen';
@@ -11,8 +12,8 @@ export function PageOnItsWay({ retry }: { retry?: () => void }): ReactElement {
   return (
     <Screen>
       {retry ? (
-        <EmptyState icon="wifi-off" title={strings.errorTitle} message={errorMessage({ kind: 'unreachable' })}>
-          <Button variant="tonal" icon="refresh" label={strings.retry} onPress={retry} />
+        <EmptyState icon="wifi-off" title={t('common.errorTitle')} message={errorMessage({ kind: 'unreachable' })}>
+          <Button variant="tonal" icon="refresh" label={t('common.retry')} onPress={retry} />
         </EmptyState>
       ) : (
         <Skeleton rows={2} />

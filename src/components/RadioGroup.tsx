@@ -7,7 +7,7 @@ import { Text } from './Text';
 export interface RadioGroupProps<Value> {
   /** For screen readers. */
   label: string;
-  options: readonly { value: Value; label: string; detail?: string }[];
+  options: readonly { value: Value; label: string; detail?: string; lang?: string }[];
   value: Value;
   onChange: (value: Value) => void;
 }
@@ -20,6 +20,7 @@ export function RadioGroup<Value>({ label, options, value, onChange }: RadioGrou
           key={String(option.value)}
           role="radio"
           label={option.label}
+          lang={option.lang}
           checked={option.value === value}
           onPress={() => onChange(option.value)}
         >

@@ -2,9 +2,8 @@ import type { ReactElement, ReactNode, Ref } from 'react';
 import { FlatList, type FlatListProps, StyleSheet, View } from 'react-native';
 
 import { rowKey } from '../utils/account/cards';
+import { t } from '../utils/app/language';
 import type { MorePages, Remote } from '../utils/remote/remote';
-import { commonStrings as strings } from '../utils/strings/common';
-import { listStrings } from '../utils/strings/lists';
 import { Banner } from './Banner';
 import { Button } from './Button';
 import { RemoteStatus, type RemoteStatusProps } from './RemoteStatus';
@@ -72,11 +71,11 @@ export function RemoteList<Item extends { id: string }>(props: RemoteListProps<I
 
 function NextPage({ status, load }: MorePages): ReactElement | null {
   if (status === 'none') return null;
-  if (status === 'cutShort') return <Banner message={listStrings.cutShort} />;
+  if (status === 'cutShort') return <Banner message={t('lists.cutShort')} />;
   if (status === 'failed') {
-    return <Banner message={strings.loadMoreFailed} action={{ label: strings.retry, onPress: load }} />;
+    return <Banner message={t('common.loadMoreFailed')} action={{ label: t('common.retry'), onPress: load }} />;
   }
-  return <Button variant="text" label={strings.loadMore} onPress={load} busy={status === 'loading'} />;
+  return <Button variant="text" label={t('common.loadMore')} onPress={load} busy={status === 'loading'} />;
 }
 
 const styles = StyleSheet.create({ footer: { gap: space.lg, paddingTop: space.lg } });

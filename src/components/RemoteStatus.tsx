@@ -2,8 +2,9 @@ import { type ReactElement, useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { formatRecent } from '../utils/app/dates';
+import { t } from '../utils/app/language';
+import { errorMessage } from '../utils/remote/errorMessage';
 import type { ApiError, Remote } from '../utils/remote/remote';
-import { commonStrings as strings, errorMessage } from '../utils/strings/common';
 import { Banner } from './Banner';
 import { Button } from './Button';
 import { EmptyState } from './EmptyState';
@@ -26,7 +27,7 @@ export interface RemoteStatusProps {
 /** What stands in for remote data, or above it: a skeleton, a failure with a retry, or how old the saved copy is. */
 export function RemoteStatus({ remote, skeleton, compact, offlineNote }: RemoteStatusProps): ReactElement | null {
   const [retrying, retry] = useBusy(remote.refresh);
-  const retryAction = { label: strings.retry, onPress: retry, busy: retrying };
+  const retryAction = { label: t('common.retry'), onPress: retry, busy: retrying };
 
   if (remote.status === 'loading') return <Skeleton {...skeleton} />;
   if (remote.status === 'error') {
@@ -36,14 +37,16 @@ export function RemoteStatus({ remote, skeleton, compact, offlineNote }: RemoteS
 
   const when = formatRecent(remote.savedAt, Date.now());
   if (remote.offline) {
-    const message = [strings.savedOffline(when), offlineNote].filter(Boolean).join(' ');
+    const message = [t('common.savedOffline', { when }), offlineNote].filter(Boolean).join(' ');
     return <Banner icon="wifi-off" message={message} style={styles.banner} />;
   }
-  if (!remote.error) return <SlowNote message={strings.savedUpdating(when)} />;
+  if (!remote.error) return <SlowNote message={t('common.savedUpdating', { when })} />;
   if (remote.error.kind === 'unauthorized') {
-    return <Banner tone="quiet" icon="history" message={strings.savedSignedOut(when)} style={styles.banner} />;
+    return <Banner tone="quiet" icon="history" message={t('common.savedSignedOut', { when })} style={styles.banner} />;
   }
-  return <Banner icon="history" message={strings.savedFailed(when)} action={retryAction} style={styles.banner} />;
+  return (
+    <Banner icon="history" message={t('common.savedFailed', { when })} action={retryAction} style={styles.banner} />
+  );
 }
 
 interface FailureProps {
@@ -54,13 +57,13 @@ interface FailureProps {
 }
 
 function Failure({ error, offline, compact, retry }: FailureProps): ReactElement {
-  const message = offline ? strings.offlineEmpty : errorMessage(error);
+  const message = offline ? t('common.offlineEmpty') : errorMessage(error);
   // Without a session, asking again cannot help.
   const action = error.kind === 'unauthorized' ? undefined : retry;
   if (compact) return <Banner tone="quiet" message={message} action={action} />;
   const icon = offline ? 'wifi-off' : 'alert-circle-outline';
   return (
-    <EmptyState icon={icon} title={offline ? strings.offlineTitle : strings.errorTitle} message={message}>
+    <EmptyState icon={icon} title={offline ? t('common.offlineTitle') : t('common.errorTitle')} message={message}>
       {action && <Button variant="tonal" icon="refresh" {...action} />}
     </EmptyState>
   );

@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { commonStrings } from '../utils/strings/common';
+import { t } from '../utils/app/language';
 import { IconButton } from './IconButton';
 import { Text } from './Text';
 import { column, space } from './theme';
@@ -24,11 +24,11 @@ export function ScreenFrame({ title, onBack, onHome, children }: ScreenFrameProp
       style={[styles.fill, { paddingTop: top, paddingLeft: left, paddingRight: right }]}
     >
       <View style={[column, styles.bar]}>
-        <IconButton icon="arrow-left" label={commonStrings.back} onPress={onBack} repeatable />
+        <IconButton icon="arrow-left" label={t('common.back')} onPress={onBack} repeatable />
         <Text variant="title" heading={1} maxFontSizeMultiplier={1.5} style={styles.fill}>
           {title}
         </Text>
-        {onHome && <IconButton icon="home-outline" tone="quiet" label={commonStrings.home} onPress={onHome} />}
+        {onHome && <IconButton icon="home-outline" tone="quiet" label={t('common.home')} onPress={onHome} />}
       </View>
       {children}
     </KeyboardAvoidingView>

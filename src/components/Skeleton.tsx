@@ -2,7 +2,7 @@ import times from 'lodash/times';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { commonStrings } from '../utils/strings/common';
+import { t } from '../utils/app/language';
 import { Row } from './Row';
 import { radius, space, useColors } from './theme';
 
@@ -15,7 +15,7 @@ export interface SkeletonProps {
 export function Skeleton({ rows = 5, covers }: SkeletonProps): ReactElement {
   const fill = { backgroundColor: useColors().quietWash };
   return (
-    <View accessible role="progressbar" aria-label={commonStrings.loading}>
+    <View accessible role="progressbar" aria-label={t('common.loading')}>
       {times(rows, (at) => (
         <Row key={at} leading={covers && <View style={[styles.cover, fill]} />}>
           <View style={[styles.line, fill, { width: at % 2 === 0 ? '75%' : '60%' }]} />

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Banner, type BannerProps } from '../components/Banner';
 import { useLibraryLinks } from '../hooks/libraries/useLibraryLinks';
 import { useLibraryToCall } from '../hooks/libraries/useLibraryToCall';
-import { guideStrings as strings } from '../utils/strings/libraries';
+import { t } from '../utils/app/language';
 
 interface CallNoteProps extends Omit<BannerProps, 'action'> {
   /** Whom to call, if not the member's own library. */
@@ -15,8 +15,8 @@ export function CallNote({ libraryIds = [], ...banner }: CallNoteProps): ReactEl
   const { call } = useLibraryLinks();
   const library = useLibraryToCall(...libraryIds);
   const action = library && {
-    label: strings.call(library.phone),
-    accessibilityLabel: `${strings.call(library.phone)}, ${library.name}`,
+    label: t('guide.call', { phone: library.phone }),
+    accessibilityLabel: `${t('guide.call', { phone: library.phone })}, ${library.name}`,
     icon: 'phone' as const,
     onPress: () => call(library.phone),
   };

@@ -9,8 +9,8 @@ import { Row } from '../components/Row';
 import { Text } from '../components/Text';
 import { TOUCH_TARGET } from '../components/theme';
 import { useReader } from '../hooks/content/useEResources';
+import { t } from '../utils/app/language';
 import { websiteName } from '../utils/content/readerLinks';
-import { eresourceStrings as strings } from '../utils/strings/eresources';
 
 const KIND_ICONS: Record<EResourceKind, IconName> = {
   ebook: 'book-open-page-variant-outline',
@@ -29,12 +29,19 @@ export function EResourceRow({ resource }: { resource: EResource }): ReactElemen
       leading={<Emblem icon={KIND_ICONS[resource.kind]} tone="accent" size={TOUCH_TARGET} />}
       // A store page nearly always opens, so the website needs a way in of its own.
       trailing={
-        hasApp && <IconButton icon="web" tone="accent" label={strings.website(resource.name)} onPress={openWebsite} />
+        hasApp && (
+          <IconButton
+            icon="web"
+            tone="accent"
+            label={t('eresources.website', { name: resource.name })}
+            onPress={openWebsite}
+          />
+        )
       }
     >
       <Text variant="strong">{resource.name}</Text>
       <Text variant="secondary" tone="quiet">
-        {hasApp ? strings.opensApp : site && strings.opensSite(site)}
+        {hasApp ? t('eresources.opensApp') : site && t('eresources.opensSite', { host: site })}
       </Text>
     </Row>
   );

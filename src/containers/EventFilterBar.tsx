@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { AUDIENCES } from '../../contract/rules/vocabulary';
 import { Button } from '../components/Button';
 import { ChoiceChip } from '../components/search/ChoiceChip';
 import { Text } from '../components/Text';
@@ -9,15 +8,10 @@ import { space } from '../components/theme';
 import { useSession } from '../hooks/account/useSession';
 import { useCityToday } from '../hooks/app/useCityToday';
 import { useLibraries } from '../hooks/libraries/useDirectory';
+import { t } from '../utils/app/language';
 import { dayChoices, describeIncluded, type EventFilters, keyOfDays } from '../utils/content/eventFilters';
 import { pickupOptions } from '../utils/libraries/pickupOptions';
-import { eventFilterStrings as strings } from '../utils/strings/content';
-import { audienceNames } from '../utils/strings/search';
-
-const AUDIENCE_OPTIONS = [
-  { value: undefined, label: strings.anyAudience },
-  ...AUDIENCES.map((value) => ({ value, label: audienceNames[value] })),
-];
+import { audienceOptions } from '../utils/search/searchOptions';
 
 interface EventFilterBarProps {
   filters: EventFilters | undefined;
@@ -31,7 +25,7 @@ export function EventFilterBar({ filters, onChange, total = 0 }: EventFilterBarP
   const libraries = pickupOptions(directory ?? [], useSession().member?.homeLibraryId);
   const libraryId = filters?.libraryId;
   if (directory && libraryId && libraries.every(({ value }) => value !== libraryId)) {
-    libraries.unshift({ value: libraryId, label: strings.unknownLibrary });
+    libraries.unshift({ value: libraryId, label: t('eventFilters.unknownLibrary') });
   }
   const days = dayChoices(useCityToday(), filters ?? {});
 
@@ -39,13 +33,13 @@ export function EventFilterBar({ filters, onChange, total = 0 }: EventFilterBarP
     <>
       <View style={styles.bar}>
         <ChoiceChip
-          title={strings.library}
-          options={[{ value: undefined, label: strings.anyLibrary }, ...libraries]}
+          title={t('eventFilters.library')}
+          options={[{ value: undefined, label: t('eventFilters.anyLibrary') }, ...libraries]}
           value={libraryId}
           onChange={(chosen) => onChange({ ...filters, libraryId: chosen })}
         />
         <ChoiceChip
-          title={strings.day}
+          title={t('eventFilters.day')}
           options={days.map((choice) => ({ value: keyOfDays(choice), label: choice.label }))}
           value={keyOfDays(filters ?? {})}
           onChange={(key) => {
@@ -54,8 +48,8 @@ export function EventFilterBar({ filters, onChange, total = 0 }: EventFilterBarP
           }}
         />
         <ChoiceChip
-          title={strings.audience}
-          options={AUDIENCE_OPTIONS}
+          title={t('eventFilters.audience')}
+          options={audienceOptions(t('eventFilters.anyAudience'))}
           value={filters?.audience}
           onChange={(audience) => onChange({ ...filters, audience })}
         />
@@ -63,9 +57,10 @@ export function EventFilterBar({ filters, onChange, total = 0 }: EventFilterBarP
       {filters && (
         <View style={styles.found}>
           <Text variant="secondary" tone="quiet" aria-live="polite" style={styles.count}>
-            {total > 0 && [strings.count(total), describeIncluded(filters)].filter(Boolean).join(' ')}
+            {total > 0 &&
+              [t('eventFilters.count', { count: total }), describeIncluded(filters)].filter(Boolean).join(' ')}
           </Text>
-          <Button variant="text" label={strings.clear} onPress={() => onChange({})} />
+          <Button variant="text" label={t('eventFilters.clear')} onPress={() => onChange({})} />
         </View>
       )}
     </>

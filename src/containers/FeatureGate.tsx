@@ -8,8 +8,8 @@ import { Screen } from '../components/Screen';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useCity } from '../hooks/libraries/useDirectory';
 import { useOffers } from '../hooks/libraries/useOffers';
+import { t } from '../utils/app/language';
 import { withoutSavedCopy } from '../utils/remote/remote';
-import { commonStrings as strings } from '../utils/strings/common';
 
 /** For a screen that nothing leads to in a city without the feature, but that an address can still open. */
 export function FeatureGate({ feature, children }: { feature: Feature; children: ReactElement }): ReactElement {
@@ -27,8 +27,8 @@ export function FeatureGate({ feature, children }: { feature: Feature; children:
   }
   return (
     <Screen>
-      <EmptyState icon="information-outline" title={strings.notOfferedTitle} message={strings.notOfferedBody}>
-        <Button label={strings.goHome} onPress={() => navigation.popTo('Home')} />
+      <EmptyState icon="information-outline" title={t('common.notOfferedTitle')} message={t('common.notOfferedBody')}>
+        <Button label={t('common.goHome')} onPress={() => navigation.popTo('Home')} />
       </EmptyState>
     </Screen>
   );

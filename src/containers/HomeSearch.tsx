@@ -16,8 +16,8 @@ import { useRecentQueries } from '../hooks/search/useRecentQueries';
 import { useScanner } from '../hooks/search/useScanner';
 import { useOpenResults } from '../hooks/search/useSearch';
 import { useTitleSuggestions } from '../hooks/search/useTitleSuggestions';
+import { t } from '../utils/app/language';
 import { addressOf, DEFAULT_TERMS } from '../utils/search/searchTerms';
-import { closestStrings, searchStrings as strings } from '../utils/strings/search';
 
 /** Home's search bar. It is emptied on the way out, so that Home is itself again on the way back. */
 export function HomeSearch(): ReactElement {
@@ -54,7 +54,7 @@ export function HomeSearch(): ReactElement {
         onScan={canScan ? () => navigation.navigate('Scan') : undefined}
         onOptions={openSearch}
       />
-      {query !== '' && offline && <OfflineNote message={strings.offline} />}
+      {query !== '' && offline && <OfflineNote message={t('search.offline')} />}
       {query !== '' && !offline && (
         <Suggestions hits={hits} closest={closest} query={query} onOpen={openTitle} onSeeAll={submit} />
       )}
@@ -77,13 +77,13 @@ function Suggestions({ hits, closest, query, onOpen, onSeeAll }: SuggestionsProp
       {hits.map(suggest)}
       {closest.length > 0 && (
         <Text variant="label" tone="quiet" heading={2} style={styles.closest}>
-          {closestStrings.heading}
+          {t('closest.heading')}
         </Text>
       )}
       {closest.map(suggest)}
       <Row last leading={<Icon name="magnify" style={styles.icon} />} onPress={onSeeAll}>
         <Text variant="strong" tone="accent">
-          {strings.allResults(query)}
+          {t('search.allResults', { text: query })}
         </Text>
       </Row>
     </Card>

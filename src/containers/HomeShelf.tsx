@@ -10,9 +10,9 @@ import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
 import { useNewTitles } from '../hooks/home/useNewTitles';
 import { useCityLibraries } from '../hooks/libraries/useCityLibraries';
+import { t } from '../utils/app/language';
 import { describeHoursToday } from '../utils/home/hoursToday';
 import { newTitlesAddress } from '../utils/home/newTitles';
-import { shelfStrings as strings } from '../utils/strings/home';
 
 /** What is new and in at the member's library, and that library's hours today. */
 export function HomeShelf(): ReactElement {
@@ -22,13 +22,13 @@ export function HomeShelf(): ReactElement {
   const directory = useCityLibraries().data;
   const library = directory?.items.find(({ id }) => id === libraryId);
   const seeAll = {
-    label: strings.seeAll,
-    accessibilityLabel: strings.seeAllName,
+    label: t('homeShelf.seeAll'),
+    accessibilityLabel: t('homeShelf.seeAllName'),
     onPress: () => navigation.navigate('Browse', newTitlesAddress(libraryId)),
   };
 
   return (
-    <Section title={strings.heading} action={titles.data?.items.length === 0 ? undefined : seeAll}>
+    <Section title={t('homeShelf.heading')} action={titles.data?.items.length === 0 ? undefined : seeAll}>
       {directory && library && (
         <LibraryLine
           name={library.name}
@@ -42,7 +42,7 @@ export function HomeShelf(): ReactElement {
         <RemoteView remote={titles} compact>
           {({ items, copiesAsOf }) =>
             items.length === 0 ? (
-              <Text tone="quiet">{strings.empty}</Text>
+              <Text tone="quiet">{t('homeShelf.empty')}</Text>
             ) : (
               <>
                 <CoverShelf key={libraryId} rows={items} onOpen={(id) => navigation.navigate('ItemDetail', { id })} />

@@ -18,9 +18,7 @@ import { useCity } from '../hooks/libraries/useDirectory';
 import { useMessages } from '../hooks/messages/useMessages';
 import { useRefreshAll } from '../hooks/remote/useRefreshAll';
 import { needsAttention, withStanding } from '../utils/account/attention';
-import { cardsStrings } from '../utils/strings/cards';
-import { homeStrings as strings } from '../utils/strings/home';
-import { screenTitles } from '../utils/strings/screens';
+import { t } from '../utils/app/language';
 import { SessionEndedNote } from './SessionEndedNote';
 
 const KINDS = {
@@ -63,8 +61,11 @@ export function HomeToday(): ReactElement {
         <HomeRow
           icon="barcode"
           tone="accent"
-          headline={screenTitles.Card}
-          detail={[strings.cardForGuest, strings.cardForMember][cards.length] ?? cardsStrings.onHome(cards.length)}
+          headline={t('screens.Card')}
+          detail={
+            [t('home.cardForGuest'), t('home.cardForMember')][cards.length] ??
+            t('cards.onHome', { count: cards.length })
+          }
           onPress={() => navigation.navigate('Card')}
           last={attention.length === 0}
         />

@@ -6,17 +6,20 @@ import { Section } from '../components/Section';
 import { Text } from '../components/Text';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useNotices } from '../hooks/content/useContent';
-import { noticeStrings as strings } from '../utils/strings/content';
+import { t } from '../utils/app/language';
 
 export function LatestNotices(): ReactElement {
   const navigation = useAppNavigation();
   const notices = useNotices();
   return (
-    <Section title={strings.latest} action={{ label: strings.all, onPress: () => navigation.navigate('Notices') }}>
+    <Section
+      title={t('notices.latest')}
+      action={{ label: t('notices.all'), onPress: () => navigation.navigate('Notices') }}
+    >
       <RemoteView remote={notices} compact skeleton={{ rows: 3 }}>
         {({ latest }) =>
           latest.length === 0 ? (
-            <Text tone="quiet">{strings.emptyBody}</Text>
+            <Text tone="quiet">{t('notices.emptyBody')}</Text>
           ) : (
             latest.map((notice) => (
               <NoticeRow

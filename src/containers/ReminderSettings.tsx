@@ -7,29 +7,33 @@ import { SwitchRow } from '../components/SwitchRow';
 import { Text } from '../components/Text';
 import { space } from '../components/theme';
 import { useReminderSwitch } from '../hooks/account/useReminderSwitch';
-import { commonStrings } from '../utils/strings/common';
-import { reminderStrings as strings } from '../utils/strings/reminders';
+import { t } from '../utils/app/language';
 
 export function ReminderSettings(): ReactElement {
   const { available, on, blocked, turn, openSettings } = useReminderSwitch();
   if (!available) {
     return (
-      <Section title={strings.section}>
+      <Section title={t('reminders.section')}>
         <Text variant="secondary" tone="quiet">
-          {strings.phoneOnly}
+          {t('reminders.phoneOnly')}
         </Text>
       </Section>
     );
   }
 
   return (
-    <Section title={strings.section}>
-      <SwitchRow label={strings.switchLabel} description={strings.switchDescription} value={on} onChange={turn} />
+    <Section title={t('reminders.section')}>
+      <SwitchRow
+        label={t('reminders.switchLabel')}
+        description={t('reminders.switchDescription')}
+        value={on}
+        onChange={turn}
+      />
       {blocked && (
         <Banner
           icon="bell-off-outline"
-          message={strings.blocked}
-          action={{ label: commonStrings.openSettings, onPress: openSettings }}
+          message={t('reminders.blocked')}
+          action={{ label: t('common.openSettings'), onPress: openSettings }}
           style={styles.banner}
         />
       )}

@@ -7,8 +7,7 @@ import { useSession } from '../hooks/account/useSession';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useOffline } from '../hooks/remote/useOffline';
 import { addressOf } from '../utils/account/cards';
-import { cardsStrings } from '../utils/strings/cards';
-import { signInStrings as strings } from '../utils/strings/signIn';
+import { t } from '../utils/app/language';
 
 /** The way back to Sign-in for a card whose session has ended, this screen's own first. Offline it would lead nowhere. */
 export function SessionEndedNote({ style }: { style?: StyleProp<ViewStyle> }): ReactElement | null {
@@ -20,10 +19,10 @@ export function SessionEndedNote({ style }: { style?: StyleProp<ViewStyle> }): R
   if (!next || offline) return null;
 
   const signIn = {
-    label: strings.signIn,
-    accessibilityLabel: cardsStrings.controlFor(strings.signIn, next.holder),
+    label: t('signIn.signIn'),
+    accessibilityLabel: t('cards.controlFor', { name: t('signIn.signIn'), holder: next.holder }),
     onPress: () => navigation.navigate('SignIn', addressOf(next)),
   };
-  const message = next.holder ? cardsStrings.ended(next.holder, ended.length - 1) : strings.expired;
+  const message = next.holder ? t('cards.ended', { name: next.holder, count: ended.length - 1 }) : t('signIn.expired');
   return <Banner icon="lock-outline" message={message} action={signIn} style={style} />;
 }

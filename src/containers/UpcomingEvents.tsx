@@ -6,7 +6,7 @@ import { Section } from '../components/Section';
 import { Text } from '../components/Text';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useEvents } from '../hooks/content/useContent';
-import { eventStrings as strings } from '../utils/strings/content';
+import { t } from '../utils/app/language';
 
 const SHOWN = 3;
 
@@ -14,11 +14,14 @@ export function UpcomingEvents(): ReactElement {
   const navigation = useAppNavigation();
   const events = useEvents();
   return (
-    <Section title={strings.upcoming} action={{ label: strings.all, onPress: () => navigation.navigate('Events') }}>
+    <Section
+      title={t('events.upcoming')}
+      action={{ label: t('events.all'), onPress: () => navigation.navigate('Events') }}
+    >
       <RemoteView remote={events} compact skeleton={{ rows: SHOWN }}>
         {({ nextFirst }) =>
           nextFirst.length === 0 ? (
-            <Text tone="quiet">{strings.emptyBody}</Text>
+            <Text tone="quiet">{t('events.emptyBody')}</Text>
           ) : (
             nextFirst
               .slice(0, SHOWN)

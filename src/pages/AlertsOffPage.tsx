@@ -5,13 +5,12 @@ import { FeatureGate } from '../containers/FeatureGate';
 import { useAlertsOffLink } from '../hooks/alerts/useEmailLinks';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { paramText } from '../utils/app/routes';
-import { alertsOffStrings, alertsOffWording } from '../utils/strings/emailPages';
 
 export function AlertsOffPage({ route }: PageProps<'AlertsOff'>): ReactElement {
   const link = useAlertsOffLink(paramText(route.params?.token));
   return (
     <FeatureGate feature="emailAlerts">
-      <OneTapLink link={link} icon="bell-off-outline" question={alertsOffStrings} wording={alertsOffWording} />
+      <OneTapLink link={link} icon="bell-off-outline" purpose="alertsOff" />
     </FeatureGate>
   );
 }

@@ -9,11 +9,11 @@ import { TitleList } from '../containers/search/TitleList';
 import { type PageProps, useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useLibraries } from '../hooks/libraries/useDirectory';
 import { useBrowse } from '../hooks/search/useBrowse';
+import { t } from '../utils/app/language';
 import { browseAddressOf, type BrowseTerms, browseTermsAt, headingsOf, orderOf } from '../utils/search/browseTerms';
 import { isFiltered } from '../utils/search/filters';
-import { BROWSE_SORT_OPTIONS } from '../utils/search/searchOptions';
+import { browseSortOptions } from '../utils/search/searchOptions';
 import { addressOf } from '../utils/search/searchTerms';
-import { browseStrings as strings, filterStrings } from '../utils/strings/search';
 
 export function BrowsePage({ route, navigation }: PageProps<'Browse'>): ReactElement {
   const terms = browseTermsAt(route.params);
@@ -34,8 +34,8 @@ export function BrowsePage({ route, navigation }: PageProps<'Browse'>): ReactEle
           <FilterChips filters={terms} onChange={change} />
         </>
       }
-      count={total ? strings.total(total, totalIsCapped) : undefined}
-      order={{ options: BROWSE_SORT_OPTIONS, value: sort, onChange: (chosen) => change({ sort: chosen }) }}
+      count={total ? t(totalIsCapped ? 'browse.atLeast' : 'browse.total', { count: total }) : undefined}
+      order={{ options: browseSortOptions(), value: sort, onChange: (chosen) => change({ sort: chosen }) }}
       numbered={terms.series !== undefined}
       banner={titles.data && <NotBrowsed libraryIds={terms.libraryIds} />}
       empty={<NoTitles terms={terms} />}
@@ -51,7 +51,7 @@ function NotBrowsed({ libraryIds }: Pick<BrowseTerms, 'libraryIds'>): ReactEleme
   if (names.length === 0) return null;
   return (
     <Text variant="secondary" tone="quiet">
-      {strings.searchOnly(names)}
+      {t('browse.searchOnly', { libraries: names })}
     </Text>
   );
 }
@@ -60,23 +60,23 @@ function NoTitles({ terms }: { terms: BrowseTerms }): ReactElement {
   const navigation = useAppNavigation();
   const { author, subject, series, sort } = terms;
   const [heading] = headingsOf(terms);
-  const look = { icon: 'bookshelf', title: strings.emptyTitle } as const;
+  const look = { icon: 'bookshelf', title: t('browse.emptyTitle') } as const;
 
   if (isFiltered(terms)) {
     const clear = (): void => navigation.replaceParams(browseAddressOf({ author, subject, series, sort }));
     return (
-      <EmptyState {...look} message={strings.emptyFiltered}>
-        <Button variant="tonal" label={filterStrings.clear} onPress={clear} />
+      <EmptyState {...look} message={t('browse.emptyFiltered')}>
+        <Button variant="tonal" label={t('filters.clear')} onPress={clear} />
       </EmptyState>
     );
   }
-  if (!heading) return <EmptyState {...look} message={strings.emptyCatalogue} />;
+  if (!heading) return <EmptyState {...look} message={t('browse.emptyCatalogue')} />;
   return (
-    <EmptyState {...look} message={strings.emptyHeading}>
+    <EmptyState {...look} message={t('browse.emptyHeading')}>
       <Button
         variant="tonal"
         icon="magnify"
-        label={strings.searchInstead}
+        label={t('browse.searchInstead')}
         onPress={() => navigation.navigate('Results', addressOf({ query: heading.name }))}
       />
     </EmptyState>

@@ -11,8 +11,7 @@ import { SignInForm } from '../containers/account/SignInForm';
 import { MemberGate } from '../containers/MemberGate';
 import { useCards } from '../hooks/account/useCards';
 import { useToast } from '../hooks/app/useToast';
-import { cardsStrings as strings } from '../utils/strings/cards';
-import { commonStrings } from '../utils/strings/common';
+import { t } from '../utils/app/language';
 
 export function CardsPage(): ReactElement {
   const cards = useCards();
@@ -20,7 +19,7 @@ export function CardsPage(): ReactElement {
   const [adding, setAdding] = useState(false);
   const finish = (): void => {
     setAdding(false);
-    toast(strings.added);
+    toast(t('cards.added'));
   };
 
   // The form takes the list's place, so that the keyboard has room below it.
@@ -29,28 +28,28 @@ export function CardsPage(): ReactElement {
       {adding ? (
         <Screen key="form">
           <Text variant="heading" heading={2}>
-            {strings.add}
+            {t('cards.add')}
           </Text>
-          <Text tone="quiet">{strings.addIntro}</Text>
+          <Text tone="quiet">{t('cards.addIntro')}</Text>
           <SignInForm adding onSignedIn={finish} />
-          <Button variant="text" label={commonStrings.dismiss} onPress={() => setAdding(false)} />
+          <Button variant="text" label={t('common.dismiss')} onPress={() => setAdding(false)} />
         </Screen>
       ) : (
         <Screen>
-          <Text tone="quiet">{strings.intro}</Text>
+          <Text tone="quiet">{t('cards.intro')}</Text>
           <View>
             {cards.map((held, at) => (
               <HeldCardRow key={held.card} held={held} isMain={at === 0} />
             ))}
           </View>
           {cards.length < MAX_CARDS ? (
-            <Button label={strings.add} onPress={() => setAdding(true)} />
+            <Button label={t('cards.add')} onPress={() => setAdding(true)} />
           ) : (
-            <Banner tone="quiet" message={strings.full(MAX_CARDS)} />
+            <Banner tone="quiet" message={t('cards.full', { count: MAX_CARDS })} />
           )}
           {cards.length > 1 && (
             <Text variant="secondary" tone="quiet">
-              {strings.mainNote}
+              {t('cards.mainNote')}
             </Text>
           )}
         </Screen>

@@ -5,13 +5,12 @@ import { FeatureGate } from '../containers/FeatureGate';
 import { useConfirmationLink } from '../hooks/alerts/useEmailLinks';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { paramText } from '../utils/app/routes';
-import { confirmEmailStrings, confirmEmailWording } from '../utils/strings/emailPages';
 
 export function ConfirmEmailPage({ route }: PageProps<'ConfirmEmail'>): ReactElement {
   const link = useConfirmationLink(paramText(route.params?.token));
   return (
     <FeatureGate feature="emailAlerts">
-      <OneTapLink link={link} icon="email-outline" question={confirmEmailStrings} wording={confirmEmailWording} />
+      <OneTapLink link={link} icon="email-outline" purpose="confirmEmail" />
     </FeatureGate>
   );
 }

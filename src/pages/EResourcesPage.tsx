@@ -12,7 +12,7 @@ import { EResourceRow } from '../containers/EResourceRow';
 import { MemberGate } from '../containers/MemberGate';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useEResources } from '../hooks/content/useEResources';
-import { eresourceKindTitles, eresourceStrings as strings } from '../utils/strings/eresources';
+import { t } from '../utils/app/language';
 
 export function EResourcesPage(): ReactElement {
   const resources = useEResources();
@@ -33,9 +33,9 @@ function ByKind({ resources }: { resources: EResource[] }): ReactElement {
   const kinds = [...new Set(ordered.map(({ kind }) => kind))];
   return (
     <>
-      <Text tone="quiet">{strings.intro}</Text>
+      <Text tone="quiet">{t('eresources.intro')}</Text>
       {kinds.map((kind) => (
-        <Section key={kind} title={eresourceKindTitles[kind]}>
+        <Section key={kind} title={t(`eresourceKinds.${kind}`)}>
           {ordered
             .filter((resource) => resource.kind === kind)
             .map((resource) => (
@@ -50,8 +50,8 @@ function ByKind({ resources }: { resources: EResource[] }): ReactElement {
 function NoResources(): ReactElement {
   const navigation = useAppNavigation();
   return (
-    <EmptyState icon="tablet" title={strings.emptyTitle} message={strings.emptyBody}>
-      <Button variant="tonal" label={strings.search} onPress={() => navigation.navigate('Search')} />
+    <EmptyState icon="tablet" title={t('eresources.emptyTitle')} message={t('eresources.emptyBody')}>
+      <Button variant="tonal" label={t('eresources.search')} onPress={() => navigation.navigate('Search')} />
     </EmptyState>
   );
 }

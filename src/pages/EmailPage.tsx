@@ -13,15 +13,20 @@ import { useProfile } from '../hooks/account/useAccount';
 import { useSession } from '../hooks/account/useSession';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useToast } from '../hooks/app/useToast';
-import { alertStrings } from '../utils/strings/alerts';
-import { emailFormStrings as strings } from '../utils/strings/emailPages';
+import { t } from '../utils/app/language';
 
 export function EmailPage({ navigation }: PageProps<'Email'>): ReactElement {
   const toast = useToast();
   const { holder } = useSession();
   const member = useProfile().data;
   const finish = ({ email, pendingEmail }: Profile): void => {
-    toast(pendingEmail ? strings.sent(pendingEmail) : email ? strings.unchanged : strings.removed);
+    toast(
+      pendingEmail
+        ? t('emailForm.sent', { email: pendingEmail })
+        : email
+          ? t('emailForm.unchanged')
+          : t('emailForm.removed'),
+    );
     if (navigation.isFocused()) navigation.goBack();
   };
 
@@ -31,9 +36,13 @@ export function EmailPage({ navigation }: PageProps<'Email'>): ReactElement {
         {member && (
           <Screen>
             <Holder name={holder} />
-            <Text tone="quiet">{strings.intro}</Text>
-            {member.email && <IconLine icon="email-outline">{strings.current(member.email)}</IconLine>}
-            {member.pendingEmail && <Banner icon="clock-outline" message={alertStrings.pending(member.pendingEmail)} />}
+            <Text tone="quiet">{t('emailForm.intro')}</Text>
+            {member.email && (
+              <IconLine icon="email-outline">{t('emailForm.current', { email: member.email })}</IconLine>
+            )}
+            {member.pendingEmail && (
+              <Banner icon="clock-outline" message={t('alerts.pending', { email: member.pendingEmail })} />
+            )}
             <EmailForm member={member} onChanged={finish} />
           </Screen>
         )}

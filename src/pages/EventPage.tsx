@@ -16,9 +16,9 @@ import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useAddToCalendar } from '../hooks/content/useAddToCalendar';
 import { useEvent } from '../hooks/content/useContent';
 import { useOpenLink } from '../hooks/content/useOpenLink';
+import { t } from '../utils/app/language';
 import { type PlacedEvent, signupLinkOf } from '../utils/content/events';
 import { isMissing } from '../utils/remote/remote';
-import { eventStrings as strings } from '../utils/strings/content';
 
 export function EventPage({ route, navigation }: PageProps<'Event'>): ReactElement {
   const remote = useEvent(route.params.id);
@@ -42,7 +42,7 @@ export function EventPage({ route, navigation }: PageProps<'Event'>): ReactEleme
         <Row onPress={() => navigation.navigate('GuideDetail', { id: library.id })}>
           <Text variant="strong">{library.name}</Text>
           <Text variant="secondary" tone="quiet">
-            {strings.aboutLibrary}
+            {t('events.aboutLibrary')}
           </Text>
         </Row>
       )}
@@ -57,8 +57,8 @@ function SignUp({ event }: { event: PlacedEvent }): ReactElement | null {
   return (
     <Button
       icon="open-in-new"
-      label={strings.signUp}
-      accessibilityLabel={strings.signUpFor(event.title)}
+      label={t('events.signUp')}
+      accessibilityLabel={t('events.signUpFor', { title: event.title })}
       onPress={() => void openLink(link)}
       style={styles.signUp}
     />
@@ -70,7 +70,9 @@ function AddToCalendar({ event }: { event: PlacedEvent }): ReactElement {
   const location = [event.where, event.library?.address].filter(Boolean).join(', ');
   const [adding, add] = useBusy(() => addToCalendar(event, location));
   const variant = signupLinkOf(event) ? 'tonal' : 'filled';
-  return <Button variant={variant} icon="calendar-plus" label={strings.addToCalendar} busy={adding} onPress={add} />;
+  return (
+    <Button variant={variant} icon="calendar-plus" label={t('events.addToCalendar')} busy={adding} onPress={add} />
+  );
 }
 
 const styles = StyleSheet.create({ signUp: { marginTop: space.sm } });

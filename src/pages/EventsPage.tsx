@@ -8,14 +8,14 @@ import { RemoteList } from '../components/RemoteList';
 import { EventFilterBar } from '../containers/EventFilterBar';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useEvents } from '../hooks/content/useContent';
+import { t } from '../utils/app/language';
 import { type EventFilters, eventFiltersAt } from '../utils/content/eventFilters';
-import { eventFilterStrings, eventStrings as strings } from '../utils/strings/content';
 
 export function EventsPage({ route, navigation }: PageProps<'Events'>): ReactElement {
   const filters = eventFiltersAt(route.params);
   const events = useEvents(filters);
   const filterBy = (chosen: EventFilters): void => navigation.replaceParams(eventFiltersAt(chosen) ?? {});
-  const showAll = <Button variant="tonal" label={eventFilterStrings.showAll} onPress={() => filterBy({})} />;
+  const showAll = <Button variant="tonal" label={t('eventFilters.showAll')} onPress={() => filterBy({})} />;
 
   return (
     <RemoteList
@@ -26,17 +26,17 @@ export function EventsPage({ route, navigation }: PageProps<'Events'>): ReactEle
         filters ? (
           <EmptyState
             icon="calendar-blank-outline"
-            title={eventFilterStrings.emptyTitle}
-            message={eventFilterStrings.emptyBody}
+            title={t('eventFilters.emptyTitle')}
+            message={t('eventFilters.emptyBody')}
           >
             {showAll}
           </EmptyState>
         ) : (
-          <EmptyState icon="calendar-blank-outline" title={strings.emptyTitle} message={strings.emptyBody} />
+          <EmptyState icon="calendar-blank-outline" title={t('events.emptyTitle')} message={t('events.emptyBody')} />
         )
       }
       footer={
-        filters && events.offline && !events.data && <Banner tone="quiet" message={eventFilterStrings.onlyAllSaved} />
+        filters && events.offline && !events.data && <Banner tone="quiet" message={t('eventFilters.onlyAllSaved')} />
       }
     />
   );

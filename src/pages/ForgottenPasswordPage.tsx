@@ -7,10 +7,8 @@ import { Screen } from '../components/Screen';
 import { ResetRequestForm } from '../containers/alerts/ResetRequestForm';
 import { FeatureGate } from '../containers/FeatureGate';
 import type { PageProps } from '../hooks/app/useAppNavigation';
+import { t } from '../utils/app/language';
 import { paramText } from '../utils/app/routes';
-import { commonStrings } from '../utils/strings/common';
-import { forgottenStrings as strings } from '../utils/strings/emailPages';
-import { signInStrings } from '../utils/strings/signIn';
 
 export function ForgottenPasswordPage({ navigation, route }: PageProps<'ForgottenPassword'>): ReactElement {
   const [{ cardNo, sent }, setRequest] = useState({ cardNo: paramText(route.params?.cardNo), sent: false });
@@ -19,17 +17,21 @@ export function ForgottenPasswordPage({ navigation, route }: PageProps<'Forgotte
     <FeatureGate feature="resetPassword">
       <Screen>
         {sent ? (
-          <Ending icon="email-outline" title={strings.sentTitle} body={strings.sentBody(cardNo)}>
-            <Button label={commonStrings.done} onPress={() => navigation.goBack()} />
-            <Button variant="text" label={strings.askAgain} onPress={() => setRequest({ cardNo, sent: false })} />
+          <Ending icon="email-outline" title={t('forgotten.sentTitle')} body={t('forgotten.sentBody', { cardNo })}>
+            <Button label={t('common.done')} onPress={() => navigation.goBack()} />
+            <Button
+              variant="text"
+              label={t('forgotten.askAgain')}
+              onPress={() => setRequest({ cardNo, sent: false })}
+            />
           </Ending>
         ) : (
           <ResetRequestForm knownCardNo={cardNo} onSent={(typed) => setRequest({ cardNo: typed, sent: true })} />
         )}
         <Banner
           tone="quiet"
-          message={sent ? strings.nothingCame : strings.noEmail}
-          action={{ label: signInStrings.findLibrary, onPress: () => navigation.navigate('Guide') }}
+          message={sent ? t('forgotten.nothingCame') : t('forgotten.noEmail')}
+          action={{ label: t('signIn.findLibrary'), onPress: () => navigation.navigate('Guide') }}
         />
       </Screen>
     </FeatureGate>

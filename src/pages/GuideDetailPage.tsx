@@ -23,9 +23,9 @@ import { useOffers } from '../hooks/libraries/useOffers';
 import { useKnownPosition } from '../hooks/libraries/usePosition';
 import { inCity } from '../utils/app/cityTime';
 import { joinFacts } from '../utils/app/joinFacts';
+import { t } from '../utils/app/language';
 import { distanceKm, formatDistance } from '../utils/libraries/distance';
 import { withoutSavedCopy } from '../utils/remote/remote';
-import { guideStrings as strings, mapStrings } from '../utils/strings/libraries';
 
 export function GuideDetailPage({ route, navigation }: PageProps<'GuideDetail'>): ReactElement {
   const directory = useCityLibraries();
@@ -33,7 +33,7 @@ export function GuideDetailPage({ route, navigation }: PageProps<'GuideDetail'>)
   if (!library && directory.status === 'ready') {
     return (
       <NotFound>
-        <Button variant="tonal" label={strings.openGuide} onPress={() => navigation.popTo('Guide')} />
+        <Button variant="tonal" label={t('guide.openGuide')} onPress={() => navigation.popTo('Guide')} />
       </NotFound>
     );
   }
@@ -55,7 +55,7 @@ function LibraryGuide({ library, city }: { library: Library; city: City }): Reac
   const pins = useMemo(() => [library], [library]);
   const today = inCity(now, city.timeZone);
   const { name, address, district, phone } = library;
-  const away = position && strings.away(formatDistance(distanceKm(position, library)));
+  const away = position && t('guide.away', { distance: formatDistance(distanceKm(position, library)) });
   const whereabouts = joinFacts(address, district, away);
 
   return (
@@ -71,11 +71,11 @@ function LibraryGuide({ library, city }: { library: Library; city: City }): Reac
         )}
         <OpenNow library={library} timeZone={city.timeZone} now={now} />
       </View>
-      <CityMap label={mapStrings.showing(name)} city={city} position={position} pins={pins} style={styles.map} />
+      <CityMap label={t('map.showing', { name })} city={city} position={position} pins={pins} style={styles.map} />
       <View style={styles.actions}>
         <Button
           icon="directions"
-          label={strings.directions}
+          label={t('guide.directions')}
           onPress={() => directions(library)}
           style={styles.action}
         />
@@ -83,7 +83,7 @@ function LibraryGuide({ library, city }: { library: Library; city: City }): Reac
           <Button
             variant="tonal"
             icon="phone-outline"
-            label={strings.call(phone)}
+            label={t('guide.call', { phone })}
             onPress={() => call(phone)}
             style={styles.action}
           />
@@ -92,13 +92,13 @@ function LibraryGuide({ library, city }: { library: Library; city: City }): Reac
       <WeekHours library={library} today={today} />
       <ClosedDays dates={library.closedDates} today={today} />
       {(offers('loanRules') || library.ownCatalogue) && (
-        <Section title={strings.borrowing}>
-          <FactRow label={strings.loanLimit} value={strings.items(library.loanLimit)} />
-          <FactRow label={strings.loanPeriod} value={strings.days(library.loanDays)} />
-          <FactRow label={strings.renewals} value={strings.upTo(library.renewals)} />
+        <Section title={t('guide.borrowing')}>
+          <FactRow label={t('guide.loanLimit')} value={t('guide.items', { count: library.loanLimit })} />
+          <FactRow label={t('guide.loanPeriod')} value={t('guide.days', { count: library.loanDays })} />
+          <FactRow label={t('guide.renewals')} value={t('guide.upTo', { count: library.renewals })} />
         </Section>
       )}
-      {library.ownCatalogue && <Text tone="quiet">{strings.ownCatalogue}</Text>}
+      {library.ownCatalogue && <Text tone="quiet">{t('guide.ownCatalogue')}</Text>}
     </>
   );
 }

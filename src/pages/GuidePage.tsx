@@ -11,9 +11,9 @@ import { space } from '../components/theme';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
 import { type CityLibraries, useCityLibraries } from '../hooks/libraries/useCityLibraries';
+import { t } from '../utils/app/language';
 import { newInitial } from '../utils/libraries/libraryOrder';
 import { openStatus } from '../utils/libraries/openingHours';
-import { guideStrings as strings } from '../utils/strings/libraries';
 
 export function GuidePage({ navigation }: PageProps<'Guide'>): ReactElement {
   const directory = useCityLibraries();
@@ -55,7 +55,7 @@ function OpenCount({ city, items, now }: CityLibraries & { now: number }): React
   if (states.every((state) => state === 'unknown')) return null;
   return (
     <Text tone="quiet" style={styles.count}>
-      {strings.openCount(states.filter((state) => state === 'open').length, items.length)}
+      {t('guide.openCount', { open: states.filter((state) => state === 'open').length, count: items.length })}
     </Text>
   );
 }

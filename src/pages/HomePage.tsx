@@ -13,14 +13,14 @@ import { HomeSearch } from '../containers/HomeSearch';
 import { HomeShelf } from '../containers/HomeShelf';
 import { HomeTiles } from '../containers/HomeTiles';
 import { HomeToday } from '../containers/HomeToday';
+import { LanguagePicker } from '../containers/LanguagePicker';
 import { LatestNotices } from '../containers/LatestNotices';
 import { UpcomingEvents } from '../containers/UpcomingEvents';
 import { useSession } from '../hooks/account/useSession';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useCity } from '../hooks/libraries/useDirectory';
 import { useRefreshAll } from '../hooks/remote/useRefreshAll';
-import { homeStrings as strings } from '../utils/strings/home';
-import { APP_NAME, screenTitles } from '../utils/strings/screens';
+import { t } from '../utils/app/language';
 
 export function HomePage({ navigation }: PageProps<'Home'>): ReactElement {
   const cityName = useCity().data?.name;
@@ -32,25 +32,30 @@ export function HomePage({ navigation }: PageProps<'Home'>): ReactElement {
       <BandUnderStatusBar />
       <ScrollView {...scrolling}>
         <HomeBand
-          title={cityName ?? APP_NAME}
-          greeting={member ? strings.greeting(member.name) : strings.guestGreeting}
-          action={
-            <IconButton
-              icon="cog-outline"
-              tone="onBand"
-              label={screenTitles.Settings}
-              onPress={() => navigation.navigate('Settings')}
-            />
+          title={cityName ?? t('app.name')}
+          greeting={member ? t('home.greeting', { name: member.name }) : t('home.guestGreeting')}
+          actions={
+            <>
+              <LanguagePicker>
+                {(open) => <IconButton icon="translate" tone="onBand" label={t('language.title')} onPress={open} />}
+              </LanguagePicker>
+              <IconButton
+                icon="cog-outline"
+                tone="onBand"
+                label={t('screens.Settings')}
+                onPress={() => navigation.navigate('Settings')}
+              />
+            </>
           }
         >
           {/* What a member typed goes with them at sign-out. */}
           <HomeSearch key={member?.cardNo} />
           <BandLinks
             links={[
-              { icon: 'book-search-outline', label: screenTitles.Browse, onPress: () => navigation.navigate('Browse') },
+              { icon: 'book-search-outline', label: t('screens.Browse'), onPress: () => navigation.navigate('Browse') },
               {
                 icon: 'bookmark-outline',
-                label: screenTitles.ForLater,
+                label: t('screens.ForLater'),
                 onPress: () => navigation.navigate('ForLater'),
               },
             ]}

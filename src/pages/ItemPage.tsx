@@ -13,9 +13,9 @@ import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useGoogleCover } from '../hooks/item/useGoogleCover';
 import { useItem } from '../hooks/item/useItem';
 import { useKnownRow } from '../hooks/item/useKnownRow';
+import { t } from '../utils/app/language';
 import { isOnlyOnline } from '../utils/item/online';
 import { isMissing } from '../utils/remote/remote';
-import { itemStrings } from '../utils/strings/item';
 
 export function ItemPage({ navigation, route: { params } }: PageProps<'ItemDetail'>): ReactElement {
   const remote = useItem(params.id);
@@ -37,7 +37,7 @@ export function ItemPage({ navigation, route: { params } }: PageProps<'ItemDetai
           </View>
         </>
       )}
-      <RemoteView remote={remote} skeleton={{ rows: 3 }} offlineNote={reservable ? itemStrings.offline : undefined}>
+      <RemoteView remote={remote} skeleton={{ rows: 3 }} offlineNote={reservable ? t('item.offline') : undefined}>
         {(view) => <ItemSections view={view} />}
       </RemoteView>
     </Screen>

@@ -16,7 +16,7 @@ import { useOpenLink } from '../hooks/content/useOpenLink';
 import { useMessageActions } from '../hooks/messages/useMessageActions';
 import { useOpenedMessage } from '../hooks/messages/useOpenedMessage';
 import { formatRecent } from '../utils/app/dates';
-import { messageStrings as strings } from '../utils/strings/messages';
+import { t } from '../utils/app/language';
 
 export function MessagePage({ route: { params }, navigation }: PageProps<'Message'>): ReactElement {
   const remote = useOpenedMessage(params.id);
@@ -29,7 +29,7 @@ export function MessagePage({ route: { params }, navigation }: PageProps<'Messag
   return (
     <MemberGate>
       <Screen>
-        <RemoteView remote={remote} skeleton={{ rows: 3 }} offlineNote={strings.offline}>
+        <RemoteView remote={remote} skeleton={{ rows: 3 }} offlineNote={t('messages.offline')}>
           {(message) =>
             message ? (
               <>
@@ -43,7 +43,7 @@ export function MessagePage({ route: { params }, navigation }: PageProps<'Messag
                   <Button
                     variant="outlined"
                     icon="eye-off-outline"
-                    label={strings.hide}
+                    label={t('messages.hide')}
                     disabled={!canChange(message)}
                     onPress={() => {
                       backToList();
@@ -53,8 +53,8 @@ export function MessagePage({ route: { params }, navigation }: PageProps<'Messag
                 </Inline>
               </>
             ) : (
-              <EmptyState icon="email-outline" title={strings.missingTitle} message={strings.missingBody}>
-                <Button variant="tonal" label={strings.allMessages} onPress={backToList} />
+              <EmptyState icon="email-outline" title={t('messages.missingTitle')} message={t('messages.missingBody')}>
+                <Button variant="tonal" label={t('messages.allMessages')} onPress={backToList} />
               </EmptyState>
             )
           }

@@ -6,19 +6,18 @@ import { column, space } from '../components/theme';
 import { MemberGate } from '../containers/MemberGate';
 import { HiddenMessages } from '../containers/messages/HiddenMessages';
 import { Inbox } from '../containers/messages/Inbox';
-import { messageStrings as strings } from '../utils/strings/messages';
-
-const LISTS = [
-  { value: false, label: strings.inbox },
-  { value: true, label: strings.hiddenList },
-];
+import { t } from '../utils/app/language';
 
 export function MessagesPage(): ReactElement {
   const [hidden, setHidden] = useState(false);
+  const lists = [
+    { value: false, label: t('messages.inbox') },
+    { value: true, label: t('messages.hiddenList') },
+  ];
   return (
     <MemberGate>
       <View style={[column, styles.lists]}>
-        <Chips label={strings.whichList} hideLabel options={LISTS} value={hidden} onChange={setHidden} />
+        <Chips label={t('messages.whichList')} hideLabel options={lists} value={hidden} onChange={setHidden} />
       </View>
       {hidden ? <HiddenMessages /> : <Inbox />}
     </MemberGate>

@@ -9,15 +9,15 @@ import { useSignInOnExpiry } from '../hooks/account/useSignInOnExpiry';
 import { usePushes, usePushRegistration } from '../hooks/alerts/usePush';
 import { LINKING } from '../hooks/app/linking';
 import { useSendReads } from '../hooks/messages/useSendReads';
+import { t } from '../utils/app/language';
 import type { RouteName, RouteParams } from '../utils/app/routes';
-import { APP_NAME, screenTitles } from '../utils/strings/screens';
 import { PageStack } from './PageStack';
 
 const DOCUMENT_TITLE = {
   formatter: (options?: { title?: string }, route?: { name: string }): string =>
     route && route.name !== 'Home'
-      ? `${options?.title ?? screenTitles[route.name as RouteName]} · ${APP_NAME}`
-      : APP_NAME,
+      ? t('app.pageTitle', { screen: options?.title ?? t(`screens.${route.name as RouteName}`) })
+      : t('app.name'),
 };
 
 /** `startAtHome` ignores the address with which the app was opened. */

@@ -14,8 +14,8 @@ import { useNow } from '../hooks/app/useNow';
 import { type CityLibraries, useCityLibraries } from '../hooks/libraries/useCityLibraries';
 import { useLibraryMap } from '../hooks/libraries/useLibraryMap';
 import { usePosition } from '../hooks/libraries/usePosition';
+import { t } from '../utils/app/language';
 import { byDistance } from '../utils/libraries/distance';
-import { locationStrings, mapStrings as strings } from '../utils/strings/libraries';
 
 const MARKERS = 10;
 const MAP_SHARE_OF_WINDOW = 0.4;
@@ -46,7 +46,7 @@ export function NearbyPage({ navigation }: PageProps<'Nearby'>): ReactElement {
 
   const openDetails = (id: string): void => navigation.navigate('GuideDetail', { id });
   const listCards = ({ city: { timeZone } }: CityLibraries): ReactElement => (
-    <Section title={fix === undefined ? locationStrings.locating : position ? strings.nearYou : strings.nearCityHall}>
+    <Section title={fix === undefined ? t('location.locating') : position ? t('map.nearYou') : t('map.nearCityHall')}>
       <View role="list">
         {nearest.map(({ library, km }, at) => (
           <MarkerCard
@@ -69,7 +69,7 @@ export function NearbyPage({ navigation }: PageProps<'Nearby'>): ReactElement {
       {city && pins.length > 0 && (
         <View style={[column, styles.mapSlot]}>
           <CityMap
-            label={strings.nearest(pins.length)}
+            label={t('map.nearest', { count: pins.length })}
             {...{ city, position, pins, selectedId }}
             onSelect={showCard}
             style={{ height: mapHeight }}

@@ -5,7 +5,7 @@ import { EmptyState } from '../components/EmptyState';
 import { RemoteList } from '../components/RemoteList';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useNotices } from '../hooks/content/useContent';
-import { noticeStrings as strings } from '../utils/strings/content';
+import { t } from '../utils/app/language';
 
 export function NoticesPage({ navigation }: PageProps<'Notices'>): ReactElement {
   return (
@@ -14,7 +14,7 @@ export function NoticesPage({ navigation }: PageProps<'Notices'>): ReactElement 
       renderRow={(notice) => (
         <NoticeRow notice={notice} onPress={() => navigation.navigate('Notice', { id: notice.id })} />
       )}
-      empty={<EmptyState icon="bullhorn-outline" title={strings.emptyTitle} message={strings.emptyBody} />}
+      empty={<EmptyState icon="bullhorn-outline" title={t('notices.emptyTitle')} message={t('notices.emptyBody')} />}
     />
   );
 }

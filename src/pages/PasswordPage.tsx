@@ -9,13 +9,13 @@ import { MemberGate } from '../containers/MemberGate';
 import { useSession } from '../hooks/account/useSession';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useToast } from '../hooks/app/useToast';
-import { passwordStrings as strings } from '../utils/strings/signIn';
+import { t } from '../utils/app/language';
 
 export function PasswordPage({ navigation }: PageProps<'Password'>): ReactElement {
   const toast = useToast();
   const { holder } = useSession();
   const finish = (): void => {
-    toast(strings.changed);
+    toast(t('password.changed'));
     if (navigation.isFocused()) navigation.goBack();
   };
 
@@ -24,7 +24,7 @@ export function PasswordPage({ navigation }: PageProps<'Password'>): ReactElemen
       <MemberGate>
         <Screen>
           <Holder name={holder} />
-          <Text tone="quiet">{strings.intro}</Text>
+          <Text tone="quiet">{t('password.intro')}</Text>
           <PasswordForm onChanged={finish} />
         </Screen>
       </MemberGate>

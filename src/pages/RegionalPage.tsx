@@ -16,8 +16,8 @@ import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
 import { type CityLibraries, useCityLibraries } from '../hooks/libraries/useCityLibraries';
 import { usePosition } from '../hooks/libraries/usePosition';
+import { t } from '../utils/app/language';
 import { byDistance, formatDistance } from '../utils/libraries/distance';
-import { regionalStrings as strings } from '../utils/strings/libraries';
 
 const NEAREST = 3;
 
@@ -38,13 +38,17 @@ export function RegionalPage({ navigation }: PageProps<'Regional'>): ReactElemen
 
   const listLibraries = ({ city }: CityLibraries): ReactElement => (
     <View>
-      <Text tone="quiet">{position ? strings.byDistance : strings.byName}</Text>
+      <Text tone="quiet">{position ? t('regional.byDistance') : t('regional.byName')}</Text>
       <View style={styles.shortcuts}>
         {position && ids.length > NEAREST && (
-          <Button variant="text" label={strings.nearest(NEAREST)} onPress={() => setTickedIds(ids.slice(0, NEAREST))} />
+          <Button
+            variant="text"
+            label={t('regional.nearest', { count: NEAREST })}
+            onPress={() => setTickedIds(ids.slice(0, NEAREST))}
+          />
         )}
-        <Button variant="text" label={strings.all} onPress={() => setTickedIds(ids)} />
-        <Button variant="text" label={strings.none} onPress={() => setTickedIds([])} />
+        <Button variant="text" label={t('regional.all')} onPress={() => setTickedIds(ids)} />
+        <Button variant="text" label={t('regional.none')} onPress={() => setTickedIds([])} />
       </View>
       {rows.map(({ library, km }) => (
         <ChoiceRow
@@ -66,11 +70,13 @@ export function RegionalPage({ navigation }: PageProps<'Regional'>): ReactElemen
   const footer = (
     <>
       <Text variant="secondary" tone="quiet" aria-live="polite" style={styles.count}>
-        {ticked.length === 0 ? strings.noneTicked : strings.ticked(ticked.length, ids.length)}
+        {ticked.length === 0
+          ? t('regional.noneTicked')
+          : t('regional.ticked', { count: ticked.length, total: ids.length })}
       </Text>
       <Button
         icon="magnify"
-        label={strings.search}
+        label={t('regional.search')}
         disabled={ticked.length === 0}
         onPress={() => navigation.navigate('Search', { libraryIds: ticked.join(',') })}
       />

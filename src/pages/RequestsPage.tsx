@@ -15,7 +15,7 @@ import { RequestRow } from '../containers/requests/RequestRow';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useLibrariesById } from '../hooks/libraries/useDirectory';
 import { type OwnRequest, useRequests } from '../hooks/requests/useRequests';
-import { requestStrings as strings } from '../utils/strings/requests';
+import { t } from '../utils/app/language';
 
 export function RequestsPage({ route }: PageProps<'Requests'>): ReactElement {
   const requests = useRequests();
@@ -37,18 +37,25 @@ export function RequestsPage({ route }: PageProps<'Requests'>): ReactElement {
           <>
             <View onLayout={({ nativeEvent }) => (formHeight.current = nativeEvent.layout.height)} style={styles.form}>
               <CardChooser />
-              {requests.offline && <OfflineNote message={strings.offline} />}
-              <Text tone="quiet">{strings.intro}</Text>
+              {requests.offline && <OfflineNote message={t('requests.offline')} />}
+              <Text tone="quiet">{t('requests.intro')}</Text>
               {count > 0 && (
-                <Button variant="tonal" icon="arrow-down" label={strings.seeYours(count)} onPress={showList} />
+                <Button
+                  variant="tonal"
+                  icon="arrow-down"
+                  label={t('requests.seeYours', { count })}
+                  onPress={showList}
+                />
               )}
               <RequestForm prefill={route.params} onSent={showList} />
             </View>
-            <Section title={strings.yours} />
+            <Section title={t('requests.yours')} />
           </>
         }
         renderRow={(request) => <RequestRow request={request} libraryName={libraries.get(request.libraryId)?.name} />}
-        empty={<EmptyState icon="book-plus-outline" title={strings.emptyTitle} message={strings.emptyBody} />}
+        empty={
+          <EmptyState icon="book-plus-outline" title={t('requests.emptyTitle')} message={t('requests.emptyBody')} />
+        }
       />
     </MemberGate>
   );

@@ -7,9 +7,8 @@ import { ResetForm } from '../containers/alerts/ResetForm';
 import { FeatureGate } from '../containers/FeatureGate';
 import { useResetLink } from '../hooks/alerts/useEmailLinks';
 import type { PageProps } from '../hooks/app/useAppNavigation';
+import { t } from '../utils/app/language';
 import { paramText } from '../utils/app/routes';
-import { resetStrings as strings, resetWording } from '../utils/strings/emailPages';
-import { signInStrings } from '../utils/strings/signIn';
 
 export function ResetPage({ navigation, route }: PageProps<'Reset'>): ReactElement {
   const link = useResetLink(paramText(route.params?.token));
@@ -19,11 +18,11 @@ export function ResetPage({ navigation, route }: PageProps<'Reset'>): ReactEleme
     <FeatureGate feature="resetPassword">
       <Screen>
         {ending ? (
-          <LinkEnded ending={ending} wording={resetWording}>
+          <LinkEnded ending={ending} purpose="reset">
             {ending === 'done' || ending === 'maybeDone' ? (
-              <Button label={signInStrings.signIn} onPress={() => navigation.popTo('SignIn')} />
+              <Button label={t('signIn.signIn')} onPress={() => navigation.popTo('SignIn')} />
             ) : (
-              <Button label={strings.newLink} onPress={() => navigation.replace('ForgottenPassword')} />
+              <Button label={t('reset.newLink')} onPress={() => navigation.replace('ForgottenPassword')} />
             )}
           </LinkEnded>
         ) : (

@@ -7,9 +7,9 @@ import { ResultList } from '../containers/search/ResultList';
 import { SearchForm } from '../containers/search/SearchForm';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useOpenResults } from '../hooks/search/useSearch';
-import { FIELD_OPTIONS, MODE_OPTIONS } from '../utils/search/searchOptions';
+import { t } from '../utils/app/language';
+import { fieldOptions, modeOptions } from '../utils/search/searchOptions';
 import { addressOf, DEFAULT_TERMS, type SearchTerms, termsAt } from '../utils/search/searchTerms';
-import { searchStrings as strings } from '../utils/strings/search';
 
 export function ResultsPage({ route, navigation }: PageProps<'Results'>): ReactElement {
   const terms = termsAt(route.params);
@@ -30,16 +30,16 @@ export function ResultsPage({ route, navigation }: PageProps<'Results'>): ReactE
           <FilterChips filters={terms} onChange={change}>
             {terms.field !== DEFAULT_TERMS.field && (
               <ChoiceChip
-                title={strings.field}
-                options={FIELD_OPTIONS}
+                title={t('search.field')}
+                options={fieldOptions()}
                 value={terms.field}
                 onChange={(field) => change({ field })}
               />
             )}
             {terms.mode !== DEFAULT_TERMS.mode && (
               <ChoiceChip
-                title={strings.mode}
-                options={MODE_OPTIONS}
+                title={t('search.mode')}
+                options={modeOptions()}
                 value={terms.mode}
                 onChange={(mode) => change({ mode })}
               />

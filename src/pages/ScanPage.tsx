@@ -9,10 +9,9 @@ import { Screen } from '../components/Screen';
 import { Viewfinder } from '../components/search/Viewfinder';
 import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useScanner } from '../hooks/search/useScanner';
+import { t } from '../utils/app/language';
 import type { CameraProblem } from '../utils/search/scanning';
 import { addressOf, termsAt } from '../utils/search/searchTerms';
-import { commonStrings } from '../utils/strings/common';
-import { scanStrings as strings } from '../utils/strings/search';
 
 export function ScanPage({ route, navigation }: PageProps<'Scan'>): ReactElement {
   const { canScan, Camera, openSettings } = useScanner();
@@ -37,15 +36,13 @@ export function ScanPage({ route, navigation }: PageProps<'Scan'>): ReactElement
 
   return (
     <Screen
-      footer={<Button variant="tonal" icon="keyboard-outline" label={strings.typeInstead} onPress={typeInstead} />}
+      footer={<Button variant="tonal" icon="keyboard-outline" label={t('scan.typeInstead')} onPress={typeInstead} />}
     >
       {problem ? (
-        <EmptyState icon="camera-off-outline" {...strings[problem]}>
-          {problem === 'refused' && openSettings && (
-            <Button label={commonStrings.openSettings} onPress={openSettings} />
-          )}
+        <EmptyState icon="camera-off-outline" title={t(`scan.${problem}.title`)} message={t(`scan.${problem}.message`)}>
+          {problem === 'refused' && openSettings && <Button label={t('common.openSettings')} onPress={openSettings} />}
           {canScan && (
-            <Button variant="outlined" label={commonStrings.retry} onPress={() => setCameraProblem(undefined)} />
+            <Button variant="outlined" label={t('common.retry')} onPress={() => setCameraProblem(undefined)} />
           )}
         </EmptyState>
       ) : (
@@ -54,7 +51,7 @@ export function ScanPage({ route, navigation }: PageProps<'Scan'>): ReactElement
           <Banner
             tone={sawOtherCode ? 'soon' : 'quiet'}
             icon="barcode-scan"
-            message={sawOtherCode ? strings.notIsbn : strings.aim}
+            message={sawOtherCode ? t('scan.notIsbn') : t('scan.aim')}
           />
         </>
       )}

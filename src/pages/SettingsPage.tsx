@@ -13,6 +13,7 @@ import { space } from '../components/theme';
 import { CardChooser } from '../containers/account/CardChooser';
 import { HistorySwitch } from '../containers/account/HistorySwitch';
 import { AlertSettings } from '../containers/alerts/AlertSettings';
+import { LanguagePicker } from '../containers/LanguagePicker';
 import { ReminderSettings } from '../containers/ReminderSettings';
 import { SessionEndedNote } from '../containers/SessionEndedNote';
 import { useProfile, useSignOut } from '../hooks/account/useAccount';
@@ -22,9 +23,7 @@ import { useToast } from '../hooks/app/useToast';
 import { useLibrariesById } from '../hooks/libraries/useDirectory';
 import { useOffers } from '../hooks/libraries/useOffers';
 import { addressOf } from '../utils/account/cards';
-import { settingsStrings as strings } from '../utils/strings/account';
-import { cardsStrings } from '../utils/strings/cards';
-import { signInStrings } from '../utils/strings/signIn';
+import { currentLanguage, t } from '../utils/app/language';
 
 export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElement {
   const toast = useToast();
@@ -41,11 +40,12 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
       <Screen>
         <EmptyState
           icon="account-outline"
-          title={strings.guestTitle}
-          message={hasMyData ? strings.guestBody : strings.guestBodyPlain}
+          title={t('settings.guestTitle')}
+          message={hasMyData ? t('settings.guestBody') : t('settings.guestBodyPlain')}
         >
-          <Button label={signInStrings.signIn} onPress={() => navigation.navigate('SignIn')} />
+          <Button label={t('signIn.signIn')} onPress={() => navigation.navigate('SignIn')} />
         </EmptyState>
+        <LanguageRow />
       </Screen>
     );
   }
@@ -54,50 +54,66 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
   const leave = (): void => {
     navigation.popTo('Home');
     signOut();
-    toast(strings.signedOut);
+    toast(t('settings.signedOut'));
   };
 
   return (
     <Screen onRefresh={profile.refresh}>
       <SessionEndedNote />
-      <RemoteStatus remote={profile} offlineNote={hasMyData ? strings.offline : undefined} />
+      <RemoteStatus remote={profile} offlineNote={hasMyData ? t('settings.offline') : undefined} />
       <CardChooser />
       <Card style={styles.member}>
         <Text variant="heading">{member.name}</Text>
         {homeLibrary && (
           <Text variant="secondary" tone="quiet">
-            {strings.homeLibrary(homeLibrary.name)}
+            {t('settings.homeLibrary', { name: homeLibrary.name })}
           </Text>
         )}
       </Card>
       <AlertSettings member={member} />
       <ReminderSettings />
       {hasMyData && (
-        <Section title={strings.myData}>
+        <Section title={t('settings.myData')}>
           {offers('eraseHistory') && <HistorySwitch keeping={member.keepHistory} />}
           {offers('changePassword') && (
             <Row onPress={() => navigation.navigate('Password', addressOf(session))}>
-              <Text>{strings.changePassword}</Text>
+              <Text>{t('settings.changePassword')}</Text>
               <Text variant="secondary" tone="quiet">
-                {strings.changePasswordNote}
+                {t('settings.changePasswordNote')}
               </Text>
             </Row>
           )}
         </Section>
       )}
+      <LanguageRow />
       <Row onPress={() => navigation.navigate('Cards')}>
-        <Text>{cardsStrings.manage}</Text>
+        <Text>{t('cards.manage')}</Text>
         <Text variant="secondary" tone="quiet">
-          {cardsStrings.manageNote}
+          {t('cards.manageNote')}
         </Text>
       </Row>
       <View style={styles.signOut}>
-        <Button variant="danger" icon="logout" label={strings.signOut} onPress={leave} />
+        <Button variant="danger" icon="logout" label={t('settings.signOut')} onPress={leave} />
         <Text variant="secondary" tone="quiet" style={styles.signOutNote}>
-          {session.holder ? cardsStrings.signOutNote : strings.signOutNote}
+          {session.holder ? t('cards.signOutNote') : t('settings.signOutNote')}
         </Text>
       </View>
     </Screen>
+  );
+}
+
+function LanguageRow(): ReactElement {
+  return (
+    <LanguagePicker>
+      {(open) => (
+        <Row onPress={open}>
+          <Text>{t('language.title')}</Text>
+          <Text variant="secondary" tone="quiet">
+            {currentLanguage().name}
+          </Text>
+        </Row>
+      )}
+    </LanguagePicker>
   );
 }
 

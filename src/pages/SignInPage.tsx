@@ -11,7 +11,7 @@ import type { PageProps } from '../hooks/app/useAppNavigation';
 import { useOpenLink } from '../hooks/content/useOpenLink';
 import { useCity } from '../hooks/libraries/useDirectory';
 import { useOffers } from '../hooks/libraries/useOffers';
-import { signInStrings as strings } from '../utils/strings/signIn';
+import { t } from '../utils/app/language';
 
 export function SignInPage({ navigation }: PageProps<'SignIn'>): ReactElement {
   const { member, signedIn } = useSession();
@@ -25,16 +25,16 @@ export function SignInPage({ navigation }: PageProps<'SignIn'>): ReactElement {
 
   return (
     <Screen>
-      <Text tone="quiet">{expiredCardNo ? strings.expiredIntro : strings.intro}</Text>
+      <Text tone="quiet">{expiredCardNo ? t('signIn.expiredIntro') : t('signIn.intro')}</Text>
       <SignInForm knownCardNo={expiredCardNo} onSignedIn={leave} />
       <View style={styles.help}>
         <Text variant="secondary" tone="quiet" style={styles.helpText}>
-          {canReset ? strings.helpToJoin : strings.help}
+          {canReset ? t('signIn.helpToJoin') : t('signIn.help')}
         </Text>
         {joinUrl && (
-          <Button variant="text" icon="open-in-new" label={strings.join} onPress={() => void openLink(joinUrl)} />
+          <Button variant="text" icon="open-in-new" label={t('signIn.join')} onPress={() => void openLink(joinUrl)} />
         )}
-        <Button variant="text" label={strings.findLibrary} onPress={() => navigation.navigate('Guide')} />
+        <Button variant="text" label={t('signIn.findLibrary')} onPress={() => navigation.navigate('Guide')} />
       </View>
     </Screen>
   );

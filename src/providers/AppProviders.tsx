@@ -4,6 +4,7 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 
 import { DoubleTapShield } from '../components/doubleTap';
 import { useColors } from '../components/theme';
+import { LanguageProvider } from './language/LanguageProvider';
 import { StoreProvider } from './store/StoreProvider';
 import { ThemeProvider } from './ThemeProvider';
 import { ToastProvider } from './ToastProvider';
@@ -14,7 +15,9 @@ export function AppProviders({ children }: { children: ReactNode }): ReactElemen
       <ThemeProvider>
         <Backdrop>
           <StoreProvider>
-            <ToastProvider>{children}</ToastProvider>
+            <LanguageProvider>
+              <ToastProvider>{children}</ToastProvider>
+            </LanguageProvider>
           </StoreProvider>
           <DoubleTapShield />
         </Backdrop>

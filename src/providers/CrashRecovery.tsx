@@ -6,7 +6,7 @@ import { useDispatch } from 'react-redux';
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
 import { Screen } from '../components/Screen';
-import { commonStrings as strings } from '../utils/strings/common';
+import { t } from '../utils/app/language';
 import { api } from './api/api';
 import { ErrorBoundary } from './ErrorBoundary';
 import { savedDataDropped } from './store/savedCopy';
@@ -31,8 +31,8 @@ export function CrashRecovery({ children }: CrashRecoveryProps): ReactElement {
   const apology = (
     <SafeAreaView style={styles.fill}>
       <Screen>
-        <EmptyState icon="alert-circle-outline" title={strings.crashTitle} message={strings.crashBody}>
-          <Button label={strings.goHome} onPress={restart} />
+        <EmptyState icon="alert-circle-outline" title={t('common.crashTitle')} message={t('common.crashBody')}>
+          <Button label={t('common.goHome')} onPress={restart} />
         </EmptyState>
       </Screen>
     </SafeAreaView>

@@ -4,7 +4,7 @@ import Barcode from 'react-native-barcode-svg';
 import QRCode from 'react-native-qrcode-svg';
 
 import { barcodeOf, type BarcodeSettings } from '../../utils/account/barcode';
-import { cardStrings } from '../../utils/strings/account';
+import { t } from '../../utils/app/language';
 import { Text } from '../Text';
 import { fixedColors, space } from '../theme';
 
@@ -25,12 +25,12 @@ const QR_MODULE = 8;
 
 export function CardCode({ cardNo, kind, settings, room }: CardCodeProps): ReactElement {
   const barcode = kind === 'barcode' ? barcodeOf(cardNo, settings, room, PixelRatio.get()) : undefined;
-  const name = cardStrings.codeName(barcode ? 'barcode' : 'qr', cardNo);
+  const name = t(`card.codeName.${barcode ? 'barcode' : 'qr'}`, { number: [...cardNo].join(' ') });
   return (
     <>
       {kind === 'barcode' && !barcode && (
         <Text variant="secondary" style={styles.note}>
-          {cardStrings.tooLongForBars}
+          {t('card.tooLongForBars')}
         </Text>
       )}
       <View accessible role="img" aria-label={name} style={[styles.frame, { width: room }]}>

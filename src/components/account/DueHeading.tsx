@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { DueGroup } from '../../utils/account/dueGroups';
 import { describeDue, urgencyOf } from '../../utils/account/loans';
 import { daysUntil } from '../../utils/app/dates';
-import { loanStrings as strings } from '../../utils/strings/circulation';
+import { t } from '../../utils/app/language';
 import { Badge } from '../Badge';
 import { Inline } from '../Inline';
 import { Text } from '../Text';
@@ -23,13 +23,17 @@ export function DueHeading({ dueDate, count, now }: DueGroup & { now: number }):
             {describeDue({ dueDate }, now)}
           </Text>
           {urgency === 'overdue' && (
-            <Badge tone="danger" icon="alert-circle-outline" label={strings.overdue(daysUntil(dueDate, now))} />
+            <Badge
+              tone="danger"
+              icon="alert-circle-outline"
+              label={t('loans.overdue', { count: Math.abs(daysUntil(dueDate, now)) })}
+            />
           )}
         </Inline>
       </View>
       {count > 1 && (
         <Text variant="secondary" tone="quiet">
-          {strings.dueThen(count)}
+          {t('loans.dueThen', { count })}
         </Text>
       )}
     </View>

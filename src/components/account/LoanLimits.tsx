@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { LoanCount } from '../../utils/account/loans';
-import { loanStrings as strings } from '../../utils/strings/circulation';
+import { t } from '../../utils/app/language';
 import { Text } from '../Text';
 import { space, useColors } from '../theme';
 import { Holder } from './Holder';
@@ -20,7 +20,10 @@ export function LoanLimits({ counts, total }: { counts: LoanCount[]; total: numb
               {library.name}
             </Text>
             <Text variant="secondary" tone="quiet">
-              {strings.limit(count, library.loanLimit)}
+              {t(count <= library.loanLimit ? 'loans.withinLimit' : 'loans.overLimit', {
+                count,
+                limit: library.loanLimit,
+              })}
             </Text>
           </View>
           <View style={[styles.track, { backgroundColor: colors.quietWash }]}>
@@ -30,7 +33,7 @@ export function LoanLimits({ counts, total }: { counts: LoanCount[]; total: numb
         </View>
       ))}
       <Text variant="secondary" tone="quiet">
-        {(counts[0]?.holder ? strings.sharedLimitEach : strings.sharedLimit)(total)}
+        {t(counts[0]?.holder ? 'loans.sharedLimitEach' : 'loans.sharedLimit', { count: total })}
       </Text>
     </View>
   );

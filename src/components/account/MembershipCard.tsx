@@ -5,7 +5,7 @@ import { isNever } from '../../../contract/rules/standing';
 import type { City } from '../../../contract/schemas/city';
 import type { Profile } from '../../../contract/schemas/members';
 import { formatFullDate } from '../../utils/app/dates';
-import { cardStrings as strings } from '../../utils/strings/account';
+import { t } from '../../utils/app/language';
 import { Icon } from '../Icon';
 import { Text } from '../Text';
 import { fixedColors, radius, space, useColors } from '../theme';
@@ -36,7 +36,7 @@ export function MembershipCard({ member, city, kind, vouchedFor, problem }: Memb
         <View style={styles.issuer}>
           <Icon name="book-open-page-variant-outline" size={20} color={fixedColors.gilt} />
           <Text variant="label" style={styles.city}>
-            {strings.cardOf(city?.name)}
+            {city?.name ?? t('card.cardOf')}
           </Text>
         </View>
         <Text variant="title" tone="onBand">
@@ -57,11 +57,11 @@ export function MembershipCard({ member, city, kind, vouchedFor, problem }: Memb
       ) : (
         <View style={[styles.foot, styles.dates]}>
           <Text variant="secondary" tone="onBand">
-            {vouchedFor ? strings.validAsOf(confirmedOn) : strings.unconfirmed(confirmedOn)}
+            {vouchedFor ? t('card.validAsOf', { date: confirmedOn }) : t('card.unconfirmed', { date: confirmedOn })}
           </Text>
           {member.expiresOn !== undefined && !isNever(member.expiresOn) && (
             <Text variant="secondary" tone="onBand">
-              {strings.expires(formatFullDate(member.expiresOn))}
+              {t('card.expires', { date: formatFullDate(member.expiresOn) })}
             </Text>
           )}
         </View>

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useFormContext } from 'react-hook-form';
 
 import { MIN_PASSWORD_LENGTH } from '../../../contract/rules/limits';
-import { passwordStrings as strings } from '../../utils/strings/signIn';
+import { t } from '../../utils/app/language';
 import { PasswordField } from './PasswordField';
 
 export interface NewPassword {
@@ -18,9 +18,12 @@ export function NewPasswordFields({ onSubmit }: { onSubmit: () => void }): React
       <PasswordField
         control={control}
         name="next"
-        rules={{ validate: (next) => next.length >= MIN_PASSWORD_LENGTH || strings.nextTooShort }}
-        label={strings.next}
-        hint={strings.nextHint}
+        rules={{
+          validate: (next) =>
+            next.length >= MIN_PASSWORD_LENGTH || t('password.nextTooShort', { count: MIN_PASSWORD_LENGTH }),
+        }}
+        label={t('password.next')}
+        hint={t('password.nextHint', { count: MIN_PASSWORD_LENGTH })}
         autoComplete="new-password"
         enterKeyHint="next"
         submitBehavior="submit"
@@ -29,8 +32,8 @@ export function NewPasswordFields({ onSubmit }: { onSubmit: () => void }): React
       <PasswordField
         control={control}
         name="repeat"
-        rules={{ validate: (repeat, { next }) => repeat === next || strings.repeatDiffers }}
-        label={strings.repeat}
+        rules={{ validate: (repeat, { next }) => repeat === next || t('password.repeatDiffers') }}
+        label={t('password.repeat')}
         autoComplete="new-password"
         enterKeyHint="go"
         onSubmitEditing={onSubmit}

@@ -2,7 +2,7 @@ import { type ReactElement, useState } from 'react';
 import type { FieldPath, FieldValues } from 'react-hook-form';
 
 import { MAX_LENGTH } from '../../../contract/rules/limits';
-import { signInStrings as strings } from '../../utils/strings/signIn';
+import { t } from '../../utils/app/language';
 import { FormField, type FormFieldProps } from '../FormField';
 import { IconButton } from '../IconButton';
 
@@ -21,7 +21,7 @@ export function PasswordField<Values extends FieldValues, Name extends FieldPath
         <IconButton
           icon={shown ? 'eye-off-outline' : 'eye-outline'}
           tone="quiet"
-          label={shown ? strings.hideCharacters : strings.showCharacters}
+          label={shown ? t('signIn.hideCharacters') : t('signIn.showCharacters')}
           onPress={() => setShown(!shown)}
         />
       }

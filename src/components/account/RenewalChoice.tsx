@@ -6,7 +6,7 @@ import { View } from 'react-native';
 import type { Loan } from '../../../contract/schemas/circulation';
 import { type Owned, rowKey } from '../../utils/account/cards';
 import { describeDue, worthRenewing } from '../../utils/account/loans';
-import { loanStrings as strings } from '../../utils/strings/circulation';
+import { t } from '../../utils/app/language';
 import { ChoiceRow } from '../ChoiceRow';
 import { Text } from '../Text';
 import { Holder } from './Holder';
@@ -24,7 +24,7 @@ export function RenewalChoice({ loans, ticked, onToggle, now }: RenewalChoicePro
   return (
     <>
       <Text variant="secondary" tone="quiet">
-        {loans.some((loan) => worthRenewing(loan, now)) ? strings.chooseSoonTicked : strings.chooseNoneSoon}
+        {loans.some((loan) => worthRenewing(loan, now)) ? t('loans.chooseSoonTicked') : t('loans.chooseNoneSoon')}
       </Text>
       <View>
         {renewable.map((loan) => (
@@ -43,7 +43,7 @@ export function RenewalChoice({ loans, ticked, onToggle, now }: RenewalChoicePro
       </View>
       {others.length > 0 && (
         <Text variant="label" heading={3}>
-          {strings.notRenewable}
+          {t('loans.notRenewable')}
         </Text>
       )}
       {others.map(({ card, id, title, holder, renewalBlock }) => (
@@ -52,7 +52,7 @@ export function RenewalChoice({ loans, ticked, onToggle, now }: RenewalChoicePro
           <Holder name={holder} />
           {renewalBlock && (
             <Text variant="secondary" tone="quiet">
-              {strings.blocks[renewalBlock]}
+              {t(`loans.blocks.${renewalBlock}`)}
             </Text>
           )}
         </View>

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { rowKey } from '../../utils/account/cards';
 import type { RenewalResult } from '../../utils/account/renewals';
 import { formatDate } from '../../utils/app/dates';
-import { loanStrings as strings } from '../../utils/strings/circulation';
+import { t } from '../../utils/app/language';
 import { Icon } from '../Icon';
 import { Text } from '../Text';
 import { space, useColors } from '../theme';
@@ -24,7 +24,7 @@ export function RenewalSummary({ results, now }: { results: readonly RenewalResu
 function Line({ loan, newDueDate, whyNot, now }: RenewalResult & { now: number }): ReactElement {
   const colors = useColors();
   const renewed = newDueDate !== undefined;
-  const describe = newDueDate === loan.dueDate ? strings.renewedAsBefore : strings.renewedUntil;
+  const outcome = newDueDate === loan.dueDate ? 'renewedAsBefore' : 'renewedUntil';
   const tone = renewed ? 'good' : 'soon';
   return (
     <View accessible style={styles.line}>
@@ -33,7 +33,7 @@ function Line({ loan, newDueDate, whyNot, now }: RenewalResult & { now: number }
         <Text variant="bookTitle">{loan.title}</Text>
         <Holder name={loan.holder} />
         <Text variant="secondary" tone={tone}>
-          {renewed ? describe(formatDate(newDueDate, now)) : whyNot}
+          {renewed ? t(`loans.${outcome}`, { date: formatDate(newDueDate, now) }) : whyNot}
         </Text>
       </View>
     </View>

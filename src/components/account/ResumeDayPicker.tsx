@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { addDays, formatDate } from '../../utils/app/dates';
-import { pauseStrings as strings } from '../../utils/strings/reservations';
+import { t } from '../../utils/app/language';
 import { Chips } from '../Chips';
 import { IconButton } from '../IconButton';
 import { Text } from '../Text';
@@ -20,24 +20,29 @@ export interface ResumeDayPickerProps {
 /** The day on which a pause ends: roughly by weeks, then exactly by days. */
 export function ResumeDayPicker({ today, value, onChange }: ResumeDayPickerProps): ReactElement {
   const colors = useColors();
-  const weeks = WEEKS.map((count) => ({ value: addDays(today, count * 7), label: strings.weeks(count) }));
+  const weeks = WEEKS.map((count) => ({ value: addDays(today, count * 7), label: t('pause.weeks', { count }) }));
   const earlier = addDays(value, -1);
 
   return (
     <View style={styles.picker}>
-      <Chips label={strings.length} hideLabel options={weeks} value={value} onChange={onChange} />
+      <Chips label={t('pause.length')} hideLabel options={weeks} value={value} onChange={onChange} />
       <View style={[styles.day, { backgroundColor: colors.quietWash }]}>
         <IconButton
           repeatable
           icon="chevron-left"
-          label={strings.earlier}
+          label={t('pause.earlier')}
           disabled={earlier <= today}
           onPress={() => onChange(earlier)}
         />
         <Text variant="strong" aria-live="polite" style={styles.words}>
-          {strings.until(formatDate(value, Date.now()))}
+          {t('pause.until', { date: formatDate(value, Date.now()) })}
         </Text>
-        <IconButton repeatable icon="chevron-right" label={strings.later} onPress={() => onChange(addDays(value, 1))} />
+        <IconButton
+          repeatable
+          icon="chevron-right"
+          label={t('pause.later')}
+          onPress={() => onChange(addDays(value, 1))}
+        />
       </View>
     </View>
   );

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 
-import type { LinkEnding, LinkWording } from '../../utils/alerts/links';
+import { describeEnding, type LinkEnding, type LinkPurpose } from '../../utils/alerts/links';
 import type { IconName } from '../Icon';
 import { Ending } from './Ending';
 
@@ -13,14 +13,14 @@ const ICONS: Record<LinkEnding, IconName> = {
 
 interface LinkEndedProps {
   ending: LinkEnding;
-  wording: LinkWording;
+  purpose: LinkPurpose;
   /** The ways on. */
   children: ReactNode;
 }
 
-export function LinkEnded({ ending, wording, children }: LinkEndedProps): ReactElement {
+export function LinkEnded({ ending, purpose, children }: LinkEndedProps): ReactElement {
   return (
-    <Ending icon={ICONS[ending]} {...(wording[ending] ?? wording.spent)}>
+    <Ending icon={ICONS[ending]} {...describeEnding(purpose, ending)}>
       {children}
     </Ending>
   );

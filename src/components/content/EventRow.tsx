@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { monthName } from '../../utils/app/dates';
 import type { PlacedEvent } from '../../utils/content/events';
 import { Row } from '../Row';
 import { Text } from '../Text';
@@ -13,7 +14,7 @@ export function EventRow({ event, onPress }: { event: PlacedEvent; onPress: () =
     // The date is in the row's words too, so this neither grows with the text nor is read out.
     <View aria-hidden style={[styles.leaf, { backgroundColor: colors.accentWash }]}>
       <Text variant="caption" tone="accent" allowFontScaling={false} style={styles.month}>
-        {event.start.format('MMM')}
+        {monthName(event.start)}
       </Text>
       <Text variant="strong" tone="accent" allowFontScaling={false} style={styles.day}>
         {event.start.date()}

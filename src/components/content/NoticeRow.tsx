@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 
 import type { Notice } from '../../../contract/schemas/content';
 import { formatRecent } from '../../utils/app/dates';
-import { noticeStrings as strings } from '../../utils/strings/content';
+import { t } from '../../utils/app/language';
 import { Badge } from '../Badge';
 import { Excerpt } from '../Excerpt';
 import { Inline } from '../Inline';
@@ -16,7 +16,7 @@ export function NoticeDate({ notice }: { notice: Notice }): ReactElement {
       <Text variant="secondary" tone="quiet">
         {upperFirst(formatRecent(notice.publishedAt, Date.now()))}
       </Text>
-      {notice.pinned && <Badge tone="accent" icon="pin" label={strings.pinned} />}
+      {notice.pinned && <Badge tone="accent" icon="pin" label={t('notices.pinned')} />}
     </Inline>
   );
 }

@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { ForLaterRow } from '../../../contract/schemas/forLater';
+import { t } from '../../utils/app/language';
 import { isOnShelf } from '../../utils/forLater/shelf';
 import { isOnline } from '../../utils/item/online';
-import { forLaterStrings as strings } from '../../utils/strings/forLater';
 import { Badge } from '../Badge';
 import { Availability } from '../search/Availability';
 import { CopiesAsOf } from '../search/CopiesAsOf';
@@ -20,16 +20,16 @@ export interface ShelfStatusProps {
 
 function whereItIs({ row, homeLibraryId, dated }: ShelfStatusProps): ReactElement {
   const isPast = dated || row.confirmedAt !== undefined;
-  if (row.unlisted) return <Badge label={strings.unlisted} />;
+  if (row.unlisted) return <Badge label={t('forLater.unlisted')} />;
   if (!homeLibraryId || !isOnShelf(row, undefined)) {
     return <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />;
   }
   if (isOnShelf(row, homeLibraryId)) {
-    return <Badge tone="good" icon="check-circle" label={isPast ? strings.wasHere : strings.isHere} />;
+    return <Badge tone="good" icon="check-circle" label={isPast ? t('forLater.wasHere') : t('forLater.isHere')} />;
   }
   return (
     <Text variant="label" tone="quiet">
-      {(isPast ? strings.wasElsewhere : strings.isElsewhere)(row.onShelfAt.length)}
+      {t(isPast ? 'forLater.wasElsewhere' : 'forLater.isElsewhere', { count: row.onShelfAt.length })}
     </Text>
   );
 }

@@ -4,9 +4,9 @@ import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native'
 
 import type { SearchRow } from '../../../contract/schemas/catalogue';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
 import { fullTitle } from '../../utils/item/itemHeading';
 import { rowLabels } from '../../utils/search/describeTitle';
-import { commonStrings } from '../../utils/strings/common';
 import { CoverTile } from '../CoverTile';
 import { Text } from '../Text';
 import { column, radius, space, useColors } from '../theme';
@@ -63,7 +63,7 @@ export function CoverShelfSkeleton(): ReactElement {
     <View
       accessible
       role="progressbar"
-      aria-label={commonStrings.loading}
+      aria-label={t('common.loading')}
       style={[styles.shelf, styles.covers, styles.skeleton]}
     >
       {times(7, (at) => (

@@ -7,13 +7,13 @@ import { column, fixedColors, space, useColors } from '../theme';
 interface HomeBandProps {
   title: string;
   greeting: string;
-  /** A button in the top corner. */
-  action: ReactNode;
+  /** Buttons in the top corner. */
+  actions: ReactNode;
   children: ReactNode;
 }
 
 /** The cloth cover with which Home opens. */
-export function HomeBand({ title, greeting, action, children }: HomeBandProps): ReactElement {
+export function HomeBand({ title, greeting, actions, children }: HomeBandProps): ReactElement {
   const colors = useColors();
   return (
     <View style={[styles.band, { backgroundColor: colors.band }]}>
@@ -23,7 +23,7 @@ export function HomeBand({ title, greeting, action, children }: HomeBandProps): 
             <Text variant="secondary" style={styles.greeting}>
               {greeting}
             </Text>
-            {action}
+            {actions}
           </View>
           <Text variant="display" tone="onBand" heading={1} maxFontSizeMultiplier={1.5}>
             {title}

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { ItemDetail } from '../../../contract/schemas/catalogue';
-import { aboutStrings as strings } from '../../utils/strings/item';
+import { t } from '../../utils/app/language';
 import { Section } from '../Section';
 import { space } from '../theme';
 import { Links } from './Links';
@@ -17,12 +17,18 @@ interface AboutProps {
 export function About({ item: { summary, subjects = [] }, onOpenSubject }: AboutProps): ReactElement | null {
   if (summary === undefined && subjects.length === 0) return null;
   return (
-    <Section title={summary === undefined ? strings.subjects : strings.about}>
+    <Section title={summary === undefined ? t('about.subjects') : t('about.about')}>
       <View style={styles.about}>
         {summary !== undefined && <Summary text={summary} />}
         {subjects.length > 0 && (
-          <View role="group" aria-label={strings.subjects}>
-            <Links tags headings={subjects} onOpen={onOpenSubject} atFirst={5} moreLabel={strings.moreSubjects} />
+          <View role="group" aria-label={t('about.subjects')}>
+            <Links
+              tags
+              headings={subjects}
+              onOpen={onOpenSubject}
+              atFirst={5}
+              moreLabel={(count) => t('about.moreSubjects', { count })}
+            />
           </View>
         )}
       </View>

@@ -1,11 +1,11 @@
 import groupBy from 'lodash/groupBy';
+import upperFirst from 'lodash/upperFirst';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { ItemDetail } from '../../../contract/schemas/catalogue';
+import { t } from '../../utils/app/language';
 import { isOnlyOnline, onlineLink } from '../../utils/item/online';
-import { aboutStrings as strings, roleName } from '../../utils/strings/item';
-import { audienceNames } from '../../utils/strings/search';
 import { Section } from '../Section';
 import { Text } from '../Text';
 import { space, TOUCH_TARGET, useColors } from '../theme';
@@ -20,27 +20,27 @@ interface DetailsProps {
 
 /** The rest of a record, a line for each thing that it says. */
 export function Details({ item, onOpenName, onOpenLink }: DetailsProps): ReactElement | null {
-  const roles = Object.entries(groupBy(item.contributors, ({ role }) => roleName(role)));
+  const roles = Object.entries(groupBy(item.contributors, ({ role }) => upperFirst(role) || t('about.contributor')));
   const facts = [
-    [strings.edition, item.edition],
-    [strings.publisher, item.publisher],
-    [strings.audience, item.audience && audienceNames[item.audience]],
-    [strings.otherTitles, item.otherTitles?.join('\n')],
-    [strings.isbn, item.isbn],
+    [t('about.edition'), item.edition],
+    [t('about.publisher'), item.publisher],
+    [t('about.audience'), item.audience && t(`audiences.${item.audience}`)],
+    [t('about.otherTitles'), item.otherTitles?.join('\n')],
+    [t('about.isbn'), item.isbn],
   ].filter((fact): fact is [string, string] => Boolean(fact[1]));
   // With no copies to fetch, the link leads the screen instead.
   const link = isOnlyOnline(item) ? undefined : onlineLink(item);
   if (roles.length + facts.length === 0 && !link) return null;
 
   return (
-    <Section title={strings.details}>
+    <Section title={t('about.details')}>
       {roles.map(([role, people]) => (
         <Line key={role} label={role}>
           <Links
             headings={people.map(({ name }) => name)}
             onOpen={onOpenName}
             atFirst={3}
-            moreLabel={strings.moreNames}
+            moreLabel={(count) => t('about.moreNames', { count })}
           />
         </Line>
       ))}
@@ -52,7 +52,7 @@ export function Details({ item, onOpenName, onOpenLink }: DetailsProps): ReactEl
         </Line>
       ))}
       {link && (
-        <Line label={strings.online}>
+        <Line label={t('about.online')}>
           <Link label={link.site} onPress={() => onOpenLink(link.url)} />
         </Line>
       )}

@@ -2,7 +2,7 @@ import { Image } from 'expo-image';
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { coverStrings } from '../../utils/strings/covers';
+import { t } from '../../utils/app/language';
 import { Text } from '../Text';
 import { fixedColors, radius, space } from '../theme';
 
@@ -15,12 +15,12 @@ export function GoogleCredit(): ReactElement {
   if (broken) {
     return (
       <Text variant="caption" tone="quiet">
-        {coverStrings.credit}
+        {t('covers.credit')}
       </Text>
     );
   }
   return (
-    <View accessible role="img" aria-label={coverStrings.credit} style={styles.ground}>
+    <View accessible role="img" aria-label={t('covers.credit')} style={styles.ground}>
       <Image
         source={GRAPHIC.url}
         alt=""

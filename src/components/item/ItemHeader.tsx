@@ -2,11 +2,10 @@ import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { joinFacts } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
+import { languageName } from '../../utils/app/languageNames';
 import { type GoogleCover, headingAuthors, type ItemHeading } from '../../utils/item/itemHeading';
 import { describeFormat, describeSeries } from '../../utils/search/describeTitle';
-import { coverStrings } from '../../utils/strings/covers';
-import { aboutStrings } from '../../utils/strings/item';
-import { languageName } from '../../utils/strings/languages';
 import { Button } from '../Button';
 import { CoverTile } from '../CoverTile';
 import { Inline } from '../Inline';
@@ -48,7 +47,7 @@ export function ItemHeader({ item, googleCover, onBrowse }: ItemHeaderProps): Re
                 headings={authors}
                 onOpen={(author) => onBrowse({ author })}
                 atFirst={2}
-                moreLabel={aboutStrings.moreNames}
+                moreLabel={(count) => t('about.moreNames', { count })}
               />
             </View>
           )}
@@ -67,7 +66,7 @@ export function ItemHeader({ item, googleCover, onBrowse }: ItemHeaderProps): Re
       {googleCover && (
         <Inline>
           <GoogleCredit />
-          <Button variant="text" icon="open-in-new" label={coverStrings.googlePage} onPress={googleCover.openPage} />
+          <Button variant="text" icon="open-in-new" label={t('covers.googlePage')} onPress={googleCover.openPage} />
         </Inline>
       )}
     </View>

@@ -2,10 +2,10 @@ import type { ReactElement } from 'react';
 
 import type { SearchRow } from '../../../contract/schemas/catalogue';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
+import { languageName } from '../../utils/app/languageNames';
 import { isOnline } from '../../utils/item/online';
 import { describeFormat } from '../../utils/search/describeTitle';
-import { aboutStrings as strings } from '../../utils/strings/item';
-import { languageName } from '../../utils/strings/languages';
 import { Row } from '../Row';
 import { Availability } from '../search/Availability';
 import { Section } from '../Section';
@@ -40,9 +40,9 @@ export function OtherEditions({ editions, language, onOpen }: OtherEditionsProps
   });
   const rest = rows.length > AT_FIRST + 1 ? rows.splice(AT_FIRST) : [];
   return (
-    <Section title={strings.otherEditions}>
+    <Section title={t('about.otherEditions')}>
       {rows}
-      {rest.length > 0 && <Fold label={strings.moreEditions(rest.length)}>{rest}</Fold>}
+      {rest.length > 0 && <Fold label={t('about.moreEditions', { count: rest.length })}>{rest}</Fold>}
     </Section>
   );
 }

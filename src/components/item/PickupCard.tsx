@@ -1,10 +1,10 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { t } from '../../utils/app/language';
 import type { Pickup } from '../../utils/item/bestPickup';
-import { describeUnconfirmed, describeVisit } from '../../utils/item/shelfWords';
+import { describeCollection, describeQueue, describeUnconfirmed, describeVisit } from '../../utils/item/shelfWords';
 import type { Viewpoint } from '../../utils/item/shelves';
-import { itemStrings, pickupStrings, reserveStrings, shelfStrings } from '../../utils/strings/item';
 import { Badge } from '../Badge';
 import { Banner } from '../Banner';
 import { Card } from '../Card';
@@ -33,30 +33,31 @@ interface PickupCardProps {
 /** The one best way to get a title. */
 export function PickupCard({ pickup: { way, shelf }, viewpoint, homeName, children }: PickupCardProps): ReactElement {
   const colors = useColors();
-  const { lead, headline } = pickupStrings[way];
+  const lead = t(`pickup.${way}.lead`);
   const copy = shelf.copies.find(({ status }) => status === (way === 'reference' ? 'referenceOnly' : 'available'));
   const isVisit = way !== 'wholeTitle';
-  const originNote = isVisit && shelfStrings.measuredFrom[viewpoint.origin.kind];
+  const { kind: origin } = viewpoint.origin;
+  const originNote = isVisit && origin !== 'position' && t(`shelf.measuredFrom.${origin}`);
 
   return (
     <Card role="region" aria-label={lead}>
       <Badge label={lead} {...LOOKS[way]} />
       <View style={styles.lines}>
         <Text variant="heading" heading={2}>
-          {headline(shelf.library.name)}
+          {isVisit ? t(`pickup.${way}.headline`, { library: shelf.library.name }) : t('pickup.wholeTitle.headline')}
         </Text>
-        <Text>{isVisit ? describeVisit(shelf, viewpoint) : reserveStrings.collectAt(homeName)}</Text>
-        {way === 'queue' && <Text>{shelfStrings.queue(shelf.waiting, shelf.lendable)}</Text>}
-        {way === 'ownDesk' && <Text>{itemStrings.askAtDesk}</Text>}
+        <Text>{isVisit ? describeVisit(shelf, viewpoint) : describeCollection(homeName)}</Text>
+        {way === 'queue' && <Text>{describeQueue(shelf)}</Text>}
+        {way === 'ownDesk' && <Text>{t('item.askAtDesk')}</Text>}
       </View>
       {(copy?.callNo ?? copy?.location) !== undefined && (
         <View accessible style={[styles.shelfMark, { backgroundColor: colors.quietWash }]}>
-          {copy?.callNo !== undefined && <Text variant="strong">{shelfStrings.callNumber(copy.callNo)}</Text>}
+          {copy?.callNo !== undefined && <Text variant="strong">{t('shelf.callNumber', { callNo: copy.callNo })}</Text>}
           {copy?.location !== undefined && <Text tone="quiet">{copy.location}</Text>}
         </View>
       )}
       {shelf.closesIn !== undefined && isVisit && way !== 'queue' && (
-        <Banner icon="clock-outline" message={shelfStrings.closesIn(shelf.closesIn)} />
+        <Banner icon="clock-outline" message={t('shelf.closesIn', { count: shelf.closesIn })} />
       )}
       {shelf.unconfirmed && <Banner message={describeUnconfirmed(shelf.unconfirmed, viewpoint.now)} />}
       {children}

@@ -1,7 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { reserveStrings as strings } from '../../utils/strings/item';
+import { t } from '../../utils/app/language';
+import { describeCollection } from '../../utils/item/shelfWords';
 import { Icon } from '../Icon';
 import { Text } from '../Text';
 import { space, useColors } from '../theme';
@@ -21,9 +22,9 @@ export function SendOffer({ homeName, children }: SendOfferProps): ReactElement 
       <View style={styles.lead}>
         <Icon name="truck-outline" color={colors.accent} />
         <View style={styles.words}>
-          <Text variant="strong">{strings.send}</Text>
+          <Text variant="strong">{t('reserve.send')}</Text>
           <Text variant="secondary" tone="quiet">
-            {strings.collectAt(homeName)}
+            {describeCollection(homeName)}
           </Text>
         </View>
       </View>

@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 
+import { t } from '../../utils/app/language';
 import { splitShelves } from '../../utils/item/nearShelves';
 import type { Shelf, Viewpoint } from '../../utils/item/shelves';
-import { itemStrings as strings } from '../../utils/strings/item';
 import { Section } from '../Section';
 import { Fold } from './Fold';
 import { ShelfRow } from './ShelfRow';
@@ -22,12 +22,12 @@ export function ShelfList({ shelves, keptIds, viewpoint, actionAt }: ShelfListPr
     <ShelfRow key={shelf.library.id} shelf={shelf} viewpoint={viewpoint} action={actionAt(shelf)} />
   );
   return (
-    <Section title={strings.copiesHeading}>
+    <Section title={t('item.copiesHeading')}>
       {near.map(row)}
       {distant.length > 0 && (
         <Fold
-          label={strings.moreLibraries(distant.length)}
-          note={strings.onShelfAt(distant.filter(({ available }) => available > 0).length)}
+          label={t('item.moreLibraries', { count: distant.length })}
+          note={t('item.onShelfAt', { count: distant.filter(({ available }) => available > 0).length })}
         >
           {distant.map(row)}
         </Fold>

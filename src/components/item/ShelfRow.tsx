@@ -3,10 +3,10 @@ import { StyleSheet, View } from 'react-native';
 
 import { formatDate } from '../../utils/app/dates';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
 import { type CopyLine, copyLines } from '../../utils/item/copyLines';
 import { describeUnconfirmed, describeVisit } from '../../utils/item/shelfWords';
 import type { Shelf, Viewpoint } from '../../utils/item/shelves';
-import { copyStatusNames, itemStrings as strings } from '../../utils/strings/item';
 import { Button } from '../Button';
 import { Availability } from '../search/Availability';
 import { Text } from '../Text';
@@ -49,7 +49,7 @@ export function ShelfRow({ shelf, viewpoint, action }: ShelfRowProps): ReactElem
         ))}
       </View>
       {shown.length < lines.length && (
-        <Button variant="text" label={strings.showAll(copies.length)} onPress={() => setShowAll(true)} />
+        <Button variant="text" label={t('item.showAll', { count: copies.length })} onPress={() => setShowAll(true)} />
       )}
       {unconfirmed && (
         <Text variant="secondary" tone="soon">
@@ -65,13 +65,13 @@ function Copy({ line, now }: { line: CopyLine; now: number }): ReactElement {
   return (
     <View accessible style={styles.copy}>
       <Text variant="secondary" style={styles.cell}>
-        {joinFacts(callNo, location) || strings.noCallNumber}
+        {joinFacts(callNo, location) || t('item.noCallNumber')}
       </Text>
       <Text variant="secondary" tone={status === 'available' ? 'good' : 'quiet'} style={styles.cell}>
         {joinFacts(
-          count > 1 && strings.copies(count),
-          copyStatusNames[status],
-          dueDate && strings.due(formatDate(dueDate, now)),
+          count > 1 && t('item.copies', { count }),
+          t(`copyStatuses.${status}`),
+          dueDate && t('item.due', { date: formatDate(dueDate, now) }),
         )}
       </Text>
     </View>

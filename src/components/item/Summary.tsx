@@ -1,8 +1,8 @@
 import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 
+import { t } from '../../utils/app/language';
 import { openingOf } from '../../utils/item/summary';
-import { aboutStrings as strings } from '../../utils/strings/item';
 import { Text } from '../Text';
 import { FoldToggle } from './FoldToggle';
 
@@ -13,7 +13,7 @@ export function Summary({ text }: { text: string }): ReactElement {
     <View>
       <Text selectable>{open ? text : (opening ?? text)}</Text>
       {opening !== undefined && (
-        <FoldToggle label={open ? strings.readLess : strings.readMore} open={open} onChange={setOpen} />
+        <FoldToggle label={open ? t('about.readLess') : t('about.readMore')} open={open} onChange={setOpen} />
       )}
     </View>
   );

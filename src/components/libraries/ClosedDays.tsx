@@ -3,7 +3,7 @@ import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { formatDate } from '../../utils/app/dates';
-import { guideStrings as strings } from '../../utils/strings/libraries';
+import { t } from '../../utils/app/language';
 import { Badge } from '../Badge';
 import { Section } from '../Section';
 import { Text } from '../Text';
@@ -16,11 +16,11 @@ export function ClosedDays({ dates, today }: { dates: readonly string[]; today: 
   const todaysDate = today.format('YYYY-MM-DD');
   const coming = [...new Set(dates)].filter((date) => date >= todaysDate).sort();
   const shown = showsAll ? coming : coming.slice(0, SHOWN_AT_FIRST);
-  const showAll = { label: strings.showAllClosedDays(coming.length), onPress: () => setShowsAll(true) };
+  const showAll = { label: t('guide.showAllClosedDays', { count: coming.length }), onPress: () => setShowsAll(true) };
 
   return (
-    <Section title={strings.closedDays} action={shown.length < coming.length ? showAll : undefined}>
-      {coming.length === 0 && <Text tone="quiet">{strings.noClosedDays}</Text>}
+    <Section title={t('guide.closedDays')} action={shown.length < coming.length ? showAll : undefined}>
+      {coming.length === 0 && <Text tone="quiet">{t('guide.noClosedDays')}</Text>}
       <View style={styles.dates}>
         {shown.map((date) => (
           <Badge key={date} label={formatDate(date, today.valueOf())} tone={date === todaysDate ? 'soon' : 'quiet'} />

@@ -2,8 +2,8 @@ import type { ReactElement, Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { Library } from '../../../contract/schemas/libraries';
+import { t } from '../../utils/app/language';
 import { type AtDistance, formatDistance } from '../../utils/libraries/distance';
-import { mapStrings as strings } from '../../utils/strings/libraries';
 import { Button } from '../Button';
 import { Text } from '../Text';
 import { radius, space, useColors } from '../theme';
@@ -40,8 +40,8 @@ export function MarkerCard(props: MarkerCardProps): ReactElement {
       </Touchable>
       <Button
         variant={selected ? 'filled' : 'text'}
-        label={strings.details}
-        accessibilityLabel={strings.detailsOf(library.name)}
+        label={t('map.details')}
+        accessibilityLabel={t('map.detailsOf', { name: library.name })}
         onPress={onDetails}
         style={styles.details}
       />

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 
-import { guideStrings as strings } from '../../utils/strings/libraries';
+import { t } from '../../utils/app/language';
 import { EmptyState } from '../EmptyState';
 
 export function NoLibraries(): ReactElement {
-  return <EmptyState icon="bank-outline" title={strings.emptyTitle} message={strings.emptyBody} />;
+  return <EmptyState icon="bank-outline" title={t('guide.emptyTitle')} message={t('guide.emptyBody')} />;
 }

@@ -2,9 +2,10 @@ import times from 'lodash/times';
 import type { Moment } from 'moment';
 import type { ReactElement } from 'react';
 
+import { formatDayOfMonth, weekdayName } from '../../utils/app/dates';
+import { t } from '../../utils/app/language';
 import { hoursOn, type Timetable } from '../../utils/libraries/openingHours';
 import { describeDayHours } from '../../utils/libraries/openingWords';
-import { guideStrings as strings } from '../../utils/strings/libraries';
 import { Section } from '../Section';
 import { Text } from '../Text';
 import { FactRow } from './FactRow';
@@ -13,13 +14,13 @@ import { FactRow } from './FactRow';
 export function WeekHours({ library, today }: { library: Timetable; today: Moment }): ReactElement {
   if (Object.keys(library.hours ?? {}).length === 0) {
     return (
-      <Section title={strings.hours}>
-        <Text tone="quiet">{strings.noHours}</Text>
+      <Section title={t('guide.hours')}>
+        <Text tone="quiet">{t('guide.noHours')}</Text>
       </Section>
     );
   }
   return (
-    <Section title={strings.hours}>
+    <Section title={t('guide.hours')}>
       {times(7, (offset) => {
         const day = today.clone().add(offset, 'days');
         const usual = hoursOn(library, day.day());
@@ -28,9 +29,9 @@ export function WeekHours({ library, today }: { library: Timetable; today: Momen
         return (
           <FactRow
             key={offset}
-            label={offset === 0 ? strings.today(day.format('dddd')) : day.format('dddd')}
-            value={isClosedOnce ? strings.closedOn(day.format('D MMM')) : hours.join('\n')}
-            note={isClosedOnce && usual ? strings.usually(hours) : undefined}
+            label={offset === 0 ? t('guide.today', { weekday: weekdayName(day, 'long') }) : weekdayName(day, 'long')}
+            value={isClosedOnce ? t('guide.closedOn', { date: formatDayOfMonth(day) }) : hours.join('\n')}
+            note={isClosedOnce && usual ? t('guide.usually', { hours }) : undefined}
             highlighted={offset === 0}
           />
         );

@@ -5,7 +5,7 @@ import { StyleSheet } from 'react-native';
 import type { Message } from '../../../contract/schemas/messages';
 import type { Owned } from '../../utils/account/cards';
 import { formatRecent } from '../../utils/app/dates';
-import { messageStrings as strings } from '../../utils/strings/messages';
+import { t } from '../../utils/app/language';
 import { Holder } from '../account/Holder';
 import { Badge } from '../Badge';
 import { Excerpt } from '../Excerpt';
@@ -22,7 +22,7 @@ export function MessageLines({ message, now }: { message: Owned<Omit<Message, 'c
       </Text>
       <Excerpt text={body} />
       <Inline>
-        {!read && <Badge tone="accent" label={strings.unread} />}
+        {!read && <Badge tone="accent" label={t('messages.unread')} />}
         <Holder name={holder} />
         <Text variant="caption" tone="quiet">
           {upperFirst(formatRecent(sentAt, now))}

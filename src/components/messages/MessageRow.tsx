@@ -2,8 +2,7 @@ import { memo, type ReactElement, useRef } from 'react';
 
 import type { Message } from '../../../contract/schemas/messages';
 import type { Owned } from '../../utils/account/cards';
-import { cardsStrings } from '../../utils/strings/cards';
-import { messageStrings as strings } from '../../utils/strings/messages';
+import { t } from '../../utils/app/language';
 import { Button } from '../Button';
 import { Row } from '../Row';
 import { MessageLines } from './MessageLines';
@@ -36,8 +35,11 @@ export const MessageRow = memo(function MessageRow({
         trailing={
           <Button
             variant="text"
-            label={strings.hide}
-            accessibilityLabel={cardsStrings.controlFor(strings.hideTitle(title), message.holder)}
+            label={t('messages.hide')}
+            accessibilityLabel={t('cards.controlFor', {
+              name: t('messages.hideTitle', { title }),
+              holder: message.holder,
+            })}
             disabled={!canHide}
             onPress={hide}
           />

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { joinFacts } from '../../utils/app/joinFacts';
-import { resultsStrings as strings } from '../../utils/strings/search';
+import { t } from '../../utils/app/language';
 import { Icon, type IconName } from '../Icon';
 import { Text } from '../Text';
 import { space, useColors } from '../theme';
@@ -21,10 +21,17 @@ function describe({ available, total, waiting = 0, online }: AvailabilityProps):
 } {
   if (online) {
     const allOut = total > 0 && available === 0;
-    return { words: joinFacts(strings.readOnline, allOut && strings.allOut), icon: 'tablet-cellphone', good: !allOut };
+    return {
+      words: joinFacts(t('results.readOnline'), allOut && t('results.allOut')),
+      icon: 'tablet-cellphone',
+      good: !allOut,
+    };
   }
-  if (total === 0) return { words: strings.noCopies, icon: 'minus-circle-outline', good: false };
-  const words = joinFacts(strings.availability(available, total), waiting > 0 && strings.waiting(waiting));
+  if (total === 0) return { words: t('results.noCopies'), icon: 'minus-circle-outline', good: false };
+  const words = joinFacts(
+    t('results.availability', { available, total }),
+    waiting > 0 && t('results.waiting', { count: waiting }),
+  );
   return { words, icon: available > 0 ? 'check-circle' : 'clock-outline', good: available > 0 };
 }
 

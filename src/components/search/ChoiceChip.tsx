@@ -1,6 +1,6 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
 
-import { filterStrings } from '../../utils/strings/search';
+import { t } from '../../utils/app/language';
 import { Chip } from '../Chip';
 import { ChoiceDialog } from '../ChoiceDialog';
 
@@ -28,7 +28,7 @@ export function ChoiceChip<Value>({ plain, ...props }: ChoiceChipProps<Value>): 
         role="button"
         plain={plain}
         label={chosen ? label : title}
-        accessibilityLabel={filterStrings.choice(title, label)}
+        accessibilityLabel={t('filters.choice', { filter: title, chosen: label })}
         selected={chosen}
         onPress={() => setOpen(true)}
       />

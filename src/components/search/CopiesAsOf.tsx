@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { formatRecent } from '../../utils/app/dates';
-import { resultsStrings as strings } from '../../utils/strings/search';
+import { t } from '../../utils/app/language';
 import { Text } from '../Text';
 
 /** How old the counts are, when they come from an import and not from the circulation system itself. */
@@ -9,7 +9,7 @@ export function CopiesAsOf({ instant }: { instant: string | undefined }): ReactE
   if (instant === undefined) return null;
   return (
     <Text variant="secondary" tone="quiet">
-      {strings.copiesAsOf(formatRecent(instant, Date.now()))}
+      {t('results.copiesAsOf', { when: formatRecent(instant, Date.now()) })}
     </Text>
   );
 }

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 
+import { t } from '../../utils/app/language';
 import type { Filters } from '../../utils/search/filters';
-import { FORMAT_OPTIONS, TYPE_OPTIONS } from '../../utils/search/searchOptions';
-import { filterStrings as strings } from '../../utils/strings/search';
+import { formatOptions, typeOptions } from '../../utils/search/searchOptions';
 import { ChoiceChip } from './ChoiceChip';
 
 interface FormatFilterProps {
@@ -16,8 +16,8 @@ export function FormatFilter({ filters: { format, type }, onChange }: FormatFilt
   return (
     <>
       <ChoiceChip
-        title={strings.format}
-        options={FORMAT_OPTIONS}
+        title={t('filters.format')}
+        options={formatOptions()}
         value={value}
         onChange={(chosen) =>
           onChange(chosen === 'av' ? { type: chosen, format: undefined } : { type: undefined, format: chosen })
@@ -25,8 +25,8 @@ export function FormatFilter({ filters: { format, type }, onChange }: FormatFilt
       />
       {type !== undefined && value !== 'av' && (
         <ChoiceChip
-          title={strings.type}
-          options={TYPE_OPTIONS}
+          title={t('filters.type')}
+          options={typeOptions()}
           value={type}
           onChange={(chosen) => onChange({ type: chosen })}
         />

@@ -4,10 +4,10 @@ import { StyleSheet, View } from 'react-native';
 
 import type { SearchRow } from '../../../contract/schemas/catalogue';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
 import { describeAuthors, fullTitle, type GoogleCover } from '../../utils/item/itemHeading';
 import { isOnline } from '../../utils/item/online';
 import { describeSeries, describeSeriesNumber, rowLabels } from '../../utils/search/describeTitle';
-import { coverStrings } from '../../utils/strings/covers';
 import { Badge } from '../Badge';
 import { CoverTile } from '../CoverTile';
 import { IconButton } from '../IconButton';
@@ -57,7 +57,7 @@ export function ResultRow({ row, onOpen, googleCover, small, numbered, status, a
           <IconButton
             icon="open-in-new"
             tone="quiet"
-            label={coverStrings.googlePageOf(title)}
+            label={t('covers.googlePageOf', { title })}
             onPress={googleCover.openPage}
           />
         ) : (

@@ -2,7 +2,7 @@ import { type ReactElement, useRef } from 'react';
 import { ActivityIndicator, type TextInput } from 'react-native';
 
 import { MAX_LENGTH } from '../../../contract/rules/limits';
-import { scanStrings, searchStrings as strings } from '../../utils/strings/search';
+import { t } from '../../utils/app/language';
 import { Field } from '../Field';
 import { Icon } from '../Icon';
 import { IconButton } from '../IconButton';
@@ -33,9 +33,9 @@ export function SearchBar(props: SearchBarProps): ReactElement {
   return (
     <Field
       ref={input}
-      label={strings.label}
+      label={t('search.label')}
       hideLabel
-      placeholder={strings.placeholder}
+      placeholder={t('search.placeholder')}
       value={text}
       onChangeText={onChange}
       onSubmitEditing={onSubmit}
@@ -51,7 +51,7 @@ export function SearchBar(props: SearchBarProps): ReactElement {
           <ActivityIndicator
             accessible
             role="progressbar"
-            aria-label={strings.searching}
+            aria-label={t('search.searching')}
             size={24}
             color={colors.accent}
           />
@@ -61,11 +61,13 @@ export function SearchBar(props: SearchBarProps): ReactElement {
       }
       trailing={
         <>
-          {text !== '' && <IconButton icon="close" tone="quiet" label={strings.clear} onPress={clear} />}
+          {text !== '' && <IconButton icon="close" tone="quiet" label={t('search.clear')} onPress={clear} />}
           {text === '' && onScan && (
-            <IconButton icon="barcode-scan" tone="accent" label={scanStrings.scan} onPress={onScan} />
+            <IconButton icon="barcode-scan" tone="accent" label={t('scan.scan')} onPress={onScan} />
           )}
-          {onOptions && <IconButton icon="tune-variant" tone="accent" label={strings.options} onPress={onOptions} />}
+          {onOptions && (
+            <IconButton icon="tune-variant" tone="accent" label={t('search.options')} onPress={onOptions} />
+          )}
         </>
       }
     />

@@ -7,7 +7,7 @@ import { space } from '../../components/theme';
 import { useBusy } from '../../components/useBusy';
 import { usePauses } from '../../hooks/account/usePauses';
 import type { Owned } from '../../utils/account/cards';
-import { awayStrings, pauseStrings } from '../../utils/strings/reservations';
+import { t } from '../../utils/app/language';
 import { AwayDialog } from './AwayDialog';
 
 interface AwayButtonsProps {
@@ -22,7 +22,7 @@ export function AwayButtons({ pausable, offline, now }: AwayButtonsProps): React
   const { resume } = usePauses();
   const [asking, setAsking] = useState(false);
   const resumes = pausable.filter(({ paused }) => paused).map((reservation) => ({ reservation, until: null }));
-  const [resuming, resumeAll] = useBusy(() => resume(resumes, pauseStrings.resumed(resumes.length)));
+  const [resuming, resumeAll] = useBusy(() => resume(resumes, t('pause.resumed', { count: resumes.length })));
 
   return (
     <>
@@ -31,7 +31,7 @@ export function AwayButtons({ pausable, offline, now }: AwayButtonsProps): React
           <Button
             variant="outlined"
             icon="calendar-blank-outline"
-            label={awayStrings.away}
+            label={t('away.away')}
             onPress={() => setAsking(true)}
             disabled={offline}
             style={styles.button}
@@ -40,7 +40,7 @@ export function AwayButtons({ pausable, offline, now }: AwayButtonsProps): React
             <Button
               variant="tonal"
               icon="play"
-              label={pauseStrings.resumeAll}
+              label={t('pause.resumeAll')}
               onPress={resumeAll}
               busy={resuming}
               disabled={offline}

@@ -13,15 +13,14 @@ import { rowKey } from '../../utils/account/cards';
 import type { Stuck } from '../../utils/account/pauses';
 import { daysUntil, formatDate } from '../../utils/app/dates';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
 import type { Remote } from '../../utils/remote/remote';
-import { commonStrings } from '../../utils/strings/common';
-import { awayStrings as strings } from '../../utils/strings/reservations';
 
 const hasFailed = (remote: Remote<unknown>): boolean => 'error' in remote && remote.error !== undefined;
 
 function describeStuck({ reason, reservation: { pickupBy } }: Stuck, until: string, now: number): string {
   const lapses = reason === 'ready' && pickupBy !== undefined && pickupBy < until;
-  return lapses ? strings.keptUntil(formatDate(pickupBy, now)) : strings.reasons[reason];
+  return lapses ? t('away.keptUntil', { date: formatDate(pickupBy, now) }) : t(`away.reasons.${reason}`);
 }
 
 /** Pauses the reservations of every card, and says beforehand what being away leaves to be done. */
@@ -31,35 +30,37 @@ export function AwayDialog({ now, onClose }: { now: number; onClose: () => void 
 
   return (
     <ConfirmDialog
-      title={strings.away}
-      message={holder ? strings.bodyForAll : strings.body}
+      title={t('away.away')}
+      message={holder ? t('away.bodyForAll') : t('away.body')}
       busy={busy}
       error={error}
-      dismissLabel={error && commonStrings.close}
+      dismissLabel={error && t('common.close')}
       onConfirm={confirm}
       onDismiss={dismiss}
     >
       <ResumeDayPicker {...day} onChange={busy || error ? noop : day.onChange} />
-      {hasFailed(reservations) && <Banner message={strings.reservationsUnsure} />}
+      {hasFailed(reservations) && <Banner message={t('away.reservationsUnsure')} />}
       <Titles
-        heading={strings.stuck}
+        heading={t('away.stuck')}
         rows={stuck.map((one) => ({ ...one.reservation, detail: describeStuck(one, day.value, now) }))}
       />
       <Titles
-        heading={strings.travelling}
-        rows={pauses.flatMap(({ reservation: row }) => (row.inTransit ? [{ ...row, detail: strings.passesOn }] : []))}
+        heading={t('away.travelling')}
+        rows={pauses.flatMap(({ reservation: row }) => (row.inTransit ? [{ ...row, detail: t('away.passesOn') }] : []))}
       />
       <Titles
-        heading={strings.falling(falling.length)}
+        heading={t('away.falling', { count: falling.length })}
         rows={falling.map((loan) => ({
           ...loan,
-          detail: (daysUntil(loan.dueDate, now) < 0 ? strings.wasDue : strings.due)(formatDate(loan.dueDate, now)),
+          detail: t(daysUntil(loan.dueDate, now) < 0 ? 'away.wasDue' : 'away.due', {
+            date: formatDate(loan.dueDate, now),
+          }),
         }))}
       />
-      {hasFailed(loans) && <Banner message={strings.loansUnsure} />}
+      {hasFailed(loans) && <Banner message={t('away.loansUnsure')} />}
       {!hasFailed(loans) && falling.length === 0 && (
         <Text variant="secondary" tone="quiet">
-          {loans.status === 'ready' ? strings.noneFalling : commonStrings.loading}
+          {loans.status === 'ready' ? t('away.noneFalling') : t('common.loading')}
         </Text>
       )}
     </ConfirmDialog>

@@ -4,7 +4,7 @@ import { Chips } from '../../components/Chips';
 import { useCards } from '../../hooks/account/useCards';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
-import { cardsStrings as strings } from '../../utils/strings/cards';
+import { t } from '../../utils/app/language';
 
 /** For a screen that shows one card at a time: says whose it is, and turns it to another. Nothing with one card. */
 export function CardChooser(): ReactElement | null {
@@ -14,7 +14,7 @@ export function CardChooser(): ReactElement | null {
   if (options.length === 0) return null;
   return (
     <Chips
-      label={strings.whose}
+      label={t('cards.whose')}
       hideLabel
       options={options}
       value={shown}

@@ -10,12 +10,12 @@ import {
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import { FormField, type FormFieldProps } from '../../components/FormField';
 import { useCity } from '../../hooks/libraries/useDirectory';
-import { signInStrings as strings } from '../../utils/strings/signIn';
+import { t } from '../../utils/app/language';
 
 /** Until the city's format is known, the backend is left to judge any number that some city could have. */
 function cardFault(typed: string, format: CardFormat | undefined): string | undefined {
   if (parseCardNumber(typed, format ?? WIDEST_CARD_FORMAT) !== undefined) return undefined;
-  return format ? cardNumberRule(format) : strings.cardUnlike;
+  return format ? cardNumberRule(format) : t('signIn.cardUnlike');
 }
 
 /** Takes its keypad and its rule from the city's card format. */
@@ -26,9 +26,9 @@ export function CardNumberField<Values extends FieldValues, Name extends FieldPa
   return (
     <FormField
       {...props}
-      rules={{ required: strings.cardRequired, validate: (typed) => cardFault(typed, format) }}
-      label={strings.cardNumber}
-      hint={strings.cardHint(format?.letters)}
+      rules={{ required: t('signIn.cardRequired'), validate: (typed) => cardFault(typed, format) }}
+      label={t('signIn.cardNumber')}
+      hint={t(format?.letters ? 'signIn.cardHintLetters' : 'signIn.cardHint')}
       inputMode={format?.letters === false ? 'numeric' : 'text'}
       autoCapitalize="characters"
       autoCorrect={false}

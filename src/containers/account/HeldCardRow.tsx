@@ -11,8 +11,7 @@ import { useCardActions } from '../../hooks/account/useCardActions';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useToast } from '../../hooks/app/useToast';
 import type { HeldCard } from '../../utils/account/cards';
-import { cardsStrings as strings } from '../../utils/strings/cards';
-import { signInStrings } from '../../utils/strings/signIn';
+import { t } from '../../utils/app/language';
 
 /** One of the device's cards. An only card is removed by Sign out. */
 export function HeldCardRow({ held, isMain }: { held: HeldCard; isMain: boolean }): ReactElement {
@@ -22,7 +21,12 @@ export function HeldCardRow({ held, isMain }: { held: HeldCard; isMain: boolean 
   const { remove, makeMain } = useCardActions();
   const [removing, setRemoving] = useState(false);
   const action = (label: string, onPress: () => void): ReactElement => (
-    <Button variant="text" label={label} accessibilityLabel={strings.controlFor(label, holder)} onPress={onPress} />
+    <Button
+      variant="text"
+      label={label}
+      accessibilityLabel={t('cards.controlFor', { name: label, holder })}
+      onPress={onPress}
+    />
   );
 
   return (
@@ -31,28 +35,28 @@ export function HeldCardRow({ held, isMain }: { held: HeldCard; isMain: boolean 
         <Text variant="strong">{member.name}</Text>
         <Inline>
           <Text variant="secondary" tone="quiet">
-            {strings.ending(member.cardNo)}
+            {t('cards.ending', { digits: member.cardNo.slice(-4) })}
           </Text>
-          {holder && isMain && <Badge tone="accent" label={strings.main} />}
-          {!signedIn && <Badge tone="soon" icon="lock-outline" label={strings.sessionEnded} />}
+          {holder && isMain && <Badge tone="accent" label={t('cards.main')} />}
+          {!signedIn && <Badge tone="soon" icon="lock-outline" label={t('cards.sessionEnded')} />}
         </Inline>
       </View>
       {holder && (
         <View style={styles.actions}>
-          {!signedIn && action(signInStrings.signIn, () => navigation.navigate('SignIn', { card }))}
-          {signedIn && !isMain && action(strings.makeMain, () => makeMain(card))}
-          {action(strings.remove, () => setRemoving(true))}
+          {!signedIn && action(t('signIn.signIn'), () => navigation.navigate('SignIn', { card }))}
+          {signedIn && !isMain && action(t('cards.makeMain'), () => makeMain(card))}
+          {action(t('cards.remove'), () => setRemoving(true))}
         </View>
       )}
       {removing && (
         <ConfirmDialog
-          title={strings.removeTitle}
-          message={strings.removeBody(holder ?? member.name)}
-          dismissLabel={strings.keep}
+          title={t('cards.removeTitle')}
+          message={t('cards.removeBody', { name: holder ?? member.name })}
+          dismissLabel={t('cards.keep')}
           onDismiss={() => setRemoving(false)}
           onConfirm={() => {
             remove(card);
-            toast(strings.removed);
+            toast(t('cards.removed'));
           }}
         />
       )}

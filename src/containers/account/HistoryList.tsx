@@ -12,7 +12,7 @@ import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useOffers } from '../../hooks/libraries/useOffers';
 import { addressOf } from '../../utils/account/cards';
 import { formatFullDate } from '../../utils/app/dates';
-import { historyStrings as strings, loanStrings } from '../../utils/strings/circulation';
+import { t } from '../../utils/app/language';
 import { CardChooser } from './CardChooser';
 
 export function HistoryList(): ReactElement {
@@ -25,16 +25,16 @@ export function HistoryList(): ReactElement {
   const empty = session.member?.keepHistory ? (
     <EmptyState
       icon="history"
-      title={strings.emptyTitle}
-      message={offers('eraseHistory') ? strings.emptyBody : strings.emptyBodyIfKept}
+      title={t('history.emptyTitle')}
+      message={offers('eraseHistory') ? t('history.emptyBody') : t('history.emptyBodyIfKept')}
     >
-      <Button label={loanStrings.findBook} onPress={() => navigation.navigate('Search')} />
+      <Button label={t('loans.findBook')} onPress={() => navigation.navigate('Search')} />
     </EmptyState>
   ) : (
-    <EmptyState icon="eye-off-outline" title={strings.offTitle} message={strings.offBody}>
+    <EmptyState icon="eye-off-outline" title={t('history.offTitle')} message={t('history.offBody')}>
       <Button
         variant="tonal"
-        label={strings.openSettings}
+        label={t('history.openSettings')}
         onPress={() => navigation.navigate('Settings', addressOf(session))}
       />
     </EmptyState>
@@ -53,10 +53,10 @@ export function HistoryList(): ReactElement {
           onOpen={() => navigation.navigate('ItemDetail', { id: loan.itemId })}
         >
           {!loan.unknown?.includes('loanedAt') && (
-            <Text variant="secondary">{strings.borrowed(formatFullDate(loan.loanedAt))}</Text>
+            <Text variant="secondary">{t('history.borrowed', { date: formatFullDate(loan.loanedAt) })}</Text>
           )}
           {loan.returnedAt && !loan.unknown?.includes('returnedAt') && (
-            <Text variant="secondary">{strings.returned(formatFullDate(loan.returnedAt))}</Text>
+            <Text variant="secondary">{t('history.returned', { date: formatFullDate(loan.returnedAt) })}</Text>
           )}
         </TitleRow>
       )}

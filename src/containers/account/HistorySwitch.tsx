@@ -9,8 +9,10 @@ import { useChangeProfile, useSetKeepHistory } from '../../hooks/account/useAcco
 import { useToast } from '../../hooks/app/useToast';
 import { useConfirmedWrite } from '../../hooks/remote/useConfirmedWrite';
 import { useOffline } from '../../hooks/remote/useOffline';
-import { settingsStrings as strings } from '../../utils/strings/account';
-import { errorMessage } from '../../utils/strings/common';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
+
+const ERASED_KINDS = ['loans', 'reservations', 'requests', 'messages'] as const;
 
 /** Switching it off erases the history, so that asks first. */
 export function HistorySwitch({ keeping }: { keeping: boolean }): ReactElement {
@@ -21,7 +23,7 @@ export function HistorySwitch({ keeping }: { keeping: boolean }): ReactElement {
   const erase = useConfirmedWrite({
     write: () => setKeepHistory(false),
     isDone: !keeping,
-    onDone: () => toast(strings.erased),
+    onDone: () => toast(t('settings.erased')),
   });
   const [resuming, resume] = useBusy(async () => {
     const outcome = await changeProfile({ keepHistory: true }, (now) => now.keepHistory);
@@ -31,25 +33,25 @@ export function HistorySwitch({ keeping }: { keeping: boolean }): ReactElement {
   return (
     <>
       <SwitchRow
-        label={strings.keepHistory}
-        description={keeping ? strings.keepHistoryOn : strings.keepHistoryOff}
+        label={t('settings.keepHistory')}
+        description={keeping ? t('settings.keepHistoryOn') : t('settings.keepHistoryOff')}
         value={keeping}
         onChange={keeping ? erase.ask : resume}
         disabled={offline || resuming}
       />
       {erase.dialog && (
         <ConfirmDialog
-          title={strings.eraseTitle}
-          message={strings.eraseBody}
-          dismissLabel={strings.eraseDismiss}
+          title={t('settings.eraseTitle')}
+          message={t('settings.eraseBody')}
+          dismissLabel={t('settings.eraseDismiss')}
           {...erase.dialog}
         >
-          {strings.erasedKinds.map((kind) => (
+          {ERASED_KINDS.map((kind) => (
             <IconLine key={kind} icon="close">
-              {kind}
+              {t(`settings.erasedKinds.${kind}`)}
             </IconLine>
           ))}
-          <Text tone="quiet">{strings.eraseSpares}</Text>
+          <Text tone="quiet">{t('settings.eraseSpares')}</Text>
         </ConfirmDialog>
       )}
     </>

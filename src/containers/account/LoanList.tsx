@@ -22,8 +22,8 @@ import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useOffers } from '../../hooks/libraries/useOffers';
 import { blockIfOverdue, countByLibrary } from '../../utils/account/loans';
 import { cardProblem } from '../../utils/account/standing';
+import { t } from '../../utils/app/language';
 import { mapRemote } from '../../utils/remote/remote';
-import { loanStrings as strings } from '../../utils/strings/circulation';
 import { CallNote } from '../CallNote';
 import { LoanRow } from './LoanRow';
 import { RenewAllDialog } from './RenewAllDialog';
@@ -54,28 +54,33 @@ export function LoanList(): ReactElement {
   const historyLink = offers('history') && (
     <Button
       variant="outlined"
-      label={strings.history}
+      label={t('loans.history')}
       onPress={() => navigation.navigate('History')}
       style={styles.button}
     />
   );
   const summary = loans.length > 0 && (
     <View style={styles.summary}>
-      <Text tone="quiet">{strings.onLoan(loans.length)}</Text>
+      <Text tone="quiet">{t('loans.onLoan', { count: loans.length })}</Text>
       {(offerRenewAll || historyLink) && (
         <View style={styles.buttons}>
           {offerRenewAll && (
-            <Button label={strings.renewAll} onPress={renewAll.ask} disabled={remote.offline} style={styles.button} />
+            <Button
+              label={t('loans.renewAll')}
+              onPress={renewAll.ask}
+              disabled={remote.offline}
+              style={styles.button}
+            />
           )}
           {historyLink}
         </View>
       )}
-      {!offers('renew') && usable.length > 0 && <CallNote message={strings.askToRenew} />}
+      {!offers('renew') && usable.length > 0 && <CallNote message={t('loans.askToRenew')} />}
     </View>
   );
   const counts = countByLibrary(loans, libraries);
   const limits = offers('loanRules') && counts.length > 0 && (
-    <Section title={strings.limits}>
+    <Section title={t('loans.limits')}>
       <LoanLimits counts={counts} total={sumBy([...libraries.values()], 'loanLimit')} />
     </Section>
   );
@@ -85,7 +90,7 @@ export function LoanList(): ReactElement {
       <RemoteList
         remote={{ ...mapRemote(remote, () => ({ items: rows })), refresh }}
         skeleton={{ covers: true }}
-        offlineNote={renewing.length > 0 ? strings.offlineNote : undefined}
+        offlineNote={renewing.length > 0 ? t('loans.offlineNote') : undefined}
         summary={
           <>
             <StandingNote />
@@ -106,8 +111,8 @@ export function LoanList(): ReactElement {
           </>
         )}
         empty={
-          <EmptyState icon="bookshelf" title={strings.emptyTitle} message={strings.emptyBody}>
-            <Button label={strings.findBook} onPress={() => navigation.navigate('Search')} />
+          <EmptyState icon="bookshelf" title={t('loans.emptyTitle')} message={t('loans.emptyBody')}>
+            <Button label={t('loans.findBook')} onPress={() => navigation.navigate('Search')} />
             {historyLink}
           </EmptyState>
         }

@@ -14,9 +14,8 @@ import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import type { Owned } from '../../utils/account/cards';
 import { describeRenewals, urgencyOf, whyNotRenewable } from '../../utils/account/loans';
 import { formatDate } from '../../utils/app/dates';
-import { cardsStrings } from '../../utils/strings/cards';
-import { loanStrings as strings } from '../../utils/strings/circulation';
-import { errorMessage } from '../../utils/strings/common';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 
 interface LoanRowProps {
   loan: Owned<Loan>;
@@ -33,13 +32,18 @@ export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement 
   const { renew, busy, renewed, sameDueDate, error } = useRenewal(loan);
   const renewals = loan.renewable ? describeRenewals(loan) : whyNotRenewable(loan);
   const dueDate = formatDate(loan.dueDate, now);
-  useAnnouncement(renewed ? (sameDueDate ? strings.renewedAsBefore : strings.renewedUntil)(dueDate) : undefined);
+  useAnnouncement(
+    renewed ? t(sameDueDate ? 'loans.renewedAsBefore' : 'loans.renewedUntil', { date: dueDate }) : undefined,
+  );
 
   const action = mayRenew && loan.renewable && (
     <Button
       variant="text"
-      label={strings.renew}
-      accessibilityLabel={cardsStrings.controlFor(strings.renewName(loan.title), loan.holder)}
+      label={t('loans.renew')}
+      accessibilityLabel={t('cards.controlFor', {
+        name: t('loans.renewName', { title: loan.title }),
+        holder: loan.holder,
+      })}
       onPress={renew}
       busy={busy}
       disabled={disabled}
@@ -51,8 +55,8 @@ export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement 
   );
   const outcome = renewed && (
     <Inline>
-      <Badge tone="good" icon="check" label={strings.renewed} />
-      {sameDueDate && <Text variant="secondary">{strings.sameDueDate}</Text>}
+      <Badge tone="good" icon="check" label={t('loans.renewed')} />
+      {sameDueDate && <Text variant="secondary">{t('loans.sameDueDate')}</Text>}
     </Inline>
   );
 
@@ -78,7 +82,7 @@ export const LoanRow = memo(function LoanRow(props: LoanRowProps): ReactElement 
       )}
       {/* In a long group the heading is far away, and a screen reader may come straight to the row. */}
       <Text variant="secondary" tone={urgencyOf(loan, now) === 'overdue' ? 'danger' : 'quiet'}>
-        {strings.dueOn(dueDate)}
+        {t('loans.dueOn', { date: dueDate })}
       </Text>
       {mayRenew && renewals && (
         <Text variant="secondary" tone={loan.renewable ? 'quiet' : 'ink'} aria-live="polite">

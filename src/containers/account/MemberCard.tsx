@@ -17,15 +17,11 @@ import { useFullBrightness } from '../../hooks/account/useFullBrightness';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useCity } from '../../hooks/libraries/useDirectory';
-import { cardStrings as strings } from '../../utils/strings/account';
-import { cardsStrings } from '../../utils/strings/cards';
+import { t } from '../../utils/app/language';
 import { SessionEndedNote } from '../SessionEndedNote';
 import { CardChooser } from './CardChooser';
 
-const KINDS = [
-  { value: 'barcode', label: strings.barcode },
-  { value: 'qr', label: strings.qr },
-] as const;
+const KINDS = ['barcode', 'qr'] as const;
 
 export function MemberCard(): ReactElement {
   const profile = useProfile();
@@ -59,14 +55,20 @@ export function MemberCard(): ReactElement {
       )}
       <View style={styles.controls}>
         <CardChooser />
-        <Chips<CodeKind> label={strings.codeKind} hideLabel options={KINDS} value={kind} onChange={setKind} />
+        <Chips<CodeKind>
+          label={t('card.codeKind')}
+          hideLabel
+          options={KINDS.map((value) => ({ value, label: t(`card.${value}`) }))}
+          value={kind}
+          onChange={setKind}
+        />
         <Text variant="secondary" tone="quiet" style={styles.advice}>
-          {strings.advice}
+          {t('card.advice')}
         </Text>
       </View>
       <SessionEndedNote />
       <RemoteStatus remote={profile} />
-      {several && <Button variant="text" label={cardsStrings.manage} onPress={() => navigation.navigate('Cards')} />}
+      {several && <Button variant="text" label={t('cards.manage')} onPress={() => navigation.navigate('Cards')} />}
     </Screen>
   );
 }

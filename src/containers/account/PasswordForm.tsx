@@ -8,9 +8,9 @@ import { Button } from '../../components/Button';
 import { OfflineNote } from '../../components/OfflineNote';
 import { useChangePassword } from '../../hooks/account/useAccount';
 import { useOffline } from '../../hooks/remote/useOffline';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { refusalCode } from '../../utils/remote/remote';
-import { errorMessage } from '../../utils/strings/common';
-import { passwordStrings as strings } from '../../utils/strings/signIn';
 
 export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactElement {
   const offline = useOffline();
@@ -27,13 +27,13 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
     const { error } = outcome;
     if (refusalCode(error) === 'wrong_password') {
       setError('current', { message: errorMessage(error) }, { shouldFocus: true });
-      if (unconfirmed.current) setFailure(strings.earlierChange);
+      if (unconfirmed.current) setFailure(t('password.earlierChange'));
     } else if (error.kind === 'refused') {
       setFailure(errorMessage(error));
     } else if (error.kind !== 'unauthorized') {
       // A proxy's error page, like silence, may come after the change was made.
       unconfirmed.current = true;
-      setFailure(strings.unconfirmed);
+      setFailure(t('password.unconfirmed'));
     }
   });
   const submit = (): void => {
@@ -42,12 +42,12 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
 
   return (
     <FormProvider {...form}>
-      {offline && <OfflineNote message={strings.offline} />}
+      {offline && <OfflineNote message={t('password.offline')} />}
       <PasswordField
         control={control}
         name="current"
-        rules={{ required: strings.currentRequired }}
-        label={strings.current}
+        rules={{ required: t('password.currentRequired') }}
+        label={t('password.current')}
         autoComplete="current-password"
         enterKeyHint="next"
         submitBehavior="submit"
@@ -55,7 +55,7 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
       />
       <NewPasswordFields onSubmit={submit} />
       {failure && <Banner tone="danger" message={failure} />}
-      <Button label={strings.submit} onPress={submit} busy={formState.isSubmitting} disabled={offline} />
+      <Button label={t('password.submit')} onPress={submit} busy={formState.isSubmitting} disabled={offline} />
     </FormProvider>
   );
 }

@@ -6,8 +6,8 @@ import { Button } from '../../components/Button';
 import { Dialog } from '../../components/Dialog';
 import { Text } from '../../components/Text';
 import type { RenewAllDialogState } from '../../hooks/account/useRenewAll';
-import { loanStrings as strings } from '../../utils/strings/circulation';
-import { commonStrings, errorMessage } from '../../utils/strings/common';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 
 /** Renew all: the loans to tick, then the summary, or a way to send the very same request again. */
 export function RenewAllDialog(props: RenewAllDialogState & { now: number }): ReactElement {
@@ -17,9 +17,12 @@ export function RenewAllDialog(props: RenewAllDialogState & { now: number }): Re
   if (results) {
     return (
       <Dialog
-        title={strings.renewAllTitle(results.filter(({ newDueDate }) => newDueDate).length, ticked.length)}
+        title={t('loans.renewAllTitle', {
+          count: results.filter(({ newDueDate }) => newDueDate).length,
+          asked: ticked.length,
+        })}
         onDismiss={dismiss}
-        actions={<Button label={commonStrings.done} onPress={dismiss} />}
+        actions={<Button label={t('common.done')} onPress={dismiss} />}
       >
         <RenewalSummary results={results} now={now} />
       </Dialog>
@@ -28,29 +31,29 @@ export function RenewAllDialog(props: RenewAllDialogState & { now: number }): Re
   if (error) {
     return (
       <Dialog
-        title={strings.renewAllFailed}
+        title={t('loans.renewAllFailed')}
         onDismiss={dismiss}
         actions={
           <>
-            <Button variant="text" label={commonStrings.close} onPress={dismiss} disabled={busy} />
-            <Button label={commonStrings.retry} onPress={confirm} busy={busy} />
+            <Button variant="text" label={t('common.close')} onPress={dismiss} disabled={busy} />
+            <Button label={t('common.retry')} onPress={confirm} busy={busy} />
           </>
         }
       >
         <Text>{errorMessage(error)}</Text>
-        <Text tone="quiet">{strings.renewAllSafe}</Text>
+        <Text tone="quiet">{t('loans.renewAllSafe')}</Text>
       </Dialog>
     );
   }
   return (
     <Dialog
-      title={strings.chooseTitle}
+      title={t('loans.chooseTitle')}
       onDismiss={dismiss}
       actions={
         <>
-          <Button variant="text" label={commonStrings.dismiss} onPress={dismiss} disabled={busy} />
+          <Button variant="text" label={t('common.dismiss')} onPress={dismiss} disabled={busy} />
           <Button
-            label={strings.confirmRenewal(ticked.length)}
+            label={t('loans.confirmRenewal', { count: ticked.length })}
             onPress={confirm}
             busy={busy}
             disabled={ticked.length === 0}

@@ -15,9 +15,8 @@ import { useNow } from '../../hooks/app/useNow';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useOffers } from '../../hooks/libraries/useOffers';
 import { byState, groupOf, offersFor } from '../../utils/account/reservations';
+import { t } from '../../utils/app/language';
 import { mapRemote } from '../../utils/remote/remote';
-import { loanStrings } from '../../utils/strings/circulation';
-import { reservationStrings as strings } from '../../utils/strings/reservations';
 import { CallNote } from '../CallNote';
 import { AwayButtons } from './AwayButtons';
 import { ReservationRow } from './ReservationRow';
@@ -36,9 +35,9 @@ export function ReservationList(): ReactElement {
   const pausable = listed.filter((reservation) => offersFor(reservation, offers).pause);
   const offlineNote =
     offers('pause') || offers('changePickup')
-      ? strings.offlineNoteForChanges
+      ? t('reservations.offlineNoteForChanges')
       : offers('cancel')
-        ? strings.offlineNote
+        ? t('reservations.offlineNote')
         : undefined;
 
   return (
@@ -55,7 +54,7 @@ export function ReservationList(): ReactElement {
             <>
               {(!previous || groupOf(previous) !== group) && (
                 <Text variant="heading" heading={2} style={previous && styles.laterHeading}>
-                  {strings.groups[group]}
+                  {t(`reservations.groups.${group}`)}
                 </Text>
               )}
               <ReservationRow
@@ -72,13 +71,13 @@ export function ReservationList(): ReactElement {
         empty={
           <EmptyState
             icon="bookmark-outline"
-            title={strings.emptyTitle}
-            message={offers('reserve') ? strings.emptyBody : strings.emptyBodyAtDesk}
+            title={t('reservations.emptyTitle')}
+            message={offers('reserve') ? t('reservations.emptyBody') : t('reservations.emptyBodyAtDesk')}
           >
-            <Button label={loanStrings.findBook} onPress={() => navigation.navigate('Search')} />
+            <Button label={t('loans.findBook')} onPress={() => navigation.navigate('Search')} />
           </EmptyState>
         }
-        footer={remote.data && !offers('reserve') && <CallNote message={strings.askToReserve} />}
+        footer={remote.data && !offers('reserve') && <CallNote message={t('reservations.askToReserve')} />}
       />
       {dialog && <ConfirmDialog {...dialog}>{pause.dialog && <ResumeDayPicker {...pause.day} />}</ConfirmDialog>}
     </>

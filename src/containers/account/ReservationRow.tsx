@@ -18,9 +18,8 @@ import { useLibraryToCall } from '../../hooks/libraries/useLibraryToCall';
 import type { Owned } from '../../utils/account/cards';
 import type { ReservationOffers } from '../../utils/account/reservations';
 import { daysUntil, formatDate } from '../../utils/app/dates';
+import { t } from '../../utils/app/language';
 import { describeHoursToday } from '../../utils/home/hoursToday';
-import { cardsStrings } from '../../utils/strings/cards';
-import { reservationStrings as strings } from '../../utils/strings/reservations';
 
 const BADGES: Record<ReservationState, Omit<BadgeProps, 'label'>> = {
   ready: { tone: 'good', icon: 'check-circle-outline' },
@@ -31,24 +30,31 @@ const BADGES: Record<ReservationState, Omit<BadgeProps, 'label'>> = {
 };
 
 function badgeOf({ state, paused, inTransit }: Reservation): BadgeProps {
-  if (state === 'waiting' && paused) return { label: strings.paused, tone: 'quiet', icon: 'pause' };
-  if (state === 'waiting' && inTransit) return { label: strings.inTransit, tone: 'accent', icon: 'truck-outline' };
-  return { label: strings.states[state], ...BADGES[state] };
+  if (state === 'waiting' && paused) return { label: t('reservations.paused'), tone: 'quiet', icon: 'pause' };
+  if (state === 'waiting' && inTransit)
+    return { label: t('reservations.inTransit'), tone: 'accent', icon: 'truck-outline' };
+  return { label: t(`reservations.states.${state}`), ...BADGES[state] };
 }
 
 function progressOf(reservation: Reservation, now: number): string | undefined {
   const { state, pickupBy, queuePos, paused, pausedUntil, inTransit } = reservation;
-  if (state === 'ready' && pickupBy !== undefined) return strings.collectBy(formatDate(pickupBy, now));
-  if (state === 'expired' && pickupBy !== undefined) return strings.heldUntil(formatDate(pickupBy, now));
+  if (state === 'ready' && pickupBy !== undefined)
+    return t('reservations.collectBy', { date: formatDate(pickupBy, now) });
+  if (state === 'expired' && pickupBy !== undefined)
+    return t('reservations.heldUntil', { date: formatDate(pickupBy, now) });
   if (state !== 'waiting' || inTransit) return undefined;
-  if (paused) return pausedUntil && strings.pausedUntil(formatDate(pausedUntil, now));
-  return queuePos === undefined ? undefined : strings.place(queuePos);
+  if (paused) return pausedUntil && t('reservations.pausedUntil', { date: formatDate(pausedUntil, now) });
+  return queuePos === undefined
+    ? undefined
+    : queuePos === 1
+      ? t('reservations.next')
+      : t('reservations.place', { place: queuePos });
 }
 
 /** An estimate that has passed, as a saved one may have, says nothing. */
 function estimateOf({ state, paused, expectedBy }: Reservation, now: number): string | undefined {
   const holds = state === 'waiting' && !paused && expectedBy !== undefined && daysUntil(expectedBy, now) >= 0;
-  return holds ? strings.expected(formatDate(expectedBy, now)) : undefined;
+  return holds ? t('reservations.expected', { date: formatDate(expectedBy, now) }) : undefined;
 }
 
 interface ReservationRowProps {
@@ -68,17 +74,20 @@ export function ReservationRow(props: ReservationRowProps): ReactElement {
   const pauses = usePauses();
   const [resuming, resume] = useBusy(() => pauses.resume([{ reservation, until: null }]));
 
-  const name = cardsStrings.controlFor(title, holder);
+  const name = t('cards.controlFor', { name: title, holder });
   const progress = progressOf(reservation, now);
   const hours = state === 'ready' && library && timeZone ? describeHoursToday(library, timeZone, now) : undefined;
-  const age = progress || unknown?.includes('createdAt') ? undefined : strings.reservedOn(formatDate(createdAt, now));
+  const age =
+    progress || unknown?.includes('createdAt')
+      ? undefined
+      : t('reservations.reservedOn', { date: formatDate(createdAt, now) });
   const aside = hours ?? estimateOf(reservation, now) ?? age;
 
   const cancel = offered.cancel && (
     <Button
       variant={state === 'ready' ? 'text' : 'outlined'}
-      label={strings.cancel}
-      accessibilityLabel={strings.cancelName(name)}
+      label={t('reservations.cancel')}
+      accessibilityLabel={t('reservations.cancelName', { title: name })}
       onPress={() => ask.cancel(reservation)}
       disabled={offline}
     />
@@ -86,8 +95,8 @@ export function ReservationRow(props: ReservationRowProps): ReactElement {
   const showCard = state === 'ready' && (
     <Button
       icon="barcode"
-      label={strings.showCard}
-      accessibilityLabel={strings.showCardName(name)}
+      label={t('reservations.showCard')}
+      accessibilityLabel={t('reservations.showCardName', { title: name })}
       onPress={() => navigation.navigate('Card', { card })}
     />
   );
@@ -97,8 +106,10 @@ export function ReservationRow(props: ReservationRowProps): ReactElement {
         <Button
           variant="text"
           icon={paused ? 'play' : 'pause'}
-          label={paused ? strings.resume : strings.pause}
-          accessibilityLabel={paused ? strings.resumeName(name) : strings.pauseName(name)}
+          label={paused ? t('reservations.resume') : t('reservations.pause')}
+          accessibilityLabel={
+            paused ? t('reservations.resumeName', { title: name }) : t('reservations.pauseName', { title: name })
+          }
           onPress={paused ? resume : () => ask.pause(reservation)}
           busy={resuming}
           disabled={offline}
@@ -108,8 +119,8 @@ export function ReservationRow(props: ReservationRowProps): ReactElement {
         <Button
           variant="text"
           icon="map-marker-outline"
-          label={strings.move}
-          accessibilityLabel={strings.moveName(name)}
+          label={t('reservations.move')}
+          accessibilityLabel={t('reservations.moveName', { title: name })}
           onPress={() => ask.move(reservation)}
           disabled={offline}
         />
@@ -148,11 +159,11 @@ function CallToCancel({ reservation: { libraryId, title } }: { reservation: Rese
   if (phone === undefined) {
     return (
       <Text variant="secondary" tone="quiet">
-        {strings.askToCancel}
+        {t('reservations.askToCancel')}
       </Text>
     );
   }
-  const label = strings.callToCancel(phone);
+  const label = t('reservations.callToCancel', { phone });
   return (
     <View style={styles.more}>
       <Button

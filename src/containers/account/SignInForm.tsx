@@ -10,8 +10,8 @@ import { useSignIn } from '../../hooks/account/useSignIn';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOffers } from '../../hooks/libraries/useOffers';
 import { useOffline } from '../../hooks/remote/useOffline';
-import { errorMessage } from '../../utils/strings/common';
-import { signInStrings as strings } from '../../utils/strings/signIn';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { CardNumberField } from './CardNumberField';
 
 /** How the backend's refusal of a malformed card number begins. */
@@ -50,7 +50,7 @@ export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormP
 
   return (
     <>
-      {offline && <OfflineNote message={strings.offline} />}
+      {offline && <OfflineNote message={t('signIn.offline')} />}
       <CardNumberField
         control={control}
         name="cardNo"
@@ -61,16 +61,16 @@ export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormP
       <PasswordField
         control={control}
         name="password"
-        rules={{ required: strings.passwordRequired }}
-        label={strings.password}
+        rules={{ required: t('signIn.passwordRequired') }}
+        label={t('signIn.password')}
         autoComplete="current-password"
         enterKeyHint="go"
         onSubmitEditing={submit}
       />
       {failure && <Banner tone="danger" message={failure} />}
-      {locked && <Banner icon="lock-outline" message={strings.locked} />}
+      {locked && <Banner icon="lock-outline" message={t('signIn.locked')} />}
       <Button
-        label={locked ? strings.lockedButton(lockedSeconds) : strings.signIn}
+        label={locked ? t('signIn.lockedButton', { seconds: lockedSeconds }) : t('signIn.signIn')}
         onPress={submit}
         busy={formState.isSubmitting}
         disabled={offline || locked}
@@ -78,7 +78,7 @@ export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormP
       {offers('resetPassword') && (
         <Button
           variant="text"
-          label={strings.forgotten}
+          label={t('signIn.forgotten')}
           onPress={() => navigation.navigate('ForgottenPassword', { cardNo: getValues('cardNo') })}
         />
       )}

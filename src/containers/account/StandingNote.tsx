@@ -9,19 +9,20 @@ import { useOpenLink } from '../../hooks/content/useOpenLink';
 import { useCity } from '../../hooks/libraries/useDirectory';
 import type { Owned } from '../../utils/account/cards';
 import type { StandingNews } from '../../utils/account/standing';
-import { standingStrings as strings } from '../../utils/strings/account';
+import { joinSentences } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
 import { CallNote } from '../CallNote';
 
 function Note({ kind, headline, reason, holder }: Owned<StandingNews>): ReactElement {
   const payUrl = useCity().data?.payUrl;
   const openLink = useOpenLink();
   if (reason !== undefined) {
-    return <CallNote tone={kind === 'unusable' ? 'danger' : 'soon'} message={strings.problem({ headline, reason })} />;
+    return <CallNote tone={kind === 'unusable' ? 'danger' : 'soon'} message={joinSentences(headline, reason)} />;
   }
   if (kind !== 'owing' || !payUrl) return <Banner tone="quiet" icon="cash" message={headline} />;
   const pay = {
-    label: strings.pay,
-    accessibilityLabel: holder && strings.payFor(holder),
+    label: t('standing.pay'),
+    accessibilityLabel: holder && t('standing.payFor', { holder }),
     onPress: () => openLink(payUrl),
   };
   return <Banner tone="quiet" icon="cash" message={headline} action={{ ...pay, icon: 'open-in-new' }} />;

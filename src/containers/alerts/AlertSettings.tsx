@@ -9,8 +9,7 @@ import { space } from '../../components/theme';
 import { usePushSwitch } from '../../hooks/alerts/usePushSwitch';
 import { useOffers } from '../../hooks/libraries/useOffers';
 import { useOffline } from '../../hooks/remote/useOffline';
-import { alertStrings as strings } from '../../utils/strings/alerts';
-import { commonStrings } from '../../utils/strings/common';
+import { t } from '../../utils/app/language';
 import { EmailSettings } from './EmailSettings';
 
 /** What the library sends, by whichever ways this city and this build have. */
@@ -20,23 +19,28 @@ export function AlertSettings({ member }: { member: Profile }): ReactElement | n
   const push = usePushSwitch();
   if (!byEmail && !push.available) return null;
 
-  const openSettings = { label: commonStrings.openSettings, onPress: push.openSettings };
+  const openSettings = { label: t('common.openSettings'), onPress: push.openSettings };
   return (
-    <Section title={strings.section}>
+    <Section title={t('alerts.section')}>
       {byEmail && <EmailSettings key={member.cardNo} member={member} />}
       {push.available && (
         <>
           <SwitchRow
-            label={strings.pushSwitch}
-            description={strings.pushSwitchDescription}
+            label={t('alerts.pushSwitch')}
+            description={t('alerts.pushSwitchDescription')}
             value={push.on}
             onChange={push.turn}
             disabled={offline}
           />
           {push.blocked && (
-            <Banner icon="bell-off-outline" message={strings.pushBlocked} action={openSettings} style={styles.banner} />
+            <Banner
+              icon="bell-off-outline"
+              message={t('alerts.pushBlocked')}
+              action={openSettings}
+              style={styles.banner}
+            />
           )}
-          {push.failed && <Banner message={strings.pushFailed} style={styles.banner} />}
+          {push.failed && <Banner message={t('alerts.pushFailed')} style={styles.banner} />}
         </>
       )}
     </Section>

@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
-import { EMAIL_PATTERN, EMAIL_RULE } from '../../../contract/rules/email';
+import { EMAIL_PATTERN } from '../../../contract/rules/email';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import type { Profile } from '../../../contract/schemas/members';
 import { PasswordField } from '../../components/account/PasswordField';
@@ -13,10 +13,9 @@ import { Text } from '../../components/Text';
 import { useBusy } from '../../components/useBusy';
 import { useChangeProfile } from '../../hooks/account/useAccount';
 import { useOffline } from '../../hooks/remote/useOffline';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { refusalCode } from '../../utils/remote/remote';
-import { errorMessage } from '../../utils/strings/common';
-import { emailFormStrings as strings } from '../../utils/strings/emailPages';
-import { signInStrings } from '../../utils/strings/signIn';
 
 interface EmailFormProps {
   member: Profile;
@@ -52,13 +51,13 @@ export function EmailForm({ member, onChanged }: EmailFormProps): ReactElement {
 
   return (
     <>
-      {offline && <OfflineNote message={strings.offline} />}
+      {offline && <OfflineNote message={t('emailForm.offline')} />}
       <FormField
         control={control}
         name="email"
-        rules={{ validate: (typed) => EMAIL_PATTERN.test(typed.trim()) || EMAIL_RULE }}
-        label={member.email ? strings.newEmail : strings.email}
-        hint={strings.emailHint}
+        rules={{ validate: (typed) => EMAIL_PATTERN.test(typed.trim()) || t('emailForm.invalid') }}
+        label={member.email ? t('emailForm.newEmail') : t('emailForm.email')}
+        hint={t('emailForm.emailHint')}
         inputMode="email"
         autoCapitalize="none"
         autoCorrect={false}
@@ -71,26 +70,31 @@ export function EmailForm({ member, onChanged }: EmailFormProps): ReactElement {
       <PasswordField
         control={control}
         name="password"
-        rules={{ required: signInStrings.passwordRequired }}
-        label={signInStrings.password}
-        hint={strings.passwordHint}
+        rules={{ required: t('signIn.passwordRequired') }}
+        label={t('signIn.password')}
+        hint={t('emailForm.passwordHint')}
         autoComplete="current-password"
         enterKeyHint="go"
         onSubmitEditing={submit}
       />
       {failure && <Banner tone="danger" message={failure} />}
-      <Button label={strings.submit} onPress={submit} busy={formState.isSubmitting} disabled={offline || removing} />
+      <Button
+        label={t('emailForm.submit')}
+        onPress={submit}
+        busy={formState.isSubmitting}
+        disabled={offline || removing}
+      />
       {(member.email || member.pendingEmail) && (
         <>
           <Button
             variant="danger"
-            label={strings.remove}
+            label={t('emailForm.remove')}
             onPress={remove}
             busy={removing}
             disabled={offline || formState.isSubmitting}
           />
           <Text variant="secondary" tone="quiet">
-            {strings.removeNote}
+            {t('emailForm.removeNote')}
           </Text>
         </>
       )}

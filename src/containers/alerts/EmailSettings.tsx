@@ -11,8 +11,8 @@ import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useToast } from '../../hooks/app/useToast';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { addressOf } from '../../utils/account/cards';
-import { alertStrings as strings } from '../../utils/strings/alerts';
-import { errorMessage } from '../../utils/strings/common';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 
 export function EmailSettings({ member }: { member: Profile }): ReactElement {
   const { email, pendingEmail, emailAlerts = false } = member;
@@ -30,22 +30,22 @@ export function EmailSettings({ member }: { member: Profile }): ReactElement {
   return (
     <>
       <Row onPress={() => navigation.navigate('Email', addressOf(session))}>
-        <Text>{hasNone ? strings.addEmail : strings.email}</Text>
+        <Text>{hasNone ? t('alerts.addEmail') : t('alerts.email')}</Text>
         {(hasNone || email) && (
           <Text variant="secondary" tone="quiet">
-            {email ?? strings.addEmailNote}
+            {email ?? t('alerts.addEmailNote')}
           </Text>
         )}
         {pendingEmail && (
           <Text variant="secondary" tone="soon">
-            {strings.pending(pendingEmail)}
+            {t('alerts.pending', { email: pendingEmail })}
           </Text>
         )}
       </Row>
       {email && (
         <SwitchRow
-          label={strings.emailSwitch}
-          description={strings.emailSwitchDescription}
+          label={t('alerts.emailSwitch')}
+          description={t('alerts.emailSwitchDescription')}
           value={emailAlerts}
           onChange={turn}
           disabled={offline || turning}

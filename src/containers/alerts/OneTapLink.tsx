@@ -11,18 +11,17 @@ import { useBusy } from '../../components/useBusy';
 import type { EmailLink } from '../../hooks/alerts/useEmailLinks';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOffline } from '../../hooks/remote/useOffline';
-import type { LinkWording } from '../../utils/alerts/links';
-import { linkStrings as strings } from '../../utils/strings/emailPages';
+import type { LinkPurpose } from '../../utils/alerts/links';
+import { t } from '../../utils/app/language';
 
 interface OneTapLinkProps {
   link: EmailLink;
   icon: IconName;
-  question: { title: string; body: string; submit: string };
-  wording: LinkWording;
+  purpose: Exclude<LinkPurpose, 'reset'>;
 }
 
 /** It waits for a tap, since some mail scanners open links and run their scripts. */
-export function OneTapLink({ link, icon, question, wording }: OneTapLinkProps): ReactElement {
+export function OneTapLink({ link, icon, purpose }: OneTapLinkProps): ReactElement {
   const navigation = useAppNavigation();
   const offline = useOffline();
   const [busy, follow] = useBusy(link.follow);
@@ -30,17 +29,17 @@ export function OneTapLink({ link, icon, question, wording }: OneTapLinkProps): 
   if (link.ending) {
     return (
       <Screen>
-        <LinkEnded ending={link.ending} wording={wording}>
-          <Button variant="tonal" label={strings.openSettings} onPress={() => navigation.popTo('Settings')} />
+        <LinkEnded ending={link.ending} purpose={purpose}>
+          <Button variant="tonal" label={t('emailLink.openSettings')} onPress={() => navigation.popTo('Settings')} />
         </LinkEnded>
       </Screen>
     );
   }
   return (
     <Screen>
-      {offline && <OfflineNote message={strings.offline} />}
-      <EmptyState icon={icon} title={question.title} message={question.body}>
-        <Button label={question.submit} onPress={follow} busy={busy} disabled={offline} />
+      {offline && <OfflineNote message={t('emailLink.offline')} />}
+      <EmptyState icon={icon} title={t(`${purpose}.title`)} message={t(`${purpose}.body`)}>
+        <Button label={t(`${purpose}.submit`)} onPress={follow} busy={busy} disabled={offline} />
       </EmptyState>
       {link.failure && <Banner tone="danger" message={link.failure} />}
     </Screen>

@@ -8,7 +8,7 @@ import { OfflineNote } from '../../components/OfflineNote';
 import { Text } from '../../components/Text';
 import type { EmailLink } from '../../hooks/alerts/useEmailLinks';
 import { useOffline } from '../../hooks/remote/useOffline';
-import { linkStrings, resetStrings as strings } from '../../utils/strings/emailPages';
+import { t } from '../../utils/app/language';
 
 export function ResetForm({ link }: { link: EmailLink<string> }): ReactElement {
   const offline = useOffline();
@@ -20,11 +20,11 @@ export function ResetForm({ link }: { link: EmailLink<string> }): ReactElement {
 
   return (
     <FormProvider {...form}>
-      <Text tone="quiet">{strings.intro}</Text>
-      {offline && <OfflineNote message={linkStrings.offline} />}
+      <Text tone="quiet">{t('reset.intro')}</Text>
+      {offline && <OfflineNote message={t('emailLink.offline')} />}
       <NewPasswordFields onSubmit={submit} />
       {link.failure && <Banner tone="danger" message={link.failure} />}
-      <Button label={strings.submit} onPress={submit} busy={isSubmitting} disabled={offline} />
+      <Button label={t('reset.submit')} onPress={submit} busy={isSubmitting} disabled={offline} />
     </FormProvider>
   );
 }

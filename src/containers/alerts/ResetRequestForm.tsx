@@ -8,8 +8,8 @@ import { OfflineNote } from '../../components/OfflineNote';
 import { Text } from '../../components/Text';
 import { useRequestReset } from '../../hooks/alerts/useEmailLinks';
 import { useOffline } from '../../hooks/remote/useOffline';
-import { errorMessage } from '../../utils/strings/common';
-import { forgottenStrings as strings } from '../../utils/strings/emailPages';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { CardNumberField } from '../account/CardNumberField';
 
 interface ResetRequestFormProps {
@@ -35,11 +35,11 @@ export function ResetRequestForm({ knownCardNo, onSent }: ResetRequestFormProps)
 
   return (
     <>
-      <Text tone="quiet">{strings.intro}</Text>
-      {offline && <OfflineNote message={strings.offline} />}
+      <Text tone="quiet">{t('forgotten.intro')}</Text>
+      {offline && <OfflineNote message={t('forgotten.offline')} />}
       <CardNumberField control={control} name="cardNo" enterKeyHint="send" onSubmitEditing={submit} />
       {failure && <Banner tone="danger" message={failure} />}
-      <Button label={strings.submit} onPress={submit} busy={formState.isSubmitting} disabled={offline} />
+      <Button label={t('forgotten.submit')} onPress={submit} busy={formState.isSubmitting} disabled={offline} />
     </>
   );
 }

@@ -9,7 +9,7 @@ import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useToast } from '../../hooks/app/useToast';
 import { useForLater } from '../../hooks/forLater/useForLater';
 import { useForLaterActions } from '../../hooks/forLater/useForLaterActions';
-import { forLaterStrings as strings } from '../../utils/strings/forLater';
+import { t } from '../../utils/app/language';
 
 /** Going from title to title does not fetch the list each time. */
 const REUSE_SECONDS = 60;
@@ -29,7 +29,7 @@ export function ForLaterButton({ item: { id }, style }: ForLaterButtonProps): Re
   const isSaved = list.data?.items.some((row) => row.id === id) ?? false;
 
   const [saving, save] = useBusy(async () => {
-    if (await actions.save(id)) toast(strings.added, { label: strings.view, onPress: openList });
+    if (await actions.save(id)) toast(t('forLater.added'), { label: t('forLater.view'), onPress: openList });
   });
   const [removing, remove] = useBusy(() => actions.remove({ id }));
   function openList(): void {
@@ -61,8 +61,8 @@ export function ForLaterButton({ item: { id }, style }: ForLaterButtonProps): Re
       {...shared}
       variant="tonal"
       icon="bookmark-check"
-      label={strings.saved}
-      accessibilityLabel={strings.savedRemove}
+      label={t('forLater.saved')}
+      accessibilityLabel={t('forLater.savedRemove')}
       onPress={remove}
     />
   ) : (
@@ -70,7 +70,7 @@ export function ForLaterButton({ item: { id }, style }: ForLaterButtonProps): Re
       {...shared}
       variant="outlined"
       icon="bookmark-outline"
-      label={strings.save}
+      label={t('forLater.save')}
       onPress={isGuest ? signIn : save}
     />
   );

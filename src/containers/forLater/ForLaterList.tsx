@@ -14,10 +14,9 @@ import { useNow } from '../../hooks/app/useNow';
 import { useForLater } from '../../hooks/forLater/useForLater';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
 import { isDated, isOnShelf } from '../../utils/forLater/shelf';
 import { mapRemote } from '../../utils/remote/remote';
-import { cardsStrings } from '../../utils/strings/cards';
-import { forLaterStrings as strings } from '../../utils/strings/forLater';
 import { SavedTitle } from './SavedTitle';
 
 interface ForLaterListProps {
@@ -37,11 +36,15 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
   const summary = (
     <View style={styles.summary}>
       <Text variant="secondary" tone="quiet">
-        {joinFacts(strings.count(all.length), strings.private)}
+        {joinFacts(t('forLater.count', { count: all.length }), t('forLater.private'))}
       </Text>
       <CopiesAsOf instant={list.data?.copiesAsOf} />
       <Chip
-        label={home ? strings.onlyOnShelf(home.name, onShelf.length) : strings.onlyOnAnyShelf(onShelf.length)}
+        label={
+          home
+            ? t('forLater.onlyOnShelf', { library: home.name, titles: onShelf.length })
+            : t('forLater.onlyOnAnyShelf', { titles: onShelf.length })
+        }
         icon="checkbox-blank-outline"
         selected={onShelfOnly}
         onPress={() => onFilter(!onShelfOnly)}
@@ -50,12 +53,12 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
   );
   const empty =
     all.length === 0 ? (
-      <EmptyState icon="bookmark-outline" title={strings.emptyTitle} message={strings.emptyBody}>
-        <Button label={strings.findBook} onPress={() => navigation.navigate('Search')} />
+      <EmptyState icon="bookmark-outline" title={t('forLater.emptyTitle')} message={t('forLater.emptyBody')}>
+        <Button label={t('forLater.findBook')} onPress={() => navigation.navigate('Search')} />
       </EmptyState>
     ) : (
-      <EmptyState icon="bookshelf" title={strings.noneInTitle} message={strings.noneInBody}>
-        <Button variant="tonal" label={strings.showAll} onPress={() => onFilter(false)} />
+      <EmptyState icon="bookshelf" title={t('forLater.noneInTitle')} message={t('forLater.noneInBody')}>
+        <Button variant="tonal" label={t('forLater.showAll')} onPress={() => onFilter(false)} />
       </EmptyState>
     );
 
@@ -63,8 +66,8 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
     <RemoteList
       remote={mapRemote(list, () => ({ items: onShelfOnly ? onShelf : all }))}
       skeleton={{ covers: true }}
-      offlineNote={all.length > 0 ? strings.offline : undefined}
-      header={holder && <Text variant="secondary">{cardsStrings.forLaterOf(holder)}</Text>}
+      offlineNote={all.length > 0 ? t('forLater.offline') : undefined}
+      header={holder && <Text variant="secondary">{t('cards.forLaterOf', { holder })}</Text>}
       summary={all.length > 0 && summary}
       renderRow={(row) => <SavedTitle row={row} homeLibraryId={home?.id} dated={dated} />}
       empty={empty}

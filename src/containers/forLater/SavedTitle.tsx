@@ -9,7 +9,7 @@ import { useBusy } from '../../components/useBusy';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useForLaterActions } from '../../hooks/forLater/useForLaterActions';
 import { useOffline } from '../../hooks/remote/useOffline';
-import { forLaterStrings as strings } from '../../utils/strings/forLater';
+import { t } from '../../utils/app/language';
 
 export const SavedTitle = memo(function SavedTitle(props: ShelfStatusProps): ReactElement {
   const { row } = props;
@@ -35,7 +35,7 @@ export const SavedTitle = memo(function SavedTitle(props: ShelfStatusProps): Rea
         <IconButton
           icon="close"
           tone="quiet"
-          label={strings.remove(row.title)}
+          label={t('forLater.remove', { title: row.title })}
           disabled={offline || removing}
           onPress={remove}
         />

@@ -12,13 +12,13 @@ import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { rowKey } from '../../utils/account/cards';
 import { formatDate } from '../../utils/app/dates';
 import { joinFacts } from '../../utils/app/joinFacts';
-import { itemStrings, reserveStrings as strings } from '../../utils/strings/item';
+import { t } from '../../utils/app/language';
 
 function progressOf({ state, pickupBy, queuePos, paused, inTransit }: Reservation, now: number): string | undefined {
-  if (state === 'ready') return pickupBy && strings.until(formatDate(pickupBy, now));
-  if (paused) return strings.paused;
-  if (inTransit) return strings.inTransit;
-  return queuePos === undefined ? undefined : strings.place(queuePos);
+  if (state === 'ready') return pickupBy && t('reserve.until', { date: formatDate(pickupBy, now) });
+  if (paused) return t('reserve.paused');
+  if (inTransit) return t('reserve.inTransit');
+  return queuePos === undefined ? undefined : t('reserve.place', { place: queuePos });
 }
 
 /** Says who on this device already has the title, or is in the queue for it, and leads there. */
@@ -29,16 +29,16 @@ export function ClaimCards({ claims, now }: { claims: Claims; now: number }): Re
         <ClaimCard
           key={rowKey(loan)}
           screen="MyLibrary"
-          title={strings.onLoan(loan.holder)}
+          title={t('reserve.onLoan', { holder: loan.holder })}
           libraryId={loan.libraryId}
-          detail={itemStrings.due(formatDate(loan.dueDate, now))}
+          detail={t('item.due', { date: formatDate(loan.dueDate, now) })}
         />
       ))}
       {claims.reservations.map((reservation) => (
         <ClaimCard
           key={rowKey(reservation)}
           screen="Reservations"
-          title={(reservation.state === 'ready' ? strings.ready : strings.waiting)(reservation.holder)}
+          title={t(reservation.state === 'ready' ? 'reserve.ready' : 'reserve.waiting', { holder: reservation.holder })}
           libraryId={reservation.libraryId}
           detail={progressOf(reservation, now)}
         />

@@ -16,12 +16,10 @@ import type { ItemView } from '../../hooks/item/useItem';
 import { useReserve } from '../../hooks/item/useReserve';
 import { useLibraryLinks } from '../../hooks/libraries/useLibraryLinks';
 import { useOffline } from '../../hooks/remote/useOffline';
+import { joinSentences } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
 import type { Pickup } from '../../utils/item/bestPickup';
 import type { Shelf } from '../../utils/item/shelves';
-import { standingStrings } from '../../utils/strings/account';
-import { cardsStrings } from '../../utils/strings/cards';
-import { reserveStrings as strings } from '../../utils/strings/item';
-import { guideStrings } from '../../utils/strings/libraries';
 import { CallNote } from '../CallNote';
 import { ClaimCards } from './ClaimCards';
 import { NoCopies } from './NoCopies';
@@ -48,32 +46,34 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
     const name = shelf?.library.name;
     const offer = member
       ? {
-          label: strings.reserve,
-          accessibilityLabel: name ? strings.reserveAt(name) : strings.reserveTitle(item.title),
+          label: t('reserve.reserve'),
+          accessibilityLabel: name
+            ? t('reserve.reserveAt', { library: name })
+            : t('reserve.reserveTitle', { title: item.title }),
           onPress: () => reserving.ask(shelf),
         }
       : {
-          label: strings.signIn,
-          accessibilityLabel: name && strings.signInAt(name),
+          label: t('reserve.signIn'),
+          accessibilityLabel: name && t('reserve.signInAt', { library: name }),
           onPress: () => navigation.navigate('SignIn'),
         };
     return mayReserve && <Button variant={variant} disabled={offline} {...offer} />;
   };
   const callButton = ({ library: { phone } }: Shelf, variant: ButtonProps['variant']): ReactNode =>
     phone !== undefined && (
-      <Button variant={variant} icon="phone" label={guideStrings.call(phone)} onPress={() => links.call(phone)} />
+      <Button variant={variant} icon="phone" label={t('guide.call', { phone })} onPress={() => links.call(phone)} />
     );
 
   const pickupAction = ({ way, shelf }: Pickup): ReactNode => {
     if (way === 'ownDesk') return callButton(shelf, 'filled');
     if (way === 'queue') return reserveButton('filled', shelf);
     if (way === 'wholeTitle') return reserveButton('filled');
-    return <Button icon="directions" label={guideStrings.directions} onPress={() => links.directions(shelf.library)} />;
+    return <Button icon="directions" label={t('guide.directions')} onPress={() => links.directions(shelf.library)} />;
   };
   const shelfAction = (shelf: Shelf): ReactNode => {
     // Where copies travel, a reservation is of no one library's.
     const isYours = allHaveIt && !pickupLibraries && reservedAt.includes(shelf.library.id);
-    if (isYours) return <Badge tone="accent" label={strings.yours} />;
+    if (isYours) return <Badge tone="accent" label={t('reserve.yours')} />;
     if (shelf.reserving) return reserveButton(member ? 'tonal' : 'text', shelf);
     return shelf.lendable > 0 && shelf.available === 0 && !allHaveIt && callButton(shelf, 'outlined');
   };
@@ -89,11 +89,11 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
       .filter(({ lendable, library }) => lendable > 0 && !library.ownCatalogue)
       .map(({ library }) => library.id);
     if (lendingIds.length === 0) return null;
-    if (problem) return <CallNote tone="soon" message={standingStrings.problem(problem)} />;
+    if (problem) return <CallNote tone="soon" message={joinSentences(problem.headline, problem.reason)} />;
     if (!pickupLibraries || !mayReserve) return null;
     if (pickupLibraries.length === 0) {
       const adviceHasNumber = !isIn && pickup?.shelf.library.phone !== undefined;
-      return !adviceHasNumber && <CallNote message={strings.askInstead} libraryIds={lendingIds} />;
+      return !adviceHasNumber && <CallNote message={t('reserve.askInstead')} libraryIds={lendingIds} />;
     }
     if (!isIn) return null;
     const isInAtHome = !homeName && shelves.some(({ library, available }) => library.id === homeId && available > 0);
@@ -102,7 +102,7 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
       <Button
         variant="text"
         icon="truck-outline"
-        label={strings.sendElsewhere}
+        label={t('reserve.sendElsewhere')}
         onPress={() => reserving.ask()}
         disabled={offline}
       />
@@ -131,7 +131,7 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
       )}
       {reserving.dialog && (
         <ConfirmDialog {...reserving.dialog}>
-          {reserving.whose && <Chips label={cardsStrings.whose} {...reserving.whose} />}
+          {reserving.whose && <Chips label={t('cards.whose')} {...reserving.whose} />}
           {reserving.note && (
             <Text variant="secondary" tone="quiet">
               {reserving.note}

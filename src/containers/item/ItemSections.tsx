@@ -8,8 +8,8 @@ import { Section } from '../../components/Section';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOpenLink } from '../../hooks/content/useOpenLink';
 import type { ItemView } from '../../hooks/item/useItem';
+import { t } from '../../utils/app/language';
 import { isOnlyOnline } from '../../utils/item/online';
-import { aboutStrings as strings } from '../../utils/strings/item';
 import { Holdings } from './Holdings';
 import { ReadOnline } from './ReadOnline';
 
@@ -34,7 +34,7 @@ export function ItemSections({ view }: { view: ItemView }): ReactElement {
         <Holdings view={view}>{about}</Holdings>
       )}
       {nextInSeries && (
-        <Section title={strings.nextInSeries}>
+        <Section title={t('about.nextInSeries')}>
           <ResultRow row={nextInSeries} onOpen={openTitle} />
         </Section>
       )}

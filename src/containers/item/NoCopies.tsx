@@ -6,9 +6,8 @@ import { EmptyState } from '../../components/EmptyState';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import type { ItemView } from '../../hooks/item/useItem';
+import { t } from '../../utils/app/language';
 import { describeAuthors, fullTitle } from '../../utils/item/itemHeading';
-import { itemStrings as strings } from '../../utils/strings/item';
-import { requestStrings } from '../../utils/strings/requests';
 
 export function NoCopies({ view: { item, silentLibraries } }: { view: ItemView }): ReactElement {
   const navigation = useAppNavigation();
@@ -17,18 +16,24 @@ export function NoCopies({ view: { item, silentLibraries } }: { view: ItemView }
   const title = fullTitle(item).slice(0, MAX_LENGTH.title);
 
   if (silentLibraries.length > 0) {
-    return <EmptyState icon="bookshelf" title={strings.unsureTitle} message={strings.unsureBody(silentLibraries)} />;
+    return (
+      <EmptyState
+        icon="bookshelf"
+        title={t('item.unsureTitle')}
+        message={t('item.unsureBody', { libraries: silentLibraries, count: silentLibraries.length })}
+      />
+    );
   }
   return (
-    <EmptyState icon="bookshelf" title={strings.unheldTitle} message={strings.unheldBody}>
+    <EmptyState icon="bookshelf" title={t('item.unheldTitle')} message={t('item.unheldBody')}>
       {member ? (
         <Button
           icon="book-plus-outline"
-          label={requestStrings.requestPurchase}
+          label={t('requests.requestPurchase')}
           onPress={() => navigation.navigate('Requests', { title, author: describeAuthors(item), publisher, isbn })}
         />
       ) : (
-        <Button variant="tonal" label={strings.signInToRequest} onPress={() => navigation.navigate('SignIn')} />
+        <Button variant="tonal" label={t('item.signInToRequest')} onPress={() => navigation.navigate('SignIn')} />
       )}
     </EmptyState>
   );

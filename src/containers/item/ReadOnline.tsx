@@ -9,15 +9,15 @@ import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOpenLink } from '../../hooks/content/useOpenLink';
 import { useClaims } from '../../hooks/item/useClaims';
 import type { ItemView } from '../../hooks/item/useItem';
-import { onlineLink } from '../../utils/item/online';
-import { onlineStrings as strings } from '../../utils/strings/item';
+import { t } from '../../utils/app/language';
+import { onlineLink, onlineUse } from '../../utils/item/online';
 import { ClaimCards } from './ClaimCards';
 
 /** What an e-book has in place of shelves. */
 export function ReadOnline({ view: { item, shelves, viewpoint } }: { view: ItemView }): ReactElement {
   const openLink = useOpenLink();
   const link = onlineLink(item);
-  const headline = strings.headline(formatOf(item));
+  const headline = t(`online.headline.${onlineUse(formatOf(item))}`);
   const navigation = useAppNavigation();
   const claims = useClaims(item.id);
   const allOut = shelves.length > 0 && shelves.every(({ available }) => available === 0) && claims.loans.length === 0;
@@ -26,21 +26,21 @@ export function ReadOnline({ view: { item, shelves, viewpoint } }: { view: ItemV
     <>
       <ClaimCards claims={claims} now={viewpoint.now} />
       <Card role="region" aria-label={headline}>
-        {allOut && <Badge tone="soon" icon="clock-outline" label={strings.allOut} />}
+        {allOut && <Badge tone="soon" icon="clock-outline" label={t('online.allOut')} />}
         <Text variant="heading" heading={2}>
           {headline}
         </Text>
-        <Text>{link ? strings.at(link.site) : strings.how}</Text>
-        {link && <Button icon="open-in-new" label={strings.openTitle} onPress={() => openLink(link.url)} />}
+        <Text>{link ? t('online.at', { site: link.site }) : t('online.how')}</Text>
+        {link && <Button icon="open-in-new" label={t('online.openTitle')} onPress={() => openLink(link.url)} />}
         <Button
           variant={link ? 'text' : 'filled'}
           icon="tablet-cellphone"
-          label={strings.open}
+          label={t('online.open')}
           onPress={() => navigation.navigate('EResources')}
         />
         {shelves.length > 0 && (
           <Text variant="caption" tone="quiet">
-            {strings.listedBy(shelves.map(({ library }) => library.name))}
+            {t('online.listedBy', { libraries: shelves.map(({ library }) => library.name) })}
           </Text>
         )}
       </Card>

@@ -4,9 +4,8 @@ import { Button, type ButtonProps } from '../../components/Button';
 import { Dialog } from '../../components/Dialog';
 import { Text } from '../../components/Text';
 import { useShare } from '../../hooks/item/useShare';
+import { t } from '../../utils/app/language';
 import type { ItemHeading } from '../../utils/item/itemHeading';
-import { commonStrings } from '../../utils/strings/common';
-import { shareStrings as strings } from '../../utils/strings/item';
 
 interface ShareButtonProps extends Pick<ButtonProps, 'style'> {
   id: string;
@@ -17,12 +16,12 @@ export function ShareButton({ id, item, style }: ShareButtonProps): ReactElement
   const { share, unsent } = useShare(id, item);
   return (
     <>
-      <Button variant="outlined" icon="share-variant-outline" label={strings.share} onPress={share} style={style} />
+      <Button variant="outlined" icon="share-variant-outline" label={t('share.share')} onPress={share} style={style} />
       {unsent && (
         <Dialog
-          title={strings.byHand}
+          title={t('share.byHand')}
           onDismiss={unsent.dismiss}
-          actions={<Button variant="text" label={commonStrings.close} onPress={unsent.dismiss} />}
+          actions={<Button variant="text" label={t('common.close')} onPress={unsent.dismiss} />}
         >
           <Text selectable>{unsent.url}</Text>
         </Dialog>

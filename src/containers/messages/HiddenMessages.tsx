@@ -8,8 +8,7 @@ import { Row } from '../../components/Row';
 import { useNow } from '../../hooks/app/useNow';
 import { useMessageActions } from '../../hooks/messages/useMessageActions';
 import { useMessages } from '../../hooks/messages/useMessages';
-import { cardsStrings } from '../../utils/strings/cards';
-import { messageStrings as strings } from '../../utils/strings/messages';
+import { t } from '../../utils/app/language';
 
 export function HiddenMessages(): ReactElement {
   const messages = useMessages({ hidden: true });
@@ -19,14 +18,17 @@ export function HiddenMessages(): ReactElement {
   return (
     <RemoteList
       remote={messages}
-      offlineNote={strings.restoreOffline}
+      offlineNote={t('messages.restoreOffline')}
       renderRow={(message) => (
         <Row
           trailing={
             <Button
               variant="text"
-              label={strings.restore}
-              accessibilityLabel={cardsStrings.controlFor(strings.restoreTitle(message.title), message.holder)}
+              label={t('messages.restore')}
+              accessibilityLabel={t('cards.controlFor', {
+                name: t('messages.restoreTitle', { title: message.title }),
+                holder: message.holder,
+              })}
               disabled={!canChange(message)}
               onPress={() => void restore(message)}
             />
@@ -35,7 +37,13 @@ export function HiddenMessages(): ReactElement {
           <MessageLines message={message} now={now} />
         </Row>
       )}
-      empty={<EmptyState icon="eye-off-outline" title={strings.noneHiddenTitle} message={strings.noneHiddenBody} />}
+      empty={
+        <EmptyState
+          icon="eye-off-outline"
+          title={t('messages.noneHiddenTitle')}
+          message={t('messages.noneHiddenBody')}
+        />
+      }
     />
   );
 }

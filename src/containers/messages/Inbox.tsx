@@ -7,7 +7,7 @@ import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useNow } from '../../hooks/app/useNow';
 import { useMessageActions } from '../../hooks/messages/useMessageActions';
 import { useMessages } from '../../hooks/messages/useMessages';
-import { messageStrings as strings } from '../../utils/strings/messages';
+import { t } from '../../utils/app/language';
 
 export function Inbox(): ReactElement {
   const navigation = useAppNavigation();
@@ -19,11 +19,11 @@ export function Inbox(): ReactElement {
   return (
     <RemoteList
       remote={messages}
-      offlineNote={strings.offline}
+      offlineNote={t('messages.offline')}
       renderRow={(message) => (
         <MessageRow message={message} now={now} canHide={canChange(message)} onOpen={open} onHide={hide} />
       )}
-      empty={<EmptyState icon="email-outline" title={strings.emptyTitle} message={strings.emptyBody} />}
+      empty={<EmptyState icon="email-outline" title={t('messages.emptyTitle')} message={t('messages.emptyBody')} />}
     />
   );
 }

@@ -3,7 +3,7 @@ import { type ReactElement, useState } from 'react';
 
 import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
-import { requestStrings as strings } from '../../utils/strings/requests';
+import { t } from '../../utils/app/language';
 
 /** Asks before the screen is left with text that has not been sent. */
 export function DiscardGuard({ unsent }: { unsent: boolean }): ReactElement | null {
@@ -14,9 +14,9 @@ export function DiscardGuard({ unsent }: { unsent: boolean }): ReactElement | nu
 
   return (
     <ConfirmDialog
-      title={strings.discardTitle}
-      message={strings.discardBody}
-      dismissLabel={strings.keepEditing}
+      title={t('requests.discardTitle')}
+      message={t('requests.discardBody')}
+      dismissLabel={t('requests.keepEditing')}
       onDismiss={() => setLeaving(undefined)}
       onConfirm={() => {
         setLeaving(undefined);

@@ -17,11 +17,10 @@ import { useCityLibraries } from '../../hooks/libraries/useCityLibraries';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { useRequestActions } from '../../hooks/requests/useRequests';
 import { useScanner } from '../../hooks/search/useScanner';
+import { t } from '../../utils/app/language';
 import { paramText, type RequestPrefill } from '../../utils/app/routes';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { isSentAs, REQUEST_RULES as RULES, type RequestDraft, requestDraft } from '../../utils/requests/requestDraft';
-import { errorMessage } from '../../utils/strings/common';
-import { requestStrings as strings } from '../../utils/strings/requests';
-import { scanStrings } from '../../utils/strings/search';
 import { DiscardGuard } from './DiscardGuard';
 
 interface RequestFormProps {
@@ -56,7 +55,7 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
     Keyboard.dismiss();
     reset(requestDraft({}, libraryId));
     navigation.replaceParams({});
-    toast(strings.sent);
+    toast(t('requests.sent'));
     onSent();
   }
 
@@ -76,7 +75,7 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
       control={control}
       name={name}
       rules={RULES[name]}
-      label={strings[name]}
+      label={t(`requests.${name}`)}
       autoCapitalize="words"
       autoComplete="off"
       enterKeyHint="next"
@@ -95,17 +94,17 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
         control={control}
         name="isbn"
         rules={RULES.isbn}
-        label={strings.isbn}
+        label={t('requests.isbn')}
         // An old ISBN may end in X, which a number pad lacks.
         keyboardType="numbers-and-punctuation"
         autoCapitalize="characters"
         autoComplete="off"
         autoCorrect={false}
-        trailing={canScan && <IconButton icon="barcode-scan" tone="accent" label={scanStrings.scan} onPress={scan} />}
+        trailing={canScan && <IconButton icon="barcode-scan" tone="accent" label={t('scan.scan')} onPress={scan} />}
       />
       <SelectField
-        label={strings.library}
-        placeholder={strings.chooseLibrary}
+        label={t('requests.library')}
+        placeholder={t('requests.chooseLibrary')}
         options={homeFirst.map(({ id, name }) => ({ value: id, label: name }))}
         value={library.field.value}
         onChange={library.field.onChange}
@@ -115,12 +114,12 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
         control={control}
         name="note"
         rules={RULES.note}
-        label={strings.note}
-        hint={strings.noteLength(note.length, MAX_LENGTH.note)}
+        label={t('requests.note')}
+        hint={t('requests.noteLength', { length: note.length, count: MAX_LENGTH.note })}
         multiline
       />
       {formState.errors.root?.message && <Banner tone="danger" message={formState.errors.root.message} />}
-      <Button label={strings.submit} disabled={offline} busy={formState.isSubmitting} onPress={send} />
+      <Button label={t('requests.submit')} disabled={offline} busy={formState.isSubmitting} onPress={send} />
       <DiscardGuard unsent={Object.values(typed).some(Boolean)} />
     </View>
   );

@@ -14,8 +14,8 @@ import { useOffline } from '../../hooks/remote/useOffline';
 import { type OwnRequest, useRequestActions } from '../../hooks/requests/useRequests';
 import { formatFullDate } from '../../utils/app/dates';
 import { joinFacts } from '../../utils/app/joinFacts';
-import { errorMessage } from '../../utils/strings/common';
-import { requestStateNames, requestStrings as strings } from '../../utils/strings/requests';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 
 const LOOKS: Record<RequestState, { tone: Tone; icon: IconName }> = {
   submitted: { tone: 'quiet', icon: 'send-outline' },
@@ -32,9 +32,9 @@ export function RequestRow({ request, libraryName }: { request: OwnRequest; libr
 
   const undo = async (): Promise<void> => {
     const outcome = await submit(request);
-    if (!outcome.ok) toast(errorMessage(outcome.error), { label: strings.undo, onPress: undo });
+    if (!outcome.ok) toast(errorMessage(outcome.error), { label: t('requests.undo'), onPress: undo });
   };
-  const offerUndo = (): void => toast(strings.deleted, { label: strings.undo, onPress: undo });
+  const offerUndo = (): void => toast(t('requests.deleted'), { label: t('requests.undo'), onPress: undo });
   const [deleting, deleteRequest] = useBusy(async () => {
     const outcome = await remove(id);
     if (outcome.ok) return offerUndo();
@@ -48,16 +48,16 @@ export function RequestRow({ request, libraryName }: { request: OwnRequest; libr
       <Text variant="secondary" tone="quiet">
         {joinFacts(author, libraryName, formatFullDate(createdAt))}
       </Text>
-      {note !== undefined && <Text variant="secondary">{strings.yourNote(note)}</Text>}
+      {note !== undefined && <Text variant="secondary">{t('requests.yourNote', { note })}</Text>}
       <View style={styles.status}>
         <View>
-          <Badge label={requestStateNames[state]} {...LOOKS[state]} />
+          <Badge label={t(`requestStates.${state}`)} {...LOOKS[state]} />
         </View>
         {state === 'submitted' && (
           <Button
             variant="danger"
-            label={strings.delete}
-            accessibilityLabel={strings.deleteTitle(title)}
+            label={t('requests.delete')}
+            accessibilityLabel={t('requests.deleteTitle', { title })}
             disabled={offline}
             busy={deleting}
             onPress={deleteRequest}

@@ -6,9 +6,9 @@ import { ChoiceChip } from '../../components/search/ChoiceChip';
 import { FormatFilter } from '../../components/search/FormatFilter';
 import { space } from '../../components/theme';
 import { useSession } from '../../hooks/account/useSession';
+import { t } from '../../utils/app/language';
 import { type Filters, fitsShortcuts, isOnShelfAt } from '../../utils/search/filters';
-import { AUDIENCE_OPTIONS } from '../../utils/search/searchOptions';
-import { audienceNames, filterStrings as strings } from '../../utils/strings/search';
+import { audienceOptions } from '../../utils/search/searchOptions';
 import { LanguageFilter } from './LanguageFilter';
 import { LibraryFilter } from './LibraryFilter';
 
@@ -35,10 +35,10 @@ export function FilterChips({ filters, onChange, inFull, children }: FilterChips
   const onOwnShelf = ownLibraryId !== undefined && isOnShelfAt(filters, ownLibraryId);
 
   return (
-    <View role="group" aria-label={strings.filters} style={styles.chips}>
+    <View role="group" aria-label={t('filters.filters')} style={styles.chips}>
       {ownLibraryId !== undefined && (
         <Chip
-          label={strings.onOwnShelf}
+          label={t('filters.onOwnShelf')}
           selected={onOwnShelf}
           onPress={() => onChange({ availableOnly: !onOwnShelf, libraryIds: onOwnShelf ? [] : [ownLibraryId] })}
         />
@@ -46,21 +46,21 @@ export function FilterChips({ filters, onChange, inFull, children }: FilterChips
       {unfolded ? (
         <>
           <Chip
-            label={strings.availableNow}
+            label={t('filters.availableNow')}
             selected={availableOnly}
             onPress={() => onChange({ availableOnly: !availableOnly })}
           />
           <LibraryFilter libraryIds={libraryIds} onChange={(chosen) => onChange({ libraryIds: chosen })} />
           <ChoiceChip
-            title={strings.audience}
-            options={AUDIENCE_OPTIONS}
+            title={t('filters.audience')}
+            options={audienceOptions(t('filters.allAudiences'))}
             value={audience}
             onChange={(chosen) => onChange({ audience: chosen })}
           />
         </>
       ) : (
         <Chip
-          label={audienceNames.children}
+          label={t('audiences.children')}
           selected={audience === 'children'}
           onPress={() => onChange({ audience: audience ? undefined : 'children' })}
         />
@@ -72,7 +72,7 @@ export function FilterChips({ filters, onChange, inFull, children }: FilterChips
         <Chip
           role="button"
           plain
-          label={unfolded ? strings.fewer : strings.more}
+          label={unfolded ? t('filters.fewer') : t('filters.more')}
           expanded={unfolded}
           onPress={() => setUnfolded(!unfolded)}
         />

@@ -4,8 +4,8 @@ import { RemoteStatus } from '../../components/RemoteStatus';
 import { ChoiceChip } from '../../components/search/ChoiceChip';
 import { Text } from '../../components/Text';
 import { useCatalogueLanguages } from '../../hooks/search/useCatalogueLanguages';
+import { t } from '../../utils/app/language';
 import { languageOptions } from '../../utils/search/searchOptions';
-import { filterStrings as strings } from '../../utils/strings/search';
 
 interface LanguageFilterProps {
   language: string | undefined;
@@ -17,13 +17,13 @@ export function LanguageFilter({ language, onChange }: LanguageFilterProps): Rea
   const codes = languages.data?.items.map(({ code }) => code);
   return (
     <ChoiceChip
-      title={strings.language}
+      title={t('filters.language')}
       options={languageOptions(codes ?? [], language)}
       value={language}
       onChange={onChange}
     >
       <RemoteStatus remote={languages} compact />
-      {codes?.length === 0 && <Text tone="quiet">{strings.noLanguages}</Text>}
+      {codes?.length === 0 && <Text tone="quiet">{t('filters.noLanguages')}</Text>}
     </ChoiceChip>
   );
 }

@@ -8,9 +8,8 @@ import { ChoiceRow } from '../../components/ChoiceRow';
 import { Dialog } from '../../components/Dialog';
 import { RemoteView } from '../../components/RemoteView';
 import { useLibraries, useLibrariesById } from '../../hooks/libraries/useDirectory';
+import { t } from '../../utils/app/language';
 import { describeLibrarySet } from '../../utils/search/describeSearch';
-import { commonStrings } from '../../utils/strings/common';
-import { filterStrings as strings } from '../../utils/strings/search';
 
 interface LibraryFilterProps {
   /** None means all. */
@@ -30,19 +29,19 @@ export function LibraryFilter({ libraryIds, onChange }: LibraryFilterProps): Rea
       <Chip
         role="button"
         label={label}
-        accessibilityLabel={strings.choice(strings.libraries, label)}
+        accessibilityLabel={t('filters.choice', { filter: t('filters.libraries'), chosen: label })}
         selected={libraryIds.length > 0}
         onPress={() => setTicked(libraryIds)}
       />
       {ticked && (
         <Dialog
-          title={strings.libraries}
+          title={t('filters.libraries')}
           onDismiss={close}
           actions={
             <>
-              <Button variant="text" label={commonStrings.dismiss} onPress={close} />
+              <Button variant="text" label={t('common.dismiss')} onPress={close} />
               <Button
-                label={commonStrings.done}
+                label={t('common.done')}
                 onPress={() => {
                   close();
                   onChange(ticked);
@@ -52,7 +51,7 @@ export function LibraryFilter({ libraryIds, onChange }: LibraryFilterProps): Rea
           }
         >
           <View>
-            <ChoiceRow label={strings.allLibraries} checked={ticked.length === 0} onPress={() => setTicked([])} />
+            <ChoiceRow label={t('filters.allLibraries')} checked={ticked.length === 0} onPress={() => setTicked([])} />
             <RemoteView remote={libraries} compact>
               {({ items }) =>
                 items.map(({ id, name }) => (

@@ -5,10 +5,9 @@ import { Button } from '../../components/Button';
 import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOpenResults } from '../../hooks/search/useSearch';
+import { t } from '../../utils/app/language';
 import { hidesHeldTitles, isFiltered } from '../../utils/search/filters';
 import { addressOf, requestFor, type SearchTerms } from '../../utils/search/searchTerms';
-import { requestStrings } from '../../utils/strings/requests';
-import { filterStrings, resultsStrings as strings } from '../../utils/strings/search';
 
 interface NextStepsProps {
   terms: SearchTerms;
@@ -30,14 +29,14 @@ export function NextSteps({ terms, partial }: NextStepsProps): ReactElement {
       {isFiltered(terms) && (
         <Button
           variant="tonal"
-          label={filterStrings.clear}
+          label={t('filters.clear')}
           onPress={() => navigation.replaceParams(addressOf({ query, field, mode, sort }))}
         />
       )}
       {(mode !== 'keyword' || field !== 'all') && !toIsbn13(query) && (
         <Button
           variant="tonal"
-          label={strings.tryKeyword}
+          label={t('results.tryKeyword')}
           onPress={() => openResults({ ...terms, field: 'all', mode: 'keyword' })}
         />
       )}
@@ -45,7 +44,7 @@ export function NextSteps({ terms, partial }: NextStepsProps): ReactElement {
         <Button
           variant="outlined"
           icon="book-plus-outline"
-          label={requestStrings.requestPurchase}
+          label={t('requests.requestPurchase')}
           onPress={() => navigation.navigate('Requests', requestFor(terms))}
         />
       )}

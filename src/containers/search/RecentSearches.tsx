@@ -7,9 +7,9 @@ import { Section } from '../../components/Section';
 import { Text } from '../../components/Text';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useRecentQueries } from '../../hooks/search/useRecentQueries';
+import { t } from '../../utils/app/language';
 import { describeChoices } from '../../utils/search/describeSearch';
 import { repeatWith, type SearchTerms } from '../../utils/search/searchTerms';
-import { searchStrings as strings } from '../../utils/strings/search';
 
 interface RecentSearchesProps {
   /** What is chosen on the form. */
@@ -25,8 +25,8 @@ export function RecentSearches({ chosen, onChoose }: RecentSearchesProps): React
 
   return (
     <Section
-      title={strings.recent}
-      action={{ label: strings.forgetAll, accessibilityLabel: strings.forgetAllInFull, onPress: forgetAll }}
+      title={t('search.recent')}
+      action={{ label: t('search.forgetAll'), accessibilityLabel: t('search.forgetAllInFull'), onPress: forgetAll }}
     >
       {queries.map((earlier) => {
         const terms = repeatWith(earlier, chosen);
@@ -38,7 +38,7 @@ export function RecentSearches({ chosen, onChoose }: RecentSearchesProps): React
             leading={<Icon name="history" />}
             onPress={() => onChoose(terms)}
             trailing={
-              <IconButton icon="close" tone="quiet" label={strings.forget(text)} onPress={() => forget(text)} />
+              <IconButton icon="close" tone="quiet" label={t('search.forget', { text })} onPress={() => forget(text)} />
             }
           >
             <Text>{text}</Text>

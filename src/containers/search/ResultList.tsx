@@ -10,12 +10,11 @@ import { space } from '../../components/theme';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { useOpenResults, useSearch } from '../../hooks/search/useSearch';
 import { joinFacts } from '../../utils/app/joinFacts';
+import { t } from '../../utils/app/language';
 import { describeMatching, explainClosest, explainNoResults } from '../../utils/search/describeSearch';
 import { isFiltered } from '../../utils/search/filters';
-import { SORT_OPTIONS } from '../../utils/search/searchOptions';
+import { sortOptions } from '../../utils/search/searchOptions';
 import { asSearched, type SearchTerms } from '../../utils/search/searchTerms';
-import { commonStrings } from '../../utils/strings/common';
-import { closestStrings, resultsStrings as strings } from '../../utils/strings/search';
 import { NextSteps } from './NextSteps';
 import { TitleList } from './TitleList';
 
@@ -33,7 +32,7 @@ export function ResultList({ terms, header, onSort }: ResultListProps): ReactEle
   const nextSteps = <NextSteps terms={terms} partial={partial} />;
   // The closest titles are only a few. The right spelling lists all that an author or a subject has.
   const didYouMean = suggestion !== undefined && {
-    label: strings.didYouMean(suggestion),
+    label: t('results.didYouMean', { suggestion }),
     onPress: () => openResults({ ...terms, query: suggestion }),
   };
 
@@ -42,19 +41,26 @@ export function ResultList({ terms, header, onSort }: ResultListProps): ReactEle
       titles={results}
       header={header}
       count={
-        total > 0 ? joinFacts(strings.total(total, totalIsCapped), ...describeMatching(asSearched(terms))) : undefined
+        total > 0
+          ? joinFacts(
+              t(totalIsCapped ? 'results.atLeast' : 'results.total', { count: total }),
+              ...describeMatching(asSearched(terms)),
+            )
+          : undefined
       }
       order={{
-        options: SORT_OPTIONS,
+        options: sortOptions(),
         value: terms.sort ?? 'relevance',
         onChange: (sort) => onSort(sort === 'relevance' ? undefined : sort),
       }}
       banner={
         results.data?.partial && (
           <Banner
-            message={strings.partial(results.data.unreachableLibraryIds.map((id) => libraries.get(id)?.name ?? id))}
+            message={t('results.partial', {
+              libraries: results.data.unreachableLibraryIds.map((id) => libraries.get(id)?.name ?? id),
+            })}
             action={{
-              label: commonStrings.retry,
+              label: t('common.retry'),
               onPress: results.refresh,
               busy: results.status === 'saved' && !results.error,
             }}
@@ -64,7 +70,7 @@ export function ResultList({ terms, header, onSort }: ResultListProps): ReactEle
       aboveClosest={
         <View style={total > 0 ? styles.belowHits : styles.atTop}>
           <Text variant="heading" heading={2}>
-            {closestStrings.heading}
+            {t('closest.heading')}
           </Text>
           <Text variant="secondary" tone="quiet" aria-live="polite">
             {explainClosest(terms, total > 0 || partial)}
@@ -75,8 +81,8 @@ export function ResultList({ terms, header, onSort }: ResultListProps): ReactEle
       empty={
         <EmptyState
           icon="book-search-outline"
-          title={partial ? strings.partialTitle : strings.emptyTitle}
-          message={partial ? strings.partialBody : explainNoResults(terms)}
+          title={partial ? t('results.partialTitle') : t('results.emptyTitle')}
+          message={partial ? t('results.partialBody') : explainNoResults(terms)}
         >
           {didYouMean && <Button {...didYouMean} />}
           {nextSteps}
@@ -86,9 +92,9 @@ export function ResultList({ terms, header, onSort }: ResultListProps): ReactEle
         !!closest?.length && (
           <View style={styles.nextSteps}>
             <Text variant="heading" heading={2}>
-              {closestStrings.notHere}
+              {t('closest.notHere')}
             </Text>
-            <Text tone="quiet">{isFiltered(terms) ? closestStrings.tryUnfiltered : closestStrings.tryOtherWords}</Text>
+            <Text tone="quiet">{isFiltered(terms) ? t('closest.tryUnfiltered') : t('closest.tryOtherWords')}</Text>
             {nextSteps}
           </View>
         )

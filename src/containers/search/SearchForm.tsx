@@ -12,10 +12,10 @@ import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { useScanner } from '../../hooks/search/useScanner';
 import { useOpenResults } from '../../hooks/search/useSearch';
+import { t } from '../../utils/app/language';
 import type { SearchAddress } from '../../utils/app/routes';
-import { FIELD_OPTIONS, MODE_OPTIONS } from '../../utils/search/searchOptions';
+import { fieldOptions, modeOptions } from '../../utils/search/searchOptions';
 import { addressOf, type SearchTerms, termsAt } from '../../utils/search/searchTerms';
-import { filterStrings, searchStrings as strings } from '../../utils/strings/search';
 import { FilterChips } from './FilterChips';
 import { RecentSearches } from './RecentSearches';
 
@@ -41,13 +41,15 @@ export function SearchForm({ address }: { address: SearchAddress | undefined }):
   };
   const submit = (wanted: SearchTerms): void => {
     change({ query: wanted.query });
-    if (wanted.query.trim() === '') setError(strings.emptyQuery);
+    if (wanted.query.trim() === '') setError(t('search.emptyQuery'));
     else openResults(wanted);
   };
 
   return (
-    <Screen footer={<Button icon="magnify" label={strings.submit} disabled={offline} onPress={() => submit(terms)} />}>
-      {offline && <OfflineNote message={strings.offline} />}
+    <Screen
+      footer={<Button icon="magnify" label={t('search.submit')} disabled={offline} onPress={() => submit(terms)} />}
+    >
+      {offline && <OfflineNote message={t('search.offline')} />}
       <SearchBar
         autoFocus
         text={terms.query}
@@ -58,14 +60,19 @@ export function SearchForm({ address }: { address: SearchAddress | undefined }):
       />
       <View style={styles.options}>
         <Chips
-          label={strings.field}
-          options={FIELD_OPTIONS}
+          label={t('search.field')}
+          options={fieldOptions()}
           value={terms.field}
           onChange={(field) => change({ field })}
         />
-        <Chips label={strings.mode} options={MODE_OPTIONS} value={terms.mode} onChange={(mode) => change({ mode })} />
+        <Chips
+          label={t('search.mode')}
+          options={modeOptions()}
+          value={terms.mode}
+          onChange={(mode) => change({ mode })}
+        />
         <View>
-          <Text variant="label">{filterStrings.filters}</Text>
+          <Text variant="label">{t('filters.filters')}</Text>
           <FilterChips inFull filters={terms} onChange={change} />
         </View>
       </View>

@@ -12,9 +12,9 @@ import { Text } from '../../components/Text';
 import { space } from '../../components/theme';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useCoverLookup, useGoogleCover } from '../../hooks/item/useGoogleCover';
+import { t } from '../../utils/app/language';
 import { mapRemote, type PagedRemote } from '../../utils/remote/remote';
 import { hitsThenClosest } from '../../utils/search/closest';
-import { filterStrings, resultsStrings as strings, searchStrings } from '../../utils/strings/search';
 
 interface TitleProps {
   row: SearchRow;
@@ -74,13 +74,13 @@ export function TitleList(props: TitleListProps): ReactElement {
               <Text variant="secondary" tone="quiet" aria-live="polite">
                 {count}
               </Text>
-              <ChoiceChip plain title={filterStrings.sort} {...order} />
+              <ChoiceChip plain title={t('filters.sort')} {...order} />
             </View>
           )}
         </>
       }
       skeleton={{ covers: true }}
-      offlineNote={searchStrings.needsConnection}
+      offlineNote={t('search.needsConnection')}
       summary={
         <View style={styles.summary}>
           {banner}
@@ -99,7 +99,7 @@ export function TitleList(props: TitleListProps): ReactElement {
         <>
           {data?.totalIsCapped && more.status === 'none' && (
             <Text variant="secondary" tone="quiet">
-              {strings.narrow}
+              {t('results.narrow')}
             </Text>
           )}
           {footer}

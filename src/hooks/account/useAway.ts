@@ -16,8 +16,8 @@ import {
   USUAL_PAUSE_DAYS,
 } from '../../utils/account/pauses';
 import { addDays, formatDate } from '../../utils/app/dates';
+import { t } from '../../utils/app/language';
 import type { Remote } from '../../utils/remote/remote';
-import { pauseStrings, awayStrings as strings } from '../../utils/strings/reservations';
 import { useCityToday } from '../app/useCityToday';
 import { useToast } from '../app/useToast';
 import { useCards } from './useCards';
@@ -62,12 +62,12 @@ export function useAway(onClose: () => void): Away {
   function finish({ done, failed }: Tried): void {
     onClose();
     const left = new Set([...stuck, ...failed].map(({ reservation }) => rowKey(reservation))).size;
-    const undo = { label: strings.undo, onPress: () => void resume(done.map(undoing), strings.undone) };
+    const undo = { label: t('away.undo'), onPress: () => void resume(done.map(undoing), t('away.undone')) };
     const lines = [
-      strings.paused(done.length, formatDate(until, Date.now())),
-      left > 0 && strings.left(left),
+      t('away.paused', { count: done.length, date: formatDate(until, Date.now()) }),
+      left > 0 && t('away.left', { count: left }),
       // A small phone shows these only after a scroll in the dialog.
-      falling.length > 0 && strings.stillDue(falling.length),
+      falling.length > 0 && t('away.stillDue', { count: falling.length }),
     ];
     toast(lines.filter(Boolean).join('\n'), done.length > 0 ? undo : undefined);
   }
@@ -92,7 +92,7 @@ export function useAway(onClose: () => void): Away {
     pauses,
     stuck,
     busy,
-    error: tried && describeFailures(tried.failed, pauseStrings.notPaused),
+    error: tried && describeFailures(tried.failed, 'pause.notPaused'),
     confirm: () => void confirm(),
     dismiss: () => (tried ? finish(tried) : onClose()),
   };

@@ -2,7 +2,6 @@ import { reservationsApi } from '../../providers/api/reservations';
 import { AFRESH, settle } from '../../providers/api/settle';
 import { describeFailures, type FailedPause, type Pause, shows } from '../../utils/account/pauses';
 import { isUnconfirmed } from '../../utils/remote/outcome';
-import { pauseStrings as strings } from '../../utils/strings/reservations';
 import { useAppDispatch } from '../app/useStore';
 import { useToast } from '../app/useToast';
 
@@ -38,7 +37,7 @@ export function usePauses(): Pauses {
 
   async function resume(pauses: Pause[], success?: string): Promise<void> {
     const failed = await pause(pauses);
-    const message = failed.length > 0 ? describeFailures(failed, strings.notResumed) : success;
+    const message = failed.length > 0 ? describeFailures(failed, 'pause.notResumed') : success;
     if (message) toast(message);
   }
 

@@ -5,6 +5,7 @@ import { reportError } from '../../providers/device/crashReports';
 import { askToNotify, dismissShown, listenForTaps, scheduleOnly } from '../../providers/device/notifications';
 import { preferencesChanged } from '../../providers/store/preferences';
 import { reminderSchedule, type ReminderScreen } from '../../utils/account/reminders';
+import { useLanguage } from '../app/useLanguage';
 import { useOnForeground } from '../app/useOnForeground';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 import { useCards, useSavedOfEach } from './useCards';
@@ -16,6 +17,7 @@ import { useCards, useSavedOfEach } from './useCards';
 export function useReminders(open: ((screen: ReminderScreen) => void) | undefined): void {
   const dispatch = useAppDispatch();
   const { reminders: wanted, askedToNotify } = useAppSelector((state) => state.preferences);
+  const { language } = useLanguage();
   const cards = useCards();
   const loans = useSavedOfEach(({ savedPersonal }) => savedPersonal.loans?.data.items);
   const reservations = useSavedOfEach(({ savedPersonal }) => savedPersonal.reservations?.data.items);
@@ -25,7 +27,7 @@ export function useReminders(open: ((screen: ReminderScreen) => void) | undefine
     return wanted ? reminderSchedule(commitments, Date.now()) : [];
   }, [wanted, cards, loans, reservations]);
   // It runs again after the prompt, because iOS drops what was scheduled before it had permission.
-  useEffect(() => scheduleOnly(upcoming()), [upcoming, askedToNotify]);
+  useEffect(() => scheduleOnly(upcoming()), [upcoming, askedToNotify, language]);
   // While the app was away, the phone may have changed zone, or the member a permission.
   useOnForeground(() => scheduleOnly(upcoming()));
 

@@ -11,11 +11,9 @@ import { type Owned, rowKey } from '../../utils/account/cards';
 import { USUAL_PAUSE_DAYS } from '../../utils/account/pauses';
 import { groupOf, staysListed } from '../../utils/account/reservations';
 import { addDays } from '../../utils/app/dates';
+import { t } from '../../utils/app/language';
 import { collectableAt, pickupOptions } from '../../utils/libraries/pickupOptions';
 import { isNotFound } from '../../utils/remote/remote';
-import { commonStrings } from '../../utils/strings/common';
-import { reserveStrings } from '../../utils/strings/item';
-import { pauseStrings, reservationStrings as strings } from '../../utils/strings/reservations';
 import { useCityToday } from '../app/useCityToday';
 import { useToast } from '../app/useToast';
 import { useCityLibraries } from '../libraries/useCityLibraries';
@@ -55,7 +53,7 @@ export function useCancelDialog(listed: readonly Row[]): ReservationDialog {
       return !outcome.ok && isNotFound(outcome.error) ? { ok: true, data: null } : outcome;
     },
     isDone: latest === undefined || latest.state === 'cancelled',
-    onDone: () => asked && !staysListed(asked) && toast(strings.gone(asked.title)),
+    onDone: () => asked && !staysListed(asked) && toast(t('reservations.gone', { title: asked.title })),
   });
 
   return {
@@ -65,9 +63,11 @@ export function useCancelDialog(listed: readonly Row[]): ReservationDialog {
     },
     dialog: dialog &&
       asked && {
-        title: strings.cancelTitle(asked.holder),
-        message: (asked.state === 'ready' ? strings.cancelReadyBody : strings.cancelBody)(asked.title),
-        dismissLabel: latest && groupOf(latest) === 'past' ? commonStrings.close : strings.cancelDismiss,
+        title: t('reservations.cancelTitle', { holder: asked.holder }),
+        message: t(asked.state === 'ready' ? 'reservations.cancelReadyBody' : 'reservations.cancelBody', {
+          title: asked.title,
+        }),
+        dismissLabel: latest && groupOf(latest) === 'past' ? t('common.close') : t('reservations.cancelDismiss'),
         ...dialog,
       },
   };
@@ -91,8 +91,8 @@ export function usePauseDialog(listed: readonly Row[]): ReservationDialog & { da
     },
     dialog: dialog &&
       asked && {
-        title: pauseStrings.title(asked.holder),
-        message: (asked.inTransit ? pauseStrings.bodyInTransit : pauseStrings.body)(asked.title),
+        title: t('pause.title', { holder: asked.holder }),
+        message: t(asked.inTransit ? 'pause.bodyInTransit' : 'pause.body', { title: asked.title }),
         ...dialog,
       },
     day: { today, value: until, onChange: (day) => dialog?.busy || setUntil(day) },
@@ -125,7 +125,7 @@ export function useMoveDialog(listed: readonly Row[]): ReservationDialog {
     write: async () =>
       isThere && to === from ? { ok: true, data: null } : settle(change({ ...target, libraryId: to })),
     isDone: isThere && to !== from,
-    onDone: () => toast(strings.moved(name)),
+    onDone: () => toast(t('reservations.moved', { library: name })),
   });
 
   return {
@@ -136,9 +136,9 @@ export function useMoveDialog(listed: readonly Row[]): ReservationDialog {
     },
     dialog: dialog &&
       asked && {
-        title: strings.moveTitle,
-        message: reserveStrings.choosePickup(asked.title),
-        choice: { label: reserveStrings.pickupLibrary, options, value: to, onChange: setChosen },
+        title: t('reservations.moveTitle'),
+        message: t('reserve.choosePickup', { title: asked.title }),
+        choice: { label: t('reserve.pickupLibrary'), options, value: to, onChange: setChosen },
         ...dialog,
       },
   };

@@ -9,9 +9,9 @@ import {
 import { settle } from '../../providers/api/settle';
 import { lockLifted } from '../../providers/store/signInLock';
 import type { LinkEnding } from '../../utils/alerts/links';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import { type Outcome, refusalCode } from '../../utils/remote/remote';
-import { errorMessage } from '../../utils/strings/common';
 import { useAppDispatch } from '../app/useStore';
 
 export interface EmailLink<Input = void> {

@@ -3,9 +3,9 @@ import type { EResource } from '../../../contract/schemas/content';
 import { useEresourcesQuery } from '../../providers/api/content';
 import { openFirst } from '../../providers/device/links';
 import { hasReaderApp, openReader } from '../../providers/device/readerApps';
+import { t } from '../../utils/app/language';
 import { safeWebUrl } from '../../utils/content/readerLinks';
 import type { Remote } from '../../utils/remote/remote';
-import { eresourceStrings as strings } from '../../utils/strings/eresources';
 import { useAppSelector } from '../app/useStore';
 import { useToast } from '../app/useToast';
 import { useRemote } from '../remote/useRemote';
@@ -25,7 +25,7 @@ export interface Reader {
 export function useReader(resource: EResource): Reader {
   const toast = useToast();
   const tellIfNot = (opened: boolean): void => {
-    if (!opened) toast(strings.cannotOpen(resource.name));
+    if (!opened) toast(t('eresources.cannotOpen', { name: resource.name }));
   };
   return {
     hasApp: hasReaderApp(resource),

@@ -1,10 +1,10 @@
 import type { ForLaterRow } from '../../../contract/schemas/forLater';
 import { forLaterApi } from '../../providers/api/forLater';
 import { AFRESH, settle } from '../../providers/api/settle';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { Outcome } from '../../utils/remote/remote';
-import { errorMessage } from '../../utils/strings/common';
-import { forLaterStrings as strings } from '../../utils/strings/forLater';
 import { useSession } from '../account/useSession';
 import { useAppDispatch } from '../app/useStore';
 import { useToast } from '../app/useToast';
@@ -44,7 +44,8 @@ export function useForLaterActions(): ForLaterActions {
       false,
     );
     // A title that the catalogue lacks cannot be saved again.
-    if (done) toast(strings.removed, unlisted ? undefined : { label: strings.undo, onPress: () => void save(id) });
+    if (done)
+      toast(t('forLater.removed'), unlisted ? undefined : { label: t('forLater.undo'), onPress: () => void save(id) });
     return done;
   }
 

@@ -5,10 +5,10 @@ import type { RadioGroupProps } from '../../components/RadioGroup';
 import { useReserveMutation } from '../../providers/api/reservations';
 import { settle } from '../../providers/api/settle';
 import type { CardId, HeldCard } from '../../utils/account/cards';
+import { t } from '../../utils/app/language';
 import { fullTitle } from '../../utils/item/itemHeading';
 import type { Shelf } from '../../utils/item/shelves';
 import { pickupOptions } from '../../utils/libraries/pickupOptions';
-import { reserveStrings as strings } from '../../utils/strings/item';
 import { useAppNavigation } from '../app/useAppNavigation';
 import { useToast } from '../app/useToast';
 import { useConfirmedWrite } from '../remote/useConfirmedWrite';
@@ -53,21 +53,27 @@ export function useReserve(
     // Some systems do not say where a reservation is to be collected.
     isDone: reservations.some((made) => made.card === card && [libraryId, ''].includes(made.libraryId)),
     onDone: () =>
-      toast(strings.done(name, holder), { label: strings.view, onPress: () => navigation.navigate('Reservations') }),
+      toast(t('reserve.done', { library: name, holder }), {
+        label: t('reserve.view'),
+        onPress: () => navigation.navigate('Reservations'),
+      }),
   });
 
   const question = libraries
     ? {
-        title: strings.anywhereQuestion,
-        message: (holder ? strings.chooseCardAndPickup : strings.choosePickup)(fullTitle(item)),
+        title: t('reserve.anywhereQuestion'),
+        message: t(holder ? 'reserve.chooseCardAndPickup' : 'reserve.choosePickup', { title: fullTitle(item) }),
         choice: {
-          label: strings.pickupLibrary,
+          label: t('reserve.pickupLibrary'),
           options: pickupOptions(libraries, start?.id, member?.homeLibraryId),
           value: libraryId,
           onChange: (id: string) => setAsked({ ...asked, libraryId: id }),
         },
       }
-    : { title: strings.question(name), message: strings.terms(fullTitle(item), (shelf?.waiting ?? 0) + 1) };
+    : {
+        title: t('reserve.question', { library: name }),
+        message: t('reserve.terms', { title: fullTitle(item), place: (shelf?.waiting ?? 0) + 1 }),
+      };
   const whose = {
     options: cards.map((held) => ({ value: held.card, label: held.holder ?? '' })),
     value: card,
@@ -84,6 +90,6 @@ export function useReserve(
     },
     dialog: dialog && { ...dialog, ...question },
     whose: holder === undefined ? undefined : whose,
-    note: lacksShelves ? strings.shelvesLeftOut : undefined,
+    note: lacksShelves ? t('reserve.shelvesLeftOut') : undefined,
   };
 }

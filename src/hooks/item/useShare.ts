@@ -2,9 +2,9 @@ import { useState } from 'react';
 
 import { BACKEND_ORIGIN } from '../../providers/device/backend';
 import { shareLink } from '../../providers/device/share';
+import { t } from '../../utils/app/language';
 import type { ItemHeading } from '../../utils/item/itemHeading';
 import { linkToTitle } from '../../utils/item/sharedLink';
-import { shareStrings } from '../../utils/strings/item';
 import { useToast } from '../app/useToast';
 
 export interface Sharing {
@@ -20,7 +20,7 @@ export function useShare(id: string, item: ItemHeading): Sharing {
   return {
     async share() {
       const outcome = await shareLink(link).catch(() => setFailed(true));
-      if (outcome === 'copied') toast(shareStrings.copied);
+      if (outcome === 'copied') toast(t('share.copied'));
     },
     unsent: failed ? { url: link.url, dismiss: () => setFailed(false) } : undefined,
   };

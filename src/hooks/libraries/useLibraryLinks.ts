@@ -2,8 +2,8 @@ import { Platform } from 'react-native';
 
 import type { Library } from '../../../contract/schemas/libraries';
 import { openFirst } from '../../providers/device/links';
+import { t } from '../../utils/app/language';
 import { directionsUrls, phoneUrl } from '../../utils/libraries/libraryLinks';
-import { guideStrings as strings } from '../../utils/strings/libraries';
 import { useToast } from '../app/useToast';
 
 export interface LibraryLinks {
@@ -15,10 +15,10 @@ export function useLibraryLinks(): LibraryLinks {
   const toast = useToast();
   return {
     async call(phone) {
-      if (!(await openFirst([phoneUrl(phone)]))) toast(strings.cannotCall(phone));
+      if (!(await openFirst([phoneUrl(phone)]))) toast(t('guide.cannotCall', { phone }));
     },
     async directions(library) {
-      if (!(await openFirst(directionsUrls(library, Platform.OS)))) toast(strings.cannotGiveDirections);
+      if (!(await openFirst(directionsUrls(library, Platform.OS)))) toast(t('guide.cannotGiveDirections'));
     },
   };
 }

@@ -3,10 +3,10 @@ import { useCallback } from 'react';
 import { messagesApi, useSetHiddenMutation } from '../../providers/api/messages';
 import { AFRESH, settle } from '../../providers/api/settle';
 import type { ForCard } from '../../utils/account/cards';
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { ApiError } from '../../utils/remote/remote';
-import { errorMessage } from '../../utils/strings/common';
-import { messageStrings as strings } from '../../utils/strings/messages';
 import { useCards } from '../account/useCards';
 import { useAppDispatch } from '../app/useStore';
 import { useToast } from '../app/useToast';
@@ -46,9 +46,9 @@ export function useMessageActions(): MessageActions {
         await hiding;
         const outcome = await settle(change({ card, id, hidden: false }));
         if (outcome.ok || (await isListed('messages', { card, id }, outcome.error))) return;
-        toast(errorMessage(outcome.error), { label: strings.undo, onPress: undo });
+        toast(errorMessage(outcome.error), { label: t('messages.undo'), onPress: undo });
       };
-      const offerUndo = (): void => toast(strings.hidden, { label: strings.undo, onPress: undo });
+      const offerUndo = (): void => toast(t('messages.hidden'), { label: t('messages.undo'), onPress: undo });
       offerUndo();
       const outcome = await hiding;
       if (outcome.ok) return;
@@ -61,7 +61,7 @@ export function useMessageActions(): MessageActions {
   const restore = async ({ card, id }: Whose): Promise<void> => {
     const outcome = await settle(change({ card, id, hidden: false }));
     const isRestored = outcome.ok || (await isListed('hiddenMessages', { card, id }, outcome.error)) === false;
-    toast(isRestored ? strings.restored : errorMessage(outcome.error));
+    toast(isRestored ? t('messages.restored') : errorMessage(outcome.error));
   };
 
   const canChange = (message: Whose): boolean =>

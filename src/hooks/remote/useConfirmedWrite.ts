@@ -1,8 +1,9 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 
+import { t } from '../../utils/app/language';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import type { ApiError, Outcome } from '../../utils/remote/remote';
-import { commonStrings, errorMessage } from '../../utils/strings/common';
 
 export interface ConfirmedWrite {
   ask: () => void;
@@ -20,7 +21,7 @@ interface Write {
 /** While nobody knows whether it happened, the dialog cannot offer to keep things as they were. */
 function failureProps(error: ApiError): { error: string; dismissLabel?: string } {
   return isUnconfirmed(error)
-    ? { error: `${errorMessage(error)} ${commonStrings.unconfirmed}`, dismissLabel: commonStrings.close }
+    ? { error: `${errorMessage(error)} ${t('common.unconfirmed')}`, dismissLabel: t('common.close') }
     : { error: errorMessage(error) };
 }
 

@@ -2,6 +2,7 @@ import axios, { type AxiosResponse } from 'axios';
 
 import type { Problem } from '../../../contract/schemas/common';
 import type { CardId } from '../../utils/account/cards';
+import { currentLanguage } from '../../utils/app/language';
 import type { ApiError } from '../../utils/remote/remote';
 import { BACKEND_ORIGIN } from '../device/backend';
 import { type Shape, shapes } from './shapes';
@@ -42,7 +43,11 @@ function interpret({ status, data }: AxiosResponse<unknown>, expects: Shape, had
 
 /** Makes one call. An axios error holds the token and the password, so none gets past here. */
 export async function send({ expects, card, ...call }: Call, token?: string, signal?: AbortSignal): Promise<Reply> {
-  const headers = { ...call.headers, ...(token !== undefined && { Authorization: `Bearer ${token}` }) };
+  const headers = {
+    'Accept-Language': currentLanguage().code,
+    ...call.headers,
+    ...(token !== undefined && { Authorization: `Bearer ${token}` }),
+  };
   // With no body, axios would call a write a form, which the backend refuses.
   const data = call.data ?? (['POST', 'PUT', 'PATCH'].includes(call.method ?? 'GET') ? {} : undefined);
   try {

@@ -1,6 +1,6 @@
 import type { Renewals, RenewalsInput } from '../../../contract/schemas/circulation';
+import { errorMessage } from '../../utils/remote/errorMessage';
 import type { ApiError } from '../../utils/remote/remote';
-import { errorMessage } from '../../utils/strings/common';
 
 type Send = (input: RenewalsInput) => Promise<{ data?: unknown; error?: ApiError }>;
 type Ending = { data: Renewals; error?: undefined } | { error: ApiError };

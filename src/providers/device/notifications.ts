@@ -1,8 +1,8 @@
 import * as Notifications from 'expo-notifications';
 
 import { type Reminder, REMINDER_SCREENS, type ReminderScreen } from '../../utils/account/reminders';
+import { t } from '../../utils/app/language';
 import { takingTurns } from '../../utils/app/takingTurns';
-import { reminderStrings } from '../../utils/strings/reminders';
 import { reportError } from './crashReports';
 import { hearTaps } from './notificationTaps';
 
@@ -13,7 +13,7 @@ export const canNotify: boolean = true;
 /** Android needs the channel before it will ask for permission. On iOS the call does nothing. */
 async function createChannel(): Promise<void> {
   const importance = Notifications.AndroidImportance.DEFAULT;
-  await Notifications.setNotificationChannelAsync(CHANNEL, { name: reminderStrings.channel, importance });
+  await Notifications.setNotificationChannelAsync(CHANNEL, { name: t('reminders.channel'), importance });
 }
 
 export async function notificationsAllowed(): Promise<boolean> {

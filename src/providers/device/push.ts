@@ -3,7 +3,7 @@ import { Platform } from 'react-native';
 
 import { PUSH_CHANNEL } from '../../../contract/rules/push';
 import type { PushData } from '../../../contract/schemas/alerts';
-import { alertStrings } from '../../utils/strings/alerts';
+import { t } from '../../utils/app/language';
 import { buildSettings } from './buildSettings';
 import { reportError } from './crashReports';
 import { hearTaps } from './notificationTaps';
@@ -17,7 +17,7 @@ export function canPush(): boolean {
 
 async function askExpo(): Promise<string> {
   const importance = Notifications.AndroidImportance.DEFAULT;
-  await Notifications.setNotificationChannelAsync(PUSH_CHANNEL, { name: alertStrings.channel, importance });
+  await Notifications.setNotificationChannelAsync(PUSH_CHANNEL, { name: t('alerts.channel'), importance });
   // It reads the project id from the app's config, and from then on tells Expo when Apple or Google changes its token.
   return (await Notifications.getExpoPushTokenAsync()).data;
 }

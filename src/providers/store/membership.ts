@@ -3,8 +3,8 @@ import { nanoid } from '@reduxjs/toolkit';
 import { MAX_CARDS } from '../../../contract/rules/limits';
 import type { Credentials, Member } from '../../../contract/schemas/members';
 import { type CardId, cardIn } from '../../utils/account/cards';
-import { type Outcome, refusalCode } from '../../utils/remote/remote';
-import { cardsStrings } from '../../utils/strings/cards';
+import { t } from '../../utils/app/language';
+import { type Outcome, refusalCode, type ApiError } from '../../utils/remote/remote';
 import { accountApi } from '../api/account';
 import { api, type CachedReply } from '../api/api';
 import { send } from '../api/http';
@@ -20,12 +20,12 @@ import type { AppDispatch, AppState } from './store';
 
 type Thunk<Result> = (dispatch: AppDispatch, getState: () => AppState) => Result;
 
-const NO_ROOM = {
+const noRoom = (): ApiError => ({
   kind: 'refused',
   status: 409,
   code: 'too_many_cards',
-  message: cardsStrings.full(MAX_CARDS),
-} as const;
+  message: t('cards.full', { count: MAX_CARDS }),
+});
 
 /** Tells the backend, if it can be reached. */
 function endSession(token: string | undefined): void {
@@ -87,7 +87,7 @@ function admit(member: Member, replaced: CardId | undefined): Thunk<Outcome<null
     const slot = findSlot(getState(), known?.card);
     if (slot === undefined) {
       endSession(member.token);
-      return { ok: false, error: NO_ROOM };
+      return { ok: false, error: noRoom() };
     }
 
     const { card, rank } = known ?? {

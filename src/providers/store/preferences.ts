@@ -4,6 +4,8 @@ export interface Preferences {
   reminders: boolean;
   /** The app brings up the permission prompt by itself only once. */
   askedToNotify: boolean;
+  /** The code of the language that was chosen in the app. Without one, the app follows the device. */
+  language?: string;
 }
 
 const initialState: Preferences = { reminders: true, askedToNotify: false };

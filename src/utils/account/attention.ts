@@ -2,11 +2,9 @@ import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
-import { daysUntil, formatDate } from '../app/dates';
-import { standingStrings } from '../strings/account';
-import { cardsStrings } from '../strings/cards';
-import { homeStrings as strings } from '../strings/home';
-import type { Owned } from './cards';
+import { dayAhead, daysUntil, formatDate } from '../app/dates';
+import { t } from '../app/language';
+import { type Owned, theirs } from './cards';
 import { urgencyOf } from './loans';
 import type { StandingNews } from './standing';
 
@@ -28,10 +26,18 @@ function about<Row extends Owned<{ title: string }>>(
         {
           kind,
           headline: headline(first),
-          titles: cardsStrings.theirs(holders, strings.andMore(first.title, rows.length - 1)),
+          titles: theirs(holders, t('home.andMore', { title: first.title, count: rows.length - 1 })),
         },
       ]
     : [];
+}
+
+function describeDueSoon(count: number, days: number): string {
+  return t(`home.dueSoon.${dayAhead(days)}`, { count, inDays: t('dates.inDays', { count: days }) });
+}
+
+function describeReady(count: number, date: string | undefined): string {
+  return date === undefined ? t('home.ready', { count }) : t('home.readyBy', { count, date });
 }
 
 /** What needs the member today, the most pressing first. */
@@ -45,15 +51,15 @@ export function needsAttention(
   const dueSoon = byDueDate.filter((loan) => urgencyOf(loan, now) === 'dueSoon');
   const ready = sortBy(reservations, 'pickupBy').filter(({ state }) => state === 'ready');
   return [
-    ...about('overdue', overdue, () => strings.overdue(overdue.length)),
-    ...about('dueSoon', dueSoon, ({ dueDate }) => strings.dueSoon(dueSoon.length, daysUntil(dueDate, now))),
-    ...about('ready', ready, ({ pickupBy }) => strings.ready(ready.length, pickupBy && formatDate(pickupBy, now))),
+    ...about('overdue', overdue, () => t('home.overdue', { count: overdue.length })),
+    ...about('dueSoon', dueSoon, ({ dueDate }) => describeDueSoon(dueSoon.length, daysUntil(dueDate, now))),
+    ...about('ready', ready, ({ pickupBy }) => describeReady(ready.length, pickupBy && formatDate(pickupBy, now))),
   ];
 }
 
 /** A card that cannot be used comes before all else, and an expiry or a debt after. A credit needs nobody. */
 export function withStanding(attention: readonly Attention[], news: readonly StandingNews[]): Attention[] {
-  const ofCards = news.flatMap(({ kind, headline, reason = standingStrings.seeBalance }) =>
+  const ofCards = news.flatMap(({ kind, headline, reason = t('standing.seeBalance') }) =>
     kind === 'inCredit' ? [] : { kind, headline, titles: reason },
   );
   return sortBy([...attention, ...ofCards], ({ kind }) => kind !== 'unusable');

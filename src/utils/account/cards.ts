@@ -1,4 +1,5 @@
 import type { Profile } from '../../../contract/schemas/members';
+import { t } from '../app/language';
 
 /** Stands for a card on this device, wherever its number must not go. A card that is added again gets a new one. */
 export type CardId = string;
@@ -39,4 +40,9 @@ export function addressOf({ card, holder }: Pick<HeldCard, 'card' | 'holder'>): 
 export function holderName({ name, cardNo }: Profile, household: readonly Profile[]): string | undefined {
   if (household.length < 2) return undefined;
   return household.filter((member) => member.name === name).length > 1 ? `${name} (…${cardNo.slice(-4)})` : name;
+}
+
+/** What belongs to some of the cards, after their holders' names. */
+export function theirs(holders: readonly string[], what: string): string {
+  return holders.length > 0 ? t('cards.theirs', { holders, what }) : what;
 }

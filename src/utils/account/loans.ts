@@ -3,7 +3,7 @@ import groupBy from 'lodash/groupBy';
 import type { Loan } from '../../../contract/schemas/circulation';
 import type { Library } from '../../../contract/schemas/libraries';
 import { daysUntil, formatDate } from '../app/dates';
-import { loanStrings as strings } from '../strings/circulation';
+import { t } from '../app/language';
 import { type Owned, rowKey } from './cards';
 
 const DUE_SOON_DAYS = 3;
@@ -19,7 +19,7 @@ export function urgencyOf(loan: Pick<Loan, 'dueDate'>, now: number): Urgency {
 
 export function describeDue({ dueDate }: Pick<Loan, 'dueDate'>, now: number): string {
   const [date, daysLeft] = [formatDate(dueDate, now), daysUntil(dueDate, now)];
-  return daysLeft < 0 ? strings.wasDue(date) : strings.due(date, daysLeft);
+  return daysLeft < 0 ? t('loans.wasDue', { date }) : t('loans.due', { date, count: daysLeft });
 }
 
 /** By the built-in rules, a saved loan may have fallen overdue since the backend last gave its answer. */
@@ -29,7 +29,7 @@ export function blockIfOverdue<Row extends Loan>(loan: Row, now: number): Row {
 }
 
 export function whyNotRenewable({ renewalBlock }: Loan): string {
-  return renewalBlock ? strings.blocks[renewalBlock] : strings.notRenewable;
+  return renewalBlock ? t(`loans.blocks.${renewalBlock}`) : t('loans.notRenewable');
 }
 
 /** As much as is known of a loan's renewals. */
@@ -39,10 +39,11 @@ export function describeRenewals({
   renewalsAllowed,
   unknown = [],
 }: Loan): string | undefined {
-  if (renewalsLeft !== undefined) return strings.renewalsLeft(renewalsLeft);
+  if (renewalsLeft !== undefined) return t('loans.renewalsLeft', { count: renewalsLeft });
   if (unknown.includes('renewCount')) return undefined;
-  if (!unknown.includes('renewalsAllowed')) return strings.renewalsUsed(renewCount, renewalsAllowed);
-  return renewCount > 0 ? strings.renewalsSoFar(renewCount) : undefined;
+  if (!unknown.includes('renewalsAllowed'))
+    return t('loans.renewalsUsed', { used: renewCount, count: renewalsAllowed });
+  return renewCount > 0 ? t('loans.renewalsSoFar', { count: renewCount }) : undefined;
 }
 
 /** Whether Renew all ticks it to start with. */

@@ -2,8 +2,10 @@ import groupBy from 'lodash/groupBy';
 import sortBy from 'lodash/sortBy';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
+import { joinSentences } from '../app/joinFacts';
+import { t } from '../app/language';
+import { errorMessage } from '../remote/errorMessage';
 import type { ApiError } from '../remote/remote';
-import { errorMessage } from '../strings/common';
 import type { CardId, Owned } from './cards';
 import { canChange, groupOf } from './reservations';
 
@@ -65,13 +67,11 @@ export function dueBy<Row extends Loan>(until: string, loans: readonly Row[]): R
 }
 
 /** A sentence for each reason, naming its titles. */
-export function describeFailures(failed: FailedPause[], word: (titles: string[], reason: string) => string): string {
+export function describeFailures(failed: FailedPause[], sentence: 'pause.notPaused' | 'pause.notResumed'): string {
   return Object.entries(groupBy(failed, ({ error }) => errorMessage(error)))
-    .map(([reason, alike]) =>
-      word(
-        alike.map(({ reservation }) => reservation.title),
-        reason,
-      ),
-    )
+    .map(([reason, alike]) => {
+      const titles = alike.map(({ reservation }) => t('common.quoted', { title: reservation.title }));
+      return joinSentences(t(sentence, { titles, count: titles.length }), reason);
+    })
     .join('\n');
 }

@@ -3,9 +3,8 @@ import sortBy from 'lodash/sortBy';
 import moment from 'moment';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
-import { cardsStrings } from '../strings/cards';
-import { reminderStrings as strings } from '../strings/reminders';
-import type { Owned } from './cards';
+import { t } from '../app/language';
+import { type Owned, theirs } from './cards';
 
 export const REMINDER_SCREENS = ['MyLibrary', 'Reservations'] as const;
 export type ReminderScreen = (typeof REMINDER_SCREENS)[number];
@@ -35,8 +34,16 @@ function loanReminders(loans: readonly Pick<Loan, 'dueDate'>[]): Reminder[] {
   const dueSoon = countBy(loans, ({ dueDate }) => daysBefore(dueDate, DAYS_OF_NOTICE));
   return Object.keys({ ...dueToday, ...dueSoon }).map((day) => {
     const [today, soon] = [dueToday[day], dueSoon[day]];
-    const body = [today && strings.dueToday(today), soon && strings.dueIn(soon, DAYS_OF_NOTICE)].filter(Boolean);
-    return reminderOn(day, 'MyLibrary', today ? strings.dueTodayTitle : strings.dueSoonTitle, body.join(' '));
+    const body = [
+      today && t('reminders.dueToday', { count: today }),
+      soon && t('reminders.dueIn', { count: soon, inDays: t('dates.inDays', { count: DAYS_OF_NOTICE }) }),
+    ].filter(Boolean);
+    return reminderOn(
+      day,
+      'MyLibrary',
+      today ? t('reminders.dueTodayTitle') : t('reminders.dueSoonTitle'),
+      body.join(' '),
+    );
   });
 }
 
@@ -45,7 +52,7 @@ function pickupReminders(reservations: readonly Pick<Reservation, 'state' | 'pic
     state === 'ready' && pickupBy ? [daysBefore(pickupBy, 1)] : [],
   );
   return Object.entries(countBy(days)).map(([day, count]) =>
-    reminderOn(day, 'Reservations', strings.pickupTitle, strings.pickup(count)),
+    reminderOn(day, 'Reservations', t('reminders.pickupTitle'), t('reminders.pickup', { count })),
   );
 }
 
@@ -56,7 +63,7 @@ function remindersOf({ card, holder, loans = [], reservations = [] }: Commitment
   return [...loanReminders(loans), ...pickupReminders(reservations)].map((reminder) => ({
     ...reminder,
     id: `${reminder.id}-${card}`,
-    title: cardsStrings.theirs(holder ? [holder] : [], reminder.title),
+    title: theirs(holder ? [holder] : [], reminder.title),
   }));
 }
 

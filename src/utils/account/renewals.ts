@@ -2,10 +2,10 @@ import keyBy from 'lodash/keyBy';
 import sortBy from 'lodash/sortBy';
 
 import type { Loan, Renewals } from '../../../contract/schemas/circulation';
+import { t } from '../app/language';
+import { errorMessage } from '../remote/errorMessage';
 import { isUnconfirmed } from '../remote/outcome';
 import type { ApiError, Outcome } from '../remote/remote';
-import { loanStrings as strings } from '../strings/circulation';
-import { errorMessage } from '../strings/common';
 import { type CardId, type Owned, rowKey } from './cards';
 
 /** How each card's call ended. */
@@ -30,7 +30,7 @@ function resultOf(loan: Owned<Loan>, outcome: Outcome<Renewals> | undefined, lis
   const renewed = reply?.renewed.find(({ id }) => id === loan.id) ?? shown;
   if (renewed) return { loan, newDueDate: renewed.dueDate };
   const refusal = reply?.refused.find(({ id }) => id === loan.id)?.message;
-  return { loan, whyNot: refusal ?? (error && !isUnconfirmed(error) ? errorMessage(error) : strings.notRenewed) };
+  return { loan, whyNot: refusal ?? (error && !isUnconfirmed(error) ? errorMessage(error) : t('loans.notRenewed')) };
 }
 
 /** What came of Renew all, the renewed loans first. With no reply at all, it is undefined until the list shows a sign. */

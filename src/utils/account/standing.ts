@@ -2,8 +2,9 @@ import moment from 'moment';
 
 import { cardBlock } from '../../../contract/rules/standing';
 import type { Profile } from '../../../contract/schemas/members';
-import { formatFullDate } from '../app/dates';
-import { standingStrings as strings } from '../strings/account';
+import { dayAhead, formatFullDate } from '../app/dates';
+import { t } from '../app/language';
+import { formatMoney } from '../app/numbers';
 import type { HeldCard } from './cards';
 
 const EXPIRY_WARNING_DAYS = 30;
@@ -26,14 +27,11 @@ export function cardProblem(member: Profile, today: string, holder?: string): Ca
   const { expiresOn = today, blocked = '' } = member;
   const block = cardBlock(member, today);
   if (block === 'expired')
-    return { headline: strings.expired(formatFullDate(expiresOn), holder), reason: strings.renewIt };
-  return block && { headline: strings.blocked(holder), reason: blocked };
-}
-
-/** "€2.90", or "2.90" in a city that names no currency. */
-function formatMoney(minorUnits: number, currency: string | null | undefined): string {
-  const format = new Intl.NumberFormat('en', currency ? { style: 'currency', currency } : { minimumFractionDigits: 2 });
-  return format.format(minorUnits / 10 ** (format.resolvedOptions().minimumFractionDigits ?? 2));
+    return {
+      headline: t('standing.expired', { date: formatFullDate(expiresOn), holder }),
+      reason: t('standing.renewIt'),
+    };
+  return block && { headline: t('standing.blocked', { holder }), reason: blocked };
 }
 
 /** What there is to say of a card, the most pressing first. */
@@ -44,10 +42,16 @@ export function standingNews({ member, holder }: HeldCard, today: string, curren
   if (problem) news.push({ kind: 'unusable', ...problem });
   const daysLeft = moment.utc(expiresOn).diff(moment.utc(today), 'days');
   if (expiresOn && daysLeft >= 0 && daysLeft <= EXPIRY_WARNING_DAYS) {
-    const reason = strings.renewBy(formatFullDate(expiresOn));
-    news.push({ kind: 'expiring', headline: strings.expires(daysLeft, holder), reason });
+    const reason = t('standing.renewBy', { date: formatFullDate(expiresOn) });
+    news.push({
+      kind: 'expiring',
+      headline: t(`standing.expires.${dayAhead(daysLeft)}`, { count: daysLeft, holder }),
+      reason,
+    });
   }
-  if (balance > 0) news.push({ kind: 'owing', headline: strings.owes(formatMoney(balance, currency), holder) });
-  if (balance < 0) news.push({ kind: 'inCredit', headline: strings.inCredit(formatMoney(-balance, currency), holder) });
+  if (balance > 0)
+    news.push({ kind: 'owing', headline: t('standing.owes', { sum: formatMoney(balance, currency), holder }) });
+  if (balance < 0)
+    news.push({ kind: 'inCredit', headline: t('standing.inCredit', { sum: formatMoney(-balance, currency), holder }) });
   return news;
 }

@@ -1,13 +1,20 @@
+import { t } from '../app/language';
+
 /**
  * How following an emailed link can end. `maybeDone`: the link is spent, perhaps by an earlier try on this page whose
  * reply was lost.
  */
 export type LinkEnding = 'missing' | 'done' | 'spent' | 'maybeDone';
 
-interface Words {
-  title: string;
-  body: string;
-}
+export type LinkPurpose = 'reset' | 'confirmEmail' | 'alertsOff';
 
-/** Only a link that works once needs words for `maybeDone`. */
-export type LinkWording = Record<Exclude<LinkEnding, 'maybeDone'>, Words> & { maybeDone?: Words };
+export function describeEnding(purpose: LinkPurpose, ending: LinkEnding): { title: string; body: string } {
+  const sections = {
+    missing: 'emailLink.missing',
+    done: `${purpose}.done`,
+    spent: `${purpose}.spent`,
+    // Only this link works just once.
+    maybeDone: purpose === 'reset' ? 'reset.maybeDone' : (`${purpose}.spent` as const),
+  } as const;
+  return { title: t(`${sections[ending]}.title`), body: t(`${sections[ending]}.body`) };
+}

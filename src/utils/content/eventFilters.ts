@@ -3,8 +3,8 @@ import moment from 'moment';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import { type Audience, AUDIENCES } from '../../../contract/rules/vocabulary';
 import { formatDate } from '../app/dates';
+import { t } from '../app/language';
 import { type EventsAddress, paramText } from '../app/routes';
-import { eventFilterStrings as strings } from '../strings/content';
 
 const DATE = 'YYYY-MM-DD';
 const DAYS_OFFERED = 28;
@@ -41,8 +41,12 @@ export function keyOfDays({ from, to }: Days): string | undefined {
 
 function describeDays({ from, to }: Days, now: number): string {
   const [first, last] = [from, to].map((day) => day && formatDate(day, now));
-  if (first && last) return first === last ? first : strings.betweenDays(first, last);
-  return first ? strings.fromDay(first) : last ? strings.untilDay(last) : strings.anyDay;
+  if (first && last) return first === last ? first : t('eventFilters.betweenDays', { first, last });
+  return first
+    ? t('eventFilters.fromDay', { day: first })
+    : last
+      ? t('eventFilters.untilDay', { day: last })
+      : t('eventFilters.anyDay');
 }
 
 /** The usual spans, then single days. A span from a link that is none of these is offered too. */
@@ -56,11 +60,11 @@ export function dayChoices(today: string, chosen: Days): (Days & { label: string
   const untilSunday = 7 - moment(today).isoWeekday();
   const choices = [
     dated({}),
-    { ...span(0), label: strings.today },
-    { ...span(1), label: strings.tomorrow },
+    { ...span(0), label: t('eventFilters.today') },
+    { ...span(1), label: t('eventFilters.tomorrow') },
     // On a Sunday it starts yesterday, which keeps it apart from Today.
-    { ...span(untilSunday - 1, untilSunday), label: strings.weekend },
-    { ...span(0, 6), label: strings.week },
+    { ...span(untilSunday - 1, untilSunday), label: t('eventFilters.weekend') },
+    { ...span(0, 6), label: t('eventFilters.week') },
     ...Array.from({ length: DAYS_OFFERED - 2 }, (_, at) => dated(span(at + 2))),
   ];
   const isOffered = choices.some((choice) => keyOfDays(choice) === keyOfDays(chosen));
@@ -69,6 +73,6 @@ export function dayChoices(today: string, chosen: Days): (Days & { label: string
 
 /** Why a filtered list may hold events that name no library, or no audience. */
 export function describeIncluded({ libraryId, audience }: EventFilters): string | undefined {
-  if (libraryId) return audience ? strings.withBoth : strings.withCityWide;
-  return audience && strings.withAllAges;
+  if (libraryId) return audience ? t('eventFilters.withBoth') : t('eventFilters.withCityWide');
+  return audience && t('eventFilters.withAllAges');
 }

@@ -1,8 +1,8 @@
 import { inCity } from '../app/cityTime';
 import { joinFacts } from '../app/joinFacts';
+import { t } from '../app/language';
 import { hoursOn, MINUTES_A_DAY, openSpans, openStatus, type Timetable } from '../libraries/openingHours';
 import { describeDayHours, describeOpenStatus } from '../libraries/openingWords';
-import { shelfStrings as strings } from '../strings/home';
 
 /** "Open now · Today 09:00–20:00". Once the day's hours are over, and on a closed day, it says when it next opens. */
 export function describeHoursToday(library: Timetable, timeZone: string, now: number): string {
@@ -14,8 +14,8 @@ export function describeHoursToday(library: Timetable, timeZone: string, now: nu
   const next = hours && openSpans(hours).find(({ end }) => end > minute);
   if (!next || next.end - next.start === MINUTES_A_DAY) return status;
 
-  const today = strings.today(describeDayHours(hours));
-  if (next.start <= minute) return joinFacts(strings.openNow, today);
+  const today = t('homeShelf.today', { hours: describeDayHours(hours) });
+  if (next.start <= minute) return joinFacts(t('homeShelf.openNow'), today);
   // It may still be open from the evening before.
-  return joinFacts(opening.state === 'open' ? status : strings.closedNow, today);
+  return joinFacts(opening.state === 'open' ? status : t('homeShelf.closedNow'), today);
 }

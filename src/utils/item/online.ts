@@ -1,9 +1,15 @@
 import { isWebUrl } from '../../../contract/rules/links';
+import type { Format } from '../../../contract/rules/vocabulary';
 import type { CatalogItem, ItemDetail } from '../../../contract/schemas/catalogue';
 
 /** The copies of such a title are licences: none stands on a shelf, or can be set aside and collected. */
 export function isOnline({ type }: Pick<CatalogItem, 'type'>): boolean {
   return type === 'ebook';
+}
+
+export function onlineUse(format: Format): 'read' | 'listen' | 'watch' {
+  if (format === 'video') return 'watch';
+  return format === 'audiobook' || format === 'music' ? 'listen' : 'read';
 }
 
 /** Where a title is read or borrowed online. Records come from many hands, so only a web address counts. */

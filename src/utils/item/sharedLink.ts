@@ -1,5 +1,5 @@
+import { t } from '../app/language';
 import { ROUTE_PATHS } from '../app/routes';
-import { shareStrings } from '../strings/item';
 import { fullTitle, type ItemHeading } from './itemHeading';
 
 export interface SharedLink {
@@ -17,7 +17,7 @@ export function linkToTitle(origin: string, id: string, item: ItemHeading): Shar
   const [author] = item.authors ?? [];
   return {
     title,
-    text: author === undefined ? title : shareStrings.titleBy(title, author),
+    text: author === undefined ? title : t('share.titleBy', { title, author }),
     url: `${origin}/${ROUTE_PATHS.ItemDetail.replace(':id', encodeURIComponent(id))}`,
   };
 }

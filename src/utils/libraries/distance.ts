@@ -1,6 +1,8 @@
 import sortBy from 'lodash/sortBy';
 
 import type { Position } from '../../../contract/schemas/common';
+import { t } from '../app/language';
+import { formatTenths } from '../app/numbers';
 
 const EARTH_RADIUS_KM = 6371;
 
@@ -16,7 +18,7 @@ export function distanceKm(from: Position, to: Position): number {
 }
 
 export function formatDistance(km: number): string {
-  return `${km.toFixed(1)} km`;
+  return t('common.kilometres', { distance: formatTenths(km) });
 }
 
 export interface AtDistance<Place> {

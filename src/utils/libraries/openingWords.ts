@@ -1,21 +1,24 @@
 import type { DayHours } from '../../../contract/schemas/libraries';
 import { inCity } from '../app/cityTime';
-import { hoursStrings } from '../strings/hours';
+import { formatDate, weekdayName } from '../app/dates';
+import { t } from '../app/language';
 import { MINUTES_A_DAY, openSpans, type OpenStatus } from './openingHours';
 
-/** "at 14:00", "tomorrow 10:00", "Tue 10:00" or, a week or more away, "Tue 12 Mar 10:00". */
-function describeOpeningTime(opensAt: number, timeZone: string, now: number): string {
+function describeClosed(opensAt: number | undefined, timeZone: string, now: number): string {
+  if (opensAt === undefined) return t('hours.closed');
   const opening = inCity(opensAt, timeZone);
+  const time = opening.format('HH:mm');
   const days = opening.clone().startOf('day').diff(inCity(now, timeZone).startOf('day'), 'days');
-  if (days === 0) return hoursStrings.today(opening.format('HH:mm'));
-  if (days === 1) return hoursStrings.tomorrow(opening.format('HH:mm'));
-  return opening.format(days < 7 ? 'ddd HH:mm' : 'ddd D MMM HH:mm');
+  if (days === 0) return t('hours.opensToday', { time });
+  if (days === 1) return t('hours.opensTomorrow', { time });
+  if (days < 7) return t('hours.opensOnWeekday', { weekday: weekdayName(opening, 'short'), time });
+  return t('hours.opensOnDate', { date: formatDate(opening, now), time });
 }
 
 function describeOpen(closesAt: number | undefined, timeZone: string, now: number): string {
-  if (closesAt === undefined || closesAt - now > MINUTES_A_DAY * 60_000) return hoursStrings.openAllDay;
+  if (closesAt === undefined || closesAt - now > MINUTES_A_DAY * 60_000) return t('hours.openAllDay');
   const time = inCity(closesAt, timeZone).format('HH:mm');
-  return hoursStrings.openUntil(time === '00:00' ? hoursStrings.midnight : time);
+  return time === '00:00' ? t('hours.openUntilMidnight') : t('hours.openUntil', { time });
 }
 
 export function describeOpenStatus(status: OpenStatus, timeZone: string, now: number): string {
@@ -23,11 +26,9 @@ export function describeOpenStatus(status: OpenStatus, timeZone: string, now: nu
     case 'open':
       return describeOpen(status.closesAt, timeZone, now);
     case 'closed':
-      return status.opensAt === undefined
-        ? hoursStrings.closed
-        : hoursStrings.closedUntil(describeOpeningTime(status.opensAt, timeZone, now));
+      return describeClosed(status.opensAt, timeZone, now);
     case 'unknown':
-      return hoursStrings.notListed;
+      return t('hours.notListed');
   }
 }
 
@@ -38,9 +39,9 @@ function clockTime(minute: number): string {
 
 /** One line for each opening of a weekday: "10:00–13:00", then "14:00–18:00". */
 export function describeDayHours(day: DayHours | null | undefined): string[] {
-  if (day === undefined) return [hoursStrings.notListed];
+  if (day === undefined) return [t('hours.notListed')];
   const lines = (day ? openSpans(day) : []).map(({ start, end }) =>
-    start === 0 && end === MINUTES_A_DAY ? hoursStrings.openAllDay : `${clockTime(start)}–${clockTime(end)}`,
+    start === 0 && end === MINUTES_A_DAY ? t('hours.openAllDay') : `${clockTime(start)}–${clockTime(end)}`,
   );
-  return lines.length > 0 ? lines : [hoursStrings.closed];
+  return lines.length > 0 ? lines : [t('hours.closed')];
 }

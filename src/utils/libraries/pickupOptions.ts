@@ -3,7 +3,7 @@ import sortBy from 'lodash/sortBy';
 import { isLendable, pickupBlock } from '../../../contract/rules/reservation';
 import type { ItemDetail } from '../../../contract/schemas/catalogue';
 import type { Library } from '../../../contract/schemas/libraries';
-import { itemStrings } from '../strings/item';
+import { t } from '../app/language';
 import { byName } from './libraryOrder';
 
 export interface PickupOption {
@@ -34,6 +34,6 @@ export function pickupOptions(libraries: readonly Library[], startId?: string, h
   return sortBy(byName(libraries), [({ id }) => id !== startId, ({ id }) => id !== homeId]).map(({ id, name }) => ({
     value: id,
     label: name,
-    detail: id === homeId ? itemStrings.homeLibrary : undefined,
+    detail: id === homeId ? t('item.homeLibrary') : undefined,
   }));
 }

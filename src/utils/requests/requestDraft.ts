@@ -1,11 +1,11 @@
 import mapValues from 'lodash/mapValues';
 import type { RegisterOptions } from 'react-hook-form';
 
-import { ISBN_RULE, toIsbn13 } from '../../../contract/rules/isbn';
+import { toIsbn13 } from '../../../contract/rules/isbn';
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import type { PurchaseRequest } from '../../../contract/schemas/requests';
+import { t } from '../app/language';
 import { paramText, type RequestPrefill } from '../app/routes';
-import { requestStrings as strings } from '../strings/requests';
 
 export type RequestDraft = Record<'title' | 'author' | 'publisher' | 'isbn' | 'libraryId' | 'note', string>;
 
@@ -20,13 +20,15 @@ export function isSentAs(draft: RequestDraft, request: Omit<PurchaseRequest, 'ca
   return request.state === 'submitted' && sent.every(([field, text]) => text.trim() === (request[field] ?? ''));
 }
 
-const atMost = (most: number) => (text: string) => text.trim().length <= most || strings.tooLong(most);
+const atMost = (most: number) => (text: string) => text.trim().length <= most || t('requests.tooLong', { count: most });
 
 export const REQUEST_RULES = {
-  title: { validate: (text: string) => (text.trim() === '' ? strings.titleRequired : atMost(MAX_LENGTH.title)(text)) },
+  title: {
+    validate: (text: string) => (text.trim() === '' ? t('requests.titleRequired') : atMost(MAX_LENGTH.title)(text)),
+  },
   author: { validate: atMost(MAX_LENGTH.name) },
   publisher: { validate: atMost(MAX_LENGTH.name) },
-  isbn: { validate: (text: string) => text.trim() === '' || toIsbn13(text) !== undefined || ISBN_RULE },
-  libraryId: { required: strings.libraryRequired },
+  isbn: { validate: (text: string) => text.trim() === '' || toIsbn13(text) !== undefined || t('requests.isbnInvalid') },
+  libraryId: { validate: (id: string) => id !== '' || t('requests.libraryRequired') },
   note: { validate: atMost(MAX_LENGTH.note) },
 } satisfies Record<keyof RequestDraft, RegisterOptions>;

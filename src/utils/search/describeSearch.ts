@@ -1,33 +1,23 @@
 import { toIsbn13 } from '../../../contract/rules/isbn';
 import type { Library } from '../../../contract/schemas/libraries';
 import { joinFacts } from '../app/joinFacts';
-import { languageName } from '../strings/languages';
-import {
-  audienceNames,
-  closestStrings,
-  fieldNames,
-  filterStrings,
-  formatNames,
-  modeNames,
-  resultsStrings,
-  sortNames,
-  typeNames,
-} from '../strings/search';
+import { t } from '../app/language';
+import { languageName } from '../app/languageNames';
 import { isFiltered } from './filters';
 import { DEFAULT_TERMS, type SearchTerms } from './searchTerms';
 
 /** "All libraries", "Riverside" or "3 libraries". */
 export function describeLibrarySet(ids: readonly string[], libraries: ReadonlyMap<string, Library>): string {
   const [first] = ids;
-  if (first === undefined) return filterStrings.allLibraries;
-  return (ids.length === 1 && libraries.get(first)?.name) || filterStrings.someLibraries(ids.length);
+  if (first === undefined) return t('filters.allLibraries');
+  return (ids.length === 1 && libraries.get(first)?.name) || t('filters.someLibraries', { count: ids.length });
 }
 
 /** The ways in which a search differs from a plain one: ["Title", "Exact"]. */
 export function describeMatching({ field, mode }: Pick<SearchTerms, 'field' | 'mode'>): string[] {
   return [
-    ...(field === DEFAULT_TERMS.field ? [] : [fieldNames[field]]),
-    ...(mode === DEFAULT_TERMS.mode ? [] : [modeNames[mode]]),
+    ...(field === DEFAULT_TERMS.field ? [] : [t(`fields.${field}`)]),
+    ...(mode === DEFAULT_TERMS.mode ? [] : [t(`modes.${mode}`)]),
   ];
 }
 
@@ -37,23 +27,25 @@ export function describeChoices(terms: SearchTerms, libraries: ReadonlyMap<strin
   return joinFacts(
     ...describeMatching(terms),
     libraryIds.length > 0 && describeLibrarySet(libraryIds, libraries),
-    type && typeNames[type],
-    format && formatNames[format],
+    type && t(`types.${type}`),
+    format && t(`formats.${format}`),
     language && languageName(language),
-    audience && audienceNames[audience],
-    availableOnly && filterStrings.availableNow,
-    sort && sortNames[sort],
+    audience && t(`audiences.${audience}`),
+    availableOnly && t('filters.availableNow'),
+    sort && t(`sorts.${sort}`),
   );
 }
 
 export function explainNoResults(terms: SearchTerms): string {
   const { query } = terms;
-  if (isFiltered(terms)) return resultsStrings.emptyFiltered(query);
-  return toIsbn13(query) ? resultsStrings.emptyIsbn(query) : resultsStrings.emptyBody(query);
+  if (isFiltered(terms)) return t('results.emptyFiltered', { query });
+  return toIsbn13(query) ? t('results.emptyIsbn', { isbn: query }) : t('results.emptyBody', { query });
 }
 
 /** `mayHaveHits` also holds while a library has not responded, since nothing can then be called missing. */
 export function explainClosest(terms: SearchTerms, mayHaveHits: boolean): string {
-  if (mayHaveHits) return closestStrings.nearly(terms.query);
-  return isFiltered(terms) ? closestStrings.noHitsFiltered(terms.query) : closestStrings.noHits(terms.query);
+  if (mayHaveHits) return t('closest.nearly', { query: terms.query });
+  return isFiltered(terms)
+    ? t('closest.noHitsFiltered', { query: terms.query })
+    : t('closest.noHits', { query: terms.query });
 }

@@ -1,39 +1,52 @@
-import { AUDIENCES, FORMATS, ITEM_TYPES, SEARCH_FIELDS, SEARCH_MODES, SORTS } from '../../../contract/rules/vocabulary';
-import { languageName } from '../strings/languages';
 import {
-  audienceNames,
-  fieldNames,
-  filterStrings as strings,
-  formatNames,
-  modeNames,
-  sortNames,
-  typeNames,
-} from '../strings/search';
+  type Audience,
+  AUDIENCES,
+  type Format,
+  FORMATS,
+  ITEM_TYPES,
+  type ItemType,
+  SEARCH_FIELDS,
+  SEARCH_MODES,
+  type SearchField,
+  type SearchMode,
+  type Sort,
+  SORTS,
+} from '../../../contract/rules/vocabulary';
+import { currentLanguage, t } from '../app/language';
+import { languageName } from '../app/languageNames';
 
 interface Option<Value> {
   value: Value;
   label: string;
 }
 
-function named<Value extends string>(values: readonly Value[], names: Record<Value, string>): Option<Value>[] {
-  return values.map((value) => ({ value, label: names[value] }));
+function named<Value>(values: readonly Value[], nameOf: (value: Value) => string): Option<Value>[] {
+  return values.map((value) => ({ value, label: nameOf(value) }));
 }
 
 const unset = (label: string): Option<undefined> => ({ value: undefined, label });
 
-export const FIELD_OPTIONS = named(SEARCH_FIELDS, fieldNames);
-export const MODE_OPTIONS = named(SEARCH_MODES, modeNames);
-export const TYPE_OPTIONS = [unset(strings.allTypes), ...named(ITEM_TYPES, typeNames)];
-export const AUDIENCE_OPTIONS = [unset(strings.allAudiences), ...named(AUDIENCES, audienceNames)];
-export const SORT_OPTIONS = named(SORTS, sortNames);
-export const BROWSE_SORT_OPTIONS = SORT_OPTIONS.filter(({ value }) => value !== 'relevance');
+export const fieldOptions = (): Option<SearchField>[] => named(SEARCH_FIELDS, (field) => t(`fields.${field}`));
+export const modeOptions = (): Option<SearchMode>[] => named(SEARCH_MODES, (mode) => t(`modes.${mode}`));
+export const sortOptions = (): Option<Sort>[] => named(SORTS, (sort) => t(`sorts.${sort}`));
+export const browseSortOptions = (): Option<Sort>[] => sortOptions().filter(({ value }) => value !== 'relevance');
+
+export function typeOptions(): Option<ItemType | undefined>[] {
+  return [unset(t('filters.allTypes')), ...named(ITEM_TYPES, (type) => t(`types.${type}`))];
+}
+
+export function audienceOptions(anyLabel: string): Option<Audience | undefined>[] {
+  return [unset(anyLabel), ...named(AUDIENCES, (audience) => t(`audiences.${audience}`))];
+}
 
 /** The type `av` also reaches the recordings whose records do not say which kind they are. */
-export const FORMAT_OPTIONS = [
-  unset(strings.allFormats),
-  ...named(FORMATS, formatNames),
-  { value: 'av', label: strings.anyRecording } as const,
-];
+export function formatOptions(): Option<Format | 'av' | undefined>[] {
+  return [
+    unset(t('filters.allFormats')),
+    ...named(FORMATS, (format) => t(`formats.${format}`)),
+    { value: 'av', label: t('filters.anyRecording') },
+  ];
+}
 
 /** How many of a catalogue's commonest languages lead the list. The rest are easier to find by name. */
 const LEADING_LANGUAGES = 5;
@@ -41,10 +54,10 @@ const LEADING_LANGUAGES = 5;
 /** `held` comes commonest first. The chosen language is listed even if no title has it. */
 export function languageOptions(held: string[], chosen: string | undefined): Option<string | undefined>[] {
   const codes = chosen === undefined || held.includes(chosen) ? held : [...held, chosen];
-  const options = codes.map((value) => ({ value, label: languageName(value) }));
+  const options = named(codes, languageName);
   return [
-    unset(strings.allLanguages),
+    unset(t('filters.allLanguages')),
     ...options.slice(0, LEADING_LANGUAGES),
-    ...options.slice(LEADING_LANGUAGES).sort((a, b) => a.label.localeCompare(b.label)),
+    ...options.slice(LEADING_LANGUAGES).sort((a, b) => a.label.localeCompare(b.label, currentLanguage().code)),
   ];
 }

@@ -5,8 +5,8 @@ import MapView, { type LatLng, type MapMarker, Marker, PROVIDER_GOOGLE, type Reg
 import type { Position } from '../../../../contract/schemas/common';
 import { RankDisc } from '../../../components/libraries/RankDisc';
 import { useColors } from '../../../components/theme';
+import { t } from '../../../utils/app/language';
 import { type LibraryMapProps, reachAround } from '../../../utils/libraries/libraryMap';
-import { mapStrings } from '../../../utils/strings/libraries';
 import { buildSettings } from '../buildSettings';
 
 /** Twice the reach, and a margin for the pins' own height. */
@@ -68,7 +68,7 @@ function NativeMap({ label, pins, origin, selectedId, onSelect }: LibraryMapProp
       toolbarEnabled={false}
       style={StyleSheet.absoluteFill}
     >
-      {showsCityHall && <Marker coordinate={coordinate(origin)} title={mapStrings.cityHall} pinColor={colors.good} />}
+      {showsCityHall && <Marker coordinate={coordinate(origin)} title={t('map.cityHall')} pinColor={colors.good} />}
       {pins.map((pin) => (
         <Marker
           key={pin.id}

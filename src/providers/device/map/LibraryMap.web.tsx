@@ -3,15 +3,15 @@ import { StyleSheet } from 'react-native';
 
 import { onDemand } from '../../../components/onDemand';
 import { Text } from '../../../components/Text';
+import { t } from '../../../utils/app/language';
 import type { LibraryMapProps } from '../../../utils/libraries/libraryMap';
-import { mapStrings } from '../../../utils/strings/libraries';
 
 const OnDemandMap = onDemand(
   async () => (await import('./LeafletMap.web')).LeafletMap,
   ({ retry }) =>
     retry && (
       <Text variant="secondary" tone="quiet" style={styles.centred}>
-        {mapStrings.unavailable}
+        {t('map.unavailable')}
       </Text>
     ),
 );

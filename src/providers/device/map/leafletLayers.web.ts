@@ -2,9 +2,9 @@ import * as Leaflet from 'leaflet';
 import escape from 'lodash/escape';
 
 import type { Position } from '../../../../contract/schemas/common';
+import { t } from '../../../utils/app/language';
 import { distanceKm } from '../../../utils/libraries/distance';
 import { type LibraryMapProps, type Pin, ringRadiiKm } from '../../../utils/libraries/libraryMap';
-import { mapStrings } from '../../../utils/strings/libraries';
 
 const PIN_SIZE = 32;
 
@@ -24,7 +24,7 @@ export function originLayer(origin: Position): Leaflet.Layer {
 
 /** Names the origin's dot from a corner, where no pin can cover the words. */
 export function originLegend(kind: LibraryMapProps['origin']['kind']): Leaflet.Control {
-  const element = Object.assign(textElement(mapStrings[kind]), { className: 'map-legend' });
+  const element = Object.assign(textElement(t(`map.${kind}`)), { className: 'map-legend' });
   return Object.assign(new Leaflet.Control({ position: 'topright' }), { onAdd: () => element });
 }
 

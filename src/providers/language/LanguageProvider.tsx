@@ -1,0 +1,80 @@
+import '../device/pluralRules';
+
+import { useLocales } from 'expo-localization';
+import { createContext, type ReactElement, type ReactNode, useEffect, useMemo, useState } from 'react';
+import { ActivityIndicator, StyleSheet } from 'react-native';
+import { useDispatch, useSelector } from 'react-redux';
+
+import type { Language } from '../../../contract/rules/translator';
+import { useColors } from '../../components/theme';
+import { setLanguage } from '../../utils/app/language';
+import { offeredLanguages, pickLanguage } from '../../utils/app/languageChoice';
+import { adoptLanguage } from '../device/direction';
+import { preferencesChanged } from '../store/preferences';
+import type { AppState } from '../store/store';
+import { LANGUAGES, loadTable } from './folders';
+
+const RETRY_MS = 2000;
+
+export interface LanguageChoice {
+  language: Language;
+  offered: readonly Language[];
+  /** Tells whether its words could be loaded. If not, nothing changes. */
+  choose(code: string): Promise<boolean>;
+}
+
+export const LanguageContext = createContext<LanguageChoice | undefined>(undefined);
+
+/** The wanted language once its words have loaded, and until then the one before. */
+function useLoaded(wanted: Language): { language: Language | undefined; hasFailed: boolean } {
+  const [language, setLoaded] = useState<Language>();
+  const [failures, setFailures] = useState(0);
+  useEffect(() => {
+    let isWanted = true;
+    let retry: ReturnType<typeof setTimeout> | undefined;
+    loadTable(wanted.code).then(
+      (table) => {
+        if (!isWanted) return;
+        setLanguage(wanted, table);
+        adoptLanguage(wanted);
+        setLoaded(wanted);
+      },
+      () => {
+        if (isWanted) retry = setTimeout(() => setFailures(failures + 1), RETRY_MS);
+      },
+    );
+    return () => {
+      isWanted = false;
+      clearTimeout(retry);
+    };
+  }, [wanted, failures]);
+  return { language, hasFailed: failures > 0 };
+}
+
+/** Draws its children once a language has loaded: the member's choice, or else the device's. */
+export function LanguageProvider({ children }: { children: ReactNode }): ReactElement | null {
+  const dispatch = useDispatch();
+  const colors = useColors();
+  const chosen = useSelector((state: AppState) => state.preferences.language);
+  const cityCodes = useSelector((state: AppState) => state.savedPublic.city?.data.languages);
+  const offered = useMemo(() => offeredLanguages(LANGUAGES, cityCodes), [cityCodes]);
+  const deviceTags = useLocales().map(({ languageTag }) => languageTag);
+  const ofDevice = pickLanguage(offered, deviceTags);
+  const { language, hasFailed } = useLoaded(offered.find(({ code }) => code === chosen) ?? ofDevice);
+
+  const value = useMemo(() => {
+    const choose = async (code: string): Promise<boolean> => {
+      if (!(await loadTable(code).catch(() => undefined))) return false;
+      // Choosing the device's own language goes back to following the device.
+      dispatch(preferencesChanged({ language: code === ofDevice.code ? undefined : code }));
+      return true;
+    };
+    return language && { language, offered, choose };
+  }, [language, offered, ofDevice, dispatch]);
+
+  // With no language there are no words to explain the wait.
+  if (!value) return hasFailed ? <ActivityIndicator size="large" color={colors.accent} style={styles.fill} /> : null;
+  return <LanguageContext value={value}>{children}</LanguageContext>;
+}
+
+const styles = StyleSheet.create({ fill: { flex: 1 } });
