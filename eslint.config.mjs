@@ -28,6 +28,7 @@ const SERVER_BASICS = [
   'refusal.ts',
   'replyText.ts',
   'settings.ts',
+  'time.ts',
 ];
 
 // What is not listed may import only from db, and nothing may import it, until it is given its place.

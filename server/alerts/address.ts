@@ -5,17 +5,22 @@ import { readMember } from '../members/members';
 import { withPassword } from '../members/passwords';
 import type { Session } from '../members/sessions';
 import { Refusal } from '../refusal';
-import { readLink, requestLink } from './links';
+import { type LinkRequest, readLink, requestLink } from './links';
 
 async function setEmail(transaction: Queries, cardNo: string, email: string | null): Promise<void> {
   await transaction.updateTable('members').set({ email }).where('cardNo', '=', cardNo).execute();
 }
 
-async function askForEmail(transaction: Queries, now: Date, cardNo: string, email: string | null): Promise<void> {
+async function askForEmail(
+  transaction: Queries,
+  now: Date,
+  { cardNo, language }: LinkRequest,
+  email: string | null,
+): Promise<void> {
   await withdrawLinks(transaction, cardNo, email ?? undefined);
   if (email === null) return setEmail(transaction, cardNo, null);
   if (email === (await readMember(transaction, cardNo)).email) return;
-  if (await requestLink(transaction, now, { purpose: 'confirm', cardNo, newEmail: email })) return;
+  if (await requestLink(transaction, now, { purpose: 'confirm', cardNo, language, newEmail: email })) return;
   throw new Refusal('throttled', 'too_many_links', 'We have sent several links already. Please try again in an hour.');
 }
 
@@ -24,10 +29,10 @@ export function changeEmail(
   context: Context,
   session: Session,
   clientAddress: string,
-  { email, password }: { email: string | null; password: string },
+  { email, password, language }: { email: string | null; password: string; language: string | undefined },
 ): Promise<void> {
   return withPassword(context, session, clientAddress, password, (transaction) =>
-    askForEmail(transaction, context.now(), session.cardNo, email),
+    askForEmail(transaction, context.now(), { cardNo: session.cardNo, language }, email),
   );
 }
 

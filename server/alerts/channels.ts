@@ -1,10 +1,10 @@
 import type { AlertSettings } from '../alertSettings';
 import type { Context } from '../context';
 import type { AlertChannel } from '../db/alertTables';
-import { after } from './outbox';
+import { after, MINUTE_MS } from '../time';
 
 /** So a server that is started without the settings, by mistake or beside one that has them, loses no alert. */
-const KEPT_MS = 5 * 60_000;
+const KEPT_MS = 5 * MINUTE_MS;
 
 export function channelsOf({ mail, push }: AlertSettings): AlertChannel[] {
   return [...(mail ? ['email' as const] : []), ...(push ? ['push' as const] : [])];

@@ -5,6 +5,7 @@ import type { FastifyBaseLogger } from 'fastify';
 import type { AlertSettings } from '../alertSettings';
 import type { Context } from '../context';
 import { loggable } from '../loggable';
+import { MINUTE_MS, SECOND_MS } from '../time';
 import { queueDigests } from './digest';
 import { emailCouriers } from './emails';
 import { printingMailer, smtpMailer } from './mailer';
@@ -12,12 +13,12 @@ import { type Courier, sendDue, type Turn } from './outbox';
 import { pushCouriers } from './push';
 
 /** Another process may fill the outbox, so it is looked at, not listened to. */
-const IDLE_MS = 1000;
+const IDLE_MS = SECOND_MS;
 /** Long enough for a pile of short loans, lent one by one, to share a digest. */
-const DIGEST_IDLE_MS = 60_000;
-const LONGEST_BACK_OFF_MS = 60_000;
+const DIGEST_IDLE_MS = MINUTE_MS;
+const LONGEST_BACK_OFF_MS = MINUTE_MS;
 /** For what is being sent when the server is told to stop. */
-const GRACE_MS = 5000;
+const GRACE_MS = 5 * SECOND_MS;
 
 type Log = Pick<FastifyBaseLogger, 'warn' | 'error'>;
 

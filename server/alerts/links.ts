@@ -6,11 +6,16 @@ import { countRows } from '../db/rows';
 import { type LiveLink, liveLinks } from '../members/emailLinks';
 import { digest, newSecret } from '../members/secrets';
 import { Refusal } from '../refusal';
-import { after } from './outbox';
+import { after, DAY_MS, HOUR_MS } from '../time';
 
-const HOUR_MS = 60 * 60_000;
-const LIFETIME_MS: Record<LinkPurpose, number> = { reset: HOUR_MS, confirm: 24 * HOUR_MS };
+const LIFETIME_MS: Record<LinkPurpose, number> = { reset: HOUR_MS, confirm: DAY_MS };
 const REQUESTS_AN_HOUR = 5;
+
+export interface LinkRequest {
+  cardNo: string;
+  /** The one that the request named, if any. */
+  language: string | undefined;
+}
 
 export function invalidLink(): Refusal {
   return new Refusal('invalid', 'invalid_link', 'This link no longer works. It has been used, or is out of date.');
@@ -23,7 +28,7 @@ export function invalidLink(): Refusal {
 export async function requestLink(
   transaction: Queries,
   now: Date,
-  { purpose, cardNo, newEmail }: { purpose: LinkPurpose; cardNo: string; newEmail?: string },
+  { purpose, cardNo, language, newEmail }: LinkRequest & { purpose: LinkPurpose; newEmail?: string },
 ): Promise<boolean> {
   const cardHash = digest(`${purpose} ${cardNo}`);
   const recent = transaction
@@ -43,6 +48,7 @@ export async function requestLink(
       cardNo: member.select('members.cardNo'),
       knownEmail: member.select('email'),
       sendTo: newEmail ?? member.select('email'),
+      language,
       requestedAt,
       expiresAt: after(now, LIFETIME_MS[purpose]),
     })

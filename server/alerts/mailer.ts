@@ -12,8 +12,10 @@ const WORD_LENGTH = 52;
 
 export interface Email {
   to: string;
+  language: string;
   subject: string;
   text: string;
+  html?: string;
   /** Where a mail program can POST to turn such emails off (RFC 8058). */
   unsubscribeUrl?: string;
 }
@@ -25,9 +27,10 @@ function literal(subject: string): string {
   return subject.includes('=?') ? encodeWord(subject, 'B', WORD_LENGTH) : subject;
 }
 
-function headersOf({ unsubscribeUrl }: Email): Record<string, string | { prepared: true; value: string }> {
+function headersOf({ language, unsubscribeUrl }: Email): Record<string, string | { prepared: true; value: string }> {
   return {
     'Auto-Submitted': 'auto-generated',
+    'Content-Language': language,
     ...(unsubscribeUrl && {
       // Not folded, since some mail services cannot read it so.
       'List-Unsubscribe': { prepared: true, value: `<${unsubscribeUrl}>` },
@@ -56,6 +59,7 @@ export function smtpMailer({ smtpUrl, isPlaintext, from }: MailSettings, log: Pi
         to,
         subject: literal(email.subject),
         text: email.text,
+        html: email.html,
         headers: headersOf(email),
         signal,
       };

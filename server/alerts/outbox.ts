@@ -1,14 +1,12 @@
 import type { Context } from '../context';
 import type { OutboxKind, OutboxRow } from '../db/alertTables';
 import type { Queries } from '../db/database';
-
-const SECOND_MS = 1000;
-const HOUR_MS = 3600 * SECOND_MS;
+import { after, DAY_MS, HOUR_MS, SECOND_MS } from '../time';
 
 /** How long a process that dies keeps others from what it was sending. A live one renews its claim. */
 export const CLAIM_MS = 30 * SECOND_MS;
 const RETRY = { firstMs: 5 * SECOND_MS, longestMs: 6 * HOUR_MS };
-const GIVE_UP_MS = 7 * 24 * HOUR_MS;
+const GIVE_UP_MS = 7 * DAY_MS;
 
 export type Outcome =
   /** Sent, or no longer to be sent. */
@@ -30,8 +28,6 @@ export interface Courier {
 
 /** How a turn of background work ended, which decides when the next one starts. */
 export type Turn = 'idle' | 'busy' | 'failed';
-
-export const after = (now: Date, ms: number): string => new Date(now.getTime() + ms).toISOString();
 
 export function retryTime(now: Date, refusals: number): string {
   return after(now, Math.min(RETRY.firstMs * 2 ** refusals, RETRY.longestMs));

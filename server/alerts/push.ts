@@ -5,50 +5,52 @@ import type { FastifyBaseLogger } from 'fastify';
 import { PUSH_CHANNEL } from '../../contract/rules/push';
 import type { PushSettings } from '../alertSettings';
 import { readCity } from '../city/city';
+import { alertLanguage } from '../city/offeredLanguages';
 import type { Context } from '../context';
 import type { OutboxRow } from '../db/alertTables';
 import type { Queries } from '../db/database';
+import { wordsIn } from '../messages/wording';
+import { after, DAY_MS, MINUTE_MS, SECOND_MS } from '../time';
 import { Expo, type Push, PUSHES_A_REQUEST, type Report } from './expo';
-import { after, type Courier, type Outcome, retryTime } from './outbox';
+import { type Courier, type Outcome, retryTime } from './outbox';
 import { dropDeadDevice } from './pushTokens';
-import { WORDING } from './wording';
-
-const DAY_MS = 24 * 60 * 60_000;
 
 /** Expo takes 600 pushes a second from a project. */
 const MS_A_PUSH = 2;
 /** Expo advises the first, and clears receipts after the second. */
-const RECEIPT = { readyAfterMs: 15 * 60_000, keptMs: DAY_MS };
+const RECEIPT = { readyAfterMs: 15 * MINUTE_MS, keptMs: DAY_MS };
 const MAX_RESENDS = 8;
 
 /** By row. A row whose sign-in has run out has none. */
 async function writePushes(queries: Queries, now: Date, rows: readonly OutboxRow[]): Promise<Map<string, Push>> {
   const ids = rows.map(({ id }) => id);
-  const title = WORDING.sender((await readCity(queries)).name);
+  const city = await readCity(queries);
   const found = await queries
     .selectFrom('outbox')
     .innerJoin('pushTokens', 'pushTokens.sessionHash', 'outbox.sessionHash')
     .innerJoin('sessions', 'tokenHash', 'outbox.sessionHash')
     .innerJoin('messages', 'messages.id', 'messageId')
+    .innerJoin('members', 'members.cardNo', 'messages.cardNo')
     .leftJoin('reservations', 'reservations.id', 'reservationId')
-    .select(['outbox.id', 'token', 'messages.id as messageId', 'state'])
+    .select(['outbox.id', 'token', 'messages.id as messageId', 'state', 'language'])
     .where('outbox.id', 'in', ids)
     .where('expiresAt', '>', now.toISOString())
     .execute();
   return new Map(
-    found.map(({ id, token, messageId, state }) => [
-      id,
-      {
+    found.map(({ id, token, messageId, state, language }) => {
+      const t = wordsIn(alertLanguage(city, language));
+      const push: Push = {
         to: token,
-        title,
-        body: state === 'ready' ? WORDING.pushReady : WORDING.pushOther,
+        title: t('sender', { city: city.name }),
+        body: t(state === 'ready' ? 'push.ready' : 'push.other'),
         data: { messageId },
         channelId: PUSH_CHANNEL,
         sound: 'default',
         priority: 'high',
-        ttl: (3 * DAY_MS) / 1000,
-      },
-    ]),
+        ttl: (3 * DAY_MS) / SECOND_MS,
+      };
+      return [id, push];
+    }),
   );
 }
 

@@ -2,11 +2,11 @@ import type { ResetConfirmation } from '../../contract/schemas/alerts';
 import type { Context } from '../context';
 import { setPassword } from '../members/members';
 import { hashPassword } from '../members/secrets';
-import { readLink, requestLink } from './links';
+import { type LinkRequest, readLink, requestLink } from './links';
 
 /** Says nothing of the outcome, not even that the card has asked too often. */
-export async function requestReset({ database, now }: Context, cardNo: string): Promise<void> {
-  await database.write((transaction) => requestLink(transaction, now(), { purpose: 'reset', cardNo }));
+export async function requestReset({ database, now }: Context, request: LinkRequest): Promise<void> {
+  await database.write((transaction) => requestLink(transaction, now(), { ...request, purpose: 'reset' }));
 }
 
 export async function confirmReset({ database, now }: Context, { token, password }: ResetConfirmation): Promise<void> {

@@ -7,6 +7,7 @@ export interface Subscriber {
   cardNo: string;
   name: string;
   email: string;
+  language: string | null;
   /** For the link that turns alerts off. */
   offToken: string;
 }
@@ -24,12 +25,12 @@ export async function findSubscriber(transaction: Queries, cardNo: string | null
   const member = await transaction
     .selectFrom('members')
     .leftJoin('alertsOffTokens', 'alertsOffTokens.cardNo', 'members.cardNo')
-    .select(['members.cardNo', 'name', 'email', 'addressHash', 'token'])
+    .select(['members.cardNo', 'name', 'email', 'language', 'addressHash', 'token'])
     .where('members.cardNo', '=', cardNo)
     .where('emailAlerts', '=', 1)
     .executeTakeFirst();
   if (!member?.email) return undefined;
-  const subscriber = { cardNo: member.cardNo, name: member.name, email: member.email };
+  const subscriber = { cardNo: member.cardNo, name: member.name, email: member.email, language: member.language };
   const addressHash = digest(member.email);
   if (member.token && member.addressHash === addressHash) return { ...subscriber, offToken: member.token };
 

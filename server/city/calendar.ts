@@ -1,11 +1,12 @@
 import moment from 'moment-timezone';
 
+import { DEFAULT_LANGUAGE, localeOf } from '../../contract/rules/translator';
 import type { Weekday } from '../../contract/rules/vocabulary';
 import { CalendarDate } from '../../contract/schemas/common';
 import { Refusal } from '../refusal';
+import { DAY_MS } from '../time';
 
 const DATE_FORMAT = 'YYYY-MM-DD';
-const MS_PER_DAY = 86_400_000;
 const FIRST_DAY = moment.utc('0000-01-01');
 const LAST_DAY = moment.utc('9999-12-31');
 
@@ -40,7 +41,7 @@ export function addDays(date: string, days: number): string {
 
 /** Below 0 when `to` is the earlier. */
 export function daysBetween(from: string, to: string): number {
-  return (Date.parse(to) - Date.parse(from)) / MS_PER_DAY;
+  return (Date.parse(to) - Date.parse(from)) / DAY_MS;
 }
 
 export function weekdayOf(date: string): Weekday {
@@ -48,6 +49,9 @@ export function weekdayOf(date: string): Weekday {
 }
 
 /** "Friday 12 March", for the text of a message. */
-export function spokenDate(date: string): string {
-  return moment.utc(date).format('dddd D MMMM');
+export function spokenDate(date: string, language = DEFAULT_LANGUAGE): string {
+  // Intl's English puts the month first.
+  if (language === DEFAULT_LANGUAGE) return moment.utc(date).format('dddd D MMMM');
+  const parts = { weekday: 'long', day: 'numeric', month: 'long' } as const;
+  return new Date(date).toLocaleDateString(localeOf(language), { ...parts, timeZone: 'UTC' });
 }

@@ -15,6 +15,8 @@ export interface EmailLinkRow {
   sendTo: string | null;
   /** The token is made when the email is sent, and stored nowhere. */
   tokenHash: string | null;
+  /** The one that the request named, if any. */
+  language: string | null;
   requestedAt: string;
   expiresAt: string;
 }

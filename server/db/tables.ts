@@ -136,8 +136,11 @@ export interface MessageRow {
   id: string;
   sequence: number;
   cardNo: string;
+  /** As staff wrote them, or as format 1 stored them. Empty where there is `news`. */
   title: string;
   body: string;
+  /** What the system has to tell, as JSON, which is worded when it is read. */
+  news: string | null;
   sentAt: string;
   read: Flag;
   hidden: Flag;

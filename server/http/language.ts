@@ -8,13 +8,17 @@ import { LANGUAGES } from '../languages';
 const CODES = LANGUAGES.map(({ code }) => code).sort((a, b) => b.length - a.length);
 
 /** The code of the best language of Accept-Language that has a folder. `es-MX` finds `es`. */
-export function languageOf(request: FastifyRequest): string {
+export function namedLanguage(request: FastifyRequest): string | undefined {
   // The library's own matching would put the exact `en` of "es-MX, en" first.
   for (const tag of new Negotiator(request).languages()) {
     const found = CODES.find((code) => `${tag}-`.toLowerCase().startsWith(`${code}-`.toLowerCase()));
     if (found) return found;
   }
-  return DEFAULT_LANGUAGE;
+  return undefined;
+}
+
+export function languageOf(request: FastifyRequest): string {
+  return namedLanguage(request) ?? DEFAULT_LANGUAGE;
 }
 
 /** For a reply that holds words of ours. It tells caches that the reply depends on the language. */

@@ -9,6 +9,8 @@ export interface LiveLink {
   cardNo: string;
   name: string;
   sendTo: string;
+  language: string | null;
+  memberLanguage: string | null;
 }
 
 /** The links that still hold: not used, not too old, and with no change to the member's address since. */
@@ -16,7 +18,14 @@ export function liveLinks(queries: Queries, now: Date): SelectQueryBuilder<Table
   return queries
     .selectFrom('emailLinks')
     .innerJoin('members', 'members.cardNo', 'emailLinks.cardNo')
-    .select(['purpose', 'members.cardNo', 'name', 'sendTo'])
+    .select([
+      'purpose',
+      'members.cardNo',
+      'name',
+      'sendTo',
+      'emailLinks.language',
+      'members.language as memberLanguage',
+    ])
     .where('sendTo', 'is not', null)
     .where('expiresAt', '>', now.toISOString())
     .whereRef('knownEmail', 'is not distinct from', 'email')

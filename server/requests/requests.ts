@@ -13,7 +13,7 @@ import type { Queries } from '../db/database';
 import { readPage } from '../db/paging';
 import { nextSequence, withoutNulls } from '../db/rows';
 import type { RequestRow } from '../db/tables';
-import { sendMessage } from '../messages/messages';
+import { sendMessages } from '../messages/messages';
 import { conflict, notFound } from '../refusal';
 
 /** Keeps one member from burying a library's staff. */
@@ -131,12 +131,8 @@ export async function decideRequest(
   const change = { state, reason: reason ?? (isRepeat ? before.reason : null) };
   await transaction.updateTable('requests').set(change).where('id', '=', id).execute();
   if (!isRepeat || change.reason !== before.reason) {
-    await sendMessage(transaction, now, {
-      cardNo: before.cardNo,
-      title: isRepeat ? `Update: your request ${NEWS[state]}` : `Your request ${NEWS[state]}`,
-      body: [`Your purchase request for “${before.title}” ${NEWS[state]}.`, reason].filter(Boolean).join('\n\n'),
-      requestId: id,
-    });
+    const news = { kind: 'request', title: before.title, state, isUpdate: isRepeat, reason } as const;
+    await sendMessages(transaction, now, [{ cardNo: before.cardNo, news, requestId: id }]);
   }
   return toRequest({ ...before, ...change });
 }

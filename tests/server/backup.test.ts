@@ -30,6 +30,9 @@ async function openFullCity(location?: DatabaseLocation) {
   await staff.post('/staff/checkouts', { cardNo: ada.cardNo, barcode: 'local-1' });
   await ben.post('/me/reservations', { itemId: 'local', libraryId: 'central' });
   await ada.post('/me/requests', { title: AWKWARD_TEXT, libraryId: 'central' });
+  const wish = await ben.post('/me/requests', { title: AWKWARD_TEXT, libraryId: 'central' });
+  await staff.patch(`/staff/requests/${wish.id}`, { state: 'reviewing' });
+  await ada.patch('/me', { language: 'ko' });
   await ada.put('/me/list/local');
   await staff.post('/staff/messages', { cardNo: ada.cardNo, title: '007', body: AWKWARD_TEXT });
   await staff.put('/staff/notices/n', { title: 'null', body: '', pinned: true });

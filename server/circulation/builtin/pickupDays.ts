@@ -2,14 +2,14 @@ import { setImmediate as otherWork } from 'node:timers/promises';
 
 import type { SelectQueryBuilder } from 'kysely';
 
-import { addDays, spokenDate } from '../../city/calendar';
+import { addDays } from '../../city/calendar';
 import { readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
 import { lastPickupDay } from '../../city/openDays';
 import type { Context } from '../../context';
 import type { Queries } from '../../db/database';
 import type { ReservationRow, Tables } from '../../db/tables';
-import { sendMessages } from '../../messages/messages';
+import { sendMessages, type SystemMessage } from '../../messages/messages';
 import { closeReservations } from './queue';
 import { withTitles } from './titles';
 
@@ -35,10 +35,9 @@ async function extend(transaction: Queries, now: Date, reservations: readonly Re
       if (cutShort.length === 0) continue;
       const ids = cutShort.map(({ id }) => id);
       await transaction.updateTable('reservations').set({ readyOn, pickupBy }).where('id', 'in', ids).execute();
-      const messages = (await withTitles(transaction, cutShort)).map(({ id, cardNo, title }) => ({
+      const messages = (await withTitles(transaction, cutShort)).map(({ id, cardNo, title }): SystemMessage => ({
         cardNo,
-        title: `More time to collect: ${title}`,
-        body: `${library.name} will now keep “${title}” for you until ${spokenDate(pickupBy)}.`,
+        news: { kind: 'extended', title, library: library.name, pickupBy },
         reservationId: id,
       }));
       await sendMessages(transaction, now, messages);
@@ -73,10 +72,9 @@ export function pastTheirDay(queries: Queries, today: string): Promise<Ready[]> 
 export async function expire(transaction: Queries, now: Date, past: readonly ReservationRow[]): Promise<void> {
   const lapsed = await withTitles(transaction, await extend(transaction, now, past as Ready[]));
   if (lapsed.length === 0) return;
-  const messages = lapsed.map(({ id, cardNo, title }) => ({
+  const messages = lapsed.map(({ id, cardNo, title }): SystemMessage => ({
     cardNo,
-    title: `Reservation expired: ${title}`,
-    body: `“${title}” was not collected in time, so we no longer hold it for you. You are welcome to borrow or reserve it again.`,
+    news: { kind: 'expired', title },
     reservationId: id,
   }));
   await sendMessages(transaction, now, messages);

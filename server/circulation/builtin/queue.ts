@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 
-import { dateIn, spokenDate } from '../../city/calendar';
+import { dateIn } from '../../city/calendar';
 import { readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
 import { lastPickupDay } from '../../city/openDays';
@@ -20,7 +20,6 @@ export async function setAside(transaction: Queries, now: Date, matches: readonl
     const here = matches.filter(([, { libraryId }]) => libraryId === library.id);
     if (here.length === 0) continue;
     const pickupBy = lastPickupDay(library, today, pickupDays);
-    const advice = `is waiting for you at ${library.name}. Collect it by ${spokenDate(pickupBy)}, and bring your card.`;
     await setCopies(
       transaction,
       here.map(([copy]) => copy),
@@ -38,8 +37,7 @@ export async function setAside(transaction: Queries, now: Date, matches: readonl
       now,
       here.map(([{ title }, { id, cardNo }]) => ({
         cardNo,
-        title: `Ready to collect: ${title}`,
-        body: `“${title}” ${advice}`,
+        news: { kind: 'ready', title, library: library.name, pickupBy },
         reservationId: id,
       })),
     );

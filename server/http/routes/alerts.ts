@@ -19,6 +19,7 @@ import { notOffered } from '../../circulation/circulation';
 import type { AlertChannel } from '../../db/alertTables';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
+import { namedLanguage } from '../language';
 import { clientAddress } from '../origin';
 import type { ServingContext } from '../services';
 
@@ -30,13 +31,13 @@ function refuseWithout(channel: AlertChannel, { alertChannels }: ServingContext)
 export async function changeEmailSettings(
   context: ServingContext,
   request: FastifyRequest,
-  { email, password = '', emailAlerts }: ProfileChange,
+  { email, password = '', emailAlerts, language = namedLanguage(request) }: ProfileChange,
 ): Promise<void> {
   if (email === undefined && emailAlerts === undefined) return;
   if (!context.circulation.hasDesk) throw notOffered();
   if (email) refuseWithout('email', context);
   const session = sessionOf(request);
-  if (email !== undefined) await changeEmail(context, session, clientAddress(request), { email, password });
+  if (email !== undefined) await changeEmail(context, session, clientAddress(request), { email, password, language });
   if (emailAlerts === undefined) return;
   await context.database.write((transaction) => setEmailAlerts(transaction, session.cardNo, emailAlerts));
 }
@@ -53,9 +54,9 @@ export const alertRoutes: Routes = (api, context) => {
         response: { 202: z.undefined().describe('For any card, whether or not an email follows') },
       },
     },
-    async ({ body }, reply) => {
+    async (request, reply) => {
       refuseWithout('email', context);
-      await requestReset(context, body.cardNo);
+      await requestReset(context, { cardNo: request.body.cardNo, language: namedLanguage(request) });
       return reply.status(202).send();
     },
   );

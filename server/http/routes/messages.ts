@@ -3,6 +3,7 @@ import { Message, MessageChange, MessageInput, MessagePage, MessagesQuery } from
 import { changeMessage, listMessages, sendStaffMessage } from '../../messages/messages';
 import { sessionOf } from '../access';
 import type { Routes } from '../api';
+import { replyLanguage } from '../language';
 
 export const messageRoutes: Routes = (api, context) => {
   const { database, now } = context;
@@ -16,9 +17,9 @@ export const messageRoutes: Routes = (api, context) => {
         response: { 200: MessagePage },
       },
     },
-    async (request) => {
+    async (request, reply) => {
       await context.circulation.catchUp();
-      return listMessages(database.read, sessionOf(request).cardNo, request.query);
+      return listMessages(database.read, sessionOf(request).cardNo, request.query, replyLanguage(reply));
     },
   );
 
@@ -32,9 +33,9 @@ export const messageRoutes: Routes = (api, context) => {
         response: { 200: Message },
       },
     },
-    (request) =>
+    (request, reply) =>
       database.write((transaction) =>
-        changeMessage(transaction, sessionOf(request).cardNo, request.params.id, request.body),
+        changeMessage(transaction, sessionOf(request).cardNo, request.params.id, request.body, replyLanguage(reply)),
       ),
   );
 

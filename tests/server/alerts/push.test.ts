@@ -30,7 +30,7 @@ async function openPushCity() {
       sendMessages(
         transaction,
         clock.now,
-        cardNumbers.map((cardNo) => ({ cardNo, title: 'News', body: 'News' })),
+        cardNumbers.map((cardNo) => ({ cardNo, news: { kind: 'expired', title: 'Orbital' } })),
       ),
     );
   /** Signs a new card in on each device, without the time that passwords take. */
@@ -47,6 +47,18 @@ async function openPushCity() {
     });
   return { ...city, expo, pushed, tell, addCards };
 }
+
+test("a push is in its member's language", async () => {
+  const { addMemberWith, makeReady, sendDue, expo } = await openPushCity();
+  const ada = await addMemberWith('100001');
+  await ada.put('/me/push-token', { token: tokenOf('phone') });
+  await ada.patch('/me', { language: 'es' });
+  await makeReady(ada);
+  await sendDue();
+  expect(expo.requests).toMatchObject([
+    [{ title: 'Bibliotecas de Testford', body: 'Tienes una reserva lista para recoger.' }],
+  ]);
+});
 
 test('a push names no title, member or whole card, and its receipt is checked after 15 minutes', async () => {
   const { expo, guest, addMemberWith, makeReady, sendDue, clock, outbox } = await openPushCity();

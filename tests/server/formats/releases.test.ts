@@ -46,7 +46,7 @@ describe.each(RELEASES)('what %s stored', (release) => {
       const headers = { authorization: `Bearer ${tokens[caller]}` };
       return (await app.inject({ method: method as 'GET', url: `/api${path}`, headers, payload })).json();
     }
-    return { location, context, database, replies, call };
+    return { app, tokens, location, context, database, replies, call };
   }
 
   test('its database shows the progress of its upgrade, once', async () => {
@@ -66,6 +66,16 @@ describe.each(RELEASES)('what %s stored', (release) => {
       expect(replies.length).toBeGreaterThan(40);
       for (const [caller, path, reply] of replies) expect(await call(caller, 'GET', path), path).toMatchObject(reply);
       expect(await findIndexFaults(database, database.read)).toEqual([]);
+    });
+
+    test('gives its messages as they were, in any language', async () => {
+      const { app, tokens, replies } = await open(fill);
+      const lists = replies.filter(([, path]) => path.startsWith('/me/messages'));
+      expect(JSON.stringify(lists)).toContain('Ready to collect');
+      for (const [caller, path, reply] of lists) {
+        const headers = { authorization: `Bearer ${tokens[caller]}`, 'accept-language': 'ar' };
+        expect((await app.inject({ url: `/api${path}`, headers })).json()).toMatchObject(reply);
+      }
     });
 
     test('can be browsed, sorted and searched from memory', async () => {

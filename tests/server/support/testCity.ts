@@ -49,9 +49,12 @@ export async function openTestCity({
   });
 
   /** `call` returns the status and body; `get`, `post` and the rest expect success and return the body. */
-  function as(token?: string) {
+  function as(token?: string, language?: string) {
     async function call(method: string, path: string, payload?: object) {
-      const headers = token === undefined ? {} : { authorization: `Bearer ${token}` };
+      const headers = {
+        ...(token !== undefined && { authorization: `Bearer ${token}` }),
+        ...(language && { 'accept-language': language }),
+      };
       const reply = await app.inject({ method: method as 'GET', url: `/api${path}`, headers, payload });
       return { status: reply.statusCode, headers: reply.headers, body: reply.body ? reply.json() : undefined };
     }
