@@ -20,9 +20,11 @@ const SERVER_LAYERS = [
 const SERVER_BASICS = [
   'alertSettings.ts',
   'context.ts',
+  'invalidInput.ts',
   'languages.ts',
   'loggable.ts',
   'loopback.ts',
+  'phrase.ts',
   'plainText.ts',
   'progress.ts',
   'refusal.ts',

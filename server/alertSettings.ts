@@ -4,7 +4,7 @@ import { z } from 'zod';
 import { omissible, WebUrl } from '../contract/schemas/common';
 import { EmailAddress } from '../contract/schemas/members';
 import { isLoopback } from './loopback';
-import { Refusal } from './refusal';
+import { StaffRefusal } from './refusal';
 
 export interface MailSettings {
   smtpUrl: string;
@@ -67,7 +67,11 @@ type AlertVariables = z.infer<typeof AlertVariables>;
 function mailSettings({ SMTP_URL: smtp, MAIL_FROM: from, PUBLIC_URL: site }: AlertVariables): MailSettings | undefined {
   if (!smtp) return undefined;
   if (!from || !site) {
-    throw new Refusal('invalid', 'invalid_setting', `SMTP_URL needs ${from ? 'PUBLIC_URL' : 'MAIL_FROM'} as well.`);
+    throw new StaffRefusal(
+      'invalid',
+      'invalid_setting',
+      `SMTP_URL needs ${from ? 'PUBLIC_URL' : 'MAIL_FROM'} as well.`,
+    );
   }
   const isPlaintext = isLoopback(smtp) || smtp.searchParams.get('plaintext') === 'true';
   // Nodemailer takes its own options from the query, and warns of any other.

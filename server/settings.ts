@@ -4,7 +4,7 @@ import { z } from 'zod';
 
 import { omissible, WebUrl } from '../contract/schemas/common';
 import { type AlertSettings, alertSettings, AlertVariables } from './alertSettings';
-import { Refusal } from './refusal';
+import { StaffRefusal } from './refusal';
 
 const AddressOrRange = z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()]);
 
@@ -41,7 +41,7 @@ export interface Settings extends AlertSettings {
 
 export function readSettings(environment: NodeJS.ProcessEnv): Settings {
   const parsed = Environment.safeParse(environment);
-  if (!parsed.success) throw new Refusal('invalid', 'invalid_setting', z.prettifyError(parsed.error));
+  if (!parsed.success) throw new StaffRefusal('invalid', 'invalid_setting', z.prettifyError(parsed.error));
   const { data } = parsed;
   return {
     rateLimitPerMinute: data.RATE_LIMIT_PER_MINUTE ?? 1200,

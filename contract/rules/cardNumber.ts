@@ -1,3 +1,5 @@
+import { compactNumber } from './typedNumber';
+
 /** What a city's card numbers look like. */
 export interface CardFormat {
   minLength: number;
@@ -18,7 +20,7 @@ export function cardNumberRule({ minLength, maxLength, letters }: CardFormat): s
 
 /** The stored spelling: no spaces or hyphens, and letters in upper case. Leading zeros stay. */
 export function normaliseCardNumber(typed: string): string {
-  return typed.replace(/[\s\u2010-\u2015-]/g, '').replace(/[a-z]/g, (letter) => letter.toUpperCase());
+  return compactNumber(typed);
 }
 
 /** A card number in its stored spelling, or undefined if the format does not allow it. */

@@ -1,3 +1,5 @@
+import { compactNumber } from './typedNumber';
+
 export const ISBN_RULE = 'That is not a valid ISBN. Check its 10 or 13 digits.';
 
 function checkDigit13(digits: string): number {
@@ -19,7 +21,7 @@ export function completeIsbn13(firstTwelve: string): string {
 
 /** The 13-digit form of a valid ISBN-10 or ISBN-13, with or without hyphens; otherwise undefined. */
 export function toIsbn13(typed: string): string | undefined {
-  const digits = typed.replace(/[\s\u2010-\u2015-]/g, '').toUpperCase();
+  const digits = compactNumber(typed);
   if (/^97[89]\d{10}$/.test(digits)) return Number(digits[12]) === checkDigit13(digits) ? digits : undefined;
   if (/^\d{9}[\dX]$/.test(digits) && isValidIsbn10(digits)) return completeIsbn13(`978${digits.slice(0, 9)}`);
   return undefined;

@@ -51,7 +51,7 @@ export type RenewalsInput = z.infer<typeof RenewalsInput>;
 
 export const Renewals = z.object({
   renewed: z.array(Loan).describe('Includes loans that an earlier, identical call renewed'),
-  refused: z.array(Problem.extend({ id: z.string() })),
+  refused: z.array(Problem.omit({ fields: true }).extend({ id: z.string() })),
 });
 export type Renewals = z.infer<typeof Renewals>;
 

@@ -1,13 +1,33 @@
 import { z } from 'zod';
 
 import { normaliseCardNumber } from '../rules/cardNumber';
-import { ISBN_RULE, toIsbn13 } from '../rules/isbn';
+import { toIsbn13 } from '../rules/isbn';
 import { LANGUAGE_RULE, toLanguageCode } from '../rules/language';
 import { MAX_LENGTH } from '../rules/limits';
 import { isWebUrl, WEB_URL_RULE } from '../rules/links';
+import type { RefusalsKeys } from '../stringKeys';
+
+const FAULT_PREFIX = 'invalid_request.';
+
+/** A schema can fill in no more than its own `limit`. */
+type FaultName<Key = keyof RefusalsKeys> = Key extends `${typeof FAULT_PREFIX}${infer Name}` & keyof RefusalsKeys
+  ? RefusalsKeys[Key] extends { limit: unknown } | undefined
+    ? Name
+    : never
+  : never;
+export type InputFault = `${typeof FAULT_PREFIX}${FaultName}`;
+
+/** A schema's message for what a member can get wrong: a key of refusals.json, which the backend words. */
+export function fault(name: FaultName): InputFault {
+  return `${FAULT_PREFIX}${name}`;
+}
+
+export function isInputFault(message: string): message is InputFault {
+  return message.startsWith(FAULT_PREFIX);
+}
 
 z.config({
-  customError: ({ code, input }) => (code === 'invalid_type' && isBlank(input) ? 'This is needed.' : undefined),
+  customError: ({ code, input }) => (code === 'invalid_type' && isBlank(input) ? fault('needed') : undefined),
 });
 
 /** PostgreSQL stores no NUL, and neither engine stores half of a surrogate pair. */
@@ -18,12 +38,12 @@ export function text(maxLength: number): z.ZodString {
   return z
     .string()
     .trim()
-    .max(maxLength, `Use at most ${maxLength} characters.`)
-    .refine((value) => !UNSTORABLE.test(value), 'This holds a character that is not text.');
+    .max(maxLength, fault('tooLong'))
+    .refine((value) => !UNSTORABLE.test(value), fault('notText'));
 }
 
 export function requiredText(maxLength: number): z.ZodString {
-  return text(maxLength).min(1, 'This must not be empty.');
+  return text(maxLength).min(1, fault('empty'));
 }
 
 function isBlank(value: unknown): boolean {
@@ -70,11 +90,11 @@ export const Id = requiredText(MAX_LENGTH.id);
 export const IdParams = z.object({ id: Id });
 /** In its stored spelling. Whether it fits the city's `cardFormat` is checked where the city is at hand. */
 export const CardNumberInput = requiredText(MAX_LENGTH.id).transform(normaliseCardNumber);
-export const IsbnInput = parsedText(toIsbn13, ISBN_RULE);
+export const IsbnInput = parsedText(toIsbn13, fault('isbn'));
 export const LanguageInput = parsedText(toLanguageCode, LANGUAGE_RULE);
 export const WebUrl = text(MAX_LENGTH.url).refine(isWebUrl, WEB_URL_RULE);
 
-export const CalendarDate = z.iso.date('Use a date such as 2027-03-10.');
+export const CalendarDate = z.iso.date(fault('date'));
 export const Instant = z.iso.datetime();
 
 /** Stored in UTC, so that text order is time order. */
@@ -117,5 +137,9 @@ export function pageOf<Row extends z.ZodType>(
 
 export const NoContent = z.undefined().describe('Done');
 
-export const Problem = z.object({ code: z.string(), message: z.string().describe('Fit to show a member') });
+export const Problem = z.object({
+  code: z.string(),
+  message: z.string().describe('Fit to show a member, in the language of Accept-Language'),
+  fields: z.record(z.string(), z.string()).optional().describe('With `invalid_request`: what is wrong, by field'),
+});
 export type Problem = z.infer<typeof Problem>;

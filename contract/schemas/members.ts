@@ -1,13 +1,13 @@
 import { z } from 'zod';
 
 import { DEVICE_TOKENS_HEADER, MAX_DEVICE_TOKENS } from '../rules/deviceTokens';
-import { EMAIL_PATTERN, EMAIL_RULE } from '../rules/email';
+import { EMAIL_PATTERN } from '../rules/email';
 import { MAX_LENGTH, MIN_PASSWORD_LENGTH } from '../rules/limits';
 import { Loan, Reservation } from './circulation';
-import { CalendarDate, CardNumberInput, clearable, Id, Instant, omissible, requiredText, text } from './common';
+import { CalendarDate, CardNumberInput, clearable, fault, Id, Instant, omissible, requiredText, text } from './common';
 
-const Password = z.string().min(1, 'Enter a password.').max(MAX_LENGTH.password);
-export const NewPassword = Password.min(MIN_PASSWORD_LENGTH, `Use at least ${MIN_PASSWORD_LENGTH} characters.`);
+const Password = z.string().min(1, fault('password')).max(MAX_LENGTH.password);
+export const NewPassword = Password.min(MIN_PASSWORD_LENGTH, fault('tooShort'));
 
 export const Credentials = z.object({ cardNo: CardNumberInput, password: Password });
 export type Credentials = z.infer<typeof Credentials>;
@@ -19,7 +19,7 @@ export const SignInHeaders = z.looseObject({
     .describe(`Up to ${MAX_DEVICE_TOKENS} values of \`deviceToken\`, separated by commas`),
 });
 
-export const EmailAddress = text(MAX_LENGTH.email).regex(EMAIL_PATTERN, EMAIL_RULE);
+export const EmailAddress = text(MAX_LENGTH.email).regex(EMAIL_PATTERN, fault('email'));
 
 export const MemberRecord = z.object({
   cardNo: z.string(),
@@ -68,7 +68,7 @@ export const ProfileChange = z
   )
   .refine(({ email, password }) => email === undefined || password !== undefined, {
     path: ['password'],
-    error: 'Enter your password to change your email address.',
+    error: fault('passwordForEmail'),
   });
 export type ProfileChange = z.infer<typeof ProfileChange>;
 

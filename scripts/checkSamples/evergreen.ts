@@ -79,7 +79,7 @@ const holds: Reader = (reply, locale) =>
 const user: Reader = (reply, locale) => {
   const found = readUser(reply);
   const { name, branch, expiresOn, blocked } = standingOf(found, locale);
-  return [found.usrname, name, branch, expiresOn, blocked, holdsCard(found, '99999391951')].join('|');
+  return [found.usrname, name, branch, expiresOn, blocked?.in(), holdsCard(found, '99999391951')].join('|');
 };
 
 const LOANS = [

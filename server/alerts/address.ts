@@ -4,6 +4,7 @@ import { withdrawLinks } from '../members/emailLinks';
 import { readMember } from '../members/members';
 import { withPassword } from '../members/passwords';
 import type { Session } from '../members/sessions';
+import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
 import { type LinkRequest, readLink, requestLink } from './links';
 
@@ -21,7 +22,7 @@ async function askForEmail(
   if (email === null) return setEmail(transaction, cardNo, null);
   if (email === (await readMember(transaction, cardNo)).email) return;
   if (await requestLink(transaction, now, { purpose: 'confirm', cardNo, language, newEmail: email })) return;
-  throw new Refusal('throttled', 'too_many_links', 'We have sent several links already. Please try again in an hour.');
+  throw new Refusal('throttled', phrase('too_many_links'));
 }
 
 /** Mails a link to a new address. Null removes the address, and giving the present one drops a pending change. */

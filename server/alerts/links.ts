@@ -5,6 +5,7 @@ import type { Queries } from '../db/database';
 import { countRows } from '../db/rows';
 import { type LiveLink, liveLinks } from '../members/emailLinks';
 import { digest, newSecret } from '../members/secrets';
+import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
 import { after, DAY_MS, HOUR_MS } from '../time';
 
@@ -18,7 +19,7 @@ export interface LinkRequest {
 }
 
 export function invalidLink(): Refusal {
-  return new Refusal('invalid', 'invalid_link', 'This link no longer works. It has been used, or is out of date.');
+  return new Refusal('invalid', phrase('invalid_link'));
 }
 
 /**

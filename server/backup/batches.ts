@@ -6,7 +6,7 @@ import { insertValues } from '../db/bulk';
 import { DERIVED_TABLES } from '../db/catalogueTables';
 import type { Database, Engine, Queries } from '../db/database';
 import { FORMAT_VERSION, runSteps, storedVersion } from '../formats/migrate';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import type { Batch } from './format';
 import { BACKUP_TABLES, type BackupTable, PASSING_TABLES } from './tables';
@@ -50,7 +50,7 @@ async function dropEmptyTables(engine: Engine, transaction: Queries): Promise<vo
   if ((await storedVersion(transaction, engine)) === 0) return;
   const kind = await cityKind(transaction);
   if (kind !== 'none') {
-    throw conflict(
+    throw staffConflict(
       'city_exists',
       `This database already holds a ${kind} city. Nothing was changed. Restore into an empty one, with --data or DATABASE_URL.`,
     );

@@ -7,13 +7,13 @@ import { createGunzip } from 'node:zlib';
 import splitLines from 'split2';
 
 import { FORMAT_VERSION } from '../formats/migrate';
-import { Refusal } from '../refusal';
+import { type Refusal, StaffRefusal } from '../refusal';
 import { BACKUP_VERSION, Batch, countRowsOf, End, Header, MAX_LINE_LENGTH, type RowCounts } from './format';
 
 const DAMAGED = 'is damaged or cut short';
 
 function refuseFile(file: string, cause: string): Refusal {
-  return new Refusal('invalid', 'bad_backup', `${file} ${cause}. Nothing was changed.`);
+  return new StaffRefusal('invalid', 'bad_backup', `${file} ${cause}. Nothing was changed.`);
 }
 
 /** A pipeline hands its errors to whoever reads its last stream, so the callback has nothing to do. */

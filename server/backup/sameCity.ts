@@ -3,7 +3,7 @@ import { sql } from 'kysely';
 import { readCity } from '../city/city';
 import { sqlList } from '../db/bulk';
 import type { Database } from '../db/database';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 import type { Batch } from './format';
 import { readBatches } from './readBackup';
 import { BACKUP_TABLES, type BackupTable } from './tables';
@@ -52,7 +52,7 @@ export async function refuseOtherCitysBackup(database: Database, file: string): 
   const other = await otherCityIn(database, file);
   if (other === undefined) return;
   const { name } = await readCity(database.read);
-  throw conflict(
+  throw staffConflict(
     'other_city',
     `${file} is the backup of another city ("${other}") than the one in this database ("${name}"), so it was not ` +
       'replaced. Check --data and DATABASE_URL, or choose another name.',

@@ -7,7 +7,7 @@ import { constants, createGzip } from 'node:zlib';
 import type { Context } from '../context';
 import type { Database } from '../db/database';
 import { FORMAT_VERSION } from '../formats/migrate';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 import { type BatchText, dumpBatches } from './batches';
 import { BACKUP_VERSION, countRowsOf, type End, type Header, type RowCounts } from './format';
 import { isBackup } from './readBackup';
@@ -39,14 +39,18 @@ async function syncToDisk(path: string): Promise<void> {
 
 async function checkReplaceable(database: Database, file: string): Promise<void> {
   if (!(await isBackup(file))) {
-    throw conflict('not_a_backup', `${file} exists and is not a backup, so it was not replaced. Choose another name.`);
+    throw staffConflict(
+      'not_a_backup',
+      `${file} exists and is not a backup, so it was not replaced. Choose another name.`,
+    );
   }
   await refuseOtherCitysBackup(database, file);
 }
 
 /** Saves the data of one moment. `file` is whole and on the disk when this returns, and untouched when it throws. */
 export async function writeBackup({ database, now }: Context, file: string): Promise<RowCounts> {
-  if (!existsSync(dirname(file))) throw conflict('no_folder', `There is no folder "${dirname(file)}" to write to.`);
+  if (!existsSync(dirname(file)))
+    throw staffConflict('no_folder', `There is no folder "${dirname(file)}" to write to.`);
   const rowCounts: RowCounts = {};
   // Beside the file, since a rename cannot cross file systems.
   await withScratchFolder(dirname(file), async (folder) => {

@@ -4,7 +4,7 @@ import type { Context } from '../context';
 import type { ItemRow } from '../db/catalogueTables';
 import type { Queries } from '../db/database';
 import { withoutNulls } from '../db/rows';
-import { conflict, notFound, Refusal } from '../refusal';
+import { notFound, staffConflict, StaffRefusal } from '../refusal';
 import { assignLibraryBits } from '../textIndex/libraryBits';
 import { dropRecord } from './copyChanges';
 import { readTitles } from './readTitles';
@@ -82,13 +82,13 @@ export async function putItem(context: Context, transaction: Queries, id: string
   const copies = holdings?.map(({ libraryId, ...copy }) => ({ ...copy, library: libraryId }));
   const record = { ...description, type, controlNumber: id, isbns: isbn ? [isbn] : [], copies };
   for (const outcome of await saveRecords(context, transaction, STAFF_SOURCE, [record])) {
-    if ('reason' in outcome) throw new Refusal('invalid', 'invalid_request', outcome.reason);
+    if ('reason' in outcome) throw new StaffRefusal('invalid', 'invalid_request', outcome.reason);
     if (!('itemId' in outcome)) continue;
     const [stray] = outcome.unknownLibraries;
-    if (stray) throw new Refusal('invalid', 'unknown_library', `There is no library with the id ${stray}.`);
-    if (outcome.copyProblems[0]) throw conflict('barcode_taken', outcome.copyProblems[0]);
+    if (stray) throw new StaffRefusal('invalid', 'unknown_library', `There is no library with the id ${stray}.`);
+    if (outcome.copyProblems[0]) throw staffConflict('barcode_taken', outcome.copyProblems[0]);
     if (outcome.keptCopies > 0) {
-      throw conflict(
+      throw staffConflict(
         'in_use',
         'This would take away a copy that is on loan, set aside, on its way, or the last for a queue.',
       );
@@ -101,7 +101,7 @@ export async function deleteItem(context: Context, transaction: Queries, id: str
   const { key } = await readItemRow(transaction, id);
   const titles = await readTitles(context.database.engine, transaction, [key]);
   if (!titles.every((title) => title.records.every(({ source }) => dropRecord(title, source)))) {
-    throw conflict('in_use', 'This cannot be deleted: it has an open loan or reservation.');
+    throw staffConflict('in_use', 'This cannot be deleted: it has an open loan or reservation.');
   }
   await writeTitles(context, transaction, titles, await assignLibraryBits(transaction));
 }

@@ -12,7 +12,12 @@ import type { Page, PageQuery } from '../../contract/schemas/common';
 import type { Credentials, Member, PasswordChange, Profile } from '../../contract/schemas/members';
 import type { Session } from '../members/sessions';
 import type { Origin } from '../members/signIn';
-import { conflict, type Refusal } from '../refusal';
+import { conflict, type Refusal, staffConflict } from '../refusal';
+
+/** A session, with the language of the request in hand. */
+export interface Asker extends Session {
+  language: string;
+}
 
 /**
  * The system that owns members, loans and reservations: this backend's own, or one that the city already runs. Each
@@ -29,21 +34,21 @@ export interface Circulation {
   signIn(credentials: Credentials, origin: Origin): Promise<Member>;
   /** Whether the session was made with this system. In another, the same card may be someone else's. */
   owns(session: Session): boolean;
-  profile(session: Session): Promise<Profile>;
+  profile(session: Asker): Promise<Profile>;
   changePassword(session: Session, address: string, change: PasswordChange): Promise<void>;
   setKeepHistory(session: Session, keepHistory: boolean): Promise<void>;
 
   /** Soonest due first. */
-  loans(session: Session): Promise<Loan[]>;
-  history(session: Session, page: PageQuery): Promise<Page<Loan>>;
+  loans(session: Asker): Promise<Loan[]>;
+  history(session: Asker, page: PageQuery): Promise<Page<Loan>>;
   /** Renews once, however often it is called with the `renewCount` that the member saw. */
-  renew(session: Session, id: string, renewCount: number): Promise<Loan>;
-  renewMany(session: Session, input: RenewalsInput): Promise<Renewals>;
+  renew(session: Asker, id: string, renewCount: number): Promise<Loan>;
+  renewMany(session: Asker, input: RenewalsInput): Promise<Renewals>;
 
-  reservations(session: Session): Promise<Reservation[]>;
-  reserve(session: Session, input: ReservationInput): Promise<Reservation>;
-  cancel(session: Session, id: string): Promise<Reservation>;
-  changeReservation(session: Session, id: string, change: ReservationChange): Promise<Reservation>;
+  reservations(session: Asker): Promise<Reservation[]>;
+  reserve(session: Asker, input: ReservationInput): Promise<Reservation>;
+  cancel(session: Asker, id: string): Promise<Reservation>;
+  changeReservation(session: Asker, id: string, change: ReservationChange): Promise<Reservation>;
 
   /** The item as the system has it now, or with a word on how old its copies are. Never fails for the system's sake. */
   withLiveCopies(item: ItemDetail, session?: Session): Promise<ItemDetail>;
@@ -54,10 +59,13 @@ export interface Circulation {
 }
 
 export function notOffered(): Refusal {
-  return conflict('not_offered', "The library's system does not offer this here. Please ask at your library.");
+  return conflict('not_offered');
 }
 
 export function refuseWithoutDesk({ hasDesk }: Pick<Circulation, 'hasDesk'>): void {
   if (hasDesk) return;
-  throw conflict('not_offered', "Members, loans and reservations are kept in the city's own system (CIRCULATION_URL).");
+  throw staffConflict(
+    'not_offered',
+    "Members, loans and reservations are kept in the city's own system (CIRCULATION_URL).",
+  );
 }

@@ -1,37 +1,39 @@
 import type { RenewalBlock } from '../../contract/rules/renewal';
 import { cardBlock, type StandingFacts } from '../../contract/rules/standing';
 import type { ReservationChange } from '../../contract/schemas/circulation';
-import { conflict, Refusal } from '../refusal';
+import { InvalidInput } from '../invalidInput';
+import { phrase } from '../phrase';
+import { conflict, type Refusal } from '../refusal';
 
-/** Each way in which circulation says no, worded once for every system. */
-const MESSAGES = {
-  overdue: 'This is overdue, so it cannot be renewed. Please return it.',
-  no_renewals_left: 'No renewals left on this loan.',
-  someone_waiting: 'Someone else is waiting for this, so it cannot be renewed.',
-  too_soon: 'It is too early to renew this. Try again nearer its due date.',
-  not_renewable: 'The library did not renew this. Please ask at your library.',
-  already_renewed: 'This loan has already been renewed.',
-  loan_changed: 'This loan has changed. Refresh and try again.',
-  not_tried: 'There was no time to renew this one. Please try again.',
-  card_expired: 'Your card has expired. Please renew it at your library.',
-  card_blocked: 'Your card is blocked. Please ask at your library.',
-  already_reserved: 'You have already reserved this.',
-  already_on_loan: 'You have this on loan already.',
-  too_many_reservations: 'You have as many reservations as the library allows. Cancel one to make another.',
-  not_reservable: 'The library cannot reserve this for you. Please ask at your library.',
-  no_pickup_there: 'This cannot be collected at that library. Please choose another.',
-  not_changeable: 'This reservation can no longer be changed here. Please ask at your library.',
-  cancel_requested: 'The library has been asked to cancel this. It stays reserved until they do.',
-};
+/** Each way in which any circulation system says no. */
+const CODES = [
+  'overdue',
+  'no_renewals_left',
+  'someone_waiting',
+  'too_soon',
+  'not_renewable',
+  'already_renewed',
+  'loan_changed',
+  'not_tried',
+  'card_expired',
+  'card_blocked',
+  'already_reserved',
+  'already_on_loan',
+  'too_many_reservations',
+  'not_reservable',
+  'no_pickup_there',
+  'not_changeable',
+  'cancel_requested',
+] as const;
 
-export type RefusalCode = keyof typeof MESSAGES;
+export type RefusalCode = (typeof CODES)[number];
 
 export function isRefusalCode(code: string): code is RefusalCode {
-  return Object.hasOwn(MESSAGES, code);
+  return CODES.some((known) => known === code);
 }
 
 export function refused(code: RefusalCode): Refusal {
-  return conflict(code, MESSAGES[code]);
+  return conflict(code === 'too_many_reservations' ? 'too_many_reservations.atLimit' : code);
 }
 
 const BLOCKS = { overdue: 'overdue', noRenewalsLeft: 'no_renewals_left', someoneWaiting: 'someone_waiting' } as const;
@@ -54,6 +56,6 @@ export function staleRenewal(seenCount: number, count: number): Refusal | undefi
 
 export function refusePauseThatIsOver({ pausedUntil }: ReservationChange, today: string): void {
   if (pausedUntil && pausedUntil <= today) {
-    throw new Refusal('invalid', 'invalid_request', 'pausedUntil: Choose a day after today.');
+    throw new InvalidInput([['pausedUntil', phrase('invalid_request.dayAfterToday')]]);
   }
 }

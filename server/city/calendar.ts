@@ -3,7 +3,7 @@ import moment from 'moment-timezone';
 import { DEFAULT_LANGUAGE, localeOf } from '../../contract/rules/translator';
 import type { Weekday } from '../../contract/rules/vocabulary';
 import { CalendarDate } from '../../contract/schemas/common';
-import { Refusal } from '../refusal';
+import { StaffRefusal } from '../refusal';
 import { DAY_MS } from '../time';
 
 const DATE_FORMAT = 'YYYY-MM-DD';
@@ -14,7 +14,11 @@ const LAST_DAY = moment.utc('9999-12-31');
 export function knownTimeZone(name: string): string {
   const zone = moment.tz.zone(name);
   if (zone) return zone.name;
-  throw new Refusal('invalid', 'unknown_time_zone', `"${name}" is not a time zone. Use a name such as Europe/Dublin.`);
+  throw new StaffRefusal(
+    'invalid',
+    'unknown_time_zone',
+    `"${name}" is not a time zone. Use a name such as Europe/Dublin.`,
+  );
 }
 
 export function isCalendarDate(text: string): boolean {

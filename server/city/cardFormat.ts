@@ -2,7 +2,7 @@ import { sql } from 'kysely';
 
 import type { CardFormat } from '../../contract/rules/cardNumber';
 import type { Queries } from '../db/database';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 
 /** Every stored card fits the city's format, so that no member is shut out by a change of settings. */
 export async function refuseToStrandMembers(queries: Queries, before: CardFormat, after: CardFormat): Promise<void> {
@@ -17,7 +17,7 @@ export async function refuseToStrandMembers(queries: Queries, before: CardFormat
     )
     .executeTakeFirstOrThrow();
   if (Number(stranded) === 0) return;
-  throw conflict(
+  throw staffConflict(
     'cards_do_not_fit',
     `This cardFormat does not allow ${stranded} of the members' cards, such as ${example}. ` +
       'Choose one that allows them, or delete those members first.',

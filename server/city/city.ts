@@ -4,7 +4,7 @@ import { DEFAULT_CARD_FORMAT } from '../../contract/rules/cardNumber';
 import type { CityInput, CitySettings } from '../../contract/schemas/city';
 import type { Queries } from '../db/database';
 import { toFlag } from '../db/rows';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 import { dateIn, knownTimeZone } from './calendar';
 import { refuseToStrandMembers } from './cardFormat';
 
@@ -51,7 +51,7 @@ export async function createCity(transaction: Queries, city: NewCity, kind: 'dem
 
 export async function readCity(queries: Queries): Promise<CitySettings> {
   const row = await queries.selectFrom('city').select('settings').executeTakeFirst();
-  if (!row) throw conflict('no_city', 'This database holds no city yet. Run `library-account init` first.');
+  if (!row) throw staffConflict('no_city', 'This database holds no city yet. Run `library-account init` first.');
   // A city stored by an earlier release lacks the settings added since.
   return { ...DEFAULT_SETTINGS, ...(JSON.parse(row.settings) as NewCity) };
 }

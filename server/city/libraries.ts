@@ -3,7 +3,8 @@ import type { Library, LibraryInput } from '../../contract/schemas/libraries';
 import type { Queries } from '../db/database';
 import { putRow } from '../db/rows';
 import type { LibraryRow } from '../db/tables';
-import { Refusal } from '../refusal';
+import { phrase } from '../phrase';
+import { Refusal, StaffRefusal } from '../refusal';
 import { readCity } from './city';
 
 type Details = Pick<Library, 'code' | 'district' | 'lat' | 'lng' | 'address' | 'phone' | 'hours' | 'closedDates'>;
@@ -34,13 +35,13 @@ export async function listLibraries(queries: Queries): Promise<Library[]> {
 
 export async function readLibrary(queries: Queries, id: string): Promise<Library> {
   const row = await queries.selectFrom('libraries').selectAll().where('id', '=', id).executeTakeFirst();
-  if (!row) throw new Refusal('invalid', 'unknown_library', `There is no library with the id "${id}".`);
+  if (!row) throw new Refusal('invalid', phrase('unknown_library', { id }));
   return toLibrary(row, await readCity(queries));
 }
 
 export async function putLibrary(transaction: Queries, now: Date, id: string, input: LibraryInput): Promise<Library> {
   if (id.includes(',')) {
-    throw new Refusal(
+    throw new StaffRefusal(
       'invalid',
       'invalid_request',
       "A library's id cannot hold a comma, since searches list ids with commas.",

@@ -7,7 +7,7 @@ import { CardNumberInput } from '../../contract/schemas/common';
 import { badAddress } from '../circulation/connected/address';
 import { checkConnection } from '../circulation/connected/checkConnection';
 import { openLink } from '../circulation/open';
-import { Refusal } from '../refusal';
+import { StaffRefusal } from '../refusal';
 import { readSettings } from '../settings';
 import { dataOption, type DataOptions, withCity } from './dataOption';
 import { parsedBy } from './parsedBy';
@@ -24,7 +24,7 @@ async function readPin(): Promise<string> {
   lines.close();
   if (terminal) process.stderr.write('\n');
   if (typeof value === 'string' && value.trim()) return value;
-  throw new Refusal('invalid', 'no_pin', "Give the card's PIN on standard input.");
+  throw new StaffRefusal('invalid', 'no_pin', "Give the card's PIN on standard input.");
 }
 
 export const checkConnectionCommand = new Command('check-connection')

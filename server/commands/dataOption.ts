@@ -5,7 +5,7 @@ import { Option } from 'commander';
 import { cityKind } from '../city/city';
 import type { Context } from '../context';
 import { type DatabaseLocation, openDatabase, sqliteFile } from '../formats/open';
-import { conflict, type Refusal } from '../refusal';
+import { type Refusal, staffConflict } from '../refusal';
 import { ProgressBar } from './progressBar';
 
 export interface DataOptions {
@@ -36,7 +36,7 @@ export async function withDatabase<Result>(
 
 function noCity({ dataDir, url }: DatabaseLocation): Refusal {
   const place = url ? 'the database at DATABASE_URL' : `the folder "${dataDir}"`;
-  return conflict('no_city', `There is no city in ${place}. Run \`library-account init\` first, or check --data.`);
+  return staffConflict('no_city', `There is no city in ${place}. Run \`library-account init\` first, or check --data.`);
 }
 
 /** As `withDatabase`, for a command that needs a city to be there already. */

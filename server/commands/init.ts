@@ -4,7 +4,7 @@ import { CitySettings } from '../../contract/schemas/city';
 import { Position } from '../../contract/schemas/common';
 import { knownTimeZone } from '../city/calendar';
 import { cityKind, createCity, type NewCity } from '../city/city';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 import { dataOption, type DataOptions, locationOf, withDatabase } from './dataOption';
 import { parsedBy } from './parsedBy';
 
@@ -26,7 +26,7 @@ export const initCommand = new Command('init')
       await database.write(async (transaction) => {
         const kind = await cityKind(transaction);
         if (kind !== 'none') {
-          throw conflict(
+          throw staffConflict(
             'city_exists',
             `This database already holds a ${kind} city. Nothing was changed. Choose another with --data or DATABASE_URL.`,
           );

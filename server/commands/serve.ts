@@ -1,7 +1,7 @@
 import { Command } from 'commander';
 
 import { cityKind } from '../city/city';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 import { readSettings } from '../settings';
 import { dataOption, type DataOptions, withCity } from './dataOption';
 import { type ListenOptions, serveUntilStopped, withListenOptions } from './listen';
@@ -12,7 +12,7 @@ export const serveCommand = withListenOptions(new Command('serve'))
   .action((options: DataOptions & ListenOptions) =>
     withCity(options, async (context) => {
       if ((await cityKind(context.database.read)) === 'demo') {
-        throw conflict(
+        throw staffConflict(
           'demo_city',
           'This database holds the demo city, whose passwords are public. Run it with `library-account demo`.',
         );

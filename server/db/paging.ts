@@ -3,7 +3,8 @@ import { z } from 'zod';
 
 import { PAGE_SIZE } from '../../contract/rules/limits';
 import { type Page, type PageQuery, text } from '../../contract/schemas/common';
-import { Refusal } from '../refusal';
+import { InvalidInput } from '../invalidInput';
+import { programFault } from '../phrase';
 import { countRows } from './rows';
 
 const VALUES = { number: z.int32(), text: text(1000) };
@@ -19,7 +20,7 @@ export function readCursor<Values>(cursor: string, schema: z.ZodType<Values>): V
   try {
     return schema.parse(JSON.parse(Buffer.from(cursor, 'base64url').toString()));
   } catch {
-    throw new Refusal('invalid', 'invalid_request', 'after: Send the `next` of an earlier page of this list.');
+    throw new InvalidInput([['after', programFault('Send the `next` of an earlier page of this list.')]]);
   }
 }
 

@@ -55,7 +55,7 @@ export async function saveForLater(transaction: Queries, cardNo: string, itemId:
     .select(({ fn }) => [fn.countAll<number>().as('size'), fn.max<number | null>('sequence').as('latest')])
     .executeTakeFirstOrThrow();
   if (size >= MAX_FOR_LATER) {
-    throw conflict('list_full', `For later holds up to ${MAX_FOR_LATER} titles. Remove one to save another.`);
+    throw conflict('list_full', { count: MAX_FOR_LATER });
   }
   const entry = { cardNo, itemId, sequence: (latest ?? 0) + 1, description: JSON.stringify(toCatalogItem(item)) };
   await transaction.insertInto('forLater').values(entry).execute();

@@ -3,7 +3,7 @@ import { sql } from 'kysely';
 import { rebuildSearchIndex } from '../catalogue/searchIndex';
 import type { Database, Engine, Queries } from '../db/database';
 import type { Progress } from '../progress';
-import { Refusal } from '../refusal';
+import { StaffRefusal } from '../refusal';
 import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import { createCatalogue } from './steps/1-catalogue';
 import { createCirculation } from './steps/1-circulation';
@@ -54,7 +54,7 @@ export async function storedVersion(queries: Queries, engine: Engine): Promise<n
   const { rows } = await sql<{ version: number }>`select max(version) as version from format`.execute(queries);
   const version = rows[0]?.version ?? 0;
   if (version > FORMAT_VERSION) {
-    throw new Refusal(
+    throw new StaffRefusal(
       'conflict',
       'newer_database',
       `This database has format ${version}, from a newer release; this one reads up to ${FORMAT_VERSION}. ` +

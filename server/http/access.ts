@@ -1,9 +1,11 @@
-import type { FastifyRequest, RouteOptions } from 'fastify';
+import type { FastifyReply, FastifyRequest, RouteOptions } from 'fastify';
 
+import type { Asker } from '../circulation/circulation';
 import { findSession, type Session, sessionEnded } from '../members/sessions';
 import { findStaffKey } from '../members/staffKeys';
-import { Refusal } from '../refusal';
+import { StaffRefusal } from '../refusal';
 import type { Api } from './api';
+import { replyLanguage } from './language';
 import type { ServingContext } from './services';
 
 export type Audience = 'public' | 'member' | 'staff';
@@ -31,6 +33,11 @@ export function sessionOf({ caller }: FastifyRequest): Session {
   return caller.session;
 }
 
+/** For a reply that may hold words of ours. */
+export function askerOf(reply: FastifyReply): Asker {
+  return { ...sessionOf(reply.request), language: replyLanguage(reply) };
+}
+
 async function identify(
   { database, now, circulation }: ServingContext,
   request: FastifyRequest,
@@ -49,7 +56,7 @@ const GUARDS = {
   },
   async staff({ caller }: FastifyRequest): Promise<void> {
     if (caller?.audience !== 'staff')
-      throw new Refusal('unauthorized', 'staff_key_needed', 'This needs a valid staff key.');
+      throw new StaffRefusal('unauthorized', 'staff_key_needed', 'This needs a valid staff key.');
   },
 };
 

@@ -11,7 +11,12 @@ export async function documentRoutes(api: Api): Promise<void> {
   await api.register(swagger, {
     openapi: {
       openapi: '3.1.0',
-      info: { title: 'Library Account', version },
+      info: {
+        title: 'Library Account',
+        version,
+        description:
+          'Accept-Language chooses the language of refusals and of the system’s own words. The default is English.',
+      },
       components: {
         securitySchemes: {
           member: { type: 'http', scheme: 'bearer', description: 'The token from POST /api/session' },

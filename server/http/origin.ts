@@ -9,7 +9,7 @@ export function clientAddress(request: FastifyRequest): string {
   return normalizeIP(request.ip);
 }
 
-export function originOf(request: FastifyRequest): Origin {
+export function originOf(request: FastifyRequest): Omit<Origin, 'language'> {
   const deviceTokens = String(request.headers[DEVICE_TOKENS_HEADER] ?? '').match(/[^\s,]+/g) ?? [];
   return { address: clientAddress(request), deviceTokens: deviceTokens.slice(0, MAX_DEVICE_TOKENS) };
 }

@@ -3,6 +3,7 @@ import type { FastifyInstance, FastifyRequest } from 'fastify';
 
 import type { Context } from '../context';
 import { findDevices } from '../members/knownDevices';
+import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
 import { originOf } from './origin';
 
@@ -23,6 +24,6 @@ export async function limitRate(api: FastifyInstance, context: Context, perMinut
     timeWindow: 60_000,
     keyGenerator: (request) => allowanceOf(context, request),
     errorResponseBuilder: (_request, { ttl }) =>
-      new Refusal('throttled', 'too_many_requests', 'Too many requests. Please wait a minute.', Math.ceil(ttl / 1000)),
+      new Refusal('throttled', phrase('too_many_requests'), Math.ceil(ttl / 1000)),
   });
 }

@@ -1,7 +1,7 @@
 import type { Context } from '../context';
 import type { HoldingsSystem } from '../marc/systems';
 import type { Progress } from '../progress';
-import { Refusal } from '../refusal';
+import { type Refusal, StaffRefusal } from '../refusal';
 import type { ImportReport } from './report';
 
 export type Pair = readonly [name: string, value: string];
@@ -32,10 +32,10 @@ export interface ImportRun {
 
 /** Refuses the whole import. Importers throw it only before their first write. */
 export function wrongInput(message: string): Refusal {
-  return new Refusal('invalid', 'wrong_input', message);
+  return new StaffRefusal('invalid', 'wrong_input', message);
 }
 
 /** Why one row is skipped while the rest go in. */
 export function badRow(message: string): Refusal {
-  return new Refusal('invalid', 'bad_row', message);
+  return new StaffRefusal('invalid', 'bad_row', message);
 }

@@ -1,5 +1,6 @@
 import { spokenDate } from '../city/calendar';
 import type { MemberRow } from '../db/tables';
+import { phrase } from '../phrase';
 
 /** What imported files have said of a member. Each fact has a column of its own, which a file may lack. */
 export interface ListedStanding {
@@ -14,16 +15,26 @@ export interface ListedStanding {
 
 export type StandingColumns = Pick<MemberRow, 'email' | 'expiresOn' | 'blocked' | 'blockEndsOn' | 'listedAs'>;
 
-export const CARD_IS_LOST = 'This card has been reported lost.';
-export const CARD_IS_RESTRICTED = 'The library has restricted this card.';
+const LOST = phrase('blocked.lost');
+const RESTRICTED = phrase('blocked.restricted');
+
+function restrictedUntil(date: string, language?: string): string {
+  return phrase('blocked.restrictedUntil', { day: spokenDate(date, language), year: date.slice(0, 4) }).in(language);
+}
+
+/** A reason that an import made up is stored in English, as staff read it. Any other is shown as written. */
+export function blockReasonIn(language: string | undefined, stored?: string, endsOn?: string): string | undefined {
+  if (stored === undefined) return undefined;
+  if (endsOn && stored === restrictedUntil(endsOn)) return restrictedUntil(endsOn, language);
+  return [LOST, RESTRICTED].find((reason) => reason.in() === stored)?.in(language) ?? stored;
+}
 
 function blockOf({ lost, blocked, blockedUntil }: ListedStanding): Pick<MemberRow, 'blocked' | 'blockEndsOn'> {
-  if (lost) return { blocked: CARD_IS_LOST, blockEndsOn: null };
+  if (lost) return { blocked: LOST.in(), blockEndsOn: null };
   const blockEndsOn = typeof blockedUntil === 'string' ? blockedUntil : null;
   if (typeof blocked === 'string') return { blocked, blockEndsOn };
-  if (!blockEndsOn) return { blocked: blocked || blockedUntil ? CARD_IS_RESTRICTED : null, blockEndsOn };
-  const day = `${spokenDate(blockEndsOn)} ${blockEndsOn.slice(0, 4)}`;
-  return { blocked: `The library has restricted this card until ${day}.`, blockEndsOn };
+  if (!blockEndsOn) return { blocked: blocked || blockedUntil ? RESTRICTED.in() : null, blockEndsOn };
+  return { blocked: restrictedUntil(blockEndsOn), blockEndsOn };
 }
 
 function columnsOf(listed: ListedStanding): Omit<StandingColumns, 'listedAs'> {

@@ -1,16 +1,18 @@
 import { sql } from 'kysely';
 
-import { cardNumberRule, parseCardNumber } from '../../contract/rules/cardNumber';
+import { type CardFormat, parseCardNumber } from '../../contract/rules/cardNumber';
 import type { MemberChange, Profile } from '../../contract/schemas/members';
 import { cityToday, readCity } from '../city/city';
 import { readLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import { withoutNulls } from '../db/rows';
 import type { MemberRow } from '../db/tables';
-import { notFound, Refusal } from '../refusal';
+import { InvalidInput } from '../invalidInput';
+import { type Phrase, phrase } from '../phrase';
+import { notFound } from '../refusal';
 import { pendingEmailOf, withdrawLinks } from './emailLinks';
 import { forgetOtherDevices } from './knownDevices';
-import type { StandingColumns } from './listedStanding';
+import { blockReasonIn, type StandingColumns } from './listedStanding';
 import { endSessionsOf, type Session } from './sessions';
 import { forgiveCard } from './throttle';
 
@@ -18,29 +20,37 @@ export function findMember(queries: Queries, cardNo: string): Promise<MemberRow 
   return queries.selectFrom('members').selectAll().where('cardNo', '=', cardNo).executeTakeFirst();
 }
 
+export function cardNumberRule({ minLength, maxLength, letters }: CardFormat): Phrase {
+  const key = letters ? 'invalid_request.cardCharacters' : 'invalid_request.cardDigits';
+  return minLength === maxLength
+    ? phrase(key, { count: maxLength })
+    : phrase(`${key}Range`, { least: minLength, most: maxLength });
+}
+
 export async function refuseMalformedCards(queries: Queries, cardNumbers: readonly string[]): Promise<void> {
   const { cardFormat } = await readCity(queries);
   if (cardNumbers.every((cardNo) => parseCardNumber(cardNo, cardFormat) === cardNo)) return;
-  throw new Refusal('invalid', 'invalid_request', `cardNo: ${cardNumberRule(cardFormat)}`);
+  throw new InvalidInput([['cardNo', cardNumberRule(cardFormat)]]);
 }
 
 export async function readMember(queries: Queries, cardNo: string): Promise<MemberRow> {
   const member = await findMember(queries, cardNo);
   if (member) return member;
   await refuseMalformedCards(queries, [cardNo]);
-  throw notFound('card number');
+  throw notFound('cardNumber');
 }
 
 export async function storedPasswordHash(queries: Queries, cardNo: string): Promise<string | undefined> {
   return (await findMember(queries, cardNo))?.passwordHash ?? undefined;
 }
 
-export async function readProfile(queries: Queries, now: Date, cardNo: string): Promise<Profile> {
+export async function readProfile(queries: Queries, now: Date, cardNo: string, language?: string): Promise<Profile> {
   const { passwordHash, listedAs, blockEndsOn, ...member } = withoutNulls(await readMember(queries, cardNo));
   const today = await cityToday(queries, now);
+  const hasLifted = blockEndsOn !== undefined && blockEndsOn <= today;
   return {
     ...member,
-    blocked: blockEndsOn !== undefined && blockEndsOn <= today ? undefined : member.blocked,
+    blocked: hasLifted ? undefined : blockReasonIn(language, member.blocked, blockEndsOn),
     keepHistory: member.keepHistory === 1,
     emailAlerts: member.emailAlerts === 1,
     pendingEmail: await pendingEmailOf(queries, now, cardNo),

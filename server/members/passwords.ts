@@ -1,6 +1,7 @@
 import type { Credentials, Member, PasswordChange } from '../../contract/schemas/members';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
+import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
 import { readProfile, setPassword, storedPasswordHash } from './members';
 import { hashPassword, passwordMatches } from './secrets';
@@ -24,13 +25,13 @@ export function signIn(context: Context, { cardNo, password }: Credentials, orig
     const passwordHash = await storedPasswordHash(context.database.read, cardNo);
     if (!(await passwordMatches(passwordHash, password))) return undefined;
     return whileUnchanged(cardNo, passwordHash, async (transaction) => ({
-      profile: await readProfile(transaction, context.now(), cardNo),
+      profile: await readProfile(transaction, context.now(), cardNo, origin.language),
     }));
   });
 }
 
 function wrongPassword(): Refusal {
-  return new Refusal('forbidden', 'wrong_password', 'That is not your current password.');
+  return new Refusal('forbidden', phrase('wrong_password'));
 }
 
 /** Does `work` for a signed-in member who has given the password again. A wrong one counts as at sign-in. */

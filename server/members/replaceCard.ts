@@ -1,6 +1,6 @@
 import type { Queries } from '../db/database';
 import type { Tables } from '../db/tables';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 import { withListed } from './listedStanding';
 import { findMember, readMember, refuseMalformedCards } from './members';
 import { noteRemovedCard, removedAmong } from './removedCards';
@@ -31,7 +31,8 @@ export async function replaceCard(transaction: Queries, oldCardNo: string, cardN
   await refuseMalformedCards(transaction, [cardNo]);
   if ((await removedAmong(transaction, [oldCardNo])).get(oldCardNo) === cardNo) return;
   const member = await readMember(transaction, oldCardNo);
-  if (await findMember(transaction, cardNo)) throw conflict('card_in_use', `The card ${cardNo} is already in use.`);
+  if (await findMember(transaction, cardNo))
+    throw staffConflict('card_in_use', `The card ${cardNo} is already in use.`);
 
   // It was the old card that an import called lost.
   const standing = withListed(member, { lost: undefined });

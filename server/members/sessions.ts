@@ -1,4 +1,5 @@
 import type { Queries } from '../db/database';
+import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
 import { seal, unseal } from './seal';
 import { digest, newSecret } from './secrets';
@@ -19,7 +20,7 @@ export interface SystemCredentials {
 }
 
 export function sessionEnded(): Refusal {
-  return new Refusal('unauthorized', 'sign_in_needed', 'Please sign in.');
+  return new Refusal('unauthorized', phrase('sign_in_needed'));
 }
 
 export async function startSession(

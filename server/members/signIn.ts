@@ -1,6 +1,7 @@
 import type { Member, Profile } from '../../contract/schemas/members';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
+import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
 import { findDevices, rememberDevice } from './knownDevices';
 import { refuseMalformedCards } from './members';
@@ -12,6 +13,7 @@ export interface Origin {
   address: string;
   /** One for each card that the device has signed in with. */
   deviceTokens: readonly string[];
+  language: string;
 }
 
 /** What a right password allows, to be done in a transaction. It may still find, there, that the password has changed. */
@@ -66,5 +68,5 @@ export async function admit(
     };
   });
   if (member) return member;
-  throw new Refusal('unauthorized', 'sign_in_refused', 'That card number and password do not match.');
+  throw new Refusal('unauthorized', phrase('sign_in_refused'));
 }

@@ -1,5 +1,5 @@
 import type { Queries } from '../db/database';
-import { conflict, Refusal } from '../refusal';
+import { staffConflict, StaffRefusal } from '../refusal';
 import { digest, newSecret } from './secrets';
 
 /** Returns the key, which is stored only as a hash and cannot be shown again. */
@@ -11,7 +11,7 @@ export async function createStaffKey(transaction: Queries, name: string): Promis
     .onConflict((clash) => clash.column('name').doNothing())
     .executeTakeFirstOrThrow();
   if (!numInsertedOrUpdatedRows) {
-    throw conflict('key_exists', `A staff key named "${name}" exists. Revoke it first, or choose another name.`);
+    throw staffConflict('key_exists', `A staff key named "${name}" exists. Revoke it first, or choose another name.`);
   }
   return key;
 }
@@ -29,7 +29,7 @@ export async function revokeStaffKey(transaction: Queries, name: string): Promis
     .executeTakeFirstOrThrow();
   if (numDeletedRows > 0n) return;
   const names = (await listStaffKeys(transaction)).map((known) => `"${known}"`).join(', ') || 'none';
-  throw new Refusal('notFound', 'not_found', `No staff key is named "${name}". The keys are: ${names}.`);
+  throw new StaffRefusal('notFound', 'not_found', `No staff key is named "${name}". The keys are: ${names}.`);
 }
 
 /** The key's name. */

@@ -1,5 +1,6 @@
 import type { Queries } from '../db/database';
 import type { SignInFailureRow } from '../db/tables';
+import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
 import { DEVICE_MEMORY_MS } from './knownDevices';
 import { digest } from './secrets';
@@ -77,20 +78,20 @@ async function countersOf(queries: Queries, now: Date, attempt: Attempt): Promis
   return own ? [own] : [cardCounter(attempt.cardNo), addressCounter(attempt.address)];
 }
 
+export function tooManyAttempts(waitSeconds: number): Refusal {
+  return new Refusal(
+    'throttled',
+    phrase('too_many_attempts.wait', { count: Math.ceil(waitSeconds / 60) }),
+    waitSeconds,
+  );
+}
+
 export async function refuseWhileThrottled(queries: Queries, now: Date, attempt: Attempt): Promise<void> {
   for (const counter of await countersOf(queries, now, attempt)) {
     const blockedUntil = (await readFailures(queries, now, counter))?.blockedUntil;
     if (blockedUntil === undefined || blockedUntil <= now.toISOString()) continue;
-    if (blockedUntil === NEVER) {
-      throw new Refusal(
-        'throttled',
-        'too_many_attempts',
-        'Too many wrong tries. Ask your library to unlock your card.',
-      );
-    }
-    const seconds = Math.ceil((Date.parse(blockedUntil) - now.getTime()) / 1000);
-    const wait = seconds <= 60 ? 'a minute' : `${Math.ceil(seconds / 60)} minutes`;
-    throw new Refusal('throttled', 'too_many_attempts', `Too many wrong tries. Please try again in ${wait}.`, seconds);
+    if (blockedUntil === NEVER) throw new Refusal('throttled', phrase('too_many_attempts.locked'));
+    throw tooManyAttempts(Math.ceil((Date.parse(blockedUntil) - now.getTime()) / 1000));
   }
 }
 

@@ -4,7 +4,7 @@ import { OPEN_REQUEST_STATES, OPEN_RESERVATION_STATES } from '../../contract/rul
 import { tiesToOtherLibraries } from '../circulation/builtin/ties';
 import type { Queries } from '../db/database';
 import { countRows } from '../db/rows';
-import { conflict } from '../refusal';
+import { staffConflict } from '../refusal';
 
 const MOST_NAMED = 5;
 
@@ -27,7 +27,7 @@ async function named<From, Table extends keyof From>(
 }
 
 function refuseFor(reasons: string[]): void {
-  if (reasons.length > 0) throw conflict('in_use', `This cannot be deleted: ${reasons.join('; ')}.`);
+  if (reasons.length > 0) throw staffConflict('in_use', `This cannot be deleted: ${reasons.join('; ')}.`);
 }
 
 /** Refuses to go on while a member or a library has an open loan or reservation. */

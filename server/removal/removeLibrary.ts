@@ -7,7 +7,7 @@ import { putLibrary } from '../city/libraries';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
 import { commitWithoutWaiting } from '../db/lazyCommit';
-import { notFound } from '../refusal';
+import { staffNotFound } from '../refusal';
 import { catalogueAddressOf, dropSomeRemoteRecords } from '../remote/remoteRecords';
 import { fileNewEntries } from '../textIndex/indexRows';
 import { catchUpOnMerging } from '../textIndex/indexUpkeep';
@@ -56,7 +56,7 @@ export async function removeLibrary(context: Context, id: string): Promise<void>
   await context.database.write(async (transaction) => {
     await refuseWhileLibraryInUse(transaction, id, context.now());
     const { numDeletedRows } = await transaction.deleteFrom('libraries').where('id', '=', id).executeTakeFirstOrThrow();
-    if (numDeletedRows === 0n && !(await deletedLibraryIds(transaction)).includes(id)) throw notFound('library');
+    if (numDeletedRows === 0n && !(await deletedLibraryIds(transaction)).includes(id)) throw staffNotFound('library');
     await refillPullListOf(transaction, id);
   });
   await clearAway(context, id);

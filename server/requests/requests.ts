@@ -14,7 +14,7 @@ import { readPage } from '../db/paging';
 import { nextSequence, withoutNulls } from '../db/rows';
 import type { RequestRow } from '../db/tables';
 import { sendMessages } from '../messages/messages';
-import { conflict, notFound } from '../refusal';
+import { conflict, notFound, staffConflict } from '../refusal';
 
 /** Keeps one member from burying a library's staff. */
 const MAX_SUBMITTED = 100;
@@ -79,12 +79,7 @@ export async function submitRequest(
   const fields = Object.keys(asked) as (keyof typeof asked)[];
   const same = submitted.find((row) => fields.every((field) => row[field] === asked[field]));
   if (same) return toRequest(same);
-  if (submitted.length >= MAX_SUBMITTED) {
-    throw conflict(
-      'too_many_requests_open',
-      `You have ${MAX_SUBMITTED} requests waiting. Delete one, or wait for the library to review them.`,
-    );
-  }
+  if (submitted.length >= MAX_SUBMITTED) throw conflict('too_many_requests_open', { count: MAX_SUBMITTED });
   const row: RequestRow = {
     ...asked,
     id: randomUUID(),
@@ -109,9 +104,7 @@ async function readRequest(queries: Queries, filter: { id: string; cardNo?: stri
 
 export async function deleteRequest(transaction: Queries, cardNo: string, id: string): Promise<void> {
   const { state } = await readRequest(transaction, { id, cardNo });
-  if (state !== 'submitted') {
-    throw conflict('request_taken_up', `This request ${NEWS[state]}, so it can no longer be deleted.`);
-  }
+  if (state !== 'submitted') throw conflict(`request_taken_up.${state}`);
   await transaction.deleteFrom('requests').where('id', '=', id).execute();
 }
 
@@ -126,7 +119,7 @@ export async function decideRequest(
   const isRepeat = state === before.state;
   if (!isRepeat && !NEXT_STATES[before.state].includes(state)) {
     const order = 'Requests go from submitted to reviewing, and then to ordered or rejected.';
-    throw conflict('wrong_request_state', `A request that is ${before.state} cannot become ${state}. ${order}`);
+    throw staffConflict('wrong_request_state', `A request that is ${before.state} cannot become ${state}. ${order}`);
   }
   const change = { state, reason: reason ?? (isRepeat ? before.reason : null) };
   await transaction.updateTable('requests').set(change).where('id', '=', id).execute();

@@ -1,4 +1,5 @@
 import { toIsbn13 } from '../../contract/rules/isbn';
+import { withPlainDigits } from '../../contract/rules/typedNumber';
 import type { SearchQuery } from '../../contract/schemas/search';
 import { allOf, type Match } from '../textIndex/match';
 import { isSmall } from '../textIndex/titleWords';
@@ -29,7 +30,7 @@ function textFieldsOf({ field }: Question): readonly Field[] {
 
 function isbnMatches({ query, field, mode }: Question): Match[] {
   if (field !== 'all' && field !== 'isbn') return [];
-  const typed = query.normalize('NFKC').replace(/^isbn(-1[03])?:?/i, '');
+  const typed = withPlainDigits(query.normalize('NFKC')).replace(/^isbn(-1[03])?:?/i, '');
   const isbn = toIsbn13(typed);
   const whole = isbn ? [wholeToken('isbn', isbn)] : [];
   const digits = typed.replace(/[\s\p{Pd}]/gu, '');
@@ -43,7 +44,8 @@ function isbnMatches({ query, field, mode }: Question): Match[] {
 /** A number that is nearly an ISBN is another book's, so nothing is close to one. */
 export function seeksIsbn({ query, field }: Question): boolean {
   return (
-    field === 'isbn' || /^(isbn\D{0,2}(1[03]:)?)?[\s\p{Pd}]*(\d[\s\p{Pd}]*){9,}x?$/iu.test(query.normalize('NFKC'))
+    field === 'isbn' ||
+    /^(isbn\D{0,2}(1[03]:)?)?[\s\p{Pd}]*(\d[\s\p{Pd}]*){9,}x?$/iu.test(withPlainDigits(query.normalize('NFKC')))
   );
 }
 

@@ -33,7 +33,7 @@ export function builtinCirculation(context: Context): Circulation {
 
     signIn: (credentials, origin) => signIn(context, credentials, origin),
     owns: ({ credentialsFor }) => credentialsFor === undefined,
-    profile: ({ cardNo }) => readProfile(database.read, now(), cardNo),
+    profile: ({ cardNo, language }) => readProfile(database.read, now(), cardNo, language),
     changePassword: (session, address, change) => changePassword(context, session, address, change),
     async setKeepHistory({ cardNo }, keepHistory) {
       await database.write((transaction) => setKeepHistory(transaction, cardNo, keepHistory));
@@ -44,7 +44,7 @@ export function builtinCirculation(context: Context): Circulation {
     history: ({ cardNo }, page) => listPastLoans(database.read, now(), cardNo, page),
     renew: ({ cardNo }, id, renewCount) =>
       database.write((transaction) => renew(transaction, now(), cardNo, id, renewCount)),
-    renewMany: ({ cardNo }, input) => database.write((transaction) => renewMany(transaction, now(), cardNo, input)),
+    renewMany: (asker, input) => database.write((transaction) => renewMany(transaction, now(), asker, input)),
 
     reservations: ({ cardNo }) => listReservations(database.read, now(), cardNo),
     reserve: ({ cardNo }, input) => database.write((transaction) => reserve(transaction, now(), cardNo, input)),

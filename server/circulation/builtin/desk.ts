@@ -11,7 +11,7 @@ import type { Queries } from '../../db/database';
 import { countRows, nextSequence } from '../../db/rows';
 import type { LoanRow } from '../../db/tables';
 import { readMember } from '../../members/members';
-import { conflict, notFound, Refusal } from '../../refusal';
+import { staffConflict, staffNotFound, StaffRefusal } from '../../refusal';
 import { setCopies } from './copies';
 import { readLoan } from './loans';
 import { type DeskCopy, deskCopies, isClaimed } from './matching';
@@ -28,7 +28,7 @@ const NOT_LENDABLE: Partial<Record<CopyStatus, string>> = {
 
 export async function readCopy(queries: Queries, barcode: string): Promise<DeskCopy> {
   const copy = await deskCopies(queries).where('barcode', '=', barcode).executeTakeFirst();
-  if (!copy) throw notFound('barcode');
+  if (!copy) throw staffNotFound('barcode');
   return copy;
 }
 
@@ -41,7 +41,7 @@ async function refuseAtLoanLimit(queries: Queries, cardNo: string): Promise<void
   const loans = await countRows(
     queries.selectFrom('loans').where('cardNo', '=', cardNo).where('returnedAt', 'is', null),
   );
-  if (loans >= limit) throw conflict('loan_limit', `This member has reached the limit of ${limit} loans.`);
+  if (loans >= limit) throw staffConflict('loan_limit', `This member has reached the limit of ${limit} loans.`);
 }
 
 function loanDates(input: CheckoutInput, today: string, library: Library): Pick<LoanRow, 'loanedAt' | 'dueDate'> {
@@ -52,9 +52,9 @@ function loanDates(input: CheckoutInput, today: string, library: Library): Pick<
   const dueDate = givenDueDate ?? nextOpenDay(library, addDays(loanedAt, loanDays));
   // A day's grace, for a desk whose clock is in another zone.
   if (loanedAt > addDays(today, 1))
-    throw new Refusal('invalid', 'invalid_request', `loanedAt: ${loanedAt} is in the future.`);
+    throw new StaffRefusal('invalid', 'invalid_request', `loanedAt: ${loanedAt} is in the future.`);
   if (dueDate < loanedAt)
-    throw new Refusal('invalid', 'invalid_request', `dueDate: ${dueDate} is before the loan began.`);
+    throw new StaffRefusal('invalid', 'invalid_request', `dueDate: ${dueDate} is before the loan began.`);
   return { loanedAt, dueDate };
 }
 
@@ -79,21 +79,21 @@ export async function lend(
   const copy = await readCopy(transaction, input.barcode);
   const current = await loanOfCopy(transaction, copy.key);
   if (current?.cardNo === cardNo) return current.id;
-  if (current) throw conflict('copy_on_loan', 'This copy is on loan to another member. Check it in first.');
+  if (current) throw staffConflict('copy_on_loan', 'This copy is on loan to another member. Check it in first.');
 
   const library = await readLibrary(transaction, copy.libraryId);
-  if (library.ownCatalogue) throw conflict('own_desk', `${library.name} lends through its own system.`);
+  if (library.ownCatalogue) throw staffConflict('own_desk', `${library.name} lends through its own system.`);
   const heldFor = copy.status === 'reserved' ? await reservationHolding(transaction, copy.key) : undefined;
   if (heldFor && heldFor.cardNo !== cardNo)
-    throw conflict('copy_set_aside', 'This copy is set aside for another member.');
+    throw staffConflict('copy_set_aside', 'This copy is set aside for another member.');
   if (!carriedOver) {
     await refuseUnusableCard(transaction, now, cardNo);
     if (!heldFor && (await jumpsQueue(transaction, cardNo, copy))) {
-      throw conflict('copy_set_aside', 'Another member is waiting for this copy. Check it in to set it aside.');
+      throw staffConflict('copy_set_aside', 'Another member is waiting for this copy. Check it in to set it aside.');
     }
     const hasDeskStatus = heldFor !== undefined || isClaimed(copy) || copy.awayAt !== null;
     const notLendable = hasDeskStatus ? undefined : NOT_LENDABLE[copy.status];
-    if (notLendable) throw conflict('copy_not_lendable', notLendable);
+    if (notLendable) throw staffConflict('copy_not_lendable', notLendable);
     await refuseAtLoanLimit(transaction, cardNo);
   }
 

@@ -5,6 +5,7 @@ import { addDays } from '../../city/calendar';
 import { listLibraries } from '../../city/libraries';
 import type { Queries } from '../../db/database';
 import { notFound, type Refusal } from '../../refusal';
+import type { Asker } from '../circulation';
 import { blockedRenewal, staleRenewal } from '../refusals';
 import { listLoans, readLoan } from './loans';
 import { cardRefusal } from './standing';
@@ -86,11 +87,11 @@ export async function renew(
 export async function renewMany(
   transaction: Queries,
   now: Date,
-  cardNo: string,
+  { cardNo, language }: Asker,
   { loans }: RenewalsInput,
 ): Promise<Renewals> {
   const refused = [...(await renewEach(transaction, now, cardNo, loans))]
-    .map(([id, { code, message }]) => ({ id, code, message }))
+    .map(([id, { code, reason }]) => ({ id, code, message: reason.in(language) }))
     .filter(({ code }) => code !== 'already_renewed');
   const refusedIds = new Set(refused.map(({ id }) => id));
   const after = await listLoans(

@@ -7,7 +7,7 @@ import { cityToday, readCity } from '../../city/city';
 import { listLibraries, readLibrary } from '../../city/libraries';
 import type { Queries } from '../../db/database';
 import { nextSequence } from '../../db/rows';
-import { conflict, notFound } from '../../refusal';
+import { conflict, notFound, type Refusal } from '../../refusal';
 import { notOffered } from '../circulation';
 import { refused, refusePauseThatIsOver } from '../refusals';
 import { deskCopies } from './matching';
@@ -18,16 +18,12 @@ import { refuseUnusableCard } from './standing';
 
 const MAX_OPEN = 200;
 
-const REFUSALS: Record<ReservationBlock, (library: Library, transfers: boolean) => [code: string, message: string]> = {
-  ownDesk: ({ name, phone }) => [
-    'own_desk',
-    `${name} takes reservations at its own desk.${phone ? ` Call ${phone}.` : ''}`,
-  ],
-  noLendableCopy: ({ name }, transfers) => [
-    'no_lendable_copy',
-    transfers ? 'No library has a copy of this that it can send.' : `${name} has no copy of this that it lends.`,
-  ],
-  copyAvailable: ({ name }) => ['copy_available', `A copy is on the shelf at ${name}, so you can borrow it now.`],
+const REFUSALS: Record<ReservationBlock, (library: Library, transfers: boolean) => Refusal> = {
+  ownDesk: ({ name: library, phone }) =>
+    phone ? conflict('own_desk.call', { library, phone }) : conflict('own_desk.ask', { library }),
+  noLendableCopy: ({ name: library }, transfers) =>
+    transfers ? conflict('no_lendable_copy.anywhere') : conflict('no_lendable_copy.there', { library }),
+  copyAvailable: ({ name: library }) => conflict('copy_available', { library }),
 };
 
 async function refuseUnlessMemberMayReserve(queries: Queries, cardNo: string, itemId: string): Promise<void> {
@@ -35,9 +31,7 @@ async function refuseUnlessMemberMayReserve(queries: Queries, cardNo: string, it
   if (open.some((reservation) => reservation.itemId === itemId)) {
     throw refused('already_reserved');
   }
-  if (open.length >= MAX_OPEN) {
-    throw conflict('too_many_reservations', `You have ${MAX_OPEN} reservations open. Cancel one to make another.`);
-  }
+  if (open.length >= MAX_OPEN) throw conflict('too_many_reservations.open', { count: MAX_OPEN });
   const loan = await queries
     .selectFrom('loans')
     .select('id')
@@ -51,7 +45,7 @@ async function refuseUnlessCollectable(queries: Queries, itemId: string, library
   const { transfers } = await readCity(queries);
   const copies = await deskCopies(queries).where('items.id', '=', itemId).execute();
   const block = pickupBlock(library, copies, { libraries: await listLibraries(queries), transfers });
-  if (block) throw conflict(...REFUSALS[block](library, transfers));
+  if (block) throw REFUSALS[block](library, transfers);
 }
 
 export async function reserve(
@@ -94,15 +88,7 @@ export async function cancelReservation(
 ): Promise<Reservation> {
   const row = await readReservationRow(transaction, { cardNo, id });
   const { state } = row;
-  if (state === 'ready') {
-    throw conflict(
-      'not_waiting',
-      'This is already set aside for you. If you do not collect it, it passes on by itself.',
-    );
-  }
-  if (state === 'collected' || state === 'expired') {
-    throw conflict('not_waiting', `This reservation is already ${state}, so there is nothing to cancel.`);
-  }
+  if (state !== 'waiting' && state !== 'cancelled') throw conflict(`not_waiting.${state}`);
   await closeReservations(transaction, now, [row], 'cancelled');
   return readReservation(transaction, now, row);
 }

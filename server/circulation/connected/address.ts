@@ -1,5 +1,5 @@
 import { isLoopback } from '../../loopback';
-import { Refusal } from '../../refusal';
+import { type Refusal, StaffRefusal } from '../../refusal';
 
 const SCHEMES = {
   'sip2:': ['sip2', false],
@@ -34,7 +34,7 @@ export interface SystemAddress {
 
 /** The message never repeats the address, which holds a password. */
 export function badAddress(cause: string): Refusal {
-  return new Refusal('invalid', 'invalid_setting', `CIRCULATION_URL ${cause}`);
+  return new StaffRefusal('invalid', 'invalid_setting', `CIRCULATION_URL ${cause}`);
 }
 
 function decoded(part: string): string {

@@ -1,5 +1,6 @@
 import type { RenewalBlock } from '../../../contract/rules/renewal';
 import type { CopyStatus, Feature } from '../../../contract/rules/vocabulary';
+import { type Phrase, phrase } from '../../phrase';
 import { Refusal } from '../../refusal';
 
 // What a connector has to do: speak one system's protocol, and give its answers in these terms. Sessions, throttling,
@@ -18,15 +19,16 @@ export interface Standing {
   /** The system's code for the home library. */
   branch?: string;
   expiresOn?: string;
-  /** Why the member cannot borrow, in words fit to show them. */
-  blocked?: string;
+  /** Why the member cannot borrow. */
+  blocked?: Phrase;
   /** What they owe, in whole units such as 2.9. */
   balance?: number;
 }
 
 /** Either a barcode or a record number ties it to the catalogue. */
 export interface SystemTitle {
-  title: string;
+  /** A phrase stands in for one that the system does not give. */
+  title: string | Phrase;
   barcode?: string;
   recordNumber?: string;
   branch?: string;
@@ -141,12 +143,7 @@ export class SystemAway extends Refusal {
     /** Whether a write may have been carried out all the same. */
     readonly mayHaveActed = true,
   ) {
-    super(
-      'unavailable',
-      'unavailable',
-      'The library system is not answering just now. Please try again in a moment.',
-      5,
-    );
+    super('unavailable', phrase('unavailable.noAnswer'), 5);
   }
 }
 

@@ -4,6 +4,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import type { Context } from '../../context';
 import type { Queries } from '../../db/database';
 import type { SystemWriteRow } from '../../db/tables';
+import { phrase } from '../../phrase';
 import { Refusal } from '../../refusal';
 import { isRefusalCode, refused } from '../refusals';
 import { SystemAway, tooLate } from './connector';
@@ -25,8 +26,7 @@ export type Write = Pick<SystemWriteRow, 'state' | 'count' | 'mark' | 'changedAt
 export type Claim = Pick<Write, 'count' | 'mark'>;
 
 function unconfirmed(): Refusal {
-  const message = 'The library system has not confirmed the last try. Check again in two minutes before you repeat it.';
-  return new Refusal('unavailable', 'unconfirmed', message, UNSURE_FOR_MS / 1000);
+  return new Refusal('unavailable', phrase('unconfirmed'), UNSURE_FOR_MS / 1000);
 }
 
 function stateAfter(error: unknown): string {

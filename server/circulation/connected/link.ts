@@ -5,7 +5,7 @@ import type { Feature } from '../../../contract/rules/vocabulary';
 import type { Context } from '../../context';
 import { endSession, type Session, sessionEnded } from '../../members/sessions';
 import { Refusal } from '../../refusal';
-import { notOffered } from '../circulation';
+import { type Asker, notOffered } from '../circulation';
 import type { SystemAddress } from './address';
 import { type Connector, type Patron, SystemAway, tooLate } from './connector';
 import { Ledger, type Write } from './ledger';
@@ -19,7 +19,7 @@ const FEATURES_WAIT_MS = 1000;
 export interface Visit {
   patron: Patron;
   signal: AbortSignal;
-  session: Session;
+  session: Asker;
 }
 
 /** Rejects when the signal aborts, whether or not the work has noticed. */
@@ -82,7 +82,7 @@ export class Link {
   }
 
   /** Serves one request. The session ends if the system no longer accepts its PIN. */
-  async visit<Result>(session: Session, work: (visit: Visit) => Promise<Result>): Promise<Result> {
+  async visit<Result>(session: Asker, work: (visit: Visit) => Promise<Result>): Promise<Result> {
     try {
       const patron = this.patronOf(session);
       if (!patron) throw sessionEnded();

@@ -60,19 +60,20 @@ function readLoans(link: Link, visit: Visit): Promise<[SystemLoan[], Map<string,
 
 export async function listLoans(link: Link, visit: Visit): Promise<Loan[]> {
   const [loans, writes] = await readLoans(link, visit);
-  const placed = await place(link, loans);
+  const placed = await place(link, loans, visit.session.language);
   return loans
     .map((loan) => toLoan(loan, placed(loan), renewalsOf(link, loan, writes.get(keyOf(link, visit, loan)))))
     .sort((a, b) => a.dueDate.localeCompare(b.dueDate) || a.id.localeCompare(b.id));
 }
 
-export async function listPastLoans(link: Link, { patron, signal }: Visit, page: number): Promise<Page<Loan>> {
+export async function listPastLoans(link: Link, visit: Visit, page: number): Promise<Page<Loan>> {
+  const { patron, signal } = visit;
   await link.require('history');
   const { loans, total } = await link.ask(
     signal,
     async (connector) => connector.history?.(patron, page, signal) ?? Promise.reject(notOffered()),
   );
-  const placed = await place(link, loans);
+  const placed = await place(link, loans, visit.session.language);
   const items = loans.map((loan): Loan => {
     const past = { ...toLoan(loan, placed(loan), loan.renewCount ?? 0), renewable: false };
     return loan.returnedAt
@@ -103,7 +104,7 @@ async function renewOne(link: Link, visit: Visit, loan: SystemLoan, seenCount: n
       return { count: seenCount + 1, mark: null };
     },
   );
-  return toLoan(renewed, (await place(link, [renewed]))(renewed), seenCount + 1);
+  return toLoan(renewed, (await place(link, [renewed], visit.session.language))(renewed), seenCount + 1);
 }
 
 export async function renew(link: Link, visit: Visit, id: string, seenCount: number): Promise<Loan> {
@@ -133,7 +134,7 @@ export async function renewMany(link: Link, visit: Visit, input: RenewalsInput):
       isAway ||= error instanceof SystemAway;
       if (isAway && outcome.renewed.length === 0) throw error;
       if (error.code === 'already_renewed') doneBefore.add(id);
-      else outcome.refused.push({ id, code: error.code, message: error.message });
+      else outcome.refused.push({ id, code: error.code, message: error.reason.in(visit.session.language) });
     }
   }
   // The list in hand may be from before another request renewed them.

@@ -17,7 +17,7 @@ function inMinorUnits(amount: number, currency: string | null | undefined): numb
   return Math.round(amount * 10 ** (typeof digits === 'number' ? digits : 2));
 }
 
-async function toProfile({ context }: Link, cardNo: string, standing: Standing): Promise<Profile> {
+async function toProfile({ context }: Link, cardNo: string, standing: Standing, language: string): Promise<Profile> {
   const { read } = context.database;
   const [{ timeZone, currency }, libraries, member] = await Promise.all([
     readCity(read),
@@ -32,7 +32,7 @@ async function toProfile({ context }: Link, cardNo: string, standing: Standing):
     cardValidAsOf: dateIn(timeZone, context.now()),
     keepHistory: true,
     expiresOn,
-    blocked,
+    blocked: blocked?.in(language),
     balance: balance ? inMinorUnits(balance, currency) : undefined,
     language: member?.language ?? undefined,
   };
@@ -46,10 +46,10 @@ export function signIn(link: Link, { cardNo, password }: Credentials, origin: Or
     const signal = link.deadline();
     const accepted = await link.ask(signal, (connector) => connector.signIn(cardNo, password, signal));
     if (!accepted) return undefined;
-    const profile = await toProfile(link, cardNo, accepted.standing);
+    const profile = await toProfile(link, cardNo, accepted.standing, origin.language);
     return async (transaction) => {
       const homeLibraryId = profile.homeLibraryId || (await listLibraries(transaction))[0]?.id;
-      if (!homeLibraryId) throw conflict('no_libraries', 'This city has no libraries yet, so nobody can sign in.');
+      if (!homeLibraryId) throw conflict('no_libraries');
       await putMembers(transaction, [{ cardNo, name: profile.name, homeLibraryId }]);
       return { profile, credentials: { system: link.name, text: accepted.credentials } };
     };
@@ -58,5 +58,5 @@ export function signIn(link: Link, { cardNo, password }: Credentials, origin: Or
 
 export async function readProfile(link: Link, visit: Visit): Promise<Profile> {
   const [standing] = await link.list(visit, 'standing', (connector) => connector.standing(visit.patron, visit.signal));
-  return toProfile(link, visit.patron.cardNo, standing);
+  return toProfile(link, visit.patron.cardNo, standing, visit.session.language);
 }

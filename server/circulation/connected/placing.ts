@@ -27,6 +27,7 @@ export type Placed = Pick<CatalogItem, 'title' | 'isbn' | 'coverUrl'> & { itemId
 export async function place(
   { context, address }: Link,
   rows: readonly SystemTitle[],
+  language?: string,
 ): Promise<(row: SystemTitle) => Placed> {
   const { engine, read } = context.database;
   const listed = (name: 'barcode' | 'recordNumber'): RawBuilder<string> =>
@@ -55,7 +56,11 @@ export async function place(
     (found) => new Map(found.map(({ name, ...item }) => [name ?? undefined, withoutNulls(item)])),
   );
   return ({ title, barcode, recordNumber, branch }) => ({
-    ...(byNumber?.get(recordNumber) ?? byBarcode?.get(barcode) ?? { itemId: '', title: plainText(title) }),
+    ...(byNumber?.get(recordNumber) ??
+      byBarcode?.get(barcode) ?? {
+        itemId: '',
+        title: typeof title === 'string' ? plainText(title) : title.in(language),
+      }),
     libraryId: libraryOf(libraries, branch)?.id ?? '',
   });
 }

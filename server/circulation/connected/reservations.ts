@@ -10,8 +10,8 @@ import { isInDoubt, type Write } from './ledger';
 import type { Link, Visit } from './link';
 import { barcodesOf, branchOf, place, recordNumberOf } from './placing';
 
-async function describe(link: Link, reservations: readonly SystemReservation[]): Promise<Reservation[]> {
-  const placed = await place(link, reservations);
+async function describe(link: Link, visit: Visit, reservations: readonly SystemReservation[]): Promise<Reservation[]> {
+  const placed = await place(link, reservations, visit.session.language);
   return reservations.map((reservation) => {
     const { barcode, recordNumber, branch, createdAt, ...shown } = reservation;
     const age = createdAt
@@ -27,7 +27,7 @@ function readReservations(link: Link, visit: Visit): Promise<[SystemReservation[
 
 export async function listReservations(link: Link, visit: Visit): Promise<Reservation[]> {
   const [reservations] = await readReservations(link, visit);
-  return (await describe(link, reservations)).sort((a, b) => b.createdAt.localeCompare(a.createdAt));
+  return (await describe(link, visit, reservations)).sort((a, b) => b.createdAt.localeCompare(a.createdAt));
 }
 
 /** For a write that the connector may not have. */
@@ -57,7 +57,7 @@ export async function reserve(link: Link, visit: Visit, { itemId, libraryId }: R
 
   const key = ledger.nameOf(patron.cardNo, 'reserve', itemId);
   const [before, writes] = await readReservations(link, visit);
-  if ((await describe(link, before)).some((own) => own.itemId === itemId)) throw refused('already_reserved');
+  if ((await describe(link, visit, before)).some((own) => own.itemId === itemId)) throw refused('already_reserved');
   // Some systems list reservations by title alone, so the one that a write made is known as the list's newcomer.
   const markOfList = ledger.nameOf(before.map(({ id }) => id).sort());
   const seen = writes.get(key);
@@ -81,7 +81,7 @@ export async function reserve(link: Link, visit: Visit, { itemId, libraryId }: R
       return { count: (seen?.count ?? 0) + 1, mark: ledger.nameOf(made.id) };
     },
   );
-  const [reservation] = await describe(link, made ? [made] : []);
+  const [reservation] = await describe(link, visit, made ? [made] : []);
   return { ...(reservation as Reservation), itemId };
 }
 
@@ -117,7 +117,7 @@ export async function cancel(link: Link, visit: Visit, id: string): Promise<Rese
   const own = await ownReservation(link, visit, id);
   if (!own.canCancel) throw refused('not_changeable');
   await alter(link, visit, own, (connector) => connector.cancel?.(visit.patron, own, visit.signal));
-  const [was] = (await describe(link, [own])) as [Reservation];
+  const [was] = (await describe(link, visit, [own])) as [Reservation];
   return { ...was, state: 'cancelled', queuePos: undefined, canCancel: false, canChange: false };
 }
 
@@ -136,6 +136,6 @@ export async function change(
   await alter(link, visit, own, (connector) =>
     connector.change?.(visit.patron, own, { branch, pausedUntil }, visit.signal),
   );
-  const [changed] = (await describe(link, [await ownReservation(link, visit, id)])) as [Reservation];
+  const [changed] = (await describe(link, visit, [await ownReservation(link, visit, id)])) as [Reservation];
   return changed;
 }

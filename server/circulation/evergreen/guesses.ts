@@ -2,7 +2,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 
 import { LRUCache } from 'lru-cache';
 
-import { Refusal } from '../../refusal';
+import { tooManyAttempts } from '../../members/throttle';
 import { tooLate } from '../connected/connector';
 
 /** Evergreen locks an account, for its own catalogue too, at ten wrong PINs with under 90 seconds between them. */
@@ -27,10 +27,7 @@ export class Guesses {
     this.byUser.set(userName, tries);
     if (this.now().getTime() - tries.lastAt > FORGOTTEN_AFTER_SECONDS * 1000) tries.wrong = 0;
     while (tries.wrong + tries.running >= MOST_WRONG) {
-      if (tries.running === 0) {
-        const message = 'Too many wrong tries. Please try again in 2 minutes.';
-        throw new Refusal('throttled', 'too_many_attempts', message, FORGOTTEN_AFTER_SECONDS);
-      }
+      if (tries.running === 0) throw tooManyAttempts(FORGOTTEN_AFTER_SECONDS);
       if (signal.aborted) throw tooLate(false);
       await sleep(POLL_MS);
     }

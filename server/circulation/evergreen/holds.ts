@@ -1,6 +1,7 @@
 import moment from 'moment-timezone';
 import { z } from 'zod';
 
+import { phrase } from '../../phrase';
 import type { JsonReply } from '../connected/askJson';
 import type { SystemReservation } from '../connected/connector';
 import type { Call } from './api';
@@ -54,7 +55,7 @@ export function readHolds(reply: JsonReply, locale: Locale): SystemReservation[]
     const hasNoCopyYet = stage === 'queued' || stage === 'paused';
     return {
       id: hold.id,
-      title: mvr?.title?.trim() ?? '',
+      title: mvr?.title?.trim() || phrase('title.notKnown'),
       recordNumber: bre_id ?? undefined,
       branch: locale.branchOf(hold.pickup_lib),
       state: stage === 'ready' ? 'ready' : 'waiting',

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { sessionEnded } from '../../members/sessions';
+import { type Phrase, phrase } from '../../phrase';
 import type { JsonReply } from '../connected/askJson';
 import { type Standing, SystemAway } from '../connected/connector';
 import type { Account } from './account';
@@ -9,18 +10,18 @@ import type { Member } from './members';
 import { Id, read } from './replies';
 import { holdsCard, OWN_USER, readUser, type User } from './users';
 
-const BLOCKED = 'Your card is blocked. Please ask at your library.';
-const OWES_TOO_MUCH = 'You owe more than the library allows.';
+const BLOCKED = phrase('card_blocked');
+const OWES_TOO_MUCH = phrase('blocked.debts');
 
 /** The stock penalties that stop both renewing and reserving, by id: Evergreen gives no more of one than that. */
-const BLOCKING_PENALTIES: Partial<Record<string, string>> = {
+const BLOCKING_PENALTIES: Partial<Record<string, Phrase>> = {
   1: OWES_TOO_MUCH,
-  2: 'You have too many overdue loans.',
+  2: phrase('blocked.overdues'),
   4: OWES_TOO_MUCH,
-  5: 'You have too many lost items.',
+  5: phrase('blocked.lostItems'),
   25: BLOCKED,
   26: BLOCKED,
-  35: 'You have too many loans that are long overdue.',
+  35: phrase('blocked.longOverdues'),
 };
 
 /** The integrator's calls are rationed among all members, and a profile is worth showing without this part. */
@@ -43,7 +44,7 @@ export function readPenaltyIds(reply: JsonReply): string[] {
 }
 
 /** Members may not read their own penalties. Whether or not one shows, Evergreen still refuses what it blocks. */
-async function penaltyOf(integrator: Account, userId: string): Promise<string | undefined> {
+async function penaltyOf(integrator: Account, userId: string): Promise<Phrase | undefined> {
   const signal = AbortSignal.timeout(PENALTIES_DEADLINE_MS);
   try {
     const list = await integrator.call({ route: '/patron/:user/standing_penalties', ids: [userId] }, signal);

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { normaliseCardNumber } from '../../../contract/rules/cardNumber';
-import { CARD_IS_LOST, CARD_IS_RESTRICTED } from '../../members/listedStanding';
+import { type Phrase, phrase } from '../../phrase';
 import { SystemAway, type Standing } from '../connected/connector';
 import { bodyOf, type Koha } from './api';
 import { Day, optional, Text } from './fields';
@@ -60,10 +60,10 @@ export async function isRightPin(
 }
 
 /** A restriction's own comment is for staff. */
-export function blockOf(account: Account): string | undefined {
-  if (account.patron_card_lost) return CARD_IS_LOST;
-  if (account.restricted) return CARD_IS_RESTRICTED;
-  return account.incorrect_address ? 'The library needs to confirm your address.' : undefined;
+export function blockOf(account: Account): Phrase | undefined {
+  if (account.patron_card_lost) return phrase('blocked.lost');
+  if (account.restricted) return phrase('blocked.restricted');
+  return account.incorrect_address ? phrase('blocked.address') : undefined;
 }
 
 export function hasExpired({ expiry_date: expiresOn }: Account, today: string): boolean {

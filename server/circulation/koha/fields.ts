@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { trimTitle } from '../../catalogue/punctuation';
+import { type Phrase, phrase } from '../../phrase';
 
 /** Koha writes null for whatever it lacks. */
 export function optional<Value>(schema: z.ZodType<Value>): z.ZodType<Value | undefined> {
@@ -15,8 +16,8 @@ export const Day = z.union([z.iso.date(), z.iso.datetime({ offset: true })]).tra
 export const Biblio = optional(z.object({ title: Text }));
 
 /** History keeps loans whose record has since been deleted. */
-export function titleOf(biblio: z.infer<typeof Biblio>): string {
-  return trimTitle(biblio?.title ?? '') || 'Title not known';
+export function titleOf(biblio: z.infer<typeof Biblio>): string | Phrase {
+  return trimTitle(biblio?.title ?? '') || phrase('title.notKnown');
 }
 
 /** Koha's record numbers are whole numbers, and a catalogue from elsewhere may have others. */

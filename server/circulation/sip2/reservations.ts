@@ -1,5 +1,6 @@
 import { createHash } from 'node:crypto';
 
+import { phrase } from '../../phrase';
 import { notOffered } from '../circulation';
 import type { SystemReservation } from '../connected/connector';
 import { refused } from '../refusals';
@@ -57,7 +58,7 @@ export async function listReservations(talk: Conversation): Promise<SystemReserv
     return {
       id: `${createHash('sha256').update(row).digest('hex').slice(0, 16)}-${twinsBefore}`,
       state: isReady ? 'ready' : 'waiting',
-      title: copy?.title ?? (row || 'Title not given by the library'),
+      title: copy?.title ?? (row || phrase('title.notGiven')),
       barcode: copy && row,
       // A waiting one's barcode is just some copy of the title, whose whereabouts may be another member's business.
       ...(isReady && copy && { branch: copy.pickupBranch ?? copy.branch, pickupBy: copy.pickupBy }),

@@ -1,3 +1,4 @@
+import { type Phrase, phrase } from '../../phrase';
 import type { Refusal } from '../../refusal';
 import type { Standing } from '../connected/connector';
 import { refused } from '../refusals';
@@ -8,12 +9,12 @@ function hasExpired({ expiresOn, remarks }: Account, today: string): boolean {
   return expiresOn ? expiresOn < today : /\bexpired\b/i.test(remarks);
 }
 
-function whyBlocked(account: Account, today: string): string | undefined {
+function whyBlocked(account: Account, today: string): Phrase | undefined {
   if (!account.has('noLoans')) return undefined;
-  if (hasExpired(account, today)) return account.expiresOn ? undefined : 'Your card has expired.';
-  if (account.has('lostCard')) return 'This card is reported lost.';
-  if (account.has('debts')) return 'You owe more than the library allows.';
-  return account.has('overdues') ? 'You have too many overdue loans.' : 'Please ask at your library.';
+  if (hasExpired(account, today)) return account.expiresOn ? undefined : phrase('blocked.expired');
+  if (account.has('lostCard')) return phrase('blocked.listedAsLost');
+  if (account.has('debts')) return phrase('blocked.debts');
+  return phrase(account.has('overdues') ? 'blocked.overdues' : 'blocked.askLibrary');
 }
 
 /** A server that is set to ASCII writes ? for each letter of another script. */

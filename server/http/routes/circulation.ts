@@ -9,26 +9,26 @@ import {
 } from '../../../contract/schemas/circulation';
 import { IdParams, listOf, pageOf, PageQuery } from '../../../contract/schemas/common';
 import type { Circulation } from '../../circulation/circulation';
-import { sessionOf } from '../access';
+import { askerOf } from '../access';
 import type { Api, Routes } from '../api';
 
 function addLoanRoutes(api: Api, circulation: Circulation): void {
   api.get(
     '/me/loans',
     { schema: { summary: 'Current loans, soonest due first', response: { 200: listOf(Loan) } } },
-    async (request) => ({ items: await circulation.loans(sessionOf(request)) }),
+    async (_request, reply) => ({ items: await circulation.loans(askerOf(reply)) }),
   );
 
   api.get(
     '/me/history',
     { schema: { summary: 'Past loans, last returned first', querystring: PageQuery, response: { 200: pageOf(Loan) } } },
-    (request) => circulation.history(sessionOf(request), request.query),
+    (request, reply) => circulation.history(askerOf(reply), request.query),
   );
 
   api.post(
     '/me/loans/:id/renew',
     { schema: { summary: 'Renew a loan', params: IdParams, body: RenewalInput, response: { 200: Loan } } },
-    (request) => circulation.renew(sessionOf(request), request.params.id, request.body.renewCount),
+    (request, reply) => circulation.renew(askerOf(reply), request.params.id, request.body.renewCount),
   );
 
   api.post(
@@ -40,7 +40,7 @@ function addLoanRoutes(api: Api, circulation: Circulation): void {
         response: { 200: Renewals },
       },
     },
-    (request) => circulation.renewMany(sessionOf(request), request.body),
+    (request, reply) => circulation.renewMany(askerOf(reply), request.body),
   );
 }
 
@@ -50,7 +50,7 @@ function addReservationRoutes(api: Api, circulation: Circulation): void {
     {
       schema: { summary: 'Open reservations, then the latest 50 closed ones', response: { 200: listOf(Reservation) } },
     },
-    async (request) => ({ items: await circulation.reservations(sessionOf(request)) }),
+    async (_request, reply) => ({ items: await circulation.reservations(askerOf(reply)) }),
   );
 
   api.post(
@@ -58,13 +58,13 @@ function addReservationRoutes(api: Api, circulation: Circulation): void {
     {
       schema: { summary: 'Join the queue for a title', body: ReservationInput, response: { 201: Reservation } },
     },
-    async (request, reply) => reply.status(201).send(await circulation.reserve(sessionOf(request), request.body)),
+    async (request, reply) => reply.status(201).send(await circulation.reserve(askerOf(reply), request.body)),
   );
 
   api.post(
     '/me/reservations/:id/cancel',
     { schema: { summary: 'Cancel a waiting reservation', params: IdParams, response: { 200: Reservation } } },
-    (request) => circulation.cancel(sessionOf(request), request.params.id),
+    (request, reply) => circulation.cancel(askerOf(reply), request.params.id),
   );
 
   api.patch(
@@ -77,7 +77,7 @@ function addReservationRoutes(api: Api, circulation: Circulation): void {
         response: { 200: Reservation },
       },
     },
-    (request) => circulation.changeReservation(sessionOf(request), request.params.id, request.body),
+    (request, reply) => circulation.changeReservation(askerOf(reply), request.params.id, request.body),
   );
 }
 

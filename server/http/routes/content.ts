@@ -13,7 +13,7 @@ import {
 import { listEResources, putEResource } from '../../content/eresources';
 import { listUpcomingEvents, putEvent, readEvent } from '../../content/events';
 import { listNotices, putNotice, readNotice } from '../../content/notices';
-import { notFound } from '../../refusal';
+import { staffNotFound } from '../../refusal';
 import type { Routes } from '../api';
 
 const DELETABLE = [
@@ -101,7 +101,7 @@ export const contentRoutes: Routes = (api, { database, now }) => {
         const { numDeletedRows } = await database.write((transaction) =>
           transaction.deleteFrom(table).where('id', '=', params.id).executeTakeFirstOrThrow(),
         );
-        if (numDeletedRows === 0n) throw notFound(noun);
+        if (numDeletedRows === 0n) throw staffNotFound(noun);
         return reply.status(204).send();
       },
     );

@@ -10,8 +10,9 @@ import {
 import { KnownLanguage } from '../../city/offeredLanguages';
 import { setLanguage } from '../../members/members';
 import { endSession } from '../../members/sessions';
-import { sessionOf } from '../access';
+import { askerOf, sessionOf } from '../access';
 import type { Routes } from '../api';
+import { replyLanguage } from '../language';
 import { clientAddress, originOf } from '../origin';
 import { changeEmailSettings } from './alerts';
 
@@ -21,7 +22,7 @@ export const memberRoutes: Routes = (api, context) => {
   api.post(
     '/session',
     { schema: { summary: 'Sign in', headers: SignInHeaders, body: Credentials, response: { 200: Member } } },
-    (request) => circulation.signIn(request.body, originOf(request)),
+    (request, reply) => circulation.signIn(request.body, { ...originOf(request), language: replyLanguage(reply) }),
   );
 
   api.delete('/session', { schema: { summary: 'Sign out', response: { 204: NoContent } } }, async (request, reply) => {
@@ -29,8 +30,8 @@ export const memberRoutes: Routes = (api, context) => {
     return reply.status(204).send();
   });
 
-  api.get('/me', { schema: { summary: 'The signed-in member', response: { 200: Profile } } }, (request) =>
-    circulation.profile(sessionOf(request)),
+  api.get('/me', { schema: { summary: 'The signed-in member', response: { 200: Profile } } }, (_request, reply) =>
+    circulation.profile(askerOf(reply)),
   );
 
   api.patch(
@@ -42,9 +43,9 @@ export const memberRoutes: Routes = (api, context) => {
         response: { 200: Profile },
       },
     },
-    async (request) => {
+    async (request, reply) => {
       await changeEmailSettings(context, request, request.body);
-      const session = sessionOf(request);
+      const session = askerOf(reply);
       const { keepHistory, language } = request.body;
       if (keepHistory !== undefined) await circulation.setKeepHistory(session, keepHistory);
       if (language) await database.write((transaction) => setLanguage(transaction, session.cardNo, language));

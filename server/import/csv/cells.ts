@@ -6,6 +6,7 @@ import {
   WIDEST_CARD_FORMAT,
   parseCardNumber,
 } from '../../../contract/rules/cardNumber';
+import { faultOf } from '../../invalidInput';
 import { badRow } from '../run';
 import type { Row } from './table';
 
@@ -59,5 +60,5 @@ export function wholeNumber<Field extends string>(row: Row<Field>, field: Field)
 export function checked<Output>(schema: z.ZodType<Output>, input: unknown): Output {
   const { data, error } = schema.safeParse(input);
   if (!error) return data;
-  throw badRow(error.issues.map(({ path, message }) => `${path.join('.')}: ${message}`).join(' '));
+  throw badRow(error.issues.map((issue) => `${issue.path.join('.')}: ${faultOf(issue).in()}`).join(' '));
 }
