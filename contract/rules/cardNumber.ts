@@ -13,9 +13,15 @@ export const DEFAULT_CARD_FORMAT: CardFormat = { minLength: 6, maxLength: 14, le
 /** Allows every card that any city's format does. */
 export const WIDEST_CARD_FORMAT: CardFormat = { minLength: 1, maxLength: 32, letters: true };
 
-export function cardNumberRule({ minLength, maxLength, letters }: CardFormat): string {
-  const length = minLength === maxLength ? minLength : `${minLength} to ${maxLength}`;
-  return `A card number has ${length} ${letters ? 'letters or digits' : 'digits'}.`;
+/** The name of a sentence that the app's and the backend's tables both hold, and its values. */
+interface CardNumberRule {
+  name: `${'cardDigits' | 'cardCharacters'}${'' | 'Range'}`;
+  values: { count: number; least: number; most: number };
+}
+
+export function cardNumberRule({ minLength: least, maxLength: most, letters }: CardFormat): CardNumberRule {
+  const name = letters ? 'cardCharacters' : 'cardDigits';
+  return { name: least === most ? name : `${name}Range`, values: { count: most, least, most } };
 }
 
 /** The stored spelling: no spaces or hyphens, and letters in upper case. Leading zeros stay. */

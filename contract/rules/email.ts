@@ -1,4 +1,2 @@
 /** One plain address: never a list, a name or a line break. */
 export const EMAIL_PATTERN = /^[\w.!#$%&'*+/=?^`{|}~-]+@[\p{L}\p{M}\d-]+(?:\.[\p{L}\p{M}\d-]+)+$/u;
-
-export const EMAIL_RULE = 'Use an email address such as name@example.org.';

@@ -1,7 +1,5 @@
 import { compactNumber } from './typedNumber';
 
-export const ISBN_RULE = 'That is not a valid ISBN. Check its 10 or 13 digits.';
-
 function checkDigit13(digits: string): number {
   let sum = 0;
   for (let at = 0; at < 12; at++) sum += Number(digits[at]) * (at % 2 === 0 ? 1 : 3);

@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 
-import { type CardFormat, parseCardNumber } from '../../contract/rules/cardNumber';
+import { type CardFormat, cardNumberRule, parseCardNumber } from '../../contract/rules/cardNumber';
 import type { MemberChange, Profile } from '../../contract/schemas/members';
 import { cityToday, readCity } from '../city/city';
 import { readLibrary } from '../city/libraries';
@@ -20,17 +20,15 @@ export function findMember(queries: Queries, cardNo: string): Promise<MemberRow 
   return queries.selectFrom('members').selectAll().where('cardNo', '=', cardNo).executeTakeFirst();
 }
 
-export function cardNumberRule({ minLength, maxLength, letters }: CardFormat): Phrase {
-  const key = letters ? 'invalid_request.cardCharacters' : 'invalid_request.cardDigits';
-  return minLength === maxLength
-    ? phrase(key, { count: maxLength })
-    : phrase(`${key}Range`, { least: minLength, most: maxLength });
+export function malformedCard(format: CardFormat): Phrase {
+  const { name, values } = cardNumberRule(format);
+  return phrase(`invalid_request.${name}`, values);
 }
 
 export async function refuseMalformedCards(queries: Queries, cardNumbers: readonly string[]): Promise<void> {
   const { cardFormat } = await readCity(queries);
   if (cardNumbers.every((cardNo) => parseCardNumber(cardNo, cardFormat) === cardNo)) return;
-  throw new InvalidInput([['cardNo', cardNumberRule(cardFormat)]]);
+  throw new InvalidInput([['cardNo', malformedCard(cardFormat)]]);
 }
 
 export async function readMember(queries: Queries, cardNo: string): Promise<MemberRow> {

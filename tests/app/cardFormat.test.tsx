@@ -26,7 +26,7 @@ test("the form takes its rule, hint and keypad from the city's format", async ()
   await screen.findByText('A card number has 8 to 32 letters or digits.');
   expect(network.calls('POST /session')).toEqual([]);
 
-  await signInThroughForm({ ...member, cardNo: 'd4412345x' });
+  await signInThroughForm({ ...member, cardNo: 'd٤٤١٢٣٤٥x' });
   await screen.findByText(`Hello, ${member.name}`);
 });
 

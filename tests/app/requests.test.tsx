@@ -1,6 +1,5 @@
 import { screen, waitFor } from '@testing-library/react-native';
 
-import { ISBN_RULE } from '../../contract/rules/isbn';
 import { setAirplaneMode } from './standIns/netInfo';
 import { launchApp, seeScreen, signInThroughForm, tap, typeInto } from './support/app';
 import { openCity } from './support/city';
@@ -46,7 +45,7 @@ test('a wrong ISBN and a note over the limit are explained, and a note at the li
   await typeInto('ISBN (optional)', '9780140449137');
   await typeInto('Note (optional)', 'n'.repeat(301));
   await tap('Submit request');
-  await screen.findByText(ISBN_RULE);
+  await screen.findByText('That is not a valid ISBN. Check its 10 or 13 digits.');
   expect(screen.getByText('Use at most 300 characters.')).toBeOnTheScreen();
 
   await typeInto('ISBN (optional)', ' ');

@@ -2,7 +2,7 @@ import { parseCardNumber } from '../../../contract/rules/cardNumber';
 import type { Feature } from '../../../contract/rules/vocabulary';
 import { readCity } from '../../city/city';
 import { listLibraries } from '../../city/libraries';
-import { cardNumberRule } from '../../members/members';
+import { malformedCard } from '../../members/members';
 import { Refusal } from '../../refusal';
 import { type Advice, type Connector, type Patron, SystemAway, type SystemTitle } from './connector';
 import type { Link } from './link';
@@ -92,7 +92,7 @@ export async function checkConnection(link: Link, cardNo: string, pin: string): 
   const checker = new Checker(link);
   const { cardFormat } = await readCity(link.context.database.read);
   if (!parseCardNumber(cardNo, cardFormat)) {
-    checker.fix(`This card cannot be typed in the app. ${cardNumberRule(cardFormat).in()} Set the city's cardFormat.`);
+    checker.fix(`This card cannot be typed in the app. ${malformedCard(cardFormat).in()} Set the city's cardFormat.`);
   }
   const signedIn = await checker.attempt(
     'Connection',

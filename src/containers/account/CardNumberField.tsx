@@ -15,7 +15,9 @@ import { t } from '../../utils/app/language';
 /** Until the city's format is known, the backend is left to judge any number that some city could have. */
 function cardFault(typed: string, format: CardFormat | undefined): string | undefined {
   if (parseCardNumber(typed, format ?? WIDEST_CARD_FORMAT) !== undefined) return undefined;
-  return format ? cardNumberRule(format) : t('signIn.cardUnlike');
+  if (!format) return t('signIn.cardUnlike');
+  const { name, values } = cardNumberRule(format);
+  return t(`signIn.${name}`, values);
 }
 
 /** Takes its keypad and its rule from the city's card format. */

@@ -14,9 +14,6 @@ import { t } from '../../utils/app/language';
 import { errorMessage } from '../../utils/remote/errorMessage';
 import { CardNumberField } from './CardNumberField';
 
-/** How the backend's refusal of a malformed card number begins. */
-const CARD_FAULT = 'cardNo: ';
-
 interface SignInFormProps {
   knownCardNo?: string;
   /** The card joins those on the device, and takes the place of none. */
@@ -39,10 +36,10 @@ export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormP
     setFailure(undefined);
     const outcome = await signIn(credentials);
     if (outcome.ok) return onSignedIn();
-    const message = errorMessage(outcome.error);
-    if (message.startsWith(CARD_FAULT))
-      setError('cardNo', { message: message.slice(CARD_FAULT.length) }, { shouldFocus: true });
-    else setFailure(message);
+    const { error } = outcome;
+    const message = error.kind === 'refused' && error.fields?.cardNo;
+    if (message) setError('cardNo', { message }, { shouldFocus: true });
+    else setFailure(errorMessage(error));
   });
   const submit = (): void => {
     if (!offline && !locked && !formState.isSubmitting) void send();

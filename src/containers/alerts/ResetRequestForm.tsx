@@ -1,6 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
+import { withPlainDigits } from '../../../contract/rules/typedNumber';
 import type { ResetRequest } from '../../../contract/schemas/alerts';
 import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
@@ -26,7 +27,7 @@ export function ResetRequestForm({ knownCardNo, onSent }: ResetRequestFormProps)
   const send = handleSubmit(async ({ cardNo }) => {
     setFailure(undefined);
     const outcome = await requestReset(cardNo);
-    if (outcome.ok) onSent(cardNo.trim());
+    if (outcome.ok) onSent(withPlainDigits(cardNo.trim()));
     else setFailure(errorMessage(outcome.error));
   });
   const submit = (): void => {

@@ -38,7 +38,7 @@ function interpret({ status, data }: AxiosResponse<unknown>, expects: Shape, had
   if (status === 401 && hadToken) {
     return { error: body.code === 'sign_in_needed' ? { kind: 'unauthorized' } : { kind: 'fault', status } };
   }
-  return { error: { kind: 'refused', status, code: body.code, message: body.message } };
+  return { error: { kind: 'refused', status, code: body.code, message: body.message, fields: body.fields } };
 }
 
 /** Makes one call. An axios error holds the token and the password, so none gets past here. */

@@ -2,7 +2,7 @@
 export type ApiError =
   | { kind: 'unreachable' }
   | { kind: 'unauthorized' }
-  | { kind: 'refused'; status: number; code: string; message: string }
+  | { kind: 'refused'; status: number; code: string; message: string; fields?: Record<string, string> }
   // It has a message when the backend knows better than "try again".
   | { kind: 'fault'; status?: number; message?: string };
 
