@@ -20,17 +20,14 @@ export class InvalidInput extends Refusal {
   }
 }
 
-/** What a schema found. Its message is a key of refusals.json where a member's input can be the cause. */
-export function faultOf({
-  message,
-  minimum,
-  maximum,
-}: {
+interface SchemaIssue {
   message: string;
   minimum?: unknown;
   maximum?: unknown;
-}): Phrase {
-  return isInputFault(message)
-    ? phrase<InputFault>(message, { limit: String(maximum ?? minimum) })
-    : programFault(message);
+}
+
+/** An issue's message is a key of refusals.json where a member's input can be the cause. */
+export function faultOf({ message, minimum, maximum }: SchemaIssue): Phrase {
+  if (!isInputFault(message)) return programFault(message);
+  return phrase<InputFault>(message, { limit: String(maximum ?? minimum) });
 }

@@ -4,6 +4,7 @@ import { z } from 'zod';
 
 import { omissible, WebUrl } from '../contract/schemas/common';
 import { type AlertSettings, alertSettings, AlertVariables } from './alertSettings';
+import { faultOf } from './invalidInput';
 import { StaffRefusal } from './refusal';
 
 const AddressOrRange = z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()]);
@@ -41,7 +42,10 @@ export interface Settings extends AlertSettings {
 
 export function readSettings(environment: NodeJS.ProcessEnv): Settings {
   const parsed = Environment.safeParse(environment);
-  if (!parsed.success) throw new StaffRefusal('invalid', 'invalid_setting', z.prettifyError(parsed.error));
+  if (!parsed.success) {
+    const issues = parsed.error.issues.map((issue) => ({ ...issue, message: faultOf(issue).in() }));
+    throw new StaffRefusal('invalid', 'invalid_setting', z.prettifyError({ issues }));
+  }
   const { data } = parsed;
   return {
     rateLimitPerMinute: data.RATE_LIMIT_PER_MINUTE ?? 1200,
