@@ -67,6 +67,18 @@ const APP_IMPORT_BANS = {
   ],
 };
 
+const SIDE_BANS = [
+  {
+    selector:
+      'ObjectExpression > Property[key.name=/^(left|right|(margin|padding|border(Top|Bottom)?)(Left|Right).*)$/]',
+    message: 'Say start or end, so that the layout turns for right-to-left languages.',
+  },
+  {
+    selector: 'Property[key.name="textAlign"] Literal[value=/^(left|right)$/]',
+    message: 'Use TEXT_ALIGN, since phones mirror left and right and browsers do not.',
+  },
+];
+
 export default typescript.config(
   { ignores: ['dist', '.expo', 'bench-data', 'test-results', 'playwright-report', 'contract/stringKeys.d.ts'] },
   js.configs.recommended,
@@ -101,6 +113,7 @@ export default typescript.config(
       'react-hooks/rules-of-hooks': 'error',
       'react-hooks/exhaustive-deps': 'error',
       '@typescript-eslint/no-restricted-imports': ['error', APP_IMPORT_BANS],
+      'no-restricted-syntax': ['error', ...SIDE_BANS],
     },
   },
   {

@@ -27,7 +27,7 @@ export type Translator<Keys> = <Key extends keyof Keys & string>(
   ...values: Keys[Key] extends undefined ? [] : [Keys[Key]]
 ) => string;
 
-const RIGHT_TO_LEFT_LETTER = /[\u0590-\u08FF\uFB1D-\uFDFF\uFE70-\uFEFC]/;
+export const RIGHT_TO_LEFT_LETTER = /[\u0590-\u08FF\uFB1D-\uFDFF\uFE70-\uFEFC]/;
 
 /** For Intl. Digits and the calendar stay those of the library's cards, spine labels and receipts. */
 export function localeOf(code: string): string {

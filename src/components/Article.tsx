@@ -26,12 +26,12 @@ export function Article({ title, body, onOpenLink, children }: ArticleProps): Re
         </Text>
         {children}
       </View>
-      <Text selectable style={styles.body}>
+      <Text prose selectable style={styles.body}>
         {withLinks(body).map(({ text, url }, at) =>
           url === undefined ? (
             text
           ) : (
-            <Text key={at} tone="accent" style={[styles.body, styles.link]} {...linkProps(url, onOpenLink)}>
+            <Text key={at} prose tone="accent" style={[styles.body, styles.link]} {...linkProps(url, onOpenLink)}>
               {text}
             </Text>
           ),

@@ -3,9 +3,12 @@ import { type ReactElement, useState } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 
 import { hashText } from '../utils/app/hashText';
+import { directionOf } from '../utils/app/scripts';
 import { letteringSize } from '../utils/item/coverLettering';
+import { Directed } from './direction';
 import { SERIF } from './fonts';
 import { fixedColors, radius } from './theme';
+import { inOwnScript } from './typesetting';
 
 /** A tile is drawn in fifty-sixths of its width. The spine and two margins leave this many for a line. */
 const LINE_UNITS = 46;
@@ -25,16 +28,18 @@ export function CoverTile({ title, url, width = 56, memoryOnly }: CoverTileProps
   const cloth = bookcloths[hashText(title) % bookcloths.length];
   const unit = width / 56;
   const fontSize = letteringSize(title, LINE_UNITS) * unit;
+  const lettering = { ...styles.lettering, fontSize, lineHeight: fontSize + 2 * unit };
 
   return (
-    <View aria-hidden style={[styles.tile, { width, height: width * 1.5, backgroundColor: cloth }]}>
+    // A book's spine is on the side of its own language.
+    <Directed
+      direction={directionOf(title, 'ltr')}
+      aria-hidden
+      style={[styles.tile, { width, height: width * 1.5, backgroundColor: cloth }]}
+    >
       <View style={[styles.spine, { width: 4 * unit }]} />
       <View style={[styles.panel, { marginHorizontal: 3 * unit, marginVertical: 7 * unit }]}>
-        <Text
-          allowFontScaling={false}
-          numberOfLines={5}
-          style={[styles.lettering, { fontSize, lineHeight: fontSize + 2 * unit }]}
-        >
+        <Text allowFontScaling={false} numberOfLines={5} style={[lettering, inOwnScript(title, lettering)]}>
           {title}
         </Text>
       </View>
@@ -49,7 +54,7 @@ export function CoverTile({ title, url, width = 56, memoryOnly }: CoverTileProps
           style={StyleSheet.absoluteFill}
         />
       )}
-    </View>
+    </Directed>
   );
 }
 

@@ -1,6 +1,8 @@
 import { type ReactElement, type ReactNode, type Ref, useId, useState } from 'react';
-import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
+import { StyleSheet, TextInput, type TextInputProps, type TextStyle, View } from 'react-native';
 
+import { directionOf } from '../utils/app/scripts';
+import { isRightToLeft } from './direction';
 import { Text } from './Text';
 import { radius, space, TOUCH_TARGET, useColors } from './theme';
 import { useAnnouncement } from './useAnnouncement';
@@ -14,6 +16,12 @@ export interface FieldProps extends Omit<TextInputProps, 'style'> {
   leading?: ReactNode;
   trailing?: ReactNode;
   ref?: Ref<TextInput>;
+}
+
+/** What is typed runs in its own direction, beneath its label. Unlike a text's, an input's sides are never mirrored. */
+function inDirection({ value, placeholder = '' }: TextInputProps): TextStyle | false {
+  // eslint-disable-next-line no-restricted-syntax
+  return isRightToLeft() && { textAlign: 'right', writingDirection: directionOf(value || placeholder, 'rtl') };
 }
 
 /** A text input with its label above it, and its error or hint beneath. */
@@ -49,7 +57,7 @@ export function Field({ label, hideLabel, hint, error, leading, trailing, ...inp
             setFocused(false);
             input.onBlur?.(event);
           }}
-          style={[styles.input, input.multiline && styles.multiline, { color: colors.ink }]}
+          style={[styles.input, input.multiline && styles.multiline, { color: colors.ink }, inDirection(input)]}
         />
         {trailing}
       </View>
@@ -66,7 +74,7 @@ const styles = StyleSheet.create({
   field: { gap: space.xs },
   box: { flexDirection: 'row', alignItems: 'center', borderRadius: radius.control, borderWidth: 1, padding: 1 },
   focused: { borderWidth: 2, padding: 0 },
-  leading: { paddingLeft: space.md },
+  leading: { paddingStart: space.md },
   // The box shows the focus, so the browser's own ring is switched off.
   input: {
     flex: 1,

@@ -5,6 +5,7 @@ import { useTheme } from 'react-native-paper';
 
 import codePoints from '../../assets/fonts/icons.json';
 import font from '../../assets/fonts/MaterialDesignIcons.ttf';
+import { isRightToLeft } from './direction';
 
 /** The Material Community icons in the app's subset. Write a new name, then `npm run fonts` adds it. */
 export type IconName = keyof typeof codePoints;
@@ -16,14 +17,28 @@ interface IconProps {
   style?: StyleProp<ViewStyle>;
 }
 
+/** These point along the line, so they turn with it. Their names are those of a left-to-right page. */
+const DIRECTIONAL: IconName[] = [
+  'arrow-left',
+  'chevron-left',
+  'chevron-right',
+  'logout',
+  'open-in-new',
+  'send-outline',
+  'truck-outline',
+];
+
+const MIRRORED = { transform: [{ scaleX: -1 }] };
+
 const Glyph = createIconSet(codePoints, 'MaterialDesignIcons', font);
 
 /** Always decoration: the words beside it, or its button's label, carry the meaning. */
 export function Icon({ name, size = 24, color, style }: IconProps): ReactElement {
   const { colors } = useTheme();
+  const mirrored = isRightToLeft() && DIRECTIONAL.includes(name) && MIRRORED;
   return (
     // The box holds the icon's place while a browser fetches the font.
-    <View aria-hidden style={[{ width: size, height: size, pointerEvents: 'none' }, style]}>
+    <View aria-hidden style={[{ width: size, height: size, pointerEvents: 'none' }, mirrored, style]}>
       <Glyph name={name} size={size} color={color ?? colors.onSurfaceVariant} style={{ lineHeight: size }} />
     </View>
   );

@@ -3,6 +3,7 @@ import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { t } from '../utils/app/language';
+import { isRightToLeft } from './direction';
 import { IconButton } from './IconButton';
 import { Text } from './Text';
 import { column, space } from './theme';
@@ -18,11 +19,9 @@ interface ScreenFrameProps {
 /** What surrounds every screen but Home: the title bar, the safe areas and room for the keyboard. */
 export function ScreenFrame({ title, onBack, onHome, children }: ScreenFrameProps): ReactElement {
   const { top, left, right } = useSafeAreaInsets();
+  const [paddingStart, paddingEnd] = isRightToLeft() ? [right, left] : [left, right];
   return (
-    <KeyboardAvoidingView
-      behavior="padding"
-      style={[styles.fill, { paddingTop: top, paddingLeft: left, paddingRight: right }]}
-    >
+    <KeyboardAvoidingView behavior="padding" style={[styles.fill, { paddingTop: top, paddingStart, paddingEnd }]}>
       <View style={[column, styles.bar]}>
         <IconButton icon="arrow-left" label={t('common.back')} onPress={onBack} repeatable />
         <Text variant="title" heading={1} maxFontSizeMultiplier={1.5} style={styles.fill}>

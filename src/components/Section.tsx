@@ -34,5 +34,5 @@ const styles = StyleSheet.create({
     justifyContent: 'space-between',
   },
   title: { flexShrink: 1 },
-  action: { marginRight: -space.sm },
+  action: { marginEnd: -space.sm },
 });

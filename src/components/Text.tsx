@@ -1,8 +1,10 @@
-import type { ReactElement } from 'react';
+import isString from 'lodash/isString';
+import { Children, type ReactElement } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps as NativeTextProps } from 'react-native';
 
 import { SERIF } from './fonts';
 import { type Tone, useColors } from './theme';
+import { asLine, asProse, directionMark, inOwnScript } from './typesetting';
 
 const variants = StyleSheet.create({
   display: { fontFamily: SERIF.bold, fontSize: 32, lineHeight: 38 },
@@ -30,21 +32,36 @@ export interface TextProps extends NativeTextProps {
   heading?: 1 | 2 | 3;
   /** The most lines that a long text may take. A short one is never cut, however large the type. */
   shortenTo?: number;
+  /** Paragraphs that staff or the catalogue wrote, which start at their own language's side. */
+  prose?: boolean;
 }
 
-export function Text({ variant = 'body', tone = 'ink', heading, shortenTo, style, ...props }: TextProps): ReactElement {
+export function Text(given: TextProps): ReactElement {
+  const { variant = 'body', tone = 'ink', heading, shortenTo, prose, style, children, ...props } = given;
   const colors = useColors();
   const semantics = heading && ({ role: 'heading', 'aria-level': heading } as const);
   // On Android, `Text` knows nothing of `aria-live`, and an alert is not read out by its role alone.
   const live = props['aria-live'] === 'polite' ? 'polite' : props.role === 'alert' ? 'assertive' : undefined;
-  const isLong = typeof props.children === 'string' && props.children.length > LONG_TEXT;
+  const isLong = typeof children === 'string' && children.length > LONG_TEXT;
+  const words = Children.toArray(children).filter(isString).join('');
+  const mark = directionMark(words);
+  const script = inOwnScript(words, [variants[variant], style]);
   return (
     <NativeText
       numberOfLines={isLong ? shortenTo : undefined}
       accessibilityLiveRegion={live}
       {...semantics}
       {...props}
-      style={[styles.withinParent, variants[variant], { color: colors[tone] }, style]}
-    />
+      style={[
+        styles.withinParent,
+        variants[variant],
+        { color: colors[tone] },
+        (prose ? asProse : asLine)(words),
+        style,
+        script,
+      ]}
+    >
+      {mark ? [mark, children] : children}
+    </NativeText>
   );
 }

@@ -1,6 +1,8 @@
 import { type ReactElement, useSyncExternalStore } from 'react';
 import { type GestureResponderEvent, StyleSheet, View } from 'react-native';
 
+import { Directed } from './direction';
+
 /** A second tap this soon, and this near the first, is the rest of a double tap. */
 const DOUBLE_TAP_MS = 500;
 const REACH = 32;
@@ -45,9 +47,10 @@ export function DoubleTapShield(): ReactElement | null {
   const tap = useSyncExternalStore(subscribe, () => lastTap);
   if (!tap) return null;
   return (
-    <View style={[StyleSheet.absoluteFill, styles.window]}>
-      <View onStartShouldSetResponder={() => true} style={[styles.shield, { left: tap.x, top: tap.y }]} />
-    </View>
+    // A tap's place is counted from the left in every language.
+    <Directed direction="ltr" style={[StyleSheet.absoluteFill, styles.window]}>
+      <View onStartShouldSetResponder={() => true} style={[styles.shield, { start: tap.x, top: tap.y }]} />
+    </Directed>
   );
 }
 

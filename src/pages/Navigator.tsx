@@ -8,6 +8,7 @@ import { useReminders } from '../hooks/account/useReminders';
 import { useSignInOnExpiry } from '../hooks/account/useSignInOnExpiry';
 import { usePushes, usePushRegistration } from '../hooks/alerts/usePush';
 import { LINKING } from '../hooks/app/linking';
+import { useLanguage } from '../hooks/app/useLanguage';
 import { useSendReads } from '../hooks/messages/useSendReads';
 import { t } from '../utils/app/language';
 import type { RouteName, RouteParams } from '../utils/app/routes';
@@ -23,6 +24,7 @@ const DOCUMENT_TITLE = {
 /** `startAtHome` ignores the address with which the app was opened. */
 export function Navigator({ startAtHome }: { startAtHome: boolean }): ReactElement {
   const colors = useColors();
+  const { direction } = useLanguage().language;
   const navigation = useNavigationContainerRef<RouteParams>();
   const [ready, setReady] = useState(false);
   const theme = useMemo(
@@ -53,6 +55,7 @@ export function Navigator({ startAtHome }: { startAtHome: boolean }): ReactEleme
       linking={LINKING}
       initialState={startAtHome ? { routes: [{ name: 'Home' }] } : undefined}
       theme={theme}
+      direction={direction}
       documentTitle={DOCUMENT_TITLE}
       onReady={() => setReady(true)}
     >

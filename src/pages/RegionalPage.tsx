@@ -92,6 +92,6 @@ export function RegionalPage({ navigation }: PageProps<'Regional'>): ReactElemen
 }
 
 const styles = StyleSheet.create({
-  shortcuts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm, marginLeft: -space.sm },
+  shortcuts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm, marginStart: -space.sm },
   count: { textAlign: 'center' },
 });

@@ -64,7 +64,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     gap: space.md,
   },
-  note: { gap: space.xs, marginLeft: COVER_WIDTH + space.md },
+  note: { gap: space.xs, marginStart: COVER_WIDTH + space.md },
   lines: { flex: 1 },
   facts: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.md },
 });

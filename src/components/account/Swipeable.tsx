@@ -1,6 +1,7 @@
 import { type ReactElement, type ReactNode, useMemo, useState } from 'react';
 import { Animated, PanResponder, StyleSheet, View } from 'react-native';
 
+import { isRightToLeft } from '../direction';
 import { space } from '../theme';
 
 /** How far it must be pulled. */
@@ -24,7 +25,7 @@ export function Swipeable({ onSwipe, children }: SwipeableProps): ReactElement {
       onPanResponderTerminate: settle,
       onPanResponderRelease(_event, { dx }) {
         if (Math.abs(dx) >= COMMIT_DISTANCE) {
-          onSwipe?.(dx < 0 ? 1 : -1);
+          onSwipe?.((isRightToLeft() ? dx > 0 : dx < 0) ? 1 : -1);
           // The other one comes in from the far side.
           shift.setValue(-dx);
         }

@@ -30,5 +30,5 @@ export function BandLinks({ links }: { links: BandLink[] }): ReactElement {
 
 const styles = StyleSheet.create({
   links: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.xl },
-  link: { minHeight: TOUCH_TARGET, flexDirection: 'row', alignItems: 'center', gap: space.sm, paddingLeft: space.xs },
+  link: { minHeight: TOUCH_TARGET, flexDirection: 'row', alignItems: 'center', gap: space.sm, paddingStart: space.xs },
 });

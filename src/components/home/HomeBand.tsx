@@ -40,7 +40,7 @@ const styles = StyleSheet.create({
   band: { paddingBottom: space.xs + 2 },
   content: { paddingHorizontal: space.gutter, paddingTop: space.xs },
   head: { marginBottom: space.md },
-  top: { flexDirection: 'row', alignItems: 'center', marginRight: -space.md, marginBottom: -space.sm },
+  top: { flexDirection: 'row', alignItems: 'center', marginEnd: -space.md, marginBottom: -space.sm },
   greeting: { flex: 1, color: fixedColors.gilt, paddingVertical: space.sm },
   giltRule: { height: 1, backgroundColor: fixedColors.gilt, opacity: 0.6 },
 });

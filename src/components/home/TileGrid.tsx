@@ -58,7 +58,7 @@ export function TileGrid({ tiles }: { tiles: Tile[] }): ReactElement {
 const styles = StyleSheet.create({
   // Each tile is ruled on two sides, and the grid's outer rules are pushed out of sight.
   clip: { overflow: 'hidden' },
-  grid: { flexDirection: 'row', flexWrap: 'wrap', marginTop: -1, marginLeft: -1 },
+  grid: { flexDirection: 'row', flexWrap: 'wrap', marginTop: -1, marginStart: -1 },
   tile: {
     flexGrow: 1,
     minWidth: '33.3%',
@@ -68,7 +68,7 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.xs,
     paddingVertical: space.md + 2,
     borderTopWidth: 1,
-    borderLeftWidth: 1,
+    borderStartWidth: 1,
     outlineOffset: -3,
   },
   emblem: { flexDirection: 'row', alignItems: 'center', gap: space.xs },

@@ -82,7 +82,7 @@ const styles = StyleSheet.create({
   shelf: { gap: space.sm, paddingVertical: space.md, borderBottomWidth: 1 },
   head: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.sm },
   library: { flexGrow: 1, flexShrink: 1, flexBasis: 180 },
-  copies: { gap: space.xs, marginLeft: 7, paddingLeft: space.md, borderLeftWidth: 2 },
+  copies: { gap: space.xs, marginStart: 7, paddingStart: space.md, borderStartWidth: 2 },
   copy: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', columnGap: space.md },
   cell: { flexShrink: 1 },
 });

@@ -11,7 +11,9 @@ export function Summary({ text }: { text: string }): ReactElement {
   const opening = openingOf(text);
   return (
     <View>
-      <Text selectable>{open ? text : (opening ?? text)}</Text>
+      <Text prose selectable>
+        {open ? text : (opening ?? text)}
+      </Text>
       {opening !== undefined && (
         <FoldToggle label={open ? t('about.readLess') : t('about.readMore')} open={open} onChange={setOpen} />
       )}

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Text } from '../Text';
 import { radius, space, useColors } from '../theme';
+import { TEXT_ALIGN } from '../typesetting';
 
 interface FactRowProps {
   label: string;
@@ -47,6 +48,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.sm,
     borderRadius: radius.control,
   },
-  note: { width: '100%', textAlign: 'right' },
-  value: { flexGrow: 1, flexShrink: 1, textAlign: 'right', fontVariant: ['tabular-nums'] },
+  note: { width: '100%', textAlign: TEXT_ALIGN.end },
+  value: { flexGrow: 1, flexShrink: 1, textAlign: TEXT_ALIGN.end, fontVariant: ['tabular-nums'] },
 });

@@ -9,6 +9,7 @@ import {
 import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SwipeRow } from 'react-native-swipe-list-view';
 
+import { isRightToLeft } from '../direction';
 import { Icon } from '../Icon';
 import { space, useColors } from '../theme';
 
@@ -28,7 +29,7 @@ interface SwipeToHideProps {
   children: ReactNode;
 }
 
-/** A row that can be swiped away to the left. It is a shortcut: the row needs a button that does the same. */
+/** A row that can be swiped away towards its start. It is a shortcut: the row needs a button that does the same. */
 export function SwipeToHide({ onHide, onSwiping, disabled, children }: SwipeToHideProps): ReactElement {
   const colors = useColors();
   const { width } = useWindowDimensions();
@@ -36,11 +37,12 @@ export function SwipeToHide({ onHide, onSwiping, disabled, children }: SwipeToHi
   return (
     <Swipeable
       ref={row}
-      disableRightSwipe
-      disableLeftSwipe={disabled}
+      disableRightSwipe={disabled || !isRightToLeft()}
+      disableLeftSwipe={disabled || isRightToLeft()}
       closeOnRowPress={false}
       disableHiddenLayoutCalculation
       directionalDistanceChangeThreshold={space.md}
+      leftOpenValue={width}
       rightOpenValue={-width}
       swipeToOpenPercent={(100 * COMMIT_DISTANCE) / width}
       friction={12}
@@ -65,5 +67,5 @@ export function SwipeToHide({ onHide, onSwiping, disabled, children }: SwipeToHi
 const styles = StyleSheet.create({
   clip: { overflow: 'hidden' },
   // Inset, so that no fringe of it shows around the row at rest.
-  beneath: { flex: 1, margin: 1, alignItems: 'flex-end', justifyContent: 'center', paddingRight: space.xl },
+  beneath: { flex: 1, margin: 1, alignItems: 'flex-end', justifyContent: 'center', paddingEnd: space.xl },
 });

@@ -179,5 +179,5 @@ function CallToCancel({ reservation: { libraryId, title } }: { reservation: Rese
 
 const styles = StyleSheet.create({
   // Lines the first icon up with the text above.
-  more: { flexDirection: 'row', flexWrap: 'wrap', marginLeft: -space.md },
+  more: { flexDirection: 'row', flexWrap: 'wrap', marginStart: -space.md },
 });

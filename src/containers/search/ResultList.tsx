@@ -106,6 +106,6 @@ export function ResultList({ terms, header, onSort }: ResultListProps): ReactEle
 const styles = StyleSheet.create({
   atTop: { paddingTop: space.md },
   belowHits: { paddingTop: space.xxl },
-  didYouMean: { alignSelf: 'flex-start', marginLeft: -space.sm - 1 },
+  didYouMean: { alignSelf: 'flex-start', marginStart: -space.sm - 1 },
   nextSteps: { alignItems: 'flex-start', gap: space.sm, paddingTop: space.sm },
 });

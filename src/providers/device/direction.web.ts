@@ -1,6 +1,9 @@
 import type { Language } from '../../../contract/rules/translator';
 
-export function adoptLanguage({ code, direction }: Language): void {
+/** A page turns at once, and needs no restart. */
+export async function allowRestart(): Promise<void> {}
+
+export async function adoptLanguage({ code, direction }: Language, _save: () => Promise<unknown>): Promise<void> {
   document.documentElement.lang = code;
   document.documentElement.dir = direction;
 }

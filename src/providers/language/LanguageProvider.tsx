@@ -1,17 +1,19 @@
 import '../device/pluralRules';
 
 import { useLocales } from 'expo-localization';
-import { createContext, type ReactElement, type ReactNode, useEffect, useMemo, useState } from 'react';
+import { createContext, type ReactElement, type ReactNode, use, useEffect, useMemo, useState } from 'react';
 import { ActivityIndicator, StyleSheet } from 'react-native';
 import { useDispatch, useSelector } from 'react-redux';
 
 import type { Language } from '../../../contract/rules/translator';
+import { Directed } from '../../components/direction';
 import { useColors } from '../../components/theme';
 import { setLanguage } from '../../utils/app/language';
 import { offeredLanguages, pickLanguage } from '../../utils/app/languageChoice';
-import { adoptLanguage } from '../device/direction';
+import { adoptLanguage, allowRestart } from '../device/direction';
 import { preferencesChanged } from '../store/preferences';
 import type { AppState } from '../store/store';
+import { SaveContext } from '../store/StoreProvider';
 import { LANGUAGES, loadTable } from './folders';
 
 const RETRY_MS = 2000;
@@ -29,6 +31,7 @@ export const LanguageContext = createContext<LanguageChoice | undefined>(undefin
 function useLoaded(wanted: Language): { language: Language | undefined; hasFailed: boolean } {
   const [language, setLoaded] = useState<Language>();
   const [failures, setFailures] = useState(0);
+  const save = use(SaveContext);
   useEffect(() => {
     let isWanted = true;
     let retry: ReturnType<typeof setTimeout> | undefined;
@@ -36,7 +39,7 @@ function useLoaded(wanted: Language): { language: Language | undefined; hasFaile
       (table) => {
         if (!isWanted) return;
         setLanguage(wanted, table);
-        adoptLanguage(wanted);
+        void adoptLanguage(wanted, save);
         setLoaded(wanted);
       },
       () => {
@@ -47,7 +50,7 @@ function useLoaded(wanted: Language): { language: Language | undefined; hasFaile
       isWanted = false;
       clearTimeout(retry);
     };
-  }, [wanted, failures]);
+  }, [wanted, failures, save]);
   return { language, hasFailed: failures > 0 };
 }
 
@@ -65,6 +68,7 @@ export function LanguageProvider({ children }: { children: ReactNode }): ReactEl
   const value = useMemo(() => {
     const choose = async (code: string): Promise<boolean> => {
       if (!(await loadTable(code).catch(() => undefined))) return false;
+      await allowRestart();
       // Choosing the device's own language goes back to following the device.
       dispatch(preferencesChanged({ language: code === ofDevice.code ? undefined : code }));
       return true;
@@ -74,7 +78,13 @@ export function LanguageProvider({ children }: { children: ReactNode }): ReactEl
 
   // With no language there are no words to explain the wait.
   if (!value) return hasFailed ? <ActivityIndicator size="large" color={colors.accent} style={styles.fill} /> : null;
-  return <LanguageContext value={value}>{children}</LanguageContext>;
+  return (
+    <LanguageContext value={value}>
+      <Directed direction={value.language.direction} style={styles.fill}>
+        {children}
+      </Directed>
+    </LanguageContext>
+  );
 }
 
 const styles = StyleSheet.create({ fill: { flex: 1 } });

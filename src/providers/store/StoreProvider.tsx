@@ -1,5 +1,5 @@
 import { setupListeners } from '@reduxjs/toolkit/query';
-import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
+import { createContext, type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 import { Provider } from 'react-redux';
 import { PersistGate } from 'redux-persist/integration/react';
@@ -26,13 +26,18 @@ function followDevice({ store }: AppStore): () => void {
   });
 }
 
+/** Writes out what is waiting to be saved. */
+export const SaveContext = createContext<() => Promise<unknown>>(async () => {});
+
 /** Draws its children once the saved data has been read. */
 export function StoreProvider({ children }: { children: ReactNode }): ReactElement {
   const [appStore] = useState(createAppStore);
   useEffect(() => followDevice(appStore), [appStore]);
   return (
     <Provider store={appStore.store}>
-      <PersistGate persistor={appStore.persistor}>{children}</PersistGate>
+      <PersistGate persistor={appStore.persistor}>
+        <SaveContext value={appStore.persistor.flush}>{children}</SaveContext>
+      </PersistGate>
     </Provider>
   );
 }

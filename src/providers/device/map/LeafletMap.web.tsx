@@ -107,5 +107,15 @@ export function LeafletMap(props: LibraryMapProps): ReactElement {
   }, [map, pins, selectedId, onSelect]);
 
   const palette = Object.fromEntries(Object.entries(colors).map(([name, color]) => [`--${name}`, color]));
-  return <div ref={element} role="group" aria-label={label} className="library-map" style={palette as CSSProperties} />;
+  // A map is never mirrored, and Leaflet places its tiles and controls from the left.
+  return (
+    <div
+      ref={element}
+      dir="ltr"
+      role="group"
+      aria-label={label}
+      className="library-map"
+      style={palette as CSSProperties}
+    />
+  );
 }

@@ -10,7 +10,7 @@ const PIN_SIZE = 32;
 
 /** Leaflet would read a string as HTML. */
 function textElement(text: string): HTMLElement {
-  return Object.assign(document.createElement('span'), { textContent: text });
+  return Object.assign(document.createElement('span'), { textContent: text, dir: 'auto' });
 }
 
 export function tileLayer({ url, attribution }: NonNullable<LibraryMapProps['tiles']>): Leaflet.Layer {

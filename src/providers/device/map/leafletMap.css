@@ -26,6 +26,7 @@
 }
 
 .library-map .map-label {
+  unicode-bidi: plaintext;
   border: 0;
   background: none;
   box-shadow: none;

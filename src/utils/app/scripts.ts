@@ -1,0 +1,27 @@
+import { type Language, RIGHT_TO_LEFT_LETTER } from '../../../contract/rules/translator';
+
+export type Direction = Language['direction'];
+
+const LETTER = /[A-Za-z\u00C0-\u065F\u066E-\u06EF\u06FA-\u1FFF\u2C00-\uD7FF\uF900-\uFEFC]/;
+
+/** What `isolate` wraps a value in. This matches only the innermost. */
+const ISOLATED = /\u2068[^\u2068\u2069]*\u2069/g;
+
+/** The scripts after Latin, Greek and Cyrillic. Symbols and emoji do not count. */
+const BEYOND_THE_SERIF = /[\u0530-\u1CFF\u2C00-\uD7FF\uF900-\uFDFF\uFE70-\uFEFC]/;
+
+const HANGUL = /[\uAC00-\uD7A3]/;
+
+/**
+ * The direction of a text's first letter, leaving aside the values set into it. A text of values alone is the app's,
+ * and takes `ofApp`. One with no letters is a number, a time or a code, and runs left to right.
+ */
+export function directionOf(text: string, ofApp: Direction): Direction {
+  const ownWords = text.replace(ISOLATED, '');
+  if (ownWords !== text) return LETTER.test(ownWords) ? directionOf(ownWords, ofApp) : ofApp;
+  return RIGHT_TO_LEFT_LETTER.test(LETTER.exec(text)?.[0] ?? '') ? 'rtl' : 'ltr';
+}
+
+export const isBeyondTheSerif = (text: string): boolean => BEYOND_THE_SERIF.test(text);
+
+export const hasHangul = (text: string): boolean => HANGUL.test(text);
