@@ -6,6 +6,7 @@ import { useColors } from '../components/theme';
 import { useCards } from '../hooks/account/useCards';
 import { useReminders } from '../hooks/account/useReminders';
 import { useSignInOnExpiry } from '../hooks/account/useSignInOnExpiry';
+import { useTellLanguage } from '../hooks/account/useTellLanguage';
 import { usePushes, usePushRegistration } from '../hooks/alerts/usePush';
 import { LINKING } from '../hooks/app/linking';
 import { useLanguage } from '../hooks/app/useLanguage';
@@ -48,6 +49,7 @@ export function Navigator({ startAtHome }: { startAtHome: boolean }): ReactEleme
   usePushRegistration();
   usePushes(ready ? navigation.navigate : undefined);
   useSendReads();
+  useTellLanguage();
 
   return (
     <NavigationContainer

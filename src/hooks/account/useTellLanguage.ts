@@ -1,0 +1,42 @@
+import { useEffect, useState } from 'react';
+import { shallowEqual } from 'react-redux';
+
+import { DEFAULT_LANGUAGE } from '../../../contract/rules/translator';
+import { send } from '../../providers/api/http';
+import { sessionsOf } from '../../providers/api/sessions';
+import { shapes } from '../../providers/api/shapes';
+import { reportError } from '../../providers/device/crashReports';
+import type { CardId } from '../../utils/account/cards';
+import { takingTurns } from '../../utils/app/takingTurns';
+import { useLanguage } from '../app/useLanguage';
+import { useAppSelector } from '../app/useStore';
+import { useOffline } from '../remote/useOffline';
+
+/**
+ * Has the backend write its emails and pushes in the app's language. Mount it once. A card other than the main one
+ * keeps a language of its own, which its holder chose on another device.
+ */
+export function useTellLanguage(): void {
+  const { code } = useLanguage().language;
+  const offline = useOffline();
+  const sessions = useAppSelector(sessionsOf, shallowEqual);
+  // A saved profile lags behind what has been sent.
+  const [told] = useState(() => new Map<CardId, string>());
+  const [inTurn] = useState(() => takingTurns(reportError));
+
+  useEffect(() => {
+    if (offline) return;
+    inTurn(async () => {
+      const known = sessions.map(({ card, profile }) => told.get(card) ?? profile.data.language);
+      for (const [at, { card, token }] of sessions.entries()) {
+        const follows = known[at] === undefined || known[at] === known[0];
+        if (token === undefined || !follows || (known[at] ?? DEFAULT_LANGUAGE) === code) continue;
+        // Through RTK Query, a write would make the reads of a starting app run twice.
+        const call = { method: 'PATCH', url: '/me', expects: shapes.profile, data: { language: code } } as const;
+        const { error } = await send(call, token);
+        // A refusal would only come again.
+        if (!error || error.kind === 'refused') told.set(card, code);
+      }
+    });
+  }, [code, sessions, offline, told, inTurn]);
+}
