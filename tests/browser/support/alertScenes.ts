@@ -14,23 +14,23 @@ const changingAddress = (path: string) => async (page: Page, staff: BackOffice) 
 };
 
 export const ALERT_SCENES = {
-  forgotten: [opens('/sign-in'), taps('Forgotten password'), sees('Never gave the library')],
+  forgotten: [opens('/sign-in'), taps('signIn.forgotten'), sees('forgotten.noEmail')],
   'forgotten-sent': [
     opens('/forgotten-password'),
-    types('Card number', '99999999'),
-    taps('Email me a link'),
-    sees('Check your email'),
+    types('signIn.cardNumber', '99999999'),
+    taps('forgotten.submit'),
+    sees('forgotten.sentTitle'),
   ],
-  reset: [opens('/reset?token=madeUp'), sees('Repeat new password')],
+  reset: [opens('/reset?token=madeUp'), sees('password.repeat')],
   'reset-spent': [
     opens('/reset?token=madeUp'),
-    types('New password', 'a new secret'),
-    types('Repeat new password', 'a new secret'),
-    taps('Set password'),
-    sees('no longer works'),
+    types('password.next', 'a new secret'),
+    types('password.repeat', 'a new secret'),
+    taps('reset.submit'),
+    sees('reset.spent.title'),
   ],
-  'confirm-email': [opens('/confirm-email?token=madeUp'), sees('Use this address')],
-  'alerts-off': [opens('/alerts-off?token=madeUp'), sees('Turn off email alerts')],
-  'settings-email-pending': [changingAddress('/settings'), sees('Waiting for you')],
-  email: [changingAddress('/settings/email'), sees('Waiting for you')],
+  'confirm-email': [opens('/confirm-email?token=madeUp'), sees('confirmEmail.title')],
+  'alerts-off': [opens('/alerts-off?token=madeUp'), sees('alertsOff.title')],
+  'settings-email-pending': [changingAddress('/settings'), sees('alerts.pending')],
+  email: [changingAddress('/settings/email'), sees('alerts.pending')],
 };

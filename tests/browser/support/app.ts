@@ -2,16 +2,22 @@ import { expect, type Locator, type Page } from '@playwright/test';
 import type { Moment } from 'moment';
 
 import type { TestMember } from './backOffice';
+import { isKey, type Values, wordingOf } from './wording';
 
-type Name = string | RegExp;
+/** Words as they stand, or a key of app.json, which finds its wording in whatever language the page is in. */
+export type Name = string | RegExp;
 
-/** A control's name starts with its usual word, and may go on: "Renew Middlemarch". */
-function startingWith(name: Name) {
-  return typeof name === 'string' ? new RegExp(`^${name.replace(/[^\w\s]/g, '\\$&')}(?!\\w)`) : name;
+/** A control's name starts with its usual word, and may go on: "Renew Middlemarch", or after a key, "Sort: Newest". */
+export function startingWith(name: Name, values?: Values) {
+  if (isKey(name)) return new RegExp(`^\u2068*${wordingOf(name, values)}(?=$|[\u2069,:،]| ·)`);
+  return typeof name === 'string' ? new RegExp(`^\u2068*${name.replace(/[^\w\s]/g, '\\$&')}(?!\\w)`) : name;
 }
 
-export function button(within: Page | Locator, name: Name) {
-  const named = { name: startingWith(name) };
+export const containing = (words: Name, values?: Values) =>
+  isKey(words) ? new RegExp(wordingOf(words, values)) : words;
+
+export function button(within: Page | Locator, name: Name, values?: Values) {
+  const named = { name: startingWith(name, values) };
   return within.getByRole('button', named).or(within.getByRole('link', named));
 }
 
@@ -20,7 +26,7 @@ export const dialog = (page: Page) => page.getByRole('dialog');
 
 /** The screen on top. Those beneath it stay in the document, hidden from assistive technology. */
 export const screen = (page: Page) => page.getByRole('main');
-export const text = (page: Page, wanted: Name) => screen(page).getByText(wanted);
+export const text = (page: Page, wanted: Name, values?: Values) => screen(page).getByText(containing(wanted, values));
 
 export const tap = (within: Page | Locator, name: Name) => button(within, name).click();
 
@@ -29,9 +35,9 @@ export function expectScreen(page: Page, title: string) {
 }
 
 export async function submitSignIn(page: Page, { cardNo, password }: Pick<TestMember, 'cardNo' | 'password'>) {
-  await field(page, 'Card number').fill(cardNo);
-  await field(page, 'Password').fill(password);
-  await tap(page, 'Sign in');
+  await field(page, 'signIn.cardNumber').fill(cardNo);
+  await field(page, 'signIn.password').fill(password);
+  await tap(page, 'signIn.signIn');
 }
 
 /** Everything that the browser has stored for the app, as one text. */
@@ -47,7 +53,7 @@ export function expectStored(page: Page, wanted: string) {
 export async function openAs(page: Page, member: TestMember, path = '/') {
   await page.goto('/sign-in');
   await submitSignIn(page, member);
-  await expect(text(page, `Hello, ${member.name}`)).toBeVisible();
+  await expect(text(page, 'home.greeting', { name: member.name })).toBeVisible();
   if (path === '/') return;
   await expectStored(page, member.cardNo);
   await expectStored(page, member.name);

@@ -1,13 +1,14 @@
 import { expect, type Page } from '@playwright/test';
 
-import { button, dialog, expectStored, openAs, submitSignIn, tap, text } from './app';
+import { button, expectStored, openAs, submitSignIn, tap, text } from './app';
 import type { BackOffice, TestMember } from './backOffice';
+import { sees, seesDialog, type Step, taps } from './steps';
 
 /** On the Cards screen. */
 export async function addCard(page: Page, member: TestMember) {
-  await tap(page, 'Add a card');
+  await tap(page, 'cards.add');
   await submitSignIn(page, member);
-  await expect(text(page, `Ends in ${member.cardNo.slice(-4)}`)).toBeVisible();
+  await expect(text(page, 'cards.ending', { digits: member.cardNo.slice(-4) })).toBeVisible();
   await expectStored(page, member.cardNo);
 }
 
@@ -30,36 +31,35 @@ export async function openHousehold(page: Page, staff: BackOffice) {
   return members;
 }
 
-const at = (path: string, words: string, opensDialog?: string) => [
+const at = (path: string, ...steps: Step[]): Step[] => [
   async (page: Page, staff: BackOffice) => {
     await openHousehold(page, staff);
     await page.goto(path);
-    await expect(text(page, words).first()).toBeVisible();
-    if (!opensDialog) return;
-    await button(page, opensDialog).last().click();
-    await expect(dialog(page)).toBeVisible();
   },
+  ...steps,
 ];
+
+const seesEveryLoan = sees('loans.onLoan', { count: 6 });
 
 export const HOUSEHOLD_SCENES = {
   'cards-add': [
     async (page: Page, staff: BackOffice) => {
       await openAs(page, await staff.addMember(), '/cards');
-      await tap(page, 'Add a card');
+      await tap(page, 'cards.add');
     },
   ],
   cards: [
     async (page: Page, staff: BackOffice) => {
       await staff.endSessions((await openHousehold(page, staff))[1]);
       await page.reload();
-      await expect(text(page, 'Session ended')).toBeVisible();
+      await expect(text(page, 'cards.sessionEnded')).toBeVisible();
     },
   ],
-  'cards-remove': at('/cards', 'Main card', 'Remove'),
-  'household-home': at('/', '4 loans due'),
-  'household-card': at('/card', 'Valid as of'),
-  'household-loans': at('/my-library', '6 items on loan'),
-  'household-renew-all': at('/my-library', '6 items on loan', 'Renew all'),
-  'household-messages': at('/messages', 'Bartholomew'),
-  'household-settings': at('/settings', 'Cards on this device'),
+  'cards-remove': at('/cards', sees('cards.main'), (page) => button(page, 'cards.remove').last().click(), seesDialog),
+  'household-home': at('/', sees('home.dueSoon.later', { count: 4 })),
+  'household-card': at('/card', sees('card.validAsOf')),
+  'household-loans': at('/my-library', seesEveryLoan),
+  'household-renew-all': at('/my-library', seesEveryLoan, taps('loans.renewAll'), seesDialog),
+  'household-messages': at('/messages', sees('Bartholomew')),
+  'household-settings': at('/settings', sees('cards.manage')),
 };

@@ -35,25 +35,31 @@ const atTitle =
   async (page, staff) =>
     openAs(page, await staff.addMember(), `/items/${(await staff.addItem('The Ferryman’s Almanac', copies)).id}`);
 
-const atReservations = [asHousehold('/reservations'), sees('On its way'), sees('Show card')];
-const away = [...atReservations, taps('Away until'), seesInDialog('The Salt Orchard')];
+const atReservations = [asHousehold('/reservations'), sees('reservations.inTransit'), sees('reservations.showCard')];
+const away = [...atReservations, taps('away.away'), seesInDialog('The Salt Orchard')];
 
 export const RESERVATION_SCENES: Record<string, Step[]> = {
-  'item-send': [atTitle([{ libraryId: 'eastgate' }]), sees('Send it to your library')],
-  'item-send-elsewhere': [atTitle([{ libraryId: 'central' }]), sees('Send it to another library')],
-  'item-next-copy': [atTitle([{ libraryId: 'eastgate', status: 'onLoan' }]), sees('Reserve the next copy')],
+  'item-send': [atTitle([{ libraryId: 'eastgate' }]), sees('reserve.send')],
+  'item-send-elsewhere': [atTitle([{ libraryId: 'central' }]), sees('reserve.sendElsewhere')],
+  'item-next-copy': [atTitle([{ libraryId: 'eastgate', status: 'onLoan' }]), sees('pickup.wholeTitle.headline')],
   'item-whose-card': [
     asHousehold('/results?query=orbital'),
     taps('Orbital'),
-    taps('Reserve Orbital'),
-    seesInDialog('Whose card'),
+    taps('reserve.reserveTitle', { title: 'Orbital' }),
+    seesInDialog('cards.whose'),
   ],
   'reservations-household': atReservations,
   'reservations-pause': [
     ...atReservations,
-    taps('Pause reservation of A Field Guide'),
-    seesInDialog('Pause this reservation for Leila'),
+    taps('reservations.pauseName', { title: 'A Field Guide to Fog' }),
+    seesInDialog('pause.title', { holder: 'Leila Varga' }),
   ],
   'reservations-away': away,
-  'reservations-paused': [...away, taps('Confirm'), sees('Resume all'), (page) => page.reload(), sees('Resume all')],
+  'reservations-paused': [
+    ...away,
+    taps('common.confirm'),
+    sees('pause.resumeAll'),
+    (page) => page.reload(),
+    sees('pause.resumeAll'),
+  ],
 };

@@ -20,8 +20,8 @@ const at = (path: string, words: string, standing: object = {}) => [
 ];
 
 export const STANDING_SCENES = {
-  'home-standing': at('/', '1 loan due'),
-  'my-library-standing': at('/my-library', '1 item on loan'),
-  'card-blocked': at('/card', 'cannot be used'),
-  'card-expiring': at('/card', 'Expires', { blocked: null }),
+  'home-standing': at('/', 'home.dueSoon.later'),
+  'my-library-standing': at('/my-library', 'loans.onLoan'),
+  'card-blocked': at('/card', 'standing.blocked'),
+  'card-expiring': at('/card', 'card.expires', { blocked: null }),
 };

@@ -1,0 +1,34 @@
+import { readdirSync } from 'node:fs';
+
+import escapeRegExp from 'lodash/escapeRegExp';
+
+import { DEFAULT_LANGUAGE } from '../../../contract/rules/translator';
+import { formsByKey, STRINGS_FOLDER, tableNames } from '../../../scripts/strings/tables';
+import { pseudo } from './pseudoLanguage';
+
+/** What must fill a key's placeholders. Any text may fill the rest. */
+export type Values = Record<string, string | number>;
+
+const ENGLISH = formsByKey(DEFAULT_LANGUAGE, 'app');
+const TABLES = readdirSync(STRINGS_FOLDER)
+  .filter((code) => tableNames(code).includes('app'))
+  .map((code) => formsByKey(code, 'app'));
+
+export const isKey = (name: unknown): name is string => typeof name === 'string' && Object.hasOwn(ENGLISH, name);
+
+/** The source of a pattern for a key of app.json, in each of its forms and in every language. */
+export function wordingOf(key: string, values: Values = {}) {
+  const texts = [
+    ...TABLES.flatMap((table) => table[key] ?? []).map(({ text }) => text),
+    ...ENGLISH[key].map(({ text }) => pseudo(text)),
+  ];
+  const literal = (text: string) => escapeRegExp(text).replace(/\s+/g, '\\s*');
+  const filled = (name: string) => (name in values ? `\u2068?${literal(String(values[name]))}\u2069?` : '.+');
+  const patterns = texts.map((text) =>
+    text
+      .split(/\{\{(\w+)\}\}/)
+      .map((part, at) => (at % 2 ? filled(part) : literal(part)))
+      .join(''),
+  );
+  return `(?:${[...new Set(patterns)].join('|')})`;
+}
