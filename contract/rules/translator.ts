@@ -34,6 +34,12 @@ export function localeOf(code: string): string {
   return `${code}-u-ca-gregory-nu-latn`;
 }
 
+/** On iOS, Hermes ignores the digits that a locale asks for. Where that gives other digits, English's format serves. */
+export function numberFormat(code: string, options?: Intl.NumberFormatOptions): Intl.NumberFormat {
+  const format = new Intl.NumberFormat(localeOf(code), options);
+  return format.format(0).includes('0') ? format : new Intl.NumberFormat(DEFAULT_LANGUAGE, options);
+}
+
 /** Keeps a text of another direction from reordering the words around it. */
 export function isolate(text: string, { direction }: Language): string {
   return direction === 'rtl' || RIGHT_TO_LEFT_LETTER.test(text) ? `\u2068${text}\u2069` : text;
@@ -54,7 +60,7 @@ export function createTranslator<Keys>(language: Language, table: Table): Transl
     parseMissingKeyHandler: () => '',
     interpolation: { escapeValue: false },
   });
-  const amounts = new Intl.NumberFormat(localeOf(language.code));
+  const amounts = numberFormat(language.code);
   const write = (value: Value = ''): string => {
     if (typeof value === 'number') return amounts.format(value);
     return typeof value === 'string' ? isolate(value, language) : listOf(value, language);

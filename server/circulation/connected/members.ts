@@ -1,4 +1,5 @@
 import { MAX_LENGTH } from '../../../contract/rules/limits';
+import { minorDigits } from '../../../contract/rules/money';
 import type { Credentials, Member, Profile } from '../../../contract/schemas/members';
 import { dateIn } from '../../city/calendar';
 import { readCity } from '../../city/city';
@@ -10,12 +11,6 @@ import { conflict } from '../../refusal';
 import type { Standing } from './connector';
 import type { Link, Visit } from './link';
 import { libraryOf } from './placing';
-
-function inMinorUnits(amount: number, currency: string | null | undefined): number {
-  const digits =
-    currency && new Intl.NumberFormat('en', { style: 'currency', currency }).resolvedOptions().maximumFractionDigits;
-  return Math.round(amount * 10 ** (typeof digits === 'number' ? digits : 2));
-}
 
 async function toProfile({ context }: Link, cardNo: string, standing: Standing, language: string): Promise<Profile> {
   const { read } = context.database;
@@ -33,7 +28,7 @@ async function toProfile({ context }: Link, cardNo: string, standing: Standing, 
     keepHistory: true,
     expiresOn,
     blocked: blocked?.in(language),
-    balance: balance ? inMinorUnits(balance, currency) : undefined,
+    balance: balance ? Math.round(balance * 10 ** minorDigits(currency)) : undefined,
     language: member?.language ?? undefined,
   };
 }
