@@ -8,7 +8,8 @@ const OUTPUT = 'dist/web';
 const STAMP = 'dist/web.stamp';
 const INPUTS = [
   ...['src', 'contract', 'assets', 'public', 'App.tsx', 'index.ts'],
-  ...['app.config.ts', 'babel.config.js', 'metro.config.js', 'package-lock.json', 'scripts/buildWeb.mts'],
+  ...['app.config.ts', 'babel.config.js', 'metro.config.js', 'paper.config.js'],
+  ...['package-lock.json', 'scripts/buildWeb.mts'],
 ];
 
 function filesAt(path: string): string[] {

@@ -4,6 +4,7 @@ import { existsSync, readdirSync, readFileSync, statSync } from 'node:fs';
 import path from 'node:path';
 import { gzipSync } from 'node:zlib';
 
+import max from 'lodash/max';
 import sum from 'lodash/sum';
 
 const PHONE_EXPORT = '.expo/phone-bundles';
@@ -22,6 +23,7 @@ interface Measure {
 type PhoneFiles = Record<(typeof PLATFORMS)[number], { bundle: string; assets: { path: string; ext: string }[] }>;
 
 const isFont = (name: string): boolean => /(^|\.)(ttf|otf|woff2?)$/.test(name);
+const isLanguageTable = (file: string): boolean => /^app-\w+\.js$/.test(path.basename(file));
 const sizeIn = (folder: string, files: string[]): number =>
   sum(files.map((file) => statSync(path.join(folder, file)).size));
 
@@ -49,8 +51,12 @@ function measureWeb(): Measure[] {
   const page = path.join(WEB_EXPORT, 'index.html');
   if (!existsSync(page)) throw new Error(`${page} is missing. Run npm run build first.`);
   const scripts = readFileSync(page, 'utf8').match(/(?<=<script src=")[^"]+/g) ?? [];
-  const gzipped = sum(scripts.map((script) => gzipSync(readFileSync(path.join(WEB_EXPORT, script))).length));
-  const fonts = readdirSync(WEB_EXPORT, { recursive: true, encoding: 'utf8' }).filter(isFont);
+  const gzippedSize = (script: string): number => gzipSync(readFileSync(path.join(WEB_EXPORT, script))).length;
+  const files = readdirSync(WEB_EXPORT, { recursive: true, encoding: 'utf8' });
+  // Nothing shows before one language's table has loaded, so the largest counts too.
+  const table = max(files.filter(isLanguageTable).map(gzippedSize));
+  const gzipped = table === undefined ? 0 : table + sum(scripts.map(gzippedSize));
+  const fonts = files.filter(isFont);
   return [
     { what: 'web first load, gzipped JavaScript', bytes: gzipped, budget: BUDGET_BYTES.webFirstLoad },
     { what: 'web fonts', bytes: sizeIn(WEB_EXPORT, fonts), budget: BUDGET_BYTES.fonts },
