@@ -2,15 +2,15 @@ import { expect, type Locator, type Page } from '@playwright/test';
 import type { Moment } from 'moment';
 
 import type { TestMember } from './backOffice';
-import { isKey, type Values, wordingOf } from './wording';
+import { isKey, MARKS, type Values, wordingOf } from './wording';
 
 /** Words as they stand, or a key of app.json, which finds its wording in whatever language the page is in. */
 export type Name = string | RegExp;
 
 /** A control's name starts with its usual word, and may go on: "Renew Middlemarch", or after a key, "Sort: Newest". */
 export function startingWith(name: Name, values?: Values) {
-  if (isKey(name)) return new RegExp(`^\u2068*${wordingOf(name, values)}(?=$|[\u2069,:،]| ·)`);
-  return typeof name === 'string' ? new RegExp(`^\u2068*${name.replace(/[^\w\s]/g, '\\$&')}(?!\\w)`) : name;
+  if (isKey(name)) return new RegExp(`^${MARKS}${wordingOf(name, values)}(?=$|[\u2069,:،]| ·)`);
+  return typeof name === 'string' ? new RegExp(`^${MARKS}${name.replace(/[^\w\s]/g, '\\$&')}(?!\\w)`) : name;
 }
 
 export const containing = (words: Name, values?: Values) =>

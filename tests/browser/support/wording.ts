@@ -6,8 +6,11 @@ import { DEFAULT_LANGUAGE } from '../../../contract/rules/translator';
 import { formsByKey, STRINGS_FOLDER, tableNames } from '../../../scripts/strings/tables';
 import { pseudo } from './pseudoLanguage';
 
-/** What must fill a key's placeholders. Any text may fill the rest. */
+/** What must fill a key's placeholders: a number, or the start of a text. Any text may fill the rest. */
 export type Values = Record<string, string | number>;
+
+/** The unseen marks of direction that may come before a text. */
+export const MARKS = '[\u200f\u2068]*';
 
 const ENGLISH = formsByKey(DEFAULT_LANGUAGE, 'app');
 const TABLES = readdirSync(STRINGS_FOLDER)
@@ -23,7 +26,10 @@ export function wordingOf(key: string, values: Values = {}) {
     ...ENGLISH[key].map(({ text }) => pseudo(text)),
   ];
   const literal = (text: string) => escapeRegExp(text).replace(/\s+/g, '\\s*');
-  const filled = (name: string) => (name in values ? `\u2068?${literal(String(values[name]))}\u2069?` : '.+');
+  const filled = (name: string) => {
+    const value = values[name] ?? '';
+    return typeof value === 'number' ? value : `${MARKS}${literal(value)}.*`;
+  };
   const patterns = texts.map((text) =>
     text
       .split(/\{\{(\w+)\}\}/)
