@@ -26,7 +26,7 @@ export function DueHeading({ dueDate, count, now }: DueGroup & { now: number }):
             <Badge
               tone="danger"
               icon="alert-circle-outline"
-              label={t('loans.overdue', { count: Math.abs(daysUntil(dueDate, now)) })}
+              label={t('loans.overdue', { count: daysUntil(dueDate, now) })}
             />
           )}
         </Inline>
