@@ -79,6 +79,22 @@ const SIDE_BANS = [
   },
 ];
 
+const WORD = '/[A-Za-z]{2}/';
+const WORDED_PROP =
+  '/^(alt|aria-(label|valuetext)|error|hint|label|message|note|placeholder|title|accessibilityHint|.+(Label|Note|Title))$/';
+const ONE_OF = ':matches(JSXExpressionContainer, ConditionalExpression, LogicalExpression)';
+
+/** Text that is the value itself, or a branch of it. The key inside t() is not. */
+const WORD_BANS = [
+  `JSXText[value=${WORD}]`,
+  ...[`JSXAttribute[name.name=${WORDED_PROP}]`, `Property[key.name=${WORDED_PROP}]`, 'JSXElement', 'JSXFragment']
+    .flatMap((holder) => [holder, `${holder} > ${ONE_OF}`, `${holder} > ${ONE_OF} > ${ONE_OF}`])
+    .flatMap((parent) => [
+      `${parent} > Literal[value=${WORD}]:not(.key)`,
+      `${parent} > TemplateLiteral > TemplateElement[value.raw=${WORD}]`,
+    ]),
+].map((selector) => ({ selector, message: 'Put the words in app.json, and look them up with t().' }));
+
 export default typescript.config(
   { ignores: ['dist', '.expo', 'bench-data', 'test-results', 'playwright-report', 'contract/stringKeys.d.ts'] },
   js.configs.recommended,
@@ -113,7 +129,7 @@ export default typescript.config(
       'react-hooks/rules-of-hooks': 'error',
       'react-hooks/exhaustive-deps': 'error',
       '@typescript-eslint/no-restricted-imports': ['error', APP_IMPORT_BANS],
-      'no-restricted-syntax': ['error', ...SIDE_BANS],
+      'no-restricted-syntax': ['error', ...SIDE_BANS, ...WORD_BANS],
     },
   },
   {

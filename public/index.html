@@ -36,7 +36,8 @@
     </style>
   </head>
   <body>
-    <noscript>This app needs JavaScript. Switch it on in your browser's settings, then reload the page.</noscript>
+    <!-- The build fills this from each language's table. -->
+    <noscript></noscript>
     <div id="root"></div>
   </body>
 </html>

@@ -4,6 +4,10 @@ import { existsSync, readdirSync, readFileSync, rmSync, statSync, writeFileSync 
 import { join } from 'node:path';
 import { brotliCompressSync, gzipSync } from 'node:zlib';
 
+import escape from 'lodash/escape';
+
+import { formsByKey, STRINGS_FOLDER } from './strings/tables';
+
 const OUTPUT = 'dist/web';
 const STAMP = 'dist/web.stamp';
 const INPUTS = [
@@ -23,6 +27,19 @@ function fingerprint(): string {
   return hash.digest('hex');
 }
 
+/** With no script to choose a language, the page says in each that it needs one. */
+function fillNoscript(page: string): void {
+  const paragraphs = readdirSync(STRINGS_FOLDER).flatMap((code) =>
+    (formsByKey(code, 'app')['app.needsJavaScript'] ?? []).map(
+      ({ text }) => `<p lang="${code}" dir="auto">${escape(text)}</p>`,
+    ),
+  );
+  writeFileSync(
+    page,
+    readFileSync(page, 'utf8').replace('<noscript>', (tag) => tag + paragraphs.join('')),
+  );
+}
+
 /** Compressed here, once and as far as it goes, so that the server only picks a file. */
 function precompress(file: string): void {
   const bytes = readFileSync(file);
@@ -38,6 +55,7 @@ if (!existsSync(OUTPUT) || !existsSync(STAMP) || readFileSync(STAMP, 'utf8') !==
     // To stderr, since `npm pack` prints the tarball's name, and only that, on stdout.
     stdio: ['ignore', process.stderr, process.stderr],
   });
+  fillNoscript(join(OUTPUT, 'index.html'));
   for (const file of filesAt(OUTPUT)) if (/\.(js|css|html|ttf)$/.test(file)) precompress(file);
   writeFileSync(STAMP, current);
 }

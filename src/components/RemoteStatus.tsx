@@ -2,6 +2,7 @@ import { type ReactElement, useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { formatRecent } from '../utils/app/dates';
+import { joinSentences } from '../utils/app/joinFacts';
 import { t } from '../utils/app/language';
 import { errorMessage } from '../utils/remote/errorMessage';
 import type { ApiError, Remote } from '../utils/remote/remote';
@@ -37,7 +38,7 @@ export function RemoteStatus({ remote, skeleton, compact, offlineNote }: RemoteS
 
   const when = formatRecent(remote.savedAt, Date.now());
   if (remote.offline) {
-    const message = [t('common.savedOffline', { when }), offlineNote].filter(Boolean).join(' ');
+    const message = joinSentences(t('common.savedOffline', { when }), offlineNote);
     return <Banner icon="wifi-off" message={message} style={styles.banner} />;
   }
   if (!remote.error) return <SlowNote message={t('common.savedUpdating', { when })} />;

@@ -1,6 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { t } from '../utils/app/language';
 import { ChoiceDialog } from './ChoiceDialog';
 import { Icon } from './Icon';
 import { Text } from './Text';
@@ -30,7 +31,7 @@ export function SelectField({ label, placeholder, options, value, onChange, erro
         {label}
       </Text>
       <Touchable
-        aria-label={`${label}: ${chosen ?? placeholder}`}
+        aria-label={t('filters.choice', { filter: label, chosen: chosen ?? placeholder })}
         onPress={() => setOpen(true)}
         style={[styles.box, { backgroundColor: colors.surface, borderColor: colors[error ? 'danger' : 'outline'] }]}
       >

@@ -1,9 +1,10 @@
 import type { ReactElement } from 'react';
 
+import { listOf } from '../../contract/rules/translator';
 import { Banner, type BannerProps } from '../components/Banner';
 import { useLibraryLinks } from '../hooks/libraries/useLibraryLinks';
 import { useLibraryToCall } from '../hooks/libraries/useLibraryToCall';
-import { t } from '../utils/app/language';
+import { currentLanguage, t } from '../utils/app/language';
 
 interface CallNoteProps extends Omit<BannerProps, 'action'> {
   /** Whom to call, if not the member's own library. */
@@ -16,7 +17,7 @@ export function CallNote({ libraryIds = [], ...banner }: CallNoteProps): ReactEl
   const library = useLibraryToCall(...libraryIds);
   const action = library && {
     label: t('guide.call', { phone: library.phone }),
-    accessibilityLabel: `${t('guide.call', { phone: library.phone })}, ${library.name}`,
+    accessibilityLabel: listOf([t('guide.call', { phone: library.phone }), library.name], currentLanguage()),
     icon: 'phone' as const,
     onPress: () => call(library.phone),
   };

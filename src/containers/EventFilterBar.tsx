@@ -8,6 +8,7 @@ import { space } from '../components/theme';
 import { useSession } from '../hooks/account/useSession';
 import { useCityToday } from '../hooks/app/useCityToday';
 import { useLibraries } from '../hooks/libraries/useDirectory';
+import { joinSentences } from '../utils/app/joinFacts';
 import { t } from '../utils/app/language';
 import { dayChoices, describeIncluded, type EventFilters, keyOfDays } from '../utils/content/eventFilters';
 import { pickupOptions } from '../utils/libraries/pickupOptions';
@@ -57,8 +58,7 @@ export function EventFilterBar({ filters, onChange, total = 0 }: EventFilterBarP
       {filters && (
         <View style={styles.found}>
           <Text variant="secondary" tone="quiet" aria-live="polite" style={styles.count}>
-            {total > 0 &&
-              [t('eventFilters.count', { count: total }), describeIncluded(filters)].filter(Boolean).join(' ')}
+            {total > 0 && joinSentences(t('eventFilters.count', { count: total }), describeIncluded(filters))}
           </Text>
           <Button variant="text" label={t('eventFilters.clear')} onPress={() => onChange({})} />
         </View>

@@ -163,14 +163,13 @@ function CallToCancel({ reservation: { libraryId, title } }: { reservation: Rese
       </Text>
     );
   }
-  const label = t('reservations.callToCancel', { phone });
   return (
     <View style={styles.more}>
       <Button
         variant="text"
         icon="phone"
-        label={label}
-        accessibilityLabel={`${label} ${title}`}
+        label={t('reservations.callToCancel', { phone })}
+        accessibilityLabel={t('reservations.callToCancelName', { phone, title })}
         onPress={() => call(phone)}
       />
     </View>

@@ -8,6 +8,7 @@ import { listenForPushes } from '../../providers/device/push';
 import { pushChanged } from '../../providers/store/push';
 import { syncPush, wantsPush } from '../../providers/store/syncPush';
 import { takingTurns } from '../../utils/app/takingTurns';
+import { useLanguage } from '../app/useLanguage';
 import { useOnForeground } from '../app/useOnForeground';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 import { useOffline } from '../remote/useOffline';
@@ -16,6 +17,7 @@ import { useOffline } from '../remote/useOffline';
 export function usePushRegistration(): void {
   const dispatch = useAppDispatch();
   const offline = useOffline();
+  const { language } = useLanguage();
   const wanted = useAppSelector(wantsPush);
   const failed = useAppSelector((state) => state.push.failed);
   // A registration ends with its session, so each new session needs its own.
@@ -28,7 +30,8 @@ export function usePushRegistration(): void {
     inTurn(async () => void dispatch(pushChanged({ failed: !(await dispatch(syncPush())) })));
   };
   const onChange = useEffectEvent(sync);
-  useEffect(() => onChange(), [wanted, sessions, offline]);
+  // Android's settings show the name of the channel, which a sync gives in the language in use.
+  useEffect(() => onChange(), [wanted, sessions, offline, language]);
   useOnForeground(() => failed && sync());
 }
 

@@ -1,5 +1,6 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 
+import { joinSentences } from '../../utils/app/joinFacts';
 import { t } from '../../utils/app/language';
 import { errorMessage } from '../../utils/remote/errorMessage';
 import { isUnconfirmed } from '../../utils/remote/outcome';
@@ -21,7 +22,7 @@ interface Write {
 /** While nobody knows whether it happened, the dialog cannot offer to keep things as they were. */
 function failureProps(error: ApiError): { error: string; dismissLabel?: string } {
   return isUnconfirmed(error)
-    ? { error: `${errorMessage(error)} ${t('common.unconfirmed')}`, dismissLabel: t('common.close') }
+    ? { error: joinSentences(errorMessage(error), t('common.unconfirmed')), dismissLabel: t('common.close') }
     : { error: errorMessage(error) };
 }
 

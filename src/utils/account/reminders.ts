@@ -3,6 +3,7 @@ import sortBy from 'lodash/sortBy';
 import moment from 'moment';
 
 import type { Loan, Reservation } from '../../../contract/schemas/circulation';
+import { joinSentences } from '../app/joinFacts';
 import { t } from '../app/language';
 import { type Owned, theirs } from './cards';
 
@@ -34,16 +35,11 @@ function loanReminders(loans: readonly Pick<Loan, 'dueDate'>[]): Reminder[] {
   const dueSoon = countBy(loans, ({ dueDate }) => daysBefore(dueDate, DAYS_OF_NOTICE));
   return Object.keys({ ...dueToday, ...dueSoon }).map((day) => {
     const [today, soon] = [dueToday[day], dueSoon[day]];
-    const body = [
-      today && t('reminders.dueToday', { count: today }),
-      soon && t('reminders.dueIn', { count: soon, inDays: t('dates.inDays', { count: DAYS_OF_NOTICE }) }),
-    ].filter(Boolean);
-    return reminderOn(
-      day,
-      'MyLibrary',
-      today ? t('reminders.dueTodayTitle') : t('reminders.dueSoonTitle'),
-      body.join(' '),
+    const body = joinSentences(
+      today !== undefined && t('reminders.dueToday', { count: today }),
+      soon !== undefined && t('reminders.dueIn', { count: soon, inDays: t('dates.inDays', { count: DAYS_OF_NOTICE }) }),
     );
+    return reminderOn(day, 'MyLibrary', today ? t('reminders.dueTodayTitle') : t('reminders.dueSoonTitle'), body);
   });
 }
 

@@ -7,6 +7,8 @@ import type { LibraryEvent } from '../../../contract/schemas/content';
 import type { Library } from '../../../contract/schemas/libraries';
 import { inCity, zoneUnlessDevices } from '../app/cityTime';
 import { formatDate } from '../app/dates';
+import { joinFacts } from '../app/joinFacts';
+import { t } from '../app/language';
 
 /** An event with its time on the city's clocks and its place in words. */
 export interface PlacedEvent extends LibraryEvent {
@@ -26,10 +28,11 @@ function clockTime(time: Moment, zone?: string): string {
 
 function describeWhen(start: Moment, end: Moment, now: number): string {
   const [startZone, endZone] = [zoneUnlessDevices(start), zoneUnlessDevices(end)];
-  if (start.isSame(end, 'minute')) return `${formatDate(start, now)} · ${clockTime(start, startZone)}`;
+  const firstDay = formatDate(start, now);
+  if (start.isSame(end, 'minute')) return joinFacts(firstDay, clockTime(start, startZone));
   const [from, to] = [clockTime(start, startZone === endZone ? undefined : startZone), clockTime(end, endZone)];
-  if (!end.isSame(start, 'day')) return `${formatDate(start, now)} ${from} – ${formatDate(end, now)} ${to}`;
-  return `${formatDate(start, now)} · ${from}–${to}`;
+  if (!end.isSame(start, 'day')) return t('dates.spanOfDays', { firstDay, from, lastDay: formatDate(end, now), to });
+  return joinFacts(firstDay, t('dates.timeSpan', { from, to }));
 }
 
 function describeWhere(place: string | undefined, library: Library | undefined): string {

@@ -1,5 +1,3 @@
-import lowerFirst from 'lodash/lowerFirst';
-
 import { formatRecent } from '../app/dates';
 import { joinFacts } from '../app/joinFacts';
 import { t } from '../app/language';
@@ -10,7 +8,7 @@ import type { Shelf, Viewpoint } from './shelves';
 /** "0.8 km · open until 20:00" */
 export function describeVisit({ library, km, opening }: Shelf, { origin, timeZone, now }: Viewpoint): string {
   const distance = library === origin.position ? t('item.homeLibrary') : formatDistance(km);
-  return joinFacts(distance, lowerFirst(describeOpenStatus(opening, timeZone, now)));
+  return joinFacts(distance, describeOpenStatus(opening, timeZone, now, 'hoursAfterDistance'));
 }
 
 export function describeUnconfirmed({ confirmedAt }: { confirmedAt?: string }, now: number): string {

@@ -7,7 +7,7 @@ import { type CSSProperties, type ReactElement, useEffect, useEffectEvent, useRe
 import type { Position } from '../../../../contract/schemas/common';
 import { useColors } from '../../../components/theme';
 import { type LibraryMapProps, reachAround } from '../../../utils/libraries/libraryMap';
-import { originLayer, originLegend, pinLayer, ringLayers, tileLayer } from './leafletLayers.web';
+import { originLayer, originLegend, pinLayer, ringLayers, scaleBar, tileLayer, zoomButtons } from './leafletLayers.web';
 
 const STILL: Leaflet.MapOptions = {
   dragging: false,
@@ -16,14 +16,20 @@ const STILL: Leaflet.MapOptions = {
   scrollWheelZoom: false,
   boxZoom: false,
   keyboard: false,
-  zoomControl: false,
 };
 
 function createMap(element: HTMLElement, isStill: boolean): Leaflet.Map {
   // Zooming is not animated, because an animation that outlives the screen throws.
-  const map = Leaflet.map(element, { zoomSnap: 0, maxZoom: 18, zoomAnimation: false, ...(isStill && STILL) });
+  const map = Leaflet.map(element, {
+    zoomSnap: 0,
+    maxZoom: 18,
+    zoomAnimation: false,
+    zoomControl: false,
+    ...(isStill && STILL),
+  });
   map.attributionControl.setPrefix(false);
-  Leaflet.control.scale({ imperial: false }).addTo(map);
+  map.addControl(scaleBar());
+  if (!isStill) map.addControl(zoomButtons());
   map.getPane('mapPane')?.setAttribute('aria-hidden', 'true');
   return map.setView([0, 0], 1);
 }

@@ -13,6 +13,27 @@ function textElement(text: string): HTMLElement {
   return Object.assign(document.createElement('span'), { textContent: text, dir: 'auto' });
 }
 
+function lengthElement(metres: number): HTMLElement {
+  return textElement(
+    metres < 1000 ? t('common.metres', { distance: metres }) : t('common.kilometres', { distance: metres / 1000 }),
+  );
+}
+
+export function zoomButtons(): Leaflet.Control {
+  return Leaflet.control.zoom({ zoomInTitle: t('map.zoomIn'), zoomOutTitle: t('map.zoomOut') });
+}
+
+/** Leaflet has no option for the units' names, so this replaces its method that writes "500 m" or "2 km". */
+export function scaleBar(): Leaflet.Control {
+  const maxWidth = 100;
+  return Object.assign(Leaflet.control.scale({ imperial: false, maxWidth }), {
+    _updateScale(bar: HTMLElement, label: string, share: number): void {
+      bar.style.width = `${Math.round(maxWidth * share)}px`;
+      bar.replaceChildren(lengthElement(parseFloat(label) * (label.endsWith('km') ? 1000 : 1)));
+    },
+  });
+}
+
 export function tileLayer({ url, attribution }: NonNullable<LibraryMapProps['tiles']>): Leaflet.Layer {
   // Leaflet throws at a placeholder that it does not know, and reads the attribution as HTML.
   return Leaflet.tileLayer(url.replace(/\{(?!(-y|[xyzsr])\})/g, '%7B'), { attribution: escape(attribution) });
@@ -46,7 +67,9 @@ export function ringLayers(centre: Position, pins: readonly Position[], labelled
   const beneathPins = { permanent: true, direction: 'center', className: 'map-label', pane: 'shadowPane' } as const;
   return [
     ...rings,
-    ...radii.map((km) => Leaflet.tooltip(clearestSpot(centre, km, pins), beneathPins).setContent(`${km} km`)),
+    ...radii.map((km) =>
+      Leaflet.tooltip(clearestSpot(centre, km, pins), beneathPins).setContent(lengthElement(km * 1000)),
+    ),
   ];
 }
 
