@@ -263,7 +263,7 @@ export const SCENES: Record<string, Step[]> = {
   'e-resources': [asMaya('/e-resources'), sees('Pageturner')],
   'settings-guest': [opens('/settings'), sees('settings.guestTitle')],
   settings: [asMaya('/settings'), sees('settings.myData')],
-  'settings-erase': [asMaya('/settings'), picks('settings.keepHistory', 'switch'), seesDialog],
+  'settings-erase': [asMaya('/settings'), picks(containing('settings.keepHistory'), 'switch'), seesDialog],
   password: [asMaya('/settings/password'), sees('password.repeat')],
   ...ALERT_SCENES,
   'not-found': [opens('/no-such-page'), sees('common.notFoundTitle')],
