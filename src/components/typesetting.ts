@@ -1,7 +1,7 @@
 import { Platform, type StyleProp, StyleSheet, type TextStyle } from 'react-native';
 
 import { currentLanguage } from '../utils/app/language';
-import { directionOf, hasHangul, isBeyondTheSerif } from '../utils/app/scripts';
+import { directionOf, hasHangul, isBeyondTheSerif, RIGHT_TO_LEFT_MARK } from '../utils/app/scripts';
 import { SERIF } from './fonts';
 
 /** The sides of the layout, whatever the text's own direction. Phones lack these names, and mirror left and right. */
@@ -42,7 +42,7 @@ export function asLine(text: string): TextStyle {
 export function directionMark(text: string): string | undefined {
   const isMisread =
     Platform.OS === 'android' && directionOf(text, currentLanguage().direction) !== directionOf(text, 'ltr');
-  return isMisread ? '\u200F' : undefined;
+  return isMisread ? RIGHT_TO_LEFT_MARK : undefined;
 }
 
 /** Running text starts at its own side. A browser finds that side for each paragraph. */

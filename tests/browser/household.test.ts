@@ -1,23 +1,12 @@
 import { expect, type Page } from '@playwright/test';
 
-import { button, dialog, expectStored, inMemory, settle, stored, tap } from './support/app';
+import { button, dialog, expectStored, inMemory, stored, tap } from './support/app';
 import { scanScreen } from './support/decode';
-import { middleOf } from './support/doubleTap';
 import { test } from './support/fixtures';
 import { openHousehold } from './support/householdScenes';
+import { swipe } from './support/swipe';
 
-async function swipeCard(page: Page, distance: number) {
-  await settle(page);
-  const code = page.getByRole('img', { name: /barcode/ });
-  await code.tap({ trial: true });
-  const { x, y } = await middleOf(code);
-  const touches = await page.context().newCDPSession(page);
-  await touches.send('Input.dispatchTouchEvent', { type: 'touchStart', touchPoints: [{ x, y }] });
-  for (const part of [0.2, 0.4, 0.6, 0.8, 1]) {
-    await touches.send('Input.dispatchTouchEvent', { type: 'touchMove', touchPoints: [{ x: x + part * distance, y }] });
-  }
-  await touches.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
-}
+const swipeCard = (page: Page, distance: number) => swipe(page.getByRole('img', { name: /barcode/ }), distance);
 
 test("a parent sees a household's loans, swipes between its cards offline, removes one and signs out", async ({
   page,

@@ -2,7 +2,11 @@ import { type Language, RIGHT_TO_LEFT_LETTER } from '../../../contract/rules/tra
 
 export type Direction = Language['direction'];
 
-const LETTER = /[A-Za-z\u00C0-\u065F\u066E-\u06EF\u06FA-\u1FFF\u2C00-\uD7FF\uF900-\uFEFC]/;
+export const RIGHT_TO_LEFT_MARK = '\u200F';
+
+/** The direction marks count as letters, and Arabic's digits do not. */
+
+const LETTER = /[A-Za-z\u00C0-\u065F\u066E-\u06EF\u06FA-\u1FFF\u200E\u200F\u2C00-\uD7FF\uF900-\uFEFC]/;
 
 /** What `isolate` wraps a value in. This matches only the innermost. */
 const ISOLATED = /\u2068[^\u2068\u2069]*\u2069/g;
@@ -19,7 +23,8 @@ const HANGUL = /[\uAC00-\uD7A3]/;
 export function directionOf(text: string, ofApp: Direction): Direction {
   const ownWords = text.replace(ISOLATED, '');
   if (ownWords !== text) return LETTER.test(ownWords) ? directionOf(ownWords, ofApp) : ofApp;
-  return RIGHT_TO_LEFT_LETTER.test(LETTER.exec(text)?.[0] ?? '') ? 'rtl' : 'ltr';
+  const [first = ''] = LETTER.exec(text) ?? [];
+  return first === RIGHT_TO_LEFT_MARK || RIGHT_TO_LEFT_LETTER.test(first) ? 'rtl' : 'ltr';
 }
 
 export const isBeyondTheSerif = (text: string): boolean => BEYOND_THE_SERIF.test(text);
