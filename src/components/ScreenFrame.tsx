@@ -36,5 +36,5 @@ export function ScreenFrame({ title, onBack, onHome, children }: ScreenFrameProp
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  bar: { minHeight: 60, flexDirection: 'row', alignItems: 'center', gap: space.xs, paddingHorizontal: space.xs },
+  bar: { minHeight: 60, flexDirection: 'row', alignItems: 'center', gap: space.xs, padding: space.xs },
 });

@@ -42,13 +42,13 @@ export function Text(given: TextProps): ReactElement {
   const semantics = heading && ({ role: 'heading', 'aria-level': heading } as const);
   // On Android, `Text` knows nothing of `aria-live`, and an alert is not read out by its role alone.
   const live = props['aria-live'] === 'polite' ? 'polite' : props.role === 'alert' ? 'assertive' : undefined;
-  const isLong = typeof children === 'string' && children.length > LONG_TEXT;
+  const lines = typeof children === 'string' && children.length > LONG_TEXT ? shortenTo : undefined;
   const words = Children.toArray(children).filter(isString).join('');
   const mark = directionMark(words);
   const script = inOwnScript(words, [variants[variant], style]);
   return (
     <NativeText
-      numberOfLines={isLong ? shortenTo : undefined}
+      numberOfLines={lines}
       accessibilityLiveRegion={live}
       {...semantics}
       {...props}
@@ -56,7 +56,7 @@ export function Text(given: TextProps): ReactElement {
         styles.withinParent,
         variants[variant],
         { color: colors[tone] },
-        (prose ? asProse : asLine)(words),
+        prose ? asProse(words) : asLine(words, lines !== undefined),
         style,
         script,
       ]}

@@ -33,9 +33,15 @@ export function inOwnScript(text: string, style: StyleProp<TextStyle>): TextStyl
   };
 }
 
-/** A line runs in its own direction, and starts at its row's side. */
-export function asLine(text: string): TextStyle {
-  return { writingDirection: directionOf(text, currentLanguage().direction), textAlign: TEXT_ALIGN.start };
+/** A browser aligns a shortened line before it adds the ellipsis, which may then lie past the far edge. */
+const ELLIPSIS_SHOWS = Platform.select({ web: { overflowX: 'visible', overflowY: 'clip' } as TextStyle });
+
+/** A line runs in its own direction, and starts at its row's side. One made of other texts is left to the platform. */
+export function asLine(text: string, isShortened: boolean): TextStyle {
+  const { direction } = currentLanguage();
+  const writingDirection = text === '' ? undefined : directionOf(text, direction);
+  const isAgainstRow = text !== '' && writingDirection !== direction;
+  return { writingDirection, textAlign: TEXT_ALIGN.start, ...(isAgainstRow && isShortened && ELLIPSIS_SHOWS) };
 }
 
 /** Android has no `writingDirection`, and would run a line of values alone from left to right. */

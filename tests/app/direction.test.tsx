@@ -1,3 +1,4 @@
+import { NavigationContainer } from '@react-navigation/native';
 import { screen, waitFor } from '@testing-library/react-native';
 import { I18nManager, Platform } from 'react-native';
 
@@ -11,7 +12,12 @@ import { stored } from './standIns/storage';
 import { launchApp, seeScreen, tap } from './support/app';
 import { openCity } from './support/city';
 
-const appDirection = () => screen.UNSAFE_getAllByType(Directed)[0].props.direction;
+/** Of React Native, of the layout, and of the stack's transitions and back gesture. */
+const directions = () => [
+  I18nManager.isRTL ? 'rtl' : 'ltr',
+  screen.UNSAFE_getAllByType(Directed)[0].props.direction,
+  screen.UNSAFE_getByType(NavigationContainer).props.direction,
+];
 
 /** Waits for the app to ask for a restart, and starts it again with only what it had stored by then. */
 async function restartAfter(cause: () => Promise<unknown>) {
@@ -30,11 +36,11 @@ test('choosing Arabic on an English phone turns the app with one restart, and so
   await launchApp();
   await tap('Language');
   await restartAfter(() => tap('العربية', 'radio'));
-  expect([I18nManager.isRTL, appDirection()]).toEqual([true, 'rtl']);
+  expect(directions()).toEqual(['rtl', 'rtl', 'rtl']);
 
   await tap(arabic.language.title);
   await restartAfter(() => tap('English', 'radio'));
-  expect([I18nManager.isRTL, appDirection()]).toEqual([false, 'ltr']);
+  expect(directions()).toEqual(['ltr', 'ltr', 'ltr']);
 });
 
 test('a Hebrew phone, which gets English, is turned left to right', async () => {
@@ -43,7 +49,7 @@ test('a Hebrew phone, which gets English, is turned left to right', async () => 
   phoneDirection.readsRightToLeft = true;
   startReactNative();
   await restartAfter(launchApp);
-  expect([I18nManager.isRTL, appDirection()]).toEqual([false, 'ltr']);
+  expect(directions()).toEqual(['ltr', 'ltr', 'ltr']);
 });
 
 test('the app never restarts twice by itself, whatever the phone or the language then does', async () => {
@@ -88,7 +94,8 @@ test.each([
   ['٢٠٠٠٦', 'rtl', 'ltr'],
   ['\u2068Emma\u2069 جاهز', 'rtl', 'rtl'],
   ['\u2068ليلة\u2069 is ready', 'ltr', 'ltr'],
-  ['\u2068Dent · \u20681950\u2069\u2069', 'rtl', 'rtl'],
+  ['\u2068Dent · \u20681950\u2069\u2069', 'rtl', 'ltr'],
+  ['\u2068Dent\u2069 · \u2068كتاب\u2069', 'rtl', 'rtl'],
   ['\u200F\u20685\u2069 \u2068Jan\u2069', 'ltr', 'rtl'],
 ] as const)('%j in an app that runs %s runs %s', (text, ofApp, direction) => {
   expect(directionOf(text, ofApp)).toBe(direction);

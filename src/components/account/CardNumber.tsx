@@ -54,6 +54,7 @@ const styles = StyleSheet.create({
     letterSpacing: SPACING,
     fontVariant: ['tabular-nums'],
     textAlign: 'center',
+    writingDirection: 'ltr',
   },
   // Every character is then as wide as the sample's, and O differs from 0.
   withLetters: { fontFamily: Platform.select({ ios: 'Menlo', default: 'monospace' }) },

@@ -2,6 +2,7 @@ import compact from 'lodash/compact';
 
 import { isolate } from '../../../contract/rules/translator';
 import { currentLanguage } from './language';
+import { directionOf } from './scripts';
 
 /** "Penguin · 2003", leaving out what a record lacks. */
 export function joinFacts(...facts: (string | number | false | undefined)[]): string {
@@ -10,9 +11,10 @@ export function joinFacts(...facts: (string | number | false | undefined)[]): st
     .join(' · ');
 }
 
-/** Whole sentences, one after another. */
-export function joinSentences(...sentences: (string | false | undefined)[]): string {
-  return compact(sentences)
-    .map((sentence) => isolate(sentence, currentLanguage()))
-    .join(' ');
+/** Whole sentences, one after another. Where their directions differ, each has its own line. */
+export function joinSentences(...given: (string | false | undefined)[]): string {
+  const language = currentLanguage();
+  const sentences = compact(given);
+  const directions = new Set(sentences.map((sentence) => directionOf(sentence, language.direction)));
+  return sentences.map((sentence) => isolate(sentence, language)).join(directions.size > 1 ? '\n' : ' ');
 }

@@ -16,15 +16,21 @@ const BEYOND_THE_SERIF = /[\u0530-\u1CFF\u2C00-\uD7FF\uF900-\uFDFF\uFE70-\uFEFC]
 
 const HANGUL = /[\uAC00-\uD7A3]/;
 
+const runsRightToLeft = (text: string): boolean => text.includes(RIGHT_TO_LEFT_MARK) || RIGHT_TO_LEFT_LETTER.test(text);
+
+function withoutValues(text: string): string {
+  const rest = text.replace(ISOLATED, '');
+  return rest === text ? text : withoutValues(rest);
+}
+
 /**
- * The direction of a text's first letter, leaving aside the values set into it. A text of values alone is the app's,
- * and takes `ofApp`. One with no letters is a number, a time or a code, and runs left to right.
+ * The direction of a text's first letter, leaving aside the values set into it. A text of values alone follows the app,
+ * unless none of them does. One with no letters is a number, a time or a code, and runs left to right.
  */
 export function directionOf(text: string, ofApp: Direction): Direction {
-  const ownWords = text.replace(ISOLATED, '');
-  if (ownWords !== text) return LETTER.test(ownWords) ? directionOf(ownWords, ofApp) : ofApp;
-  const [first = ''] = LETTER.exec(text) ?? [];
-  return first === RIGHT_TO_LEFT_MARK || RIGHT_TO_LEFT_LETTER.test(first) ? 'rtl' : 'ltr';
+  const [first] = LETTER.exec(withoutValues(text)) ?? [];
+  if (first) return runsRightToLeft(first) ? 'rtl' : 'ltr';
+  return LETTER.test(text) && runsRightToLeft(text) ? ofApp : 'ltr';
 }
 
 export const isBeyondTheSerif = (text: string): boolean => BEYOND_THE_SERIF.test(text);

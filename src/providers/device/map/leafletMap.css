@@ -26,7 +26,6 @@
 }
 
 .library-map .map-label {
-  unicode-bidi: plaintext;
   border: 0;
   background: none;
   box-shadow: none;
