@@ -134,7 +134,7 @@ export const SCENES: Record<string, Step[]> = {
     asMaya('/browse?libraryIds=riverside&availableOnly=true&language=es&audience=children'),
     seesTitles,
   ],
-  'browse-series': [opens('/browse?series=Discworld'), sees('series.number', { number: 2 })],
+  'browse-series': [opens('/browse?series=Discworld'), sees('series.number', { number: '2' })],
   'browse-language': [opens('/browse'), seesTitles, taps('filters.language'), seesDialog],
   'browse-sort': [opens('/browse?author=Frank+Herbert'), sees('Dune Messiah'), taps('filters.sort'), seesDialog],
   'browse-none': [asMaya('/browse?series=Discworld&format=music'), sees('browse.emptyTitle')],
