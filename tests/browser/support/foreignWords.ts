@@ -30,7 +30,7 @@ function vocabularyOf(code: string) {
 }
 
 /** What a member can see or hear on the page, screens underneath included. */
-function textsOn(page: Page) {
+export function textsOn(page: Page) {
   return page.evaluate(() => {
     const spoken = ['aria-label', 'aria-valuetext', 'aria-roledescription', 'alt', 'placeholder', 'title'];
     const inElements = [...document.querySelectorAll('body :not(script, style, noscript)')].flatMap((element) => [

@@ -6,7 +6,7 @@ import { DEFAULT_LANGUAGE } from '../../../contract/rules/translator';
 import { formsByKey, STRINGS_FOLDER, tableNames } from '../../../scripts/strings/tables';
 import { pseudo } from './pseudoLanguage';
 
-/** What must fill a key's placeholders: a number, or the start of a text. Any text may fill the rest. */
+/** What must fill a key's placeholders: a number, another key or the start of a text. Any text may fill the rest. */
 export type Values = Record<string, string | number>;
 
 /** The unseen marks of direction that may come before a text. */
@@ -20,7 +20,7 @@ const TABLES = readdirSync(STRINGS_FOLDER)
 export const isKey = (name: unknown): name is string => typeof name === 'string' && Object.hasOwn(ENGLISH, name);
 
 /** The source of a pattern for a key of app.json, in each of its forms and in every language. */
-export function wordingOf(key: string, values: Values = {}) {
+export function wordingOf(key: string, values: Values = {}): string {
   const texts = [
     ...TABLES.flatMap((table) => table[key] ?? []).map(({ text }) => text),
     ...ENGLISH[key].map(({ text }) => pseudo(text)),
@@ -28,7 +28,8 @@ export function wordingOf(key: string, values: Values = {}) {
   const literal = (text: string) => escapeRegExp(text).replace(/\s+/g, '\\s*');
   const filled = (name: string) => {
     const value = values[name] ?? '';
-    return typeof value === 'number' ? value : `${MARKS}${literal(value)}.*`;
+    if (typeof value === 'number') return value;
+    return `${MARKS}${isKey(value) ? wordingOf(value) : literal(value)}.*`;
   };
   const patterns = texts.map((text) =>
     text
