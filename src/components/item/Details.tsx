@@ -1,11 +1,11 @@
 import groupBy from 'lodash/groupBy';
-import upperFirst from 'lodash/upperFirst';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { ItemDetail } from '../../../contract/schemas/catalogue';
 import { t } from '../../utils/app/language';
 import { isOnlyOnline, onlineLink } from '../../utils/item/online';
+import { roleName } from '../../utils/item/roleName';
 import { Section } from '../Section';
 import { Text } from '../Text';
 import { space, TOUCH_TARGET, useColors } from '../theme';
@@ -20,7 +20,7 @@ interface DetailsProps {
 
 /** The rest of a record, a line for each thing that it says. */
 export function Details({ item, onOpenName, onOpenLink }: DetailsProps): ReactElement | null {
-  const roles = Object.entries(groupBy(item.contributors, ({ role }) => upperFirst(role) || t('about.contributor')));
+  const roles = Object.entries(groupBy(item.contributors, ({ role }) => roleName(role)));
   const facts = [
     [t('about.edition'), item.edition],
     [t('about.publisher'), item.publisher],
