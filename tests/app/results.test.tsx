@@ -1,7 +1,7 @@
 import { screen, waitFor } from '@testing-library/react-native';
 import { FlatList } from 'react-native';
 
-import { resultsStrings } from '../../src/utils/strings/search';
+import { t } from '../../src/utils/app/language';
 import { launchApp, seeScreen, tap } from './support/app';
 import { LIBRARIES, openCity } from './support/city';
 import { network } from './support/network';
@@ -31,7 +31,7 @@ test('pages of twenty join into one list, and a page that fails can be asked for
 });
 
 test('a count that the backend stopped at its cap has a plus', () => {
-  expect([resultsStrings.total(1000, true), resultsStrings.total(1000, false)]).toEqual([
+  expect([t('results.atLeast', { count: 1000 }), t('results.total', { count: 1000 })]).toEqual([
     '1,000+ results',
     '1,000 results',
   ]);

@@ -45,7 +45,7 @@ for (const code of readdirSync(STRINGS_FOLDER)) {
       const returned = await staff.lend(neighbour, RETURNED);
       await staff.lend(member, BORROWED, { dueIn: 2 });
 
-      const foreignTexts = foreignTextFinder(code, [...CITY_DATA, t('app.name')]);
+      const foreignTexts = foreignTextFinder(code, CITY_DATA);
       const reads = async (words: string, within = screen(page)) => {
         await expect(within.getByText(words).first()).toBeVisible();
         await settle(page);

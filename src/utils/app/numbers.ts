@@ -18,6 +18,8 @@ export function formatTenths(amount: number): string {
 /** "€2.90", or "2.90" in a city that names no currency. */
 export function formatMoney(minorUnits: number, currency: string | null | undefined): string {
   const digits = minorDigits(currency);
-  const options = { ...withDecimals(digits), ...(currency && { style: 'currency' as const, currency }) };
+  // A city has one currency, so £ needs no UK beside it.
+  const asMoney = currency && ({ style: 'currency', currency, currencyDisplay: 'narrowSymbol' } as const);
+  const options = { ...withDecimals(digits), ...asMoney };
   return numberFormat(currentLanguage().code, options).format(minorUnits / 10 ** digits);
 }
