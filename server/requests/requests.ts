@@ -26,13 +26,6 @@ const NEXT_STATES: Record<RequestState, readonly RequestState[]> = {
   rejected: [],
 };
 
-const NEWS: Record<RequestState, string> = {
-  submitted: 'was submitted',
-  reviewing: 'is being reviewed',
-  ordered: 'was ordered',
-  rejected: 'was declined',
-};
-
 function toRequest({ sequence, ...row }: RequestRow): PurchaseRequest {
   return withoutNulls(row);
 }
