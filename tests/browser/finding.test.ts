@@ -2,7 +2,7 @@ import { expect } from '@playwright/test';
 
 import { button, dialog, expectScreen, field, openAs, screen, settle, tap, text } from './support/app';
 import { test, testInNewCity } from './support/fixtures';
-import { standAt } from './support/scenes';
+import { standAt } from './support/visitors';
 
 test('a misspelt title is found with no further tap', async ({ page }) => {
   await page.goto('/');

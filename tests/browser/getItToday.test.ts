@@ -5,7 +5,7 @@ import { CITY_HALL } from '../../server/demo/libraries';
 import { button, dialog, field, openAs, tap } from './support/app';
 import type { BackOffice } from './support/backOffice';
 import { testInNewCity as test } from './support/fixtures';
-import { standAt } from './support/scenes';
+import { standAt } from './support/visitors';
 
 const kmNorth = (km: number) => CITY_HALL.lat + km / 111.2;
 const daily = (open: string, close: string) => Object.fromEntries(WEEKDAYS.map((day) => [day, { open, close }]));

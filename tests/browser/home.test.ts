@@ -3,7 +3,7 @@ import { expect } from '@playwright/test';
 import { button, expectStored, openAs, settle } from './support/app';
 import { SMALL_PHONE } from './support/audit';
 import { test } from './support/fixtures';
-import { MAYA } from './support/scenes';
+import { MAYA } from './support/visitors';
 
 test('on the busiest day, Home shows what needs the member, books and the unread count without scrolling', async ({
   page,

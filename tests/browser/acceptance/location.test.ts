@@ -2,7 +2,7 @@ import { expect, type Page } from '@playwright/test';
 
 import { expectScreen, screen, tap, text } from '../support/app';
 import { test } from '../support/fixtures';
-import { NEAR_RIVERSIDE, standAt } from '../support/scenes';
+import { NEAR_RIVERSIDE, standAt } from '../support/visitors';
 
 /** How many pixels the dot that stands for the member, or for city hall, lies from the middle of the map. */
 async function offCentre(page: Page) {

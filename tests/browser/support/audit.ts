@@ -31,12 +31,18 @@ export async function expectLayoutHolds(page: Page, what: string) {
   await page.setViewportSize(PHONE.viewport);
 }
 
+/** As `audit`, in the scheme that is showing. */
+export async function auditInOneScheme(page: Page, what: string) {
+  expect.soft(await findViolations(page), what).toEqual([]);
+  await expectLayoutHolds(page, what);
+}
+
 /** What is on screen must meet WCAG 2.2 AA in both schemes, and hold on a small phone with large text. */
 export async function audit(page: Page, what: string) {
-  for (const colorScheme of ['dark', 'light'] as const) {
-    await page.emulateMedia({ colorScheme });
-    await holdStill(page);
-    expect.soft(await findViolations(page), `${what}, ${colorScheme}`).toEqual([]);
-  }
-  await expectLayoutHolds(page, what);
+  await page.emulateMedia({ colorScheme: 'dark' });
+  await holdStill(page);
+  expect.soft(await findViolations(page), `${what}, dark`).toEqual([]);
+  await page.emulateMedia({ colorScheme: 'light' });
+  await holdStill(page);
+  await auditInOneScheme(page, `${what}, light`);
 }

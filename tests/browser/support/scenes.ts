@@ -1,34 +1,15 @@
 import { expect, type Page } from '@playwright/test';
 
-import { CITY_HALL } from '../../../server/demo/libraries';
-import { DEMO_MEMBERS, DEMO_PASSWORD } from '../../../server/demo/members';
 import { ALERT_SCENES } from './alertScenes';
 import { containing, openAs, settle, startingWith, submitSignIn, text } from './app';
 import type { BackOffice } from './backOffice';
 import { HOUSEHOLD_SCENES } from './householdScenes';
+import { ITEM_SCENES } from './itemScenes';
 import { RESERVATION_SCENES } from './reservationScenes';
 import { STANDING_SCENES } from './standingScenes';
 import { goesOffline, opens, picks, sees, seesDialog, seesToast, type Step, taps, types } from './steps';
+import { asMaya, asNewcomer, located } from './visitors';
 
-export const MAYA = { ...DEMO_MEMBERS[0], password: DEMO_PASSWORD };
-
-/** 800 metres south of Riverside Library, and nearer to it than to any other. */
-export const NEAR_RIVERSIDE = { latitude: CITY_HALL.lat - 1.4 / 111.2, longitude: CITY_HALL.lng - 0.7 / 67.7 };
-
-export async function standAt(page: Page, position = NEAR_RIVERSIDE) {
-  await page.context().grantPermissions(['geolocation']);
-  await page.context().setGeolocation(position);
-}
-
-const asMaya =
-  (path: string): Step =>
-  (page) =>
-    openAs(page, MAYA, path);
-const asNewcomer =
-  (path: string): Step =>
-  async (page, staff) =>
-    openAs(page, await staff.addMember(), path);
-const located: Step = (page) => standAt(page);
 const seesTitles: Step = (page) =>
   expect(text(page, 'browse.total').or(text(page, 'browse.atLeast')).first()).toBeVisible();
 
@@ -39,31 +20,6 @@ const asBorrower: Step = async (page, staff) => {
   await staff.lend(member, 'A Winter of Lanterns', { dueIn: -2 });
   await staff.sendMessage(member, 'We found your gloves');
   await openAs(page, member);
-};
-
-/** A title that no library holds or that none has in, so that it appears on no other scene's shelf. */
-const atTitle =
-  (description: object, copies: { libraryId: string; status: 'onLoan' }[] = []): Step =>
-  async (page, staff) =>
-    page.goto(`/items/${(await staff.addItem('Tidewater', copies, description)).id}`);
-
-const LONG_RECORD = {
-  subtitle: 'Letters from the estuary, 1890 to 1914',
-  authors: ['Marguerite Featherstonehaugh', 'Bo Lind', 'Oluwaseun Adeyemi-Clarke', 'Ines Vale', 'Tomas Reed'],
-  summary: 'Five keepers of a ferry write home about fog, freight and one another. '.repeat(9),
-  subjects: [
-    'Ferries -- England -- Alder Estuary -- History -- 19th century',
-    ...'Letters Fog Tides Freight Bells Eels Mud'.split(' '),
-  ],
-  series: { name: 'Publications of the Alder Estuary Record Society', number: 'v. 12' },
-  contributors: [
-    { name: 'Wilhelmina Oyelaran', role: 'writer of introduction' },
-    { name: 'Jun Park', role: 'translator' },
-  ],
-  otherTitles: ['Brieven van de riviermond', 'Letters from the estuary'],
-  edition: 'Second, corrected edition',
-  language: 'nl',
-  url: 'https://archive.example.org/tidewater',
 };
 
 /** Nothing on the member's list is in, and the catalogue has lost one of its titles. */
@@ -139,41 +95,7 @@ export const SCENES: Record<string, Step[]> = {
   'browse-sort': [opens('/browse?author=Frank+Herbert'), sees('Dune Messiah'), taps('filters.sort'), seesDialog],
   'browse-none': [asMaya('/browse?series=Discworld&format=music'), sees('browse.emptyTitle')],
   'browse-unknown': [opens('/browse?author=Herbert'), sees('browse.searchInstead')],
-  item: [located, asMaya('/results?query=the+hobbit&format=book'), taps('The Hobbit'), sees('item.copiesHeading')],
-  'item-reserved': [asMaya('/reservations'), taps('Orbital'), sees('reserve.waiting')],
-  'item-reserve': [
-    asNewcomer('/results?query=orbital'),
-    taps('Orbital'),
-    taps('reserve.reserveAt', { library: 'Old Town Library' }),
-    seesDialog,
-  ],
-  'item-guest': [opens('/results?query=orbital'), taps('Orbital'), sees('reserve.signIn')],
-  'item-ebook': [
-    opens('/results?query=step+by+step&type=ebook'),
-    (page) => text(page, 'results.readOnline').first().click(),
-    sees('online.open'),
-  ],
-  'item-series': [
-    asMaya('/results?query=thursday+murder+club&format=largePrint'),
-    taps('The Thursday'),
-    sees('about.nextInSeries'),
-  ],
-  'item-all-copies': [
-    opens('/results?query=the+hobbit&format=book'),
-    taps('The Hobbit'),
-    taps(containing('item.moreLibraries')),
-  ],
-  'item-link': [opens('/results?query=the+hobbit&format=ebook'), taps('The Hobbit'), sees('online.openTitle')],
-  'item-bare': [atTitle({ authors: [] }, [{ libraryId: 'central', status: 'onLoan' }]), sees('item.copiesHeading')],
-  'item-long': [atTitle(LONG_RECORD, [{ libraryId: 'central', status: 'onLoan' }]), sees('about.readMore')],
-  'item-unfolded': [atTitle(LONG_RECORD), taps('about.moreNames'), taps('about.readMore'), taps('about.moreSubjects')],
-  'item-share': [
-    (page) => page.addInitScript('delete Navigator.prototype.share; delete Navigator.prototype.clipboard'),
-    atTitle({}),
-    taps('share.share'),
-    seesDialog,
-  ],
-  'item-not-held': [asMaya('/results?query=intermezzo'), taps('Intermezzo'), sees('item.unheldTitle')],
+  ...ITEM_SCENES,
   scan: [opens('/scan'), sees('scan.typeInstead')],
   regional: [located, opens('/regional'), taps('regional.nearest'), sees('regional.ticked', { count: 3, total: 23 })],
   'regional-refused': [opens('/regional'), sees('location.refused.browserSettings')],
@@ -230,7 +152,7 @@ export const SCENES: Record<string, Step[]> = {
     asBorrower,
     taps('screens.MyLibrary'),
     taps('loans.renewAll'),
-    taps('loans.confirmRenewal'),
+    taps('loans.confirmRenewal', { count: 1 }),
     seesToast('loans.renewAllTitle', { count: 1, asked: 1 }),
   ],
   history: [asMaya('/history'), sees('history.returned')],

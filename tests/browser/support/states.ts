@@ -3,7 +3,7 @@ import { expect, type Page } from '@playwright/test';
 import { button, openAs, screen, startingWith, text } from './app';
 import { test, testInNewCity } from './fixtures';
 import { badGateway, breakCalls } from './network';
-import { MAYA } from './scenes';
+import { MAYA } from './visitors';
 
 interface DataScreen {
   path: string;

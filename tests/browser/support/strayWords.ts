@@ -13,7 +13,7 @@ import { HOST_LANGUAGE } from './pseudoLanguage';
 /** A long text may be shown cut short, but to no fewer words than this. */
 const SHORTEST_CUT = 4;
 /** Fields in which a bare lower-case word is someone's own. In any other it is a code, which no member should see. */
-const FREE_TEXT = /^(query|text|role|suggestion)$/;
+const FREE_TEXT = /^(query|text|suggestion)$/;
 /** The API does not say who wrote a message, so these are the titles of those that staff send in the scenes. */
 const FROM_STAFF = /^(Welcome|We found your gloves)/;
 /** Each language is named in itself. */
