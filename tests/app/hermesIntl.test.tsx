@@ -32,7 +32,7 @@ test('with only the Intl of Hermes on iOS, Arabic counts take their forms and nu
 
 test.each([
   ['JPY', '¥1,500'],
-  ['COP', 'COP\u00A015.00'],
+  ['COP', '$15.00'],
   ['IQD', 'IQD\u00A01.500'],
   [undefined, '15.00'],
 ])('1500 minor units of %s are those of ISO 4217, whatever Intl says', (currency, sum) => {
