@@ -5,7 +5,7 @@ import { removeSomeLibraryCopies } from '../catalogue/libraryCopies';
 import { refillPullListOf } from '../circulation/builtin/pullList';
 import { putLibrary } from '../city/libraries';
 import type { Context } from '../context';
-import type { Queries } from '../db/database';
+import type { Database, Queries } from '../db/database';
 import { commitWithoutWaiting } from '../db/lazyCommit';
 import { staffNotFound } from '../refusal';
 import { catalogueAddressOf, dropSomeRemoteRecords } from '../remote/remoteRecords';
@@ -30,8 +30,8 @@ async function writeInBatches<Result>(
   }
 }
 
-/** Removes whatever a deleted library left in the catalogue. It can be run again, or twice at once. */
-async function clearAway(context: Context, id: string): Promise<void> {
+/** Removes whatever a deleted library left in the catalogue. It can be run again, or by two processes at once. */
+async function clearAwayNow(context: Context, id: string): Promise<void> {
   let after: number | undefined = -1;
   await writeInBatches(context, async (transaction) => {
     if (!(await deletedLibraryIds(transaction)).includes(id)) return 'done';
@@ -46,6 +46,16 @@ async function clearAway(context: Context, id: string): Promise<void> {
     after = await removeSomeLibraryCopies(context, transaction, id, after);
     return undefined;
   });
+}
+
+const lastClearing = new WeakMap<Database, Promise<unknown>>();
+
+/** One at a time, or each minute's housekeeping would join a long one, and others would wait behind a batch of each. */
+function clearAway(context: Context, id: string): Promise<void> {
+  const start = (): Promise<void> => clearAwayNow(context, id);
+  const clearing = lastClearing.get(context.database)?.then(start, start) ?? start();
+  lastClearing.set(context.database, clearing);
+  return clearing;
 }
 
 /**

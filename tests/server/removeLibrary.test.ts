@@ -2,6 +2,7 @@ import { expect, test } from 'vitest';
 
 import { countRows } from '../../server/db/rows';
 import { keepHouse } from '../../server/http/housekeeping';
+import { clearAwayDeletedLibraries } from '../../server/removal/removeLibrary';
 import { copyAt, openTestCatalogue } from './support/testCatalogue';
 import { LIBRARIES } from './support/testCity';
 import { watchCopies } from './support/watching';
@@ -54,6 +55,24 @@ test('nothing can be lent or added there part way', async () => {
   });
   await staff.delete(PATH);
   expect(refusals).toEqual(Array(2).fill(expect.stringContaining('no library with the id')));
+  await expectEmptied();
+});
+
+test('housekeeping that comes round during a deletion puts no second batch in line', async () => {
+  const { staff, context, database, expectEmptied } = await openStockedCity();
+  const { write } = database;
+  let inLine = 0;
+  let mostInLine = 0;
+  let rounds: Promise<unknown> | undefined;
+  database.write = async (work) => {
+    mostInLine = Math.max(mostInLine, ++inLine);
+    const result = await write(work).finally(() => inLine--);
+    rounds ??= Promise.all([clearAwayDeletedLibraries(context), clearAwayDeletedLibraries(context)]);
+    return result;
+  };
+  await staff.delete(PATH);
+  await rounds;
+  expect(mostInLine).toBe(1);
   await expectEmptied();
 });
 
