@@ -6,7 +6,7 @@ import { brotliCompressSync, gzipSync } from 'node:zlib';
 
 import escape from 'lodash/escape';
 
-import { formsByKey, STRINGS_FOLDER } from './strings/tables';
+import { formsByKey, languageCodes } from './strings/tables';
 
 const OUTPUT = 'dist/web';
 const STAMP = 'dist/web.stamp';
@@ -29,7 +29,7 @@ function fingerprint(): string {
 
 /** With no script to choose a language, the page says in each that it needs one. */
 function fillNoscript(page: string): void {
-  const paragraphs = readdirSync(STRINGS_FOLDER).flatMap((code) =>
+  const paragraphs = languageCodes().flatMap((code) =>
     (formsByKey(code, 'app')['app.needsJavaScript'] ?? []).map(
       ({ text }) => `<p lang="${code}" dir="auto">${escape(text)}</p>`,
     ),

@@ -27,9 +27,16 @@ function formsIn(table: Table, prefix = ''): Form[] {
   });
 }
 
+export function languageCodes(): string[] {
+  return readdirSync(STRINGS_FOLDER, { withFileTypes: true })
+    .filter((entry) => entry.isDirectory())
+    .map(({ name }) => name);
+}
+
 /** The names of a language's tables, such as `app`. */
 export function tableNames(code: string, folder = STRINGS_FOLDER): string[] {
   return readdirSync(path.join(folder, code))
+    .filter((file) => file.endsWith('.json'))
     .map((file) => path.basename(file, '.json'))
     .filter((name) => name !== 'language');
 }

@@ -1,11 +1,11 @@
-import { readdirSync, readFileSync } from 'node:fs';
+import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { expect } from '@playwright/test';
 
 import { createTranslator } from '../../contract/rules/translator';
 import type { AppKeys, MessagesKeys, RefusalsKeys } from '../../contract/stringKeys';
-import { STRINGS_FOLDER } from '../../scripts/strings/tables';
+import { languageCodes, STRINGS_FOLDER } from '../../scripts/strings/tables';
 import {
   button,
   dialog,
@@ -33,7 +33,7 @@ function translatorOf<Keys>(code: string, table: string) {
   return createTranslator<Keys>({ ...read('language'), code }, read(table));
 }
 
-for (const code of readdirSync(STRINGS_FOLDER)) {
+for (const code of languageCodes()) {
   test.describe(`on a device set to ${code}`, () => {
     test.use({ locale: code, viewport: SMALL_PHONE, deviceScaleFactor: 2 });
     const t = translatorOf<AppKeys>(code, 'app');

@@ -1,13 +1,13 @@
-import { mkdirSync, mkdtempSync, readdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
+import { mkdirSync, mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
 import { expect, onTestFinished, test } from 'vitest';
 
 import { faultsOf } from '../../scripts/strings/faults';
-import { STRINGS_FOLDER } from '../../scripts/strings/tables';
+import { languageCodes, STRINGS_FOLDER } from '../../scripts/strings/tables';
 
-test.each(readdirSync(STRINGS_FOLDER))('%s has every key, plural form and placeholder', (code) => {
+test.each(languageCodes())('%s has every key, plural form and placeholder', (code) => {
   expect(faultsOf(code)).toEqual([]);
   expect(JSON.parse(readFileSync(join(STRINGS_FOLDER, code, 'language.json'), 'utf8'))).toEqual({
     name: expect.stringMatching(/\p{L}/u),

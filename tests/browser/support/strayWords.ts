@@ -1,11 +1,11 @@
-import { readdirSync, readFileSync } from 'node:fs';
+import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import type { Page } from '@playwright/test';
 import groupBy from 'lodash/groupBy';
 import takeWhile from 'lodash/takeWhile';
 
-import { STRINGS_FOLDER } from '../../../scripts/strings/tables';
+import { languageCodes, STRINGS_FOLDER } from '../../../scripts/strings/tables';
 import { inMemory } from './app';
 import { textsOn } from './foreignWords';
 import { HOST_LANGUAGE } from './pseudoLanguage';
@@ -17,7 +17,7 @@ const FREE_TEXT = /^(query|text|suggestion)$/;
 /** The API does not say who wrote a message, so these are the titles of those that staff send in the scenes. */
 const FROM_STAFF = /^(Welcome|We found your gloves)/;
 /** Each language is named in itself. */
-const LANGUAGE_NAMES: string[] = readdirSync(STRINGS_FOLDER).map(
+const LANGUAGE_NAMES: string[] = languageCodes().map(
   (code) => JSON.parse(readFileSync(join(STRINGS_FOLDER, code, 'language.json'), 'utf8')).name,
 );
 

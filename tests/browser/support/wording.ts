@@ -1,9 +1,7 @@
-import { readdirSync } from 'node:fs';
-
 import escapeRegExp from 'lodash/escapeRegExp';
 
 import { DEFAULT_LANGUAGE } from '../../../contract/rules/translator';
-import { formsByKey, STRINGS_FOLDER, tableNames } from '../../../scripts/strings/tables';
+import { formsByKey, languageCodes } from '../../../scripts/strings/tables';
 import { pseudo } from './pseudoLanguage';
 
 /** What must fill a key's placeholders: a number, another key or the start of a text. Any text may fill the rest. */
@@ -13,9 +11,7 @@ export type Values = Record<string, string | number>;
 export const MARKS = '[\u200f\u2068]*';
 
 const ENGLISH = formsByKey(DEFAULT_LANGUAGE, 'app');
-const TABLES = readdirSync(STRINGS_FOLDER)
-  .filter((code) => tableNames(code).includes('app'))
-  .map((code) => formsByKey(code, 'app'));
+const TABLES = languageCodes().map((code) => formsByKey(code, 'app'));
 
 export const isKey = (name: unknown): name is string => typeof name === 'string' && Object.hasOwn(ENGLISH, name);
 
