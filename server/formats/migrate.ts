@@ -16,6 +16,7 @@ import { createKnownDevices } from './steps/2-devices';
 import { prepareForBrowsing } from './steps/2-finding';
 import { rememberDeskWork } from './steps/2-imports';
 import { prepareForLanguages } from './steps/2-languages';
+import { indexLibraryUsers } from './steps/2-libraryUsers';
 import { createListsAndEventFilters } from './steps/2-lists';
 import { addStanding } from './steps/2-standing';
 import { addTransfersAndPauses } from './steps/2-transfers';
@@ -36,6 +37,7 @@ const MIGRATIONS: readonly (readonly Step[])[] = [
     addTransfersAndPauses,
     prepareForAlerts,
     prepareForLanguages,
+    indexLibraryUsers,
   ],
 ];
 
