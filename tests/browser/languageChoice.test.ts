@@ -1,4 +1,4 @@
-import { expect, type Page } from '@playwright/test';
+import { expect, type Page, type Response } from '@playwright/test';
 
 import ar from '../../src/utils/strings/ar/app.json';
 import en from '../../src/utils/strings/en/app.json';
@@ -19,10 +19,10 @@ async function choose(page: Page, name: string, from: { language: { title: strin
 
 /** Returns the way to ask which tables have been downloaded, in any script. */
 function watchTables(page: Page) {
-  const scripts: Promise<string>[] = [];
-  page.on('response', (reply) => void (reply.url().endsWith('.js') && scripts.push(reply.text())));
+  const scripts: Response[] = [];
+  page.on('response', (reply) => void (reply.url().endsWith('.js') && scripts.push(reply)));
   return async () => {
-    const unescaped = (await Promise.all(scripts))
+    const unescaped = (await Promise.all(scripts.map((script) => script.text())))
       .join()
       .replace(/\\u(\w{4})|\\x(\w{2})/g, (_, long, short) => String.fromCharCode(parseInt(long ?? short, 16)));
     return Object.entries(TABLES).flatMap(([code, table]) => (unescaped.includes(table.signIn.intro) ? code : []));
