@@ -62,7 +62,12 @@ test.each([
     const page = await (await fetch(`${address}/card`)).text();
     const script = await fetch(address + /<script src="([^"]+)"/.exec(page)?.[1]);
     expect(script.headers.get('content-type')).toContain('javascript');
-    expect(await script.text()).toContain('My Library');
+    const tablePaths = (await script.text()).match(/\/_expo\/static\/js\/web\/app-\w+\.js/g) ?? [];
+    const tables = (await Promise.all(tablePaths.map(async (path) => (await fetch(address + path)).text()))).join();
+    for (const words of ['My Library', 'Mi biblioteca']) expect(tables.includes(words), words).toBe(true);
+
+    const refusal = await fetch(`${address}/api/me`, { headers: { 'accept-language': 'ko' } });
+    expect((await refusal.json()).message).toMatch(/\p{Script=Hangul}/u);
   },
   INSTALL_TIMEOUT_MS,
 );
