@@ -28,6 +28,7 @@ export type Translator<Keys> = <Key extends keyof Keys & string>(
 ) => string;
 
 export const RIGHT_TO_LEFT_LETTER = /[\u0590-\u08FF\uFB1D-\uFDFF\uFE70-\uFEFC]/;
+export const RIGHT_TO_LEFT_MARK = '\u200F';
 
 /** For Intl. Digits and the calendar stay those of the library's cards, spine labels and receipts. */
 export function localeOf(code: string): string {

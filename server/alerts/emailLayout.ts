@@ -1,8 +1,7 @@
+import { RIGHT_TO_LEFT_MARK } from '../../contract/rules/translator';
 import { LANGUAGES } from '../languages';
 import { plainText } from '../plainText';
 import type { Email } from './mailer';
-
-const RIGHT_TO_LEFT_MARK = '\u200f';
 
 /** A string is in the email's language. A link, and what staff wrote, keep their own direction and get no marks. */
 type Line = string | { text: string; isLink?: true };

@@ -17,12 +17,8 @@ export function namedLanguage(request: FastifyRequest): string | undefined {
   return undefined;
 }
 
-export function languageOf(request: FastifyRequest): string {
-  return namedLanguage(request) ?? DEFAULT_LANGUAGE;
-}
-
 /** For a reply that holds words of ours. It tells caches that the reply depends on the language. */
 export function replyLanguage(reply: FastifyReply): string {
   reply.header('vary', 'Accept-Language');
-  return languageOf(reply.request);
+  return namedLanguage(reply.request) ?? DEFAULT_LANGUAGE;
 }

@@ -2,17 +2,17 @@ import type { Queries } from '../db/database';
 import type { SignInFailureRow } from '../db/tables';
 import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
+import { MINUTE_MS } from '../time';
 import { DEVICE_MEMORY_MS } from './knownDevices';
 import { digest } from './secrets';
 
-const MINUTE = 60_000;
 const NEVER = '9999-12-31T00:00:00.000Z';
 
-const WAITS = { freeFailures: 5, longest: 60 * MINUTE };
-const CARD = { lockAt: 100, memory: 30 * 24 * 60 * MINUTE };
+const WAITS = { freeFailures: 5, longest: 60 * MINUTE_MS };
+const CARD = { lockAt: 100, memory: 30 * 24 * 60 * MINUTE_MS };
 const OWN = { failures: 10, memory: DEVICE_MEMORY_MS };
 /** Loose, since a whole branch may share one address. */
-const ADDRESS = { freeFailures: 100, window: 10 * MINUTE };
+const ADDRESS = { freeFailures: 100, window: 10 * MINUTE_MS };
 
 export interface Attempt {
   cardNo: string;
@@ -32,7 +32,7 @@ const later = (now: Date, ms: number): string => new Date(now.getTime() + ms).to
 
 function growingWait(now: Date, failures: number): string {
   const doublings = failures - WAITS.freeFailures;
-  return doublings < 0 ? '' : later(now, Math.min(MINUTE * 2 ** doublings, WAITS.longest));
+  return doublings < 0 ? '' : later(now, Math.min(MINUTE_MS * 2 ** doublings, WAITS.longest));
 }
 
 /** Shared by all who cannot show that they have signed in with the card before. */

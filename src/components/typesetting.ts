@@ -1,7 +1,9 @@
 import { Platform, type StyleProp, StyleSheet, type TextStyle } from 'react-native';
 
+import { RIGHT_TO_LEFT_MARK } from '../../contract/rules/translator';
 import { currentLanguage } from '../utils/app/language';
-import { directionOf, hasHangul, isBeyondTheSerif, RIGHT_TO_LEFT_MARK } from '../utils/app/scripts';
+import { directionOf, hasHangul, isBeyondTheSerif } from '../utils/app/scripts';
+import { isRightToLeft } from './direction';
 import { SERIF } from './fonts';
 
 /** The sides of the layout, whatever the text's own direction. Phones lack these names, and mirror left and right. */
@@ -47,7 +49,7 @@ export function asLine(text: string, isShortened: boolean): TextStyle {
 /** Android has no `writingDirection`, and would run a line of values alone from left to right. */
 export function directionMark(text: string): string | undefined {
   const isMisread =
-    Platform.OS === 'android' && directionOf(text, currentLanguage().direction) !== directionOf(text, 'ltr');
+    Platform.OS === 'android' && isRightToLeft() && directionOf(text, 'rtl') !== directionOf(text, 'ltr');
   return isMisread ? RIGHT_TO_LEFT_MARK : undefined;
 }
 

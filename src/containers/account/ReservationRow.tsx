@@ -44,11 +44,8 @@ function progressOf(reservation: Reservation, now: number): string | undefined {
     return t('reservations.heldUntil', { date: formatDate(pickupBy, now) });
   if (state !== 'waiting' || inTransit) return undefined;
   if (paused) return pausedUntil && t('reservations.pausedUntil', { date: formatDate(pausedUntil, now) });
-  return queuePos === undefined
-    ? undefined
-    : queuePos === 1
-      ? t('reservations.next')
-      : t('reservations.place', { place: queuePos });
+  if (queuePos === undefined) return undefined;
+  return queuePos === 1 ? t('reservations.next') : t('reservations.place', { place: queuePos });
 }
 
 /** An estimate that has passed, as a saved one may have, says nothing. */

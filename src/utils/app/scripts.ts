@@ -1,8 +1,6 @@
-import { type Language, RIGHT_TO_LEFT_LETTER } from '../../../contract/rules/translator';
+import { type Language, RIGHT_TO_LEFT_LETTER, RIGHT_TO_LEFT_MARK } from '../../../contract/rules/translator';
 
 export type Direction = Language['direction'];
-
-export const RIGHT_TO_LEFT_MARK = '\u200F';
 
 /** The direction marks count as letters, and Arabic's digits do not. */
 
