@@ -4,11 +4,19 @@ import { DEFAULT_LANGUAGE, localeOf } from '../../contract/rules/translator';
 import type { Weekday } from '../../contract/rules/vocabulary';
 import { CalendarDate } from '../../contract/schemas/common';
 import { StaffRefusal } from '../refusal';
-import { DAY_MS } from '../time';
+import { DAY_MS, MINUTE_MS } from '../time';
 
-const DATE_FORMAT = 'YYYY-MM-DD';
-const FIRST_DAY = moment.utc('0000-01-01');
-const LAST_DAY = moment.utc('9999-12-31');
+const FIRST_INSTANT = Date.parse('0000-01-01T00:00:00.000Z');
+const LAST_INSTANT = Date.parse('9999-12-31T23:59:59.999Z');
+
+/** Stops at the calendar's ends, since a year of five digits would sort before every other. */
+function isoInstant(ms: number): string {
+  return new Date(Math.min(Math.max(ms, FIRST_INSTANT), LAST_INSTANT)).toISOString();
+}
+
+function utcDate(ms: number): string {
+  return isoInstant(ms).slice(0, 'YYYY-MM-DD'.length);
+}
 
 /** The zone's name as the app's own zone data spells it. */
 export function knownTimeZone(name: string): string {
@@ -26,21 +34,19 @@ export function isCalendarDate(text: string): boolean {
 }
 
 export function dateIn(timeZone: string, instant: Date): string {
-  return moment.tz(instant, timeZone).format(DATE_FORMAT);
+  const minutesBehindUtc = moment.tz.zone(timeZone)?.utcOffset(instant.getTime()) ?? 0;
+  return utcDate(instant.getTime() - minutesBehindUtc * MINUTE_MS);
 }
 
 /** The first and last instant of a day on the city's clocks, as stored instants are written. */
 export function spanOfDay(timeZone: string, date: string): { start: string; end: string } {
   const day = moment.tz(date, timeZone);
-  // A year of five digits would sort before every other.
-  const end = moment.min(day.clone().endOf('day'), LAST_DAY.clone().endOf('day'));
-  return { start: day.toISOString(), end: end.toISOString() };
+  return { start: day.toISOString(), end: isoInstant(day.endOf('day').valueOf()) };
 }
 
 /** Stops at the calendar's ends: other systems write 9999-12-31 for a loan that is never due. */
 export function addDays(date: string, days: number): string {
-  const moved = moment.utc(date).add(days, 'days');
-  return moment.min(moment.max(moved, FIRST_DAY), LAST_DAY).format(DATE_FORMAT);
+  return utcDate(Date.parse(date) + days * DAY_MS);
 }
 
 /** Below 0 when `to` is the earlier. */
@@ -49,7 +55,7 @@ export function daysBetween(from: string, to: string): number {
 }
 
 export function weekdayOf(date: string): Weekday {
-  return `${moment.utc(date).day()}` as Weekday;
+  return `${new Date(date).getUTCDay()}` as Weekday;
 }
 
 /** "Friday 12 March", for the text of a message. */

@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import { DEFAULT_CARD_FORMAT } from '../../contract/rules/cardNumber';
 import type { CityInput, CitySettings } from '../../contract/schemas/city';
+import { compiledOnce } from '../db/compiledOnce';
 import type { Queries } from '../db/database';
 import { toFlag } from '../db/rows';
 import { staffConflict } from '../refusal';
@@ -49,8 +50,10 @@ export async function createCity(transaction: Queries, city: NewCity, kind: 'dem
     .execute();
 }
 
+const selectSettings = compiledOnce((queries) => queries.selectFrom('city').select('settings'));
+
 export async function readCity(queries: Queries): Promise<CitySettings> {
-  const row = await queries.selectFrom('city').select('settings').executeTakeFirst();
+  const [row] = await selectSettings(queries);
   if (!row) throw staffConflict('no_city', 'This database holds no city yet. Run `library-account init` first.');
   // A city stored by an earlier release lacks the settings added since.
   return { ...DEFAULT_SETTINGS, ...(JSON.parse(row.settings) as NewCity) };

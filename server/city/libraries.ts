@@ -6,21 +6,20 @@ import type { LibraryRow } from '../db/tables';
 import { phrase } from '../phrase';
 import { Refusal, StaffRefusal } from '../refusal';
 import { readCity } from './city';
+import { loanRulesOf } from './loanTerms';
 
 type Details = Pick<Library, 'code' | 'district' | 'lat' | 'lng' | 'address' | 'phone' | 'hours' | 'closedDates'>;
 
 const byName = new Intl.Collator('en');
 
-function toLibrary(row: LibraryRow, { defaultLoanRules: defaults, closedDates }: CitySettings): Library {
+function toLibrary(row: LibraryRow, { defaultLoanRules, closedDates }: CitySettings): Library {
   const details = JSON.parse(row.details) as Details;
   return {
     id: row.id,
     name: row.name,
     ...details,
     closedDates: [...new Set([...details.closedDates, ...closedDates])].sort(),
-    loanLimit: row.loanLimit ?? defaults.loanLimit,
-    loanDays: row.loanDays ?? defaults.loanDays,
-    renewals: row.renewals ?? defaults.renewals,
+    ...loanRulesOf(row, defaultLoanRules),
     ownCatalogue: row.sru !== null,
     updatedAt: row.updatedAt,
   };

@@ -45,7 +45,9 @@ export async function readPage<From, Table extends keyof From, Row, Item>(
 ): Promise<Page<Item>> {
   const ordered = order.reduce((rows, [column, , direction]) => rows.orderBy(sql.ref(column), direction), query);
   const rest = after ? ordered.where(comesAfter(order, after)) : ordered.offset((page - 1) * PAGE_SIZE);
-  const [found, total] = await Promise.all([rest.limit(PAGE_SIZE + 1).execute(), countRows(query)]);
+  const found = await rest.limit(PAGE_SIZE + 1).execute();
+  const isWholeList = !after && page === 1 && found.length <= PAGE_SIZE;
+  const total = isWholeList ? found.length : await countRows(query);
   const rows = found.slice(0, PAGE_SIZE) as Row[];
   const last = found.length > PAGE_SIZE ? rows.at(-1) : undefined;
   return {

@@ -6,7 +6,7 @@ import Cursor from 'pg-cursor';
 
 import { type Database, type Queries, WRITE_TURN_TIMEOUT_MS } from './database';
 import { ABANDONED_TURN_MS, postgresWriter } from './postgresWriter';
-import { preparing } from './preparing';
+import { MarkingCompiler, PreparedStatements, preparing } from './preparing';
 
 /** Longer than a writer waits for its turn, and shorter than the app waits for a reply. */
 const SILENCE_LIMIT_MS = 12_000;
@@ -15,11 +15,17 @@ function socketOf(client: pg.PoolClient): Socket {
   return client.connection.stream as Socket;
 }
 
-function connect(connectionString: string, settings: pg.PoolConfig, silenceLimitMs: () => number): Queries {
+class PreparingDialect extends PostgresDialect {
+  override createQueryCompiler(): MarkingCompiler {
+    return new MarkingCompiler();
+  }
+}
+
+function connect(settings: pg.PoolConfig, statements: PreparedStatements, silenceLimitMs: () => number): Queries {
   const types = new pg.TypeOverrides();
   types.setTypeParser(pg.types.builtins.INT8, Number);
-  const pool = new pg.Pool({ connectionString, types, connectionTimeoutMillis: WRITE_TURN_TIMEOUT_MS, ...settings });
-  // A lost connection fails the query that uses it. Unheard, its event would also end the process.
+  const pool = new pg.Pool({ types, connectionTimeoutMillis: WRITE_TURN_TIMEOUT_MS, ...settings });
+  // A lost connection fails the query that uses it. Without a listener, its event would also end the process.
   pool.on('error', () => undefined);
   pool.on('connect', (client) => {
     client.on('error', () => undefined);
@@ -31,16 +37,24 @@ function connect(connectionString: string, settings: pg.PoolConfig, silenceLimit
   // Compiling a query to machine code takes longer than any of ours runs.
   const onCreateConnection = async (connection: DatabaseConnection): Promise<void> =>
     void (await connection.executeQuery(CompiledQuery.raw('set jit = off')));
-  return new Kysely({ dialect: new PostgresDialect({ pool: preparing(pool), cursor: Cursor, onCreateConnection }) });
+  return new Kysely({
+    dialect: new PreparingDialect({ pool: preparing(pool, statements), cursor: Cursor, onCreateConnection }),
+  });
 }
 
-export function openPostgres(url: string): Database {
+export function openPostgres(connectionString: string): Database {
+  const statements = new PreparedStatements();
   let silenceLimitMs = 0;
   // Separate pools, so that writers waiting for their turn never hold up a read.
-  const read = connect(url, { max: 8 }, () => silenceLimitMs);
+  const read = connect({ connectionString, max: 8 }, statements, () => silenceLimitMs);
   const writer = connect(
-    url,
-    { max: 1, lock_timeout: WRITE_TURN_TIMEOUT_MS, idle_in_transaction_session_timeout: ABANDONED_TURN_MS },
+    {
+      connectionString,
+      max: 1,
+      lock_timeout: WRITE_TURN_TIMEOUT_MS,
+      idle_in_transaction_session_timeout: ABANDONED_TURN_MS,
+    },
+    statements,
     () => silenceLimitMs,
   );
   const write = postgresWriter(writer);
@@ -49,7 +63,7 @@ export function openPostgres(url: string): Database {
     read,
     write,
     // PostgreSQL deletes no rows when a table is dropped.
-    restructure: write,
+    restructure: (work) => statements.suspendedFor(() => write(work)),
     snapshot: (work) =>
       read.transaction().setIsolationLevel('repeatable read').setAccessMode('read only').execute(work),
     // PostgreSQL's autovacuum does this in its own time.

@@ -1,5 +1,4 @@
 import Fastify, { type FastifyInstance, LogController } from 'fastify';
-import { serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
 
 import type { Context } from '../context';
 import type { Settings } from '../settings';
@@ -24,6 +23,7 @@ import { messageRoutes } from './routes/messages';
 import { requestRoutes } from './routes/requests';
 import { searchRoutes } from './routes/search';
 import { staffMemberRoutes } from './routes/staffMembers';
+import { checkWithSchemas } from './schemaCompilers';
 import { sendSecurityHeaders } from './securityHeaders';
 import { type ServingContext, withServices } from './services';
 import { routableUrl, serveWebApp } from './webApp';
@@ -58,8 +58,7 @@ function acceptJsonBodies(api: Api): void {
 }
 
 async function addApi(api: Api, context: ServingContext, settings: Settings): Promise<void> {
-  api.setValidatorCompiler(validatorCompiler);
-  api.setSerializerCompiler(serializerCompiler);
+  checkWithSchemas(api);
   acceptJsonBodies(api);
   api.addHook('onRequest', (_request, reply, done) => {
     reply.header('cache-control', 'no-store');

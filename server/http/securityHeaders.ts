@@ -1,7 +1,10 @@
+import { IncomingMessage, ServerResponse } from 'node:http';
+import { Socket } from 'node:net';
+
 import type { FastifyInstance } from 'fastify';
 import helmet from 'helmet';
 
-/** Helmet itself, set up once: its Fastify plugin reads the settings anew for each request. */
+/** Helmet's headers are the same for every reply, so it is run once, on a reply that is never sent. */
 export function sendSecurityHeaders(app: FastifyInstance): void {
   const setHeaders = helmet({
     contentSecurityPolicy: {
@@ -23,5 +26,11 @@ export function sendSecurityHeaders(app: FastifyInstance): void {
     // The city's other hosts are not ours to decide for.
     strictTransportSecurity: { includeSubDomains: false },
   });
-  app.addHook('onRequest', (request, reply, done) => setHeaders(request.raw, reply.raw, () => done()));
+  const sample = new ServerResponse(new IncomingMessage(new Socket()));
+  setHeaders(sample.req, sample, () => undefined);
+  const headers = { ...sample.getHeaders() };
+  app.addHook('onRequest', (_request, reply, done) => {
+    reply.headers(headers);
+    done();
+  });
 }

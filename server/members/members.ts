@@ -4,6 +4,7 @@ import { type CardFormat, cardNumberRule, parseCardNumber } from '../../contract
 import type { MemberChange, Profile } from '../../contract/schemas/members';
 import { cityToday, readCity } from '../city/city';
 import { readLibrary } from '../city/libraries';
+import { compiledOnce } from '../db/compiledOnce';
 import type { Queries } from '../db/database';
 import { withoutNulls } from '../db/rows';
 import type { MemberRow } from '../db/tables';
@@ -16,8 +17,12 @@ import { blockReasonIn, type StandingColumns } from './listedStanding';
 import { endSessionsOf, type Session } from './sessions';
 import { forgiveCard } from './throttle';
 
-export function findMember(queries: Queries, cardNo: string): Promise<MemberRow | undefined> {
-  return queries.selectFrom('members').selectAll().where('cardNo', '=', cardNo).executeTakeFirst();
+const selectMember = compiledOnce((queries, cardNo: string) =>
+  queries.selectFrom('members').selectAll().where('cardNo', '=', cardNo),
+);
+
+export async function findMember(queries: Queries, cardNo: string): Promise<MemberRow | undefined> {
+  return (await selectMember(queries, cardNo))[0];
 }
 
 export function malformedCard(format: CardFormat): Phrase {
@@ -42,13 +47,18 @@ export async function storedPasswordHash(queries: Queries, cardNo: string): Prom
   return (await findMember(queries, cardNo))?.passwordHash ?? undefined;
 }
 
+/** The reason for the card's block, unless it has lifted by `today`. */
+export function blockOn(today: string, { blocked, blockEndsOn }: MemberRow): string | undefined {
+  return blockEndsOn !== null && blockEndsOn <= today ? undefined : (blocked ?? undefined);
+}
+
 export async function readProfile(queries: Queries, now: Date, cardNo: string, language?: string): Promise<Profile> {
-  const { passwordHash, listedAs, blockEndsOn, ...member } = withoutNulls(await readMember(queries, cardNo));
+  const row = await readMember(queries, cardNo);
+  const { passwordHash, listedAs, blockEndsOn, ...member } = withoutNulls(row);
   const today = await cityToday(queries, now);
-  const hasLifted = blockEndsOn !== undefined && blockEndsOn <= today;
   return {
     ...member,
-    blocked: hasLifted ? undefined : blockReasonIn(language, member.blocked, blockEndsOn),
+    blocked: blockReasonIn(language, blockOn(today, row), blockEndsOn),
     keepHistory: member.keepHistory === 1,
     emailAlerts: member.emailAlerts === 1,
     pendingEmail: await pendingEmailOf(queries, now, cardNo),

@@ -1,4 +1,4 @@
-import { createHash, randomBytes } from 'node:crypto';
+import { hash as fastHash, randomBytes } from 'node:crypto';
 
 import { hash, verify } from '@node-rs/argon2';
 
@@ -9,7 +9,7 @@ export function newSecret(): string {
 
 /** A fast hash is enough for a random secret, which cannot be guessed from a list. */
 export function digest(secret: string): string {
-  return createHash('sha256').update(secret).digest('base64url');
+  return fastHash('sha256', secret, 'base64url');
 }
 
 /** Argon2id with the library's defaults: 19 MiB and two passes. */

@@ -1,10 +1,12 @@
+import { compiledOnce } from '../db/compiledOnce';
 import type { Queries } from '../db/database';
 import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
+import { after, DAY_MS } from '../time';
 import { seal, unseal } from './seal';
 import { digest, newSecret } from './secrets';
 
-const SESSION_MS = 30 * 24 * 60 * 60 * 1000;
+const SESSION_MS = 30 * DAY_MS;
 
 export interface Session {
   cardNo: string;
@@ -30,7 +32,7 @@ export async function startSession(
   credentials?: SystemCredentials,
 ): Promise<{ token: string; tokenExpiresAt: string }> {
   const token = newSecret();
-  const expiresAt = new Date(now.getTime() + SESSION_MS).toISOString();
+  const expiresAt = after(now, SESSION_MS);
   await transaction
     .insertInto('sessions')
     .values({
@@ -43,13 +45,16 @@ export async function startSession(
   return { token, tokenExpiresAt: expiresAt };
 }
 
-export async function findSession(queries: Queries, now: Date, token: string): Promise<Session | undefined> {
-  const row = await queries
+const selectSession = compiledOnce((queries, tokenHash: string, now: string) =>
+  queries
     .selectFrom('sessions')
     .select(['cardNo', 'tokenHash', 'sealedCredentials'])
-    .where('tokenHash', '=', digest(token))
-    .where('expiresAt', '>', now.toISOString())
-    .executeTakeFirst();
+    .where('tokenHash', '=', tokenHash)
+    .where('expiresAt', '>', now),
+);
+
+export async function findSession(queries: Queries, now: Date, token: string): Promise<Session | undefined> {
+  const [row] = await selectSession(queries, digest(token), now.toISOString());
   if (!row) return undefined;
   const { sealedCredentials: sealed, ...session } = row;
   return sealed ? { ...session, credentialsFor: (system) => unseal(token, system, sealed) } : session;

@@ -4,16 +4,17 @@ import type { CopyStatus } from '../../../contract/rules/vocabulary';
 import type { CheckoutInput, Loan } from '../../../contract/schemas/circulation';
 import type { Library } from '../../../contract/schemas/libraries';
 import { addDays } from '../../city/calendar';
-import { cityToday } from '../../city/city';
-import { listLibraries, readLibrary } from '../../city/libraries';
+import { readLibrary } from '../../city/libraries';
+import { type LoanTerms, readLoanTerms } from '../../city/loanTerms';
 import { nextOpenDay } from '../../city/openDays';
+import { compiledOnce } from '../../db/compiledOnce';
 import type { Queries } from '../../db/database';
 import { countRows, nextSequence } from '../../db/rows';
-import type { LoanRow } from '../../db/tables';
+import type { LoanRow, MemberRow } from '../../db/tables';
 import { readMember } from '../../members/members';
 import { staffConflict, staffNotFound, StaffRefusal } from '../../refusal';
 import { setCopies } from './copies';
-import { readLoan } from './loans';
+import { describeLoansOf } from './loans';
 import { type DeskCopy, deskCopies, isClaimed } from './matching';
 import { fillPullList, jumpsQueue } from './pullList';
 import { closeReservations } from './queue';
@@ -26,8 +27,10 @@ const NOT_LENDABLE: Partial<Record<CopyStatus, string>> = {
   reserved: 'The catalogue marks this copy as reserved. Check it in first.',
 };
 
+const selectCopy = compiledOnce((queries, barcode: string) => deskCopies(queries).where('barcode', '=', barcode));
+
 export async function readCopy(queries: Queries, barcode: string): Promise<DeskCopy> {
-  const copy = await deskCopies(queries).where('barcode', '=', barcode).executeTakeFirst();
+  const [copy] = await selectCopy(queries, barcode);
   if (!copy) throw staffNotFound('barcode');
   return copy;
 }
@@ -36,8 +39,8 @@ export function loanOfCopy(queries: Queries, copyKey: number): Promise<LoanRow |
   return queries.selectFrom('loans').selectAll().where('copyKey', '=', copyKey).executeTakeFirst();
 }
 
-async function refuseAtLoanLimit(queries: Queries, cardNo: string): Promise<void> {
-  const limit = (await listLibraries(queries)).reduce((sum, library) => sum + library.loanLimit, 0);
+async function refuseAtLoanLimit(queries: Queries, { byLibrary }: LoanTerms, cardNo: string): Promise<void> {
+  const limit = [...byLibrary.values()].reduce((sum, { loanLimit }) => sum + loanLimit, 0);
   const loans = await countRows(
     queries.selectFrom('loans').where('cardNo', '=', cardNo).where('returnedAt', 'is', null),
   );
@@ -65,20 +68,28 @@ async function fulfilReservation(transaction: Queries, now: Date, cardNo: string
   else if (isClaimed(lent)) await fillPullList(transaction, [lent.itemId]);
 }
 
-/**
- * Lends a copy and returns the loan's id; lending it to the same member again returns the same loan. A `carriedOver`
- * loan was made by an earlier system, so no loan limit, card's standing or catalogue status can undo it.
- */
-export async function lend(
+/** A loan that an earlier system made, so no loan limit, card's standing or catalogue status can refuse it. */
+interface CarriedOver {
+  renewCount: number;
+}
+
+interface Lending {
+  now: Date;
+  terms: LoanTerms;
+  member: MemberRow;
+  carriedOver?: CarriedOver;
+}
+
+/** Lending a copy to the same member again returns the same loan. */
+async function startLoan(
   transaction: Queries,
-  now: Date,
   input: CheckoutInput,
-  carriedOver?: { renewCount: number },
-): Promise<string> {
-  const { cardNo } = await readMember(transaction, input.cardNo);
+  { now, terms, member, carriedOver }: Lending,
+): Promise<LoanRow> {
+  const { cardNo } = member;
   const copy = await readCopy(transaction, input.barcode);
   const current = await loanOfCopy(transaction, copy.key);
-  if (current?.cardNo === cardNo) return current.id;
+  if (current?.cardNo === cardNo) return current;
   if (current) throw staffConflict('copy_on_loan', 'This copy is on loan to another member. Check it in first.');
 
   const library = await readLibrary(transaction, copy.libraryId);
@@ -87,14 +98,14 @@ export async function lend(
   if (heldFor && heldFor.cardNo !== cardNo)
     throw staffConflict('copy_set_aside', 'This copy is set aside for another member.');
   if (!carriedOver) {
-    await refuseUnusableCard(transaction, now, cardNo);
+    refuseUnusableCard(member, terms.today);
     if (!heldFor && (await jumpsQueue(transaction, cardNo, copy))) {
       throw staffConflict('copy_set_aside', 'Another member is waiting for this copy. Check it in to set it aside.');
     }
     const hasDeskStatus = heldFor !== undefined || isClaimed(copy) || copy.awayAt !== null;
     const notLendable = hasDeskStatus ? undefined : NOT_LENDABLE[copy.status];
     if (notLendable) throw staffConflict('copy_not_lendable', notLendable);
-    await refuseAtLoanLimit(transaction, cardNo);
+    await refuseAtLoanLimit(transaction, terms, cardNo);
   }
 
   const loan: LoanRow = {
@@ -105,16 +116,29 @@ export async function lend(
     title: copy.title,
     libraryId: copy.libraryId,
     copyKey: copy.key,
-    ...loanDates(input, await cityToday(transaction, now), library),
+    ...loanDates(input, terms.today, library),
     returnedAt: null,
     renewCount: carriedOver?.renewCount ?? 0,
   };
   await transaction.insertInto('loans').values(loan).execute();
   await setCopies(transaction, [copy], () => ({ status: 'onLoan', dueDate: loan.dueDate }));
   await fulfilReservation(transaction, now, cardNo, copy);
-  return loan.id;
+  return loan;
+}
+
+/** Returns the loan's id. */
+export async function lend(
+  transaction: Queries,
+  now: Date,
+  input: CheckoutInput,
+  carriedOver?: CarriedOver,
+): Promise<string> {
+  const [member, terms] = [await readMember(transaction, input.cardNo), await readLoanTerms(transaction, now)];
+  return (await startLoan(transaction, input, { now, terms, member, carriedOver })).id;
 }
 
 export async function checkOut(transaction: Queries, now: Date, input: CheckoutInput): Promise<Loan> {
-  return readLoan(transaction, now, input.cardNo, await lend(transaction, now, input));
+  const [member, terms] = [await readMember(transaction, input.cardNo), await readLoanTerms(transaction, now)];
+  const loan = await startLoan(transaction, input, { now, terms, member });
+  return (await describeLoansOf(transaction, terms, member, [loan]))[0] as Loan;
 }

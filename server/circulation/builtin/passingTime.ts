@@ -1,10 +1,11 @@
 import { setImmediate as otherWork } from 'node:timers/promises';
 
-import type { SelectQueryBuilder } from 'kysely';
+import { type SelectQueryBuilder, sql } from 'kysely';
 
 import { addDays } from '../../city/calendar';
 import { cityToday } from '../../city/city';
 import type { Context } from '../../context';
+import { compiledOnce } from '../../db/compiledOnce';
 import type { Queries } from '../../db/database';
 import type { ReservationRow, Tables } from '../../db/tables';
 import { expire, pastTheirDay, RESERVATIONS_PER_BATCH } from './pickupDays';
@@ -57,7 +58,6 @@ const REQUEUEING: Chore = {
   },
 };
 
-/** On most calls there is nothing to do, and nothing is written. */
 async function doChores({ database, now }: Context, chores: readonly Chore[]): Promise<void> {
   const today = await cityToday(database.read, now());
   for (const { find, settle } of chores) {
@@ -71,9 +71,30 @@ async function doChores({ database, now }: Context, chores: readonly Chore[]): P
   }
 }
 
+const selectNextDeadlines = compiledOnce((queries) =>
+  queries.selectNoFrom(({ selectFrom, fn }) => [
+    selectFrom('reservations')
+      .select(fn.min<string | null>(sql.ref('pausedUntil')).as('day'))
+      .where('pausedUntil', 'is not', null)
+      .as('pausedUntil'),
+    selectFrom('reservations')
+      .select(fn.min<string | null>(sql.ref('pickupBy')).as('day'))
+      .where('state', '=', sql.lit('ready'))
+      .as('pickupBy'),
+  ]),
+);
+
+/** Many requests ask, and the answer is nearly always no, so this takes as few queries as it can. */
+async function isAnythingDue({ database, now }: Context): Promise<boolean> {
+  const [{ pausedUntil, pickupBy } = {}] = await selectNextDeadlines(database.read);
+  if (!pausedUntil && !pickupBy) return false;
+  const today = await cityToday(database.read, now());
+  return Boolean((pausedUntil && pausedUntil <= today) || (pickupBy && pickupBy < today));
+}
+
 /** Resumes pauses that are over, and only then ends reservations past their last day, whose copies may go to those. */
-export function catchUp(context: Context): Promise<void> {
-  return doChores(context, [RESUMING, EXPIRING]);
+export async function catchUp(context: Context): Promise<void> {
+  if (await isAnythingDue(context)) await doChores(context, [RESUMING, EXPIRING]);
 }
 
 /** Also gives their place back to members whose copy never arrived, which is too slow a check for every request. */

@@ -1,13 +1,14 @@
 import { sql } from 'kysely';
 
 import type { Loan, Renewals, RenewalsInput } from '../../../contract/schemas/circulation';
-import { addDays } from '../../city/calendar';
-import { listLibraries } from '../../city/libraries';
+import { addDays, daysBetween } from '../../city/calendar';
+import { type LoanTerms, readLoanTerms } from '../../city/loanTerms';
 import type { Queries } from '../../db/database';
+import { readMember } from '../../members/members';
 import { notFound, type Refusal } from '../../refusal';
 import type { Asker } from '../circulation';
 import { blockedRenewal, staleRenewal } from '../refusals';
-import { listLoans, readLoan } from './loans';
+import { describeLoansOf, withRenewability } from './loans';
 import { cardRefusal } from './standing';
 
 function refusalOf(loan: Loan | undefined, seenRenewCount: number, ofCard?: Refusal): Refusal | undefined {
@@ -17,13 +18,16 @@ function refusalOf(loan: Loan | undefined, seenRenewCount: number, ofCard?: Refu
   );
 }
 
-/** Moves each loan's due date on by its library's loan period, in two statements however many there are. */
-async function extend(transaction: Queries, loans: readonly Loan[]): Promise<void> {
+/** A loan that could be renewed had nobody waiting for it, and still has nobody. */
+function extended(loan: Loan, { byLibrary, today }: LoanTerms): Loan {
+  const dueDate = addDays(loan.dueDate, byLibrary.get(loan.libraryId)?.loanDays ?? 0);
+  return withRenewability({ ...loan, dueDate, renewCount: loan.renewCount + 1 }, false, today);
+}
+
+/** In two statements, however many loans there are. */
+async function saveRenewals(transaction: Queries, loans: readonly Loan[]): Promise<void> {
   if (loans.length === 0) return;
-  const loanDays = new Map((await listLibraries(transaction)).map((library) => [library.id, library.loanDays]));
-  const dueDates = loans.map(
-    ({ id, dueDate, libraryId }) => sql`when ${id} then ${addDays(dueDate, loanDays.get(libraryId) ?? 0)}`,
-  );
+  const dueDates = loans.map(({ id, dueDate }) => sql`when ${id} then ${dueDate}`);
   const renewed = await transaction
     .updateTable('loans')
     .set((loan) => ({
@@ -50,26 +54,43 @@ async function extend(transaction: Queries, loans: readonly Loan[]): Promise<voi
     .execute();
 }
 
-/** Renews those that can be, and returns the refusal of each of the others. */
+interface Outcome {
+  /** Those asked for that the member has, as they now stand, oldest first. */
+  loans: Loan[];
+  refusals: Map<string, Refusal>;
+}
+
+/** Renews those that can be, and gives the refusal of each of the others. */
 async function renewEach(
   transaction: Queries,
   now: Date,
   cardNo: string,
   asked: RenewalsInput['loans'],
-): Promise<Map<string, Refusal>> {
-  const seen = new Map(asked.map(({ id, renewCount }) => [id, renewCount]));
-  const loans = new Map((await listLoans(transaction, now, cardNo, [...seen.keys()])).map((loan) => [loan.id, loan]));
-  const ofCard = await cardRefusal(transaction, now, cardNo);
+): Promise<Outcome> {
+  const seenCounts = new Map(asked.map(({ id, renewCount }) => [id, renewCount]));
+  const terms = await readLoanTerms(transaction, now);
+  const member = await readMember(transaction, cardNo);
+  const rows = await transaction
+    .selectFrom('loans')
+    .selectAll()
+    .where('cardNo', '=', cardNo)
+    .where('returnedAt', 'is', null)
+    .where('id', 'in', [...seenCounts.keys()])
+    .orderBy('sequence')
+    .execute();
+  const before = new Map((await describeLoansOf(transaction, terms, member, rows)).map((loan) => [loan.id, loan]));
+  const ofCard = cardRefusal(member, terms.today);
   const refusals = new Map<string, Refusal>();
-  for (const [id, renewCount] of seen) {
-    const refusal = refusalOf(loans.get(id), renewCount, ofCard);
+  for (const [id, renewCount] of seenCounts) {
+    const refusal = refusalOf(before.get(id), renewCount, ofCard);
     if (refusal) refusals.set(id, refusal);
   }
-  await extend(
+  const loans = [...before.values()].map((loan) => (refusals.has(loan.id) ? loan : extended(loan, terms)));
+  await saveRenewals(
     transaction,
-    [...loans.values()].filter((loan) => !refusals.has(loan.id)),
+    loans.filter(({ id }) => !refusals.has(id)),
   );
-  return refusals;
+  return { loans, refusals };
 }
 
 export async function renew(
@@ -79,26 +100,23 @@ export async function renew(
   id: string,
   renewCount: number,
 ): Promise<Loan> {
-  const refusal = (await renewEach(transaction, now, cardNo, [{ id, renewCount }])).get(id);
+  const { loans, refusals } = await renewEach(transaction, now, cardNo, [{ id, renewCount }]);
+  const refusal = refusals.get(id);
   if (refusal) throw refusal;
-  return readLoan(transaction, now, cardNo, id);
+  return loans[0] as Loan;
 }
 
 export async function renewMany(
   transaction: Queries,
   now: Date,
   { cardNo, language }: Asker,
-  { loans }: RenewalsInput,
+  input: RenewalsInput,
 ): Promise<Renewals> {
-  const refused = [...(await renewEach(transaction, now, cardNo, loans))]
+  const { loans, refusals } = await renewEach(transaction, now, cardNo, input.loans);
+  const refused = [...refusals]
     .map(([id, { code, reason }]) => ({ id, code, message: reason.in(language) }))
     .filter(({ code }) => code !== 'already_renewed');
   const refusedIds = new Set(refused.map(({ id }) => id));
-  const after = await listLoans(
-    transaction,
-    now,
-    cardNo,
-    loans.map(({ id }) => id),
-  );
-  return { renewed: after.filter(({ id }) => !refusedIds.has(id)), refused };
+  const renewed = loans.filter(({ id }) => !refusedIds.has(id)).sort((a, b) => daysBetween(b.dueDate, a.dueDate));
+  return { renewed, refused };
 }

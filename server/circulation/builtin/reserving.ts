@@ -7,6 +7,7 @@ import { cityToday, readCity } from '../../city/city';
 import { listLibraries, readLibrary } from '../../city/libraries';
 import type { Queries } from '../../db/database';
 import { nextSequence } from '../../db/rows';
+import { readMember } from '../../members/members';
 import { conflict, notFound, type Refusal } from '../../refusal';
 import { notOffered } from '../circulation';
 import { refused, refusePauseThatIsOver } from '../refusals';
@@ -58,7 +59,7 @@ export async function reserve(
   if (!item) throw notFound('title');
   const library = await readLibrary(transaction, libraryId);
   await refuseUnlessMemberMayReserve(transaction, cardNo, itemId);
-  await refuseUnusableCard(transaction, now, cardNo);
+  refuseUnusableCard(await readMember(transaction, cardNo), await cityToday(transaction, now));
   await refuseUnlessCollectable(transaction, itemId, library);
 
   const id = randomUUID();

@@ -1,15 +1,14 @@
-import type { Queries } from '../../db/database';
-import { readProfile } from '../../members/members';
+import type { MemberRow } from '../../db/tables';
+import { blockOn } from '../../members/members';
 import type { Refusal } from '../../refusal';
 import { standingRefusal } from '../refusals';
 
 /** For a card that has expired or is blocked. */
-export async function cardRefusal(queries: Queries, now: Date, cardNo: string): Promise<Refusal | undefined> {
-  const profile = await readProfile(queries, now, cardNo);
-  return standingRefusal(profile, profile.cardValidAsOf);
+export function cardRefusal(member: MemberRow, today: string): Refusal | undefined {
+  return standingRefusal({ expiresOn: member.expiresOn ?? undefined, blocked: blockOn(today, member) }, today);
 }
 
-export async function refuseUnusableCard(queries: Queries, now: Date, cardNo: string): Promise<void> {
-  const refusal = await cardRefusal(queries, now, cardNo);
+export function refuseUnusableCard(member: MemberRow, today: string): void {
+  const refusal = cardRefusal(member, today);
   if (refusal) throw refusal;
 }
