@@ -23,6 +23,19 @@ export interface Mail {
   link(page: string): { path: string; token: string };
 }
 
+type Addresses = { Address: string }[];
+
+/** What Mailpit's API says of an email. */
+interface Stored {
+  ID: string;
+  To: Addresses;
+  Cc: Addresses | null;
+  Bcc: Addresses | null;
+  Subject: string;
+  Text: string;
+  HTML: string;
+}
+
 export type Mailpit = Awaited<ReturnType<typeof startMailpit>>;
 
 async function until<Found>(what: string, look: () => Promise<Found | undefined>): Promise<Found> {
@@ -56,7 +69,8 @@ async function launch(flags: string[], launches = LAUNCHES) {
   let output = '';
   for (const stream of [child.stdout, child.stderr]) stream.on('data', (chunk) => (output += chunk));
 
-  const ask = async (path: string) => (await fetch(`http://127.0.0.1:${webPort}/api/v1/${path}`)).json();
+  const ask = async <Reply>(path: string) =>
+    (await fetch(`http://127.0.0.1:${webPort}/api/v1/${path}`)).json() as Promise<Reply>;
   const stop = async () => {
     child.kill('SIGKILL');
     await exited;
@@ -65,7 +79,7 @@ async function launch(flags: string[], launches = LAUNCHES) {
   const isUp = await until('Mailpit to start', async () => {
     if (child.exitCode !== null) return false;
     if (!output.includes('accessible via')) return undefined;
-    return (await ask('info').catch(() => undefined))?.Database === database || undefined;
+    return (await ask<{ Database: string }>('info').catch(() => undefined))?.Database === database || undefined;
   });
   if (isUp) return { smtpPort, ask, stop };
   await stop();
@@ -75,7 +89,7 @@ async function launch(flags: string[], launches = LAUNCHES) {
 
 function linkIn(text: string, page: string) {
   const [, path, token] = new RegExp(`^https?://\\S+(/${page}\\?token=(\\w+))\\r?$`, 'm').exec(text) ?? [];
-  if (!path) throw new Error(`No link to /${page} in:\n${text}`);
+  if (!path || !token) throw new Error(`No link to /${page} in:\n${text}`);
   return { path, token };
 }
 
@@ -84,7 +98,10 @@ export async function startMailpit(flags: string[] = []) {
   const { smtpPort, ask, stop } = await launch(flags);
 
   async function read(id: string): Promise<Mail> {
-    const [mail, headers] = await Promise.all([ask(`message/${id}`), ask(`message/${id}/headers`)]);
+    const [mail, headers] = await Promise.all([
+      ask<Stored>(`message/${id}`),
+      ask<Mail['headers']>(`message/${id}/headers`),
+    ]);
     return {
       to: [mail.To, mail.Cc, mail.Bcc].flatMap((list) => list ?? []).map(({ Address }) => Address),
       subject: mail.Subject,
@@ -97,7 +114,7 @@ export async function startMailpit(flags: string[] = []) {
 
   /** What has arrived, oldest first: all of it, or what went to one address. */
   async function mail(to?: string): Promise<Mail[]> {
-    const { messages } = await ask('messages?limit=1000');
+    const { messages } = await ask<{ messages: Pick<Stored, 'ID' | 'To'>[] }>('messages?limit=1000');
     const wanted = messages.filter(({ To }) => to === undefined || To.some(({ Address }) => Address === to));
     return Promise.all(wanted.reverse().map(({ ID }) => read(ID)));
   }
@@ -111,10 +128,10 @@ export async function startMailpit(flags: string[] = []) {
       PUBLIC_URL: 'https://library.testford.example',
     },
     mail,
-    /** Waits for an email to this address, and gives the newest whose subject matches. */
-    waitFor: (to: string, subject = /./) =>
+    /** Waits for an email to this address, and gives the newest that has such a subject and is wanted. */
+    waitFor: (to: string, subject = /./, isWanted = (_arrived: Mail) => true) =>
       until(`an email to ${to} with the subject ${subject}`, async () =>
-        (await mail(to)).findLast((arrived) => subject.test(arrived.subject)),
+        (await mail(to)).findLast((arrived) => subject.test(arrived.subject) && isWanted(arrived)),
       ),
     stop,
   };
