@@ -1,4 +1,6 @@
 #!/usr/bin/env node
+import { isMainThread } from 'node:worker_threads';
+
 import { Command } from 'commander';
 
 import { version } from '../package.json';
@@ -11,6 +13,7 @@ import { restoreCommand } from './commands/restore';
 import { serveCommand } from './commands/serve';
 import { staffKeyCommand } from './commands/staffKey';
 import { isDatabaseOutage } from './db/outage';
+import { answerSearches } from './http/searchThread';
 import { Refusal } from './refusal';
 
 const COMMANDS = [
@@ -34,10 +37,15 @@ function explain(error: unknown): unknown {
   return code === undefined || code.startsWith('ERR_') ? error : error.message;
 }
 
-const program = new Command('library-account').description("The backend of a city's library app").version(version);
-for (const command of COMMANDS) program.addCommand(command);
+function runCommandLine(): void {
+  const program = new Command('library-account').description("The backend of a city's library app").version(version);
+  for (const command of COMMANDS) program.addCommand(command);
+  program.parseAsync().catch((error: unknown) => {
+    console.error(explain(error));
+    process.exitCode ??= 1;
+  });
+}
 
-program.parseAsync().catch((error: unknown) => {
-  console.error(explain(error));
-  process.exitCode ??= 1;
-});
+// A busy server starts this file a second time, as its search thread.
+if (isMainThread) runCommandLine();
+else answerSearches();

@@ -3,11 +3,11 @@ import type { Generated, Selectable } from 'kysely';
 export type AlertChannel = 'email' | 'push';
 export type LinkPurpose = 'reset' | 'confirm';
 
-/** A link that was asked for. It holds only while the member's address is still `knownEmail`. */
+/** A link that was asked for. It is valid only while the member's address is still `knownEmail`. */
 export interface EmailLinkRow {
   id: string;
   purpose: LinkPurpose;
-  /** Of the number as given, by which requests are counted whether or not it is a member's. */
+  /** A hash of the card number as typed. Requests are counted by it, whether or not it is a member's. */
   cardHash: string;
   cardNo: string | null;
   knownEmail: string | null;
@@ -15,7 +15,7 @@ export interface EmailLinkRow {
   sendTo: string | null;
   /** The token is made when the email is sent, and stored nowhere. */
   tokenHash: string | null;
-  /** The one that the request named, if any. */
+  /** The language that the request named, if any. */
   language: string | null;
   requestedAt: string;
   expiresAt: string;

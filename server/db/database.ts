@@ -7,6 +7,8 @@ export type Engine = 'sqlite' | 'postgres';
 
 export interface Database {
   readonly engine: Engine;
+  /** SQLite's. */
+  readonly file?: string;
   /** Sees committed data and never waits for a writer. */
   readonly read: Queries;
   /**

@@ -6,7 +6,7 @@ import { isDatabaseOutage } from './outage';
 /** Any number will do, as long as every process of this program uses the same one. */
 const WRITE_LOCK = 0x11b2a27;
 
-/** A writer whose network has gone must not keep the turn from every other process for longer. */
+/** A writer whose network has gone loses the write lock after this long. */
 export const ABANDONED_TURN_MS = 30_000;
 
 /** After this, writes that are still waiting let other processes go first. */
@@ -44,7 +44,7 @@ export function postgresWriter(pool: Queries): Database['write'] {
     }
   }
 
-  /** An outage fails every write that is waiting, so that none waits it out in turn. */
+  /** An outage fails every write that is waiting, so that they do not time out one after another. */
   async function writeAll(): Promise<void> {
     isWriting = true;
     while (waiting.length > 0) {

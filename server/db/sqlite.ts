@@ -7,6 +7,7 @@ import type { Database, Queries } from './database';
 import { SqliteDriver } from './sqliteDriver';
 import { SqliteMap } from './sqliteMap';
 import { SqliteTurnstile } from './sqliteTurnstile';
+import { SqliteWriter } from './sqliteWriter';
 
 const WRITER_PRAGMAS = [
   'journal_mode = WAL',
@@ -43,64 +44,19 @@ function privateFile(file: string): string {
   return file;
 }
 
-async function checkReferences(transaction: Queries): Promise<void> {
-  const broken = sql<{ table: string; parent: string }>`select * from pragma_foreign_key_check limit 1`;
-  const [row] = (await broken.execute(transaction)).rows;
-  if (row) throw new Error(`A row of ${row.table} refers to one that ${row.parent} lacks.`);
-}
-
-export function openSqlite(file: string): Database {
-  const writer = connect(new BetterSqlite(privateFile(file)), WRITER_PRAGMAS);
-  const sharedReader = new BetterSqlite(file);
-  const read = connect(sharedReader, READER_PRAGMAS);
-  const map = new SqliteMap(sharedReader);
+export function openSqlite(file: string, { isMapped = true } = {}): Database {
+  const [writing, reading] = [new BetterSqlite(privateFile(file)), new BetterSqlite(file)];
+  const [writes, read] = [connect(writing, WRITER_PRAGMAS), connect(reading, READER_PRAGMAS)];
+  const map = isMapped ? new SqliteMap(reading) : undefined;
   const turnstile = new SqliteTurnstile(privateFile(`${file}-turnstile`));
-  let unfinishedWrites = 0;
-  let lastTurn: Promise<unknown> = Promise.resolve();
-
-  function inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
-    const result = lastTurn.then(work);
-    lastTurn = result.catch(() => undefined);
-    return result;
-  }
-
-  /** The writes that have queued up in this process go through together, and the last one lets other processes in. */
-  async function transact<Result>(work: (transaction: Queries) => Promise<Result>): Promise<Result> {
-    try {
-      await turnstile.enter();
-      return await writer.transaction().execute(async (transaction) => {
-        if (unfinishedWrites === 1) await turnstile.leave();
-        return work(transaction);
-      });
-    } finally {
-      if (--unfinishedWrites === 0) await turnstile.leave();
-      map.noteWrite();
-    }
-  }
+  const writer = new SqliteWriter(writing, writes, turnstile);
 
   return {
     engine: 'sqlite',
+    file,
     read,
-    write(work) {
-      unfinishedWrites++;
-      return inTurn(() => transact(work));
-    },
-    restructure(work) {
-      unfinishedWrites++;
-      return inTurn(async () => {
-        // SQLite ignores this setting inside a transaction.
-        await sql`pragma foreign_keys = off`.execute(writer);
-        try {
-          return await transact(async (transaction) => {
-            const result = await work(transaction);
-            await checkReferences(transaction);
-            return result;
-          });
-        } finally {
-          await sql`pragma foreign_keys = on`.execute(writer);
-        }
-      });
-    },
+    write: (work) => writer.write(work).finally(() => map?.noteWrite()),
+    restructure: (work) => writer.restructure(work).finally(() => map?.noteWrite()),
     async snapshot(work) {
       // A connection of its own, unmapped, so that a pass over the whole file neither blocks reads nor fills memory.
       const reader = connect(new BetterSqlite(file), READER_PRAGMAS);
@@ -112,13 +68,13 @@ export function openSqlite(file: string): Database {
       }
     },
     async dropErased() {
-      await inTurn(() => sql`pragma wal_checkpoint(truncate)`.execute(writer));
+      await writer.alone(() => sql`pragma wal_checkpoint(truncate)`.execute(writes));
     },
     // No network lies between this process and the file.
     limitSilence: () => undefined,
     async close() {
       await read.destroy();
-      await inTurn(() => writer.destroy());
+      await writer.alone(() => writes.destroy());
       await turnstile.close();
     },
   };

@@ -8,17 +8,17 @@ const QUIET_FOR_MS = 1000;
  * more than it saves, so it is only used while this process is not writing.
  */
 export class SqliteMap {
-  private untilQuiet: NodeJS.Timeout | undefined;
+  private remapTimer: NodeJS.Timeout | undefined;
 
   constructor(private readonly reader: BetterSqlite.Database) {
     this.resize(MAP_BYTES);
   }
 
   noteWrite(): void {
-    if (this.untilQuiet) return void this.untilQuiet.refresh();
+    if (this.remapTimer) return void this.remapTimer.refresh();
     this.resize(0);
-    this.untilQuiet = setTimeout(() => {
-      this.untilQuiet = undefined;
+    this.remapTimer = setTimeout(() => {
+      this.remapTimer = undefined;
       this.resize(MAP_BYTES);
     }, QUIET_FOR_MS).unref();
   }

@@ -7,17 +7,16 @@ import { SqliteDriver } from './sqliteDriver';
  * seconds. A writer therefore holds the lock of this second, empty database while it waits, and the others wait here.
  */
 export class SqliteTurnstile {
-  private readonly sqlite: BetterSqlite.Database;
   private readonly driver: SqliteDriver;
 
   constructor(file: string) {
-    this.sqlite = new BetterSqlite(file, { timeout: 0 });
-    this.driver = new SqliteDriver(this.sqlite);
-    this.sqlite.pragma('journal_mode = MEMORY');
+    const sqlite = new BetterSqlite(file, { timeout: 0 });
+    this.driver = new SqliteDriver(sqlite);
+    sqlite.pragma('journal_mode = MEMORY');
   }
 
-  async enter(): Promise<void> {
-    if (!this.sqlite.inTransaction) await this.driver.beginTransaction();
+  enter(): Promise<void> {
+    return this.driver.beginTransaction();
   }
 
   leave(): Promise<void> {

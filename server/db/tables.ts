@@ -46,7 +46,7 @@ export interface MemberRow {
   /** The day on which the block lifts by itself. */
   blockEndsOn: string | null;
   balance: number | null;
-  /** The standing that imports last gave, as JSON, by which the next one knows what is news. */
+  /** The standing that imports last gave, as JSON, so that the next import can tell what changed. */
   listedAs: string | null;
   /** Of emails and pushes. */
   language: string | null;
@@ -58,7 +58,7 @@ export interface SessionRow {
   expiresAt: string;
   /** The hash of the password that this session last replaced. */
   replacedHash: string | null;
-  /** What the city's own circulation system needs again, sealed with the token. */
+  /** The member's credentials for the city's own circulation system, encrypted with the token. */
   sealedCredentials: string | null;
 }
 
@@ -102,7 +102,7 @@ export interface LoanRow extends Borrowing {
   dueDate: string;
   returnedAt: string | null;
   renewCount: number;
-  /** The due date for which it has been in a digest. */
+  /** The due date that the last emailed reminder was about. */
   remindedFor?: string | null;
 }
 
@@ -139,12 +139,12 @@ export interface MessageRow {
   /** As staff wrote them, or as format 1 stored them. Empty where there is `news`. */
   title: string;
   body: string;
-  /** What the system has to tell, as JSON, which is worded when it is read. */
+  /** A system message's kind and values, as JSON. It is worded in the reader's language. */
   news: string | null;
   sentAt: string;
   read: Flag;
   hidden: Flag;
-  /** What it tells of, if anything. Erasing that erases this. */
+  /** What the message is about, if anything. Deleting that deletes the message. */
   reservationId: string | null;
   requestId: string | null;
 }

@@ -33,7 +33,7 @@ export function sessionOf({ caller }: FastifyRequest): Session {
   return caller.session;
 }
 
-/** For a reply that may hold words of ours. */
+/** The session and the reply's language, for a reply that may hold translated text. */
 export function askerOf(reply: FastifyReply): Asker {
   return { ...sessionOf(reply.request), language: replyLanguage(reply) };
 }
@@ -62,7 +62,7 @@ const GUARDS = {
 
 export function guardRoutes(api: Api, context: ServingContext): void {
   api.decorateRequest('caller', null);
-  // On public routes too, and before the rate limit, which gives each caller an allowance.
+  // On public routes too, and before the rate limit, which counts by caller.
   api.addHook('onRequest', async (request) => {
     request.caller = await identify(context, request);
   });

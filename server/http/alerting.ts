@@ -6,7 +6,7 @@ import type { Settings } from '../settings';
 import { eachMinute } from './housekeeping';
 import type { ServingContext } from './services';
 
-/** Has messages queued from now on, and sends the outbox for as long as the app listens. */
+/** Turns on this server's alert channels, and sends the outbox for as long as the app listens. */
 export async function sendAlertsWhileServing(
   app: FastifyInstance,
   context: ServingContext,

@@ -62,7 +62,7 @@ async function addApi(api: Api, context: ServingContext, settings: Settings): Pr
   acceptJsonBodies(api);
   api.addHook('onRequest', (_request, reply, done) => {
     reply.header('cache-control', 'no-store');
-    done();
+    context.requestQueue.add(done);
   });
   await limitRate(api, context, settings.rateLimitPerMinute);
   guardRoutes(api, context);

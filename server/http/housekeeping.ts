@@ -10,8 +10,7 @@ import { dropExpiredDevices } from '../members/knownDevices';
 import { dropExpiredSessions } from '../members/sessions';
 import { dropOldFailures } from '../members/throttle';
 import { clearAwayDeletedLibraries } from '../removal/removeLibrary';
-
-const ROUND_MS = 60_000;
+import { MINUTE_MS } from '../time';
 
 export async function keepHouse(context: Context): Promise<void> {
   await tendReservations(context);
@@ -27,11 +26,11 @@ export async function keepHouse(context: Context): Promise<void> {
   await clearAwayDeletedLibraries(context);
 }
 
-/** Does work that time, not a request, calls for: now, and each minute until the app closes. */
+/** Runs `work` now, and then each minute until the app closes. */
 export async function eachMinute(app: FastifyInstance, work: () => Promise<void>): Promise<void> {
   const round = (): Promise<void> =>
     work().catch((error: unknown) => app.log.error({ error: loggable(error) }, 'housekeeping failed'));
-  const timer = setInterval(round, ROUND_MS).unref();
+  const timer = setInterval(round, MINUTE_MS).unref();
   app.addHook('onClose', async () => clearInterval(timer));
   await round();
 }

@@ -17,7 +17,7 @@ export function namedLanguage(request: FastifyRequest): string | undefined {
   return undefined;
 }
 
-/** For a reply that holds words of ours. It tells caches that the reply depends on the language. */
+/** For a reply that holds translated text. It tells caches that the reply depends on the language. */
 export function replyLanguage(reply: FastifyReply): string {
   reply.header('vary', 'Accept-Language');
   return namedLanguage(reply.request) ?? DEFAULT_LANGUAGE;

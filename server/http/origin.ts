@@ -14,7 +14,7 @@ export function originOf(request: FastifyRequest): Omit<Origin, 'language'> {
   return { address: clientAddress(request), deviceTokens: deviceTokens.slice(0, MAX_DEVICE_TOKENS) };
 }
 
-/** Once, since anyone can send the header. The line names no address, as no line of the log does. */
+/** Warns only once, since anyone can send the header. Like the rest of the log, the warning names no IP address. */
 export function warnOfUnlistedProxy(app: FastifyInstance): void {
   let warned = false;
   app.addHook('onRequest', (request, _reply, done) => {

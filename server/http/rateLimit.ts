@@ -5,10 +5,11 @@ import type { Context } from '../context';
 import { findDevices } from '../members/knownDevices';
 import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
+import { MINUTE_MS, SECOND_MS } from '../time';
 import { originOf } from './origin';
 
-/** Whose allowance a request spends. A member's goes by card, or each new sign-in would bring another. */
-async function allowanceOf({ database, now }: Context, request: FastifyRequest): Promise<string> {
+/** What a request is counted against. A member's key is the card, or each new sign-in would reset the count. */
+async function rateLimitKey({ database, now }: Context, request: FastifyRequest): Promise<string> {
   const { caller } = request;
   if (caller) return caller.audience === 'member' ? `member ${caller.session.cardNo}` : `staff ${caller.keyName}`;
   const { address, deviceTokens } = originOf(request);
@@ -21,9 +22,9 @@ export async function limitRate(api: FastifyInstance, context: Context, perMinut
   if (perMinute === 0) return;
   await api.register(rateLimit, {
     max: perMinute,
-    timeWindow: 60_000,
-    keyGenerator: (request) => allowanceOf(context, request),
+    timeWindow: MINUTE_MS,
+    keyGenerator: (request) => rateLimitKey(context, request),
     errorResponseBuilder: (_request, { ttl }) =>
-      new Refusal('throttled', phrase('too_many_requests'), Math.ceil(ttl / 1000)),
+      new Refusal('throttled', phrase('too_many_requests'), Math.ceil(ttl / SECOND_MS)),
   });
 }

@@ -7,6 +7,7 @@ import { putLibrary } from '../city/libraries';
 import type { Context } from '../context';
 import type { Database, Queries } from '../db/database';
 import { commitWithoutWaiting } from '../db/lazyCommit';
+import { oneAtATime, type Serial } from '../db/oneAtATime';
 import { staffNotFound } from '../refusal';
 import { catalogueAddressOf, dropSomeRemoteRecords } from '../remote/remoteRecords';
 import { fileNewEntries } from '../textIndex/indexRows';
@@ -23,7 +24,7 @@ async function writeInBatches<Result>(
     const result = await database.write(batch);
     if (result !== undefined) return result;
     await setImmediate();
-    // Left to gather, new index entries and the engine's log are written out by one unlucky batch, while others wait.
+    // Flushes new index entries and the engine's log now. Left to pile up, they would make one later batch slow.
     await fileNewEntries(database.engine, database.read);
     await database.dropErased();
     await setImmediate();
@@ -48,14 +49,13 @@ async function clearAwayNow(context: Context, id: string): Promise<void> {
   });
 }
 
-const lastClearing = new WeakMap<Database, Promise<unknown>>();
+const clearings = new WeakMap<Database, Serial>();
 
 /** One at a time, or each minute's housekeeping would join a long one, and others would wait behind a batch of each. */
 function clearAway(context: Context, id: string): Promise<void> {
-  const start = (): Promise<void> => clearAwayNow(context, id);
-  const clearing = lastClearing.get(context.database)?.then(start, start) ?? start();
-  lastClearing.set(context.database, clearing);
-  return clearing;
+  const inTurn = clearings.get(context.database) ?? oneAtATime();
+  clearings.set(context.database, inTurn);
+  return inTurn(() => clearAwayNow(context, id));
 }
 
 /**
@@ -78,8 +78,8 @@ export async function clearAwayDeletedLibraries(context: Context): Promise<void>
 }
 
 /**
- * Saves a library once nothing is left of a deleted one with its id, or of what its former catalogue said. Until the
- * last batch it stays as it was, only with fewer answers stored.
+ * Saves a library once nothing is left of a deleted one with its id, or of its former catalogue's records. Until the
+ * last batch it stays as it was, only with fewer cached records.
  */
 export async function replaceLibrary(context: Context, id: string, input: LibraryInput): Promise<Library> {
   if ((await deletedLibraryIds(context.database.read)).includes(id)) await clearAway(context, id);

@@ -7,13 +7,16 @@ import {
   SearchResults,
 } from '../../../contract/schemas/search';
 import { browse, listLanguages } from '../../search/browse';
-import { search } from '../../search/search';
 import type { Routes } from '../api';
+import { Searcher } from '../searchThread';
 
 /** Checking twenty rows against their schema costs more than finding some of them, and they hold nothing private. */
 const UNCHECKED_REPLY = { serializerCompiler: () => JSON.stringify };
 
-export const searchRoutes: Routes = (api, { database, circulation, remoteCatalogues }) => {
+export const searchRoutes: Routes = (api, { database, circulation, remoteCatalogues, requestQueue }) => {
+  const searcher = new Searcher(database, requestQueue, api.log);
+  api.addHook('onClose', () => searcher.close());
+
   api.get(
     '/search',
     {
@@ -21,7 +24,7 @@ export const searchRoutes: Routes = (api, { database, circulation, remoteCatalog
       ...UNCHECKED_REPLY,
     },
     async ({ query }) => ({
-      ...(await remoteCatalogues.search(query, () => search(database, query))),
+      ...(await remoteCatalogues.search(query, () => searcher.search(query))),
       copiesAsOf: await circulation.copiesAsOf(),
     }),
   );
