@@ -55,11 +55,17 @@ export async function reserve(
   cardNo: string,
   { itemId, libraryId }: ReservationInput,
 ): Promise<Reservation> {
-  const item = await transaction.selectFrom('items').select('title').where('id', '=', itemId).executeTakeFirst();
+  const item = await transaction
+    .selectFrom('items')
+    .select(['title', 'type'])
+    .where('id', '=', itemId)
+    .executeTakeFirst();
   if (!item) throw notFound('title');
   const library = await readLibrary(transaction, libraryId);
   await refuseUnlessMemberMayReserve(transaction, cardNo, itemId);
   refuseUnusableCard(await readMember(transaction, cardNo), await cityToday(transaction, now));
+  // With transfers, any of a title's copies may be sent for, and an e-book's cannot travel.
+  if (item.type === 'ebook' && (await readCity(transaction)).transfers) throw refused('not_reservable');
   await refuseUnlessCollectable(transaction, itemId, library);
 
   const id = randomUUID();

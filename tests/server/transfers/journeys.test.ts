@@ -143,3 +143,12 @@ test('without transfers, a copy is back at its own library wherever it is scanne
   const reply = await scan('c1', 'hilltop');
   expect([reply.sendTo, reply.setAsideFor.libraryId]).toEqual([undefined, 'central']);
 });
+
+test("an e-book's copy is not sent anywhere", async () => {
+  const { staff, ann, listed } = await openTransferCity();
+  const holdings = [{ barcode: 'e1', libraryId: 'central' }];
+  await staff.put('/staff/items/online', { title: 'Online', type: 'ebook', holdings });
+  const reply = await ann.call('POST', '/me/reservations', { itemId: 'online', libraryId: 'riverside' });
+  expect(reply).toMatchObject(refusal('not_reservable'));
+  expect(await listed('pull')).toEqual([]);
+});
