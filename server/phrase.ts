@@ -19,7 +19,7 @@ export function phrase<Key extends PhraseKey>(key: Key, ...values: ValuesOf<Key>
   return { key, in: (language) => translatorOf(language)(key, ...values) };
 }
 
-/** For a request that only a faulty program sends. English has the details, and other languages say only that. */
+/** For a request that only a faulty program sends. English has the details, and other languages a general sentence. */
 export function programFault(english: string, code = 'invalid_request'): Phrase {
   const general = phrase('invalid_request.notAccepted');
   return {

@@ -2,7 +2,7 @@ export const MAX_REPLY_BYTES = 8 * 1024 * 1024;
 
 export class OversizedReply extends Error {}
 
-/** Takes no more from the connection than has been asked for, so a reply waits in its sender's memory. */
+/** Streams a reply as text, up to a size limit. It reads only as fast as it is consumed, so nothing is buffered here. */
 export async function* textOf({ body }: Response): AsyncGenerator<string> {
   const decoder = new TextDecoder();
   let size = 0;

@@ -41,7 +41,7 @@ export async function confirmEmail(transaction: Queries, now: Date, token: strin
   const { cardNo, sendTo } = await readLink(transaction, now, 'confirm', token);
   await setEmail(transaction, cardNo, sendTo);
   await withdrawLinks(transaction, cardNo, sendTo);
-  // The link goes on holding, so that following it again, as after a lost reply, succeeds and changes nothing.
+  // The link stays valid, so that following it again, as after a lost reply, succeeds and changes nothing.
   await transaction
     .updateTable('emailLinks')
     .set({ knownEmail: sendTo })

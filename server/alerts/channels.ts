@@ -3,14 +3,14 @@ import type { Context } from '../context';
 import type { AlertChannel } from '../db/alertTables';
 import { after, MINUTE_MS } from '../time';
 
-/** So a server that is started without the settings, by mistake or beside one that has them, loses no alert. */
+/** A channel stays active this long, so that starting a server without its settings loses no alert. */
 const KEPT_MS = 5 * MINUTE_MS;
 
 export function channelsOf({ mail, push }: AlertSettings): AlertChannel[] {
   return [...(mail ? ['email' as const] : []), ...(push ? ['push' as const] : [])];
 }
 
-/** Has messages queued for this server's channels, and no longer for one that no server has had for a while. */
+/** Marks this server's channels as active, so that alerts are queued for them, and drops any that no server has marked lately. */
 export function noteChannels({ database, now }: Context, channels: readonly AlertChannel[]): Promise<void> {
   return database.write(async (transaction) => {
     const seenAt = now().toISOString();

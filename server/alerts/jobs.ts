@@ -12,7 +12,7 @@ import { printingMailer, smtpMailer } from './mailer';
 import { type Courier, sendDue, type Turn } from './outbox';
 import { pushCouriers } from './push';
 
-/** Another process may fill the outbox, so it is looked at, not listened to. */
+/** Another process may fill the outbox, so it is polled. */
 const IDLE_MS = SECOND_MS;
 /** Long enough for a pile of short loans, lent one by one, to share a digest. */
 const DIGEST_IDLE_MS = MINUTE_MS;
@@ -41,13 +41,13 @@ export function alertJobs(context: Context, { mail, push }: AlertSettings, ownOr
   return mail ? [{ takeTurn: () => queueDigests(context), idleMs: DIGEST_IDLE_MS }, ...sending] : sending;
 }
 
-/** Repeats each job by itself, with a wait that doubles while it fails. Returns the function that stops them. */
+/** Runs each job in a loop of its own, with exponential back-off while it fails. Returns the function that stops them. */
 export function startJobs(jobs: readonly Job[], log: Log): () => Promise<void> {
   const [stopping, cutOff] = [new AbortController(), new AbortController()];
-  const rest = (ms: number): Promise<boolean> => setTimeout(ms, true, { signal: stopping.signal }).catch(() => false);
+  const sleep = (ms: number): Promise<boolean> => setTimeout(ms, true, { signal: stopping.signal }).catch(() => false);
 
   async function repeat({ takeTurn, idleMs }: Job): Promise<void> {
-    for (let wait = IDLE_MS, failures = 0; await rest(wait);) {
+    for (let wait = IDLE_MS, failures = 0; await sleep(wait);) {
       const turn = await takeTurn(cutOff.signal).catch((error: unknown): Turn => {
         log.error({ error: loggable(error) }, 'sending alerts failed');
         return 'failed';

@@ -14,7 +14,7 @@ const REQUESTS_AN_HOUR = 5;
 
 export interface LinkRequest {
   cardNo: string;
-  /** The one that the request named, if any. */
+  /** From the request's Accept-Language, if that named one of ours. */
   language: string | undefined;
 }
 
@@ -61,7 +61,7 @@ export async function requestLink(
   return true;
 }
 
-/** Makes the token of a link that is about to be sent, if the link still holds. */
+/** Makes the token of a link that is about to be sent, if the link is still valid. */
 export async function issueLink(
   transaction: Queries,
   now: Date,

@@ -3,7 +3,7 @@ import type { OutboxKind, OutboxRow } from '../db/alertTables';
 import type { Queries } from '../db/database';
 import { after, DAY_MS, HOUR_MS, SECOND_MS } from '../time';
 
-/** How long a process that dies keeps others from what it was sending. A live one renews its claim. */
+/** A claim on rows times out after this, in case its process has died. A live process renews it. */
 export const CLAIM_MS = 30 * SECOND_MS;
 const RETRY = { firstMs: 5 * SECOND_MS, longestMs: 6 * HOUR_MS };
 const GIVE_UP_MS = 7 * DAY_MS;
@@ -39,7 +39,7 @@ async function postpone(transaction: Queries, rows: readonly OutboxRow[], dueAt:
   await transaction.updateTable('outbox').set({ dueAt }).where('id', 'in', ids).execute();
 }
 
-/** Writers take turns, so no two processes claim the same row. With nothing due, it does not wait for a turn. */
+/** Writers take turns, so no two processes claim the same row. With nothing due, it takes no write lock. */
 async function claim({ database, now }: Context, { kind, batchSize }: Courier): Promise<OutboxRow[]> {
   const due = (queries: Queries, limit: number): Promise<OutboxRow[]> =>
     queries
@@ -61,7 +61,7 @@ async function claim({ database, now }: Context, { kind, batchSize }: Courier): 
 async function settle(transaction: Queries, now: Date, rows: OutboxRow[], outcomes: Outcome[]): Promise<void> {
   const done = rows.filter((_, at) => outcomes[at] === 'done').map(({ id }) => id);
   if (done.length > 0) await transaction.deleteFrom('outbox').where('id', 'in', done).execute();
-  // The process itself waits before its next turn. The rows go behind the others, in case one of them was the cause.
+  // The job backs off, so these need no delay. They go to the back of the queue, in case one of them was the cause.
   const unsent = rows.filter((_, at) => outcomes[at] === 'away');
   await postpone(transaction, unsent, now.toISOString());
   for (const [at, { id, refusals }] of rows.entries()) {

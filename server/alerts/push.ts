@@ -17,11 +17,11 @@ import { dropDeadDevice } from './pushTokens';
 
 /** Expo takes 600 pushes a second from a project. */
 const MS_A_PUSH = 2;
-/** Expo advises the first, and clears receipts after the second. */
+/** Expo advises waiting 15 minutes for a receipt, and keeps it for a day. */
 const RECEIPT = { readyAfterMs: 15 * MINUTE_MS, keptMs: DAY_MS };
 const MAX_RESENDS = 8;
 
-/** By row. A row whose sign-in has run out has none. */
+/** The push for each outbox row, by its id. A row whose session has expired has none. */
 async function writePushes(queries: Queries, now: Date, rows: readonly OutboxRow[]): Promise<Map<string, Push>> {
   const ids = rows.map(({ id }) => id);
   const city = await readCity(queries);

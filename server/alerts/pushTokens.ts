@@ -37,8 +37,8 @@ export async function registerPushToken(
     [others.where('token', '=', token), MAX_CARDS],
     [others.where('cardNo', '=', cardNo), DEVICES_A_CARD],
   ] as const;
-  for (const [rivals, limit] of limits) {
-    const surplus = (await rivals.execute()).slice(limit - 1).map(({ sessionHash }) => sessionHash);
+  for (const [tokens, limit] of limits) {
+    const surplus = (await tokens.execute()).slice(limit - 1).map(({ sessionHash }) => sessionHash);
     if (surplus.length > 0) await transaction.deleteFrom('pushTokens').where('sessionHash', 'in', surplus).execute();
   }
 

@@ -10,7 +10,7 @@ export async function requestReset({ database, now }: Context, request: LinkRequ
 }
 
 export async function confirmReset({ database, now }: Context, { token, password }: ResetConfirmation): Promise<void> {
-  // Hashing is slow, so it happens outside the transaction, and only for a link that holds.
+  // Hashing is slow, so it happens outside the transaction, and only for a valid link.
   await readLink(database.read, now(), 'reset', token);
   const passwordHash = await hashPassword(password);
   await database.write(async (transaction) => {

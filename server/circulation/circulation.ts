@@ -28,7 +28,7 @@ export interface Circulation {
   readonly hasDesk: boolean;
   /** Never waits long, and never fails. */
   features(): Promise<readonly Feature[]>;
-  /** Does what the passing of time calls for, so that a reply does not wait for the next round of housekeeping. */
+  /** Applies expiries and ended pauses that are due, so that a reply is up to date between rounds of housekeeping. */
   catchUp(): Promise<void>;
 
   signIn(credentials: Credentials, origin: Origin): Promise<Member>;
@@ -50,7 +50,7 @@ export interface Circulation {
   cancel(session: Asker, id: string): Promise<Reservation>;
   changeReservation(session: Asker, id: string, change: ReservationChange): Promise<Reservation>;
 
-  /** The item as the system has it now, or with a word on how old its copies are. Never fails for the system's sake. */
+  /** The item as the system has it now, or else with `copiesAsOf`. It does not fail when the system does. */
   withLiveCopies(item: ItemDetail, session?: Session): Promise<ItemDetail>;
   /** When the catalogue's copies were last imported, if their states are only as new as that. */
   copiesAsOf(): Promise<string | undefined>;

@@ -13,7 +13,7 @@ export interface LiveLink {
   memberLanguage: string | null;
 }
 
-/** The links that still hold: not used, not too old, and with no change to the member's address since. */
+/** The links that are still valid: not used, not too old, and with no change to the member's address since. */
 export function liveLinks(queries: Queries, now: Date): SelectQueryBuilder<Tables, 'emailLinks' | 'members', LiveLink> {
   return queries
     .selectFrom('emailLinks')

@@ -1,12 +1,13 @@
 import type { Queries } from '../db/database';
 import type { KnownDeviceRow } from '../db/tables';
+import { after, DAY_MS } from '../time';
 import { digest, newSecret } from './secrets';
 import type { Session } from './sessions';
 
 // OWASP's "device cookies": a device that has given a card's password holds a random token, which earns it sign-in
 // attempts of its own. A token belongs to one card and signs nobody in.
 
-export const DEVICE_MEMORY_MS = 365 * 24 * 60 * 60 * 1000;
+export const DEVICE_MEMORY_MS = 365 * DAY_MS;
 
 /** Few, since whoever knew the old password could have made any number. */
 const KEPT_AFTER_RESET = 5;
@@ -29,17 +30,14 @@ export async function findDevices(queries: Queries, now: Date, tokens: readonly 
   );
 }
 
-/** Returns the device's token. One that it holds stays the same, so that a lost reply costs it nothing. */
+/** Returns the device's token. An existing token is kept, so that a lost reply does not leave the device without one. */
 export async function rememberDevice(
   transaction: Queries,
   now: Date,
   session: Session,
   token = newSecret(),
 ): Promise<string> {
-  const latest = {
-    sessionHash: session.tokenHash,
-    expiresAt: new Date(now.getTime() + DEVICE_MEMORY_MS).toISOString(),
-  };
+  const latest = { sessionHash: session.tokenHash, expiresAt: after(now, DEVICE_MEMORY_MS) };
   await transaction
     .insertInto('knownDevices')
     .values({ tokenHash: digest(token), cardNo: session.cardNo, ...latest })
@@ -49,8 +47,8 @@ export async function rememberDevice(
 }
 
 /**
- * For a new password. A member's own change keeps the device that made it. Staff's keeps those used last, or a member
- * who has forgotten the password could be shut out again. Returns the kept devices' token hashes.
+ * For a new password. A member's own change keeps only their device. A reset keeps the most recently used, or a member
+ * who has forgotten the password could be locked out again. Returns the kept devices' token hashes.
  */
 export async function forgetOtherDevices(transaction: Queries, cardNo: string, changedBy?: Session): Promise<string[]> {
   const devices = transaction.selectFrom('knownDevices').select('tokenHash').where('cardNo', '=', cardNo);

@@ -42,9 +42,9 @@ function columnsOf(listed: ListedStanding): Omit<StandingColumns, 'listedAs'> {
 }
 
 /**
- * Takes from a file only what differs from the files before it, so that a nightly export undoes nothing that was done
- * here. An address or a block that was set here stays even then. What it holds off is left unrecorded, so that it is
- * still news once that has been cleared. In `said`, a fact that is there as undefined is an empty cell.
+ * Applies only the values that differ from the last import's, so that a nightly export undoes no edit made here. An
+ * email address or a block that was set here wins even over a changed value. That value is then not recorded, so it
+ * is applied once the local one is cleared. In `said`, a key whose value is undefined is an empty cell.
  */
 export function withListed(stored: StandingColumns | undefined, said: ListedStanding): StandingColumns {
   const before = JSON.parse(stored?.listedAs ?? '{}') as ListedStanding;

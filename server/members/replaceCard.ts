@@ -34,7 +34,7 @@ export async function replaceCard(transaction: Queries, oldCardNo: string, cardN
   if (await findMember(transaction, cardNo))
     throw staffConflict('card_in_use', `The card ${cardNo} is already in use.`);
 
-  // It was the old card that an import called lost.
+  // A block for a lost card belongs to the old number.
   const standing = withListed(member, { lost: undefined });
   await transaction
     .insertInto('members')
@@ -44,7 +44,7 @@ export async function replaceCard(transaction: Queries, oldCardNo: string, cardN
     if (ON_REPLACEMENT[table] === 'end') continue;
     await transaction.updateTable(table).set({ cardNo }).where('cardNo', '=', oldCardNo).execute();
   }
-  // The rows that stayed go with it.
+  // This also deletes the rows that were not moved.
   await transaction.deleteFrom('members').where('cardNo', '=', oldCardNo).execute();
   await noteRemovedCard(transaction, oldCardNo, cardNo);
   await forgiveCard(transaction, cardNo, []);

@@ -16,7 +16,7 @@ export interface Origin {
   language: string;
 }
 
-/** What a right password allows, to be done in a transaction. It may still find, there, that the password has changed. */
+/** The work to do once a password is verified. It gives undefined if the password has changed since. */
 export type Allowed<Result> = (transaction: Queries) => Promise<Result | undefined>;
 
 /**

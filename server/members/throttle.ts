@@ -2,14 +2,15 @@ import type { Queries } from '../db/database';
 import type { SignInFailureRow } from '../db/tables';
 import { phrase } from '../phrase';
 import { Refusal } from '../refusal';
-import { MINUTE_MS } from '../time';
+import { after, DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '../time';
 import { DEVICE_MEMORY_MS } from './knownDevices';
 import { digest } from './secrets';
 
 const NEVER = '9999-12-31T00:00:00.000Z';
 
-const WAITS = { freeFailures: 5, longest: 60 * MINUTE_MS };
-const CARD = { lockAt: 100, memory: 30 * 24 * 60 * MINUTE_MS };
+const WAITS = { freeFailures: 5, longest: HOUR_MS };
+const CARD = { lockAt: 100, memory: 30 * DAY_MS };
+/** For a caller who holds a device or session token of the card. */
 const OWN = { failures: 10, memory: DEVICE_MEMORY_MS };
 /** Loose, since a whole branch may share one address. */
 const ADDRESS = { freeFailures: 100, window: 10 * MINUTE_MS };
@@ -28,11 +29,9 @@ interface Counter {
   penalty(now: Date, failures: number, forgetAt?: string): Penalty;
 }
 
-const later = (now: Date, ms: number): string => new Date(now.getTime() + ms).toISOString();
-
 function growingWait(now: Date, failures: number): string {
   const doublings = failures - WAITS.freeFailures;
-  return doublings < 0 ? '' : later(now, Math.min(MINUTE_MS * 2 ** doublings, WAITS.longest));
+  return doublings < 0 ? '' : after(now, Math.min(MINUTE_MS * 2 ** doublings, WAITS.longest));
 }
 
 /** Shared by all who cannot show that they have signed in with the card before. */
@@ -41,12 +40,12 @@ const cardCounter = (cardNo: string): Counter => ({
   penalty: (now, failures) =>
     failures >= CARD.lockAt
       ? { blockedUntil: NEVER, forgetAt: NEVER }
-      : { blockedUntil: growingWait(now, failures), forgetAt: later(now, CARD.memory) },
+      : { blockedUntil: growingWait(now, failures), forgetAt: after(now, CARD.memory) },
 });
 
 const addressCounter = (address: string): Counter => ({
   subject: digest(`address ${address}`),
-  penalty: (now, failures, windowEnd = later(now, ADDRESS.window)) => ({
+  penalty: (now, failures, windowEnd = after(now, ADDRESS.window)) => ({
     blockedUntil: failures < ADDRESS.freeFailures ? '' : windowEnd,
     forgetAt: windowEnd,
   }),
@@ -54,7 +53,7 @@ const addressCounter = (address: string): Counter => ({
 
 const ownCounter = (tokenHash: string): Counter => ({
   subject: digest(`token ${tokenHash}`),
-  penalty: (now, failures) => ({ blockedUntil: growingWait(now, failures), forgetAt: later(now, OWN.memory) }),
+  penalty: (now, failures) => ({ blockedUntil: growingWait(now, failures), forgetAt: after(now, OWN.memory) }),
 });
 
 function readFailures(queries: Queries, now: Date, { subject }: Counter): Promise<SignInFailureRow | undefined> {
@@ -91,7 +90,7 @@ export async function refuseWhileThrottled(queries: Queries, now: Date, attempt:
     const blockedUntil = (await readFailures(queries, now, counter))?.blockedUntil;
     if (blockedUntil === undefined || blockedUntil <= now.toISOString()) continue;
     if (blockedUntil === NEVER) throw new Refusal('throttled', phrase('too_many_attempts.locked'));
-    throw tooManyAttempts(Math.ceil((Date.parse(blockedUntil) - now.getTime()) / 1000));
+    throw tooManyAttempts(Math.ceil((Date.parse(blockedUntil) - now.getTime()) / SECOND_MS));
   }
 }
 

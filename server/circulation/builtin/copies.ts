@@ -10,7 +10,7 @@ interface DeskState {
   awayAt?: string | null;
 }
 
-/** Of a copy that is kept for nobody. Away from its own library it is never available. */
+/** The state of a copy that is kept for nobody. Away from its own library it is never available. */
 export function unclaimed(awayAt: string | null, errand?: 'reshelve'): DeskState {
   return { status: awayAt === null ? 'available' : 'inProcess', awayAt, errand };
 }

@@ -14,12 +14,12 @@ interface Supply {
   libraries: ReadonlyMap<string, Library>;
 }
 
-/** Something that is so many days late is expected in as many again. */
+/** Something that is three days late is expected in another three. */
 function daysUntil(today: string, date: string): number {
   return Math.abs(daysBetween(today, date));
 }
 
-/** Undefined for a copy that may never be, such as one in process or for reference. */
+/** Undefined for a copy that may never be free, such as one in process or for reference. */
 function daysUntilFree(today: string, copy: DeskCopy, daysPerMember: number): number | undefined {
   const { status, errand, dueDate, awayAt, checkedInOn } = copy;
   if (status === 'available' || errand !== null) return DAYS_TO_FETCH;

@@ -1,4 +1,4 @@
-import { setImmediate as otherWork } from 'node:timers/promises';
+import { setImmediate as yieldToRequests } from 'node:timers/promises';
 
 import { type SelectQueryBuilder, sql } from 'kysely';
 
@@ -66,7 +66,7 @@ async function doChores({ database, now }: Context, chores: readonly Chore[]): P
         const found = await find(transaction, today);
         if (found.length > 0) await settle(transaction, now(), found);
       });
-      await otherWork();
+      await yieldToRequests();
     }
   }
 }

@@ -1,4 +1,4 @@
-import { setImmediate as otherWork } from 'node:timers/promises';
+import { setImmediate as yieldToRequests } from 'node:timers/promises';
 
 import type { SelectQueryBuilder } from 'kysely';
 
@@ -49,7 +49,7 @@ async function extend(transaction: Queries, now: Date, reservations: readonly Re
 
 /** Call after closed dates or hours have changed, at one library or all. A last day that a member was given never moves earlier. */
 export async function extendPickupDays({ database, now }: Context, libraryId?: string): Promise<void> {
-  for (let last: number | undefined = 0; last !== undefined; await otherWork()) {
+  for (let last: number | undefined = 0; last !== undefined; await yieldToRequests()) {
     const after: number = last;
     last = await database.write(async (transaction) => {
       const rows = await ready(transaction)

@@ -1,4 +1,4 @@
-import { setImmediate as otherWork } from 'node:timers/promises';
+import { setImmediate as yieldToRequests } from 'node:timers/promises';
 
 import type { ErrandRow } from '../../../contract/schemas/circulation';
 import { readLibrary } from '../../city/libraries';
@@ -48,7 +48,7 @@ export async function refillPullLists({ database }: Context): Promise<void> {
   const itemIds = awaited.map(({ itemId }) => itemId);
   for (let at = 0; at < itemIds.length; at += TITLES_PER_BATCH) {
     await database.write((transaction) => fillPullList(transaction, itemIds.slice(at, at + TITLES_PER_BATCH)));
-    await otherWork();
+    await yieldToRequests();
   }
 }
 

@@ -1,4 +1,4 @@
-import { setImmediate as otherWork } from 'node:timers/promises';
+import { setImmediate as yieldToRequests } from 'node:timers/promises';
 
 import type { ItemInput } from '../../../contract/schemas/catalogue';
 import { putItem } from '../../catalogue/items';
@@ -11,21 +11,21 @@ import { matchOnTheSpot, setAside } from './queue';
 const COPIES_PER_BATCH = 200;
 
 /**
- * Saves a title for the back office, and sets its new copies aside for those who wait, a batch at a time. Until its turn
- * a copy is on the pull list, so nobody else gets it, even after a crash. If some were there already, the members who have
- * waited longest are waiting for those, and the new ones stay there with them. So do those that have to travel.
+ * Saves a title for the back office, and sets its new copies aside for those who wait, a batch at a time. Until its
+ * batch, a copy is on the pull list, so nobody else gets it, even after a crash. New copies stay on that list if they
+ * must travel, or if others were on it already: setting them aside would pass over the members who wait for those.
  */
 export async function stockItem(context: Context, itemId: string, input: ItemInput): Promise<void> {
   const { database, now } = context;
   await catchUp(context);
-  let isToServe = await database.write(async (transaction) => {
+  let hasMoreToSetAside = await database.write(async (transaction) => {
     const wasPulling = (await freeCopies(transaction, [itemId])).some(isClaimed);
     await putItem(context, transaction, itemId, input);
     return (await fillPullList(transaction, [itemId])) > 0 && !wasPulling;
   });
-  while (isToServe) {
-    await otherWork();
-    isToServe = await database.write(async (transaction) => {
+  while (hasMoreToSetAside) {
+    await yieldToRequests();
+    hasMoreToSetAside = await database.write(async (transaction) => {
       const matches = await matchOnTheSpot(transaction, (await freeCopies(transaction, [itemId])).filter(isClaimed));
       await setAside(transaction, now(), matches.slice(0, COPIES_PER_BATCH));
       return matches.length > COPIES_PER_BATCH;

@@ -4,7 +4,7 @@ import { OPEN_RESERVATION_STATES } from '../../../contract/rules/vocabulary';
 import type { Queries } from '../../db/database';
 import { countRows } from '../../db/rows';
 
-/** In words, each way in which other libraries and those who collect there still depend on this one. */
+/** Describes each way in which other libraries, or reservations at them, still depend on this one. */
 export async function tiesToOtherLibraries(queries: Queries, libraryId: string): Promise<string[]> {
   const elsewhere = queries.selectFrom('reservations').where('reservations.libraryId', '!=', libraryId);
   const promised = elsewhere
