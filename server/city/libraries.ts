@@ -1,5 +1,6 @@
 import type { CitySettings } from '../../contract/schemas/city';
 import type { Library, LibraryInput } from '../../contract/schemas/libraries';
+import { compiledOnce } from '../db/compiledOnce';
 import type { Queries } from '../db/database';
 import { putRow } from '../db/rows';
 import type { LibraryRow } from '../db/tables';
@@ -32,10 +33,19 @@ export async function listLibraries(queries: Queries): Promise<Library[]> {
   return rows.map((row) => toLibrary(row, city)).sort((a, b) => byName.compare(a.name, b.name));
 }
 
-export async function readLibrary(queries: Queries, id: string): Promise<Library> {
-  const row = await queries.selectFrom('libraries').selectAll().where('id', '=', id).executeTakeFirst();
+const selectLibrary = compiledOnce((queries, id: string) =>
+  queries.selectFrom('libraries').selectAll().where('id', '=', id),
+);
+
+/** Refuses an id that no library has. */
+export async function requireLibrary(queries: Queries, id: string): Promise<LibraryRow> {
+  const [row] = await selectLibrary(queries, id);
   if (!row) throw new Refusal('invalid', phrase('unknown_library', { id }));
-  return toLibrary(row, await readCity(queries));
+  return row;
+}
+
+export async function readLibrary(queries: Queries, id: string): Promise<Library> {
+  return toLibrary(await requireLibrary(queries, id), await readCity(queries));
 }
 
 export async function putLibrary(transaction: Queries, now: Date, id: string, input: LibraryInput): Promise<Library> {

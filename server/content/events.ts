@@ -3,7 +3,7 @@ import type { SelectQueryBuilder } from 'kysely';
 import type { EventInput, EventPage, EventQuery, LibraryEvent } from '../../contract/schemas/content';
 import { spanOfDay } from '../city/calendar';
 import { readCity } from '../city/city';
-import { readLibrary } from '../city/libraries';
+import { requireLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import { type Order, readPage } from '../db/paging';
 import { putRow, withoutNulls } from '../db/rows';
@@ -55,7 +55,7 @@ export async function readEvent(queries: Queries, id: string): Promise<LibraryEv
 }
 
 export async function putEvent(transaction: Queries, id: string, input: EventInput): Promise<LibraryEvent> {
-  if (input.libraryId !== undefined) await readLibrary(transaction, input.libraryId);
+  if (input.libraryId !== undefined) await requireLibrary(transaction, input.libraryId);
   const { libraryId = null, place = null, signupUrl = null, audience = null } = input;
   const row = { ...input, id, libraryId, place, signupUrl, audience };
   await putRow(transaction, 'events', row);

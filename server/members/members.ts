@@ -3,7 +3,7 @@ import { sql } from 'kysely';
 import { type CardFormat, cardNumberRule, parseCardNumber } from '../../contract/rules/cardNumber';
 import type { MemberChange, Profile } from '../../contract/schemas/members';
 import { cityToday, readCity } from '../city/city';
-import { readLibrary } from '../city/libraries';
+import { requireLibrary } from '../city/libraries';
 import { compiledOnce } from '../db/compiledOnce';
 import type { Queries } from '../db/database';
 import { withoutNulls } from '../db/rows';
@@ -115,7 +115,7 @@ export async function putMembers(transaction: Queries, members: readonly Incomin
 
 /** Adds or updates a member. Without `passwordHash`, the password stays as it is. */
 export async function putMember(transaction: Queries, member: IncomingRecord, passwordHash?: string): Promise<void> {
-  await readLibrary(transaction, member.homeLibraryId);
+  await requireLibrary(transaction, member.homeLibraryId);
   await putMembers(transaction, [member]);
   if (passwordHash !== undefined) await setPassword(transaction, member.cardNo, passwordHash);
 }
@@ -129,7 +129,7 @@ export async function changeMember(
   passwordHash?: string,
 ): Promise<void> {
   const { name, blocked } = await readProfile(transaction, now, cardNo);
-  if (change.homeLibraryId !== undefined) await readLibrary(transaction, change.homeLibraryId);
+  if (change.homeLibraryId !== undefined) await requireLibrary(transaction, change.homeLibraryId);
   // An imported block that is sent back as it was read keeps its end.
   const blockEndsOn = change.blocked === undefined || change.blocked === blocked ? undefined : null;
   await transaction

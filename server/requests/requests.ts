@@ -8,7 +8,7 @@ import type {
   PurchaseRequestInput,
   RequestDecision,
 } from '../../contract/schemas/requests';
-import { readLibrary } from '../city/libraries';
+import { requireLibrary } from '../city/libraries';
 import type { Queries } from '../db/database';
 import { readPage } from '../db/paging';
 import { nextSequence, withoutNulls } from '../db/rows';
@@ -53,7 +53,7 @@ export async function submitRequest(
   cardNo: string,
   input: PurchaseRequestInput,
 ): Promise<PurchaseRequest> {
-  await readLibrary(transaction, input.libraryId);
+  await requireLibrary(transaction, input.libraryId);
   const asked = {
     cardNo,
     title: input.title,

@@ -5,7 +5,7 @@ import { readLibrary } from '../../city/libraries';
 import type { Queries } from '../../db/database';
 import { readMember } from '../../members/members';
 import { setCopies, unclaimed } from './copies';
-import { loanOfCopy, readCopy } from './desk';
+import { readCopy } from './desk';
 import { eraseHistory } from './history';
 import { type DeskCopy, matchWithQueues, type Waiting } from './matching';
 import { fillPullList } from './pullList';
@@ -14,9 +14,13 @@ import { readDeskReservation, reservationHolding } from './reservations';
 
 /** Says whether the copy was on loan. */
 async function endLoan(transaction: Queries, today: string, copyKey: number): Promise<boolean> {
-  const loan = await loanOfCopy(transaction, copyKey);
+  const loan = await transaction
+    .updateTable('loans')
+    .set({ returnedAt: today, copyKey: null })
+    .where('copyKey', '=', copyKey)
+    .returning('cardNo')
+    .executeTakeFirst();
   if (!loan) return false;
-  await transaction.updateTable('loans').set({ returnedAt: today, copyKey: null }).where('id', '=', loan.id).execute();
   if (!(await readMember(transaction, loan.cardNo)).keepHistory) await eraseHistory(transaction, loan.cardNo);
   return true;
 }

@@ -35,7 +35,7 @@ export async function readCopy(queries: Queries, barcode: string): Promise<DeskC
   return copy;
 }
 
-export function loanOfCopy(queries: Queries, copyKey: number): Promise<LoanRow | undefined> {
+function loanOfCopy(queries: Queries, copyKey: number): Promise<LoanRow | undefined> {
   return queries.selectFrom('loans').selectAll().where('copyKey', '=', copyKey).executeTakeFirst();
 }
 

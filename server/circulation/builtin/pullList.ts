@@ -1,7 +1,7 @@
 import { setImmediate as yieldToRequests } from 'node:timers/promises';
 
 import type { ErrandRow } from '../../../contract/schemas/circulation';
-import { readLibrary } from '../../city/libraries';
+import { requireLibrary } from '../../city/libraries';
 import type { Context } from '../../context';
 import type { Errand } from '../../db/catalogueTables';
 import type { Queries } from '../../db/database';
@@ -62,7 +62,7 @@ export async function jumpsQueue(queries: Queries, cardNo: string, copy: DeskCop
 
 /** In the order of the shelves, by the library at which they lie. A scan takes a copy off either list. */
 export async function listErrands(queries: Queries, errand: Errand, libraryId?: string): Promise<ErrandRow[]> {
-  if (libraryId !== undefined) await readLibrary(queries, libraryId);
+  if (libraryId !== undefined) await requireLibrary(queries, libraryId);
   const errands = queries
     .selectFrom('copies')
     .innerJoin('items', 'items.key', 'copies.itemKey')
