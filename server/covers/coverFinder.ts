@@ -3,13 +3,14 @@ import { LRUCache } from 'lru-cache';
 
 import type { Cover } from '../../contract/schemas/catalogue';
 import type { Context } from '../context';
+import { DAY_MS, MINUTE_MS, SECOND_MS } from '../time';
 import { askGoogleBooks, type GoogleBooksSettings } from './googleBooks';
 
-export const COVER_LIFETIME_SECONDS = 24 * 60 * 60;
+export const COVER_LIFETIME_SECONDS = DAY_MS / SECOND_MS;
 
-const PAUSE_MS = { refused: 15 * 60_000, unavailable: 60_000 };
+const PAUSE_MS = { refused: 15 * MINUTE_MS, unavailable: MINUTE_MS };
 
-/** Google fails single calls at random, so it counts as away only when this many books fail in a row. */
+/** Google fails single calls at random, so it counts as down only when this many books fail in a row. */
 const FAILURES_BEFORE_PAUSE = 5;
 
 /** Finds covers within a quota of about a thousand calls a day. It keeps addresses, in memory, and never pictures. */
@@ -25,7 +26,7 @@ export class CoverFinder {
   ) {
     this.covers = new LRUCache({
       max: 20_000,
-      ttl: COVER_LIFETIME_SECONDS * 1000,
+      ttl: COVER_LIFETIME_SECONDS * SECOND_MS,
       fetchMethod: (isbn) => this.ask(isbn),
     });
   }

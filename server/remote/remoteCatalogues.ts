@@ -12,7 +12,7 @@ import { loggable } from '../loggable';
 import type { LocalResults } from '../search/search';
 import { type Answer, RemoteLibrary } from './remoteLibrary';
 import { remoteRecordsOf, sourceOf } from './remoteRecords';
-import { type Allowance, Turns } from './turns';
+import { type Budget, StepQueue } from './stepQueue';
 
 /** Members get their reply within three seconds: this long for the servers, then a moment to store what they sent. */
 const SERVERS_DEADLINE_MS = 2600;
@@ -23,7 +23,7 @@ type LocalItem = Omit<ItemDetail, 'unconfirmed'>;
 /** Asks the libraries that have their own catalogue, before the local one is read. */
 export class RemoteCatalogues {
   private libraries: RemoteLibrary[] = [];
-  private readonly turns = new Turns();
+  private readonly steps = new StepQueue();
   private readonly findLibraries: CompiledQuery<{ id: string; sru: string | null; updatedAt: string }>;
 
   constructor(
@@ -42,7 +42,7 @@ export class RemoteCatalogues {
     const asked = this.libraries.filter(({ setup }) => libraryIds.length === 0 || libraryIds.includes(setup.id));
     const answers = query.localOnly
       ? asked.map((): Answer => 'unanswered')
-      : await this.askAll(asked, (library, allowance) => library.search(query, allowance));
+      : await this.askAll(asked, (library, budget) => library.search(query, budget));
     const unreachableLibraryIds = asked.filter((_, at) => answers[at] === 'unanswered').map(({ setup }) => setup.id);
     const results = await searchLocally();
     const partial = unreachableLibraryIds.length > 0;
@@ -58,7 +58,7 @@ export class RemoteCatalogues {
     const asked = this.libraries.flatMap((library) =>
       records.filter(({ source }) => source === sourceOf(library.setup.id)).map((record) => ({ library, record })),
     );
-    const answers = await this.askAll(asked, ({ library, record }, allowance) => library.confirm(record, allowance));
+    const answers = await this.askAll(asked, ({ library, record }, budget) => library.confirm(record, budget));
     const unconfirmed = asked
       .filter((_, at) => answers[at] === 'unanswered')
       .map(({ library, record }) => ({ libraryId: library.setup.id, confirmedAt: record.confirmedAt }));
@@ -76,8 +76,8 @@ export class RemoteCatalogues {
     const { rows } = await this.context.database.read.executeQuery(this.findLibraries);
     const saved = rows.map((row) => ({ ...row, sru: JSON.parse(row.sru ?? '') as SruSettings }));
     this.libraries = saved.map((row) => {
-      const sharers = saved.filter(({ id, sru }) => id !== row.id && sru.url === row.sru.url).map(({ id }) => id);
-      const setup = { ...row, sharers };
+      const siblingIds = saved.filter(({ id, sru }) => id !== row.id && sru.url === row.sru.url).map(({ id }) => id);
+      const setup = { ...row, siblingIds };
       const known = this.libraries.find((library) => isDeepStrictEqual(library.setup, setup));
       return known ?? new RemoteLibrary(this.context, setup, this.log);
     });
@@ -86,20 +86,20 @@ export class RemoteCatalogues {
   /** All at once, under one deadline. An answer that cannot be stored counts as none, and local results still go out. */
   private async askAll<Target>(
     targets: readonly Target[],
-    ask: (target: Target, allowance: Allowance) => Promise<Answer>,
+    ask: (target: Target, budget: Budget) => Promise<Answer>,
   ): Promise<Answer[]> {
     if (targets.length === 0) return [];
     const timeUp = new AbortController();
     const timer = setTimeout(() => timeUp.abort(), STORING_DEADLINE_MS);
     const late = once(timeUp.signal, 'abort').then((): Answer => 'unanswered');
-    const allowance = { signal: AbortSignal.timeout(SERVERS_DEADLINE_MS), inTurn: this.turns.until(timeUp.signal) };
+    const budget = { signal: AbortSignal.timeout(SERVERS_DEADLINE_MS), runStep: this.steps.until(timeUp.signal) };
     const notStored = (error: unknown): Answer => {
       if (error === timeUp.signal.reason) this.log.warn("a library's answer was not stored in time");
       else this.log.error({ error: loggable(error) }, "a library's answer could not be stored");
       return 'unanswered';
     };
     const answers = await Promise.all(
-      targets.map((target) => Promise.race([ask(target, allowance).catch(notStored), late])),
+      targets.map((target) => Promise.race([ask(target, budget).catch(notStored), late])),
     );
     clearTimeout(timer);
     return answers;

@@ -6,6 +6,7 @@ import type { SearchQuery } from '../../contract/schemas/search';
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
 import type { MarcRecord } from '../marc/record';
+import { MINUTE_MS } from '../time';
 import { recordQueries, type RemoteQuery, searchQuery } from './cql';
 import {
   catalogueAddressOf,
@@ -16,11 +17,11 @@ import {
 } from './remoteRecords';
 import { RemoteServer } from './remoteServer';
 import { remoteTitles } from './remoteTitles';
-import type { Allowance } from './turns';
+import type { Budget } from './stepQueue';
 
-const REMEMBERED_FOR_MS = 3 * 60_000;
+const ANSWER_TTL_MS = 3 * MINUTE_MS;
 
-/** Of MARC fields, stored in one transaction: fifty usual records, or a thousand copies. */
+/** The MARC text stored in one transaction: about fifty usual records, or a thousand copies. */
 const CHARACTERS_PER_BATCH = 50_000;
 
 /** `capped` when the library has more hits than were fetched. */
@@ -30,7 +31,7 @@ export interface RemoteSetup {
   id: string;
   sru: SruSettings;
   /** Other libraries with the same address. */
-  sharers: string[];
+  siblingIds: string[];
 }
 
 function inBatches(records: readonly MarcRecord[]): MarcRecord[][] {
@@ -47,7 +48,7 @@ function inBatches(records: readonly MarcRecord[]): MarcRecord[][] {
   return batches;
 }
 
-/** Brings what one library's own catalogue says into the local one. */
+/** Queries one library's own catalogue, and stores the records in the local one. */
 export class RemoteLibrary {
   private readonly server: RemoteServer;
   private readonly answers = new LRUCache<string, { answer: Promise<Answer>; askedAt: number }>({ max: 5000 });
@@ -61,15 +62,15 @@ export class RemoteLibrary {
   }
 
   /** Later pages, other filters and other members' searches for the same words share one answer. */
-  async search(query: SearchQuery, allowance: Allowance): Promise<Answer> {
+  async search(query: SearchQuery, budget: Budget): Promise<Answer> {
     const remoteQuery = searchQuery(query, this.setup.sru);
     if (!remoteQuery) return 'whole';
     const key = JSON.stringify(remoteQuery);
     const now = this.context.now().getTime();
     const earlier = this.answers.get(key);
-    if (earlier && now - earlier.askedAt < REMEMBERED_FOR_MS) return earlier.answer;
+    if (earlier && now - earlier.askedAt < ANSWER_TTL_MS) return earlier.answer;
 
-    const asked = this.fetchAndStore(remoteQuery, allowance);
+    const asked = this.fetchAndStore(remoteQuery, budget);
     this.answers.set(key, { answer: asked, askedAt: now });
     let answer: Answer = 'unanswered';
     try {
@@ -81,43 +82,41 @@ export class RemoteLibrary {
   }
 
   /** Updates one record and its copies, or drops it if the library no longer has it. */
-  async confirm(record: RemoteRecord, allowance: Allowance): Promise<Answer> {
-    const { id, sru, sharers } = this.setup;
+  async confirm(record: RemoteRecord, budget: Budget): Promise<Answer> {
+    const { id, sru, siblingIds } = this.setup;
     for (const cql of recordQueries(record, sru)) {
-      const { records, hasMore, failure } = await this.server.ask(cql, allowance);
+      const { records, hasMore, failure } = await this.server.ask(cql, budget);
       for (const batch of inBatches(records)) {
-        const title = await allowance.inTurn(() => remoteTitles(batch, id, sharers).get(record.controlNumber));
+        const title = await budget.runStep(() => remoteTitles(batch, id, siblingIds).get(record.controlNumber));
         if (!title) continue;
-        await this.write(allowance, (transaction) => storeRemoteRecords(this.context, transaction, id, [title]));
+        await this.write(budget, (transaction) => storeRemoteRecords(this.context, transaction, id, [title]));
         return 'whole';
       }
       if (failure || hasMore) return 'unanswered';
     }
-    await this.write(allowance, (transaction) =>
-      dropRemoteRecords(this.context, transaction, id, [record.controlNumber]),
-    );
+    await this.write(budget, (transaction) => dropRemoteRecords(this.context, transaction, id, [record.controlNumber]));
     return 'whole';
   }
 
-  private async fetchAndStore({ broad, narrow }: RemoteQuery, allowance: Allowance): Promise<Answer> {
-    const { id, sharers } = this.setup;
-    const found = await Promise.all(broad.map((cql) => this.server.ask(cql, allowance)));
+  private async fetchAndStore({ broad, narrow }: RemoteQuery, budget: Budget): Promise<Answer> {
+    const { id, siblingIds } = this.setup;
+    const found = await Promise.all(broad.map((cql) => this.server.ask(cql, budget)));
     const hasMore = found.some((hits) => hits.hasMore);
     // The closest hits are stored first, in case time runs out.
-    const closest = hasMore ? await this.server.askFurther(narrow, allowance) : [];
+    const closest = hasMore ? await this.server.askOptional(narrow, budget) : [];
     for (const batch of inBatches([...closest, ...found.flatMap(({ records }) => records)])) {
-      await this.write(allowance, (transaction) =>
-        storeRemoteRecords(this.context, transaction, id, [...remoteTitles(batch, id, sharers).values()]),
+      await this.write(budget, (transaction) =>
+        storeRemoteRecords(this.context, transaction, id, [...remoteTitles(batch, id, siblingIds).values()]),
       );
     }
     if (found.some(({ failure }) => failure)) return 'unanswered';
-    await this.write(allowance, (transaction) => dropLapsedRecords(this.context, transaction, id));
+    await this.write(budget, (transaction) => dropLapsedRecords(this.context, transaction, id));
     return hasMore ? 'capped' : 'whole';
   }
 
   /** Does nothing if staff have meanwhile deleted the library or changed its address. */
-  private write({ inTurn }: Allowance, work: (transaction: Queries) => Promise<unknown>): Promise<void> {
-    return inTurn(() =>
+  private write({ runStep }: Budget, work: (transaction: Queries) => Promise<unknown>): Promise<void> {
+    return runStep(() =>
       this.context.database.write(async (transaction) => {
         if ((await catalogueAddressOf(transaction, this.setup.id)) === this.setup.sru.url) await work(transaction);
       }),

@@ -7,9 +7,10 @@ import type { Context } from '../context';
 import { sqlList } from '../db/bulk';
 import type { Queries } from '../db/database';
 import { withShortMerge } from '../textIndex/indexUpkeep';
+import { DAY_MS } from '../time';
 
 /** A record that its catalogue has not returned for this long may be gone from it, so it is dropped here. */
-const KEPT_FOR_MS = 24 * 60 * 60 * 1000;
+const RECORD_TTL_MS = DAY_MS;
 
 export interface RemoteRecord extends Description {
   source: string;
@@ -21,7 +22,7 @@ export function sourceOf(libraryId: string): string {
   return `sru:${libraryId}`;
 }
 
-/** What libraries' own catalogues last said of an item. */
+/** An item's stored records from libraries' own catalogues. */
 export async function remoteRecordsOf(queries: Queries, itemId: string): Promise<RemoteRecord[]> {
   const rows = await queries
     .selectFrom('items')
@@ -86,7 +87,7 @@ export async function dropSomeRemoteRecords(
 }
 
 export async function dropLapsedRecords(context: Context, transaction: Queries, libraryId: string): Promise<void> {
-  await dropSomeRemoteRecords(context, transaction, libraryId, new Date(context.now().getTime() - KEPT_FOR_MS));
+  await dropSomeRemoteRecords(context, transaction, libraryId, new Date(context.now().getTime() - RECORD_TTL_MS));
 }
 
 /** Puts a library's answer in the local catalogue, where it is searched and ranked like any other title. */

@@ -6,16 +6,16 @@ import type { MarcRecord } from '../marc/record';
 
 /**
  * The titles in a library's answer by control number, and those that it hides. Every copy is that library's, except
- * one whose branch code is in `sharers`: the ids of other libraries that the same server answers for.
+ * one whose branch code is in `siblingIds`: the ids of other libraries that the same server answers for.
  */
 export function remoteTitles(
   records: readonly MarcRecord[],
   libraryId: string,
-  sharers: readonly string[],
+  siblingIds: readonly string[],
 ): Map<string, TitleRecord | Deletion> {
   const layout = detectHoldings(records);
   const copyReader = layout && new CopyReader(layout);
-  const otherBranches = new Set(sharers.map((id) => id.toLowerCase()));
+  const otherBranches = new Set(siblingIds.map((id) => id.toLowerCase()));
   const titles = new Map<string, TitleRecord | Deletion>();
   for (const record of records) {
     const listing = listingOf(record, copyReader);

@@ -1,13 +1,15 @@
 import type { MarcRecord } from '../marc/record';
 import { OversizedReply, textOf } from '../replyText';
 import { MAX_HITS_FETCHED, readSruReply, type SruReply } from './sruReply';
-import type { Allowance } from './turns';
+import type { Budget } from './stepQueue';
 
 /** The most that Alma gives at once. A slow server's first reply is still of use if its second comes too late. */
 const HITS_PER_REQUEST = 50;
 
-/** Diagnostics 1 and 2, and the statuses other than these, say that the server is at fault and not the query. */
+/** Diagnostics 1 and 2 blame the server. All others blame the query. */
 const SYSTEM_DIAGNOSTIC = /^info:srw\/diagnostic\/1\/[12]$/;
+
+/** These HTTP errors blame the query. All others blame the server. */
 const QUERY_STATUSES = [400, 414];
 
 export interface SruFailure {
@@ -37,7 +39,7 @@ function requestFor(address: string, cql: string, startRecord: number): Request 
     maximumRecords: String(HITS_PER_REQUEST),
   };
   for (const [name, value] of Object.entries(parameters)) url.searchParams.set(name, value);
-  // The address may name others, for a server that needs them.
+  // Defaults, which the library's address may override.
   for (const [name, value] of Object.entries({ version: '1.2', recordSchema: 'marcxml' })) {
     if (!url.searchParams.has(name)) url.searchParams.set(name, value);
   }
@@ -55,7 +57,7 @@ async function ask(
   address: string,
   cql: string,
   start: number,
-  { signal, inTurn }: Allowance,
+  { signal, runStep }: Budget,
 ): Promise<SruReply | SruFailure> {
   try {
     const response = await fetch(requestFor(address, cql, start), { signal });
@@ -63,7 +65,7 @@ async function ask(
       await response.body?.cancel();
       return { cause: `HTTP ${response.status}`, isOutage: !QUERY_STATUSES.includes(response.status) };
     }
-    return (await readSruReply(textOf(response), inTurn)) ?? outage('the reply is not SRU');
+    return (await readSruReply(textOf(response), runStep)) ?? outage('the reply is not SRU');
   } catch (error) {
     if (error instanceof OversizedReply) return { cause: 'the reply is larger than 8 MB', isOutage: false };
     if (signal.aborted) return outage('no reply in time');
@@ -80,11 +82,11 @@ function failureIn({ total, records, diagnostics: [diagnostic] }: SruReply): Sru
 }
 
 /** The first hits of a query. It never throws: records that came before a failure are returned with it. */
-export async function fetchHits(address: string, cql: string, allowance: Allowance): Promise<Hits> {
+export async function fetchHits(address: string, cql: string, budget: Budget): Promise<Hits> {
   const records: MarcRecord[] = [];
   let fetched = 0;
   while (fetched < MAX_HITS_FETCHED) {
-    const reply = await ask(address, cql, fetched + 1, allowance);
+    const reply = await ask(address, cql, fetched + 1, budget);
     if ('cause' in reply) return fetched > 0 ? { records, hasMore: true } : { records, hasMore: false, failure: reply };
     records.push(...reply.records.slice(0, MAX_HITS_FETCHED - fetched));
     // Counted here, since some servers give a nextRecordPosition that lies past the last hit.

@@ -2,10 +2,10 @@ import type { SaxesTagPlain } from 'saxes';
 
 import { localName, MarcXmlRecord, parserFor } from '../marc/marcXml';
 import { type MarcRecord, MAX_RECORD_SIZE, withinFieldLimit } from '../marc/record';
-import type { InTurn } from './turns';
+import type { RunStep } from './stepQueue';
 
 export const MAX_HITS_FETCHED = 100;
-const CHARACTERS_PER_TURN = 16_384;
+const CHARACTERS_PER_STEP = 16_384;
 
 export interface SruReply {
   /** How many records match, of which this reply holds `returned`. */
@@ -32,10 +32,10 @@ class SruDocument {
   private recordStart = 0;
 
   /** Says whether the text was well-formed XML. */
-  async read(pieces: AsyncIterable<string> | Iterable<string>, inTurn: InTurn): Promise<boolean> {
+  async read(pieces: AsyncIterable<string> | Iterable<string>, runStep: RunStep): Promise<boolean> {
     for await (const piece of pieces) {
-      for (let at = 0; at < piece.length; at += CHARACTERS_PER_TURN) {
-        if (!(await inTurn(() => this.accepts(piece.slice(at, at + CHARACTERS_PER_TURN))))) return false;
+      for (let at = 0; at < piece.length; at += CHARACTERS_PER_STEP) {
+        if (!(await runStep(() => this.accepts(piece.slice(at, at + CHARACTERS_PER_STEP))))) return false;
       }
     }
     return this.accepts(null);
@@ -85,15 +85,15 @@ class SruDocument {
 /** Reads a searchRetrieve reply of SRU 1.1, 1.2 or 2.0. Undefined if the text is anything else, or is cut short. */
 export async function readSruReply(
   pieces: AsyncIterable<string> | Iterable<string>,
-  inTurn: InTurn,
+  runStep: RunStep,
 ): Promise<SruReply | undefined> {
   const reply = new SruDocument();
-  if (!(await reply.read(pieces, inTurn))) return undefined;
+  if (!(await reply.read(pieces, runStep))) return undefined;
   const { total, returned, records, diagnostics } = reply;
   if (!Number.isInteger(total) && diagnostics.length === 0) return undefined;
   for (const xml of reply.packedRecords) {
     const packed = new SruDocument();
-    if (await packed.read([xml], inTurn)) records.push(...packed.records.slice(0, 1));
+    if (await packed.read([xml], runStep)) records.push(...packed.records.slice(0, 1));
   }
   return { total: total || 0, returned, records, diagnostics };
 }

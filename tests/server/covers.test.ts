@@ -1,6 +1,7 @@
 import { expect, test } from 'vitest';
 
 import { completeIsbn13 } from '../../contract/rules/isbn';
+import { MINUTE_MS } from '../../server/time';
 import { type Answer, body, startStandIn, status } from './support/standIn';
 import { openTestCity } from './support/testCity';
 
@@ -77,7 +78,7 @@ test.each<[string, Answer]>([
   expect([failed.status, failed.body, failed.headers['cache-control']]).toEqual([200, UNAVAILABLE, 'no-store']);
 
   google.answer = FOUND;
-  clock.advance(15 * 60_000 - 1);
+  clock.advance(15 * MINUTE_MS - 1);
   expect([(await cover()).body, (await cover(OTHER_ISBN)).body]).toEqual([UNAVAILABLE, COVER]);
   expect(google.asked).toHaveLength(2);
   clock.advance(1);
@@ -99,7 +100,7 @@ test.each<[string, Answer]>([
   for (const isbn of isbns) await cover(isbn);
   expect(google.asked).toHaveLength(12);
   google.answer = FOUND;
-  clock.advance(60_000 - 1);
+  clock.advance(MINUTE_MS - 1);
   expect((await cover(OTHER_ISBN)).body).toEqual(UNAVAILABLE);
   clock.advance(1);
   expect((await cover(OTHER_ISBN)).body).toEqual(COVER);

@@ -45,7 +45,7 @@ test('libraries are asked at once, and one that hangs does not cost the others t
   expect(server.asked).toHaveLength(1);
 });
 
-test('a failing server is rested for longer each time, and then asked again', async () => {
+test('a failing server is skipped for longer each time, and then asked again', async () => {
   const { search, server, clock } = await openCityWithRemote(status(500));
   for (const [wait, calls] of [
     [0, 1],

@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
 
+import { MINUTE_MS } from '../../../server/time';
 import { status } from '../support/standIn';
 import { field, hits, marcXml, openCityWithRemote, TIDES } from './sruServer';
 
@@ -21,7 +22,7 @@ test("an item shows the library's copies as they are now", async () => {
 
 test('when the library does not respond, it shows the last copies and when they were confirmed', async () => {
   const { guest, server, path, clock } = await openFoundItem();
-  clock.advance(60_000);
+  clock.advance(MINUTE_MS);
   await guest.get(path);
   server.answer = status(502);
   clock.advanceDays(3);

@@ -1,8 +1,8 @@
-import { setTimeout as sleep } from 'node:timers/promises';
-
 import { SaxesParser } from 'saxes';
 import { expect, onTestFinished, test, vi } from 'vitest';
 
+import { RemoteLibrary } from '../../../server/remote/remoteLibrary';
+import { MINUTE_MS } from '../../../server/time';
 import { body } from '../support/standIn';
 import { watchCopies, watchTurns } from '../support/watching';
 import { hits, marcXml, openCityWithRemote, replyXml, TIDES } from './sruServer';
@@ -29,12 +29,15 @@ test.each([
   expect(page.length).toBeGreaterThan(7_000_000);
   const { search } = await openCityWithRemote(body(page), { LOG_LEVEL: 'silent' });
   const parsed = watchParsing();
+  const librarySearch = vi.spyOn(RemoteLibrary.prototype, 'search');
+  onTestFinished(() => librarySearch.mockRestore());
   const results = await Promise.all(Array.from({ length: 20 }, (_, at) => search(`tides${' at'.repeat(at)}`)));
   for (const { titles } of results) expect(titles).toEqual(['Tides at home']);
   expect(Math.max(...parsed())).toBeLessThan(100_000);
 
   const { length } = parsed();
-  await sleep(100);
+  expect(librarySearch).toHaveBeenCalledTimes(20);
+  await Promise.allSettled(librarySearch.mock.results.map(({ value }) => value));
   expect(parsed()).toHaveLength(length);
 });
 
@@ -43,7 +46,7 @@ test('an answer with many copies is stored in short transactions, and dropped in
   const copies = watchCopies(database);
   const stored = async () => (await search('waves', { localOnly: 'true' })).total;
   // A busy machine may run out of time, and then the next search stores the rest.
-  while ((await search('waves')).partial) clock.advance(60_000);
+  while ((await search('waves')).partial) clock.advance(MINUTE_MS);
   expect(await stored()).toBe(20);
 
   server.answer = hits([]);
