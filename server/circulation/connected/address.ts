@@ -1,5 +1,6 @@
 import { isLoopback } from '../../loopback';
 import { type Refusal, StaffRefusal } from '../../refusal';
+import { SECOND_MS } from '../../time';
 
 const SCHEMES = {
   'sip2:': ['sip2', false],
@@ -11,9 +12,9 @@ const SCHEMES = {
 } as const;
 
 /** The app waits 15 seconds for a reply. */
-const LONGEST_TIMEOUT_SECONDS = 12;
+const MAX_TIMEOUT_SECONDS = 12;
 
-/** CIRCULATION_URL, taken apart. */
+/** The parts of CIRCULATION_URL. */
 export interface SystemAddress {
   kind: 'sip2' | 'evergreen' | 'koha';
   isSecure: boolean;
@@ -26,9 +27,9 @@ export interface SystemAddress {
   password: string;
   /** The `--source` under which this system's catalogue is imported. */
   source: string;
-  /** How long one request of a member's may take in all. */
+  /** For all the calls of one member's request together. */
   timeoutMs: number;
-  /** The other settings after the question mark. */
+  /** The query string, from which each connector reads its own options. */
   options: URLSearchParams;
 }
 
@@ -61,9 +62,9 @@ export function parseAddress(text: string): SystemAddress {
       "would send members' PINs unencrypted. Use TLS, or on a network that you trust add plaintext=true.",
     );
   }
-  const timeoutSeconds = Number(options.get('timeout') ?? LONGEST_TIMEOUT_SECONDS);
-  if (!(timeoutSeconds > 0 && timeoutSeconds <= LONGEST_TIMEOUT_SECONDS)) {
-    throw badAddress(`takes a timeout of up to ${LONGEST_TIMEOUT_SECONDS} seconds.`);
+  const timeoutSeconds = Number(options.get('timeout') ?? MAX_TIMEOUT_SECONDS);
+  if (!(timeoutSeconds > 0 && timeoutSeconds <= MAX_TIMEOUT_SECONDS)) {
+    throw badAddress(`takes a timeout of up to ${MAX_TIMEOUT_SECONDS} seconds.`);
   }
   return {
     kind,
@@ -74,7 +75,7 @@ export function parseAddress(text: string): SystemAddress {
     user: decoded(url.username),
     password: decoded(url.password),
     source: options.get('source') ?? 'default',
-    timeoutMs: timeoutSeconds * 1000,
+    timeoutMs: timeoutSeconds * SECOND_MS,
     options,
   };
 }

@@ -1,9 +1,9 @@
 import { text } from 'node:stream/consumers';
 
 import { OversizedReply, textOf } from '../../replyText';
-import { SystemAway, tooLate } from './connector';
+import { SystemAway, timedOut } from './connector';
 
-/** Failures that come before any byte of the request has left. */
+/** Error codes that mean that no byte of the request was sent. */
 const NOT_SENT =
   /^(ECONNREFUSED|ENOTFOUND|EAI_AGAIN|E(HOST|NET)UNREACH|UND_ERR_CONNECT_TIMEOUT|ERR_(TLS|SSL)_.*|.*CERT.*|.*SIGNATURE)$/;
 
@@ -14,9 +14,9 @@ export interface JsonReply {
   body: unknown;
 }
 
-/** One HTTP call, never repeated and never redirected. Any status is returned; no reply, or one that is not JSON, throws. */
+/** One HTTP call, with no retry or redirect. Returns any status. Throws if there is no reply, or it is not JSON. */
 export async function askJson(url: string, init: RequestInit & { signal: AbortSignal }): Promise<JsonReply> {
-  if (init.signal.aborted) throw tooLate(false);
+  if (init.signal.aborted) throw timedOut(false);
   let status: number | undefined;
   try {
     const response = await fetch(url, { ...init, redirect: 'manual' });
@@ -25,7 +25,7 @@ export async function askJson(url: string, init: RequestInit & { signal: AbortSi
     return { status, headers: response.headers, body: json ? JSON.parse(json) : undefined };
   } catch (error) {
     if (error instanceof OversizedReply) throw new SystemAway('Its reply is larger than 8 MB.');
-    if (init.signal.aborted) throw tooLate(true);
+    if (init.signal.aborted) throw timedOut(true);
     if (error instanceof SyntaxError)
       throw new SystemAway(`Its reply (HTTP ${status}) is not JSON. Check the address.`, status !== 429);
     const code = (error as { cause?: { code?: string } }).cause?.code ?? 'no code';

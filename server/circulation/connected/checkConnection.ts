@@ -6,14 +6,14 @@ import { malformedCard } from '../../members/members';
 import { Refusal } from '../../refusal';
 import { type Advice, type Connector, type Patron, SystemAway, type SystemTitle } from './connector';
 import type { Link } from './link';
-import { libraryOf, place } from './placing';
+import { libraryOf, matchTitles } from './matching';
 
 export interface Finding {
   level: 'ok' | Advice['level'];
   text: string;
 }
 
-/** Tries each thing that a member would read, and notes how it went. It prints no name, title or PIN. */
+/** Makes each read that a member would, and collects the findings. None holds a name, title or PIN. */
 class Checker {
   readonly findings: Finding[] = [];
 
@@ -23,13 +23,13 @@ class Checker {
   async attempt<Result>(
     what: string,
     call: (connector: Connector, signal: AbortSignal) => Promise<Result> | undefined,
-    tell: (result: NonNullable<Result>) => string | undefined,
+    summarise: (result: NonNullable<Result>) => string | undefined,
   ): Promise<Result | undefined> {
     const signal = this.link.deadline();
     try {
       const result = await this.link.ask(signal, async (connector) => call(connector, signal));
-      const told = result === undefined || result === null ? undefined : tell(result);
-      if (told) this.findings.push({ level: 'ok', text: `${what}: ${told}` });
+      const summary = result === undefined || result === null ? undefined : summarise(result);
+      if (summary) this.findings.push({ level: 'ok', text: `${what}: ${summary}` });
       return result;
     } catch (error) {
       if (!(error instanceof Refusal)) throw error;
@@ -61,7 +61,7 @@ class Checker {
       await this.attempt('Live copies', (system, signal) => system.copies?.(recordNumber, patron, signal), count);
     if (loans?.length === 0)
       this.findings.push({ level: 'note', text: 'A card with a loan and a reservation would test more.' });
-    await this.checkTies(titles, homeBranch);
+    await this.checkMatches(titles, homeBranch);
     const advice = await this.attempt(
       'Settings',
       (system, signal) => system.advise?.(patron, signal),
@@ -70,16 +70,16 @@ class Checker {
     this.findings.push(...(advice ?? []));
   }
 
-  private async checkTies(titles: readonly SystemTitle[], homeBranch: string | undefined): Promise<void> {
+  private async checkMatches(titles: readonly SystemTitle[], homeBranch: string | undefined): Promise<void> {
     const libraries = await listLibraries(this.link.context.database.read);
     const branches = new Set([homeBranch, ...titles.map(({ branch }) => branch)].flatMap((branch) => branch ?? []));
-    const strays = [...branches].filter((branch) => !libraryOf(libraries, branch));
-    if (strays.length > 0)
-      this.fix(`No library has the branch code ${strays.join(', ')}. Make it a library's id or its code.`);
+    const unknown = [...branches].filter((branch) => !libraryOf(libraries, branch));
+    if (unknown.length > 0)
+      this.fix(`No library has the branch code ${unknown.join(', ')}. Make it a library's id or its code.`);
 
     const named = titles.filter(({ barcode, recordNumber }) => barcode ?? recordNumber);
-    const placed = await place(this.link, named);
-    const found = named.filter((title) => placed(title).itemId).length;
+    const match = await matchTitles(this.link, named);
+    const found = named.filter((title) => match(title).itemId).length;
     if (named.length === 0) return;
     const text = `Catalogue: it has ${found} of these ${named.length} titles.`;
     if (found > 0) this.findings.push({ level: 'ok', text });

@@ -15,19 +15,19 @@ export function connectedCirculation(link: Link): Circulation {
 
     signIn: (credentials, origin) => signIn(link, credentials, origin),
     owns: (session) => link.patronOf(session) !== undefined,
-    profile: (session) => link.visit(session, (visit) => readProfile(link, visit)),
+    profile: (session) => link.serve(session, (request) => readProfile(link, request)),
     changePassword: () => Promise.reject(notOffered()),
     setKeepHistory: () => Promise.reject(notOffered()),
 
-    loans: (session) => link.visit(session, (visit) => listLoans(link, visit)),
-    history: (session, { page }) => link.visit(session, (visit) => listPastLoans(link, visit, page)),
-    renew: (session, id, renewCount) => link.visit(session, (visit) => renew(link, visit, id, renewCount)),
-    renewMany: (session, input) => link.visit(session, (visit) => renewMany(link, visit, input)),
+    loans: (session) => link.serve(session, (request) => listLoans(link, request)),
+    history: (session, { page }) => link.serve(session, (request) => listPastLoans(link, request, page)),
+    renew: (session, id, renewCount) => link.serve(session, (request) => renew(link, request, id, renewCount)),
+    renewMany: (session, input) => link.serve(session, (request) => renewMany(link, request, input)),
 
-    reservations: (session) => link.visit(session, (visit) => listReservations(link, visit)),
-    reserve: (session, input) => link.visit(session, (visit) => reserve(link, visit, input)),
-    cancel: (session, id) => link.visit(session, (visit) => cancel(link, visit, id)),
-    changeReservation: (session, id, wanted) => link.visit(session, (visit) => change(link, visit, id, wanted)),
+    reservations: (session) => link.serve(session, (request) => listReservations(link, request)),
+    reserve: (session, input) => link.serve(session, (request) => reserve(link, request, input)),
+    cancel: (session, id) => link.serve(session, (request) => cancel(link, request, id)),
+    changeReservation: (session, id, wanted) => link.serve(session, (request) => change(link, request, id, wanted)),
 
     withLiveCopies: (item, session) => withLiveCopies(link, item, session),
     copiesAsOf: () => lastImportAt(link.context.database.read, 'catalog'),

@@ -3,14 +3,14 @@ import type { CopyStatus, Feature } from '../../../contract/rules/vocabulary';
 import { type Phrase, phrase } from '../../phrase';
 import { Refusal } from '../../refusal';
 
-// What a connector has to do: speak one system's protocol, and give its answers in these terms. Sessions, throttling,
-// deadlines, caching, ownership and doing a write once are `connectedCirculation`'s work. Dates are YYYY-MM-DD in the
-// city's calendar, and what a system does not say is left out.
+// A connector speaks one system's protocol and answers in these types. Sessions, throttling, timeouts, caching, ownership
+// checks and preventing repeated writes are left to `connectedCirculation`. Dates are YYYY-MM-DD in the city's calendar,
+// and a field that the system does not give is left undefined.
 
 /** A signed-in member. */
 export interface Patron {
   cardNo: string;
-  /** Whatever `signIn` returned. It is kept sealed, and may hold the PIN. */
+  /** Whatever `signIn` returned. It is stored encrypted, and may hold the PIN. */
   credentials: string;
 }
 
@@ -21,13 +21,13 @@ export interface Standing {
   expiresOn?: string;
   /** Why the member cannot borrow. */
   blocked?: Phrase;
-  /** What they owe, in whole units such as 2.9. */
+  /** What they owe, in major units such as 2.9. Below 0, a credit. */
   balance?: number;
 }
 
-/** Either a barcode or a record number ties it to the catalogue. */
+/** Matched to the catalogue by its record number, or else its barcode. */
 export interface SystemTitle {
-  /** A phrase stands in for one that the system does not give. */
+  /** A translatable placeholder if the system gives no title. */
   title: string | Phrase;
   barcode?: string;
   recordNumber?: string;
@@ -37,7 +37,7 @@ export interface SystemTitle {
 export interface SystemLoan extends SystemTitle {
   /** Shown to the member, and the same after a renewal. */
   id: string;
-  /** The system's own id for it, where that is another, or changes with each renewal. */
+  /** The id to renew it by, where that differs from `id`. */
   handle?: string;
   loanedAt?: string;
   dueDate: string;
@@ -52,7 +52,7 @@ export interface SystemLoan extends SystemTitle {
 export interface SystemReservation extends SystemTitle {
   id: string;
   state: 'waiting' | 'ready';
-  /** An instant. */
+  /** An ISO timestamp. */
   createdAt?: string;
   queuePos?: number;
   pickupBy?: string;
@@ -61,7 +61,7 @@ export interface SystemReservation extends SystemTitle {
   /** The day on which a paused one resumes, if it has one. */
   pausedUntil?: string;
   canCancel: boolean;
-  /** Whether it can be paused and moved, by a connector that does those at all. */
+  /** Whether it can be paused, or given another pickup library. */
   canChange: boolean;
 }
 
@@ -74,6 +74,7 @@ export interface SystemCopy {
   dueDate?: string;
 }
 
+/** A reservation to place. */
 export interface Wanted {
   recordNumber: string;
   /** Of the copies that were imported. */
@@ -90,19 +91,19 @@ export interface Advice {
 }
 
 /**
- * Every call must end soon after its `signal` aborts. A call throws `refused(...)` for the system's no, `sessionEnded()`
- * if the system no longer accepts the patron's credentials, and `SystemAway` otherwise. A write is never sent twice, and
- * is given only a loan or reservation that this patron's own list has just held.
+ * Every call must end soon after its `signal` aborts. It throws `refused(...)` if the system refuses, `sessionEnded()` if
+ * the system no longer accepts the patron's credentials, and `SystemAway` otherwise. A write must never be retried. It is
+ * given only a loan or reservation from this patron's own list.
  */
 export interface Connector {
-  /** What holds before the system has been asked, or while it is away. */
+  /** Used until `features` first answers. */
   readonly assumedFeatures: readonly Feature[];
   /** For a system whose abilities have to be asked for. */
   features?(signal: AbortSignal): Promise<readonly Feature[]>;
 
   /** For `check-connection`: why else this system may refuse a card and PIN. */
   readonly signInHint?: string;
-  /** Undefined unless the system vouches for this very card and PIN. */
+  /** Undefined unless the system confirms both the card and the PIN. */
   signIn(
     cardNo: string,
     pin: string,
@@ -110,6 +111,8 @@ export interface Connector {
   ): Promise<{ credentials: string; standing: Standing } | undefined>;
   standing(patron: Patron, signal: AbortSignal): Promise<Standing>;
 
+  /** Set if `loans` does not mark the loans of an expired or blocked card, so that `standing` has to be read too. */
+  readonly loansIgnoreStanding?: boolean;
   loans(patron: Patron, signal: AbortSignal): Promise<SystemLoan[]>;
   /** Returns the loan as it now is. */
   renew(patron: Patron, loan: SystemLoan, signal: AbortSignal): Promise<SystemLoan>;
@@ -147,11 +150,11 @@ export class SystemAway extends Refusal {
   }
 }
 
-export function tooLate(mayHaveActed: boolean): SystemAway {
+export function timedOut(mayHaveActed: boolean): SystemAway {
   return new SystemAway('It gave no reply in time.', mayHaveActed);
 }
 
-/** For what has to be asked before a write: if it fails, the write has not been sent. */
+/** For a look-up that precedes a write. If it fails, the write was not sent, so `mayHaveActed` is cleared. */
 export async function beforeWrite<Result>(work: Promise<Result>): Promise<Result> {
   try {
     return await work;

@@ -4,9 +4,9 @@ import { listLibraries } from '../../city/libraries';
 import type { Session } from '../../members/sessions';
 import type { SystemCopy } from './connector';
 import type { Link } from './link';
-import { libraryOf, recordNumberOf } from './placing';
+import { libraryOf, recordNumberOf } from './matching';
 
-/** As for a library with its own catalogue: members get the title within three seconds, with or without an answer. */
+/** Item Detail is served within three seconds, with the last import's copies if the system has not answered. */
 const COPIES_DEADLINE_MS = 2600;
 
 function askForCopies(link: Link, recordNumber: string, session?: Session): Promise<SystemCopy[] | undefined> {
@@ -14,7 +14,7 @@ function askForCopies(link: Link, recordNumber: string, session?: Session): Prom
   const patron = session && link.patronOf(session);
   const key = `copies ${Boolean(patron)} ${recordNumber}`;
   return link
-    .remembered(key, signal, async (connector) => connector.copies?.(recordNumber, patron, signal))
+    .cached(key, signal, async (connector) => connector.copies?.(recordNumber, patron, signal))
     .catch(() => undefined);
 }
 

@@ -10,7 +10,7 @@ import { plainText } from '../../plainText';
 import type { SystemTitle } from './connector';
 import type { Link } from './link';
 
-// Ties what the system names by its own codes to this backend's libraries and catalogue.
+// Maps the system's branch codes, barcodes and record numbers to this backend's libraries and items, and back.
 
 export function libraryOf(libraries: readonly Library[], branch = ''): Library | undefined {
   const isBranch = (name?: string): boolean => name?.toLowerCase() === branch.toLowerCase();
@@ -21,21 +21,19 @@ export function branchOf({ id, code }: Library): string {
   return code ?? id;
 }
 
-export type Placed = Pick<CatalogItem, 'title' | 'isbn' | 'coverUrl'> & { itemId: string; libraryId: string };
+export type CatalogueMatch = Pick<CatalogItem, 'title' | 'isbn' | 'coverUrl'> & { itemId: string; libraryId: string };
 
 /** Returns a look-up for these rows. One that the catalogue lacks keeps the system's title. */
-export async function place(
+export async function matchTitles(
   { context, address }: Link,
   rows: readonly SystemTitle[],
   language?: string,
-): Promise<(row: SystemTitle) => Placed> {
+): Promise<(row: SystemTitle) => CatalogueMatch> {
   const { engine, read } = context.database;
-  const listed = (name: 'barcode' | 'recordNumber'): RawBuilder<string> =>
-    sqlList(
-      engine,
-      'text',
-      rows.map((row) => plainText(row[name] ?? '')),
-    );
+  const listOf = (field: 'barcode' | 'recordNumber'): RawBuilder<string> => {
+    const values = rows.map((row) => plainText(row[field] ?? ''));
+    return sqlList(engine, 'text', values);
+  };
   const items = read.selectFrom('items').select(['items.id as itemId', 'title', 'isbn', 'coverUrl']);
   const [libraries, ofCopies, ofRecords] = await Promise.all([
     listLibraries(read),
@@ -43,13 +41,13 @@ export async function place(
       .innerJoin('copies', 'copies.itemKey', 'items.key')
       .select('barcode as name')
       .where('source', '=', importSource(address.source))
-      .where('barcode', 'in', listed('barcode'))
+      .where('barcode', 'in', listOf('barcode'))
       .execute(),
     items
       .innerJoin('records', 'records.itemKey', 'items.key')
       .select('controlNumber as name')
       .where('source', '=', importSource(address.source))
-      .where('controlNumber', 'in', listed('recordNumber'))
+      .where('controlNumber', 'in', listOf('recordNumber'))
       .execute(),
   ]);
   const [byBarcode, byNumber] = [ofCopies, ofRecords].map(
@@ -77,7 +75,7 @@ export async function recordNumberOf({ context, address }: Link, itemId: string)
   return record?.controlNumber;
 }
 
-/** Of the item's copies in that export. Another source's barcode may be a different book's in the system. */
+/** Only of copies from the system's export. Another source's barcode may be a different book's in the system. */
 export async function barcodesOf({ context, address }: Link, itemId: string): Promise<string[]> {
   const copies = await context.database.read
     .selectFrom('items')

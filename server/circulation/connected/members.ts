@@ -9,8 +9,8 @@ import { admit, type Origin } from '../../members/signIn';
 import { plainText, shortened } from '../../plainText';
 import { conflict } from '../../refusal';
 import type { Standing } from './connector';
-import type { Link, Visit } from './link';
-import { libraryOf } from './placing';
+import type { Link, MemberRequest } from './link';
+import { libraryOf } from './matching';
 
 async function toProfile({ context }: Link, cardNo: string, standing: Standing, language: string): Promise<Profile> {
   const { read } = context.database;
@@ -33,7 +33,7 @@ async function toProfile({ context }: Link, cardNo: string, standing: Standing, 
   };
 }
 
-/** The member gets a row here, with no password, for their sessions, purchase requests and messages to hang on. */
+/** The member gets a row here, with no password, which their sessions, purchase requests and messages refer to. */
 export function signIn(link: Link, { cardNo, password }: Credentials, origin: Origin): Promise<Member> {
   return admit(link.context, cardNo, origin, async () => {
     // Some systems can be set to accept a blank PIN for any card.
@@ -51,7 +51,12 @@ export function signIn(link: Link, { cardNo, password }: Credentials, origin: Or
   });
 }
 
-export async function readProfile(link: Link, visit: Visit): Promise<Profile> {
-  const [standing] = await link.list(visit, 'standing', (connector) => connector.standing(visit.patron, visit.signal));
-  return toProfile(link, visit.patron.cardNo, standing, visit.session.language);
+export async function readStanding(link: Link, request: MemberRequest): Promise<Standing> {
+  const { patron, signal } = request;
+  const [standing] = await link.readOwn(request, 'standing', (connector) => connector.standing(patron, signal));
+  return standing;
+}
+
+export async function readProfile(link: Link, request: MemberRequest): Promise<Profile> {
+  return toProfile(link, request.patron.cardNo, await readStanding(link, request), request.session.language);
 }

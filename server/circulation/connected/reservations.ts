@@ -7,36 +7,37 @@ import { notOffered } from '../circulation';
 import { refused, refusePauseThatIsOver } from '../refusals';
 import { type Connector, SystemAway, type SystemReservation } from './connector';
 import { isInDoubt, type Write } from './ledger';
-import type { Link, Visit } from './link';
-import { barcodesOf, branchOf, place, recordNumberOf } from './placing';
+import type { Link, MemberRequest } from './link';
+import { barcodesOf, branchOf, type CatalogueMatch, matchTitles, recordNumberOf } from './matching';
 
-async function describe(link: Link, visit: Visit, reservations: readonly SystemReservation[]): Promise<Reservation[]> {
-  const placed = await place(link, reservations, visit.session.language);
-  return reservations.map((reservation) => {
-    const { barcode, recordNumber, branch, createdAt, ...shown } = reservation;
-    const age = createdAt
-      ? { createdAt }
-      : { createdAt: link.context.now().toISOString(), unknown: ['createdAt' as const] };
-    return { ...shown, ...placed(reservation), ...age };
-  });
+function toReservation({ context }: Link, reservation: SystemReservation, match: CatalogueMatch): Reservation {
+  const { barcode, recordNumber, branch, createdAt, ...shown } = reservation;
+  const age = createdAt ? { createdAt } : { createdAt: context.now().toISOString(), unknown: ['createdAt' as const] };
+  return { ...shown, ...match, ...age };
 }
 
-function readReservations(link: Link, visit: Visit): Promise<[SystemReservation[], Map<string, Write>]> {
-  return link.list(visit, 'reservations', (connector) => connector.reservations(visit.patron, visit.signal));
+async function describe(link: Link, { session }: MemberRequest, reservation: SystemReservation): Promise<Reservation> {
+  const match = await matchTitles(link, [reservation], session.language);
+  return toReservation(link, reservation, match(reservation));
 }
 
-export async function listReservations(link: Link, visit: Visit): Promise<Reservation[]> {
-  const [reservations] = await readReservations(link, visit);
-  return (await describe(link, visit, reservations)).sort((a, b) => b.createdAt.localeCompare(a.createdAt));
+function readReservations(link: Link, request: MemberRequest): Promise<[SystemReservation[], Map<string, Write>]> {
+  return link.readOwn(request, 'reservations', (connector) => connector.reservations(request.patron, request.signal));
 }
 
-/** For a write that the connector may not have. */
-function write(
-  { signal }: Visit,
-  link: Link,
-  call: (connector: Connector) => Promise<void> | undefined,
-): Promise<void> {
-  return link.ask(signal, (connector) => call(connector) ?? Promise.reject(notOffered()));
+export async function listReservations(link: Link, request: MemberRequest): Promise<Reservation[]> {
+  const [reservations] = await readReservations(link, request);
+  const match = await matchTitles(link, reservations, request.session.language);
+  return reservations
+    .map((reservation) => toReservation(link, reservation, match(reservation)))
+    .sort((a, b) => b.createdAt.localeCompare(a.createdAt));
+}
+
+/** Undefined if the connector lacks the method. */
+type OptionalWrite = (connector: Connector) => Promise<void> | undefined;
+
+function send(link: Link, { signal }: MemberRequest, write: OptionalWrite): Promise<void> {
+  return link.ask(signal, (connector) => write(connector) ?? Promise.reject(notOffered()));
 }
 
 async function pickupBranch({ context }: Link, libraryId: string): Promise<string> {
@@ -45,85 +46,78 @@ async function pickupBranch({ context }: Link, libraryId: string): Promise<strin
   return branchOf(library);
 }
 
-export async function reserve(link: Link, visit: Visit, { itemId, libraryId }: ReservationInput): Promise<Reservation> {
+export async function reserve(
+  link: Link,
+  request: MemberRequest,
+  { itemId, libraryId }: ReservationInput,
+): Promise<Reservation> {
   await link.require('reserve');
   const { ledger } = link;
-  const { patron, signal } = visit;
+  const { patron, signal } = request;
   await readItem(link.context.database.read, itemId);
   const branch = await pickupBranch(link, libraryId);
   const recordNumber = await recordNumberOf(link, itemId);
   if (recordNumber === undefined) throw refused('not_reservable');
   const wanted = { recordNumber, branch, barcodes: await barcodesOf(link, itemId) };
 
-  const key = ledger.nameOf(patron.cardNo, 'reserve', itemId);
-  const [before, writes] = await readReservations(link, visit);
-  if ((await describe(link, visit, before)).some((own) => own.itemId === itemId)) throw refused('already_reserved');
-  // Some systems list reservations by title alone, so the one that a write made is known as the list's newcomer.
-  const markOfList = ledger.nameOf(before.map(({ id }) => id).sort());
-  const seen = writes.get(key);
-  let made: SystemReservation | undefined;
-  await ledger.once(
-    patron.cardNo,
+  const key = ledger.hash(patron.cardNo, 'reserve', itemId);
+  const [before, writes] = await readReservations(link, request);
+  const match = await matchTitles(link, before);
+  if (before.some((own) => match(own).itemId === itemId)) throw refused('already_reserved');
+  const countWhenListed = writes.get(key)?.count ?? 0;
+  const made = await ledger.once(patron.cardNo, signal, {
     key,
-    signal,
-    (last) => {
-      const isNewerThanList = last?.state === 'done' && last.count !== (seen?.count ?? 0);
-      const isInList = last?.state === 'done' && before.some(({ id }) => ledger.nameOf(id) === last.mark);
+    decide(last) {
+      const isNewerThanList = last?.state === 'done' && last.count !== countWhenListed;
+      const isInList = last?.state === 'done' && before.some(({ id }) => ledger.hash(id) === last.mark);
       if (isNewerThanList || isInList) throw refused('already_reserved');
-      return { count: last?.count ?? 0, mark: last && isInDoubt(last) ? last.mark : markOfList };
+      const mark = last && isInDoubt(last) ? last.mark : ledger.hash(before.map(({ id }) => id).sort());
+      return { count: last?.count ?? 0, mark };
     },
-    async () => {
-      await write(visit, link, (connector) => connector.reserve?.(patron, wanted, signal));
+    async send() {
+      await send(link, request, (connector) => connector.reserve?.(patron, wanted, signal));
+      // Some systems list reservations by title alone, so the new one is found by comparing the lists.
       const after = await link.ask(signal, (connector) => connector.reservations(patron, signal)).catch(() => []);
-      const newcomers = after.filter(({ id }) => !before.some((old) => old.id === id));
-      made = newcomers.find((one) => one.recordNumber === recordNumber) ?? newcomers.find((one) => !one.recordNumber);
-      if (!made) throw new SystemAway('It took a reservation, and then did not list it.');
-      return { count: (seen?.count ?? 0) + 1, mark: ledger.nameOf(made.id) };
+      const added = after.filter(({ id }) => !before.some((old) => old.id === id));
+      const found = added.find((one) => one.recordNumber === recordNumber) ?? added.find((one) => !one.recordNumber);
+      if (!found) throw new SystemAway('It took a reservation, and then did not list it.');
+      return found;
     },
-  );
-  const [reservation] = await describe(link, visit, made ? [made] : []);
-  return { ...(reservation as Reservation), itemId };
+    record: ({ id }) => ({ count: countWhenListed + 1, mark: ledger.hash(id) }),
+  });
+  return { ...(await describe(link, request, made)), itemId };
 }
 
-/**
- * Runs a write that does no harm when repeated, on a reservation from the member's own list. It still goes through the
- * ledger, which has every process ask for the list anew.
- */
-async function alter(
-  link: Link,
-  visit: Visit,
-  reservation: SystemReservation,
-  call: (connector: Connector) => Promise<void> | undefined,
-): Promise<void> {
-  const { cardNo } = visit.patron;
-  await link.ledger.once(
-    cardNo,
-    link.ledger.nameOf(cardNo, 'alter', reservation.id),
-    visit.signal,
-    (last) => ({ count: (last?.count ?? 0) + 1, mark: `${last?.count}` }),
-    () => write(visit, link, call).then(() => ({})),
-  );
+/** For a write that is safe to repeat. It goes through the ledger only to expire every process's cached list. */
+function alter(link: Link, request: MemberRequest, { id }: SystemReservation, write: OptionalWrite): Promise<void> {
+  const { cardNo } = request.patron;
+  return link.ledger.once(cardNo, request.signal, {
+    key: link.ledger.hash(cardNo, 'alter', id),
+    // A new mark each time, so that a repeat after a lost reply is not refused as unconfirmed.
+    decide: (last) => ({ count: (last?.count ?? 0) + 1, mark: `${last?.count}` }),
+    send: () => send(link, request, write),
+  });
 }
 
-async function ownReservation(link: Link, visit: Visit, id: string): Promise<SystemReservation> {
-  const [reservations] = await readReservations(link, visit);
+async function ownReservation(link: Link, request: MemberRequest, id: string): Promise<SystemReservation> {
+  const [reservations] = await readReservations(link, request);
   const own = reservations.find((reservation) => reservation.id === id);
   if (!own) throw notFound('reservation');
   return own;
 }
 
-export async function cancel(link: Link, visit: Visit, id: string): Promise<Reservation> {
+export async function cancel(link: Link, request: MemberRequest, id: string): Promise<Reservation> {
   await link.require('cancel');
-  const own = await ownReservation(link, visit, id);
+  const own = await ownReservation(link, request, id);
   if (!own.canCancel) throw refused('not_changeable');
-  await alter(link, visit, own, (connector) => connector.cancel?.(visit.patron, own, visit.signal));
-  const [was] = (await describe(link, visit, [own])) as [Reservation];
+  await alter(link, request, own, (connector) => connector.cancel?.(request.patron, own, request.signal));
+  const was = await describe(link, request, own);
   return { ...was, state: 'cancelled', queuePos: undefined, canCancel: false, canChange: false };
 }
 
 export async function change(
   link: Link,
-  visit: Visit,
+  request: MemberRequest,
   id: string,
   { libraryId, pausedUntil }: ReservationChange,
 ): Promise<Reservation> {
@@ -131,11 +125,10 @@ export async function change(
   if (pausedUntil !== undefined) await link.require('pause');
   refusePauseThatIsOver({ pausedUntil }, await cityToday(link.context.database.read, link.context.now()));
   const branch = libraryId === undefined ? undefined : await pickupBranch(link, libraryId);
-  const own = await ownReservation(link, visit, id);
+  const own = await ownReservation(link, request, id);
   if (!own.canChange) throw refused('not_changeable');
-  await alter(link, visit, own, (connector) =>
-    connector.change?.(visit.patron, own, { branch, pausedUntil }, visit.signal),
+  await alter(link, request, own, (connector) =>
+    connector.change?.(request.patron, own, { branch, pausedUntil }, request.signal),
   );
-  const [changed] = (await describe(link, visit, [await ownReservation(link, visit, id)])) as [Reservation];
-  return changed;
+  return describe(link, request, await ownReservation(link, request, id));
 }

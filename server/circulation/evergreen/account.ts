@@ -1,39 +1,41 @@
 import type { Refusal } from '../../refusal';
+import { MINUTE_MS } from '../../time';
 import type { JsonReply } from '../connected/askJson';
-import { beforeWrite, SystemAway } from '../connected/connector';
-import { within } from '../connected/link';
+import { SingleFlight } from '../connected/concurrency';
+import { SystemAway } from '../connected/connector';
 import type { Api, Call } from './api';
 import { barrierIn } from './replies';
 
 /** Evergreen forgets wrong passwords after 90 seconds with none. Trying again sooner would end in a lock-out. */
-const REFUSAL_KEPT_MS = 2 * 60_000;
+const REFUSAL_TTL_MS = 2 * MINUTE_MS;
 
-export interface AccountTerms {
+export interface AccountOptions {
   userName: string;
   token?: string;
   /** Returns a new token, or undefined if the password no longer works. */
   logIn(signal: AbortSignal): Promise<string | undefined>;
-  /** What every call throws after that. */
+  /** What calls throw once the password no longer works. */
   refusal(): Refusal;
   /** What to grant, if Evergreen denies the account a route. */
   needs: string;
 }
 
-/** A member or the integrator, with a token that is renewed whenever it has lapsed. */
+/** A member or the integrator, with a token that is renewed whenever it expires. */
 export class Account {
   private token?: string;
-  private loggingIn?: Promise<string>;
+  /** Shared, so that a changed password counts as only one failed login. */
+  private readonly login = new SingleFlight<string>();
   private refusedUntil = 0;
 
   constructor(
     private readonly api: Api,
-    private readonly terms: AccountTerms,
+    private readonly options: AccountOptions,
   ) {
-    this.token = terms.token;
+    this.token = options.token;
   }
 
   get userName(): string {
-    return this.terms.userName;
+    return this.options.userName;
   }
 
   async call(call: Call, signal: AbortSignal): Promise<JsonReply> {
@@ -41,11 +43,11 @@ export class Account {
     if (barrierIn(reply) === 'token') reply = await this.tryCall(call, signal);
     const barrier = barrierIn(reply);
     if (barrier === 'token') throw new SystemAway('It does not accept a token that it has just given.', false);
-    if (barrier) throw new SystemAway(`It denies ${call.route}. Grant ${this.terms.needs}.`, false);
+    if (barrier) throw new SystemAway(`It denies ${call.route}. Grant ${this.options.needs}.`, false);
     return reply;
   }
 
-  /** Finds out by making a call that changes nothing twice in a row. */
+  /** Probes for a rate limit by making the call twice in a row, so it must be one that changes nothing. */
   async isLimited(call: Call, signal: AbortSignal): Promise<boolean> {
     const isKnownToBe = (): boolean => this.api.isLimited(this.userName, call);
     for (let times = 0; times < 2 && !isKnownToBe(); times++) await this.call(call, signal);
@@ -53,21 +55,17 @@ export class Account {
   }
 
   private async tryCall(call: Call, signal: AbortSignal): Promise<JsonReply> {
-    const token = this.token ?? (await beforeWrite(within(signal, (this.loggingIn ??= this.logIn()))));
+    const token = this.token ?? (await this.login.run(signal, () => this.logIn()));
     const reply = await this.api.call(this.userName, token, call, signal);
     if (barrierIn(reply) === 'token' && this.token === token) this.token = undefined;
     return reply;
   }
 
-  /** Calls share one try, so that a password which has changed counts as wrong only once. */
-  private logIn(): Promise<string> {
-    const attempt = async (): Promise<string> => {
-      if (performance.now() < this.refusedUntil) throw this.terms.refusal();
-      this.token = await this.terms.logIn(this.api.deadline());
-      if (this.token !== undefined) return this.token;
-      this.refusedUntil = performance.now() + REFUSAL_KEPT_MS;
-      throw this.terms.refusal();
-    };
-    return attempt().finally(() => (this.loggingIn = undefined));
+  private async logIn(): Promise<string> {
+    if (performance.now() < this.refusedUntil) throw this.options.refusal();
+    this.token = await this.options.logIn(this.api.deadline());
+    if (this.token !== undefined) return this.token;
+    this.refusedUntil = performance.now() + REFUSAL_TTL_MS;
+    throw this.options.refusal();
   }
 }

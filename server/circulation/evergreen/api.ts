@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { SECOND_MS } from '../../time';
 import type { SystemAddress } from '../connected/address';
 import { askJson, type JsonReply } from '../connected/askJson';
 import { SystemAway } from '../connected/connector';
@@ -32,8 +33,8 @@ export function readToken(reply: JsonReply): string | undefined {
 }
 
 /**
- * Evergreen splits Basic credentials at every colon, and reads them as Latin-1. Others go as a form, by its web
- * framework's method override: the documented way, a query, would put the PIN in the log of Evergreen's proxy.
+ * Evergreen splits Basic credentials at every colon, and reads them as Latin-1. Credentials that this would break are
+ * sent as a form, with Mojolicious's method override. The documented way, a query string, would put the PIN in proxy logs.
  */
 function loginRequest({ userName, password, type }: Login): [query: string, RequestInit] {
   if (/^[ -9;-~]+$/.test(userName + password)) {
@@ -42,11 +43,11 @@ function loginRequest({ userName, password, type }: Login): [query: string, Requ
   return ['?_method=GET', { method: 'POST', body: new URLSearchParams({ u: userName, p: password, t: type }) }];
 }
 
-function laneOf(userName: string, { method, route }: Call): string {
+function rateKeyOf(userName: string, { method, route }: Call): string {
   return JSON.stringify([userName, method, route]);
 }
 
-/** Evergreen's REST server. A call that it turns away for its rate was not carried out, and is sent again. */
+/** Evergreen's REST server. A call that hits its rate limit was not carried out, so it is retried. */
 export class Api {
   private readonly baseUrl: string;
   private readonly pacer = new Pacer();
@@ -55,7 +56,7 @@ export class Api {
     this.baseUrl = /\/v\d+$/.test(address.baseUrl) ? address.baseUrl : address.baseUrl + BASE_PATH;
   }
 
-  /** For work that no one request may cut short. */
+  /** For a call that several requests share, or that outlives its request. */
   deadline(): AbortSignal {
     return AbortSignal.timeout(this.address.timeoutMs);
   }
@@ -64,7 +65,7 @@ export class Api {
   async logIn(login: Login, signal: AbortSignal): Promise<string | undefined> {
     const route = '/self/auth';
     const [query, init] = loginRequest(login);
-    return readToken(await this.send(laneOf(login.userName, { route }), route + query, init, signal));
+    return readToken(await this.send(rateKeyOf(login.userName, { route }), route + query, init, signal));
   }
 
   call(userName: string, token: string, call: Call, signal: AbortSignal): Promise<JsonReply> {
@@ -72,31 +73,31 @@ export class Api {
     const ids = [...(call.ids ?? [])];
     const path = route.replace(/:\w+/g, () => encodeURIComponent(ids.shift() ?? ''));
     const headers = { authorization: `Bearer ${token}`, ...(body && { 'content-type': 'application/json' }) };
-    return this.send(laneOf(userName, call), path, { method, headers, body: JSON.stringify(body) }, signal);
+    return this.send(rateKeyOf(userName, call), path, { method, headers, body: JSON.stringify(body) }, signal);
   }
 
-  /** Whether this user's calls of this kind have lately been turned away for their rate. */
+  /** Whether this user's calls of this kind have recently hit the rate limit. */
   isLimited(userName: string, call: Call): boolean {
-    return this.pacer.isLimited(laneOf(userName, call));
+    return this.pacer.isLimited(rateKeyOf(userName, call));
   }
 
-  private async send(lane: string, path: string, init: RequestInit, signal: AbortSignal): Promise<JsonReply> {
-    const tooOften = (): SystemAway =>
+  private async send(rateKey: string, path: string, init: RequestInit, signal: AbortSignal): Promise<JsonReply> {
+    const rateLimited = (): SystemAway =>
       new SystemAway("Its rate limit let no call through in time. Raise it in Evergreen's OpenAPI settings.", false);
     const headers = { ...init.headers, accept: 'application/json' };
     const reply = await this.pacer.send(
-      lane,
+      rateKey,
       signal,
       () => askJson(this.baseUrl + path, { ...init, headers, signal }),
       (answer) => {
         if (barrierIn(answer) !== 'rate') return undefined;
         const asked = Number(answer.headers.get('retry-after'));
-        const waitMs = asked > 0 ? asked * 1000 : 1000;
-        if (waitMs >= this.address.timeoutMs) throw tooOften();
+        const waitMs = (asked > 0 ? asked : 1) * SECOND_MS;
+        if (waitMs >= this.address.timeoutMs) throw rateLimited();
         return waitMs;
       },
     );
-    if (!reply) throw tooOften();
+    if (!reply) throw rateLimited();
     return reply;
   }
 }

@@ -22,7 +22,7 @@ const FAULT = /^(NO_SESSION|INTERNAL_SERVER_ERROR|DATABASE_\w+)$/;
 
 const Events = z.union([Event.transform((event) => [event]), z.array(Event).min(1)]);
 
-/** Each kind of write has its own place for them. */
+/** Each kind of write puts the events in a different part of its reply. */
 const RefusalEvents = z.union([
   Events,
   z.object({ result: Events }).transform(({ result }) => result),
@@ -34,7 +34,7 @@ const RefusalEvents = z.union([
 export function refusalIn(reply: JsonReply, otherwise: RefusalCode): Refusal {
   const events = reply.status === 403 ? RefusalEvents.safeParse(reply.body).data : undefined;
   if (!events) return unexpected(reply, 'a yes or a no');
-  // Evergreen tries to override a reservation's obstacle, and so reports the lack of a permission such as HOLD_EXISTS.override.
+  // Evergreen tries to override a refused reservation, so it reports a missing permission such as HOLD_EXISTS.override.
   const codes = events.map(({ textcode, ilsperm }) => ilsperm?.replace(/\.override$/, '') ?? textcode);
   const fault = codes.find((code) => FAULT.test(code));
   if (fault) return new SystemAway(`It failed with ${fault}. See its own log.`, fault !== 'NO_SESSION');

@@ -30,7 +30,7 @@ const ADVICE = {
     'Raise the limit on the endpoint set "self".',
 };
 
-/** Evergreen's REST API. Members act with their own tokens, so Evergreen's own rules and permissions hold. */
+/** Evergreen's REST API. Members act with their own tokens, so Evergreen's own rules and permissions apply. */
 export function evergreenConnector(address: SystemAddress, context: Context): Connector {
   const api = new Api(address);
   const integrator = integratorOf(api, address);
@@ -48,7 +48,7 @@ export function evergreenConnector(address: SystemAddress, context: Context): Co
   return {
     assumedFeatures: FEATURES,
     signInHint: integrator ? ADVICE.refusals : `${ADVICE.refusals} ${ADVICE.noIntegrator}`,
-    features: async (signal) => ((await history.obstacle(signal)) ? FEATURES : [...FEATURES, 'history']),
+    features: async (signal) => ((await history.whyNotOffered(signal)) ? FEATURES : [...FEATURES, 'history']),
 
     async signIn(cardNo, pin, signal) {
       const signedIn = await members.signIn(cardNo, pin, signal);
@@ -65,6 +65,7 @@ export function evergreenConnector(address: SystemAddress, context: Context): Co
       return askStanding(member, integrator, asked, signal);
     },
 
+    loansIgnoreStanding: true,
     loans: async (patron, signal) => readLoans(...(await ask(patron, { route: '/self/checkouts' }, signal))),
 
     async renew(patron, loan, signal) {
@@ -104,7 +105,7 @@ export function evergreenConnector(address: SystemAddress, context: Context): Co
         !integrator && note(ADVICE.noIntegrator),
         (await integrator?.isLimited(userByCard(patron.cardNo), signal)) && note(ADVICE.limitedIntegrator),
         (await members.of(patron).account.isLimited(OWN_USER, signal)) && note(ADVICE.limitedMembers),
-        await history.obstacle(signal),
+        await history.whyNotOffered(signal),
       ];
       return advice.flatMap((line) => line || []);
     },

@@ -2,6 +2,7 @@ import { LRUCache } from 'lru-cache';
 import { z } from 'zod';
 
 import { PAGE_SIZE } from '../../../contract/rules/limits';
+import { MINUTE_MS } from '../../time';
 import type { JsonReply } from '../connected/askJson';
 import { type Advice, SystemAway, type SystemLoan } from '../connected/connector';
 import type { Account } from './account';
@@ -12,12 +13,12 @@ import type { Member } from './members';
 import { Id, Instant, isListDenied, read } from './replies';
 
 // A member's history is a list of bare transactions: one for each loan, open or not, and one for each renewal. Only
-// the integrator can ask what one was, at a call each.
+// the integrator can read a transaction's details, with one call for each.
 
 const CALLS_AT_ONCE = 4;
 
-/** Long enough to scroll to the next page, which has to pass over this one. */
-const CHECKOUTS_KEPT_MS = 60_000;
+/** Long enough to scroll to the next page, which reads this page's transactions again. */
+const CHECKOUTS_TTL_MS = MINUTE_MS;
 
 /** No user or transaction has this id. */
 const NOBODY = '0';
@@ -60,14 +61,14 @@ function returnedAmong(checkouts: readonly Checkout[]): Checkout[] {
 export class History {
   private readonly checkouts = new LRUCache<string, Checkout>({
     max: 20_000,
-    ttl: CHECKOUTS_KEPT_MS,
+    ttl: CHECKOUTS_TTL_MS,
     ttlAutopurge: true,
   });
 
   constructor(private readonly integrator: Account | undefined) {}
 
   /** Undefined if history can be offered. */
-  async obstacle(signal: AbortSignal): Promise<Advice | undefined> {
+  async whyNotOffered(signal: AbortSignal): Promise<Advice | undefined> {
     const note = (cure: string): Advice => ({ level: 'note', text: `History is not offered. ${cure}` });
     const limit = 'a rate limit of 100 a second on retrievePatronXact';
     const { integrator } = this;
@@ -89,7 +90,7 @@ export class History {
     const end = page * PAGE_SIZE;
     const seen: Checkout[] = [];
     let returned: Checkout[] = [];
-    // Until no transaction that is left can come before the first row of the next page.
+    // Reads on until no unread transaction can sort before the first row of the next page.
     for (let next = all[0]; next; next = all[seen.length]) {
       const firstOfNextPage = returned[end];
       if (firstOfNextPage && returnedAt(firstOfNextPage) > next.closedAt) break;
@@ -101,7 +102,7 @@ export class History {
     const loans: SystemLoan[] = [];
     for (const last of returned.slice(end - PAGE_SIZE, end)) {
       let [first, renewCount] = [last.circ, 0];
-      // Evergreen may have made the first of them anonymous by now.
+      // Follows the renewals back to the first loan, unless Evergreen has anonymised it.
       for (; first.parent_circ && ids.delete(first.parent_circ); renewCount++) {
         first = (await this.checkout(member, first.parent_circ, signal)).circ;
       }
@@ -121,7 +122,7 @@ export class History {
     if (!this.integrator) throw new SystemAway('Past loans need an integrator.');
     const checkout =
       this.checkouts.get(id) ?? readCheckout(await this.integrator.call(transaction(userId, id), signal));
-    // Evergreen pays no heed to the user in the path.
+    // Evergreen ignores the user in the path.
     if (checkout.circ.usr !== userId) throw new SystemAway("It listed another member's loan.");
     if (checkout.circ.checkin_time && !this.checkouts.has(id)) this.checkouts.set(id, checkout);
     return checkout;

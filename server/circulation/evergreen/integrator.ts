@@ -3,7 +3,7 @@ import { SystemAway } from '../connected/connector';
 import { Account } from './account';
 import type { Api } from './api';
 
-/** The account that the address names, if it names one. All members share it, and its rate limits. */
+/** The API account in CIRCULATION_URL, if there is one. All members share it, and its rate limits. */
 export function integratorOf(api: Api, { user: userName, password }: SystemAddress): Account | undefined {
   if (!userName) return undefined;
   return new Account(api, {

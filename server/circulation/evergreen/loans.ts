@@ -14,7 +14,7 @@ const Circ = z.object({
   xact_start: Instant,
   due_date: Instant,
   renewal_remaining: z.int(),
-  /** A renewal closes one of these and opens another. */
+  /** A renewal closes the loan's `circ`, and opens a new one that points back to it. */
   parent_circ: Id.nullish(),
   checkin_time: Instant.nullish(),
   stop_fines: z.string().nullish(),
@@ -32,7 +32,7 @@ const Renewed = z.object({
   result: z.tuple([z.object({ payload: z.object({ circ: Circ }) })], z.unknown()),
 });
 
-/** A copy that was lent without being catalogued hangs on this record, and carries its own title. */
+/** A copy that was lent without being catalogued belongs to this record, and has its own title. */
 const NO_RECORD = '-1';
 
 export function titleOf({ copy, record }: Checkout): SystemTitle {

@@ -3,15 +3,15 @@ import { z } from 'zod';
 import { dateIn } from '../../city/calendar';
 import { readCity } from '../../city/city';
 import type { Context } from '../../context';
+import { MINUTE_MS } from '../../time';
 import type { JsonReply } from '../connected/askJson';
-import { beforeWrite } from '../connected/connector';
-import { within } from '../connected/link';
+import { SingleFlight } from '../connected/concurrency';
 import { refused } from '../refusals';
 import type { Account } from './account';
 import type { Api } from './api';
 import { Id, read } from './replies';
 
-const BRANCHES_KEPT_MS = 10 * 60_000;
+const BRANCHES_TTL_MS = 10 * MINUTE_MS;
 
 const Branches = z
   .array(
@@ -29,7 +29,7 @@ export function readBranches(reply: JsonReply): Branches {
   return read(reply, Branches, 'its list of libraries');
 }
 
-/** Turns Evergreen's instants and ids of libraries into the city's dates and branch codes, and back. */
+/** Turns Evergreen's timestamps and library ids into the city's dates and branch codes, and back. */
 export class Locale {
   constructor(
     readonly timeZone: string,
@@ -45,7 +45,7 @@ export class Locale {
     return this.branches.find(({ id }) => id === libraryId)?.shortname;
   }
 
-  /** Evergreen accepts any id, even the consortium's. This is the rule of its own list, which members may not read. */
+  /** Evergreen accepts any id, even the consortium's. This is the rule of its staff-only pickup list. */
   pickupIdOf(branch: string): number {
     const library = this.branches.find(({ shortname }) => shortname.toLowerCase() === branch.toLowerCase());
     if (!library?.opac_visible || !library.ou_type.can_have_vols) throw refused('no_pickup_there');
@@ -53,11 +53,11 @@ export class Locale {
   }
 }
 
-/** Keeps the list of libraries for everyone. It is read with a member's token, since an integrator may lack the right. */
+/** Caches the list of libraries. It is read with a member's token, since an integrator may lack the permission. */
 export class Locales {
-  private known?: { branches: Branches; until: number };
-  /** By account, so that one member's ended session is never another's. */
-  private readonly reading = new Map<Account, Promise<Branches>>();
+  private cached?: { branches: Branches; until: number };
+  /** Keyed by account, so that one member's ended session does not fail another's request. */
+  private readonly reading = new SingleFlight<Branches>();
 
   constructor(
     private readonly api: Api,
@@ -65,23 +65,17 @@ export class Locales {
   ) {}
 
   async for(account: Account, signal: AbortSignal): Promise<Locale> {
-    const { known } = this;
+    const { cached } = this;
     const branches =
-      known && performance.now() < known.until
-        ? known.branches
-        : await beforeWrite(within(signal, this.reading.get(account) ?? this.readWith(account)));
+      cached && performance.now() < cached.until
+        ? cached.branches
+        : await this.reading.run(signal, () => this.readWith(account), account);
     return new Locale((await readCity(this.context.database.read)).timeZone, branches);
   }
 
-  private readWith(account: Account): Promise<Branches> {
-    const reading = account
-      .call({ route: '/org_units' }, this.api.deadline())
-      .then((reply) => {
-        this.known = { branches: readBranches(reply), until: performance.now() + BRANCHES_KEPT_MS };
-        return this.known.branches;
-      })
-      .finally(() => this.reading.delete(account));
-    this.reading.set(account, reading);
-    return reading;
+  private async readWith(account: Account): Promise<Branches> {
+    const branches = readBranches(await account.call({ route: '/org_units' }, this.api.deadline()));
+    this.cached = { branches, until: performance.now() + BRANCHES_TTL_MS };
+    return branches;
   }
 }

@@ -3,14 +3,15 @@ import { z } from 'zod';
 
 import type { Context } from '../../context';
 import { sessionEnded } from '../../members/sessions';
+import { MINUTE_MS } from '../../time';
 import type { Patron } from '../connected/connector';
 import { Account } from './account';
 import type { Api } from './api';
-import { Guesses } from './guesses';
+import { PinAttempts } from './pinAttempts';
 import { holdsCard, OWN_USER, readFoundUser, readUser, type User, userByCard } from './users';
 
 /** A little longer than an idle token lasts. */
-const KEPT_IDLE_MS = 10 * 60_000;
+const IDLE_TTL_MS = 10 * MINUTE_MS;
 
 const Credentials = z.object({ userId: z.string(), userName: z.string(), pin: z.string(), token: z.string() });
 
@@ -32,10 +33,10 @@ function canBePin(pin: string): boolean {
 
 /** Signs members in by card, though Evergreen knows them by user name, and keeps each session's token alive. */
 export class Members {
-  private readonly guesses: Guesses;
+  private readonly pinAttempts: PinAttempts;
   private readonly bySession = new LRUCache<string, Member>({
     max: 20_000,
-    ttl: KEPT_IDLE_MS,
+    ttl: IDLE_TTL_MS,
     ttlAutopurge: true,
     updateAgeOnGet: true,
   });
@@ -45,7 +46,7 @@ export class Members {
     private readonly integrator: Account | undefined,
     { now }: Context,
   ) {
-    this.guesses = new Guesses(now);
+    this.pinAttempts = new PinAttempts(now);
   }
 
   async signIn(
@@ -55,7 +56,7 @@ export class Members {
   ): Promise<{ user: User; credentials: string } | undefined> {
     const userName = canBePin(pin) ? await this.userNameOf(cardNo, signal) : undefined;
     if (userName === undefined) return undefined;
-    const signedIn = await this.guesses.allow(userName, signal, () => this.logIn(userName, cardNo, pin, signal));
+    const signedIn = await this.pinAttempts.allow(userName, signal, () => this.logIn(userName, cardNo, pin, signal));
     if (!signedIn) return undefined;
     const { user, token } = signedIn;
     return { user, credentials: JSON.stringify({ userId: user.id, userName, pin, token }) };
@@ -65,7 +66,7 @@ export class Members {
     const { userId, userName, pin, token } = Credentials.parse(JSON.parse(credentials));
     const known = this.bySession.get(token);
     if (known) return known;
-    // If the integrator is away, a PIN that has changed must not be tried again at each request.
+    // Remembered, so that a changed PIN is not retried by every request while the integrator's look-up fails.
     let isNameRefused = false;
     const account = new Account(this.api, {
       userName,

@@ -22,7 +22,7 @@ export function eventIn({ body }: JsonReply): z.infer<typeof Event> | undefined 
   return Event.safeParse(body).data;
 }
 
-/** Why a call was turned away before it was carried out. All three are a 401, so only the message tells them apart. */
+/** Why a call was rejected without being carried out. All three are a 401, so only the message tells them apart. */
 export function barrierIn({ status, body }: JsonReply): 'rate' | 'token' | 'permission' | undefined {
   if (status === 429) return 'rate';
   const message = status === 401 ? Errors.safeParse(body).data?.errors[0]?.message : undefined;
@@ -31,7 +31,7 @@ export function barrierIn({ status, body }: JsonReply): 'rate' | 'token' | 'perm
   return message === 'Permission denied' ? 'permission' : undefined;
 }
 
-/** Where a list is due, Evergreen's own check of its reply turns a denied permission into a 500. */
+/** On a route that returns a list, Evergreen's response validation turns a denied permission into a 500. */
 export function isListDenied({ status, body }: JsonReply): boolean {
   return status === 500 && Errors.safeParse(body).data?.errors[0]?.path === '/body';
 }

@@ -1,5 +1,5 @@
+import { untilAborted } from '../connected/concurrency';
 import { beforeWrite, SystemAway, type Wanted } from '../connected/connector';
-import { within } from '../connected/link';
 import { refused } from '../refusals';
 import type { Api } from './api';
 import { changeOfHold, OWN_HOLDS, readHolds, readPlaced } from './holds';
@@ -45,5 +45,5 @@ export async function reserve(
     }
     throw error;
   }
-  await within(signal, member.account.call(changeOfHold(id, EMAIL_ON), api.deadline())).catch(ignore);
+  await untilAborted(signal, member.account.call(changeOfHold(id, EMAIL_ON), api.deadline())).catch(ignore);
 }

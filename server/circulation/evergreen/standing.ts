@@ -13,7 +13,7 @@ import { holdsCard, OWN_USER, readUser, type User } from './users';
 const BLOCKED = phrase('card_blocked');
 const OWES_TOO_MUCH = phrase('blocked.debts');
 
-/** The stock penalties that stop both renewing and reserving, by id: Evergreen gives no more of one than that. */
+/** The stock penalties that stop both renewing and reserving, by id, which is all that Evergreen gives of one. */
 const BLOCKING_PENALTIES: Partial<Record<string, Phrase>> = {
   1: OWES_TOO_MUCH,
   2: phrase('blocked.overdues'),
@@ -24,7 +24,7 @@ const BLOCKING_PENALTIES: Partial<Record<string, Phrase>> = {
   35: phrase('blocked.longOverdues'),
 };
 
-/** The integrator's calls are rationed among all members, and a profile is worth showing without this part. */
+/** All members share the integrator's rate limit, so a profile is shown without penalties if they take longer. */
 const PENALTIES_DEADLINE_MS = 1500;
 
 const Bills = z.array(z.object({ balance_owed: z.string().regex(/^-?\d+(\.\d+)?$/) }));
@@ -36,7 +36,7 @@ export function readBalance(reply: JsonReply): number {
   const bills = read(reply, Bills, 'a list of charges');
   // Evergreen keeps two decimals in every currency.
   const hundredths = bills.reduce((sum, bill) => sum + Math.round(Number(bill.balance_owed) * 100), 0);
-  return Math.max(0, hundredths) / 100;
+  return hundredths / 100;
 }
 
 export function readPenaltyIds(reply: JsonReply): string[] {

@@ -59,7 +59,7 @@ export async function isRightPin(
   );
 }
 
-/** A restriction's own comment is for staff. */
+/** A restriction's comment is not shown, since it is written for staff. */
 export function blockOf(account: Account): Phrase | undefined {
   if (account.patron_card_lost) return phrase('blocked.lost');
   if (account.restricted) return phrase('blocked.restricted');
@@ -76,6 +76,6 @@ export function standingOf(account: Account): Standing {
     branch: account.library_id,
     expiresOn: account.expiry_date,
     blocked: blockOf(account),
-    balance: Math.max(account.account_balance ?? 0, 0),
+    balance: account.account_balance,
   };
 }

@@ -21,7 +21,7 @@ export interface Call {
 }
 
 export interface Reply extends JsonReply {
-  /** Koha's own words for a failure. They are matched, and never passed on. */
+  /** Koha's error message. It is only matched against, never shown or logged. */
   error?: string;
 }
 
@@ -31,7 +31,7 @@ export class MissingPermission extends SystemAway {
   }
 }
 
-/** Koha says that it has no such record, as against having no such route. */
+/** A 404 for a missing record, not for an unknown route. */
 export class NoSuchRecord extends SystemAway {}
 
 /** Koha does not know the route, or something that it was asked for. */
@@ -65,7 +65,7 @@ export class Koha {
     this.token = new Token(address, context.now);
   }
 
-  /** Returns any reply but a refusal of the client itself. */
+  /** Returns any reply, but throws if Koha rejects the API key or it lacks a permission. */
   async call(route: Route, call: Call): Promise<Reply> {
     if (!route.permission) return this.callAsGuest(route, call);
     // Koha checks the token before it does anything, so a write that met a 401 can be sent again.
@@ -108,7 +108,7 @@ export class Koha {
     }
   }
 
-  /** With no token, since the category of the client's patron may be one that is shown hidden copies. */
+  /** Sends no token, since Koha may show hidden copies to the API key's patron. */
   private async callAsGuest(route: Route, call: Call): Promise<Reply> {
     const reply = await this.send(route, call, {});
     if (reply.status !== 401 && reply.status !== 403) return reply;
@@ -129,7 +129,7 @@ export class Koha {
       ...extra,
     };
     const asked = askJson(url.href, { method, headers, body: body && JSON.stringify(body), signal });
-    // A look-up on the way to a write leaves no doubt about the write.
+    // A failed GET changed nothing, so a write that depended on it may be repeated.
     const reply = await (method === 'GET' ? beforeWrite(asked) : asked);
     return { ...reply, error: Failure.safeParse(reply.body).data?.error };
   }

@@ -68,7 +68,7 @@ export async function listPastLoans(
   const { rows, total } = await withOrWithoutTitles((route) =>
     koha.page(route, Checkout, { query, signal }, page, PAGE_SIZE),
   );
-  // Leaving the others' rows out would not do here: the pages and their total would still be everyone's.
+  // Filtering the rows is not enough here: the paging and the total would still count every patron's loans.
   if (rows.some((row) => row.patron_id !== patronId)) {
     throw new SystemAway("GET /checkouts gave other patrons' loans. Check that no proxy drops the query.", false);
   }

@@ -31,7 +31,7 @@ const StaffItem = z.object({
 });
 type StaffItem = z.infer<typeof StaffItem>;
 
-/** As for a copy in Koha's export, which knows nothing of holds and transfers. */
+/** The same rules as for an imported Koha copy, plus holds and transfers, which the export lacks. */
 function statusOf(item: PublicItem, { first_hold: hold, transfer }: StaffItem): CopyStatus {
   const notForLoan = item.effective_not_for_loan_status ?? item.not_for_loan_status;
   if (item.checked_out_date) return 'onLoan';
@@ -40,7 +40,7 @@ function statusOf(item: PublicItem, { first_hold: hold, transfer }: StaffItem): 
   return notForLoan < 0 || item.damaged_status || transfer ? 'inProcess' : 'available';
 }
 
-/** The public list says which copies may be shown. It takes one on the hold shelf or in a van for one on the shelf. */
+/** The public list says which copies may be shown. Only the staff list says which are on the hold shelf or in transit. */
 export async function listCopies(koha: Koha, id: string, signal: AbortSignal): Promise<SystemCopy[] | undefined> {
   if (!isRecordNumber(id)) return undefined;
   const [shown, all] = await Promise.all([

@@ -4,7 +4,7 @@ import { type Advice, SystemAway } from '../connected/connector';
 import { type Koha, MissingPermission } from './api';
 import { ROUTES } from './routes';
 
-/** What Koha's API can do, and the system preference by which a library keeps each from its patrons. */
+/** What Koha's API can do, and the system preference that turns each off in Koha's own catalogue. */
 const PREFERENCES = new Map<Feature, string | undefined>([
   ['renew', 'OpacRenewalAllowed'],
   ['reserve', 'OPACHoldRequests'],
@@ -25,7 +25,7 @@ export function offeredBy({ options }: SystemAddress): Feature[] {
 }
 
 /**
- * Placing a hold needs a wider permission than all else, so it is the one that gets missed. Koha checks permissions
+ * Placing a hold needs a wider permission than all else, so operators often miss it. Koha checks permissions
  * before it reads a request, and refuses one that names no patron, so this places nothing.
  */
 export async function mayPlaceHolds(koha: Koha, signal: AbortSignal): Promise<boolean> {

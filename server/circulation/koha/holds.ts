@@ -42,7 +42,7 @@ const REFUSALS = new Map<string, RefusalCode>([
 
 function toReservation(hold: Hold, timeZone: string): SystemReservation {
   const { status, hold_date: placedOn, suspended: paused } = hold;
-  // Koha's own catalogue lets a patron alter a hold only until a copy is set aside. Its API would go further.
+  // Koha's own catalogue lets a patron alter a hold only until a copy is set aside. Its API does not check that.
   const isQueued = !status;
   return {
     id: `${hold.hold_id}`,
@@ -72,7 +72,7 @@ export async function listReservations(
   return holds.filter((hold) => hold.patron_id === patronId).map((hold) => toReservation(hold, timeZone));
 }
 
-/** Koha's own spelling of the branch, which it compares exactly. `ifNone` is for a title that can go nowhere. */
+/** Koha's own spelling of the branch, which it compares exactly. `ifNone` is thrown if no branch is allowed. */
 async function pickupAt(koha: Koha, route: Route, call: Call, branch: string, ifNone: RefusalCode): Promise<string> {
   const listed = await koha.list(route, Pickup, call).catch((error) => {
     if (error instanceof NoSuchRecord) return [];
@@ -133,7 +133,7 @@ export async function change(
   signal: AbortSignal,
 ): Promise<void> {
   await requireQueued(koha, account, id, signal);
-  // The move is the likelier to be refused, and then nothing has changed.
+  // The move goes first: it is the likelier to be refused, and a refusal then leaves the hold unchanged.
   if (branch !== undefined) {
     const code = await pickupAt(koha, ROUTES.pickupsOfHold, { id, signal }, branch, 'not_changeable');
     const body = { pickup_library_id: code };

@@ -6,12 +6,12 @@ import { standingOf } from './account';
 import { Koha } from './api';
 import { listPastLoans } from './checkouts';
 import { listCopies } from './copies';
+import { adviseOn, mayPlaceHolds, offeredBy } from './features';
 import { cancel, change, listReservations, reserve } from './holds';
 import { listLoans, renew } from './loans';
-import { adviseOn, mayPlaceHolds, offeredBy } from './offers';
 import { Sessions } from './sessions';
 
-/** Koha's REST API. Every call has staff rights, so each starts from the account that the session still proves. */
+/** Koha's REST API. Every call has staff rights, so each first checks that the session is still valid. */
 export function kohaConnector(address: SystemAddress, context: Context): Connector {
   if (!address.user || !address.password) {
     throw badAddress('needs the client id and secret of a Koha API key: koha+https://CLIENT_ID:SECRET@HOST.');

@@ -42,7 +42,7 @@ function refusalOf(reason: string | undefined, { dueDate }: SystemLoan, today: s
   return REFUSALS.get(reason) ?? 'not_renewable';
 }
 
-/** Koha's API would renew for these cards. It weighs restrictions and charges itself, by the library's settings. */
+/** Koha's API would renew for these cards. It does check restrictions and charges, by the library's settings. */
 function cardRefusalOf(account: Account, today: string): RefusalCode | undefined {
   if (account.patron_card_lost) return 'card_blocked';
   return hasExpired(account, today) ? 'card_expired' : undefined;
@@ -84,6 +84,6 @@ export async function renew(koha: Koha, account: Account, loan: SystemLoan, sign
   const { due_date: dueDate, renewals_count: renewCount } = bodyOf(ROUTES.renew, reply, Checkout);
 
   const renewed = { ...loan, dueDate, renewCount, renewalsLeft: undefined, block: undefined };
-  // The renewal stands, whatever becomes of this question.
+  // The renewal has succeeded, even if this look-up fails.
   return withRenewability(koha, renewed, today, signal).catch(() => renewed);
 }

@@ -4,7 +4,7 @@ export interface Route {
   path: string;
   /** The status of success. */
   gives: number;
-  /** What the client's patron needs in Koha. A route with none is asked as a guest of its catalogue. */
+  /** What the API key's patron needs in Koha. A route with none is called anonymously. */
   permission?: string;
   embed?: string;
   /** Set for a list. Paging needs an order that has no ties. */

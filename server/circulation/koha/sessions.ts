@@ -3,21 +3,23 @@ import { z } from 'zod';
 
 import { digest } from '../../members/secrets';
 import { sessionEnded } from '../../members/sessions';
-import { beforeWrite, type Patron, type Standing } from '../connected/connector';
-import { within } from '../connected/link';
+import { MINUTE_MS } from '../../time';
+import { SingleFlight } from '../connected/concurrency';
+import type { Patron, Standing } from '../connected/connector';
 import { type Account, findAccount, isRightPin, standingOf } from './account';
 import type { Koha } from './api';
 
-// Koha gives a member no token and never asks for their PIN again, so nothing there would end a session here.
+// Koha gives a member no token and never asks for their PIN again, so the PIN is rechecked here, to end the
+// sessions of one that has changed.
 
 /** A PIN that is kept elsewhere, as in LDAP, changes with no trace in the patron's record. */
-const PIN_TRUSTED_MS = 15 * 60_000;
+const PIN_TRUSTED_MS = 15 * MINUTE_MS;
 
 const Credentials = z.object({
   patronId: z.int(),
   pin: z.string(),
   wasLost: z.boolean(),
-  /** When the PIN was found right, and the record's time of change as it was then. */
+  /** When the PIN was verified, and the record's `updated_on` at that time. */
   at: z.number(),
   updatedOn: z.string().optional(),
 });
@@ -25,7 +27,7 @@ type Credentials = z.infer<typeof Credentials>;
 
 interface Verdict extends Pick<Credentials, 'at' | 'updatedOn'> {
   isRight: boolean;
-  /** Koha's count of failed logins before a later check, whose reply has not come. */
+  /** Koha's count of failed logins just before a recheck that has had no reply. */
   failedBefore?: number;
 }
 
@@ -36,7 +38,7 @@ function keyOf(cardNo: string, pin: string): string {
 export class Sessions {
   /** By card and PIN, so that all of a member's requests and devices cost one failed login between them. */
   private readonly verdicts = new LRUCache<string, Verdict>({ max: 50_000 });
-  private readonly checks = new Map<string, Promise<boolean>>();
+  private readonly checks = new SingleFlight<boolean>();
 
   constructor(private readonly koha: Koha) {}
 
@@ -64,38 +66,38 @@ export class Sessions {
     const account = await findAccount(this.koha, cardNo, signal);
     const isReissued = account && account.patron_id !== credentials.patronId;
     if (isReissued || (account?.patron_card_lost && !credentials.wasLost)) throw sessionEnded();
-    // A card that is not listed is checked too, which tells one that is gone from a permission that is missing.
-    const isRight = await beforeWrite(within(signal, this.isPinStillRight(cardNo, credentials, account)));
+    // A card that is not listed is checked too, to tell a deleted card from a missing permission.
+    const isRight = await this.isPinStillRight(cardNo, credentials, account, signal);
     if (!isRight || !account) throw sessionEnded();
     return account;
   }
 
-  private async isPinStillRight(cardNo: string, credentials: Credentials, account?: Account): Promise<boolean> {
+  private async isPinStillRight(
+    cardNo: string,
+    credentials: Credentials,
+    account: Account | undefined,
+    signal: AbortSignal,
+  ): Promise<boolean> {
     const { pin } = credentials;
     const key = keyOf(cardNo, pin);
     const at = this.koha.context.now().getTime();
     const updatedOn = account?.updated_on;
-    const heard = this.verdicts.get(key);
+    const cached = this.verdicts.get(key);
     const last: Verdict =
-      heard && heard.at >= credentials.at
-        ? heard
+      cached && cached.at >= credentials.at
+        ? cached
         : { at: credentials.at, updatedOn: credentials.updatedOn, isRight: true };
-    // Where a reply was lost, Koha's count tells what it said.
+    // If a recheck's reply was lost, a higher count of failed logins shows that the PIN was wrong.
     if (!last.isRight || (account?.login_attempts ?? 0) > (last.failedBefore ?? Infinity)) return false;
     if (account && last.updatedOn === updatedOn && at - last.at < PIN_TRUSTED_MS) return true;
 
-    let check = this.checks.get(key);
-    if (!check) {
+    const recheck = async (): Promise<boolean> => {
       this.verdicts.set(key, { ...last, failedBefore: account?.login_attempts });
-      // With a deadline of its own, so that a failure is remembered even if the request has given up.
-      check = isRightPin(this.koha, { cardNo, pin }, account, AbortSignal.timeout(this.koha.address.timeoutMs))
-        .then((isRight) => {
-          this.verdicts.set(key, { isRight, at, updatedOn });
-          return isRight;
-        })
-        .finally(() => this.checks.delete(key));
-      this.checks.set(key, check);
-    }
-    return check;
+      const timeout = AbortSignal.timeout(this.koha.address.timeoutMs);
+      const isRight = await isRightPin(this.koha, { cardNo, pin }, account, timeout);
+      this.verdicts.set(key, { isRight, at, updatedOn });
+      return isRight;
+    };
+    return this.checks.run(signal, recheck, key);
   }
 }

@@ -1,9 +1,10 @@
 import { z } from 'zod';
 
+import { SECOND_MS } from '../../time';
 import type { SystemAddress } from '../connected/address';
 import { askJson } from '../connected/askJson';
-import { beforeWrite, SystemAway } from '../connected/connector';
-import { within } from '../connected/link';
+import { SingleFlight } from '../connected/concurrency';
+import { SystemAway } from '../connected/connector';
 
 const Grant = z.object({ access_token: z.string().regex(/^[!-~]+$/), expires_in: z.number().positive() });
 
@@ -18,8 +19,8 @@ const CAUSES: Record<number, string> = {
 
 /** The OAuth2 token that all members' calls share. */
 export class Token {
-  private held?: { value: string; until: number };
-  private asking?: Promise<string>;
+  private cached?: { value: string; until: number };
+  private readonly asking = new SingleFlight<string>();
 
   constructor(
     private readonly address: SystemAddress,
@@ -27,17 +28,15 @@ export class Token {
   ) {}
 
   async get(signal: AbortSignal): Promise<string> {
-    if (this.held && this.now().getTime() < this.held.until) return this.held.value;
-    this.asking ??= this.ask().finally(() => (this.asking = undefined));
-    return beforeWrite(within(signal, this.asking));
+    if (this.cached && this.now().getTime() < this.cached.until) return this.cached.value;
+    return this.asking.run(signal, () => this.ask());
   }
 
-  /** For one that Koha has turned away. Another call may have replaced it already. */
+  /** For a token that Koha has rejected. Another call may have replaced it already. */
   drop(value: string): void {
-    if (this.held?.value === value) this.held = undefined;
+    if (this.cached?.value === value) this.cached = undefined;
   }
 
-  /** Has a deadline of its own, since callers with more time than the first may be waiting for it. */
   private async ask(): Promise<string> {
     const { baseUrl, user, password, timeoutMs } = this.address;
     const { status, body } = await askJson(`${baseUrl}/api/v1/oauth/token`, {
@@ -51,8 +50,8 @@ export class Token {
         CAUSES[status] ?? `It gave no token (HTTP ${status}). CIRCULATION_URL must be Koha's address, without /api/v1.`,
       );
     }
-    const until = this.now().getTime() + grant.expires_in * 1000 * SHARE_OF_LIFE;
-    this.held = { value: grant.access_token, until };
+    const until = this.now().getTime() + grant.expires_in * SECOND_MS * SHARE_OF_LIFE;
+    this.cached = { value: grant.access_token, until };
     return grant.access_token;
   }
 }

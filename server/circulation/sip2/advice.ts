@@ -3,11 +3,11 @@ import type { Conversation } from './conversation';
 import { readHoldRows } from './holdLists';
 import { listReservations } from './reservations';
 
-export async function advise(talk: Conversation): Promise<Advice[]> {
-  const { account, mixed } = await readHoldRows(talk);
-  const reservations = await listReservations(talk);
+export async function advise(sip: Conversation): Promise<Advice[]> {
+  const { account, mixed } = await readHoldRows(sip);
+  const reservations = await listReservations(sip);
   const { server, isEvergreen } = account;
-  const { institution = server.institution, mayReserve, encoding } = talk.options;
+  const { institution = server.institution, mayReserve, encoding } = sip.options;
   const texts = [account.name, ...reservations.map(({ title }) => title)].join(' ');
   const cases: [applies: boolean, level: Advice['level'], text: string][] = [
     [

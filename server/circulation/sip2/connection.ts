@@ -1,15 +1,15 @@
 import { connect, isIP, type Socket } from 'node:net';
 import { connect as connectSecurely, TLSSocket } from 'node:tls';
 
-import { SystemAway, tooLate } from '../connected/connector';
+import { SystemAway, timedOut } from '../connected/connector';
 import type { Sip2Options } from './options';
 import { unreadable } from './replies';
 import { END_OF_MESSAGE, readMessage, type Request, writeMessage } from './wire';
 
-const LONGEST_REPLY_BYTES = 1024 * 1024;
+const MAX_REPLY_BYTES = 1024 * 1024;
 const LINE_FEED = 0x0a;
 
-/** The server closed the connection. That is also how it says "idle too long", "too many" and "I cannot do that". */
+/** The server closed the connection, as it also does on an idle timeout, a connection limit or an unknown message. */
 export class HungUp extends SystemAway {
   constructor() {
     super(
@@ -65,11 +65,11 @@ export class Connection {
   /** Sends the request once. `read` throws if the reply is not one to this request. */
   async ask<Reply>(request: Request, read: (text: string) => Reply, signal: AbortSignal): Promise<Reply> {
     const { encoding, hasChecksums } = this.options;
-    if (signal.aborted) throw tooLate(false);
+    if (signal.aborted) throw timedOut(false);
     if (!this.isOpen) throw new HungUp();
     const sequence = hasChecksums ? this.sentCount++ % 10 : undefined;
     const message = writeMessage(request, encoding, sequence);
-    const giveUp = (): void => this.close(tooLate(true));
+    const giveUp = (): void => this.close(timedOut(true));
     signal.addEventListener('abort', giveUp);
     try {
       const reply = await new Promise<Buffer>((resolve, reject) => {
@@ -85,7 +85,7 @@ export class Connection {
     }
   }
 
-  /** A server need not send checksums, but one that has begun to must go on. */
+  /** A server need not send checksums, but once it has sent one, every reply must have one. */
   private checked(reply: Buffer, sent: number | undefined): string {
     const { text, sequence = sent, isIntact } = readMessage(reply, this.options.encoding);
     const cure = 'Give the SIP account and the address the same encoding, or else add checksums=false.';
@@ -103,7 +103,7 @@ export class Connection {
     if (fresh.length === 0) return;
     const bytes = (this.received = Buffer.concat([this.received, fresh]));
     const { awaited } = this;
-    if (!awaited || !/^\d+$/.test(bytes.toString('latin1', 0, 2)) || bytes.length > LONGEST_REPLY_BYTES) {
+    if (!awaited || !/^\d+$/.test(bytes.toString('latin1', 0, 2)) || bytes.length > MAX_REPLY_BYTES) {
       return this.close(unreadable());
     }
     const end = bytes.indexOf(END_OF_MESSAGE, bytes.length - fresh.length);

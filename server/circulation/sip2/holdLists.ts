@@ -1,8 +1,8 @@
 import { SystemAway } from '../connected/connector';
-import type { Conversation, Verified } from './conversation';
+import type { Conversation, VerifiedAccount } from './conversation';
 import type { Account, ListName } from './replies';
 
-const MOST_READS = 3;
+const MAX_READS = 3;
 
 /** Titles or barcodes. An empty one is a reservation that the server counts and does not name. */
 export interface HoldRows {
@@ -42,10 +42,10 @@ export function sortHolds(withHolds: Account, withUnready: Account): HoldRows {
 }
 
 /** The two lists take a message each, and are read again if a reservation came or went in between. */
-export async function readHoldRows(talk: Conversation): Promise<HoldRows & { account: Verified }> {
-  for (let reads = 0; reads < MOST_READS; reads++) {
-    const account = await talk.account('holds');
-    const withUnready = account.count('unreadyHolds') === 0 ? account : await talk.account('unreadyHolds');
+export async function readHoldRows(sip: Conversation): Promise<HoldRows & { account: VerifiedAccount }> {
+  for (let reads = 0; reads < MAX_READS; reads++) {
+    const account = await sip.account('holds');
+    const withUnready = account.count('unreadyHolds') === 0 ? account : await sip.account('unreadyHolds');
     if ((['holds', 'unreadyHolds'] as const).every((list) => account.count(list) === withUnready.count(list))) {
       return { ...sortHolds(account, withUnready), account };
     }

@@ -12,8 +12,8 @@ const REASONS: [RegExp, RefusalCode][] = [
 ];
 
 /** A row that cannot be read fails the whole list: a member who saw the rest would miss a due date. */
-async function readLoan(talk: Conversation, barcode: string): Promise<SystemLoan> {
-  const item = isSendable(barcode, talk.options.encoding) ? await talk.item(barcode) : undefined;
+async function readLoan(sip: Conversation, barcode: string): Promise<SystemLoan> {
+  const item = isSendable(barcode, sip.options.encoding) ? await sip.item(barcode) : undefined;
   if (!item) {
     throw new SystemAway(
       'It lists a loan by something other than a barcode that it knows, so there is no due date to show. ' +
@@ -29,31 +29,31 @@ async function readLoan(talk: Conversation, barcode: string): Promise<SystemLoan
   return { id: barcode, barcode, title, branch, dueDate };
 }
 
-export async function listLoans(talk: Conversation): Promise<SystemLoan[]> {
-  const account = await talk.account('loans');
+export async function listLoans(sip: Conversation): Promise<SystemLoan[]> {
+  const account = await sip.account('loans');
   const barcodes = account.rows('loans');
   if (barcodes.length < (account.count('loans') ?? 0)) {
     throw new SystemAway('It lists fewer loans than it counts. Have the SIP account send the whole list (field AU).');
   }
-  const loans = await talk.each([...new Set(barcodes)], (barcode) => readLoan(talk, barcode));
+  const loans = await sip.each([...new Set(barcodes)], (barcode) => readLoan(sip, barcode));
 
   // SIP2 does not say whether overdue loans are among the charged ones. On Evergreen and Koha they are.
-  if (loans.filter(({ dueDate }) => dueDate <= talk.clock.today).length < (account.count('overdue') ?? 0)) {
-    const others = (await talk.account('overdue')).rows('overdue').filter((barcode) => !barcodes.includes(barcode));
-    loans.push(...(await talk.each(others, (barcode) => readLoan(talk, barcode))));
+  if (loans.filter(({ dueDate }) => dueDate <= sip.clock.today).length < (account.count('overdue') ?? 0)) {
+    const others = (await sip.account('overdue')).rows('overdue').filter((barcode) => !barcodes.includes(barcode));
+    loans.push(...(await sip.each(others, (barcode) => readLoan(sip, barcode))));
   }
   const canRenew = account.server.takesRenewals && !account.has('noRenewals');
   return canRenew ? loans : loans.map((loan) => ({ ...loan, block: 'other' }));
 }
 
-export async function renewLoan(talk: Conversation, loan: SystemLoan): Promise<SystemLoan> {
-  const { isDone, remarks, dueDate } = await talk.renew(loan.id, (account) => {
-    if (account.has('noRenewals')) throw cardRefusal(account, talk.clock.today);
+export async function renewLoan(sip: Conversation, loan: SystemLoan): Promise<SystemLoan> {
+  const { isDone, remarks, dueDate } = await sip.renew(loan.id, (account) => {
+    if (account.has('noRenewals')) throw cardRefusal(account, sip.clock.today);
     if (!account.server.takesRenewals) throw refused('not_renewable');
   });
   if (!isDone) throw refused(REASONS.find(([words]) => words.test(remarks))?.[1] ?? 'not_renewable');
   if (dueDate) return { ...loan, dueDate, block: undefined };
-  return readLoan(talk, loan.id).catch(() => {
+  return readLoan(sip, loan.id).catch(() => {
     throw new SystemAway('It renewed a loan, and gave no due date.');
   });
 }

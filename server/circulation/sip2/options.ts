@@ -3,7 +3,7 @@ import { readFileSync } from 'node:fs';
 import { badAddress, type SystemAddress } from '../connected/address';
 import { isSendable, isUsableEncoding } from './wire';
 
-const MOST_CONNECTIONS = 4;
+const MAX_CONNECTIONS = 4;
 
 export interface Sip2Options extends Pick<SystemAddress, 'hostname' | 'isSecure' | 'user' | 'password' | 'timeoutMs'> {
   port: number;
@@ -14,7 +14,7 @@ export interface Sip2Options extends Pick<SystemAddress, 'hostname' | 'isSecure'
   hasChecksums: boolean;
   mayReserve: boolean;
   connections: number;
-  /** Trusted in place of the public authorities. */
+  /** A private CA's certificate, trusted in place of the public ones. */
   authority?: Buffer;
 }
 
@@ -36,9 +36,9 @@ export function readOptions({ options, port, ...address }: SystemAddress): Sip2O
   if (!port) throw badAddress('needs the port of the SIP2 server, as in sip2s://USER:PASSWORD@HOST:6443.');
   const encoding = options.get('encoding') ?? 'utf-8';
   if (!isUsableEncoding(encoding)) throw badAddress('takes an encoding such as utf-8, ascii, latin1 or cp850.');
-  const connections = Number(options.get('connections') ?? MOST_CONNECTIONS);
-  if (!(Number.isInteger(connections) && connections >= 1 && connections <= MOST_CONNECTIONS)) {
-    throw badAddress(`takes from 1 to ${MOST_CONNECTIONS} connections.`);
+  const connections = Number(options.get('connections') ?? MAX_CONNECTIONS);
+  if (!(Number.isInteger(connections) && connections >= 1 && connections <= MAX_CONNECTIONS)) {
+    throw badAddress(`takes from 1 to ${MAX_CONNECTIONS} connections.`);
   }
   const [institution, location, ca] = ['institution', 'location', 'ca'].map((name) => options.get(name) ?? undefined);
   if (![address.user, address.password, institution, location].every((text = '') => isSendable(text, encoding))) {

@@ -22,15 +22,15 @@ export function sip2Connector(address: SystemAddress, { database, now }: Context
   const pool = new Pool(options);
   const server: Server = { pool, options };
 
-  async function talkFor(patron: Patron, signal: AbortSignal): Promise<Conversation> {
+  async function conversationFor(patron: Patron, signal: AbortSignal): Promise<Conversation> {
     const { timeZone } = await readCity(database.read);
     const clock = { timeZone, today: dateIn(timeZone, now()), timestamp: sipTimestamp(timeZone, now()) };
     return new Conversation(server, clock, patron, signal);
   }
 
   async function standing(patron: Patron, signal: AbortSignal): Promise<Standing> {
-    const talk = await talkFor(patron, signal);
-    return standingOf(await talk.account(), talk.clock.today);
+    const sip = await conversationFor(patron, signal);
+    return standingOf(await sip.account(), sip.clock.today);
   }
 
   /** SIP2 cannot list a system's branches. Their codes are in capitals, unless a library's `code` says otherwise. */
@@ -39,7 +39,7 @@ export function sip2Connector(address: SystemAddress, { database, now }: Context
   }
 
   return {
-    // Whether a reservation can be cancelled shows only in how it is listed, so each one says so itself.
+    // `cancel` is always offered. Whether it works depends on how a reservation is listed, so each has `canCancel`.
     assumedFeatures: ['renew', 'cancel'],
     async features(signal) {
       const { takesRenewals, takesHolds } = await pool.use(signal, ({ connection }) => askStatus(connection, signal));
@@ -59,15 +59,16 @@ export function sip2Connector(address: SystemAddress, { database, now }: Context
     },
     standing,
 
-    loans: async (patron, signal) => listLoans(await talkFor(patron, signal)),
-    renew: async (patron, loan, signal) => renewLoan(await talkFor(patron, signal), loan),
+    loans: async (patron, signal) => listLoans(await conversationFor(patron, signal)),
+    renew: async (patron, loan, signal) => renewLoan(await conversationFor(patron, signal), loan),
 
-    reservations: async (patron, signal) => listReservations(await talkFor(patron, signal)),
+    reservations: async (patron, signal) => listReservations(await conversationFor(patron, signal)),
     reserve: async (patron, { barcodes, branch }, signal) =>
-      placeReservation(await talkFor(patron, signal), barcodes, await branchCode(branch)),
-    cancel: async (patron, reservation, signal) => cancelReservation(await talkFor(patron, signal), reservation),
+      placeReservation(await conversationFor(patron, signal), barcodes, await branchCode(branch)),
+    cancel: async (patron, reservation, signal) =>
+      cancelReservation(await conversationFor(patron, signal), reservation),
 
-    advise: async (patron, signal) => advise(await talkFor(patron, signal)),
+    advise: async (patron, signal) => advise(await conversationFor(patron, signal)),
     close: () => pool.close(),
   };
 }

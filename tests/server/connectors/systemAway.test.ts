@@ -1,5 +1,6 @@
 import { describe, expect, test } from 'vitest';
 
+import { MINUTE_MS } from '../../../server/time';
 import { FAULTS } from './faultyLine';
 import { CONNECTORS, openConnectedCity } from './systems';
 
@@ -100,7 +101,7 @@ describe.each(CONNECTORS)('%s', (kind) => {
     line.fault = 'hangs up';
     expect(await renew()).toMatchObject(AWAY);
     line.fault = undefined;
-    clock.advance(2 * 60_000);
+    clock.advance(2 * MINUTE_MS);
     expect((await renew()).status).toBe(200);
     expect(library.writes).toEqual(['renew B101']);
   });

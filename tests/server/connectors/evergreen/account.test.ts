@@ -64,6 +64,18 @@ describe('evergreen: loans', () => {
     expect(twice).toMatchObject({ id: loan.id, renewable: false, renewalBlock: 'noRenewalsLeft' });
   });
 
+  test("the list shares the profile's calls, and does without them if they fail", async () => {
+    const { library, standIn, signInAs, callsTo } = await openEvergreenCity();
+    const [first, second] = [await signInAs(library.ann), await signInAs(library.ann)];
+    standIn.gapMs = 0;
+    standIn.calls.length = 0;
+    await Promise.all([first.get('/me'), first.get('/me/loans')]);
+    expect(callsTo('GET /self/me')).toBe(1);
+
+    standIn.denied.add('GET /self/transactions/have_balance');
+    expect((await second.get('/me/loans')).items[1]).toMatchObject({ renewable: true });
+  });
+
   test.each<Reply>([
     [200, null],
     [200],

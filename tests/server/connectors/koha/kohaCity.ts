@@ -1,8 +1,6 @@
 import { openConnectedCity } from '../systems';
 import type { KohaStandIn } from './listen';
 
-export const MINUTE = 60_000;
-
 /** A city in front of the stand-in. Sign in after setting the scene, since a session's lists are kept for seconds. */
 export async function openKohaCity(query = '') {
   const city = await openConnectedCity('koha', query);

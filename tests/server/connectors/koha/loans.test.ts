@@ -1,12 +1,22 @@
-import { setTimeout as sleep } from 'node:timers/promises';
-
-import { describe, expect, test } from 'vitest';
+import { describe, expect, onTestFinished, test, vi } from 'vitest';
 
 import { addDays } from '../pretendLibrary';
 import { openKohaCity } from './kohaCity';
 
 const RENEWABILITY = 'GET /checkouts/{id}/allows_renewal';
 const titlesOf = ({ items }: { items: { title: string }[] }) => items.map(({ title }) => title);
+
+/** Counts the calls about renewals that the backend has sent and had no reply to. */
+function watchFetches() {
+  const [realFetch, counts] = [fetch, { open: 0, mostAtOnce: 0 }];
+  const spy = vi.spyOn(globalThis, 'fetch').mockImplementation((url, init) => {
+    if (!`${url}`.endsWith('/allows_renewal')) return realFetch(url, init);
+    counts.mostAtOnce = Math.max(counts.mostAtOnce, ++counts.open);
+    return realFetch(url, init).finally(() => counts.open--);
+  });
+  onTestFinished(() => spy.mockRestore());
+  return counts;
+}
 
 describe('loans in koha', () => {
   test('say beforehand whether they can be renewed, and keep the days that Koha shows', async () => {
@@ -83,24 +93,22 @@ describe('loans in koha', () => {
   });
 
   test('more than a page of them are all listed, with four calls at a time', async () => {
-    const { library, koha, signInAnn } = await openKohaCity();
+    const { library, signInAnn } = await openKohaCity();
     for (let count = 0; count < 100; count++) library.lend(library.ann, library.stock(`Volume ${count}`));
-    let [open, most] = [0, 0];
-    koha.beforeReply = async () => {
-      most = Math.max(most, ++open);
-      await sleep(2);
-      open--;
-    };
+    const fetches = watchFetches();
     const titles = titlesOf(await (await signInAnn()).get('/me/loans'));
     expect(new Set(titles).size).toBe(105);
-    expect(most).toBeGreaterThan(1);
-    expect(most).toBeLessThanOrEqual(4);
+    expect(fetches.mostAtOnce).toBe(4);
   });
 
   test('are all listed when there is no time to ask about each', async () => {
     const { library, koha, signInAnn } = await openKohaCity('&timeout=8');
     for (let count = 0; count < 95; count++) library.lend(library.ann, library.stock(`Volume ${count}`));
-    koha.beforeReply = async (route) => route === RENEWABILITY && sleep(300);
+    const realNow = performance.now.bind(performance);
+    const clock = vi.spyOn(performance, 'now');
+    onTestFinished(() => clock.mockRestore());
+    // Half of the request's time has gone when the first of these calls is answered.
+    koha.beforeReply = async (route) => route === RENEWABILITY && clock.mockImplementation(() => realNow() + 4000);
     const { items } = await (await signInAnn()).get('/me/loans');
     expect(items).toHaveLength(100);
     expect(items).toContainEqual(expect.objectContaining({ renewable: true, unknown: ['renewalsAllowed'] }));

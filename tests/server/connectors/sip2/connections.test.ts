@@ -2,7 +2,7 @@ import { execFileSync } from 'node:child_process';
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { describe, expect, onTestFinished, test } from 'vitest';
+import { describe, expect, onTestFinished, test, vi } from 'vitest';
 
 import { parseAddress } from '../../../../server/circulation/connected/address';
 import { readOptions } from '../../../../server/circulation/sip2/options';
@@ -14,13 +14,25 @@ import { startStandIn } from './standIn';
 
 const RENEWAL = ['POST', '/me/loans/B101/renew', { renewCount: 0 }] as const;
 
+function gate() {
+  let open = (): void => undefined;
+  const opened = new Promise<void>((resolve) => (open = resolve));
+  return { open, opened };
+}
+
 describe('the pool', () => {
   test.each([
     [{}, '', 4],
     [{}, '&connections=2', 2],
     [{ room: 1 }, '', 1],
   ])('on a server with %o and "%s" serves many members on %i connections', async (options, query, most) => {
-    const { library, standIn, signInAs } = await openSipCity({ ...options, delayMs: 1 }, query);
+    const { library, standIn, signInAs, heard } = await openSipCity(options, query);
+    const loggedIn = gate();
+    // No loan is described until that many connections have logged in, so the first cannot do all the work.
+    standIn.beforeReply = (message) => {
+      if (heard('93').length >= most) loggedIn.open();
+      return message.startsWith('17') ? loggedIn.opened : undefined;
+    };
     const sessions = await Promise.all([library.ann, library.bo, library.barred, library.ann].map(signInAs));
     const lists = await Promise.all(sessions.map((session) => session.get('/me/loans')));
     expect(lists.map(({ items }) => items.length)).toEqual([5, 2, 1, 5]);
@@ -28,14 +40,26 @@ describe('the pool', () => {
   });
 
   test("a long list takes turns with another member's call", async () => {
-    const { library, signInAs, heard } = await openSipCity({ delayMs: 5 });
+    const { library, standIn, signInAs } = await openSipCity();
     for (let at = 0; at < 400; at++) library.lend(library.bo, library.stock(`Volume ${at}`));
     const [ann, bo] = [await signInAs(), await signInAs(library.bo)];
+    const [begun, annIsQueued] = [gate(), gate()];
+    standIn.beforeReply = (message) => {
+      if (!message.startsWith('17')) return undefined;
+      begun.open();
+      return annIsQueued.opened;
+    };
     const long = bo.get('/me/loans');
-    await expect.poll(() => heard('17').length, { interval: 1 }).toBeGreaterThan(0);
-    await ann.get('/me');
-    expect(heard('17').length).toBeLessThan(400);
+    await begun.opened;
+    const use = vi.spyOn(Pool.prototype, 'use');
+    onTestFinished(() => use.mockRestore());
+    const profile = ann.get('/me');
+    await expect.poll(() => use.mock.calls.length, { timeout: 10_000 }).toBe(1);
+    annIsQueued.open();
+    await profile;
     expect((await long).items).toHaveLength(402);
+    const annAskedAt = standIn.heard.findLastIndex((message) => message.includes(library.ann.cardNo));
+    expect(standIn.heard.slice(0, annAskedAt).filter((message) => message.startsWith('17')).length).toBeLessThan(400);
   });
 
   test('past 256 waiting calls it refuses at once, and those that give up leave the queue', async () => {

@@ -1,5 +1,6 @@
 import { once } from 'node:events';
 import { type AddressInfo, createServer, type Socket } from 'node:net';
+import { setTimeout as sleep } from 'node:timers/promises';
 import { createServer as createSecureServer } from 'node:tls';
 
 import iconv from 'iconv-lite';
@@ -10,7 +11,7 @@ import { Answers, type Behaviour, KOHA, takeApart } from './answers';
 const SECRET = 'sip-secret-7391';
 
 export interface Options extends Partial<Behaviour> {
-  /** Added to every reply. */
+  /** Latency on every reply, for the benchmark. Tests use `beforeReply`. */
   delayMs?: number;
   /** How many connections it allows at once. */
   room?: number;
@@ -43,6 +44,8 @@ export async function listen(library: PretendLibrary, { delayMs, room = Infinity
     /** Every message so far, without its checksum. */
     heard: [] as string[],
     mostConnections: 0,
+    /** The reply to a message is held back until the promise that this returns resolves. */
+    beforeReply: (_message: string): Promise<unknown> | undefined => undefined,
     /** Changes a reply's text before it gets its checksum. */
     rewrite: (text: string): string | undefined => text,
     /** Changes a reply's bytes as they are sent. */
@@ -95,7 +98,8 @@ export async function listen(library: PretendLibrary, { delayMs, room = Infinity
         if (bytes === undefined) return void socket.destroy();
         const send = () =>
           socket.write(standIn.damage(bytes + (behaviour.server === 'koha' ? '\r\n' : '\r')), 'latin1');
-        if (delayMs) setTimeout(send, delayMs);
+        const held = delayMs ? sleep(delayMs) : standIn.beforeReply(message);
+        if (held) void held.then(send);
         else send();
       }
     });
