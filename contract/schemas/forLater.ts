@@ -2,7 +2,7 @@ import { z } from 'zod';
 
 import { SearchRow } from './catalogue';
 import { defaulted, Id, Instant, pageOf } from './common';
-import { ShelfQuery } from './search';
+import { BrowseResults, ShelfQuery } from './search';
 
 export const ForLaterParams = z.object({ itemId: Id });
 
@@ -18,7 +18,5 @@ export const ForLaterRow = SearchRow.extend({
 });
 export type ForLaterRow = z.infer<typeof ForLaterRow>;
 
-export const ForLaterPage = pageOf(ForLaterRow).extend({
-  copiesAsOf: Instant.optional().describe('When the counts were imported, in a city that lends through its own system'),
-});
+export const ForLaterPage = pageOf(ForLaterRow).extend({ copiesAsOf: BrowseResults.shape.copiesAsOf });
 export type ForLaterPage = z.infer<typeof ForLaterPage>;

@@ -1,11 +1,9 @@
-import type { CitySettings } from '../../contract/schemas/city';
+import type { LoanRules } from '../../contract/schemas/city';
 import { compiledOnce } from '../db/compiledOnce';
 import type { Queries } from '../db/database';
 import type { LibraryRow } from '../db/tables';
 import { dateIn } from './calendar';
 import { readCity } from './city';
-
-type LoanRules = CitySettings['defaultLoanRules'];
 
 /** What lending and renewing go by. */
 export interface LoanTerms {
