@@ -13,7 +13,7 @@ export const DEFAULT_CARD_FORMAT: CardFormat = { minLength: 6, maxLength: 14, le
 /** Allows every card that any city's format does. */
 export const WIDEST_CARD_FORMAT: CardFormat = { minLength: 1, maxLength: 32, letters: true };
 
-/** The name of a sentence that the app's and the backend's tables both hold, and its values. */
+/** The key of the message that states a city's card format, and its values. The app and the backend both have it. */
 interface CardNumberRule {
   name: `${'cardDigits' | 'cardCharacters'}${'' | 'Range'}`;
   values: { count: number; least: number; most: number };

@@ -1,6 +1,6 @@
 import type { Format, ItemType } from './vocabulary';
 
-/** A title whose record names no format counts as its type's. A recording could be any of three. */
+/** The title's format, or one derived from its type. `av` could be audiobook, music or video, so it gives `other`. */
 export function formatOf({ format, type }: { format?: Format | null; type: ItemType }): Format {
   return format ?? (type === 'av' ? 'other' : type);
 }

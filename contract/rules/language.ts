@@ -19,13 +19,13 @@ function plain(name = ''): string {
   return name.normalize('NFD').replace(/\p{M}/gu, '').toLowerCase();
 }
 
-/** Languages with no two-letter code that are known by name too. To try all three-letter codes would stall a request. */
+/** Languages without a two-letter code that can also be given by name. Indexing every three-letter code is too slow. */
 const NAMED_TOO = ['ase', 'ceb', 'chr', 'fil', 'grc', 'haw', 'hmn', 'ilo', 'yue'];
 const OTHER_NAMES = { bengali: 'bn', farsi: 'fa', mandarin: 'zh', tagalog: 'tl' };
 
 let codesByName: Map<string, string> | undefined;
 
-/** By name in English, or in the language itself. */
+/** Looks a language up by its English or native name. */
 function codeNamed(name: string): string | undefined {
   if (!codesByName) {
     const pairs = LETTERS.flatMap((first) => LETTERS.map((second) => first + second));

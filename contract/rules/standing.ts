@@ -5,7 +5,7 @@ export interface StandingFacts {
 
 /** Why a card cannot borrow, renew or reserve on the city's `today`. It is good through its last day. */
 export function cardBlock({ expiresOn, blocked }: StandingFacts, today: string): 'expired' | 'blocked' | undefined {
-  // Some systems call an expired card blocked as well, which says less.
+  // Some systems also flag an expired card as blocked. Expired is the more useful reason, so it comes first.
   if (expiresOn !== undefined && expiresOn < today) return 'expired';
   return blocked === undefined ? undefined : 'blocked';
 }

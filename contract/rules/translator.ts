@@ -16,7 +16,7 @@ export interface Language {
 
 export const DEFAULT_LANGUAGE = 'en';
 
-/** What may fill a placeholder. A number is written as an amount, so a year goes in as text. */
+/** A placeholder's value. Numbers get thousands separators, so pass a year as text. */
 export type Value = string | number | readonly string[];
 
 type Values = Record<string, Value | undefined>;
@@ -30,12 +30,14 @@ export type Translator<Keys> = <Key extends keyof Keys & string>(
 export const RIGHT_TO_LEFT_LETTER = /[\u0590-\u08FF\uFB1D-\uFDFF\uFE70-\uFEFC]/;
 export const RIGHT_TO_LEFT_MARK = '\u200F';
 
-/** For Intl. Digits and the calendar stay those of the library's cards, spine labels and receipts. */
+/**
+ * The locale for Intl. It forces Latin digits and the Gregorian calendar, to match cards, spine labels and receipts.
+ */
 export function localeOf(code: string): string {
   return `${code}-u-ca-gregory-nu-latn`;
 }
 
-/** On iOS, Hermes ignores the digits that a locale asks for. Where that gives other digits, English's format serves. */
+/** Hermes on iOS ignores the locale's numbering system, so this falls back to English if the digits are not Latin. */
 export function numberFormat(code: string, options?: Intl.NumberFormatOptions): Intl.NumberFormat {
   const format = new Intl.NumberFormat(localeOf(code), options);
   return format.format(0).includes('0') ? format : new Intl.NumberFormat(DEFAULT_LANGUAGE, options);
@@ -57,7 +59,7 @@ export function createTranslator<Keys>(language: Language, table: Table): Transl
     lng: language.code,
     fallbackLng: false,
     resources: { [language.code]: { translation: table } },
-    // A key made from a value that only a later backend knows then shows nothing.
+    // Keys can be built from backend values. One that this release does not know shows as empty text.
     parseMissingKeyHandler: () => '',
     interpolation: { escapeValue: false },
   });

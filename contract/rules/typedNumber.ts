@@ -1,11 +1,11 @@
-/** Each of these rows of ten starts at a code that ends in 0. */
+/** Both ranges start at a multiple of 16, so a digit's value is its code modulo 16. */
 const ARABIC_OR_PERSIAN_DIGIT = /[\u0660-\u0669\u06F0-\u06F9]/g;
 const FULL_WIDTH = /[\uFF01-\uFF5E]/g;
 
 /** Spaces, hyphens, and the unseen direction marks that come with a number copied from right-to-left text. */
 const SEPARATOR = /[\s\u2010-\u2015\u061C\u200E\u200F\u202A-\u202E\u2066-\u2069-]/g;
 
-/** Writes what an Arabic, Persian or East Asian keyboard gives with the digits 0 to 9. */
+/** Converts Arabic and Persian digits, and full-width characters, to ASCII. */
 export function withPlainDigits(typed: string): string {
   return typed
     .replace(ARABIC_OR_PERSIAN_DIGIT, (digit) => String(digit.charCodeAt(0) % 16))

@@ -1,7 +1,7 @@
 export const ITEM_TYPES = ['book', 'ebook', 'av', 'periodical'] as const;
 export type ItemType = (typeof ITEM_TYPES)[number];
 
-/** Finer than a type, which phones of the first release know and which therefore gains no values. */
+/** Finer than a type. New kinds go here, because 1.0.0 apps rely on the list of types staying as it is. */
 export const FORMATS = ['book', 'largePrint', 'audiobook', 'ebook', 'music', 'video', 'periodical', 'other'] as const;
 export type Format = (typeof FORMATS)[number];
 

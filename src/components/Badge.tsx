@@ -11,7 +11,7 @@ export interface BadgeProps {
   icon?: IconName;
 }
 
-/** A status in words, on the wash of its tone. */
+/** A short status label on a tinted background. */
 export function Badge({ label, tone = 'quiet', icon }: BadgeProps): ReactElement {
   const colors = useColors();
   return (

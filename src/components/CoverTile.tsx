@@ -10,7 +10,7 @@ import { SERIF } from './fonts';
 import { fixedColors, radius } from './theme';
 import { inOwnScript } from './typesetting';
 
-/** A tile is drawn in fifty-sixths of its width. The spine and two margins leave this many for a line. */
+/** Sizes are in units of 1/56 of the tile's width. The spine and margins leave this many for a line of the title. */
 const LINE_UNITS = 46;
 
 interface CoverTileProps {
@@ -21,7 +21,7 @@ interface CoverTileProps {
   memoryOnly?: boolean;
 }
 
-/** A 2:3 cover. Until a picture has loaded, and without one, it is bookcloth with the title on it. */
+/** A 2:3 cover. Until a picture loads, or without one, it is a coloured tile with the title on it. */
 export function CoverTile({ title, url, width = 56, memoryOnly }: CoverTileProps): ReactElement {
   const [brokenUrl, setBrokenUrl] = useState<string>();
   const { bookcloths } = fixedColors;

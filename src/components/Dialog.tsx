@@ -32,7 +32,7 @@ export function Dialog({ title, onDismiss, children, actions, showEnd }: DialogP
   // An open keyboard would cover the buttons, and take the first tap for itself.
   useEffect(() => Keyboard.dismiss(), []);
 
-  // A modal lies above every screen, so it steps aside for one that opens meanwhile, such as Sign-in.
+  // A modal covers every screen, so it is hidden while another screen, such as Sign-in, is opened over its own.
   if (openedOnTop && !onTop) return null;
 
   return (

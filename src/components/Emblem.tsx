@@ -10,7 +10,7 @@ interface EmblemProps {
   size: number;
 }
 
-/** An icon on a square of its tone's wash, to lead a row. */
+/** An icon on a tinted square, at the start of a row. */
 export function Emblem({ icon, tone, size }: EmblemProps): ReactElement {
   const colors = useColors();
   return (

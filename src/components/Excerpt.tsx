@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 
 import { Text } from './Text';
 
-/** A screen reader speaks all of it, however little fits. */
+/** Cut by length as well as by lines, because a screen reader reads the hidden lines too. */
 const LENGTH = { length: 160, separator: ' ', omission: '…' };
 
 /** The start of a longer text, for a row. */

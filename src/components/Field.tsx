@@ -18,7 +18,10 @@ export interface FieldProps extends Omit<TextInputProps, 'style'> {
   ref?: Ref<TextInput>;
 }
 
-/** What is typed runs in its own direction, beneath its label. Unlike a text's, an input's sides are never mirrored. */
+/**
+ * In a right-to-left app, aligns the input with its label and lets the typed text keep its own direction. React Native
+ * does not mirror `textAlign` on inputs.
+ */
 function inDirection({ value, placeholder = '' }: TextInputProps): TextStyle | false {
   // eslint-disable-next-line no-restricted-syntax
   return isRightToLeft() && { textAlign: 'right', writingDirection: directionOf(value || placeholder, 'rtl') };

@@ -12,7 +12,7 @@ interface IconButtonProps {
   onPress: () => void;
   tone?: keyof Colors;
   disabled?: boolean;
-  /** Quick taps each count, as for Back. Never for a control that writes. */
+  /** Turns the double-tap guard off, as for Back. Never set it on a control that writes. */
   repeatable?: boolean;
 }
 

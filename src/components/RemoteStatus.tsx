@@ -13,7 +13,7 @@ import { Skeleton, type SkeletonProps } from './Skeleton';
 import { space } from './theme';
 import { useBusy } from './useBusy';
 
-/** A reply that comes sooner than this replaces saved data without a banner making the screen jump. */
+/** The "updating" banner waits this long, so that a quick refresh does not make the screen jump. */
 const PATIENCE_MS = 1200;
 
 export interface RemoteStatusProps {
@@ -25,7 +25,7 @@ export interface RemoteStatusProps {
   offlineNote?: string;
 }
 
-/** What stands in for remote data, or above it: a skeleton, a failure with a retry, or how old the saved copy is. */
+/** Shows the state of remote data: a skeleton, an error with a retry, or the age of the saved copy. */
 export function RemoteStatus({ remote, skeleton, compact, offlineNote }: RemoteStatusProps): ReactElement | null {
   const [retrying, retry] = useBusy(remote.refresh);
   const retryAction = { label: t('common.retry'), onPress: retry, busy: retrying };

@@ -20,7 +20,7 @@ interface RowProps {
   style?: StyleProp<ViewStyle>;
 }
 
-/** One ruled line of a ledger. */
+/** A list row with a hairline beneath it. */
 export function Row(props: RowProps): ReactElement {
   const { children, leading, trailing, onPress, external, accessibilityLabel, last, style } = props;
   const colors = useColors();

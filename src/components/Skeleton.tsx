@@ -11,7 +11,7 @@ export interface SkeletonProps {
   covers?: boolean;
 }
 
-/** The outline of a list that is on its way. */
+/** Placeholder rows for a list that is loading. */
 export function Skeleton({ rows = 5, covers }: SkeletonProps): ReactElement {
   const fill = { backgroundColor: useColors().quietWash };
   return (

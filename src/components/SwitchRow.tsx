@@ -14,7 +14,7 @@ interface SwitchRowProps {
   disabled?: boolean;
 }
 
-/** `inert` keeps a browser's keyboard from stopping at it. */
+/** The switch is only a picture of the row's state. `inert` takes it out of a browser's tab order. */
 const FOR_SHOW = { 'aria-hidden': true, inert: true };
 
 /** The whole row is the switch, so the target is large and a screen reader meets one control. */

@@ -3,7 +3,7 @@ import { type GestureResponderEvent, StyleSheet, View } from 'react-native';
 
 import { Directed } from './direction';
 
-/** A second tap this soon, and this near the first, is the rest of a double tap. */
+/** A second tap within this time and distance of the first is ignored. */
 const DOUBLE_TAP_MS = 500;
 const REACH = 32;
 
@@ -22,13 +22,13 @@ function subscribe(listener: () => void): () => void {
 }
 
 /**
- * Makes a double tap count as one. It goes by the place on the screen and not by the control, because the first tap
- * may take its row or dialog away, and leave another control under the finger.
+ * Makes a double tap count as one. It compares screen positions and not controls, because the first tap may remove its
+ * row or dialog and leave another control under the finger.
  */
 export function firstTapOnly(onPress: () => void): (event?: GestureResponderEvent) => void {
   return (event) => {
     const { pageX: x, pageY: y } = event?.nativeEvent ?? {};
-    // A press from a keyboard or a screen reader has no place.
+    // A press from a keyboard or a screen reader has no coordinates.
     if (x && y) {
       if (lastTap && Math.max(Math.abs(x - lastTap.x), Math.abs(y - lastTap.y)) <= REACH) return;
       clearTimeout(timer);
@@ -40,14 +40,14 @@ export function firstTapOnly(onPress: () => void): (event?: GestureResponderEven
 }
 
 /**
- * Covers the place of the last tap meanwhile, so that no field, link or map takes the second tap either.
- * Put it last in each view that fills a window.
+ * Briefly covers the spot of the last tap, so that the second tap cannot reach a field, link or map either. Render it
+ * last in each view that fills a window.
  */
 export function DoubleTapShield(): ReactElement | null {
   const tap = useSyncExternalStore(subscribe, () => lastTap);
   if (!tap) return null;
   return (
-    // A tap's place is counted from the left in every language.
+    // Tap coordinates run from the left in every language.
     <Directed direction="ltr" style={[StyleSheet.absoluteFill, styles.window]}>
       <View onStartShouldSetResponder={() => true} style={[styles.shield, { start: tap.x, top: tap.y }]} />
     </Directed>

@@ -45,7 +45,7 @@ const dark: Colors = {
   quietWash: '#2E2625',
 };
 
-/** The meanings that colour can carry. Each has a text colour and a wash (`goodWash`) to set it on. */
+/** Semantic colours. Each has a text colour (`good`) and a pale background for it (`goodWash`). */
 export type Tone = 'quiet' | 'accent' | 'good' | 'soon' | 'danger';
 
 /** Colours that are the same in both schemes. */

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 
-/** Wraps a task, and says whether it is running. */
+/** Wraps an async task, and says whether it is running. */
 export function useBusy(task: () => Promise<unknown>): [busy: boolean, run: () => void] {
   const [busy, setBusy] = useState(false);
   const run = (): void => {

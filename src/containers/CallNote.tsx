@@ -11,7 +11,7 @@ interface CallNoteProps extends Omit<BannerProps, 'action'> {
   libraryIds?: string[];
 }
 
-/** A note on something that only a library can do for the member, with its number to tap. */
+/** A banner for something that only library staff can do, with a button to call them. */
 export function CallNote({ libraryIds = [], ...banner }: CallNoteProps): ReactElement {
   const { call } = useLibraryLinks();
   const library = useLibraryToCall(...libraryIds);

@@ -9,7 +9,7 @@ import type { LibraryMapProps } from '../utils/libraries/libraryMap';
 
 interface CityMapProps extends Omit<LibraryMapProps, 'origin' | 'tiles'> {
   city: City;
-  /** The member's. City hall stands in without it. */
+  /** The member's position. Without it, the map uses city hall. */
   position?: Position;
   style: StyleProp<ViewStyle>;
 }

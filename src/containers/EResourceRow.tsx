@@ -27,7 +27,7 @@ export function EResourceRow({ resource }: { resource: EResource }): ReactElemen
       external
       onPress={open}
       leading={<Emblem icon={KIND_ICONS[resource.kind]} tone="accent" size={TOUCH_TARGET} />}
-      // A store page nearly always opens, so the website needs a way in of its own.
+      // The row falls back to the app's store page and so rarely reaches the website, which needs its own button.
       trailing={
         hasApp && (
           <IconButton

@@ -11,13 +11,13 @@ import { useOffers } from '../hooks/libraries/useOffers';
 import { t } from '../utils/app/language';
 import { withoutSavedCopy } from '../utils/remote/remote';
 
-/** For a screen that nothing leads to in a city without the feature, but that an address can still open. */
+/** Shows "not available" when a link opens a screen for a feature that the city lacks. */
 export function FeatureGate({ feature, children }: { feature: Feature; children: ReactElement }): ReactElement {
   const navigation = useAppNavigation();
   const offers = useOffers();
   const city = useCity();
   if (offers(feature)) return children;
-  // A link in an email often opens in a browser that has yet to hear what the city offers.
+  // An emailed link often opens in a browser that has not loaded the city's features yet.
   if (city.status !== 'ready') {
     return (
       <Screen>

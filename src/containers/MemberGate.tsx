@@ -28,7 +28,7 @@ export function MemberGate({ children, sessionOptional = false }: MemberGateProp
   // While any card has a session, the others get only a note.
   const needsSignIn = ended.length === cards.length;
 
-  // Whoever turns back from Sign-in is not sent there again: a guest leaves, and a member stays with the saved data.
+  // Sign-in opens only on arrival. After cancelling it, a guest goes back and a member stays with the saved data.
   const arriving = useRef(true);
   useEffect(() => {
     if (!focused) return;

@@ -6,7 +6,7 @@ import { Screen } from '../components/Screen';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { t } from '../utils/app/language';
 
-/** Takes the place of a whole screen and its title, and keeps the address. `children` are further ways on. */
+/** Replaces a screen's content and title, and keeps its address. `children` are extra buttons. */
 export function NotFound({ children }: { children?: ReactNode }): ReactElement {
   const navigation = useAppNavigation();
   useLayoutEffect(() => {

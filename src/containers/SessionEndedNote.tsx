@@ -9,7 +9,7 @@ import { useOffline } from '../hooks/remote/useOffline';
 import { addressOf } from '../utils/account/cards';
 import { t } from '../utils/app/language';
 
-/** The way back to Sign-in for a card whose session has ended, this screen's own first. Offline it would lead nowhere. */
+/** A banner with a Sign in button for a card whose session has ended, this screen's card first. Hidden offline. */
 export function SessionEndedNote({ style }: { style?: StyleProp<ViewStyle> }): ReactElement | null {
   const navigation = useAppNavigation();
   const offline = useOffline();

@@ -20,7 +20,10 @@ interface CardCodeProps {
 
 const BAR_HEIGHT = 136;
 
-/** Of the smallest QR code, 21 modules a side with a quiet zone of four. A long number gets finer ones. */
+/**
+ * The size of a module in the smallest QR code, which is 21 modules a side plus a quiet zone of four. A longer number
+ * gets smaller modules in the same square.
+ */
 const QR_MODULE = 8;
 
 export function CardCode({ cardNo, kind, settings, room }: CardCodeProps): ReactElement {

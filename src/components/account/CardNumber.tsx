@@ -8,10 +8,10 @@ import { fixedColors } from '../theme';
 const SPACING = 2;
 const GROUP_GAP = 10;
 
-/** Drawn unseen, to learn how wide one group is. */
+/** Rendered invisibly, to measure the width of one group. */
 const SAMPLE = '8'.repeat(CARD_GROUP);
 
-/** Spacing sets the characters in fours, so that the number still copies as one run. */
+/** Groups the characters in fours with letter spacing and not with spaces, so that the number copies without gaps. */
 function inGroups(characters: string): ReactElement[] {
   return [...characters].map((character, at) => (
     <NativeText key={at} style={(at + 1) % CARD_GROUP === 0 && at + 1 < characters.length && styles.groupEnd}>

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Text } from '../Text';
 
-/** Whose row it is. An only card has no name to show. */
+/** The card holder's name on a row. Renders nothing when the device has only one card. */
 export function Holder({ name }: { name: string | undefined }): ReactElement | null {
   if (name === undefined) return null;
   return (

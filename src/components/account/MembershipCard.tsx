@@ -19,13 +19,13 @@ interface MembershipCardProps {
   member: Profile;
   city?: City;
   kind: CodeKind;
-  /** False once the library has turned the session away, as it does for a card that it has deleted. */
+  /** False once the backend has rejected the session, as it does for a deleted card. */
   vouchedFor: boolean;
-  /** That it has expired or is blocked. */
+  /** Shown in place of the dates when the card is expired or blocked. */
   problem?: string;
 }
 
-/** Bookcloth above and below a panel that is white in both schemes, for the scanner's sake. */
+/** The panel with the code is white in both colour schemes, so that scanners can read it. */
 export function MembershipCard({ member, city, kind, vouchedFor, problem }: MembershipCardProps): ReactElement {
   const colors = useColors();
   const width = Math.min(WIDEST, Math.floor(useWindowDimensions().width) - 2 * space.gutter);

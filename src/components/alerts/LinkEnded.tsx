@@ -14,7 +14,7 @@ const ICONS: Record<LinkEnding, IconName> = {
 interface LinkEndedProps {
   ending: LinkEnding;
   purpose: LinkPurpose;
-  /** The ways on. */
+  /** Buttons for what to do next. */
   children: ReactNode;
 }
 

@@ -14,7 +14,7 @@ import { space } from '../theme';
 export interface ShelfStatusProps {
   row: ForLaterRow;
   homeLibraryId: string | undefined;
-  /** The list's counts are not of this moment. */
+  /** The list's availability may be out of date. */
   dated: boolean;
 }
 

@@ -28,7 +28,7 @@ export function Details({ item, onOpenName, onOpenLink }: DetailsProps): ReactEl
     [t('about.otherTitles'), item.otherTitles?.join('\n')],
     [t('about.isbn'), item.isbn],
   ].filter((fact): fact is [string, string] => Boolean(fact[1]));
-  // With no copies to fetch, the link leads the screen instead.
+  // An online-only title shows its link at the top of the screen instead.
   const link = isOnlyOnline(item) ? undefined : onlineLink(item);
   if (roles.length + facts.length === 0 && !link) return null;
 

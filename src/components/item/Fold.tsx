@@ -8,7 +8,7 @@ interface FoldProps {
   children: ReactNode;
 }
 
-/** The rest of a list. It opens beneath its toggle, so nothing above moves and a screen reader meets it next. */
+/** A collapsible section. It opens beneath its toggle, so nothing above moves and a screen reader reaches it next. */
 export function Fold({ children, ...words }: FoldProps): ReactElement {
   const [open, setOpen] = useState(false);
   return (

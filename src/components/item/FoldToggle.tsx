@@ -8,7 +8,7 @@ import { Touchable } from '../Touchable';
 
 interface FoldToggleProps {
   label: string;
-  /** What is worth knowing of the folded part without opening it. */
+  /** A summary of the collapsed content. */
   note?: string;
   open: boolean;
   onChange: (open: boolean) => void;

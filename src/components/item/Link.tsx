@@ -8,7 +8,7 @@ import { Touchable } from '../Touchable';
 export interface LinkProps {
   label: string;
   onPress: () => void;
-  /** Set as a tag on a wash, in place of underlined words. */
+  /** Shows it as a tinted tag, and not as underlined text. */
   tag?: boolean;
 }
 

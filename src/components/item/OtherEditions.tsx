@@ -16,7 +16,7 @@ const AT_FIRST = 3;
 
 interface OtherEditionsProps {
   editions: SearchRow[];
-  /** That of the title on screen. An edition in another says so. */
+  /** The language of the title on screen. Editions in another language are labelled with theirs. */
   language: string | undefined;
   onOpen: (id: string) => void;
 }

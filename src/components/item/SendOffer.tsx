@@ -10,11 +10,11 @@ import { space, useColors } from '../theme';
 interface SendOfferProps {
   /** The member's own library, if a copy can be sent there. */
   homeName?: string;
-  /** Reserve. */
+  /** The Reserve button. */
   children: ReactNode;
 }
 
-/** The other way to get a title that is on a shelf somewhere. */
+/** Offers to send a title that is on the shelf elsewhere to the member's library. */
 export function SendOffer({ homeName, children }: SendOfferProps): ReactElement {
   const colors = useColors();
   return (

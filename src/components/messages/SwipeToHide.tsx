@@ -23,7 +23,7 @@ const COMMIT_DISTANCE = 96;
 
 interface SwipeToHideProps {
   onHide: () => Promise<void>;
-  /** Told as the row starts to move, and again when it is back at rest. */
+  /** Called with true when the row starts to move, and with false when it has closed again. */
   onSwiping: (swiping: boolean) => void;
   disabled: boolean;
   children: ReactNode;

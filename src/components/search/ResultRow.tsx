@@ -37,7 +37,7 @@ const shorten = (names: string): string => truncate(names, { length: 60, omissio
 export function ResultRow({ row, onOpen, googleCover, small, numbered, status, action }: ResultRowProps): ReactElement {
   const { id, title, coverUrl, year, series } = row;
   const place = series && !numbered && describeSeries({ ...series, name: shorten(series.name) });
-  // A suggestion spares a line, as the keyboard leaves room for few.
+  // A suggestion shows its series in place of the year, to save a line above the keyboard.
   const facts = joinFacts(shorten(describeAuthors(row)), (small && place) || year);
   const number = numbered && series && describeSeriesNumber(series);
   const labels = rowLabels(row);

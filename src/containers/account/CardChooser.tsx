@@ -6,7 +6,7 @@ import { useSession } from '../../hooks/account/useSession';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { t } from '../../utils/app/language';
 
-/** For a screen that shows one card at a time: says whose it is, and turns it to another. Nothing with one card. */
+/** Switches the card that a screen shows. Renders nothing when the device has only one. */
 export function CardChooser(): ReactElement | null {
   const navigation = useAppNavigation();
   const shown = useSession().card;

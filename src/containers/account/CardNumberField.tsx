@@ -12,7 +12,7 @@ import { FormField, type FormFieldProps } from '../../components/FormField';
 import { useCity } from '../../hooks/libraries/useDirectory';
 import { t } from '../../utils/app/language';
 
-/** Until the city's format is known, the backend is left to judge any number that some city could have. */
+/** Until the city's format has loaded, accepts any number that some city could use. */
 function cardFault(typed: string, format: CardFormat | undefined): string | undefined {
   if (parseCardNumber(typed, format ?? WIDEST_CARD_FORMAT) !== undefined) return undefined;
   if (!format) return t('signIn.cardUnlike');

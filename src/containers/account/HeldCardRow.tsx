@@ -13,7 +13,7 @@ import { useToast } from '../../hooks/app/useToast';
 import type { HeldCard } from '../../utils/account/cards';
 import { t } from '../../utils/app/language';
 
-/** One of the device's cards. An only card is removed by Sign out. */
+/** One of the device's cards. The last card has no Remove button: Sign out removes it. */
 export function HeldCardRow({ held, isMain }: { held: HeldCard; isMain: boolean }): ReactElement {
   const { card, member, signedIn, holder } = held;
   const navigation = useAppNavigation();

@@ -31,7 +31,7 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
     } else if (error.kind === 'refused') {
       setFailure(errorMessage(error));
     } else if (error.kind !== 'unauthorized') {
-      // A proxy's error page, like silence, may come after the change was made.
+      // After a timeout or a proxy's error page, the password may have changed anyway.
       unconfirmed.current = true;
       setFailure(t('password.unconfirmed'));
     }

@@ -16,7 +16,7 @@ import { CardNumberField } from './CardNumberField';
 
 interface SignInFormProps {
   knownCardNo?: string;
-  /** The card joins those on the device, and takes the place of none. */
+  /** Adds the card to those on the device, without replacing one. */
   adding?: boolean;
   onSignedIn: () => void;
 }

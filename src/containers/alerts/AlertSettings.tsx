@@ -12,7 +12,7 @@ import { useOffline } from '../../hooks/remote/useOffline';
 import { t } from '../../utils/app/language';
 import { EmailSettings } from './EmailSettings';
 
-/** What the library sends, by whichever ways this city and this build have. */
+/** The email and push settings, as far as this city and this build support them. */
 export function AlertSettings({ member }: { member: Profile }): ReactElement | null {
   const offline = useOffline();
   const byEmail = useOffers()('emailAlerts');

@@ -27,7 +27,7 @@ export function EmailForm({ member, onChanged }: EmailFormProps): ReactElement {
   const changeProfile = useChangeProfile();
   const [failure, setFailure] = useState<string>();
   const { control, clearErrors, getValues, handleSubmit, setError, setFocus, trigger, formState } = useForm({
-    // An address that still waits is filled in, so that its link can be sent again.
+    // An unconfirmed address is prefilled, so that its link can be sent again.
     defaultValues: { email: member.pendingEmail ?? '', password: '' },
   });
 

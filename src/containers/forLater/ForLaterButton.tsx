@@ -45,7 +45,7 @@ export function ForLaterButton({ item: { id }, style }: ForLaterButtonProps): Re
   useEffect(() => {
     if (!isGuest) onSignedIn();
   }, [isGuest]);
-  // Sign-in closes only after the member is known, so a guest who is back here has turned it down.
+  // A successful sign-in saves before this screen is focused again, so a save still pending here was cancelled.
   const focused = useIsFocused();
   useEffect(() => {
     if (focused) awaitsSignIn.current = false;

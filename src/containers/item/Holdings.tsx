@@ -41,7 +41,7 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
   const homeName = pickupLibraries?.find(({ id }) => id === homeId)?.name;
   const reservedAt = claims.reservations.map(({ libraryId }) => libraryId);
 
-  /** Without a shelf, it is the Reserve for the whole title. */
+  /** Without a shelf, the button reserves any copy of the title. */
   const reserveButton = (variant: ButtonProps['variant'], shelf?: Shelf): ReactNode => {
     const name = shelf?.library.name;
     const offer = member
@@ -71,19 +71,19 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
     return <Button icon="directions" label={t('guide.directions')} onPress={() => links.directions(shelf.library)} />;
   };
   const shelfAction = (shelf: Shelf): ReactNode => {
-    // Where copies travel, a reservation is of no one library's.
+    // With transfers, a reservation is for any copy, so no library's row is marked.
     const isYours = allHaveIt && !pickupLibraries && reservedAt.includes(shelf.library.id);
     if (isYours) return <Badge tone="accent" label={t('reserve.yours')} />;
     if (shelf.reserving) return reserveButton(member ? 'tonal' : 'text', shelf);
     return shelf.lendable > 0 && shelf.available === 0 && !allHaveIt && callButton(shelf, 'outlined');
   };
 
-  // A member who is still waiting may prefer a copy that is in elsewhere. No other advice adds to their own claim.
+  // If every card has the title already, only a member who is still queueing is told about a copy on the shelf.
   const advise = allHaveIt
     ? isIn && claims.reservations.some(({ state, inTransit }) => state === 'waiting' && !inTransit)
     : !(problem && pickup?.way === 'wholeTitle');
 
-  /** How to reserve, or why not, where the advice does not say. */
+  /** How to reserve, or why it is not possible, when the pickup card does not say so. */
   const reservingNote = (): ReactNode => {
     const lendingIds = shelves
       .filter(({ lendable, library }) => lendable > 0 && !library.ownCatalogue)

@@ -62,9 +62,9 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
   const send = handleSubmit(async (draft) => {
     const outcome = await submit(draft);
     if (outcome.ok) return finish(draft);
-    // An ended session has a note of its own, which goes when the member has signed in.
+    // An ended session has its own banner, which clears on sign-in.
     if (outcome.error.kind !== 'unauthorized') setError('root', { message: errorMessage(outcome.error) });
-    // Compared with the form as it is by then, so that nothing typed meanwhile is cleared.
+    // If only the reply was lost, finish anyway, unless the member has edited the form since.
     void listAfter(outcome.error).then(
       (list) => list?.some((request) => isSentAs(getValues(), request)) && finish(draft),
     );

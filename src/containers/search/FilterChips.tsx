@@ -21,10 +21,7 @@ interface FilterChipsProps {
   children?: ReactNode;
 }
 
-/**
- * A member gets two shortcuts of one tap each, and the filters that these stand for wait behind "More filters".
- * No filter is ever out of sight while it is in force.
- */
+/** A member sees two shortcut chips, with the full filters behind "More filters". An active filter is never hidden. */
 export function FilterChips({ filters, onChange, inFull, children }: FilterChipsProps): ReactElement {
   const { libraryIds, availableOnly, language, audience } = filters;
   const ownLibraryId = useSession().member?.homeLibraryId;

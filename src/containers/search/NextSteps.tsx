@@ -21,7 +21,7 @@ export function NextSteps({ terms, partial }: NextStepsProps): ReactElement {
   const openResults = useOpenResults();
   const { member } = useSession();
   const { query, field, mode, sort } = terms;
-  // Behind a library that did not respond, or behind a filter, the title may well be there.
+  // No purchase request is offered while an unreachable library or a filter could be hiding the title.
   const mayRequest = member !== undefined && !partial && !hidesHeldTitles(terms);
 
   return (

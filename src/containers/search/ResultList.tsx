@@ -30,7 +30,7 @@ export function ResultList({ terms, header, onSort }: ResultListProps): ReactEle
   const results = useSearch(terms);
   const { total = 0, totalIsCapped = false, partial = false, suggestion, closest } = results.data ?? {};
   const nextSteps = <NextSteps terms={terms} partial={partial} />;
-  // The closest titles are only a few. The right spelling lists all that an author or a subject has.
+  // Offered beside the closest titles too, because the corrected search finds everything and they are only a few.
   const didYouMean = suggestion !== undefined && {
     label: t('results.didYouMean', { suggestion }),
     onPress: () => openResults({ ...terms, query: suggestion }),

@@ -37,7 +37,7 @@ interface TitleListProps {
   /** Set when the titles are of one series. */
   numbered?: boolean;
   banner?: ReactNode;
-  /** Parts the closest titles from the hits above them. */
+  /** Shown between the hits and the closest titles. */
   aboveClosest?: ReactNode;
   empty: ReactElement;
   footer?: ReactNode;

@@ -16,13 +16,13 @@ import { useEachCard } from '../remote/useHousehold';
 import { useRemote } from '../remote/useRemote';
 import { useCardArg, useSaved, useSession } from './useSession';
 
-/** Asking for it also moves the card's "valid as of" date on. */
+/** Fetching it also updates the card's "valid as of" date. */
 export function useProfile(): Remote<Profile> {
   const saved = useSaved(({ session }) => session.profile);
   return useRemote(useProfileQuery(useCardArg()), saved);
 }
 
-/** Keeps every card's standing and date current. Returns the way to ask again. */
+/** Keeps every card's profile loaded. Returns a function that refetches them all. */
 export function useEveryProfile(): () => Promise<unknown> {
   const each = useEachCard(accountApi.endpoints.profile, noop);
   return () => Promise.all(each.filter(({ signedIn }) => signedIn).map(({ query }) => query.refetch()));

@@ -20,7 +20,7 @@ export function useCards(): HeldCard[] {
   }, [sessions]);
 }
 
-/** Something that the device holds of each card, in the order of `useCards`. */
+/** Selects from each card's saved data, in the order of `useCards`. */
 export function useSavedOfEach<Value>(pick: (slot: Slot) => Value): (Value | undefined)[] {
   return useAppSelector(
     (state) =>

@@ -6,7 +6,7 @@ import { useAppDispatch, useAppSelector } from '../app/useStore';
 export interface ReminderSwitch {
   available: boolean;
   on: boolean;
-  /** They are wanted, but the member has refused notifications. */
+  /** The switch is on, but the member has refused notifications. */
   blocked: boolean;
   turn: (on: boolean) => Promise<void>;
   openSettings: () => void;

@@ -36,7 +36,7 @@ export function useReminders(open: ((screen: ReminderScreen) => void) | undefine
     if (shouldAsk) askToNotify().then(() => dispatch(preferencesChanged({ askedToNotify: true })), reportError);
   }, [shouldAsk, dispatch]);
 
-  // Those already on the lock screen go with any card that leaves.
+  // When a card is removed, clear the reminders that are already on the lock screen.
   const cardsBefore = useRef(cards);
   useEffect(() => {
     if (differenceBy(cardsBefore.current, cards, 'card').length > 0) dismissShown();

@@ -21,13 +21,13 @@ export function useSession(): SessionView {
   return cards.find(({ card }) => card === scope) ?? cards[0] ?? GUEST;
 }
 
-/** The argument of that card's query: it waits for a session, and runs again with each new one. */
+/** The argument for that card's queries. They are skipped without a session, and run again after each sign-in. */
 export function useCardArg(): ForCard | SkipToken {
   const { card, signedIn } = useSession();
   return signedIn ? { card } : skipToken;
 }
 
-/** Something that the device holds of that card. */
+/** Selects from that card's saved data. */
 export function useSaved<Value>(pick: (slot: Slot) => Value): Value | undefined {
   const { card } = useSession();
   return useAppSelector((state) => {

@@ -13,13 +13,13 @@ export interface SignIn {
   lockedSeconds: number;
 }
 
-/** Another card's sign-in takes the place of this screen's card, if that is the only one or its session has ended. */
+/** Unless `adding`, a new card replaces this screen's card when that is the only one or its session has ended. */
 export function useSignIn({ adding = false } = {}): SignIn {
   const { card, signedIn, holder } = useSession();
   const replaced = adding || (signedIn && holder !== undefined) ? undefined : card;
   const dispatch = useAppDispatch();
   const lockedFor = useAppSelector((state) => state.signInLock.lockedUntil) - Date.now();
-  // More than a whole lock can only mean that the clock was set back.
+  // More time left than a lock lasts means that the clock was set back.
   const locked = lockedFor > 0 && lockedFor <= LOCK_MS;
 
   const [, tick] = useReducer((ticks: number) => ticks + 1, 0);

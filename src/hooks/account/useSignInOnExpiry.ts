@@ -4,7 +4,7 @@ import { signInOffered } from '../../providers/store/session';
 import type { CardId } from '../../utils/account/cards';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 
-/** Calls `offerSignIn` once each time that the backend turns a card away. */
+/** Calls `offerSignIn` once each time that the backend rejects a card's session. */
 export function useSignInOnExpiry(offerSignIn: (card: CardId) => void): void {
   const dispatch = useAppDispatch();
   const wanted = useAppSelector(

@@ -4,7 +4,7 @@ import { useCityToday } from '../app/useCityToday';
 import { useCity } from '../libraries/useDirectory';
 import { useCards } from './useCards';
 
-/** Of every card on the device, as last heard. */
+/** The notices about every card on the device, from the saved profiles. */
 export function useStandingNews(): Owned<StandingNews>[] {
   const today = useCityToday();
   const currency = useCity().data?.currency;

@@ -13,14 +13,14 @@ import { useAppSelector } from '../app/useStore';
 import { useOffline } from '../remote/useOffline';
 
 /**
- * Has the backend write its emails and pushes in the app's language. Mount it once. A card other than the main one
- * keeps a language of its own, which its holder chose on another device.
+ * Sends the app's language to the backend, for emails and pushes. Mount it once. A card whose language differs from the
+ * main card's is left alone, since its holder chose that on another device.
  */
 export function useTellLanguage(): void {
   const { code } = useLanguage().language;
   const offline = useOffline();
   const sessions = useAppSelector(sessionsOf, shallowEqual);
-  // A saved profile lags behind what has been sent.
+  // The language last sent for each card, which the saved profile may not show yet.
   const [told] = useState(() => new Map<CardId, string>());
   const [inTurn] = useState(() => takingTurns(reportError));
 
@@ -34,7 +34,7 @@ export function useTellLanguage(): void {
         // Through RTK Query, a write would make the reads of a starting app run twice.
         const call = { method: 'PATCH', url: '/me', expects: shapes.profile, data: { language: code } } as const;
         const { error } = await send(call, token);
-        // A refusal would only come again.
+        // A refused change is not retried.
         if (!error || error.kind === 'refused') told.set(card, code);
       }
     });

@@ -22,7 +22,7 @@ export function usePushRegistration(): void {
   const failed = useAppSelector((state) => state.push.failed);
   // A registration ends with its session, so each new session needs its own.
   const sessions = useAppSelector((state) => sessionsOf(state).map(({ token }) => token), shallowEqual);
-  // Out of turn, a slow registration could put back what has just been forgotten.
+  // Syncs run one at a time, or a slow registration could undo a later removal.
   const [inTurn] = useState(() => takingTurns(reportError));
 
   const sync = (): void => {
@@ -30,12 +30,15 @@ export function usePushRegistration(): void {
     inTurn(async () => void dispatch(pushChanged({ failed: !(await dispatch(syncPush())) })));
   };
   const onChange = useEffectEvent(sync);
-  // Android's settings show the name of the channel, which a sync gives in the language in use.
+  // A change of language syncs too, to rename the notification channel in Android's settings.
   useEffect(() => onChange(), [wanted, sessions, offline, language]);
   useOnForeground(() => failed && sync());
 }
 
-/** A push refreshes what it may be about, and a tap opens the messages. `open` waits for the navigator. */
+/**
+ * A push refreshes the lists that it may concern, and a tap opens Messages. `open` is undefined until the navigator is
+ * ready.
+ */
 export function usePushes(open: ((screen: 'Messages') => void) | undefined): void {
   const dispatch = useAppDispatch();
   useEffect(() => {

@@ -7,9 +7,9 @@ import { useOffers } from '../libraries/useOffers';
 export interface PushSwitch {
   available: boolean;
   on: boolean;
-  /** They are wanted, but the member has refused notifications. */
+  /** The switch is on, but the member has refused notifications. */
   blocked: boolean;
-  /** They are wanted, but the backend has yet to learn where to send them. */
+  /** The switch is on, but registering with the backend failed. */
   failed: boolean;
   turn: (on: boolean) => Promise<void>;
   openSettings: () => void;

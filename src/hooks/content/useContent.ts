@@ -22,7 +22,7 @@ interface CachedPages<Row> {
   fulfilledTimeStamp?: number;
 }
 
-/** Lists carry whole rows, so the row that was tapped stands in until its own reply comes, and offline. */
+/** Shows the row from a cached or saved list until the detail request answers, and when offline. */
 function useDetail<Row extends { id: string }>(
   id: string,
   query: Query<Row>,

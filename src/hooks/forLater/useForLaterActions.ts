@@ -11,7 +11,7 @@ import { useToast } from '../app/useToast';
 
 const { forLater, saveForLater, removeFromForLater } = forLaterApi.endpoints;
 
-/** Each says whether it was done, and shows the reason if not. */
+/** Each resolves to whether it succeeded, and shows a toast if it did not. */
 export interface ForLaterActions {
   save: (itemId: string) => Promise<boolean>;
   remove: (row: Pick<ForLaterRow, 'id' | 'unlisted'>) => Promise<boolean>;

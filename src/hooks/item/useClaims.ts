@@ -11,17 +11,17 @@ export interface Claims {
   loans: Owned<Loan>[];
   /** Waiting or ready. */
   reservations: Owned<Reservation>[];
-  /** Either may yet turn up. */
+  /** The loans or the reservations are still loading. */
   loading: boolean;
   /** Every card on the device has the title on loan or reserved. Never so for a guest. */
   allHaveIt: boolean;
   /** The cards that could reserve it. */
   freeCards: HeldCard[];
-  /** Why none can, though some card does not have it. */
+  /** Set when every card that could otherwise reserve it is expired or blocked. */
   problem?: CardProblem;
 }
 
-/** What the cards on this device have to do with a title. */
+/** The loans and reservations that this device's cards have for a title. */
 export function useClaims(itemId: string): Claims {
   const cards = useCards();
   const today = useCityToday();

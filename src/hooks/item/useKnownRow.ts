@@ -35,7 +35,7 @@ function findKnownRow(state: AppState, id: string): ItemHeading | undefined {
   return listedRows(state).find((row) => row.id === id) ?? own.find((row) => row.itemId === id);
 }
 
-/** What the row that was tapped already told of a title, with which its screen draws before any reply. */
+/** The title as a cached or saved list has it, so that its screen can show a heading while it loads. */
 export function useKnownRow(id: string): ItemHeading | undefined {
   const store = useStore<AppState>();
   return useMemo(() => findKnownRow(store.getState(), id), [store, id]);

@@ -25,7 +25,7 @@ export interface Reserving {
   note?: string;
 }
 
-/** The choices stay as they were when the dialog opened, so that none changes unseen before Confirm. */
+/** The options are copied when the dialog opens, so that a refresh cannot change them before Confirm. */
 interface Asked {
   cards: HeldCard[];
   libraries: ItemView['pickupLibraries'];

@@ -4,7 +4,9 @@ import { useLibrariesById } from './useDirectory';
 
 export type LibraryToCall = Library & { phone: string };
 
-/** The first with a phone number: of these libraries, the member's own, and then any that shares their system. */
+/**
+ * The first library with a phone number among `preferredIds`, the member's own, and then those in the city's system.
+ */
 export function useLibraryToCall(...preferredIds: string[]): LibraryToCall | undefined {
   const libraries = useLibrariesById();
   const homeLibraryId = useSession().member?.homeLibraryId ?? '';

@@ -42,7 +42,7 @@ export function useMessageActions(): MessageActions {
     async ({ card, id }: Whose): Promise<void> => {
       const hiding = settle(change({ card, id, hidden: true }));
       const undo = async (): Promise<void> => {
-        // Sent side by side, the two could reach the backend in either order.
+        // Wait, or the two requests could reach the backend in either order.
         await hiding;
         const outcome = await settle(change({ card, id, hidden: false }));
         if (outcome.ok || (await isListed('messages', { card, id }, outcome.error))) return;

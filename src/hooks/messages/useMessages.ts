@@ -13,7 +13,7 @@ import { pagedRemoteOf } from '../remote/usePagedRemote';
 
 export type HouseholdMessages = PagedRemote<{ items: Owned<OwnMessage>[]; unread: number }>;
 
-/** A page keeps a message that has just changed sides, and may not know yet of one that was read. */
+/** Applies local changes to a cached page: messages just hidden or restored, and reads not yet sent. */
 function asShown(page: OwnMessagePage, hidden: boolean, unsentReads: string[] = []): OwnMessagePage {
   const listed = page.items.filter((message) => message.hidden === hidden);
   const justRead = listed.filter(({ id, read }) => !read && unsentReads.includes(id));

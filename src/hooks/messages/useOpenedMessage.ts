@@ -7,7 +7,7 @@ import { mapRemote, type Remote } from '../../utils/remote/remote';
 import { useAppDispatch } from '../app/useStore';
 import { useMessages } from './useMessages';
 
-/** The message on screen, which this marks as read. Null when no card has one by that id. */
+/** The message with this id, which is then marked as read. Null when no card has it. */
 export function useOpenedMessage(id: string): Remote<Owned<OwnMessage> | null> {
   const messages = useMessages();
   const dispatch = useAppDispatch();

@@ -12,7 +12,7 @@ export function useSendReads(): void {
   const offline = useOffline();
   const [onTheirWay] = useState(() => new Set<string>());
 
-  // Any news of a card is a reason to try again. A failure changes nothing here, so it does not loop.
+  // Any change to a card's state retries. A failed request changes no state, so this cannot loop.
   useEffect(() => {
     if (offline) return;
     for (const { session, savedPersonal } of Object.values(slots)) {

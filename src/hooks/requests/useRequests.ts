@@ -24,7 +24,7 @@ export function useRequests(): Remote<List<OwnRequest>> {
 export interface RequestActions {
   submit: (request: PurchaseRequestInput) => Promise<Outcome<OwnRequest>>;
   remove: (id: string) => Promise<Outcome<null>>;
-  /** After a write that may have been carried out despite its error, the list as the library has it now. */
+  /** Refetches the list if the failed write may have gone through anyway. Otherwise undefined. */
   listAfter: (error: ApiError) => Promise<OwnRequest[] | undefined>;
 }
 

@@ -33,7 +33,7 @@ export function useOpenResults(): (terms: SearchTerms) => void {
     if (offline || terms.query.trim() === '') return;
     const address = addressOf(terms);
     remember(terms);
-    // Results may be showing this very search, and would not ask again by itself.
+    // Results may already be showing this search, and would not refetch it.
     const searched = asSearched(termsAt(address));
     void dispatch(catalogueApi.endpoints.search.initiate(searched, { subscribe: false, forceRefetch: true }));
     navigation.navigate('Results', address);

@@ -11,9 +11,9 @@ const SHOWN = 4;
 
 export interface Suggestions {
   hits: SearchRow[];
-  /** Fill the places that the hits leave. A half-typed word finds its title here. */
+  /** Near matches, for the rows that the hits leave free. A half-typed word finds its title here. */
   closest: SearchRow[];
-  /** The rows, if any, answer earlier letters. */
+  /** While true, any rows are those for earlier text. */
   loading: boolean;
 }
 

@@ -6,12 +6,12 @@ interface Encoding {
   /** As JsBarcode spells it. */
   format: 'CODE128' | 'CODE39' | 'codabar';
   value: string;
-  /** At most this many narrowest bars wide. */
+  /** The code's greatest width, in modules. A module is the narrowest bar. */
   modules: number;
 }
 
 export interface BarcodeContent extends Omit<Encoding, 'modules'> {
-  /** Of the narrowest bar. */
+  /** The width of the narrowest bar, in dp. */
   moduleWidth: number;
 }
 
@@ -49,7 +49,7 @@ export function barcodeOf(
   room: number,
   pixelRatio: number,
 ): BarcodeContent | undefined {
-  // Start, check and the longer stop surround the symbols.
+  // Each symbol takes 11 modules, as do the start and check symbols. The stop takes 13.
   const code128: Encoding = { format: 'CODE128', value: cardNo, modules: 11 * (code128Symbols(cardNo) + 2) + 13 };
   const fitting = ({ modules }: Encoding): number => Math.min(MODULE.widest, room / (modules + 2 * QUIET_MODULES));
   const chosen = [inCitySymbology(cardNo, settings), code128].find((code) => code && fitting(code) >= MODULE.narrowest);

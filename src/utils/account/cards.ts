@@ -1,7 +1,7 @@
 import type { Profile } from '../../../contract/schemas/members';
 import { t } from '../app/language';
 
-/** Stands for a card on this device, wherever its number must not go. A card that is added again gets a new one. */
+/** A local id for a card, used where its number must not appear. Adding the card again gives it a new id. */
 export type CardId = string;
 
 /** Part of the argument of each personal query and write. */
@@ -13,7 +13,7 @@ export interface HeldCard extends ForCard {
   member: Profile;
   /** Whether personal calls can be made. The card stays after its session has ended. */
   signedIn: boolean;
-  /** The name to show with what is this card's. An only card has none. */
+  /** The member's name, to label this card's rows. Undefined when the device has only one card. */
   holder?: string;
 }
 
@@ -31,18 +31,18 @@ export function cardIn(value: unknown): CardId | undefined {
   return typeof card === 'string' ? card : undefined;
 }
 
-/** The params that turn a screen to this card. An only card needs none. */
+/** The route params that open a screen for this card. None are needed when the device has only one. */
 export function addressOf({ card, holder }: Pick<HeldCard, 'card' | 'holder'>): ForCard | undefined {
   return holder === undefined ? undefined : { card };
 }
 
-/** Namesakes are told apart by the ends of their numbers. */
+/** Members with the same name are told apart by the last four characters of their card numbers. */
 export function holderName({ name, cardNo }: Profile, household: readonly Profile[]): string | undefined {
   if (household.length < 2) return undefined;
   return household.filter((member) => member.name === name).length > 1 ? `${name} (…${cardNo.slice(-4)})` : name;
 }
 
-/** What belongs to some of the cards, after their holders' names. */
+/** Prefixes a text with the names of its card holders, if there are any: "Maya: Middlemarch". */
 export function theirs(holders: readonly string[], what: string): string {
   return holders.length > 0 ? t('cards.theirs', { holders, what }) : what;
 }

@@ -52,7 +52,7 @@ function pickupReminders(reservations: readonly Pick<Reservation, 'state' | 'pic
   );
 }
 
-/** What one card has to be reminded of. */
+/** The loans and reservations of one card. */
 export type Commitments = Owned<{ loans?: readonly Loan[]; reservations?: readonly Reservation[] }>;
 
 function remindersOf({ card, holder, loans = [], reservations = [] }: Commitments): Reminder[] {
@@ -63,7 +63,10 @@ function remindersOf({ card, holder, loans = [], reservations = [] }: Commitment
   }));
 }
 
-/** The reminders still to come, soonest first, by the device's clock: each day, a card's loans in one, its pickups in another. */
+/**
+ * Future reminders by the device's clock, soonest first. Each card gets at most two a day: one for loans, one for
+ * pickups.
+ */
 export function reminderSchedule(cards: readonly Commitments[], now: number): Reminder[] {
   const coming = cards.flatMap(remindersOf).filter(({ at }) => at > now);
   return sortBy(coming, 'at').slice(0, MOST_SCHEDULED);

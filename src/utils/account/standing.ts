@@ -34,7 +34,7 @@ export function cardProblem(member: Profile, today: string, holder?: string): Ca
   return block && { headline: t('standing.blocked', { holder }), reason: blocked };
 }
 
-/** What there is to say of a card, the most pressing first. */
+/** The notices about a card (unusable, expiring, balance), most urgent first. */
 export function standingNews({ member, holder }: HeldCard, today: string, currency?: string | null): StandingNews[] {
   const { expiresOn, balance = 0 } = member;
   const news: StandingNews[] = [];

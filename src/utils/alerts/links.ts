@@ -13,7 +13,7 @@ export function describeEnding(purpose: LinkPurpose, ending: LinkEnding): { titl
     missing: 'emailLink.missing',
     done: `${purpose}.done`,
     spent: `${purpose}.spent`,
-    // Only this link works just once.
+    // Only reset links are single-use, so only they can have been spent by an earlier try.
     maybeDone: purpose === 'reset' ? 'reset.maybeDone' : (`${purpose}.spent` as const),
   } as const;
   return { title: t(`${sections[ending]}.title`), body: t(`${sections[ending]}.body`) };

@@ -4,7 +4,7 @@ import type { LibraryEvent } from '../../../contract/schemas/content';
 
 export type CalendarEntry = Pick<LibraryEvent, 'id' | 'title' | 'body' | 'startsAt' | 'endsAt'> & { location?: string };
 
-/** `handedOver`: the calendar had it, and the member left it unsaved or Android does not tell. */
+/** `handedOver`: the system's calendar form opened, and either the member did not save or Android does not say. */
 export type CalendarOutcome = 'saved' | 'handedOver' | 'downloaded' | 'refused';
 
 /** A line may hold 75 octets, and a character outside ASCII takes up to 4. */

@@ -20,7 +20,7 @@ export interface EventFilters extends Days {
   audience?: Audience;
 }
 
-/** What makes no sense in an address is left out. Undefined when nothing is left. */
+/** Parses the filters in a link, dropping invalid values. Undefined when there are none. */
 export function eventFiltersAt(address: EventsAddress = {}): EventFilters | undefined {
   const [from, to] = [address.from, address.to].map(paramText).map((day) => moment(day, DATE, true).isValid() && day);
   const libraryId = paramText(address.libraryId).trim().slice(0, MAX_LENGTH.id);
@@ -34,7 +34,7 @@ export function eventFiltersAt(address: EventsAddress = {}): EventFilters | unde
   return Object.keys(filters).length > 0 ? filters : undefined;
 }
 
-/** One text for a span, by which a list of choices tells it from the others. */
+/** A key that identifies a date range in a list of choices. */
 export function keyOfDays({ from, to }: Days): string | undefined {
   return from || to ? [from, to].join('/') : undefined;
 }
@@ -49,7 +49,7 @@ function describeDays({ from, to }: Days, now: number): string {
       : t('eventFilters.anyDay');
 }
 
-/** The usual spans, then single days. A span from a link that is none of these is offered too. */
+/** Common date ranges, then single days. A custom range from a link is added at the top. */
 export function dayChoices(today: string, chosen: Days): (Days & { label: string })[] {
   const day = (ahead: number): string => moment(today).add(ahead, 'days').format(DATE);
   const span = (first: number, last = first): Days => ({ from: day(first), to: day(last) });
@@ -62,7 +62,7 @@ export function dayChoices(today: string, chosen: Days): (Days & { label: string
     dated({}),
     { ...span(0), label: t('eventFilters.today') },
     { ...span(1), label: t('eventFilters.tomorrow') },
-    // On a Sunday it starts yesterday, which keeps it apart from Today.
+    // On a Sunday this range starts yesterday, so its key still differs from Today's.
     { ...span(untilSunday - 1, untilSunday), label: t('eventFilters.weekend') },
     { ...span(0, 6), label: t('eventFilters.week') },
     ...Array.from({ length: DAYS_OFFERED - 2 }, (_, at) => dated(span(at + 2))),

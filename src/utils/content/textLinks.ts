@@ -10,7 +10,7 @@ export interface TextPart {
 const ADDRESS = /(\b(?:https?:\/\/|www\.)[^\s<>"“”«»\u3001-\u3011\uff01-\uff0f\uff1a-\uff1f]+)/i;
 const SENTENCE_MARKS = ".,;:!?'’…*";
 
-/** Leaves to the sentence its final punctuation, and a bracket that the address did not open. */
+/** Trims trailing punctuation and unmatched closing brackets, which belong to the sentence and not to the address. */
 function addressIn(candidate: string): string {
   let end = 0;
   let depth = 0;

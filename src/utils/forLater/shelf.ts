@@ -2,10 +2,10 @@ import type { ForLaterPage, ForLaterRow } from '../../../contract/schemas/forLat
 import { isOnline } from '../item/online';
 import type { RemoteState } from '../remote/remote';
 
-/** A copy this recent still speaks in the present while a newer one is on its way. */
+/** A saved list this recent still counts as current while it is being refreshed. */
 const RECENT_MS = 5 * 60_000;
 
-/** Whether the counts tell how the shelves were, and not how they are. */
+/** Whether availability may be out of date, in which case rows word it in the past tense. */
 export function isDated(list: RemoteState<ForLaterPage>, now: number): boolean {
   if (list.data?.copiesAsOf !== undefined) return true;
   return list.status === 'saved' && (list.error !== undefined || now - list.savedAt > RECENT_MS);

@@ -9,7 +9,7 @@ export interface GoogleCover {
   openPage: () => void;
 }
 
-/** Names may be written surname first, so a comma cannot part them. */
+/** Joined with semicolons, because a name written surname first contains a comma. */
 export function describeAuthors({ authors = [] }: ItemHeading): string {
   return authors.join('; ');
 }
@@ -19,7 +19,10 @@ export function fullTitle({ title, subtitle }: ItemHeading): string {
   return subtitle ? `${title}: ${subtitle}` : title;
 }
 
-/** MARC lists translators and the like among the authors too. Details names them by role, so only the first stays. */
+/**
+ * Leaves out contributors such as translators, whom MARC also lists as authors and Details shows by role. The first
+ * author always stays.
+ */
 export function headingAuthors({ authors = [], contributors = [] }: ItemHeading): string[] {
   return authors.filter((author, at) => at === 0 || !contributors.some(({ name }) => name === author));
 }

@@ -4,7 +4,7 @@ import type { Shelf } from './shelves';
 
 const NEAREST = 3;
 
-/** Parts shelves, given nearest first, into those to show and those to fold away. `keptIds` always show. */
+/** Splits shelves, given nearest first, into those to show and those to collapse. */
 export function splitShelves(
   shelves: readonly Shelf[],
   keptIds: readonly (string | undefined)[],

@@ -12,7 +12,7 @@ export function onlineUse(format: Format): 'read' | 'listen' | 'watch' {
   return format === 'audiobook' || format === 'music' ? 'listen' : 'read';
 }
 
-/** Where a title is read or borrowed online. Records come from many hands, so only a web address counts. */
+/** The title's online link. Records come from outside, so only an http(s) address is accepted. */
 export function onlineLink({ url }: Pick<ItemDetail, 'url'>): { url: string; site: string } | undefined {
   return url !== undefined && isWebUrl(url) ? { url, site: new URL(url).hostname.replace(/^www\./, '') } : undefined;
 }

@@ -8,7 +8,7 @@ export interface SharedLink {
   url: string;
 }
 
-/** `handedOver`: the system took it from there, whether or not the member then sent it. */
+/** `handedOver`: the system's share sheet opened. The member may or may not have sent the link. */
 export type ShareOutcome = 'handedOver' | 'copied';
 
 /** The title's address in the web app, which opens for someone who has no app too. */

@@ -1,7 +1,7 @@
 import truncate from 'lodash/truncate';
 
 const OPENING_LENGTH = 220;
-/** A fold must hide enough to be worth a tap. */
+/** Shorter summaries are shown whole, since "Read more" would reveal too little. */
 const SHOWN_WHOLE_UP_TO = 320;
 
 /** The start of a long summary. Undefined for one that is shown whole. */

@@ -1,6 +1,6 @@
 import type { Position } from '../../../contract/schemas/common';
 
-/** What came of asking the device where it is. A refusal's remedy is how the member can take it back. */
+/** The result of asking the device for its position. `remedy` says where a refused permission can be granted. */
 export type Fix =
   | { state: 'found'; position: Position; approximate: boolean }
   | { state: 'refused'; remedy: 'askAgain' | 'phoneSettings' | 'browserSettings' }

@@ -26,7 +26,7 @@ const LEAST_REACH_DEGREES = 0.004;
 /** Closer rings would crowd their labels. */
 const LEAST_RING_KM = 0.5;
 
-/** How many degrees a map must reach each way from its centre to hold all the places. */
+/** The distance in degrees, on each axis, from the map's centre to the furthest place. */
 export function reachAround(centre: Position, places: readonly Position[]): Position {
   const furthest = (axis: keyof Position): number =>
     Math.max(LEAST_REACH_DEGREES, ...places.map((place) => Math.abs(place[axis] - centre[axis])));

@@ -4,7 +4,7 @@ import { formatDate, weekdayName } from '../app/dates';
 import { t } from '../app/language';
 import { MINUTES_A_DAY, openSpans, type OpenStatus } from './openingHours';
 
-/** Words that go on from a distance have a section of their own, since each language has its rules for capitals. */
+/** Text that follows a distance ("0.8 km · open until…") has its own keys, since capitalisation differs by language. */
 type Section = 'hours' | 'hoursAfterDistance';
 
 function describeClosed(opensAt: number | undefined, timeZone: string, now: number, section: Section): string {

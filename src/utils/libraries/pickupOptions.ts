@@ -17,7 +17,7 @@ export function collectableAt({ holdings }: ItemDetail, libraries: Library[], tr
   return libraries.filter((library) => pickupBlock(library, holdings, { libraries, transfers }) === undefined);
 }
 
-/** Where any copy of a title can be sent. Undefined where each library's own copies decide. */
+/** The libraries that any copy can be sent to. Undefined when copies are reserved only at their own library. */
 export function pickupLibrariesOf(item: ItemDetail, libraries: Library[], transfers?: boolean): Library[] | undefined {
   const { pickupLibraryIds, holdings } = item;
   if (pickupLibraryIds) {
@@ -29,7 +29,7 @@ export function pickupLibrariesOf(item: ItemDetail, libraries: Library[], transf
   return allowed.length > 0 ? allowed : undefined;
 }
 
-/** Libraries to collect a reservation at: the one that the choice starts at, the member's own, then A to Z. */
+/** Options for a list of libraries: the preselected one, the member's own, then A to Z. */
 export function pickupOptions(libraries: readonly Library[], startId?: string, homeId?: string): PickupOption[] {
   return sortBy(byName(libraries), [({ id }) => id !== startId, ({ id }) => id !== homeId]).map(({ id, name }) => ({
     value: id,

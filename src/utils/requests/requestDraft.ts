@@ -14,7 +14,7 @@ export function requestDraft(prefill: RequestPrefill, libraryId: string): Reques
   return { ...mapValues({ title, author, publisher, isbn }, paramText), libraryId, note: '' };
 }
 
-/** Whether the library's `request` is this very draft. */
+/** Whether `request` was made from this draft, which shows that a submit whose reply was lost went through. */
 export function isSentAs(draft: RequestDraft, request: Omit<PurchaseRequest, 'cardNo'>): boolean {
   const sent = Object.entries({ ...draft, isbn: toIsbn13(draft.isbn) ?? draft.isbn }) as [keyof RequestDraft, string][];
   return request.state === 'submitted' && sent.every(([field, text]) => text.trim() === (request[field] ?? ''));

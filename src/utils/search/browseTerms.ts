@@ -38,7 +38,7 @@ export function headingsOf(terms: BrowseTerms): Heading[] {
   });
 }
 
-/** With no query, nothing matches better than anything else. */
+/** Browsing has no query to rank by, so `relevance` becomes series order or newest first. */
 export function orderOf({ sort = 'relevance', series }: BrowseTerms): Sort {
   if (sort !== 'relevance') return sort;
   return series === undefined ? 'newest' : 'series';

@@ -42,7 +42,7 @@ export function explainNoResults(terms: SearchTerms): string {
   return toIsbn13(query) ? t('results.emptyIsbn', { isbn: query }) : t('results.emptyBody', { query });
 }
 
-/** `mayHaveHits` also holds while a library has not responded, since nothing can then be called missing. */
+/** `mayHaveHits` is also true when a library did not respond, because it may hold an exact match. */
 export function explainClosest(terms: SearchTerms, mayHaveHits: boolean): string {
   if (mayHaveHits) return t('closest.nearly', { query: terms.query });
   return isFiltered(terms)

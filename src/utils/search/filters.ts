@@ -47,7 +47,7 @@ export function isOnShelfAt({ availableOnly, libraryIds }: Filters, libraryId: s
   return availableOnly && libraryIds.length === 1 && libraryIds[0] === libraryId;
 }
 
-/** Whether "On the shelf at my library" and "For children" tell all that is chosen of shelves and audience. */
+/** Whether the two shortcut chips can show the chosen libraries, availability and audience on their own. */
 export function fitsShortcuts(filters: Filters, ownLibraryId: string): boolean {
   const { availableOnly, libraryIds, audience = 'children' } = filters;
   const anyShelf = !availableOnly && libraryIds.length === 0;

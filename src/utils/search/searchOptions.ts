@@ -39,7 +39,7 @@ export function audienceOptions(anyLabel: string): Option<Audience | undefined>[
   return [unset(anyLabel), ...named(AUDIENCES, (audience) => t(`audiences.${audience}`))];
 }
 
-/** The type `av` also reaches the recordings whose records do not say which kind they are. */
+/** The formats, plus the type `av`, which also finds recordings that have no format. */
 export function formatOptions(): Option<Format | 'av' | undefined>[] {
   return [
     unset(t('filters.allFormats')),

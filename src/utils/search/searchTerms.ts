@@ -29,7 +29,7 @@ export function addressOf(changes: Partial<SearchTerms>): SearchAddress {
   };
 }
 
-/** What a search that found nothing says about the book that was wanted. */
+/** Prefills a purchase request from a search that found nothing. */
 export function requestFor({ query, field }: SearchTerms): RequestPrefill {
   const isbn = toIsbn13(query);
   if (isbn) return { isbn };
@@ -37,12 +37,12 @@ export function requestFor({ query, field }: SearchTerms): RequestPrefill {
   return { [field === 'all' || field === 'series' ? 'title' : field]: query };
 }
 
-/** A whole ISBN, scanned or typed, is looked up as one. The member's own choices wait for the next words. */
+/** A valid ISBN is searched as an ISBN. The form keeps the member's field and mode for the next search. */
 export function asSearched(terms: SearchTerms): SearchTerms {
   return toIsbn13(terms.query) ? { ...terms, field: 'isbn', mode: DEFAULT_TERMS.mode } : terms;
 }
 
-/** An earlier search with the choices now on the form. Its own field and mode suit its words, so they come first. */
+/** Repeats an earlier search with the form's current choices. A field or mode that the earlier search set is kept. */
 export function repeatWith(earlier: SearchTerms, chosen: SearchTerms): SearchTerms {
   const { query, field, mode } = earlier;
   return termsAt({ ...addressOf(earlier), ...addressOf(chosen), ...addressOf({ query, field, mode }) });
