@@ -1,7 +1,7 @@
 export const RENEWAL_BLOCKS = ['overdue', 'noRenewalsLeft', 'someoneWaiting'] as const;
 export type RenewalBlock = (typeof RENEWAL_BLOCKS)[number];
 
-export interface RenewalFacts {
+interface RenewalFacts {
   dueDate: string;
   renewCount: number;
   renewalsAllowed: number;

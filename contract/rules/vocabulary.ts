@@ -37,7 +37,6 @@ export const ERESOURCE_KINDS = ['ebook', 'emagazine', 'audio', 'database'] as co
 export type EResourceKind = (typeof ERESOURCE_KINDS)[number];
 
 export const SYMBOLOGIES = ['code128', 'codabar', 'code39'] as const;
-export type Symbology = (typeof SYMBOLOGIES)[number];
 
 /** Keys of a library's hours. 0 is Sunday. */
 export const WEEKDAYS = ['0', '1', '2', '3', '4', '5', '6'] as const;

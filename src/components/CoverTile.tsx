@@ -8,7 +8,7 @@ import { letteringSize } from '../utils/item/coverLettering';
 import { Directed } from './direction';
 import { SERIF } from './fonts';
 import { fixedColors, radius } from './theme';
-import { inOwnScript } from './typesetting';
+import { scriptStyle } from './typesetting';
 
 /** Sizes are in units of 1/56 of the tile's width. The spine and margins leave this many for a line of the title. */
 const LINE_UNITS = 46;
@@ -39,7 +39,7 @@ export function CoverTile({ title, url, width = 56, memoryOnly }: CoverTileProps
     >
       <View style={[styles.spine, { width: 4 * unit }]} />
       <View style={[styles.panel, { marginHorizontal: 3 * unit, marginVertical: 7 * unit }]}>
-        <Text allowFontScaling={false} numberOfLines={5} style={[lettering, inOwnScript(title, lettering)]}>
+        <Text allowFontScaling={false} numberOfLines={5} style={[lettering, scriptStyle(title, lettering)]}>
           {title}
         </Text>
       </View>

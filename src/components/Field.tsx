@@ -22,7 +22,7 @@ export interface FieldProps extends Omit<TextInputProps, 'style'> {
  * In a right-to-left app, aligns the input with its label and lets the typed text keep its own direction. React Native
  * does not mirror `textAlign` on inputs.
  */
-function inDirection({ value, placeholder = '' }: TextInputProps): TextStyle | false {
+function directionStyle({ value, placeholder = '' }: TextInputProps): TextStyle | false {
   // eslint-disable-next-line no-restricted-syntax
   return isRightToLeft() && { textAlign: 'right', writingDirection: directionOf(value || placeholder, 'rtl') };
 }
@@ -60,7 +60,7 @@ export function Field({ label, hideLabel, hint, error, leading, trailing, ...inp
             setFocused(false);
             input.onBlur?.(event);
           }}
-          style={[styles.input, input.multiline && styles.multiline, { color: colors.ink }, inDirection(input)]}
+          style={[styles.input, input.multiline && styles.multiline, { color: colors.ink }, directionStyle(input)]}
         />
         {trailing}
       </View>

@@ -14,7 +14,7 @@ import { space } from './theme';
 import { useBusy } from './useBusy';
 
 /** The "updating" banner waits this long, so that a quick refresh does not make the screen jump. */
-const PATIENCE_MS = 1200;
+const BANNER_DELAY_MS = 1200;
 
 export interface RemoteStatusProps {
   remote: Remote<unknown>;
@@ -73,7 +73,7 @@ function Failure({ error, offline, compact, retry }: FailureProps): ReactElement
 function SlowNote({ message }: { message: string }): ReactElement | null {
   const [slow, setSlow] = useState(false);
   useEffect(() => {
-    const timer = setTimeout(() => setSlow(true), PATIENCE_MS);
+    const timer = setTimeout(() => setSlow(true), BANNER_DELAY_MS);
     return () => clearTimeout(timer);
   }, []);
   return slow ? <Banner tone="quiet" icon="history" message={message} style={styles.banner} /> : null;

@@ -15,7 +15,7 @@ interface SwitchRowProps {
 }
 
 /** The switch is only a picture of the row's state. `inert` takes it out of a browser's tab order. */
-const FOR_SHOW = { 'aria-hidden': true, inert: true };
+const DECORATIVE = { 'aria-hidden': true, inert: true };
 
 /** The whole row is the switch, so the target is large and a screen reader meets one control. */
 export function SwitchRow({ label, description, value, onChange, disabled }: SwitchRowProps): ReactElement {
@@ -36,7 +36,7 @@ export function SwitchRow({ label, description, value, onChange, disabled }: Swi
           </Text>
         )}
       </View>
-      <View {...FOR_SHOW} style={[styles.switch, disabled && styles.disabled]}>
+      <View {...DECORATIVE} style={[styles.switch, disabled && styles.disabled]}>
         {/* Paper's own colours for off are too faint on this ground. */}
         <Switch value={value} {...(!value && { thumbColor: colors.outline, trackColor: { false: colors.hairline } })} />
       </View>

@@ -4,7 +4,7 @@ import { Text as NativeText, StyleSheet, type TextProps as NativeTextProps } fro
 
 import { SERIF } from './fonts';
 import { type Tone, useColors } from './theme';
-import { asLine, asProse, directionMark, inOwnScript } from './typesetting';
+import { lineStyle, proseStyle, directionMark, scriptStyle } from './typesetting';
 
 const variants = StyleSheet.create({
   display: { fontFamily: SERIF.bold, fontSize: 32, lineHeight: 38 },
@@ -45,7 +45,7 @@ export function Text(given: TextProps): ReactElement {
   const lines = typeof children === 'string' && children.length > LONG_TEXT ? shortenTo : undefined;
   const words = Children.toArray(children).filter(isString).join('');
   const mark = directionMark(words);
-  const script = inOwnScript(words, [variants[variant], style]);
+  const script = scriptStyle(words, [variants[variant], style]);
   return (
     <NativeText
       numberOfLines={lines}
@@ -56,7 +56,7 @@ export function Text(given: TextProps): ReactElement {
         styles.withinParent,
         variants[variant],
         { color: colors[tone] },
-        prose ? asProse(words) : asLine(words, lines !== undefined),
+        prose ? proseStyle(words) : lineStyle(words, lines !== undefined),
         style,
         script,
       ]}

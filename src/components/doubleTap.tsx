@@ -5,7 +5,7 @@ import { Directed } from './direction';
 
 /** A second tap within this time and distance of the first is ignored. */
 const DOUBLE_TAP_MS = 500;
-const REACH = 32;
+const RADIUS = 32;
 
 let lastTap: { x: number; y: number } | undefined;
 let timer: ReturnType<typeof setTimeout> | undefined;
@@ -30,7 +30,7 @@ export function firstTapOnly(onPress: () => void): (event?: GestureResponderEven
     const { pageX: x, pageY: y } = event?.nativeEvent ?? {};
     // A press from a keyboard or a screen reader has no coordinates.
     if (x && y) {
-      if (lastTap && Math.max(Math.abs(x - lastTap.x), Math.abs(y - lastTap.y)) <= REACH) return;
+      if (lastTap && Math.max(Math.abs(x - lastTap.x), Math.abs(y - lastTap.y)) <= RADIUS) return;
       clearTimeout(timer);
       timer = setTimeout(() => setLastTap(undefined), DOUBLE_TAP_MS);
       setLastTap({ x, y });
@@ -56,5 +56,5 @@ export function DoubleTapShield(): ReactElement | null {
 
 const styles = StyleSheet.create({
   window: { overflow: 'hidden', pointerEvents: 'box-none' },
-  shield: { position: 'absolute', width: 2 * REACH, height: 2 * REACH, margin: -REACH },
+  shield: { position: 'absolute', width: 2 * RADIUS, height: 2 * RADIUS, margin: -RADIUS },
 });

@@ -22,7 +22,7 @@ const SYSTEM_TO_SERIF = 0.9;
 const TALL_LINE = 1.5;
 
 /** Style overrides for text in a script that Alegreya lacks. Letter spacing would break Arabic's joined letters. */
-export function inOwnScript(text: string, style: StyleProp<TextStyle>): TextStyle | undefined {
+export function scriptStyle(text: string, style: StyleProp<TextStyle>): TextStyle | undefined {
   if (!isBeyondTheSerif(text)) return undefined;
   const { fontFamily = '', fontSize: size = 0, lineHeight = 0 } = StyleSheet.flatten(style);
   const fontWeight = SERIF_WEIGHTS[fontFamily];
@@ -43,11 +43,11 @@ const ELLIPSIS_SHOWS = Platform.select({ web: { overflowX: 'visible', overflowY:
 /**
  * Keeps a line's own writing direction but aligns it with the layout. Nested texts leave the direction to the platform.
  */
-export function asLine(text: string, isShortened: boolean): TextStyle {
+export function lineStyle(text: string, isShortened: boolean): TextStyle {
   const { direction } = currentLanguage();
   const writingDirection = text === '' ? undefined : directionOf(text, direction);
-  const isAgainstRow = text !== '' && writingDirection !== direction;
-  return { writingDirection, textAlign: TEXT_ALIGN.start, ...(isAgainstRow && isShortened && ELLIPSIS_SHOWS) };
+  const opposesLayout = text !== '' && writingDirection !== direction;
+  return { writingDirection, textAlign: TEXT_ALIGN.start, ...(opposesLayout && isShortened && ELLIPSIS_SHOWS) };
 }
 
 /**
@@ -60,7 +60,7 @@ export function directionMark(text: string): string | undefined {
 }
 
 /** Aligns paragraphs by their own direction, not the layout's. A browser does that for each paragraph. */
-export function asProse(text: string): TextStyle {
+export function proseStyle(text: string): TextStyle {
   if (Platform.OS === 'web') return { unicodeBidi: 'plaintext' } as TextStyle;
   const { direction } = currentLanguage();
   return { textAlign: directionOf(text, direction) === direction ? TEXT_ALIGN.start : TEXT_ALIGN.end };

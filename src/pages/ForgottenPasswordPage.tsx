@@ -1,6 +1,6 @@
 import { type ReactElement, useState } from 'react';
 
-import { Ending } from '../components/alerts/Ending';
+import { FormResult } from '../components/alerts/FormResult';
 import { Banner } from '../components/Banner';
 import { Button } from '../components/Button';
 import { Screen } from '../components/Screen';
@@ -17,14 +17,14 @@ export function ForgottenPasswordPage({ navigation, route }: PageProps<'Forgotte
     <FeatureGate feature="resetPassword">
       <Screen>
         {sent ? (
-          <Ending icon="email-outline" title={t('forgotten.sentTitle')} body={t('forgotten.sentBody', { cardNo })}>
+          <FormResult icon="email-outline" title={t('forgotten.sentTitle')} body={t('forgotten.sentBody', { cardNo })}>
             <Button label={t('common.done')} onPress={() => navigation.goBack()} />
             <Button
               variant="text"
               label={t('forgotten.askAgain')}
               onPress={() => setRequest({ cardNo, sent: false })}
             />
-          </Ending>
+          </FormResult>
         ) : (
           <ResetRequestForm knownCardNo={cardNo} onSent={(typed) => setRequest({ cardNo: typed, sent: true })} />
         )}

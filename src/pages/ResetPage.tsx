@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { LinkEnded } from '../components/alerts/LinkEnded';
+import { LinkResult } from '../components/alerts/LinkResult';
 import { Button } from '../components/Button';
 import { Screen } from '../components/Screen';
 import { ResetForm } from '../containers/alerts/ResetForm';
@@ -12,19 +12,19 @@ import { paramText } from '../utils/app/routes';
 
 export function ResetPage({ navigation, route }: PageProps<'Reset'>): ReactElement {
   const link = useResetLink(paramText(route.params?.token));
-  const { ending } = link;
+  const { status } = link;
 
   return (
     <FeatureGate feature="resetPassword">
       <Screen>
-        {ending ? (
-          <LinkEnded ending={ending} purpose="reset">
-            {ending === 'done' || ending === 'maybeDone' ? (
+        {status ? (
+          <LinkResult status={status} purpose="reset">
+            {status === 'done' || status === 'maybeDone' ? (
               <Button label={t('signIn.signIn')} onPress={() => navigation.popTo('SignIn')} />
             ) : (
               <Button label={t('reset.newLink')} onPress={() => navigation.replace('ForgottenPassword')} />
             )}
-          </LinkEnded>
+          </LinkResult>
         ) : (
           <ResetForm link={link} />
         )}

@@ -19,14 +19,14 @@ interface MembershipCardProps {
   member: Profile;
   city?: City;
   kind: CodeKind;
-  /** False once the backend has rejected the session, as it does for a deleted card. */
-  vouchedFor: boolean;
+  /** Without a session the card is not shown as valid, since the library may have deleted it. */
+  signedIn: boolean;
   /** Shown in place of the dates when the card is expired or blocked. */
   problem?: string;
 }
 
 /** The panel with the code is white in both colour schemes, so that scanners can read it. */
-export function MembershipCard({ member, city, kind, vouchedFor, problem }: MembershipCardProps): ReactElement {
+export function MembershipCard({ member, city, kind, signedIn, problem }: MembershipCardProps): ReactElement {
   const colors = useColors();
   const width = Math.min(WIDEST, Math.floor(useWindowDimensions().width) - 2 * space.gutter);
   const confirmedOn = formatFullDate(member.cardValidAsOf);
@@ -57,7 +57,7 @@ export function MembershipCard({ member, city, kind, vouchedFor, problem }: Memb
       ) : (
         <View style={[styles.foot, styles.dates]}>
           <Text variant="secondary" tone="onBand">
-            {vouchedFor ? t('card.validAsOf', { date: confirmedOn }) : t('card.unconfirmed', { date: confirmedOn })}
+            {signedIn ? t('card.validAsOf', { date: confirmedOn }) : t('card.unconfirmed', { date: confirmedOn })}
           </Text>
           {member.expiresOn !== undefined && !isNever(member.expiresOn) && (
             <Text variant="secondary" tone="onBand">

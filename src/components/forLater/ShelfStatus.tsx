@@ -15,11 +15,11 @@ export interface ShelfStatusProps {
   row: ForLaterRow;
   homeLibraryId: string | undefined;
   /** The list's availability may be out of date. */
-  dated: boolean;
+  stale: boolean;
 }
 
-function whereItIs({ row, homeLibraryId, dated }: ShelfStatusProps): ReactElement {
-  const isPast = dated || row.confirmedAt !== undefined;
+function whereItIs({ row, homeLibraryId, stale }: ShelfStatusProps): ReactElement {
+  const isPast = stale || row.confirmedAt !== undefined;
   if (row.unlisted) return <Badge label={t('forLater.unlisted')} />;
   if (!homeLibraryId || !isOnShelf(row, undefined)) {
     return <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />;

@@ -26,7 +26,7 @@ export function About({ item: { summary, subjects = [] }, onOpenSubject }: About
               tags
               headings={subjects}
               onOpen={onOpenSubject}
-              atFirst={5}
+              visibleCount={5}
               moreLabel={(count) => t('about.moreSubjects', { count })}
             />
           </View>

@@ -39,7 +39,7 @@ export function Details({ item, onOpenName, onOpenLink }: DetailsProps): ReactEl
           <Links
             headings={people.map(({ name }) => name)}
             onOpen={onOpenName}
-            atFirst={3}
+            visibleCount={3}
             moreLabel={(count) => t('about.moreNames', { count })}
           />
         </Line>

@@ -46,7 +46,7 @@ export function ItemHeader({ item, googleCover, onBrowse }: ItemHeaderProps): Re
               <Links
                 headings={authors}
                 onOpen={(author) => onBrowse({ author })}
-                atFirst={2}
+                visibleCount={2}
                 moreLabel={(count) => t('about.moreNames', { count })}
               />
             </View>

@@ -5,7 +5,7 @@ import { Text } from '../Text';
 import { radius, space, TOUCH_TARGET, useColors } from '../theme';
 import { Touchable } from '../Touchable';
 
-export interface LinkProps {
+interface LinkProps {
   label: string;
   onPress: () => void;
   /** Shows it as a tinted tag, and not as underlined text. */

@@ -11,16 +11,16 @@ interface LinksProps {
   headings: readonly string[];
   onOpen: (heading: string) => void;
   /** How many show before the rest fold away. */
-  atFirst: number;
+  visibleCount: number;
   moreLabel: (count: number) => string;
   tags?: boolean;
 }
 
-export function Links({ headings, onOpen, atFirst, moreLabel, tags }: LinksProps): ReactElement {
+export function Links({ headings, onOpen, visibleCount, moreLabel, tags }: LinksProps): ReactElement {
   const links = uniq(headings).map((heading) => (
     <Link key={heading} label={heading} tag={tags} onPress={() => onOpen(heading)} />
   ));
-  const rest = links.length > atFirst + 1 ? links.splice(atFirst) : [];
+  const rest = links.length > visibleCount + 1 ? links.splice(visibleCount) : [];
   return (
     <View style={[styles.links, { columnGap: tags ? space.sm : space.lg }]}>
       {links}

@@ -10,14 +10,14 @@ import { ShelfRow } from './ShelfRow';
 interface ShelfListProps {
   shelves: Shelf[];
   /** Libraries that show however far away they are. */
-  keptIds: (string | undefined)[];
+  alwaysShownIds: (string | undefined)[];
   viewpoint: Viewpoint;
   actionAt: (shelf: Shelf) => ReactNode;
 }
 
 /** Every library's copies, with the distant ones folded away. */
-export function ShelfList({ shelves, keptIds, viewpoint, actionAt }: ShelfListProps): ReactElement {
-  const { near, distant } = splitShelves(shelves, keptIds);
+export function ShelfList({ shelves, alwaysShownIds, viewpoint, actionAt }: ShelfListProps): ReactElement {
+  const { near, distant } = splitShelves(shelves, alwaysShownIds);
   const row = (shelf: Shelf): ReactElement => (
     <ShelfRow key={shelf.library.id} shelf={shelf} viewpoint={viewpoint} action={actionAt(shelf)} />
   );

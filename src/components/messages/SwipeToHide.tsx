@@ -14,7 +14,7 @@ import { Icon } from '../Icon';
 import { space, useColors } from '../theme';
 
 /** The library's types leave out the two children that it requires. */
-const Swipeable = SwipeRow as ComponentType<
+const TypedSwipeRow = SwipeRow as ComponentType<
   PropsWithChildren<SwipeRow<unknown>['props']> & RefAttributes<SwipeRow<unknown>>
 >;
 
@@ -35,7 +35,7 @@ export function SwipeToHide({ onHide, onSwiping, disabled, children }: SwipeToHi
   const { width } = useWindowDimensions();
   const row = useRef<SwipeRow<unknown>>(null);
   return (
-    <Swipeable
+    <TypedSwipeRow
       ref={row}
       disableRightSwipe={disabled || !isRightToLeft()}
       disableLeftSwipe={disabled || isRightToLeft()}
@@ -60,7 +60,7 @@ export function SwipeToHide({ onHide, onSwiping, disabled, children }: SwipeToHi
         <Icon name="eye-off-outline" color={colors.onAccent} />
       </View>
       <View style={{ backgroundColor: colors.paper }}>{children}</View>
-    </Swipeable>
+    </TypedSwipeRow>
   );
 }
 

@@ -26,7 +26,7 @@ export function HistorySwitch({ keeping }: { keeping: boolean }): ReactElement {
     onDone: () => toast(t('settings.erased')),
   });
   const [resuming, resume] = useBusy(async () => {
-    const outcome = await changeProfile({ keepHistory: true }, (now) => now.keepHistory);
+    const outcome = await changeProfile({ keepHistory: true }, (profile) => profile.keepHistory);
     if (!outcome.ok) toast(errorMessage(outcome.error));
   });
 

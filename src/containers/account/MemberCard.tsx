@@ -48,7 +48,7 @@ export function MemberCard(): ReactElement {
             member={profile.data}
             city={city}
             kind={kind}
-            vouchedFor={signedIn}
+            signedIn={signedIn}
             problem={problem?.headline}
           />
         </Swipeable>

@@ -7,6 +7,7 @@ import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { OfflineNote } from '../../components/OfflineNote';
 import { useChangePassword } from '../../hooks/account/useAccount';
+import { useSubmit } from '../../hooks/account/useSubmit';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { t } from '../../utils/app/language';
 import { errorMessage } from '../../utils/remote/errorMessage';
@@ -18,9 +19,9 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
   const [failure, setFailure] = useState<string>();
   const unconfirmed = useRef(false);
   const form = useForm<NewPassword & { current: string }>({ defaultValues: { current: '', next: '', repeat: '' } });
-  const { control, handleSubmit, setError, setFocus, formState } = form;
+  const { control, setError, setFocus, formState } = form;
 
-  const send = handleSubmit(async ({ current, next }) => {
+  const submit = useSubmit(form, async ({ current, next }) => {
     setFailure(undefined);
     const outcome = await changePassword({ current, next });
     if (outcome.ok) return onChanged();
@@ -36,9 +37,6 @@ export function PasswordForm({ onChanged }: { onChanged: () => void }): ReactEle
       setFailure(t('password.unconfirmed'));
     }
   });
-  const submit = (): void => {
-    if (!offline && !formState.isSubmitting) void send();
-  };
 
   return (
     <FormProvider {...form}>

@@ -7,6 +7,7 @@ import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { OfflineNote } from '../../components/OfflineNote';
 import { useSignIn } from '../../hooks/account/useSignIn';
+import { useSubmit } from '../../hooks/account/useSubmit';
 import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { useOffers } from '../../hooks/libraries/useOffers';
 import { useOffline } from '../../hooks/remote/useOffline';
@@ -27,12 +28,11 @@ export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormP
   const offline = useOffline();
   const { signIn, lockedSeconds } = useSignIn({ adding });
   const [failure, setFailure] = useState<string>();
-  const { control, getValues, handleSubmit, setError, setFocus, formState } = useForm<Credentials>({
-    defaultValues: { cardNo: knownCardNo, password: '' },
-  });
+  const form = useForm<Credentials>({ defaultValues: { cardNo: knownCardNo, password: '' } });
+  const { control, getValues, setError, setFocus, formState } = form;
   const locked = lockedSeconds > 0;
 
-  const send = handleSubmit(async (credentials) => {
+  async function send(credentials: Credentials): Promise<void> {
     setFailure(undefined);
     const outcome = await signIn(credentials);
     if (outcome.ok) return onSignedIn();
@@ -40,10 +40,8 @@ export function SignInForm({ knownCardNo = '', adding, onSignedIn }: SignInFormP
     const message = error.kind === 'refused' && error.fields?.cardNo;
     if (message) setError('cardNo', { message }, { shouldFocus: true });
     else setFailure(errorMessage(error));
-  });
-  const submit = (): void => {
-    if (!offline && !locked && !formState.isSubmitting) void send();
-  };
+  }
+  const submit = useSubmit(form, send, { blocked: locked });
 
   return (
     <>

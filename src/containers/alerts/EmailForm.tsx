@@ -12,6 +12,7 @@ import { OfflineNote } from '../../components/OfflineNote';
 import { Text } from '../../components/Text';
 import { useBusy } from '../../components/useBusy';
 import { useChangeProfile } from '../../hooks/account/useAccount';
+import { useSubmit } from '../../hooks/account/useSubmit';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { t } from '../../utils/app/language';
 import { errorMessage } from '../../utils/remote/errorMessage';
@@ -26,12 +27,11 @@ export function EmailForm({ member, onChanged }: EmailFormProps): ReactElement {
   const offline = useOffline();
   const changeProfile = useChangeProfile();
   const [failure, setFailure] = useState<string>();
-  const { control, clearErrors, getValues, handleSubmit, setError, setFocus, trigger, formState } = useForm({
-    // An unconfirmed address is prefilled, so that its link can be sent again.
-    defaultValues: { email: member.pendingEmail ?? '', password: '' },
-  });
+  // An unconfirmed address is prefilled, so that its link can be sent again.
+  const form = useForm({ defaultValues: { email: member.pendingEmail ?? '', password: '' } });
+  const { control, clearErrors, getValues, setError, setFocus, trigger, formState } = form;
 
-  async function change(email: string | null, isDone: (now: Profile) => boolean): Promise<void> {
+  async function change(email: string | null, isDone: (profile: Profile) => boolean): Promise<void> {
     setFailure(undefined);
     const outcome = await changeProfile({ email, password: getValues('password') }, isDone);
     if (outcome.ok) return onChanged(outcome.data);
@@ -42,12 +42,12 @@ export function EmailForm({ member, onChanged }: EmailFormProps): ReactElement {
 
   const [removing, remove] = useBusy(async () => {
     clearErrors('email');
-    if (await trigger('password', { shouldFocus: true })) await change(null, (now) => !now.email && !now.pendingEmail);
+    if (await trigger('password', { shouldFocus: true }))
+      await change(null, (profile) => !profile.email && !profile.pendingEmail);
   });
-  const send = handleSubmit(({ email }) => change(email.trim(), (now) => now.pendingEmail !== member.pendingEmail));
-  const submit = (): void => {
-    if (!offline && !removing && !formState.isSubmitting) void send();
-  };
+  const send = ({ email }: { email: string }): Promise<void> =>
+    change(email.trim(), (profile) => profile.pendingEmail !== member.pendingEmail);
+  const submit = useSubmit(form, send, { blocked: removing });
 
   return (
     <>

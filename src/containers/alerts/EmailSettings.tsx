@@ -22,7 +22,10 @@ export function EmailSettings({ member }: { member: Profile }): ReactElement {
   const session = useSession();
   const changeProfile = useChangeProfile();
   const [turning, turn] = useBusy(async () => {
-    const outcome = await changeProfile({ emailAlerts: !emailAlerts }, (now) => now.emailAlerts !== emailAlerts);
+    const outcome = await changeProfile(
+      { emailAlerts: !emailAlerts },
+      (profile) => profile.emailAlerts !== emailAlerts,
+    );
     if (!outcome.ok) toast(errorMessage(outcome.error));
   });
 

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { LinkEnded } from '../../components/alerts/LinkEnded';
+import { LinkResult } from '../../components/alerts/LinkResult';
 import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { EmptyState } from '../../components/EmptyState';
@@ -26,12 +26,12 @@ export function OneTapLink({ link, icon, purpose }: OneTapLinkProps): ReactEleme
   const offline = useOffline();
   const [busy, follow] = useBusy(link.follow);
 
-  if (link.ending) {
+  if (link.status) {
     return (
       <Screen>
-        <LinkEnded ending={link.ending} purpose={purpose}>
+        <LinkResult status={link.status} purpose={purpose}>
           <Button variant="tonal" label={t('emailLink.openSettings')} onPress={() => navigation.popTo('Settings')} />
-        </LinkEnded>
+        </LinkResult>
       </Screen>
     );
   }

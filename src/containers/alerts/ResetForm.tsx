@@ -6,6 +6,7 @@ import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { OfflineNote } from '../../components/OfflineNote';
 import { Text } from '../../components/Text';
+import { useSubmit } from '../../hooks/account/useSubmit';
 import type { EmailLink } from '../../hooks/alerts/useEmailLinks';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { t } from '../../utils/app/language';
@@ -13,10 +14,7 @@ import { t } from '../../utils/app/language';
 export function ResetForm({ link }: { link: EmailLink<string> }): ReactElement {
   const offline = useOffline();
   const form = useForm<NewPassword>({ defaultValues: { next: '', repeat: '' } });
-  const { isSubmitting } = form.formState;
-  const submit = (): void => {
-    if (!offline && !isSubmitting) void form.handleSubmit(({ next }) => link.follow(next))();
-  };
+  const submit = useSubmit(form, ({ next }) => link.follow(next));
 
   return (
     <FormProvider {...form}>
@@ -24,7 +22,7 @@ export function ResetForm({ link }: { link: EmailLink<string> }): ReactElement {
       {offline && <OfflineNote message={t('emailLink.offline')} />}
       <NewPasswordFields onSubmit={submit} />
       {link.failure && <Banner tone="danger" message={link.failure} />}
-      <Button label={t('reset.submit')} onPress={submit} busy={isSubmitting} disabled={offline} />
+      <Button label={t('reset.submit')} onPress={submit} busy={form.formState.isSubmitting} disabled={offline} />
     </FormProvider>
   );
 }

@@ -7,6 +7,7 @@ import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { OfflineNote } from '../../components/OfflineNote';
 import { Text } from '../../components/Text';
+import { useSubmit } from '../../hooks/account/useSubmit';
 import { useRequestReset } from '../../hooks/alerts/useEmailLinks';
 import { useOffline } from '../../hooks/remote/useOffline';
 import { t } from '../../utils/app/language';
@@ -22,17 +23,15 @@ export function ResetRequestForm({ knownCardNo, onSent }: ResetRequestFormProps)
   const offline = useOffline();
   const requestReset = useRequestReset();
   const [failure, setFailure] = useState<string>();
-  const { control, handleSubmit, formState } = useForm<ResetRequest>({ defaultValues: { cardNo: knownCardNo } });
+  const form = useForm<ResetRequest>({ defaultValues: { cardNo: knownCardNo } });
+  const { control, formState } = form;
 
-  const send = handleSubmit(async ({ cardNo }) => {
+  const submit = useSubmit(form, async ({ cardNo }) => {
     setFailure(undefined);
     const outcome = await requestReset(cardNo);
     if (outcome.ok) onSent(withPlainDigits(cardNo.trim()));
     else setFailure(errorMessage(outcome.error));
   });
-  const submit = (): void => {
-    if (!offline && !formState.isSubmitting) void send();
-  };
 
   return (
     <>

@@ -15,7 +15,7 @@ import { useForLater } from '../../hooks/forLater/useForLater';
 import { useLibrariesById } from '../../hooks/libraries/useDirectory';
 import { joinFacts } from '../../utils/app/joinFacts';
 import { t } from '../../utils/app/language';
-import { isDated, isOnShelf } from '../../utils/forLater/shelf';
+import { isStale, isOnShelf } from '../../utils/forLater/shelf';
 import { mapRemote } from '../../utils/remote/remote';
 import { SavedTitle } from './SavedTitle';
 
@@ -31,7 +31,7 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
   const home = useLibrariesById().get(member?.homeLibraryId ?? '');
   const all = list.data?.items ?? [];
   const onShelf = all.filter((row) => isOnShelf(row, home?.id));
-  const dated = isDated(list, useNow());
+  const stale = isStale(list, useNow());
 
   const summary = (
     <View style={styles.summary}>
@@ -69,7 +69,7 @@ export function ForLaterList({ onShelfOnly, onFilter }: ForLaterListProps): Reac
       offlineNote={all.length > 0 ? t('forLater.offline') : undefined}
       header={holder && <Text variant="secondary">{t('cards.forLaterOf', { holder })}</Text>}
       summary={all.length > 0 && summary}
-      renderRow={(row) => <SavedTitle row={row} homeLibraryId={home?.id} dated={dated} />}
+      renderRow={(row) => <SavedTitle row={row} homeLibraryId={home?.id} stale={stale} />}
       empty={empty}
     />
   );

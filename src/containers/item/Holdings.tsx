@@ -36,7 +36,7 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
 
   const { allHaveIt, problem } = claims;
   const mayReserve = !allHaveIt && !problem && !claims.loading;
-  const isIn = pickup?.way === 'today' || pickup?.way === 'later';
+  const isOnShelf = pickup?.way === 'today' || pickup?.way === 'later';
   const homeId = claims.freeCards[0]?.member.homeLibraryId;
   const homeName = pickupLibraries?.find(({ id }) => id === homeId)?.name;
   const reservedAt = claims.reservations.map(({ libraryId }) => libraryId);
@@ -79,8 +79,8 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
   };
 
   // If every card has the title already, only a member who is still queueing is told about a copy on the shelf.
-  const advise = allHaveIt
-    ? isIn && claims.reservations.some(({ state, inTransit }) => state === 'waiting' && !inTransit)
+  const showPickupCard = allHaveIt
+    ? isOnShelf && claims.reservations.some(({ state, inTransit }) => state === 'waiting' && !inTransit)
     : !(problem && pickup?.way === 'wholeTitle');
 
   /** How to reserve, or why it is not possible, when the pickup card does not say so. */
@@ -92,12 +92,13 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
     if (problem) return <CallNote tone="soon" message={joinSentences(problem.headline, problem.reason)} />;
     if (!pickupLibraries || !mayReserve) return null;
     if (pickupLibraries.length === 0) {
-      const adviceHasNumber = !isIn && pickup?.shelf.library.phone !== undefined;
-      return !adviceHasNumber && <CallNote message={t('reserve.askInstead')} libraryIds={lendingIds} />;
+      const cardHasPhone = !isOnShelf && pickup?.shelf.library.phone !== undefined;
+      return !cardHasPhone && <CallNote message={t('reserve.askInstead')} libraryIds={lendingIds} />;
     }
-    if (!isIn) return null;
-    const isInAtHome = !homeName && shelves.some(({ library, available }) => library.id === homeId && available > 0);
-    if (!isInAtHome) return <SendOffer homeName={homeName}>{reserveButton('tonal')}</SendOffer>;
+    if (!isOnShelf) return null;
+    const isOnShelfAtHome =
+      !homeName && shelves.some(({ library, available }) => library.id === homeId && available > 0);
+    if (!isOnShelfAtHome) return <SendOffer homeName={homeName}>{reserveButton('tonal')}</SendOffer>;
     return (
       <Button
         variant="text"
@@ -113,7 +114,7 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
     <>
       <ClaimCards claims={claims} now={viewpoint.now} />
       <CopiesAsOf instant={item.copiesAsOf} />
-      {pickup && advise && (
+      {pickup && showPickupCard && (
         <PickupCard pickup={pickup} viewpoint={viewpoint} homeName={homeName}>
           {pickupAction(pickup)}
         </PickupCard>
@@ -124,14 +125,14 @@ export function Holdings({ view, children }: { view: ItemView; children: ReactNo
       {shelves.length > 0 && (
         <ShelfList
           shelves={shelves}
-          keptIds={[member?.homeLibraryId, ...reservedAt, pickup?.shelf.library.id]}
+          alwaysShownIds={[member?.homeLibraryId, ...reservedAt, pickup?.shelf.library.id]}
           viewpoint={viewpoint}
           actionAt={shelfAction}
         />
       )}
       {reserving.dialog && (
         <ConfirmDialog {...reserving.dialog}>
-          {reserving.whose && <Chips label={t('cards.whose')} {...reserving.whose} />}
+          {reserving.cardChoice && <Chips label={t('cards.whose')} {...reserving.cardChoice} />}
           {reserving.note && (
             <Text variant="secondary" tone="quiet">
               {reserving.note}

@@ -9,18 +9,18 @@ import type { ItemView } from '../../hooks/item/useItem';
 import { t } from '../../utils/app/language';
 import { describeAuthors, fullTitle } from '../../utils/item/itemHeading';
 
-export function NoCopies({ view: { item, silentLibraries } }: { view: ItemView }): ReactElement {
+export function NoCopies({ view: { item, unreachableLibraries } }: { view: ItemView }): ReactElement {
   const navigation = useAppNavigation();
   const { member } = useSession();
   const { publisher, isbn } = item;
   const title = fullTitle(item).slice(0, MAX_LENGTH.title);
 
-  if (silentLibraries.length > 0) {
+  if (unreachableLibraries.length > 0) {
     return (
       <EmptyState
         icon="bookshelf"
         title={t('item.unsureTitle')}
-        message={t('item.unsureBody', { libraries: silentLibraries, count: silentLibraries.length })}
+        message={t('item.unsureBody', { libraries: unreachableLibraries, count: unreachableLibraries.length })}
       />
     );
   }

@@ -13,17 +13,17 @@ interface ShareButtonProps extends Pick<ButtonProps, 'style'> {
 }
 
 export function ShareButton({ id, item, style }: ShareButtonProps): ReactElement {
-  const { share, unsent } = useShare(id, item);
+  const { share, manualCopy } = useShare(id, item);
   return (
     <>
       <Button variant="outlined" icon="share-variant-outline" label={t('share.share')} onPress={share} style={style} />
-      {unsent && (
+      {manualCopy && (
         <Dialog
           title={t('share.byHand')}
-          onDismiss={unsent.dismiss}
-          actions={<Button variant="text" label={t('common.close')} onPress={unsent.dismiss} />}
+          onDismiss={manualCopy.dismiss}
+          actions={<Button variant="text" label={t('common.close')} onPress={manualCopy.dismiss} />}
         >
-          <Text selectable>{unsent.url}</Text>
+          <Text selectable>{manualCopy.url}</Text>
         </Dialog>
       )}
     </>

@@ -1,4 +1,3 @@
-import sortBy from 'lodash/sortBy';
 import { type ReactElement, useEffect } from 'react';
 import { useController, useForm, useWatch } from 'react-hook-form';
 import { Keyboard, StyleSheet, View } from 'react-native';
@@ -19,6 +18,7 @@ import { useRequestActions } from '../../hooks/requests/useRequests';
 import { useScanner } from '../../hooks/search/useScanner';
 import { t } from '../../utils/app/language';
 import { paramText, type RequestPrefill } from '../../utils/app/routes';
+import { pickupOptions } from '../../utils/libraries/pickupOptions';
 import { errorMessage } from '../../utils/remote/errorMessage';
 import { isSentAs, REQUEST_RULES as RULES, type RequestDraft, requestDraft } from '../../utils/requests/requestDraft';
 import { DiscardGuard } from './DiscardGuard';
@@ -36,7 +36,6 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
   const { submit, listAfter } = useRequestActions();
   const libraries = useCityLibraries().data?.items ?? [];
   const homeLibraryId = useSession().member?.homeLibraryId ?? '';
-  const homeFirst = sortBy(libraries, ({ id }) => id !== homeLibraryId);
 
   const { control, formState, getValues, handleSubmit, reset, setError, setFocus, setValue } = useForm({
     defaultValues: requestDraft(prefill, homeLibraryId),
@@ -105,7 +104,7 @@ export function RequestForm({ prefill = {}, onSent }: RequestFormProps): ReactEl
       <SelectField
         label={t('requests.library')}
         placeholder={t('requests.chooseLibrary')}
-        options={homeFirst.map(({ id, name }) => ({ value: id, label: name }))}
+        options={pickupOptions(libraries, homeLibraryId)}
         value={library.field.value}
         onChange={library.field.onChange}
         error={library.fieldState.error?.message}

@@ -34,7 +34,7 @@ export function useSetKeepHistory(): (keepHistory: boolean) => Promise<Outcome<P
   return (keepHistory) => settle(changeProfile({ card, keepHistory }));
 }
 
-type ChangeProfile = (change: ProfileChange, isDone: (now: Profile) => boolean) => Promise<Outcome<Profile>>;
+type ChangeProfile = (change: ProfileChange, isDone: (profile: Profile) => boolean) => Promise<Outcome<Profile>>;
 
 /** After a lost reply, the profile is read again, and `isDone` says whether it shows the change. */
 export function useChangeProfile(): ChangeProfile {

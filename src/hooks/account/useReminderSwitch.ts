@@ -3,7 +3,7 @@ import { preferencesChanged } from '../../providers/store/preferences';
 import { useNotificationPermission } from '../app/useNotificationPermission';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 
-export interface ReminderSwitch {
+interface ReminderSwitch {
   available: boolean;
   on: boolean;
   /** The switch is on, but the member has refused notifications. */

@@ -23,8 +23,8 @@ export function useReminders(open: ((screen: ReminderScreen) => void) | undefine
   const reservations = useSavedOfEach(({ savedPersonal }) => savedPersonal.reservations?.data.items);
 
   const upcoming = useCallback(() => {
-    const commitments = cards.map((held, at) => ({ ...held, loans: loans[at], reservations: reservations[at] }));
-    return wanted ? reminderSchedule(commitments, Date.now()) : [];
+    const items = cards.map((held, at) => ({ ...held, loans: loans[at], reservations: reservations[at] }));
+    return wanted ? reminderSchedule(items, Date.now()) : [];
   }, [wanted, cards, loans, reservations]);
   // It runs again after the prompt, because iOS drops what was scheduled before it had permission.
   useEffect(() => scheduleOnly(upcoming()), [upcoming, askedToNotify, language]);

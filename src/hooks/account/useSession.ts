@@ -10,7 +10,7 @@ import { useCards } from './useCards';
 export { CardScope };
 
 /** A guest has no `member`, and every call for their `card` is unauthorized. */
-export type SessionView = Omit<HeldCard, 'member'> & Partial<Pick<HeldCard, 'member'>>;
+type SessionView = Omit<HeldCard, 'member'> & Partial<Pick<HeldCard, 'member'>>;
 
 const GUEST: SessionView = { card: '', signedIn: false };
 

@@ -21,13 +21,13 @@ export function useTellLanguage(): void {
   const offline = useOffline();
   const sessions = useAppSelector(sessionsOf, shallowEqual);
   // The language last sent for each card, which the saved profile may not show yet.
-  const [told] = useState(() => new Map<CardId, string>());
-  const [inTurn] = useState(() => takingTurns(reportError));
+  const [lastSent] = useState(() => new Map<CardId, string>());
+  const [enqueue] = useState(() => takingTurns(reportError));
 
   useEffect(() => {
     if (offline) return;
-    inTurn(async () => {
-      const known = sessions.map(({ card, profile }) => told.get(card) ?? profile.data.language);
+    enqueue(async () => {
+      const known = sessions.map(({ card, profile }) => lastSent.get(card) ?? profile.data.language);
       for (const [at, { card, token }] of sessions.entries()) {
         const follows = known[at] === undefined || known[at] === known[0];
         if (token === undefined || !follows || (known[at] ?? DEFAULT_LANGUAGE) === code) continue;
@@ -35,8 +35,8 @@ export function useTellLanguage(): void {
         const call = { method: 'PATCH', url: '/me', expects: shapes.profile, data: { language: code } } as const;
         const { error } = await send(call, token);
         // A refused change is not retried.
-        if (!error || error.kind === 'refused') told.set(card, code);
+        if (!error || error.kind === 'refused') lastSent.set(card, code);
       }
     });
-  }, [code, sessions, offline, told, inTurn]);
+  }, [code, sessions, offline, lastSent, enqueue]);
 }

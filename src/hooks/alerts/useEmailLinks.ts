@@ -8,30 +8,30 @@ import {
 } from '../../providers/api/alerts';
 import { settle } from '../../providers/api/settle';
 import { lockLifted } from '../../providers/store/signInLock';
-import type { LinkEnding } from '../../utils/alerts/links';
+import type { LinkStatus } from '../../utils/alerts/links';
 import { errorMessage } from '../../utils/remote/errorMessage';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import { type Outcome, refusalCode } from '../../utils/remote/remote';
 import { useAppDispatch } from '../app/useStore';
 
 export interface EmailLink<Input = void> {
-  ending?: LinkEnding;
+  status?: LinkStatus;
   /** Why the last try failed, while the link may still work. */
   failure?: string;
   follow: (input: Input) => Promise<void>;
 }
 
 function useLink<Input>(token: string, write: (input: Input) => Promise<Outcome<null>>): EmailLink<Input> {
-  const [progress, setProgress] = useState<Omit<EmailLink, 'follow'>>(token ? {} : { ending: 'missing' });
+  const [progress, setProgress] = useState<Omit<EmailLink, 'follow'>>(token ? {} : { status: 'missing' });
   const replyLost = useRef(false);
 
   async function follow(input: Input): Promise<void> {
     setProgress({});
     const outcome = await write(input);
-    if (outcome.ok) return setProgress({ ending: 'done' });
+    if (outcome.ok) return setProgress({ status: 'done' });
     const { error } = outcome;
     if (refusalCode(error) === 'invalid_link')
-      return setProgress({ ending: replyLost.current ? 'maybeDone' : 'spent' });
+      return setProgress({ status: replyLost.current ? 'maybeDone' : 'spent' });
     replyLost.current ||= isUnconfirmed(error);
     setProgress({ failure: errorMessage(error) });
   }

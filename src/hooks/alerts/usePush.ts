@@ -23,11 +23,11 @@ export function usePushRegistration(): void {
   // A registration ends with its session, so each new session needs its own.
   const sessions = useAppSelector((state) => sessionsOf(state).map(({ token }) => token), shallowEqual);
   // Syncs run one at a time, or a slow registration could undo a later removal.
-  const [inTurn] = useState(() => takingTurns(reportError));
+  const [enqueue] = useState(() => takingTurns(reportError));
 
   const sync = (): void => {
     if (offline) return;
-    inTurn(async () => void dispatch(pushChanged({ failed: !(await dispatch(syncPush())) })));
+    enqueue(async () => void dispatch(pushChanged({ failed: !(await dispatch(syncPush())) })));
   };
   const onChange = useEffectEvent(sync);
   // A change of language syncs too, to rename the notification channel in Android's settings.

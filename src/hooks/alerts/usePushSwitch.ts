@@ -4,7 +4,7 @@ import { useNotificationPermission } from '../app/useNotificationPermission';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 import { useOffers } from '../libraries/useOffers';
 
-export interface PushSwitch {
+interface PushSwitch {
   available: boolean;
   on: boolean;
   /** The switch is on, but the member has refused notifications. */

@@ -12,7 +12,7 @@ import { useToast } from '../app/useToast';
 const { forLater, saveForLater, removeFromForLater } = forLaterApi.endpoints;
 
 /** Each resolves to whether it succeeded, and shows a toast if it did not. */
-export interface ForLaterActions {
+interface ForLaterActions {
   save: (itemId: string) => Promise<boolean>;
   remove: (row: Pick<ForLaterRow, 'id' | 'unlisted'>) => Promise<boolean>;
 }

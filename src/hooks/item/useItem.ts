@@ -22,7 +22,7 @@ export interface ItemView {
   pickupLibraries: Library[] | undefined;
   viewpoint: Viewpoint;
   /** The names of libraries that did not respond. */
-  silentLibraries: string[];
+  unreachableLibraries: string[];
 }
 
 export function useItem(id: string): Remote<ItemView> {
@@ -39,7 +39,9 @@ export function useItem(id: string): Remote<ItemView> {
     const home = libraries.find((library) => library.id === homeLibraryId);
     const viewpoint = { origin: originOf(position, home, city.cityHall), timeZone: city.timeZone, now };
     const shelves = shelvesOf(item, libraries, viewpoint);
-    const silent = libraries.filter((library) => item.unconfirmed.some(({ libraryId }) => libraryId === library.id));
+    const unreachable = libraries.filter((library) =>
+      item.unconfirmed.some(({ libraryId }) => libraryId === library.id),
+    );
     return {
       item,
       shelves,
@@ -47,7 +49,7 @@ export function useItem(id: string): Remote<ItemView> {
       pickupLibraries:
         pickupLibraries && byDistance(pickupLibraries, viewpoint.origin.position).map(({ library }) => library),
       viewpoint,
-      silentLibraries: silent.map(({ name }) => name),
+      unreachableLibraries: unreachable.map(({ name }) => name),
     };
   });
 }

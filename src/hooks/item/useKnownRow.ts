@@ -6,19 +6,20 @@ import type { Loan, Reservation } from '../../../contract/schemas/circulation';
 import { catalogueApi } from '../../providers/api/catalogue';
 import type { AppState } from '../../providers/store/store';
 import type { ItemHeading } from '../../utils/item/itemHeading';
+import { hitsThenClosest } from '../../utils/search/closest';
 
 /** Every row of the catalogue that a screen may be showing. */
 function listedRows(state: AppState): SearchRow[] {
   const { search, browse, item } = catalogueApi.endpoints;
-  const { selectCachedArgsForQuery: asked } = catalogueApi.util;
+  const { selectCachedArgsForQuery: cachedArgs } = catalogueApi.util;
   return [
-    ...asked(state, 'search')
+    ...cachedArgs(state, 'search')
       .flatMap((terms) => search.select(terms)(state).data?.pages ?? [])
-      .flatMap(({ items, closest = [] }) => [...items, ...closest]),
-    ...asked(state, 'browse')
+      .flatMap(hitsThenClosest),
+    ...cachedArgs(state, 'browse')
       .flatMap((terms) => browse.select(terms)(state).data?.pages ?? [])
       .flatMap(({ items }) => items),
-    ...asked(state, 'item')
+    ...cachedArgs(state, 'item')
       .flatMap((id) => item.select(id)(state).data ?? [])
       .flatMap(({ otherEditions = [], nextInSeries }) => otherEditions.concat(nextInSeries ?? [])),
     ...(state.savedPublic.newTitles?.data.items ?? []),

@@ -20,13 +20,13 @@ export interface Reserving {
   ask: (shelf?: Shelf) => void;
   dialog?: ConfirmDialogProps;
   /** The dialog's choice of card, on a device with several. */
-  whose?: Omit<RadioGroupProps<CardId>, 'label'>;
+  cardChoice?: Omit<RadioGroupProps<CardId>, 'label'>;
   /** Why the choice lacks some libraries, if it does. */
   note?: string;
 }
 
 /** The options are copied when the dialog opens, so that a refresh cannot change them before Confirm. */
-interface Asked {
+interface DialogState {
   cards: HeldCard[];
   libraries: ItemView['pickupLibraries'];
   shelf?: Shelf;
@@ -41,12 +41,12 @@ export function useReserve(
   const navigation = useAppNavigation();
   const toast = useToast();
   const [reserve] = useReserveMutation();
-  const [asked, setAsked] = useState<Asked>({ cards: [], libraries: undefined });
+  const [state, setState] = useState<DialogState>({ cards: [], libraries: undefined });
 
-  const { cards, libraries, shelf } = asked;
-  const { card = '', holder, member } = cards.find((held) => held.card === asked.card) ?? cards[0] ?? {};
+  const { cards, libraries, shelf } = state;
+  const { card = '', holder, member } = cards.find((held) => held.card === state.card) ?? cards[0] ?? {};
   const start = shelf?.library ?? libraries?.find(({ id }) => id === member?.homeLibraryId) ?? libraries?.[0];
-  const { id: libraryId = '', name = '' } = libraries?.find(({ id }) => id === asked.libraryId) ?? start ?? {};
+  const { id: libraryId = '', name = '' } = libraries?.find(({ id }) => id === state.libraryId) ?? start ?? {};
 
   const { ask, dialog } = useConfirmedWrite({
     write: () => settle(reserve({ card, itemId: item.id, libraryId })),
@@ -67,29 +67,29 @@ export function useReserve(
           label: t('reserve.pickupLibrary'),
           options: pickupOptions(libraries, start?.id, member?.homeLibraryId),
           value: libraryId,
-          onChange: (id: string) => setAsked({ ...asked, libraryId: id }),
+          onChange: (id: string) => setState({ ...state, libraryId: id }),
         },
       }
     : {
         title: t('reserve.question', { library: name }),
         message: t('reserve.terms', { title: fullTitle(item), place: (shelf?.waiting ?? 0) + 1 }),
       };
-  const whose = {
+  const cardChoice = {
     options: cards.map((held) => ({ value: held.card, label: held.holder ?? '' })),
     value: card,
-    onChange: (chosen: CardId) => dialog?.busy || setAsked({ ...asked, card: chosen }),
+    onChange: (chosen: CardId) => dialog?.busy || setState({ ...state, card: chosen }),
   };
-  const lacksShelves = shelves.some(
+  const omitsLibrariesWithCopy = shelves.some(
     ({ library, available }) => available > 0 && libraries?.every(({ id }) => id !== library.id),
   );
 
   return {
     ask(at) {
-      setAsked({ cards: freeCards, libraries: pickupLibraries, shelf: at });
+      setState({ cards: freeCards, libraries: pickupLibraries, shelf: at });
       ask();
     },
     dialog: dialog && { ...dialog, ...question },
-    whose: holder === undefined ? undefined : whose,
-    note: lacksShelves ? t('reserve.shelvesLeftOut') : undefined,
+    cardChoice: holder === undefined ? undefined : cardChoice,
+    note: omitsLibrariesWithCopy ? t('reserve.shelvesLeftOut') : undefined,
   };
 }

@@ -7,10 +7,10 @@ import type { ItemHeading } from '../../utils/item/itemHeading';
 import { linkToTitle } from '../../utils/item/sharedLink';
 import { useToast } from '../app/useToast';
 
-export interface Sharing {
+interface Sharing {
   share: () => Promise<void>;
   /** The address to copy by hand, when the device could neither share nor copy it. */
-  unsent?: { url: string; dismiss: () => void };
+  manualCopy?: { url: string; dismiss: () => void };
 }
 
 export function useShare(id: string, item: ItemHeading): Sharing {
@@ -22,6 +22,6 @@ export function useShare(id: string, item: ItemHeading): Sharing {
       const outcome = await shareLink(link).catch(() => setFailed(true));
       if (outcome === 'copied') toast(t('share.copied'));
     },
-    unsent: failed ? { url: link.url, dismiss: () => setFailed(false) } : undefined,
+    manualCopy: failed ? { url: link.url, dismiss: () => setFailed(false) } : undefined,
   };
 }

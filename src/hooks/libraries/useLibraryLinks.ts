@@ -6,7 +6,7 @@ import { t } from '../../utils/app/language';
 import { directionsUrls, phoneUrl } from '../../utils/libraries/libraryLinks';
 import { useToast } from '../app/useToast';
 
-export interface LibraryLinks {
+interface LibraryLinks {
   call: (phone: string) => Promise<void>;
   directions: (library: Library) => Promise<void>;
 }

@@ -2,7 +2,7 @@ import type { Library } from '../../../contract/schemas/libraries';
 import { useSession } from '../account/useSession';
 import { useLibrariesById } from './useDirectory';
 
-export type LibraryToCall = Library & { phone: string };
+type LibraryToCall = Library & { phone: string };
 
 /**
  * The first library with a phone number among `preferredIds`, the member's own, and then those in the city's system.

@@ -9,7 +9,7 @@ import { useOnForeground } from '../app/useOnForeground';
 /** Lets the next screen draw its distances at once. It is kept in memory alone, and never sent anywhere. */
 let lastFound: Fix | undefined;
 
-export interface Locating {
+interface Locating {
   /** Undefined until the device answers. */
   fix: Fix | undefined;
   position: Position | undefined;

@@ -12,13 +12,13 @@ import { useAppDispatch } from '../app/useStore';
 import { useToast } from '../app/useToast';
 import { useOffline } from '../remote/useOffline';
 
-type Whose = ForCard & { id: string };
+type MessageRef = ForCard & { id: string };
 
-export interface MessageActions {
-  canChange: (message: Whose) => boolean;
+interface MessageActions {
+  canChange: (message: MessageRef) => boolean;
   /** Offers Undo, and says so if the backend did not confirm it. */
-  hide: (message: Whose) => Promise<void>;
-  restore: (message: Whose) => Promise<void>;
+  hide: (message: MessageRef) => Promise<void>;
+  restore: (message: MessageRef) => Promise<void>;
 }
 
 export function useMessageActions(): MessageActions {
@@ -30,7 +30,11 @@ export function useMessageActions(): MessageActions {
 
   /** After a lost reply: whether a list has the message now. Undefined if the list cannot be read either. */
   const isListed = useCallback(
-    async (list: 'messages' | 'hiddenMessages', { card, id }: Whose, error: ApiError): Promise<boolean | undefined> => {
+    async (
+      list: 'messages' | 'hiddenMessages',
+      { card, id }: MessageRef,
+      error: ApiError,
+    ): Promise<boolean | undefined> => {
       if (!isUnconfirmed(error)) return undefined;
       const { isSuccess, data } = await dispatch(messagesApi.endpoints[list].initiate({ card }, AFRESH));
       return isSuccess ? data.pages.some(({ items }) => items.some((message) => message.id === id)) : undefined;
@@ -39,7 +43,7 @@ export function useMessageActions(): MessageActions {
   );
 
   const hide = useCallback(
-    async ({ card, id }: Whose): Promise<void> => {
+    async ({ card, id }: MessageRef): Promise<void> => {
       const hiding = settle(change({ card, id, hidden: true }));
       const undo = async (): Promise<void> => {
         // Wait, or the two requests could reach the backend in either order.
@@ -58,13 +62,13 @@ export function useMessageActions(): MessageActions {
     [change, isListed, toast],
   );
 
-  const restore = async ({ card, id }: Whose): Promise<void> => {
+  const restore = async ({ card, id }: MessageRef): Promise<void> => {
     const outcome = await settle(change({ card, id, hidden: false }));
     const isRestored = outcome.ok || (await isListed('hiddenMessages', { card, id }, outcome.error)) === false;
     toast(isRestored ? t('messages.restored') : errorMessage(outcome.error));
   };
 
-  const canChange = (message: Whose): boolean =>
+  const canChange = (message: MessageRef): boolean =>
     !offline && cards.some(({ card, signedIn }) => signedIn && card === message.card);
   return { canChange, hide, restore };
 }

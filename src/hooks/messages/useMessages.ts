@@ -11,7 +11,7 @@ import { useEachCard } from '../remote/useHousehold';
 import { useOffline } from '../remote/useOffline';
 import { pagedRemoteOf } from '../remote/usePagedRemote';
 
-export type HouseholdMessages = PagedRemote<{ items: Owned<OwnMessage>[]; unread: number }>;
+type HouseholdMessages = PagedRemote<{ items: Owned<OwnMessage>[]; unread: number }>;
 
 /** Applies local changes to a cached page: messages just hidden or restored, and reads not yet sent. */
 function asShown(page: OwnMessagePage, hidden: boolean, unsentReads: string[] = []): OwnMessagePage {

@@ -10,7 +10,7 @@ export function useSendReads(): void {
   const dispatch = useAppDispatch();
   const slots = useAppSelector((state) => state.slots);
   const offline = useOffline();
-  const [onTheirWay] = useState(() => new Set<string>());
+  const [inFlight] = useState(() => new Set<string>());
 
   // Any change to a card's state retries. A failed request changes no state, so this cannot loop.
   useEffect(() => {
@@ -20,12 +20,12 @@ export function useSendReads(): void {
       if (card === undefined || token === undefined) continue;
       for (const id of savedPersonal.unsentReads ?? []) {
         const key = rowKey({ card, id });
-        if (onTheirWay.has(key)) continue;
-        onTheirWay.add(key);
+        if (inFlight.has(key)) continue;
+        inFlight.add(key);
         void dispatch(messagesApi.endpoints.markRead.initiate({ card, id }, { track: false })).then(() =>
-          onTheirWay.delete(key),
+          inFlight.delete(key),
         );
       }
     }
-  }, [offline, slots, onTheirWay, dispatch]);
+  }, [offline, slots, inFlight, dispatch]);
 }

@@ -21,7 +21,7 @@ export function useRequests(): Remote<List<OwnRequest>> {
   return useRemote(useRequestsQuery(useCardArg()), saved);
 }
 
-export interface RequestActions {
+interface RequestActions {
   submit: (request: PurchaseRequestInput) => Promise<Outcome<OwnRequest>>;
   remove: (id: string) => Promise<Outcome<null>>;
   /** Refetches the list if the failed write may have gone through anyway. Otherwise undefined. */

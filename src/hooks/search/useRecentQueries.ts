@@ -4,7 +4,7 @@ import { queriesCleared, queryDeleted, queryMade } from '../../providers/store/r
 import { DEFAULT_TERMS, type SearchTerms } from '../../utils/search/searchTerms';
 import { useAppDispatch, useAppSelector } from '../app/useStore';
 
-export interface RecentQueries {
+interface RecentQueries {
   queries: SearchTerms[];
   remember: (terms: SearchTerms) => void;
   forget: (text: string) => void;

@@ -4,7 +4,7 @@ import { Platform } from 'react-native';
 import { BarcodeCamera, canScanBarcodes } from '../../providers/device/BarcodeCamera';
 import { openAppSettings } from '../../providers/device/links';
 
-export interface Scanner {
+interface Scanner {
   /** Undefined until the device answers. */
   canScan: boolean | undefined;
   Camera: typeof BarcodeCamera;

@@ -10,7 +10,7 @@ interface Encoding {
   modules: number;
 }
 
-export interface BarcodeContent extends Omit<Encoding, 'modules'> {
+interface BarcodeContent extends Omit<Encoding, 'modules'> {
   /** The width of the narrowest bar, in dp. */
   moduleWidth: number;
 }

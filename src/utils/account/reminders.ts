@@ -53,9 +53,9 @@ function pickupReminders(reservations: readonly Pick<Reservation, 'state' | 'pic
 }
 
 /** The loans and reservations of one card. */
-export type Commitments = Owned<{ loans?: readonly Loan[]; reservations?: readonly Reservation[] }>;
+type CardItems = Owned<{ loans?: readonly Loan[]; reservations?: readonly Reservation[] }>;
 
-function remindersOf({ card, holder, loans = [], reservations = [] }: Commitments): Reminder[] {
+function remindersOf({ card, holder, loans = [], reservations = [] }: CardItems): Reminder[] {
   return [...loanReminders(loans), ...pickupReminders(reservations)].map((reminder) => ({
     ...reminder,
     id: `${reminder.id}-${card}`,
@@ -67,7 +67,7 @@ function remindersOf({ card, holder, loans = [], reservations = [] }: Commitment
  * Future reminders by the device's clock, soonest first. Each card gets at most two a day: one for loans, one for
  * pickups.
  */
-export function reminderSchedule(cards: readonly Commitments[], now: number): Reminder[] {
+export function reminderSchedule(cards: readonly CardItems[], now: number): Reminder[] {
   const coming = cards.flatMap(remindersOf).filter(({ at }) => at > now);
   return sortBy(coming, 'at').slice(0, MOST_SCHEDULED);
 }

@@ -4,11 +4,11 @@ import { t } from '../app/language';
  * How following an emailed link can end. `maybeDone`: the link is spent, perhaps by an earlier try on this page whose
  * reply was lost.
  */
-export type LinkEnding = 'missing' | 'done' | 'spent' | 'maybeDone';
+export type LinkStatus = 'missing' | 'done' | 'spent' | 'maybeDone';
 
 export type LinkPurpose = 'reset' | 'confirmEmail' | 'alertsOff';
 
-export function describeEnding(purpose: LinkPurpose, ending: LinkEnding): { title: string; body: string } {
+export function describeLinkStatus(purpose: LinkPurpose, status: LinkStatus): { title: string; body: string } {
   const sections = {
     missing: 'emailLink.missing',
     done: `${purpose}.done`,
@@ -16,5 +16,5 @@ export function describeEnding(purpose: LinkPurpose, ending: LinkEnding): { titl
     // Only reset links are single-use, so only they can have been spent by an earlier try.
     maybeDone: purpose === 'reset' ? 'reset.maybeDone' : (`${purpose}.spent` as const),
   } as const;
-  return { title: t(`${sections[ending]}.title`), body: t(`${sections[ending]}.body`) };
+  return { title: t(`${sections[status]}.title`), body: t(`${sections[status]}.body`) };
 }

@@ -2,7 +2,7 @@ import moment from 'moment';
 
 import { MAX_LENGTH } from '../../../contract/rules/limits';
 import { type Audience, AUDIENCES } from '../../../contract/rules/vocabulary';
-import { formatDate } from '../app/dates';
+import { addDays, formatDate } from '../app/dates';
 import { t } from '../app/language';
 import { type EventsAddress, paramText } from '../app/routes';
 
@@ -51,8 +51,7 @@ function describeDays({ from, to }: Days, now: number): string {
 
 /** Common date ranges, then single days. A custom range from a link is added at the top. */
 export function dayChoices(today: string, chosen: Days): (Days & { label: string })[] {
-  const day = (ahead: number): string => moment(today).add(ahead, 'days').format(DATE);
-  const span = (first: number, last = first): Days => ({ from: day(first), to: day(last) });
+  const span = (first: number, last = first): Days => ({ from: addDays(today, first), to: addDays(today, last) });
   const dated = (days: Days): Days & { label: string } => ({
     ...days,
     label: describeDays(days, moment(today).valueOf()),

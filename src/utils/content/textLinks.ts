@@ -1,6 +1,6 @@
 import { isWebUrl } from '../../../contract/rules/links';
 
-export interface TextPart {
+interface TextPart {
   text: string;
   /** Present when the text is a web address. */
   url?: string;

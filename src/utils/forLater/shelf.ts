@@ -6,7 +6,7 @@ import type { RemoteState } from '../remote/remote';
 const RECENT_MS = 5 * 60_000;
 
 /** Whether availability may be out of date, in which case rows word it in the past tense. */
-export function isDated(list: RemoteState<ForLaterPage>, now: number): boolean {
+export function isStale(list: RemoteState<ForLaterPage>, now: number): boolean {
   if (list.data?.copiesAsOf !== undefined) return true;
   return list.status === 'saved' && (list.error !== undefined || now - list.savedAt > RECENT_MS);
 }

@@ -11,7 +11,7 @@ export type OpenStatus =
 export type Timetable = Pick<Library, 'hours' | 'closedDates'>;
 
 /** Minutes on the wall clock since a midnight, so a clock change moves nothing. The end is not included. */
-export interface Span {
+interface Span {
   start: number;
   end: number;
 }

@@ -6,7 +6,7 @@ import type { Library } from '../../../contract/schemas/libraries';
 import { t } from '../app/language';
 import { byName } from './libraryOrder';
 
-export interface PickupOption {
+interface PickupOption {
   value: string;
   label: string;
   detail?: string;

@@ -5,7 +5,7 @@ import { EmptyState } from '../EmptyState';
 import type { IconName } from '../Icon';
 import { useAnnouncement } from '../useAnnouncement';
 
-interface EndingProps {
+interface FormResultProps {
   icon: IconName;
   title: string;
   body: string;
@@ -13,7 +13,7 @@ interface EndingProps {
 }
 
 /** Takes the place of a form once it has been sent, and is read out. */
-export function Ending({ icon, title, body, children }: EndingProps): ReactElement {
+export function FormResult({ icon, title, body, children }: FormResultProps): ReactElement {
   useAnnouncement(title);
   return (
     <View role="alert" aria-live="polite">
