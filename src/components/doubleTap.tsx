@@ -49,7 +49,11 @@ export function DoubleTapShield(): ReactElement | null {
   return (
     // Tap coordinates run from the left in every language.
     <Directed direction="ltr" style={[StyleSheet.absoluteFill, styles.window]}>
-      <View onStartShouldSetResponder={() => true} style={[styles.shield, { start: tap.x, top: tap.y }]} />
+      <View
+        testID="double-tap-shield"
+        onStartShouldSetResponder={() => true}
+        style={[styles.shield, { start: tap.x, top: tap.y }]}
+      />
     </Directed>
   );
 }

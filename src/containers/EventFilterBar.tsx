@@ -21,7 +21,7 @@ interface EventFilterBarProps {
   total?: number;
 }
 
-export function EventFilterBar({ filters, onChange, total = 0 }: EventFilterBarProps): ReactElement {
+export function EventFilterBar({ filters, onChange, total }: EventFilterBarProps): ReactElement {
   const directory = useLibraries().data?.items;
   const libraries = pickupOptions(directory ?? [], useSession().member?.homeLibraryId);
   const libraryId = filters?.libraryId;
@@ -55,10 +55,11 @@ export function EventFilterBar({ filters, onChange, total = 0 }: EventFilterBarP
           onChange={(audience) => onChange({ ...filters, audience })}
         />
       </View>
-      {filters && (
+      {/* An empty list has its own button to clear the filters. */}
+      {filters && total !== 0 && (
         <View style={styles.found}>
           <Text variant="secondary" tone="quiet" aria-live="polite" style={styles.count}>
-            {total > 0 && joinSentences(t('eventFilters.count', { count: total }), describeIncluded(filters))}
+            {total !== undefined && joinSentences(t('eventFilters.count', { count: total }), describeIncluded(filters))}
           </Text>
           <Button variant="text" label={t('eventFilters.clear')} onPress={() => onChange({})} />
         </View>

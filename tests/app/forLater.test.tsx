@@ -33,7 +33,7 @@ describe('the list', () => {
     await launchApp({ member, path: '/for-later' });
     await seeTitles('Emma', 'Dune', 'Beloved');
     expect(await screen.findByRole('button', { name: 'On the shelf at your library' })).toHaveTextContent(/Emma/);
-    expect(screen.getByRole('button', { name: 'In at 1 other library' })).toHaveTextContent(/Dune/);
+    expect(screen.getByRole('button', { name: 'Available at 1 other library' })).toHaveTextContent(/Dune/);
     await tap('On the shelf at Central Library (1)', 'checkbox');
     await seeTitles('Emma');
 
@@ -76,7 +76,7 @@ describe('the list', () => {
 
     await screen.findByText(/^You are offline. Last updated yesterday at 12:0/);
     await seeTitles('Emma');
-    expect(screen.getByText('Was in at your library')).toBeOnTheScreen();
+    expect(screen.getByText('Was available at your library')).toBeOnTheScreen();
     expect(screen.getByRole('button', { name: 'Remove Emma' })).toBeDisabled();
   });
 
@@ -87,7 +87,7 @@ describe('the list', () => {
     await city.setClock('2027-03-11T09:00:00Z');
     const { release } = network.holdReplies('GET /me/list');
     await launchApp({ path: '/for-later' });
-    await screen.findByText('Was in at your library');
+    await screen.findByText('Was available at your library');
     release();
     await screen.findByText('On the shelf at your library');
   });

@@ -94,3 +94,19 @@ test('a child’s card follows the phone’s language, and a partner’s own cho
   await waitFor(async () => expect(await languageAtLibrary(city, child)).toBe('ko'));
   expect([await languageAtLibrary(city, member), await languageAtLibrary(city, partner)]).toEqual(['ko', 'ar']);
 });
+
+test('in another language, English is named among a row’s facts and only rarer languages get a tag', async () => {
+  const city = await openCity();
+  await city.addItem('Fog Almanac', undefined, { language: 'en', year: 2001 });
+  await city.addItem('Fog de la Manche', undefined, { language: 'fr', year: 2002 });
+  await city.addItem('Fog del Norte', undefined, { language: 'es', year: 2003 });
+  setDeviceLanguages('es-ES');
+  await launchApp({ path: '/results?query=fog' });
+
+  await screen.findByText(`Ada Tester · 2001 · ${es.languageNames.en}`);
+  expect(screen.queryByText(es.languageNames.en)).toBeNull();
+  expect(screen.getByText('Ada Tester · 2002')).toBeOnTheScreen();
+  expect(screen.getByText(es.languageNames.fr)).toBeOnTheScreen();
+  expect(screen.getByText('Ada Tester · 2003')).toBeOnTheScreen();
+  expect(screen.queryByText(es.languageNames.es)).toBeNull();
+});

@@ -20,7 +20,13 @@ export interface ShelfStatusProps {
 
 function whereItIs({ row, homeLibraryId, stale }: ShelfStatusProps): ReactElement {
   const isPast = stale || row.confirmedAt !== undefined;
-  if (row.unlisted) return <Badge label={t('forLater.unlisted')} />;
+  if (row.unlisted) {
+    return (
+      <Text variant="label" tone="quiet">
+        {t('forLater.unlisted')}
+      </Text>
+    );
+  }
   if (!homeLibraryId || !isOnShelf(row, undefined)) {
     return <Availability available={row.availableCopies} total={row.totalCopies} online={isOnline(row)} />;
   }

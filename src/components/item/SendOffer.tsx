@@ -28,13 +28,15 @@ export function SendOffer({ homeName, children }: SendOfferProps): ReactElement 
           </Text>
         </View>
       </View>
-      {children}
+      <View style={styles.action}>{children}</View>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  offer: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', justifyContent: 'flex-end', gap: space.sm },
-  lead: { flexGrow: 1, flexShrink: 1, flexBasis: 176, flexDirection: 'row', gap: space.md },
+  offer: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.sm },
+  // The words take the spare room beside a short button. A long one wraps, and then fills its own line.
+  lead: { flexGrow: 100, flexShrink: 1, flexBasis: 220, flexDirection: 'row', gap: space.md },
   words: { flex: 1 },
+  action: { flexGrow: 1, maxWidth: '100%' },
 });

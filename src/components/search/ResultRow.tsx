@@ -7,7 +7,7 @@ import { joinFacts } from '../../utils/app/joinFacts';
 import { t } from '../../utils/app/language';
 import { describeAuthors, fullTitle, type GoogleCover } from '../../utils/item/itemHeading';
 import { isOnline } from '../../utils/item/online';
-import { describeSeries, describeSeriesNumber, rowLabels } from '../../utils/search/describeTitle';
+import { describeLanguage, describeSeries, describeSeriesNumber, rowLabels } from '../../utils/search/describeTitle';
 import { Badge } from '../Badge';
 import { CoverTile } from '../CoverTile';
 import { IconButton } from '../IconButton';
@@ -38,7 +38,7 @@ export function ResultRow({ row, onOpen, googleCover, small, numbered, status, a
   const { id, title, coverUrl, year, series } = row;
   const place = series && !numbered && describeSeries({ ...series, name: shorten(series.name) });
   // A suggestion shows its series in place of the year, to save a line above the keyboard.
-  const facts = joinFacts(shorten(describeAuthors(row)), (small && place) || year);
+  const facts = joinFacts(shorten(describeAuthors(row)), (small && place) || year, describeLanguage(row).fact);
   const number = numbered && series && describeSeriesNumber(series);
   const labels = rowLabels(row);
   return (

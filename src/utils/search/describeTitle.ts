@@ -1,3 +1,6 @@
+import compact from 'lodash/compact';
+
+import { DEFAULT_LANGUAGE } from '../../../contract/rules/translator';
 import type { CatalogItem, Series } from '../../../contract/schemas/catalogue';
 import { currentLanguage, t } from '../app/language';
 import { languageName } from '../app/languageNames';
@@ -19,12 +22,17 @@ export function describeSeries(series: Series): string {
   return number === '' ? series.name : t('series.place', { series: series.name, number });
 }
 
-/** What sets a title apart from an ordinary book in the app's own language: ["Large print", "Spanish"]. */
+/**
+ * A title's language, unless it is the app's. English fills most catalogues, so it is a plain fact and not a tag, which
+ * would be on nearly every row.
+ */
+export function describeLanguage({ language }: CatalogItem): { fact?: string; tag?: string } {
+  if (language === undefined || language === currentLanguage().code) return {};
+  return language === DEFAULT_LANGUAGE ? { fact: languageName(language) } : { tag: languageName(language) };
+}
+
+/** What sets a title apart from an ordinary book: ["Large print", "Spanish"]. */
 export function rowLabels(item: CatalogItem): string[] {
-  const { code } = currentLanguage();
-  const { format, type, language = code } = item;
-  return [
-    ...((format ?? type) === 'book' ? [] : [describeFormat(item)]),
-    ...(language === code ? [] : [languageName(language)]),
-  ];
+  const isBook = (item.format ?? item.type) === 'book';
+  return compact([!isBook && describeFormat(item), describeLanguage(item).tag]);
 }

@@ -1,16 +1,16 @@
-import type { Locator } from '@playwright/test';
+import { expect, type Locator, type Request } from '@playwright/test';
 
 import { holdStill, settle } from './app';
 
-/** Two touches of a finger, the second a little off the first. Gives the calls that wrote something meanwhile. */
+/** Taps twice, `gap` ms and a few pixels apart. Returns the methods of the writes that followed, once answered. */
 export async function doubleTap(control: Locator, gap: number) {
   const page = control.page();
   await settle(page);
-  // Waits as well until the taps that led here are over.
+  // A trial tap waits until an earlier tap's shield has gone.
   await control.tap({ trial: true });
   const { x, y } = await middleOf(control);
-  const writes: string[] = [];
-  page.on('request', (call) => call.method() === 'GET' || writes.push(call.method()));
+  const writes: Request[] = [];
+  page.on('request', (call) => call.method() === 'GET' || writes.push(call));
 
   const touches = await page.context().newCDPSession(page);
   const touch = (at: { x: number; y: number }) =>
@@ -19,10 +19,12 @@ export async function doubleTap(control: Locator, gap: number) {
       touches.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] }),
     ]);
   await Promise.all([touch({ x, y }), page.waitForTimeout(gap).then(() => touch({ x: x + 3, y: y + 2 }))]);
-  // What a second tap would wrongly do needs time to show.
-  await page.waitForTimeout(700);
+  // The shield lifts when the app stops treating taps as part of this one.
+  await expect(page.getByTestId('double-tap-shield')).toHaveCount(0);
   await holdStill(page);
-  return [...writes];
+  await Promise.all(writes.map((call) => call.response()));
+  await holdStill(page);
+  return writes.map((call) => call.method());
 }
 
 export async function middleOf(control: Locator) {
