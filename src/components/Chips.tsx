@@ -9,17 +9,18 @@ interface ChipsProps<Value> {
   label: string;
   /** Keeps the label for screen readers only. */
   hideLabel?: boolean;
+  centred?: boolean;
   options: readonly { value: Value; label: string }[];
   value: Value;
   onChange: (value: Value) => void;
 }
 
 /** A choice of one among a few. */
-export function Chips<Value>({ label, hideLabel, options, value, onChange }: ChipsProps<Value>): ReactElement {
+export function Chips<Value>({ label, hideLabel, centred, options, value, onChange }: ChipsProps<Value>): ReactElement {
   return (
     <View>
       {!hideLabel && <Text variant="label">{label}</Text>}
-      <View role="radiogroup" aria-label={label} style={styles.chips}>
+      <View role="radiogroup" aria-label={label} style={[styles.chips, centred && styles.centred]}>
         {options.map((option) => (
           <Chip
             key={option.label}
@@ -36,4 +37,5 @@ export function Chips<Value>({ label, hideLabel, options, value, onChange }: Chi
 
 const styles = StyleSheet.create({
   chips: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm },
+  centred: { justifyContent: 'center' },
 });

@@ -85,13 +85,15 @@ export function SettingsPage({ navigation }: PageProps<'Settings'>): ReactElemen
           )}
         </Section>
       )}
-      <LanguageRow />
-      <Row onPress={() => navigation.navigate('Cards')}>
-        <Text>{t('cards.manage')}</Text>
-        <Text variant="secondary" tone="quiet">
-          {t('cards.manageNote')}
-        </Text>
-      </Row>
+      <Section title={t('settings.device')}>
+        <LanguageRow />
+        <Row onPress={() => navigation.navigate('Cards')}>
+          <Text>{t('cards.manage')}</Text>
+          <Text variant="secondary" tone="quiet">
+            {t('cards.manageNote')}
+          </Text>
+        </Row>
+      </Section>
       <View style={styles.signOut}>
         <Button variant="danger" icon="logout" label={t('settings.signOut')} onPress={leave} />
         <Text variant="secondary" tone="quiet" style={styles.signOutNote}>

@@ -20,10 +20,10 @@ export function MessageLines({ message, now }: { message: Owned<Omit<Message, 'c
       <Text shortenTo={2} style={!read && styles.unread}>
         {title}
       </Text>
+      <Holder name={holder} />
       <Excerpt text={body} />
       <Inline>
         {!read && <Badge tone="accent" label={t('messages.unread')} />}
-        <Holder name={holder} />
         <Text variant="caption" tone="quiet">
           {upperFirst(formatRecent(sentAt, now))}
         </Text>

@@ -7,7 +7,7 @@ import { useAppNavigation } from '../../hooks/app/useAppNavigation';
 import { t } from '../../utils/app/language';
 
 /** Switches the card that a screen shows. Renders nothing when the device has only one. */
-export function CardChooser(): ReactElement | null {
+export function CardChooser({ centred }: { centred?: boolean }): ReactElement | null {
   const navigation = useAppNavigation();
   const shown = useSession().card;
   const options = useCards().flatMap(({ card, holder }) => (holder ? [{ value: card, label: holder }] : []));
@@ -16,6 +16,7 @@ export function CardChooser(): ReactElement | null {
     <Chips
       label={t('cards.whose')}
       hideLabel
+      centred={centred}
       options={options}
       value={shown}
       onChange={(card) => navigation.setParams({ card })}

@@ -54,7 +54,7 @@ export function MemberCard(): ReactElement {
         </Swipeable>
       )}
       <View style={styles.controls}>
-        <CardChooser />
+        <CardChooser centred />
         <Chips<CodeKind>
           label={t('card.codeKind')}
           hideLabel
