@@ -44,6 +44,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.md,
     borderRadius: radius.control,
   },
-  note: { flexGrow: 1, flexShrink: 1, flexBasis: 200, flexDirection: 'row', gap: space.sm, paddingVertical: space.md },
+  note: { flexGrow: 1, flexShrink: 1, flexBasis: 220, flexDirection: 'row', gap: space.sm, paddingVertical: space.md },
   message: { flex: 1 },
 });
