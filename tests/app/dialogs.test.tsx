@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { Keyboard } from 'react-native';
 
-import { setAppState } from './standIns/appState';
+import { returnToApp } from './standIns/appState';
 import { launchApp, seeScreen, signInThroughForm, tap } from './support/app';
 import { openCity } from './support/city';
 import { readsFinished } from './support/readsFinished';
@@ -17,8 +17,7 @@ test('a dialog steps aside while Sign-in is above its screen, and is back afterw
   await readsFinished(store);
 
   await city.endSessions(member);
-  setAppState('background');
-  setAppState('active');
+  returnToApp();
   await seeScreen('Sign in');
   expect(screen.queryByText('Cancel this reservation?', { includeHiddenElements: true })).toBeNull();
 

@@ -1,6 +1,6 @@
 import { screen, waitFor } from '@testing-library/react-native';
 
-import { setAppState } from './standIns/appState';
+import { returnToApp } from './standIns/appState';
 import { setAirplaneMode } from './standIns/netInfo';
 import { stored } from './standIns/storage';
 import { launchApp, seeScreen, tap } from './support/app';
@@ -48,11 +48,6 @@ async function withTraces({ returned = true, keepHistory = true } = {}) {
   expect(await onDevice()).toContain('Lolita');
   const seeErased = () => waitFor(async () => expect((await onDevice()).includes('Lolita')).toBe(false));
   return { city, member, barcode, store, seeErased };
-}
-
-function returnToApp() {
-  setAppState('background');
-  setAppState('active');
 }
 
 async function seeOffline(path: string, text: string) {

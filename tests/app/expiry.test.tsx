@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native';
 
-import { setAppState } from './standIns/appState';
+import { returnToApp } from './standIns/appState';
 import { stored } from './standIns/storage';
 import { launchApp, pullToRefresh, seeGone, seeScreen, signInThroughForm, tap, typeInto } from './support/app';
 import { openCity } from './support/city';
@@ -20,8 +20,7 @@ test('several calls that get 401 together open one Sign-in, which leads back to 
   const { city, member } = await atMyLibrary();
   await city.endSessions(member);
   const callsBefore = network.calls(/^GET \/me/).length;
-  setAppState('background');
-  setAppState('active');
+  returnToApp();
 
   await seeScreen('Sign in');
   expect(network.calls(/^GET \/me/).length - callsBefore).toBeGreaterThanOrEqual(3);
@@ -76,8 +75,7 @@ test('a late 401 for the old token does not end the new session', async () => {
   const { city, member, store } = await atMyLibrary();
   await city.endSessions(member);
   const late = network.holdReplies('GET /me/loans', 1);
-  setAppState('background');
-  setAppState('active');
+  returnToApp();
   await late.held;
   await signInThroughForm(member);
   await seeScreen('My Library');

@@ -1,7 +1,7 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { SwipeRow } from 'react-native-swipe-list-view';
 
-import { setAppState } from './standIns/appState';
+import { returnToApp } from './standIns/appState';
 import { setAirplaneMode } from './standIns/netInfo';
 import { launchApp, seeScreen, tap } from './support/app';
 import { openCity } from './support/city';
@@ -98,8 +98,7 @@ test('Undo waits for the hiding, so the two cannot cross', async () => {
 test('a list from before the hiding, arriving after it, does not bring the message back', async () => {
   const { store } = await openMessages();
   const slowList = network.holdReplies('GET /me/messages', 1);
-  setAppState('background');
-  setAppState('active');
+  returnToApp();
   await slowList.held;
   network.holdReplies(CHANGE);
   await tap('Hide Newer');

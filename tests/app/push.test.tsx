@@ -4,7 +4,7 @@ import { PUSH_CHANNEL } from '../../contract/rules/push';
 import { sessionsOf } from '../../src/providers/api/sessions';
 import { removeCard, signIn } from '../../src/providers/store/membership';
 import { pushChanged } from '../../src/providers/store/push';
-import { setAppState } from './standIns/appState';
+import { returnToApp } from './standIns/appState';
 import { phoneBuild } from './standIns/build';
 import { setAirplaneMode } from './standIns/netInfo';
 import { notificationCentre, receivePush, tapNotification } from './standIns/notifications';
@@ -147,8 +147,7 @@ test('a refused permission and a failed set-up are shown, and the set-up is trie
   expect(network.calls(REGISTER)).toEqual([]);
 
   Object.assign(notificationCentre, { permission: 'granted', pushToken: FIRST });
-  setAppState('background');
-  setAppState('active');
+  returnToApp();
   await seeGone(/not set up yet|Notifications are off/);
   expect(await pushesFor(parent)).toMatchObject([{ to: FIRST }]);
 });

@@ -1,4 +1,4 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 
 import { setAirplaneMode } from './standIns/netInfo';
 import { stored } from './standIns/storage';
@@ -83,6 +83,20 @@ test('calls that never reach the library do not count towards the lock', async (
   await screen.findByText(/did not answer/);
   await tap('Sign in');
   await screen.findByText('Hello, Noor Test');
+});
+
+test('the Enter key sends nothing more while a sign-in is under way', async () => {
+  const city = await openCity();
+  await launchApp({ path: '/sign-in' });
+  const slow = network.holdReplies('POST /session');
+  await signInThroughForm(await city.addMember());
+  await screen.findByRole('button', { name: 'Sign in', busy: true });
+
+  fireEvent(screen.getByLabelText('Password'), 'submitEditing');
+  slow.release();
+
+  await screen.findByText('Hello, Noor Test');
+  expect(network.calls('POST /session')).toHaveLength(1);
 });
 
 test('offline, Sign in is disabled with a note', async () => {

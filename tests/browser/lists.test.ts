@@ -20,7 +20,9 @@ test('a guest saves a title through Sign-in, finds it in For later, and Sign out
 
   await page.reload();
   await expect(button(page, 'Remove The Quiet Ledger')).toBeVisible();
-  expect(await page.evaluate(() => sessionStorage.getItem('library.savedForLater'))).toContain('The Quiet Ledger');
+  await expect
+    .poll(() => page.evaluate(() => sessionStorage.getItem('library.savedForLater')))
+    .toContain('The Quiet Ledger');
   await tap(page, 'Back');
   await tap(page, 'Settings');
   await tap(page, 'Sign out');

@@ -16,3 +16,9 @@ beforeEach(() => {
     return { remove: () => void listeners.delete(listener) };
   });
 });
+
+/** The member switches to another app and comes back. */
+export function returnToApp() {
+  setAppState('background');
+  setAppState('active');
+}
