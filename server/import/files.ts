@@ -35,8 +35,8 @@ const OTHER_FORMATS: readonly [RegExp, string][] = [
   [/^(\xef\xbb\xbf)?\s*<(!doctype html|html)/i, 'is a web page, not an export. Download the file again'],
 ];
 
-/** The twelve digits that place a field, and the mark that ends the directory. */
-const ISO2709_DIRECTORY = new RegExp(`\\d{12}${String.fromCharCode(0x1e)}`);
+/** A directory's last entry and its terminator. Local tags, which come last, may have letters: Aleph's CAT and OWN. */
+const ISO2709_DIRECTORY = new RegExp(`\\w{3}\\d{9}${String.fromCharCode(0x1e)}`);
 
 function formatOf(path: string, head: string): FileFormat {
   const other = OTHER_FORMATS.find(([signature]) => signature.test(head));

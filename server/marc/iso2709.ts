@@ -1,3 +1,4 @@
+import { type DirectoryEntry, readDirectory } from './directory';
 import {
   type MarcField,
   type MarcResult,
@@ -11,11 +12,10 @@ import { decodeRecord, type RecordDecoder } from './recordText';
 const RECORD_END = 0x1d;
 const FIELD_END = '\x1e';
 const LEADER_LENGTH = 24;
-const SLOT_LENGTH = 12;
 const LONGEST_STATED_LENGTH = 99_999;
 
-/** A leader, then for each field a tag, a length and a position. */
-const HEAD = /^\d{5}.{19}(?:\w{3}\d{9})+$/s;
+/** A leader starts with the record's length. */
+const STATED_LENGTH = /^\d{5}/;
 /** Line ends, padding and byte order marks, which transfers and editors leave between records. */
 const FILLER = new Set([0x00, 0x09, 0x0a, 0x0d, 0x1a, 0x20, 0xef, 0xbb, 0xbf]);
 
@@ -26,36 +26,29 @@ function withoutFiller(bytes: Buffer): Buffer {
   return start === 0 ? bytes : bytes.subarray(start < 0 ? bytes.length : start);
 }
 
-/** The directory may list fields in another order than they are stored in. */
-function slotsInStoredOrder(head: string, recordLength: number): number[] {
-  const slots: number[] = [];
-  let isOrdered = true;
-  const position = (slot: number): string => head.slice(slot + 7, slot + SLOT_LENGTH);
-  let previous = '';
-  for (let slot = LEADER_LENGTH; slot < head.length; slot += SLOT_LENGTH) {
-    const current = position(slot);
-    isOrdered &&= previous <= current;
-    previous = current;
-    slots.push(slot);
-  }
-  if (isOrdered || recordLength > LONGEST_STATED_LENGTH) return slots;
-  return slots.sort((one, other) => Number(position(one)) - Number(position(other)));
+/** The directory gives the fields' order, and their data may be stored in another. */
+function fieldsFrom(entries: readonly DirectoryEntry[], contents: readonly string[], length: number): MarcField[] {
+  // The starts in a longer record may have wrapped round.
+  const isStoredInOrder =
+    length > LONGEST_STATED_LENGTH || entries.every(({ start }, at) => start >= (entries[at - 1]?.start ?? 0));
+  const stored = isStoredInOrder ? undefined : entries.toSorted((one, other) => one.start - other.start);
+  return entries.map((entry, at) => ({ tag: entry.tag, content: contents[stored?.indexOf(entry) ?? at] ?? '' }));
 }
 
-/** Goes by the marks that end each field: stated lengths overflow in long records, and go stale in recoded ones. */
+/** Splits at the field terminators, since stated lengths overflow in long records and are stale in re-encoded ones. */
 function parseRecord(bytes: Buffer, decode: RecordDecoder): MarcResult {
-  const parts = decode(bytes).split(FIELD_END);
-  if (parts.at(-1) === '') parts.pop();
-  const head = parts[0] ?? '';
-  if (head.length !== LEADER_LENGTH + SLOT_LENGTH * (parts.length - 1) || !HEAD.test(head)) return DAMAGED_RECORD;
-  const fields = slotsInStoredOrder(head, bytes.length).map((slot, at): MarcField => ({
-    tag: head.slice(slot, slot + 3),
-    content: parts[at + 1] ?? '',
-  }));
-  return withinFieldLimit({ leader: head.slice(0, LEADER_LENGTH), fields });
+  const contents = decode(bytes).split(FIELD_END);
+  if (contents.at(-1) === '') contents.pop();
+  const head = contents.shift() ?? '';
+  const entries = STATED_LENGTH.test(head) && readDirectory(head.slice(LEADER_LENGTH), contents.length);
+  if (!entries) return DAMAGED_RECORD;
+  return withinFieldLimit({
+    leader: head.slice(0, LEADER_LENGTH),
+    fields: fieldsFrom(entries, contents, bytes.length),
+  });
 }
 
-/** A record that lost its end runs into the next, whose leader then states the distance to the end mark. */
+/** A record without its terminator runs into the next, whose leader then states the distance to the end. */
 function startOfLastRecord(bytes: Buffer): number | undefined {
   for (const { 0: length, index } of bytes.toString('latin1').matchAll(/\d{5}(?=[a-z]{2})/g)) {
     if (index > 0 && index + Number(length) === bytes.length + 1) return index;

@@ -16,6 +16,8 @@ const BOUNDARY = /<!--|<(?:[\w.-]{1,40}:)?record(?=[\s>])|<\/(?:[\w.-]{1,40}:)?r
 const LONGEST_BOUNDARY = 100;
 const MARC_ELEMENT = /<(?:[\w.-]{1,40}:)?(?:leader|controlfield|datafield)[\s>]/;
 
+const UNFINISHED_COMMENT = { reason: 'A comment (<!--) has no end, and hides any records after it.' };
+
 export function localName(name: string): string {
   return name.slice(name.indexOf(':') + 1);
 }
@@ -73,7 +75,7 @@ function parseRecord(xml: string): MarcResult {
 
 /**
  * Finds MARC records in XML that arrives in pieces, whatever surrounds them: a collection, or an SRU or OAI-PMH
- * envelope with `record` elements of its own. Each record is parsed by itself, so a malformed one costs only itself,
+ * envelope with `record` elements of its own. Each record is parsed by itself, so a malformed one spoils no other,
  * and a DOCTYPE is never read, so no entity can be defined.
  */
 export class MarcXmlReader {
@@ -101,7 +103,9 @@ export class MarcXmlReader {
       if (!boundary) break;
       const [tag] = boundary;
       if (tag === '<!--') {
-        this.isInComment = true;
+        // Inside a record this is the parser's job: it may be text in a CDATA section, or a comment with no end.
+        if (this.element !== undefined && MARC_ELEMENT.test(this.element)) this.element += tag;
+        else this.isInComment = true;
       } else {
         const isClosing = tag.startsWith('</');
         results.push(...this.finishElement(isClosing ? tag : undefined));
@@ -113,6 +117,7 @@ export class MarcXmlReader {
   }
 
   end(): MarcResult[] {
+    if (this.isInComment) return [UNFINISHED_COMMENT];
     if (this.element !== undefined) this.element += this.unread;
     return this.finishElement(undefined);
   }

@@ -6,6 +6,12 @@ import { collectionXml, iso2709, marc, marcFile, recordXml, titled } from './mar
 const book = (id: string, title: string, ...more: string[]) => titled(title, `001 ${id}`, ...more);
 
 describe('from MARC', () => {
+  test('a file is known as MARC though its records end with a tag of letters', async () => {
+    const city = await openImportCity();
+    const file = marcFile(book('1', 'Tides', 'CAT   $aBATCH'));
+    expect(await city.load('catalog', file)).toMatchObject({ imported: 1, skipped: [] });
+  });
+
   const RECORDS = [
     book(
       '1',

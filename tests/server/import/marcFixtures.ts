@@ -16,12 +16,21 @@ export function marc(lines: string[], kind = 'nam a'): MarcRecord {
 
 const digits = (value: number, length: number) => String(value).padStart(length, '0').slice(-length);
 
-/** With 'latin1', each character of the record stands for one byte, which is how the tests write MARC-8. */
-export function iso2709({ leader, fields }: MarcRecord, encoding: BufferEncoding = 'utf8') {
+/**
+ * With 'latin1', each character of the record stands for one byte, which is how the tests write MARC-8. A number that is
+ * too large for its place in the directory either loses its first digits or takes more room.
+ */
+export function iso2709(
+  { leader, fields }: MarcRecord,
+  encoding: BufferEncoding = 'utf8',
+  overflow: 'wrapped' | 'widened' = 'wrapped',
+) {
+  const number = (value: number, length: number) =>
+    overflow === 'wrapped' ? digits(value, length) : String(value).padStart(length, '0');
   const contents = fields.map(({ content }) => Buffer.from(`${content}\x1e`, encoding));
   let position = 0;
   const entries = contents.map(
-    ({ length }, at) => `${fields[at].tag}${digits(length, 4)}${digits((position += length) - length, 5)}`,
+    ({ length }, at) => `${fields[at].tag}${number(length, 4)}${number((position += length) - length, 5)}`,
   );
   const base = 24 + 12 * fields.length + 1;
   const head = `${digits(base + position + 1, 5)}${leader.slice(5, 12)}${digits(base, 5)}${leader.slice(17)}`;

@@ -78,10 +78,25 @@ describe('ISO 2709', () => {
     expect(titlesOf(readIso2709(Buffer.from(swapped)))).toEqual(['Swapped']);
   });
 
-  test('a record past 99,999 bytes keeps all its copies', () => {
-    const copies = Array.from({ length: 3000 }, (_, at) => `952   $aCPL$p${at}$o${'x'.repeat(40)}`);
-    const [record] = readIso2709(iso2709(titled('Bestseller', ...copies)), 65_536);
-    expect(new CopyReader(detectHoldings([record])).copiesOf(record)).toHaveLength(3000);
+  test("fields keep the directory's order, in which the first author comes first", () => {
+    const record = titled('Edited', '700 1 $aSecond', '700 1 $aFirst');
+    const text = iso2709(record).toString();
+    const swapped = text.slice(0, 36) + text.slice(48, 60) + text.slice(36, 48) + text.slice(60);
+    expect(listingOf(readIso2709(Buffer.from(swapped))[0])).toMatchObject({ authors: ['First', 'Second'] });
+  });
+
+  test.each(['wrapped', 'widened'] as const)(
+    'a record past 99,999 bytes, with %s numbers, keeps all its copies',
+    (overflow) => {
+      const copies = Array.from({ length: 3000 }, (_, at) => `952   $aCPL$p${at}$o${'x'.repeat(40)}`);
+      const [record] = readIso2709(iso2709(titled('Bestseller', ...copies), 'utf8', overflow), 65_536);
+      expect(new CopyReader(detectHoldings([record])).copiesOf(record)).toHaveLength(3000);
+    },
+  );
+
+  test.each(['wrapped', 'widened'] as const)('a field past 9,999 bytes, with a %s length, is read', (overflow) => {
+    const record = titled('Collected songs', `505 0 $a${'x'.repeat(12_000)}`, '952   $aCPL$p1');
+    expect(readIso2709(iso2709(record, 'utf8', overflow))).toMatchObject([{ fields: record.fields }]);
   });
 });
 
@@ -109,6 +124,23 @@ describe('MARCXML', () => {
       'Three',
       reason(/cut short/),
     ]);
+  });
+
+  test.each([1, 10_000])('"<!--" in a record hides no later record, in pieces of %i characters', (pieceSize) => {
+    const records = ['<![CDATA[a <!-- b]]>', 'c <!-- d', 'e<!-- f -->', 'One'].map((text) =>
+      recordXml(ONE).replace('One', text),
+    );
+    expect(titlesOf(readXml(collectionXml(...records), pieceSize))).toEqual([
+      'a <!-- b',
+      reason(/not well-formed/),
+      'e',
+      'One',
+    ]);
+  });
+
+  test('a comment with no end is reported', () => {
+    const xml = collectionXml(recordXml(ONE), '<!-- withdrawn', recordXml(TWO));
+    expect(titlesOf(parseMarcXml(xml))).toEqual(['One', reason(/comment .* has no end/)]);
   });
 
   test('entities are never expanded', () => {
