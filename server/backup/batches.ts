@@ -9,7 +9,7 @@ import { FORMAT_VERSION, runSteps, storedVersion } from '../formats/migrate';
 import { staffConflict } from '../refusal';
 import { tidySearchIndex } from '../textIndex/indexUpkeep';
 import type { Batch } from './format';
-import { BACKUP_TABLES, type BackupTable, PASSING_TABLES } from './tables';
+import { BACKUP_TABLES, type BackupTable, TRANSIENT_TABLES } from './tables';
 
 const ROWS_PER_BATCH = 1024;
 
@@ -55,7 +55,7 @@ async function dropEmptyTables(engine: Engine, transaction: Queries): Promise<vo
       `This database already holds a ${kind} city. Nothing was changed. Restore into an empty one, with --data or DATABASE_URL.`,
     );
   }
-  for (const table of [...[...BACKUP_TABLES, ...PASSING_TABLES].reverse(), ...DERIVED_TABLES, 'format']) {
+  for (const table of [...[...BACKUP_TABLES, ...TRANSIENT_TABLES].reverse(), ...DERIVED_TABLES, 'format']) {
     await sql`drop table if exists ${sql.id(table)}`.execute(transaction);
   }
 }

@@ -30,6 +30,6 @@ export type End = z.infer<typeof End>;
 /** Far above what a batch of the longest rows can reach. */
 export const MAX_LINE_LENGTH = 200_000_000;
 
-export function countRowsOf(rowCounts: RowCounts, table: BackupTable, count: number): void {
+export function addRowCount(rowCounts: RowCounts, table: BackupTable, count: number): void {
   rowCounts[table] = (rowCounts[table] ?? 0) + count;
 }

@@ -8,7 +8,7 @@ import splitLines from 'split2';
 
 import { FORMAT_VERSION } from '../formats/migrate';
 import { type Refusal, StaffRefusal } from '../refusal';
-import { BACKUP_VERSION, Batch, countRowsOf, End, Header, MAX_LINE_LENGTH, type RowCounts } from './format';
+import { BACKUP_VERSION, Batch, addRowCount, End, Header, MAX_LINE_LENGTH, type RowCounts } from './format';
 
 const DAMAGED = 'is damaged or cut short';
 
@@ -68,7 +68,7 @@ export async function* readBatches(file: string, rowCounts: RowCounts): AsyncGen
       const line = Line.parse(json);
       isWhole = 'rowCounts' in line && isDeepStrictEqual(line.rowCounts, rowCounts);
       if (!('rows' in line)) continue;
-      countRowsOf(rowCounts, line.table, line.rows.length);
+      addRowCount(rowCounts, line.table, line.rows.length);
       yield line;
     }
   } catch (error) {

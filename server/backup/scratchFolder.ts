@@ -33,7 +33,7 @@ function isAbandoned(folder: string): boolean {
   return !names.includes(LOCK_FILE) || takeLock(folder)?.close() !== undefined;
 }
 
-/** What belongs to another user, or has just gone, is passed over. */
+/** Ignores file system errors: a folder may belong to another user, or have just been removed. */
 function ifPossible(work: () => void): void {
   try {
     work();

@@ -2,10 +2,10 @@ import { CATALOGUE_TABLES } from '../db/catalogueTables';
 import type { Tables } from '../db/tables';
 
 /**
- * Left out, since a restore would bring back what has been sent, used or stopped since. Each comes after the ones that
+ * Not backed up, since a restore would resend alerts and revive used links. Each comes after the ones that
  * it refers to.
  */
-export const PASSING_TABLES = ['alertChannels', 'emailLinks', 'pushTokens', 'outbox'] as const;
+export const TRANSIENT_TABLES = ['alertChannels', 'emailLinks', 'pushTokens', 'outbox'] as const;
 
 /** Every other table but those that can be rebuilt, each after the ones that it refers to. */
 export const BACKUP_TABLES = [

@@ -9,7 +9,7 @@ import type { Database } from '../db/database';
 import { FORMAT_VERSION } from '../formats/migrate';
 import { staffConflict } from '../refusal';
 import { type BatchText, dumpBatches } from './batches';
-import { BACKUP_VERSION, countRowsOf, type End, type Header, type RowCounts } from './format';
+import { BACKUP_VERSION, addRowCount, type End, type Header, type RowCounts } from './format';
 import { isBackup } from './readBackup';
 import { refuseOtherCitysBackup } from './sameCity';
 import { withScratchFolder } from './scratchFolder';
@@ -26,7 +26,7 @@ async function* backupLines(
   const createdAt = now.toISOString();
   yield line({ kind: 'library-account-backup', version: BACKUP_VERSION, databaseFormat: FORMAT_VERSION, createdAt });
   for await (const { table, rowCount, json } of batches) {
-    countRowsOf(rowCounts, table, rowCount);
+    addRowCount(rowCounts, table, rowCount);
     yield `${json}\n`;
   }
   yield line({ rowCounts });

@@ -2,6 +2,7 @@ import { sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
 import { fileNewEntries, lookUpEach } from '../textIndex/indexRows';
 import { editionMatch } from './identity';
+import { lastKey } from './lastKey';
 import { readTitles } from './readTitles';
 import { STAFF_SOURCE, type Listing } from './record';
 import { recordFrom, type Title } from './title';
@@ -42,7 +43,7 @@ export async function findRecords(
 }
 
 async function hasOtherSources(queries: Queries, source: string): Promise<boolean> {
-  // Two ends of an index, where "source <> ?" would read all of it.
+  // Reads the index's two ends, since "source <> ?" would read all of it.
   for (const direction of ['asc', 'desc'] as const) {
     const end = await queries.selectFrom('records').select('source').orderBy('source', direction).limit(1).execute();
     if (end.some((record) => record.source !== source)) return true;
@@ -50,16 +51,17 @@ async function hasOtherSources(queries: Queries, source: string): Promise<boolea
   return false;
 }
 
+/** For this many look-ups, flushing PostgreSQL's pending list once costs less than reading through it for each. */
 const MANY_LOOK_UPS = 20;
 
 async function findLookalikes(
   engine: Engine,
   queries: Queries,
   source: string,
-  newcomers: readonly Incoming[],
+  newRecords: readonly Incoming[],
 ): Promise<Map<string, number[]>> {
-  if (source === STAFF_SOURCE || newcomers.length === 0 || !(await hasOtherSources(queries, source))) return new Map();
-  const sought = newcomers.flatMap(({ listing, controlNumber }) => {
+  if (source === STAFF_SOURCE || newRecords.length === 0 || !(await hasOtherSources(queries, source))) return new Map();
+  const sought = newRecords.flatMap(({ listing, controlNumber }) => {
     const match = 'title' in listing && editionMatch(listing);
     return match ? [{ controlNumber, match }] : [];
   });
@@ -67,11 +69,6 @@ async function findLookalikes(
   if (matches.length >= MANY_LOOK_UPS) await fileNewEntries(engine, queries);
   const found = await lookUpEach(engine, queries, matches);
   return new Map(sought.map(({ controlNumber }, at) => [controlNumber, found[at]?.sort((a, b) => a - b) ?? []]));
-}
-
-async function lastKey(queries: Queries, table: 'items' | 'copies'): Promise<number> {
-  const last = await queries.selectFrom(table).select('key').orderBy('key', 'desc').limit(1).executeTakeFirst();
-  return last?.key ?? 0;
 }
 
 export async function readBatch(
@@ -82,15 +79,15 @@ export async function readBatch(
 ): Promise<Batch> {
   const controlNumbers = incoming.map(({ controlNumber }) => controlNumber);
   const known = await findRecords(engine, queries, source, controlNumbers);
-  const newcomers = incoming.filter(({ controlNumber }) => !known.has(controlNumber));
-  const lookalikes = await findLookalikes(engine, queries, source, newcomers);
+  const newRecords = incoming.filter(({ controlNumber }) => !known.has(controlNumber));
+  const lookalikes = await findLookalikes(engine, queries, source, newRecords);
   const ids = incoming.map(({ id }) => id);
   const barcodes: string[] = [];
   for (const { listing } of incoming) {
     if (!('title' in listing)) continue;
     for (const { barcode } of listing.copies ?? []) if (barcode && !barcode.includes('\0')) barcodes.push(barcode);
   }
-  const namesakes = await queries
+  const withSameIdOrBarcode = await queries
     .selectFrom('items')
     .select('key')
     .where('id', 'in', sqlList(engine, 'text', ids))
@@ -102,7 +99,11 @@ export async function readBatch(
     )
     .execute();
 
-  const keys = new Set([...known.values(), ...[...lookalikes.values()].flat(), ...namesakes.map(({ key }) => key)]);
+  const keys = new Set([
+    ...known.values(),
+    ...[...lookalikes.values()].flat(),
+    ...withSameIdOrBarcode.map(({ key }) => key),
+  ]);
   const titles = await readTitles(engine, queries, [...keys]);
   const byKey = new Map(titles.map((title) => [title.key, title]));
   const batch: Batch = {

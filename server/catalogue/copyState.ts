@@ -3,12 +3,12 @@ import { sql } from 'kysely';
 import type { CopyStatus } from '../../contract/rules/vocabulary';
 import type { CopyRow } from '../db/catalogueTables';
 
-// A copy's state has two authors: its source, by import, and the desk. Once the desk has changed it, `listedAs` keeps
-// what the source last said, and an import counts only where the source has changed its word since.
+// Both imports and the desk change a copy's state. Once the desk has, `listedAs` holds the state in the last import, and
+// a later import overrides the desk only if it gives a different one.
 
 export type CopyState = Pick<CopyRow, 'status' | 'dueDate'>;
 
-/** Of a copy that the desk handled before the source's word was kept. */
+/** The `listedAs` of a copy that the desk handled in format 1, which did not store it. */
 const NOT_KNOWN = '';
 
 /** What `listedAs` becomes in a statement by which the desk changes a copy. */
@@ -18,21 +18,20 @@ export function stateText({ status, dueDate }: CopyState): string {
   return `${status} ${dueDate ?? ''}`;
 }
 
-/** What the source last said of a stored copy. */
+/** The copy's state in the last import. */
 export function listedState(copy: CopyRow): CopyState {
   if (!copy.listedAs) return copy;
   const [status, dueDate] = copy.listedAs.split(' ');
   return { status: status as CopyStatus, dueDate: dueDate || null };
 }
 
-/** Whether a source that says `state` has something new to tell of the copy. */
-export function isNews(copy: CopyRow, state: CopyState): boolean {
+export function hasChangedAtSource(copy: CopyRow, state: CopyState): boolean {
   return copy.listedAs !== NOT_KNOWN && stateText(state) !== stateText(listedState(copy));
 }
 
 export function afterImport(copy: CopyRow, state: CopyState): CopyRow {
   const listedAs = copy.listedAs === null ? null : stateText(state);
-  return isNews(copy, state) ? { ...copy, ...state, listedAs, errand: null } : { ...copy, listedAs };
+  return hasChangedAtSource(copy, state) ? { ...copy, ...state, listedAs, errand: null } : { ...copy, listedAs };
 }
 
 /** For a change that staff make through the back office. */

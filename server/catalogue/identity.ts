@@ -7,7 +7,7 @@ import { spellingsOf } from '../textIndex/words';
 import { type Description, type Listing, STAFF_SOURCE, type TitleRecord } from './record';
 import type { SourceRecord, Title } from './title';
 
-const FIT_FOR_AN_ADDRESS = /^[\w-]{1,60}$/;
+const URL_SAFE = /^[\w-]{1,60}$/;
 
 function shortHash(text: string, length: number): string {
   return hash('sha256', text).slice(0, length);
@@ -17,7 +17,7 @@ function plain(text = ''): string {
   return spellingsOf(text)[0]?.replaceAll(' ', '') ?? text;
 }
 
-/** A record without a control number is known by its description. Empty if there is neither, or none to store. */
+/** A record without a control number is known by its description. Empty if it has neither, or the number cannot be stored. */
 export function controlNumberOf(listing: Listing): string {
   const given = 'deleted' in listing ? listing.deleted : listing.controlNumber;
   if (given) return given.includes('\0') ? '' : given;
@@ -31,7 +31,7 @@ export function controlNumberOf(listing: Listing): string {
 export function idMaker(source: string): (controlNumber: string) => string {
   if (source === STAFF_SOURCE) return (controlNumber) => controlNumber;
   const prefix = shortHash(source, 6);
-  return (number) => (FIT_FOR_AN_ADDRESS.test(number) ? `${prefix}-${number}` : `${prefix}_${shortHash(number, 20)}`);
+  return (number) => (URL_SAFE.test(number) ? `${prefix}-${number}` : `${prefix}_${shortHash(number, 20)}`);
 }
 
 type Titled = Pick<Description, 'title' | 'subtitle'>;
@@ -45,8 +45,8 @@ function shareAnIsbn(a: Description, b: Description): boolean {
   return a.isbns.some((isbn) => b.isbns.includes(isbn));
 }
 
-/** Whether both have some, and none in common. */
-function areApart<Value>(some: readonly Value[], others: readonly Value[]): boolean {
+/** False if either is empty, since a missing value proves no difference. */
+function areDisjoint<Value>(some: readonly Value[], others: readonly Value[]): boolean {
   const set = new Set(some);
   return some.length > 0 && others.length > 0 && !others.some((value) => set.has(value));
 }
@@ -67,19 +67,19 @@ export function isAnotherWork(
 ): boolean {
   if (shareAnIsbn(stored, record)) return false;
   const isRetitled = stored.title !== record.title && !haveSameTitle(stored, record);
-  // It must not pass for the edition that another library's list still describes.
+  // Another source still describes this title, so a new name must not be put on it.
   if (isRetitled && records.some((other) => other.source !== source && other.source !== STAFF_SOURCE)) return true;
   const { copies = [] } = record;
   const storedBarcodes = storedCopies.flatMap(({ barcode }) => barcode ?? []);
   const barcodes = copies.flatMap(({ barcode }) => barcode ?? []);
-  const hasOtherBarcodes = areApart(storedBarcodes, barcodes);
+  const hasOtherBarcodes = areDisjoint(storedBarcodes, barcodes);
   if (storedBarcodes.length > 0 && barcodes.length > 0 && !hasOtherBarcodes) return false;
   const storedLibraries = storedCopies.map(({ libraryId }) => libraryId);
   const changes = [
     isRetitled,
-    areApart(stored.isbns, record.isbns) || areApart(nameWords(stored), nameWords(record)),
+    areDisjoint(stored.isbns, record.isbns) || areDisjoint(nameWords(stored), nameWords(record)),
     hasOtherBarcodes ||
-      areApart(
+      areDisjoint(
         storedLibraries,
         copies.flatMap(({ library }) => libraryOf(library) ?? []),
       ),

@@ -7,8 +7,8 @@ import { readTitles } from './readTitles';
 import { shortBatchOf, TITLES_PER_BATCH } from './shortBatch';
 import { writeTitles } from './writeTitles';
 
-/** No index leads from a library to its copies, so they are looked for among this many titles at a time. */
-const KEYS_PER_LOOK = 20_000;
+/** Copies are not indexed by library, so they are scanned for, this many titles at a time. */
+const KEYS_PER_SCAN = 20_000;
 
 /**
  * Removes a short batch of a deleted library's copies, from the titles whose keys follow `after`. Its titles stay.
@@ -24,7 +24,7 @@ export async function removeSomeLibraryCopies(
   const later = transaction.selectFrom('copies').select('itemKey').where('itemKey', '>', after).orderBy('itemKey');
   const first = await later.limit(1).executeTakeFirst();
   if (!first) return undefined;
-  const end = first.itemKey + KEYS_PER_LOOK;
+  const end = first.itemKey + KEYS_PER_SCAN;
   const holding = later.distinct().where('itemKey', '<=', end).where('libraryId', '=', libraryId);
   const batch = await shortBatchOf(engine, transaction, await holding.limit(TITLES_PER_BATCH).execute());
   if (batch.length === 0) return end;

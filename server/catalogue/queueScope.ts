@@ -39,7 +39,7 @@ export class QueueScope {
   }
 }
 
-/** Once transfers are turned off, a title keeps its one queue while a member waits where no copy of it is lent. */
+/** With transfers off, a title keeps its citywide queue while a member waits at a library with no lendable copy. */
 async function titlesStillSent(queries: Queries, itemIds: readonly string[]): Promise<string[]> {
   const waiting = queries
     .selectFrom('reservations')

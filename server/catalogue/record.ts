@@ -1,6 +1,6 @@
 import type { Audience, CopyStatus, Format, ItemType } from '../../contract/rules/vocabulary';
 import type { Contributor, Series } from '../../contract/schemas/catalogue';
-import type { Analysis } from '../textIndex/analyse';
+import type { ItemAnalysis } from '../textIndex/indexItems';
 
 /** `gone` is lost or withdrawn, and `hidden` is not for the public to see. Either takes a stored copy away. */
 export type ListedStatus = CopyStatus | 'gone' | 'hidden';
@@ -56,10 +56,10 @@ export interface TitleRecord extends Description {
   controlNumber?: string;
   /** Left out when the source says nothing of copies, which then stay as they are. */
   copies?: CopyRecord[];
-  /** Fields of the title or its copies that the source has no word on. They keep their stored values. */
+  /** Fields of the title or its copies that the source does not supply. They keep their stored values. */
   unstated?: readonly RecordField[];
-  /** From an `Analyser`, if the caller had a spare thread to run it on. */
-  analysis?: Analysis;
+  /** From `analyseRecord`, if the caller ran it on another thread. No indexed field may then be `unstated`. */
+  analysis?: ItemAnalysis;
 }
 
 /** A record that is marked as deleted, or as hidden from the public. */
@@ -67,7 +67,7 @@ export interface Deletion {
   deleted: string;
 }
 
-/** A record or row that cannot be used. Where its number is known, the stored title loses nothing by it. */
+/** A record or row that cannot be used. If its number is known, --complete leaves the stored title alone. */
 export interface Unusable {
   reason: string;
   controlNumber?: string;
@@ -76,7 +76,7 @@ export interface Unusable {
 /** The control number of a record that is known to stand for no stored title. */
 export const NO_TITLE = '';
 
-/** One thing that a source says. Every reader gives these, and `saveRecords` takes them as they are. */
+/** One entry of a source. Every reader gives these, and `saveRecords` takes them as they are. */
 export type Listing = TitleRecord | Deletion | Unusable;
 
 /** The back office's records, whose control number is the item's public id. */
@@ -108,7 +108,7 @@ export function descriptionOf(record: TitleRecord, stored?: Description): Descri
     type,
     coverUrl: from('coverUrl').coverUrl,
     otherScripts: from('otherScripts').otherScripts,
-    // A stored format is a finer word for the stored type, and for no other.
+    // A format narrows a type, so the stored one is kept only while the type stays the same.
     format: (type === stored?.type ? from('format') : record).format,
     language: from('language').language,
     audience: from('audience').audience,

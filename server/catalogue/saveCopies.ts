@@ -3,7 +3,7 @@ import type { CopyRow } from '../db/catalogueTables';
 import type { LibraryBits } from '../textIndex/libraryBits';
 import type { Batch } from './batch';
 import { changeCopies, dropCopies } from './copyChanges';
-import { afterEdit, afterImport, type CopyState, isNews, listedState, stateText } from './copyState';
+import { afterEdit, afterImport, type CopyState, hasChangedAtSource, listedState, stateText } from './copyState';
 import { pairByPlace, type Pairing } from './pairCopies';
 import { type CopyRecord, type RecordField, STAFF_SOURCE, type TitleRecord } from './record';
 import { copyFault } from './recordLimits';
@@ -17,7 +17,7 @@ export interface SavedCopies {
   unknownLibraries: string[];
   /** Why each of the others was left out. */
   copyProblems: string[];
-  /** Copies that are lent or set aside here, and of which the source now says otherwise. */
+  /** Copies that are lent or set aside here, and for which the source now gives another state. */
   disputedCopies: { stored: CopyRow; listed: CopyState }[];
   /** Copies that the record would have taken away, but on which a loan or reservation depends. */
   keptCopies: number;
@@ -66,7 +66,7 @@ export class CopySaver {
     saved.copies = rows.length;
 
     const isWholeList = copies !== undefined && saved.unknownLibraries.length + saved.copyProblems.length === 0;
-    if (!isWholeList) run.sparedItems.add(title.key);
+    if (!isWholeList) run.exemptFromSweep.add(title.key);
     if (title.copies.length === 0) {
       title.copies = rows;
       return saved;
@@ -77,7 +77,7 @@ export class CopySaver {
     const staying = title.copies.filter((copy) => {
       if (run.listedCopies.has(copy.key)) return !replaced.has(copy.key);
       if (copy.source !== source) return true;
-      if (copy.barcode && withdrawn.has(copy.barcode)) return run.isOldNews && copy.listedAs !== null;
+      if (copy.barcode && withdrawn.has(copy.barcode)) return run.isRepeatedFile && copy.listedAs !== null;
       if (isWholeList && run.rules.replacesCopies) return false;
       if (libraryIds.has(copy.libraryId)) saved.unlistedCopies++;
       return true;
@@ -126,7 +126,7 @@ export class CopySaver {
 
   /**
    * Takes a barcode for the title. A source may move its own copy here from another title, and that copy is returned;
-   * within one run, the first title keeps it. A string says why the barcode cannot be had.
+   * within one run, the first title keeps it. A string is the reason for a refusal.
    */
   private claim(title: Title, barcode: string | undefined): CopyRow | string | undefined {
     if (!barcode) return undefined;
@@ -161,11 +161,11 @@ export class CopySaver {
       errand: stored?.errand ?? null,
       awayAt: stored?.awayAt ?? null,
     };
-    // Only a scan says where a copy that is away has got to.
+    // The state of a copy in transit changes only when it is scanned.
     if (!stored || stored.awayAt !== null) return row;
     if (this.source === STAFF_SOURCE) return afterEdit(row, state);
-    if (this.run.isOldNews && stored.listedAs !== null) return row;
-    if (title.copiesInUse.has(row.key) && isNews(row, state) && stateText(state) !== stateText(row)) {
+    if (this.run.isRepeatedFile && stored.listedAs !== null) return row;
+    if (title.copiesInUse.has(row.key) && hasChangedAtSource(row, state) && stateText(state) !== stateText(row)) {
       saved.disputedCopies.push({ stored, listed: state });
     }
     return afterImport(row, state);

@@ -2,8 +2,8 @@ import { randomUUID } from 'node:crypto';
 
 import type { Context } from '../context';
 import type { Queries } from '../db/database';
+import { addNewTerms } from '../textIndex/indexItems';
 import { assignLibraryBits } from '../textIndex/libraryBits';
-import { addWords } from '../textIndex/vocabulary';
 import { type Batch, type Incoming, readBatch } from './batch';
 import { dropRecord } from './copyChanges';
 import { controlNumberOf, haveSameTitle, idMaker, isAnotherWork, isSameEdition } from './identity';
@@ -46,13 +46,13 @@ class Saver {
     const known = this.batch.byControlNumber.get(controlNumber);
     if ('deleted' in listing) return known ? this.remove(known, controlNumber) : { removed: false };
     const outcome = 'reason' in listing ? { reason: listing.reason } : this.save(listing, controlNumber, id, known);
-    if (known && 'reason' in outcome) this.run.sparedItems.add(known.key);
+    if (known && 'reason' in outcome) this.run.exemptFromSweep.add(known.key);
     return outcome;
   }
 
   private remove(title: Title, controlNumber: string): Removed | Skipped {
     if (!dropRecord(title, this.source)) {
-      this.run.sparedItems.add(title.key);
+      this.run.exemptFromSweep.add(title.key);
       return { reason: 'The record is deleted or hidden, but the title is on loan or reserved here, so it stays.' };
     }
     this.batch.byControlNumber.delete(controlNumber);
@@ -67,7 +67,7 @@ class Saver {
     const own = recordFrom(title, source);
     const controlNumber = own?.controlNumber ?? givenNumber;
     const description = descriptionOf(record, own?.description);
-    const saving = { source, controlNumber, description, tokens: record.analysis?.tokens };
+    const saving = { source, controlNumber, description, analysis: record.analysis };
     if (!own) {
       title.records.splice(source === STAFF_SOURCE ? 0 : title.records.length, 0, saving);
     } else if (!run.savedItems.has(title.key)) {
@@ -114,7 +114,7 @@ class Saver {
     return undefined;
   }
 
-  /** As another source describes it. */
+  /** The title that another source has for the same edition. */
   private sameEdition(record: TitleRecord, controlNumber: string): Title | undefined {
     const isThisEdition = (title: Title): boolean =>
       !recordFrom(title, this.source) && title.records.some(({ description }) => isSameEdition(description, record));
@@ -155,8 +155,8 @@ export async function saveRecords(
   const bits = await assignLibraryBits(transaction);
   const saver = new Saver(batch, source, run, new CopySaver(batch, source, bits, run));
   const outcomes = incoming.map((one) => saver.apply(one));
-  const newWords = listings.flatMap((listing) => ('title' in listing && listing.analysis?.newWords) || []);
-  await addWords(engine, transaction, newWords);
+  const analyses = listings.flatMap((listing) => ('title' in listing && listing.analysis) || []);
+  await addNewTerms(engine, transaction, analyses);
   await writeTitles(context, transaction, batch.titles, bits, run.analyser);
   for (const title of batch.titles) if (isAwaited(title)) run.awaitedIds.add(title.id);
   return outcomes;

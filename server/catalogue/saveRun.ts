@@ -1,31 +1,31 @@
-import { Analyser } from '../textIndex/analyse';
+import { ItemAnalyser } from '../textIndex/indexItems';
 import { KeySet } from './keySet';
 
 export interface SaveRules {
   /** The library that a source's own code stands for. By default, a code is a library's id. */
   libraryOf?: (code: string) => string | undefined;
-  /** A record's copies are all that the source has of that title, so the others go at once. */
+  /** A record lists all of the source's copies of its title, so stored ones that it lacks are removed at once. */
   replacesCopies?: boolean;
-  /** A number may pass to another work. Otherwise such a record is skipped, as most likely another source's. */
+  /** A control number may now name another work. Otherwise such a record is skipped: it is most likely another source's. */
   reusesNumbers?: boolean;
 }
 
-/** What the batches of one import remember of each other. It must not outlive a batch that was rolled back. */
+/** State shared by the batches of one import. Do not use it again after a batch is rolled back. */
 export class SaveRun {
-  readonly analyser = new Analyser();
+  readonly analyser = new ItemAnalyser();
   readonly savedItems = new KeySet();
   readonly listedCopies = new KeySet();
-  /** Titles of which the source says too little to tell what it lacks: no word on copies, or a part was skipped. */
-  readonly sparedItems = new KeySet();
-  /** Ids of the titles that were touched while members wait for them. The caller empties it as it serves them. */
+  /** Titles whose record was skipped, or listed only some copies or none, so that nothing of them counts as missing. */
+  readonly exemptFromSweep = new KeySet();
+  /** Ids of the saved titles that members are waiting for. The caller serves their queues, and empties it. */
   readonly awaitedIds = new Set<string>();
-  /** The records now being saved have been saved before, so they cannot know better than the desk. */
-  isOldNews = false;
+  /** The current file has been imported before, so it must not undo what the desk has done since. */
+  isRepeatedFile = false;
 
   constructor(readonly rules: SaveRules = {}) {}
 }
 
-/** For a source that is asked or speaks about one title at a time, and says all of it. */
+/** For a source that gives each title whole, with all its copies: the back office, or an SRU catalogue. */
 export function wholeTitles(libraryOf?: SaveRules['libraryOf']): SaveRun {
   return new SaveRun({ libraryOf, replacesCopies: true, reusesNumbers: true });
 }

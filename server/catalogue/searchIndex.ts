@@ -5,10 +5,12 @@ import { sql } from 'kysely';
 import type { Database, Engine, Queries } from '../db/database';
 import type { Progress } from '../progress';
 import { Analyser, shownTitleTokens } from '../textIndex/analyse';
-import { type IndexedItem, indexItems } from '../textIndex/indexItems';
+import { type IndexedItem, indexItems, ItemAnalyser } from '../textIndex/indexItems';
 import { clearIndex, lookUpEach } from '../textIndex/indexRows';
+import { whileRefillingIndex } from '../textIndex/indexUpkeep';
 import { readLibraryBits } from '../textIndex/libraryBits';
 import { groupBy } from './groupBy';
+import { lastKey } from './lastKey';
 import { readTitlesInParts } from './readTitles';
 import type { Description } from './record';
 import { isSameRow, itemRowOf, type Title } from './title';
@@ -45,19 +47,21 @@ export async function rebuildSearchIndex(
 ): Promise<void> {
   await clearIndex(engine, transaction);
   for (const table of ['words', 'tags', 'sortKeys'] as const) await transaction.deleteFrom(table).execute();
-  const analyser = new Analyser();
-  const [last] = await transaction.selectFrom('items').select('key').orderBy('key', 'desc').limit(1).execute();
-  if (!last) return;
-  progress?.start('Upgrading the database: rebuilding its search index', Math.floor(last.key / KEYS_PER_READ) + 1);
-  for (let from = 0; from <= last.key; from += KEYS_PER_READ) {
-    await indexItems(engine, transaction, await readForIndex(transaction, from), analyser);
-    progress?.advance(1);
-    // SQLite never waits, and progress is drawn by a timer.
-    await setImmediate();
-  }
+  const analyser = new ItemAnalyser();
+  const last = await lastKey(transaction, 'items');
+  if (last === 0) return;
+  progress?.start('Upgrading the database: rebuilding its search index', Math.floor(last / KEYS_PER_READ) + 1);
+  await whileRefillingIndex(engine, transaction, async () => {
+    for (let from = 0; from <= last; from += KEYS_PER_READ) {
+      await indexItems(engine, transaction, await readForIndex(transaction, from), analyser);
+      progress?.advance(1);
+      // SQLite's calls never yield to the event loop, which the progress bar's timer needs.
+      await setImmediate();
+    }
+  });
 }
 
-const MISFITS = {
+const INCONSISTENCIES = {
   'index rows have no item': sql`"searchIndex" where cast(rowid as text) not in (select entry from items)`,
   'items have no index row': sql`items where entry not in (select cast(rowid as text) from "searchIndex")`,
   'items have no sort keys': sql`items where not exists (select 1 from "sortKeys" where "sortKeys".key = items.key)`,
@@ -70,8 +74,8 @@ const MISFITS = {
 /** Every way in which the text index and the tables disagree. It reads the whole catalogue. */
 export async function findIndexFaults({ engine }: Database, queries: Queries): Promise<string[]> {
   const faults: string[] = [];
-  for (const [fault, misfits] of Object.entries(MISFITS)) {
-    const { rows } = await sql<{ count: number }>`select count(*) as count from ${misfits}`.execute(queries);
+  for (const [fault, faulty] of Object.entries(INCONSISTENCIES)) {
+    const { rows } = await sql<{ count: number }>`select count(*) as count from ${faulty}`.execute(queries);
     if (rows[0]?.count) faults.push(`${rows[0].count} ${fault}.`);
   }
   const bits = await readLibraryBits(queries);

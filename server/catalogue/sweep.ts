@@ -3,6 +3,7 @@ import type { CopyRow } from '../db/catalogueTables';
 import type { Queries } from '../db/database';
 import { assignLibraryBits } from '../textIndex/libraryBits';
 import { dropCopies, dropRecord } from './copyChanges';
+import { lastKey } from './lastKey';
 import { readTitles } from './readTitles';
 import type { SaveRun } from './saveRun';
 import { isAwaited, recordFrom } from './title';
@@ -15,21 +16,21 @@ export interface Stock {
   copies: Pick<CopyRow, 'key' | 'itemKey' | 'libraryId'>[];
 }
 
-/** All that is stored of a source, a stretch of titles at a time. */
+/** A source's stored titles and copies, a range of keys at a time. */
 export async function* stockOf(queries: Queries, source: string): AsyncGenerator<Stock> {
-  const [last] = await queries.selectFrom('items').select('key').orderBy('key', 'desc').limit(1).execute();
-  for (let from = 0; from <= (last?.key ?? -1); from += KEYS_PER_READ) {
-    const stretch = [from, from + KEYS_PER_READ - 1] as const;
-    // The source is sifted here: in the query, it would draw the planner to an index of every record that it has.
+  const last = await lastKey(queries, 'items');
+  for (let from = 0; from <= last; from += KEYS_PER_READ) {
+    const range = [from, from + KEYS_PER_READ - 1] as const;
+    // Filtered by source below. With that in the query, the planner would scan all of the source's records.
     const records = await queries
       .selectFrom('records')
       .select(['itemKey', 'source'])
-      .where((where) => where.between('itemKey', ...stretch))
+      .where((where) => where.between('itemKey', ...range))
       .execute();
     const copies = await queries
       .selectFrom('copies')
       .select(['key', 'itemKey', 'libraryId'])
-      .where((where) => where.between('itemKey', ...stretch))
+      .where((where) => where.between('itemKey', ...range))
       .where('source', '=', source)
       .execute();
     yield { itemKeys: records.filter((record) => record.source === source).map(({ itemKey }) => itemKey), copies };
@@ -40,7 +41,7 @@ export async function* stockOf(queries: Queries, source: string): AsyncGenerator
 export function unlistedIn({ itemKeys, copies }: Stock, run: SaveRun): number[] {
   const titles = itemKeys.filter((key) => !run.savedItems.has(key));
   const ofCopies = copies.filter(({ key }) => !run.listedCopies.has(key)).map(({ itemKey }) => itemKey);
-  return [...new Set([...titles, ...ofCopies])].filter((key) => !run.sparedItems.has(key));
+  return [...new Set([...titles, ...ofCopies])].filter((key) => !run.exemptFromSweep.has(key));
 }
 
 export interface Swept {
@@ -50,7 +51,7 @@ export interface Swept {
   kept: string[];
 }
 
-/** Takes from these titles whatever the source once gave and `run`, its whole export, did not list. */
+/** Removes the source's records and copies of these titles that `run`, a complete export, did not list. */
 export async function sweep(
   context: Context,
   transaction: Queries,

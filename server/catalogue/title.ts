@@ -1,5 +1,6 @@
 import type { CopyRow, ItemRow, RecordRow } from '../db/catalogueTables';
 import { entryOf } from '../textIndex/entry';
+import type { ItemAnalyser, ItemAnalysis } from '../textIndex/indexItems';
 import { type LibraryBits, libraryMask } from '../textIndex/libraryBits';
 import type { Description } from './record';
 
@@ -7,8 +8,8 @@ export interface SourceRecord {
   source: string;
   controlNumber: string;
   description: Description;
-  /** Of the description, when they came with it. */
-  tokens?: string;
+  /** Of the description, if its reader has made one. */
+  analysis?: ItemAnalysis;
 }
 
 /** An item with its records and copies, in memory while a batch changes it. */
@@ -30,7 +31,7 @@ export function recordFrom(title: Title, source: string): SourceRecord | undefin
   return title.records.find((record) => record.source === source);
 }
 
-/** Whether members wait for it, or did for a copy that it has been given. */
+/** Whether it has a queue, or a copy that staff are to fetch or reshelve for one. */
 export function isAwaited({ queues, copies }: Title): boolean {
   return queues.size > 0 || copies.some(({ errand }) => errand !== null);
 }
@@ -58,7 +59,15 @@ export function firstKnown<Value>(
 }
 
 /** The first record's description, with its gaps filled from the others. Undefined when no record is left. */
-export function itemRowOf({ key, id, records, copies }: Title, bits: LibraryBits): ItemRow | undefined {
+export function itemRowOf(
+  {
+    key,
+    id,
+    records,
+    copies,
+  }: Pick<Title, 'key' | 'id' | 'copies'> & { records: readonly Pick<SourceRecord, 'description'>[] },
+  bits: LibraryBits,
+): ItemRow | undefined {
   const known = <Value>(pick: (description: Description) => Value | undefined): Value | null =>
     firstKnown(records, pick) ?? null;
   if (!records[0]) return undefined;
@@ -90,6 +99,15 @@ export function itemRowOf({ key, id, records, copies }: Title, bits: LibraryBits
     series: known(({ series }) => series && JSON.stringify(series)),
     entry: String(entryOf(facts)),
   };
+}
+
+const NO_LIBRARIES: LibraryBits = new Map();
+
+/** The analysis of a title that has no other record. It needs no database, so any thread can make it. */
+export function analyseRecord(analyser: ItemAnalyser, description: Description): ItemAnalysis | undefined {
+  const records = [{ description }];
+  const item = itemRowOf({ key: 0, id: '', records, copies: [] }, NO_LIBRARIES);
+  return item && analyser.analyse(item, records);
 }
 
 export function isSameRow<Row extends object>(a: Row, b: Row | undefined): boolean {

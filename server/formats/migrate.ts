@@ -14,7 +14,7 @@ import { identifyCity } from './steps/2-city';
 import { prepareForConnectors } from './steps/2-connectors';
 import { createKnownDevices } from './steps/2-devices';
 import { prepareForBrowsing } from './steps/2-finding';
-import { rememberDeskWork } from './steps/2-imports';
+import { prepareForRepeatedImports } from './steps/2-imports';
 import { prepareForLanguages } from './steps/2-languages';
 import { indexLibraryUsers } from './steps/2-libraryUsers';
 import { createListsAndEventFilters } from './steps/2-lists';
@@ -29,7 +29,7 @@ const MIGRATIONS: readonly (readonly Step[])[] = [
   [
     identifyCity,
     createKnownDevices,
-    rememberDeskWork,
+    prepareForRepeatedImports,
     prepareForConnectors,
     createListsAndEventFilters,
     prepareForBrowsing,

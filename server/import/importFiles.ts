@@ -19,7 +19,7 @@ const IMPORTERS: Record<ImportKind, (run: ImportRun, files: readonly InputFile[]
   loans: importLoans,
 };
 
-/** Tidying rewrites the whole index, which a night's few changes do not repay. */
+/** Tidying rewrites the whole index, which is not worth it for under 1% of the titles. */
 async function isWorthTidying({ context, report }: ImportRun): Promise<boolean> {
   return report.imported * 100 >= (await countRows(context.database.read.selectFrom('items')));
 }

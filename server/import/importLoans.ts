@@ -6,7 +6,7 @@ import type { Queries } from '../db/database';
 import { quoted } from '../plainText';
 import { Refusal } from '../refusal';
 import { cardNumber, checked, identifier, wholeNumber } from './csv/cells';
-import { type DateCells, dateCells } from './csv/dateCells';
+import { type DateCells, dateCells, singleDate } from './csv/dateCells';
 import type { Columns } from './csv/header';
 import { BARCODE_SPELLINGS, CARD_NUMBER_SPELLINGS, DUE_DATE_SPELLINGS } from './csv/spellings';
 import { openTables, type Row } from './csv/table';
@@ -42,17 +42,13 @@ function loanIn(row: Row<LoanField>, dates: DateCells<LoanField>, cardFormat: Ca
       'says that the loan has ended, and only current loans are imported. If it is the due date, use --map dueDate=COLUMN.',
     );
   }
-  const [loanedAt, dueDate] = (['loanedAt', 'dueDate'] as const).map((field) => {
-    const [date, another] = dates(row, field);
-    if (another) throw row.fault(field, 'holds more than one date.');
-    return date;
-  });
+  const [loanedAt, dueDate] = [singleDate(dates, row, 'loanedAt'), singleDate(dates, row, 'dueDate')];
   const barcode = identifier(row, 'barcode') ?? row.required('barcode');
   const checkout = checked(CheckoutInput, { cardNo: cardNumber(row, cardFormat), barcode, loanedAt, dueDate });
   return { at: row.at, checkout, renewCount: wholeNumber(row, 'renewCount') };
 }
 
-/** Refuses a row that says otherwise than the desk does: what was done here stands. */
+/** Refuses a row that contradicts a loan or a check-in made here. */
 async function refuseDisagreement(queries: Queries, { checkout, renewCount }: IncomingLoan): Promise<void> {
   const stored = await queries
     .selectFrom('copies')
@@ -77,7 +73,7 @@ async function refuseDisagreement(queries: Queries, { checkout, renewCount }: In
   }
 }
 
-/** The desk knows which card and copy it scanned; a file's reader has to be told. */
+/** The desk's refusals name no card or barcode, which a report needs. */
 function withValues(error: unknown, { cardNo, barcode }: CheckoutInput): unknown {
   if (!(error instanceof Refusal)) return error;
   const fix = error.kind === 'notFound' ? ' Import the members and the catalogue first, with their leading zeros.' : '';

@@ -45,8 +45,8 @@ const PASSWORD_HASHES = [
 
 interface IncomingMember extends Omit<IncomingRecord, 'standing'> {
   at: string;
-  said: ListedStanding;
-  /** False if the file has no column for it, so that `homeLibraryId` is only the one that stands for all. */
+  standing: ListedStanding;
+  /** False if the file has no column for it, so that `homeLibraryId` is only the default library. */
   namesLibrary: boolean;
   password?: string;
   passwordHash?: string;
@@ -101,7 +101,7 @@ function memberIn(
     homeLibraryId,
     namesLibrary: row.has('homeLibraryId'),
     password: passwordOf(row, report),
-    said: standingIn(row, dates, report),
+    standing: standingIn(row, dates, report),
   };
 }
 
@@ -148,7 +148,7 @@ async function saveMembers(
     }
     const before = stored.get(cardNo);
     const { homeLibraryId } = member.namesLibrary ? member : (before ?? member);
-    const standing = withListed(before, member.said);
+    const standing = withListed(before, member.standing);
     if (!isDeepStrictEqual(before, { ...before, name, homeLibraryId, ...standing })) {
       changed.push({ cardNo, name, homeLibraryId, standing });
     }

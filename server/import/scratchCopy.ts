@@ -6,8 +6,8 @@ import type { Context } from '../context';
 import { openDatabase } from '../formats/open';
 
 /**
- * Runs `work` on a private, temporary copy of the database. That makes a dry run truthful: undoing each batch would
- * hide a row's clash with an earlier one, and undoing one long transaction would keep the desk waiting.
+ * Runs `work` on a private, temporary copy of the database. A dry run needs one: rolling back each batch would
+ * hide a row's clash with an earlier batch, and one long transaction would keep the desk waiting.
  */
 export function withScratchCopy(context: Context, work: (copy: Context) => Promise<void>): Promise<void> {
   return withScratchFolder(tmpdir(), async (dataDir) => {

@@ -5,7 +5,7 @@ import type { ListedStanding } from '../members/listedStanding';
 import { shortened } from '../plainText';
 import { Refusal } from '../refusal';
 import { plainIdentifier } from './csv/cells';
-import type { DateCells } from './csv/dateCells';
+import { type DateCells, singleDate } from './csv/dateCells';
 import type { Row } from './csv/table';
 import type { ImportReport } from './report';
 
@@ -32,11 +32,6 @@ function readersOf<Field extends string>(
   row: Row<Field | StandingField>,
   dates: DateCells<Field | StandingField>,
 ): CellReaders {
-  function dateIn(field: (typeof STANDING_DATES)[number]): string | undefined {
-    const [date, another] = dates(row, field);
-    if (another) throw row.fault(field, 'holds more than one date.');
-    return date;
-  }
   return {
     email(text) {
       const { data } = EmailAddress.safeParse(text.replace(/^[^<>@]*<(.*)>$/, '$1').replace(/^mailto:/i, ''));
@@ -44,7 +39,7 @@ function readersOf<Field extends string>(
       return data;
     },
     expiresOn() {
-      const date = dateIn('expiresOn');
+      const date = singleDate(dates, row, 'expiresOn');
       return date && isNever(date) ? undefined : date;
     },
     lost(text) {
@@ -58,13 +53,13 @@ function readersOf<Field extends string>(
     },
     blockedUntil(text) {
       if (YES.test(text) || /^indefinite(?:ly)?$/i.test(text)) return true;
-      const date = dateIn('blockedUntil');
+      const date = singleDate(dates, row, 'blockedUntil');
       return date && isNever(date) ? true : date;
     },
   };
 }
 
-/** Leaves out a fact that has no column, and one whose cell cannot be read, which costs a warning and not the member. */
+/** Leaves out a field that has no column. One that cannot be read is left out with a warning. */
 export function standingIn<Field extends string>(
   row: Row<Field | StandingField>,
   dates: DateCells<Field | StandingField>,

@@ -11,7 +11,7 @@ import { fieldsOf, type MarcField, type MarcRecord, subfield, subfields } from '
 import { subjectsOf } from './subjects';
 import { otherTitlesOf, seriesOf } from './titles';
 
-/** By MARC code, as they are met. It starts with the withdrawn codes that ISO 639 has since given to other languages. */
+/** A cache by MARC code. It starts with the withdrawn codes that ISO 639 has since given to other languages. */
 const languages = new Map<string, string | undefined>(
   Object.entries({ cam: 'km', esp: 'eo', far: 'fo', fri: 'fy', gae: 'gd', gal: 'om', iri: 'ga', snh: 'si', tag: 'tl' }),
 );
@@ -55,7 +55,7 @@ const ABOUT_THE_WORK =
 const NOT_A_TEXT = /\/catdir\/|\.(?:jpe?g|png|gif)(?:$|\?)/i;
 const ONLINE_VERSION = /online|full[ -]?text|electronic|digit|e-?book/i;
 
-/** The second indicator is 0 for the thing itself and 1 for a version of it, but shops and contents get them too. */
+/** The second indicator is 0 for the thing itself and 1 for a version of it, but links to shops and contents use them too. */
 function linkOf(record: MarcRecord, coding: Coding): string | undefined {
   for (const field of fieldsOf(record, '856')) {
     const relation = field.content.charAt(1);

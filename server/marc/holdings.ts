@@ -26,7 +26,7 @@ function readersOf({ system, subfields = {} }: HoldingsLayout): CopyReaders {
     const codes = subfields[part];
     if (codes) readers[part] = (field) => (codes.length > 1 ? joined(field, codes) : subfield(field, codes));
   }
-  // With no subfield for it, every copy is at the one library that stands for all.
+  // With no subfield for it, every copy is at the default library.
   readers.library ??= () => '';
   const { status, dueDate } = subfields;
   if (dueDate) readers.dueDate = (field) => dateAtStart(subfield(field, dueDate));

@@ -81,7 +81,7 @@ function otherScriptsOf(record: MarcRecord, repeated: MarcField[]): TitleRecord[
   const linked = fieldsOf(record, '880').map((field) => ({ ...field, tag: subfield(field, '6')?.slice(0, 3) ?? '' }));
   const fields = [...linked, ...repeated];
   if (fields.length === 0) return undefined;
-  // These are only searched, so an unreadable byte costs no more than its letter.
+  // These are only searched, so an unreadable character is just dropped.
   const usable = (values: string[]): string[] =>
     [...new Set(values.map((value) => value.replaceAll(UNREADABLE, '')))]
       .filter((value) => value && value.length <= MAX_LENGTH.name)

@@ -24,7 +24,7 @@ const OPENING_BRACE = 0x7b;
 const SIERRA_REFERENCE = /^\{u[\dA-F]{4,5}\}/;
 
 function lookUp(set: number, code: number): Character | undefined {
-  // A set may be called into either half of the byte range.
+  // A set may be designated as G0 or G1, which differ in the high bit.
   const character =
     (set === EXTENDED_LATIN ? LATER_LATIN[code] : undefined) ?? CODESETS[set]?.[code] ?? CODESETS[set]?.[code ^ 0x80];
   if (character) return character;
@@ -34,7 +34,7 @@ function lookUp(set: number, code: number): Character | undefined {
   return punctuation === undefined ? undefined : [punctuation, 0];
 }
 
-/** Decodes a whole record, keeping its marks. A byte that stands for no character becomes U+FFFD. */
+/** Decodes a whole record, keeping its delimiters. A byte that stands for no character becomes U+FFFD. */
 export function decodeMarc8(bytes: Buffer): string {
   let lowSet = BASIC_LATIN;
   let highSet = EXTENDED_LATIN;

@@ -16,7 +16,7 @@ interface System {
   tags: readonly string[];
   /** `library` gives undefined for a field that is no copy: the same local tags also hold notes and record ids. */
   read: CopyReaders;
-  tellsOfLoans: boolean;
+  hasLoanStatus: boolean;
 }
 
 export function joined(field: MarcField | undefined, codes: string): string | undefined {
@@ -85,7 +85,7 @@ export function dateAtStart(text = ''): string | undefined {
 
 const koha: System = {
   tags: ['952'],
-  tellsOfLoans: true,
+  hasLoanStatus: true,
   read: {
     library(field, record) {
       const branch = subfield(field, 'b') ?? subfield(field, 'a');
@@ -117,7 +117,7 @@ const SYMPHONY_LOCATIONS: readonly [RegExp, ListedStatus][] = [
 
 const symphony: System = {
   tags: ['999', '949'],
-  tellsOfLoans: true,
+  hasLoanStatus: true,
   read: {
     library: one('m'),
     status(field) {
@@ -146,7 +146,7 @@ const LOCAL_CALL_NUMBER_TAGS = ['090', '092', '099'];
 
 const sierra: System = {
   tags: ['945'],
-  tellsOfLoans: false,
+  hasLoanStatus: false,
   read: {
     library: one('l'),
     status(field) {
@@ -168,7 +168,7 @@ const sierra: System = {
 /** As `marc_export --items` writes it. */
 const evergreen: System = {
   tags: ['852'],
-  tellsOfLoans: true,
+  hasLoanStatus: true,
   read: {
     library: evergreenBranch,
     status(field) {
@@ -190,7 +190,7 @@ const evergreen: System = {
 /** As its OAI-PMH feed writes `marc21_withholdings`, which has a loan type but no status. */
 const folio: System = {
   tags: ['952'],
-  tellsOfLoans: false,
+  hasLoanStatus: false,
   read: {
     library: (field, record) => (isFolioCopy(field, record) ? subfield(field, 'c') : undefined),
     status(field) {

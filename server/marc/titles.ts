@@ -20,7 +20,7 @@ export function subtitleOf(field: MarcField): string {
   );
 }
 
-/** What cataloguers file any author's collections under. */
+/** Collective uniform titles, which any author's collections share. */
 const COLLECTIVE =
   /^(?:works|selections|novels|plays|poems|short stories|essays|correspondence|laws, etc\.?)(?:$|\. )/i;
 
@@ -29,7 +29,7 @@ export function otherTitlesOf({ fields }: MarcRecord): string[] {
   for (const field of fields) {
     if (field.tag === '246') titles.push(titleOf(field));
     if (field.tag !== '130' && field.tag !== '240') continue;
-    // A uniform title ends with what tells it from its namesakes, such as "(Motion picture)".
+    // A uniform title ends with what tells it from others of that name, such as "(Motion picture)".
     const title = titleOf(field).replace(/ \([^()]*\)$/, '');
     if (!COLLECTIVE.test(title)) titles.push(title);
   }

@@ -1,4 +1,4 @@
-import { type Expression, type RawBuilder, sql } from 'kysely';
+import { CompiledQuery, type Expression, type RawBuilder, sql } from 'kysely';
 
 import { jsonEntries, sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
@@ -56,19 +56,26 @@ export function selectMatches(engine: Engine, match: Match, { clauses, libraryMa
     ) as "searchIndex" where true ${clauses}`;
 }
 
+function allTokensOf({ entry, tokens }: IndexRow): string {
+  return [tokens, ...libraryTokens(Number(BigInt.asUintN(LIBRARY_BITS, entry)))].join(' ');
+}
+
+const INSERT_ONE = CompiledQuery.raw('insert into "searchIndex" (rowid, tokens) values (?, ?)');
+
 export async function addToIndex(engine: Engine, transaction: Queries, rows: readonly IndexRow[]): Promise<void> {
-  if (rows.length === 0) return;
-  // FTS5 starts a new segment with each statement, and whenever a row's number is lower than the last one's.
-  const sorted = rows.toSorted((a, b) => (a.entry < b.entry ? -1 : 1));
-  // Tokens hold nothing that JSON would escape.
-  const pairs = sorted.map(({ entry, tokens }) => {
-    const libraries = libraryTokens(Number(BigInt.asUintN(LIBRARY_BITS, entry)));
-    return `"${entry}":"${tokens}${libraries.length > 0 ? ' ' : ''}${libraries.join(' ')}"`;
-  });
-  const json = `{${pairs.join()}}`;
-  const tokens = engine === 'sqlite' ? sql`value` : sql`array_to_tsvector(string_to_array(value, ' '))`;
-  const select = sql`select cast(key as bigint), ${tokens} from ${jsonEntries(engine, json)}`;
-  await sql`insert into "searchIndex" (rowid, tokens) ${select}`.execute(transaction);
+  if (engine === 'sqlite') {
+    // FTS5 starts a new segment at each statement of several rows, and at a row whose number is below the last one's.
+    for (const row of rows.toSorted((a, b) => (a.entry < b.entry ? -1 : 1))) {
+      await transaction.executeQuery({ ...INSERT_ONE, parameters: [row.entry, allTokensOf(row)] });
+    }
+  } else if (rows.length > 0) {
+    // Tokens hold nothing that JSON would escape.
+    const json = `{${rows.map((row) => `"${row.entry}":"${allTokensOf(row)}"`).join()}}`;
+    await sql`
+      insert into "searchIndex" (rowid, tokens)
+      select cast(key as bigint), array_to_tsvector(string_to_array(value, ' ')) from ${jsonEntries(engine, json)}
+    `.execute(transaction);
+  }
 }
 
 export async function removeFromIndex(engine: Engine, transaction: Queries, entries: readonly string[]): Promise<void> {
@@ -103,12 +110,11 @@ export async function lookUpEach(engine: Engine, queries: Queries, matches: read
 }
 
 /**
- * PostgreSQL keeps new entries in a list that every look-up reads through. Before many look-ups, filing them once is
- * far cheaper.
+ * Moves new entries from GIN's pending list, which every look-up reads through, into the index proper.
  */
 export async function fileNewEntries(engine: Engine, transaction: Queries): Promise<void> {
   if (engine === 'sqlite') return;
-  // Filing changes many pages. Unless they go to disk as it works, every commit waits for them at the next checkpoint.
+  // This changes many pages. Unless they go to disk as it works, every commit waits for them at the next checkpoint.
   await sql`
     select set_config('backend_flush_after', '256kB', true), gin_clean_pending_list(relid)
     from pg_partition_tree('"searchIndex_tokens"') where isleaf

@@ -6,7 +6,7 @@ import { expect, test } from 'vitest';
 
 import { dumpBatches } from '../../server/backup/batches';
 import { copyToSqlite } from '../../server/backup/copyToSqlite';
-import { BACKUP_TABLES, PASSING_TABLES } from '../../server/backup/tables';
+import { BACKUP_TABLES, TRANSIENT_TABLES } from '../../server/backup/tables';
 import { cityKind } from '../../server/city/city';
 import { withDatabase } from '../../server/commands/dataOption';
 import { DERIVED_TABLES } from '../../server/db/catalogueTables';
@@ -88,7 +88,7 @@ test('every table is saved, rebuilt or left out on purpose', async () => {
       (name) =>
         name !== 'format' && !DERIVED_TABLES.some((derived) => name === derived || name.startsWith(`${derived}_`)),
     );
-  expect(saved.sort()).toEqual([...BACKUP_TABLES, ...PASSING_TABLES].sort());
+  expect(saved.sort()).toEqual([...BACKUP_TABLES, ...TRANSIENT_TABLES].sort());
 });
 
 // With TEST_DATABASE_URL set, these cross between the engines.

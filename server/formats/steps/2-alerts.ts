@@ -1,7 +1,7 @@
 import type { Engine, Queries } from '../../db/database';
 import { runDdl } from '../ddl';
 
-// Whatever an alert tells of, or is sent to, takes the alert with it when it is deleted.
+// An alert is deleted along with its subject or its recipient.
 const DDL = `
 create table "alertChannels" (channel text primary key, "seenAt" text not null);
 

@@ -23,6 +23,6 @@ create table "importedFiles" (fingerprint text primary key, kind text not null, 
 create table "removedCards" ("cardHash" text primary key);
 `;
 
-export function rememberDeskWork(transaction: Queries, engine: Engine): Promise<void> {
+export function prepareForRepeatedImports(transaction: Queries, engine: Engine): Promise<void> {
   return runDdl(transaction, engine, DDL);
 }

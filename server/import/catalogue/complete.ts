@@ -19,11 +19,11 @@ const IF_MEANT = 'Check that the export finished and that --source is right. If 
 interface Survey {
   /** The stored titles that the files name. */
   itemKeys: KeySet;
-  /** The libraries at which they list copies. Undefined if they have no word on copies. */
+  /** The libraries at which they list copies. Undefined if they have no data on copies. */
   libraryIds?: Set<string | undefined>;
 }
 
-/** Reads the files once without saving, and refuses a record that could be any title: that title would be removed. */
+/** Reads the files without saving. Refuses a bad record that has no number, since its stored title would be removed. */
 async function survey(
   { context, options }: ImportRun,
   sources: readonly Source[],
@@ -42,8 +42,8 @@ async function survey(
     for (const key of stored.values()) found.itemKeys.add(key);
   };
   for (const source of sources) {
-    for await (const stretch of source.read(new ImportReport(refuse))) {
-      for (const { at, listing } of stretch) {
+    for await (const chunk of source.read(new ImportReport(refuse))) {
+      for (const { at, listing } of chunk) {
         if ('reason' in listing && listing.controlNumber === undefined) refuse({ at, reason: listing.reason });
         numbers.push(controlNumberOf(listing));
         if (!('title' in listing) || !listing.copies) continue;
@@ -77,7 +77,7 @@ export async function refuseUnlessWhole(run: ImportRun, sources: readonly Source
   }
 }
 
-/** Removes what the source once gave and its whole export, now saved, did not list. */
+/** Removes the source's titles and copies that its complete export, now saved, did not list. */
 export async function removeUnlisted(run: ImportRun, saveRun: SaveRun): Promise<void> {
   const { context, options, report } = run;
   const source = importSource(options.source);

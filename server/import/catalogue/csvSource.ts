@@ -26,7 +26,7 @@ const ROWS_AT_A_TIME = 100;
 const NO_COPIES =
   'No column names a library, a barcode or a number of copies, so no copy is added and stored ones stay as they are.';
 
-/** Judged by the file's first stretch of authors. */
+/** Judged by the first chunk of the file that has authors. */
 async function listsSurnamesFirst(table: Table<TitleField>): Promise<boolean> {
   if (!table.has('authors')) return false;
   for await (const rows of table.preview()) {
@@ -83,7 +83,7 @@ function join(at: string, record: TitleRecord, later: TitleRecord): string | und
   return undefined;
 }
 
-/** Rows of one title may stand far apart, and each may give a part of its description, so they are brought together. */
+/** Rows of one title may be far apart, and each may give a part of its description, so they are brought together. */
 async function* titlesIn(spool: Spool<Located>, progress: Progress): AsyncGenerator<Located[]> {
   progress.start('Saving', spool.size);
   let rows: Located[] = [];

@@ -35,7 +35,7 @@ export function volumeIn(cell: string): string {
   return /^\d+(?:[.,]0+|(?:[.,]\d+)?e[+-]\d\d?)$/i.test(text) ? String(Number(text.replace(',', '.'))) : text;
 }
 
-/** Commas belong to headings such as "Cooking, French", so only these part a list. */
+/** Commas belong to headings such as "Cooking, French", so they do not separate a list. */
 export function listIn(cell: string): string[] {
   return cell.split(/[;|\n]/).map((part) => trimTitle(plainText(part)));
 }

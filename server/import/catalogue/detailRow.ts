@@ -19,7 +19,7 @@ export function webUrlIn(text: string): string | undefined {
   return isWebUrl(text) ? text : undefined;
 }
 
-/** Reads a row's details. A cell that cannot be read costs a warning, and leaves its field `unstated`. */
+/** Reads a row's details. A cell that cannot be read gives a warning, and leaves its field `unstated`. */
 export class DetailRow {
   readonly unstated: RecordField[] = [];
 
@@ -93,7 +93,7 @@ export class DetailRow {
     return name === undefined ? undefined : seriesIn(name, number && volumeIn(number));
   }
 
-  /** The finest word in the format's and the type's cells. A type that is only "Book" leaves a stored format alone. */
+  /** The most specific format in the format's and the type's cells. A type that is only "Book" leaves a stored format alone. */
   private format(): Format | undefined {
     const cells = this.cells('format', 'format');
     const formats = cells.flatMap((cell) => formatIn(cell) ?? []);

@@ -21,12 +21,13 @@ export async function importCatalogue(run: ImportRun, files: readonly InputFile[
 
   // The files of one command are one export: a title that comes again adds its copies.
   const saveRun = new SaveRun({ libraryOf: (code) => branches.libraryOf(code), reusesNumbers: options.force });
-  await whileLoadingIndex(context.database, async () => {
+  await whileLoadingIndex(context.database, async (database) => {
+    const loading = { ...run, context: { ...context, database } };
     for (const source of sources) {
-      saveRun.isOldNews = await wereImported(context.database.read, source.files);
-      await saveListings(run, source, saveRun);
+      saveRun.isRepeatedFile = await wereImported(database.read, source.files);
+      await saveListings(loading, source, saveRun);
     }
-    if (options.complete) await removeUnlisted(run, saveRun);
+    if (options.complete) await removeUnlisted(loading, saveRun);
   });
   if (report.leftOutCopies.length > 0) report.notes.push(branches.listing);
 }

@@ -77,7 +77,7 @@ async function sampleOf(file: InputFile, stated?: HoldingsLayout, tag?: string):
 }
 
 /** Going on would misread the copies' states and barcodes, or with --complete take them all away. */
-function refuseMisfit({ path }: InputFile, stated: HoldingsLayout, sample: readonly MarcRecord[]): void {
+function refuseWrongLayout({ path }: InputFile, stated: HoldingsLayout, sample: readonly MarcRecord[]): void {
   const fields = sample.flatMap((record) => record.fields).filter(({ tag }) => stated.tags.includes(tag));
   const fit = fitOf(stated, sample);
   const found = detectHoldings(sample);
@@ -100,7 +100,7 @@ export async function findLayout(file: InputFile, options: ImportOptions): Promi
   const stated = statedLayout(options);
   const sample = await sampleOf(file, stated, options.holdingsTag);
   if (!stated) return detectHoldings(sample, options.holdingsTag);
-  refuseMisfit(file, stated, sample);
+  refuseWrongLayout(file, stated, sample);
   return stated;
 }
 
@@ -110,7 +110,7 @@ export function describeLayout({ path, format }: InputFile, layout: HoldingsLayo
     return `${start} no copies found, so stored ones stay as they are. If it has copies, give --holdings-tag and --holdings-map.`;
   }
   const { system, subfields } = layout;
-  const tellsOfLoans = subfields?.status ?? subfields?.dueDate ?? (system && SYSTEMS[system].tellsOfLoans);
+  const hasLoanStatus = subfields?.status ?? subfields?.dueDate ?? (system && SYSTEMS[system].hasLoanStatus);
   const caveat = ' It does not say which are on loan: "import loans" does, or --holdings-map status=SUBFIELD.';
-  return `${start} copies from ${nameOf(layout)}.${tellsOfLoans ? '' : caveat}`;
+  return `${start} copies from ${nameOf(layout)}.${hasLoanStatus ? '' : caveat}`;
 }

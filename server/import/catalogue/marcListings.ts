@@ -1,5 +1,6 @@
 import type { Listing } from '../../catalogue/record';
 import { recordFault } from '../../catalogue/recordLimits';
+import { analyseRecord } from '../../catalogue/title';
 import { CopyReader, type HoldingsLayout } from '../../marc/holdings';
 import { Iso2709Reader } from '../../marc/iso2709';
 import { listingOf } from '../../marc/listing';
@@ -8,7 +9,7 @@ import { MarcXmlReader } from '../../marc/marcXml';
 import type { MarcResult } from '../../marc/record';
 import { decodeRecord, type RecordDecoder } from '../../marc/recordText';
 import type { Progress } from '../../progress';
-import { Analyser } from '../../textIndex/analyse';
+import { ItemAnalyser } from '../../textIndex/indexItems';
 import { type InputFile, readBytes, readText, textDecoder } from '../files';
 
 export interface MarcJob {
@@ -16,10 +17,20 @@ export interface MarcJob {
   layout?: HoldingsLayout;
 }
 
-/** A stretch of a file, with all the work done on it that needs no database. */
-export interface Stretch {
-  byteCount: number;
-  listings: Listing[];
+/** Several readers of one file take its chunks in turn. */
+export interface Share {
+  index: number;
+  of: number;
+}
+
+const WHOLE_FILE: Share = { index: 0, of: 1 };
+
+/** The records that end in one chunk of a file, with all the work done on them that needs no database. */
+export interface Chunk<Form = Listing> {
+  recordsBefore: number;
+  /** From the start of the file. */
+  bytesRead: number;
+  listings: Form[];
 }
 
 function recordDecoder(encoding: string): RecordDecoder {
@@ -39,18 +50,18 @@ export async function* readMarc(file: InputFile, progress?: Progress): AsyncGene
   }
 }
 
-export async function* readStretches({ file, layout }: MarcJob): AsyncGenerator<Stretch> {
-  const analyser = new Analyser();
+export async function* readChunks({ file, layout }: MarcJob, share = WHOLE_FILE): AsyncGenerator<Chunk> {
+  const analyser = new ItemAnalyser();
   const copyReader = layout && new CopyReader(layout);
   const toListing = (result: MarcResult): Listing => {
     const listing = 'reason' in result ? result : listingOf(result, copyReader);
-    // Analysing a title that is past the limit would be wasted: it is not going to be saved.
-    if ('title' in listing && !recordFault(listing)) listing.analysis = analyser.analyse(listing);
+    // A title that is past a limit will not be saved.
+    if ('title' in listing && !recordFault(listing)) listing.analysis = analyseRecord(analyser, listing);
     return listing;
   };
-  let byteCount = 0;
-  for await (const results of readMarc(file, { start: () => undefined, advance: (more) => (byteCount += more) })) {
-    yield { byteCount, listings: results.map(toListing) };
-    byteCount = 0;
+  let [chunkCount, recordsBefore, bytesRead] = [0, 0, 0];
+  for await (const results of readMarc(file, { start: () => undefined, advance: (more) => (bytesRead += more) })) {
+    if (chunkCount++ % share.of === share.index) yield { recordsBefore, bytesRead, listings: results.map(toListing) };
+    recordsBefore += results.length;
   }
 }

@@ -1,20 +1,23 @@
 import { on } from 'node:events';
 import { type MessagePort, parentPort, workerData } from 'node:worker_threads';
 
-import { type MarcJob, readStretches } from './marcListings';
+import { type MarcJob, readChunks, type Share } from './marcListings';
 
-/** Enough to keep busy through one of the writer's transactions, and no more, so that memory stays flat. */
-const STRETCHES_AHEAD = 48;
+/** Over all threads. Enough to keep them busy through one of the writer's transactions, while memory stays flat. */
+const CHUNKS_AHEAD = 48;
 
-/** Posts each stretch as JSON, which is quicker to receive than objects, and then null. Each gets a receipt. */
-async function postStretches(port: MessagePort, job: MarcJob): Promise<void> {
-  const receipts = on(port, 'message');
+/**
+ * Posts each chunk, which is acknowledged, and then null. Listings go as JSON, which is quicker to receive than objects,
+ * and one by one, since a single Chinese character would make all of a chunk's text two bytes wide.
+ */
+async function postChunks(port: MessagePort, job: MarcJob, share: Share): Promise<void> {
+  const acknowledgements = on(port, 'message');
   let posted = 0;
-  for await (const stretch of readStretches(job)) {
-    port.postMessage(JSON.stringify(stretch));
-    if (++posted >= STRETCHES_AHEAD) await receipts.next();
+  for await (const chunk of readChunks(job, share)) {
+    port.postMessage({ ...chunk, listings: chunk.listings.map((listing) => JSON.stringify(listing)) });
+    if (++posted >= CHUNKS_AHEAD / share.of) await acknowledgements.next();
   }
   port.postMessage(null);
 }
 
-if (parentPort) void postStretches(parentPort, workerData as MarcJob);
+if (parentPort) void postChunks(parentPort, ...(workerData as [MarcJob, Share]));

@@ -7,10 +7,8 @@ import type { Queries } from '../../db/database';
 import { quoted } from '../../plainText';
 import { unknownBranch } from '../branches';
 import type { ImportRun } from '../run';
+import { BatchSize } from './batchSize';
 import type { Located, Source } from './source';
-
-/** Titles and copies in one transaction: enough to spread its cost, few enough that the desk barely waits. */
-const ROWS_PER_BATCH = { sqlite: 8000, postgres: 4000 };
 
 const IF_NUMBER_TAKEN =
   "If this is another library's list, give it its own --source. If the number now names this work, add --force.";
@@ -55,13 +53,15 @@ function reportSaved({ report, options }: ImportRun, at: string, saved: Saved): 
 export async function saveListings(run: ImportRun, source: Source, saveRun: SaveRun): Promise<void> {
   const { context, options, report } = run;
   const batch: Located[] = [];
+  const size = new BatchSize(context.database.engine);
   let rows = 0;
 
   async function flush(): Promise<void> {
     const listings = batch.map(({ listing }) => listing);
-    const outcomes = await writeBatch(run, saveRun, (transaction) =>
-      saveRecords(context, transaction, importSource(options.source), listings, saveRun),
-    );
+    const outcomes = await writeBatch(run, saveRun, async (transaction) => {
+      await size.lookForOtherWriters(transaction);
+      return saveRecords(context, transaction, importSource(options.source), listings, saveRun);
+    });
     for (const [index, outcome] of outcomes.entries()) {
       const at = batch[index]?.at ?? '';
       if ('itemId' in outcome) reportSaved(run, at, outcome);
@@ -71,11 +71,11 @@ export async function saveListings(run: ImportRun, source: Source, saveRun: Save
     batch.length = rows = 0;
   }
 
-  for await (const stretch of source.read(report)) {
-    for (const located of stretch) {
+  for await (const chunk of source.read(report)) {
+    for (const located of chunk) {
       batch.push(located);
       rows += 1 + (('title' in located.listing && located.listing.copies?.length) || 0);
-      if (rows >= ROWS_PER_BATCH[context.database.engine]) await flush();
+      if (rows >= size.rows) await flush();
     }
   }
   if (batch.length > 0) await flush();

@@ -117,7 +117,7 @@ export function descriptionIn(row: TitleRow, report: ImportReport, surnamesFirst
     // A row with no id is known by its type too, so another column must not change that.
     type: details.type ?? (controlNumber ? typeOfFormat(fuller.format) : 'book'),
     ...fuller,
-    // A cell that cannot be read says nothing, where an empty one says that there is nothing.
+    // A cell that cannot be read keeps the stored value, while an empty one clears it.
     unstated: [
       ...fields.filter((field) => details[field] === undefined && row.text(CELL_OF[field]) !== undefined),
       ...detailRow.unstated,
@@ -125,7 +125,7 @@ export function descriptionIn(row: TitleRow, report: ImportReport, surnamesFirst
   };
 }
 
-/** Without a library, these describe a copy only where one library stands for all. */
+/** Without a library, these describe a copy only where there is a default library. */
 const SHELF_FIELDS = ['callNo', 'location', 'status'] as const;
 
 export function listsCopies(table: Pick<TitleRow, 'has'>, hasOneLibrary: boolean): boolean {

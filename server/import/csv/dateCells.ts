@@ -2,7 +2,7 @@ import { plainText } from '../../plainText';
 import { DateReader } from '../dates';
 import type { Row, Table } from './table';
 
-/** Dates in one cell stand apart by ; or |, a line break, or a comma that is not the one in "March 10, 2027". */
+/** Dates in one cell are separated by ; or |, a line break, or a comma that is not the one in "March 10, 2027". */
 function datesIn<Field extends string>(row: Row<Field>, field: Field): string[] {
   return row
     .verbatim(field)
@@ -13,6 +13,16 @@ function datesIn<Field extends string>(row: Row<Field>, field: Field): string[] 
 
 /** Reads the dates of a row's field, in the order of day and month that the whole table shows. */
 export type DateCells<Field extends string> = (row: Row<Field>, field: Field) => string[];
+
+export function singleDate<Field extends string>(
+  dates: DateCells<Field>,
+  row: Row<Field>,
+  field: Field,
+): string | undefined {
+  const [date, another] = dates(row, field);
+  if (another) throw row.fault(field, 'holds more than one date.');
+  return date;
+}
 
 export async function dateCells<Field extends string>(
   table: Table<Field>,

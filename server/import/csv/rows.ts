@@ -28,7 +28,7 @@ export async function* withUnixLineEnds(chunks: AsyncIterable<string>): AsyncGen
 
 /**
  * Feeds papaparse whole lines. Left to stream by itself, it lets one stray quote swallow the rest of the file, and
- * knows no line numbers. Here a stray quote costs its own line.
+ * knows no line numbers. Here a stray quote spoils only its own line.
  */
 export class CsvReader {
   private unread = '';
@@ -53,7 +53,7 @@ export class CsvReader {
 
   private parse(isLast: boolean): CsvResult[] {
     const results: CsvResult[] = [];
-    // A stray quote costs a scan of all the text in hand, so after one the reach starts again from a single line.
+    // A stray quote costs a scan of all the text in hand, so after one, parsing restarts from a single line and doubles.
     for (let reach = this.unread.length; ; reach = 2 * reach + 1) {
       const lineEnd = this.unread.indexOf('\n', reach);
       const wholeLines = (lineEnd < 0 ? this.unread.lastIndexOf('\n') : lineEnd) + 1;

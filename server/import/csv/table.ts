@@ -95,7 +95,7 @@ export class Table<Field extends string> {
     return this.header.positions.has(field);
   }
 
-  /** A look at the rows that counts and reports nothing. */
+  /** Reads the rows without counting them or reporting faults. */
   async *preview(): AsyncGenerator<Row<Field>[]> {
     for await (const results of this.results()) {
       yield results.flatMap((result) => ('cells' in result ? new Row('', result.cells, this.header) : []));
