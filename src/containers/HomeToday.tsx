@@ -12,7 +12,8 @@ import { useReservations } from '../hooks/account/useReservations';
 import { useStandingNews } from '../hooks/account/useStandingNews';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
-import { useEvents, useNotices } from '../hooks/content/useContent';
+import { useNotices } from '../hooks/content/useContent';
+import { useEventsStatus } from '../hooks/home/useEventsStatus';
 import { useNewTitles } from '../hooks/home/useNewTitles';
 import { useCity } from '../hooks/libraries/useDirectory';
 import { useMessages } from '../hooks/messages/useMessages';
@@ -40,7 +41,7 @@ export function HomeToday(): ReactElement {
   const loans = useLoans();
   const reservations = useReservations();
   const messages = useMessages();
-  const sections = [useNotices(), useEvents(), useNewTitles().titles];
+  const sections = [useNotices(), useEventsStatus(), useNewTitles().titles];
   const attention = withStanding(
     needsAttention(loans.data?.items ?? [], reservations.data?.items ?? [], useNow()),
     useStandingNews(),

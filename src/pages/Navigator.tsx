@@ -1,6 +1,6 @@
 import { DefaultTheme, NavigationContainer, useNavigationContainerRef } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
-import { type ReactElement, useCallback, useMemo, useState } from 'react';
+import { type ReactElement, useCallback, useEffect, useMemo, useState } from 'react';
 
 import { useColors } from '../components/theme';
 import { useCards } from '../hooks/account/useCards';
@@ -11,9 +11,10 @@ import { usePushes, usePushRegistration } from '../hooks/alerts/usePush';
 import { LINKING } from '../hooks/app/linking';
 import { useLanguage } from '../hooks/app/useLanguage';
 import { useSendReads } from '../hooks/messages/useSendReads';
+import { useOffline } from '../hooks/remote/useOffline';
 import { t } from '../utils/app/language';
 import type { RouteName, RouteParams } from '../utils/app/routes';
-import { PageStack } from './PageStack';
+import { PageStack, preloadPages } from './PageStack';
 
 const DOCUMENT_TITLE = {
   formatter: (options?: { title?: string }, route?: { name: string }): string =>
@@ -32,6 +33,10 @@ export function Navigator({ startAtHome }: { startAtHome: boolean }): ReactEleme
     () => ({ ...DefaultTheme, colors: { ...DefaultTheme.colors, background: colors.paper } }),
     [colors],
   );
+
+  // Right after the first frame, so that saved screens still open if the signal goes.
+  const offline = useOffline();
+  useEffect(() => void preloadPages(), [offline]);
 
   const several = useCards().length > 1;
   useSignInOnExpiry(

@@ -51,7 +51,7 @@ testWithMail('a member resets a password from the link in the real email', async
 });
 
 test('a link whose page could not be fetched is not lost', async ({ page }) => {
-  await page.route('**/emailPages-*.js', (route) => route.abort(), { times: 1 });
+  await page.route('**/otherPages-*.js', (route) => route.abort(), { times: 1 });
   await page.goto('/reset?token=madeUp');
   await tap(page, 'Try again');
   const sent = page.waitForRequest('**/password-resets/confirm');

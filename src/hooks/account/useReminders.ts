@@ -2,7 +2,7 @@ import differenceBy from 'lodash/differenceBy';
 import { useCallback, useEffect, useEffectEvent, useRef } from 'react';
 
 import { reportError } from '../../providers/device/crashReports';
-import { askToNotify, dismissShown, listenForTaps, scheduleOnly } from '../../providers/device/notifications';
+import { askToNotify, canNotify, dismissShown, listenForTaps, scheduleOnly } from '../../providers/device/notifications';
 import { preferencesChanged } from '../../providers/store/preferences';
 import { reminderSchedule, type ReminderScreen } from '../../utils/account/reminders';
 import { useLanguage } from '../app/useLanguage';
@@ -24,7 +24,7 @@ export function useReminders(open: ((screen: ReminderScreen) => void) | undefine
 
   const upcoming = useCallback(() => {
     const items = cards.map((held, at) => ({ ...held, loans: loans[at], reservations: reservations[at] }));
-    return wanted ? reminderSchedule(items, Date.now()) : [];
+    return canNotify && wanted ? reminderSchedule(items, Date.now()) : [];
   }, [wanted, cards, loans, reservations]);
   // It runs again after the prompt, because iOS drops what was scheduled before it had permission.
   useEffect(() => scheduleOnly(upcoming()), [upcoming, askedToNotify, language]);

@@ -5,6 +5,7 @@ import { localeOf } from '../../../contract/rules/translator';
 import { currentLanguage, t } from './language';
 
 const CALENDAR_DATE = 'YYYY-MM-DD';
+const DAY_MS = 86_400_000;
 
 /** The device's calendar date, as YYYY-MM-DD. */
 export function deviceDate(now: number): string {
@@ -18,8 +19,9 @@ export function addDays(date: string, days: number): string {
 
 /** Whole days from the device's date to a calendar date; negative once it has passed. */
 export function daysUntil(date: string, now: number): number {
-  // `Date.parse` reads such a date as midnight in UTC, many times faster than moment, which tells with 100 loans.
-  return moment.duration(Date.parse(date) - Date.parse(deviceDate(now))).asDays();
+  // Home calls this for every loan, and moment is many times slower. `Date.parse` reads a date as midnight in UTC.
+  const today = new Date(now);
+  return (Date.parse(date) - Date.UTC(today.getFullYear(), today.getMonth(), today.getDate())) / DAY_MS;
 }
 
 /** Which wording a day so many days from now takes. */

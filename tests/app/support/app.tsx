@@ -2,6 +2,7 @@ import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-
 import { Linking, RefreshControl } from 'react-native';
 
 import { App } from '../../../App';
+import { preloadPages } from '../../../src/pages/PageStack';
 import { api } from '../../../src/providers/api/api';
 import { sessionsOf } from '../../../src/providers/api/sessions';
 import { BACKEND_ORIGIN } from '../../../src/providers/device/backend';
@@ -44,6 +45,8 @@ export async function launchApp({ path, member }: { path?: string; member?: Test
   if (member) await signInBeforehand(member);
   jest.mocked(Linking.getInitialURL).mockResolvedValue(path ? `${BACKEND_ORIGIN}${path}` : null);
 
+  // Or a file's first launch alone would open on a page's placeholder.
+  await preloadPages();
   const appStore = createAppStore();
   jest.spyOn(stores, 'createAppStore').mockReturnValue(appStore);
   running = { ...appStore, unmount: render(<App />).unmount };

@@ -1,13 +1,14 @@
 import type { ComponentType } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { onDemand } from '../../../components/onDemand';
+import { LazyModule, onDemand } from '../../../components/onDemand';
 import { Text } from '../../../components/Text';
 import { t } from '../../../utils/app/language';
 import type { LibraryMapProps } from '../../../utils/libraries/libraryMap';
 
 const OnDemandMap = onDemand(
-  async () => (await import('./LeafletMap.web')).LeafletMap,
+  new LazyModule(() => import('./LeafletMap.web')),
+  'LeafletMap',
   ({ retry }) =>
     retry && (
       <Text variant="secondary" tone="quiet" style={styles.centred}>

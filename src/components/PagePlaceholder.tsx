@@ -8,7 +8,7 @@ import { Screen } from './Screen';
 import { Skeleton } from './Skeleton';
 
 /** Stands in for a page while its code is fetched. It has a `retry` once that has failed. */
-export function PageOnItsWay({ retry }: { retry?: () => void }): ReactElement {
+export function PagePlaceholder({ retry }: { retry?: () => void }): ReactElement {
   return (
     <Screen>
       {retry ? (

@@ -1,0 +1,34 @@
+// Every page but Home. A browser downloads them as one file, which Home does not wait for. With a file for each page,
+// Metro would move the code that they share back into the first load.
+export { AlertsOffPage } from './AlertsOffPage';
+export { BrowsePage } from './BrowsePage';
+export { CardPage } from './CardPage';
+export { CardsPage } from './CardsPage';
+export { ConfirmEmailPage } from './ConfirmEmailPage';
+export { EmailPage } from './EmailPage';
+export { EResourcesPage } from './EResourcesPage';
+export { EventPage } from './EventPage';
+export { EventsPage } from './EventsPage';
+export { ForgottenPasswordPage } from './ForgottenPasswordPage';
+export { ForLaterPage } from './ForLaterPage';
+export { GuideDetailPage } from './GuideDetailPage';
+export { GuidePage } from './GuidePage';
+export { HistoryPage } from './HistoryPage';
+export { ItemPage } from './ItemPage';
+export { MessagePage } from './MessagePage';
+export { MessagesPage } from './MessagesPage';
+export { MyLibraryPage } from './MyLibraryPage';
+export { NearbyPage } from './NearbyPage';
+export { NotFoundPage } from './NotFoundPage';
+export { NoticePage } from './NoticePage';
+export { NoticesPage } from './NoticesPage';
+export { PasswordPage } from './PasswordPage';
+export { RegionalPage } from './RegionalPage';
+export { RequestsPage } from './RequestsPage';
+export { ReservationsPage } from './ReservationsPage';
+export { ResetPage } from './ResetPage';
+export { ResultsPage } from './ResultsPage';
+export { ScanPage } from './ScanPage';
+export { SearchPage } from './SearchPage';
+export { SettingsPage } from './SettingsPage';
+export { SignInPage } from './SignInPage';
