@@ -11,7 +11,7 @@ const PHONE_EXPORT = '.expo/phone-bundles';
 const WEB_EXPORT = process.env.WEB_APP_DIR ?? 'dist/web';
 const PLATFORMS = ['android', 'ios'] as const;
 
-const BUDGET_BYTES = { hermes: 5_000_000, fonts: 400_000, webFirstLoad: 650_000 };
+const BUDGET_BYTES = { hermes: 5_000_000, fonts: 400_000, webFirstLoad: 510_000 };
 
 interface Measure {
   what: string;

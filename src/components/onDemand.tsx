@@ -35,5 +35,5 @@ export function onDemand<Name extends string, Exports extends Record<Name, Compo
     const Loaded = exports[name] as ComponentType;
     return <Loaded {...props} />;
   }
-  return OnDemand as Exports[Name];
+  return OnDemand as ComponentType<never> as Exports[Name];
 }

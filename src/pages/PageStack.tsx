@@ -17,9 +17,7 @@ export function preloadPages(): Promise<void> {
   return otherPages.load().catch(noop);
 }
 
-const page = memoize(<Name extends keyof typeof OtherPages>(name: Name) =>
-  onDemand(otherPages, name, PagePlaceholder),
-);
+const page = memoize(<Name extends keyof typeof OtherPages>(name: Name) => onDemand(otherPages, name, PagePlaceholder));
 
 const Stack = createStackNavigator<RouteParams>();
 
@@ -29,7 +27,7 @@ const OPTIONS: StackNavigationOptions = { headerShown: false, cardStyle: { flex:
 /** A second link, opened while the first one's page still shows, gets a page of its own. */
 const byToken = ({ params }: { params?: { token?: string } }): string | undefined => params?.token;
 
-/** Memoised, or each reply that the navigator's own hooks follow would redraw every screen's frame. */
+/** Memoised, or each store update that re-renders the navigator would re-render every screen's frame. */
 export const PageStack = memo(function PageStack(): ReactElement {
   return (
     <Stack.Navigator screenOptions={OPTIONS} screenLayout={(props) => <PageFrame {...props} />}>

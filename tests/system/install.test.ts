@@ -60,7 +60,7 @@ test.each([
     expect((await guest('POST', '/session', { cardNo: '001234', password: 'library' })).body.token).toBeTruthy();
 
     const page = await (await fetch(`${address}/card`)).text();
-    const script = await fetch(address + /<script src="([^"]+)"/.exec(page)?.[1]);
+    const script = await fetch(address + /<script src="([^"]+\/index-[^"]+)"/.exec(page)?.[1]);
     expect(script.headers.get('content-type')).toContain('javascript');
     const tablePaths = (await script.text()).match(/\/_expo\/static\/js\/web\/app-\w+\.js/g) ?? [];
     const tables = (await Promise.all(tablePaths.map(async (path) => (await fetch(address + path)).text()))).join();

@@ -2,6 +2,7 @@ import type { BaseQueryApi, BaseQueryFn } from '@reduxjs/toolkit/query';
 
 import type { ApiError } from '../../utils/remote/remote';
 import { reportApiFailure } from '../device/crashReports';
+import { nextPaint } from '../device/nextPaint';
 import { type Call, type Reply, send } from './http';
 import { sessionExpired, sessionOf, sessionsOf, type WithSessions } from './sessions';
 
@@ -16,21 +17,21 @@ async function sendAsMember(call: Call, api: BaseQueryApi): Promise<Reply> {
   const reply = token === undefined ? UNAUTHORIZED : await send(call, token, api.signal);
   const after = sessionOf(stateOf(api), call.card);
 
-  // The card has left the device: this reply is not for whoever holds the phone now.
+  // The card was removed during the call, so its reply must not reach the next member.
   if (after === undefined) return UNAUTHORIZED;
   if (reply.error?.kind !== 'unauthorized') return reply;
   if (after.token !== undefined && after.token !== token) return sendAsMember(call, api);
 
-  // Of several reads turned away together, only the first still finds its token here.
+  // When several reads get a 401 together, only the first still finds the token and ends the session.
   const isWrite = api.type === 'mutation';
   if (after.token !== undefined || isWrite) {
-    // A read for one card of several is no reason to interrupt the others.
+    // With several cards, a failed read does not open Sign-in over the others' screens.
     api.dispatch(sessionExpired({ card: after.card, offerSignIn: isWrite || sessionsOf(stateOf(api)).length === 1 }));
   }
   return reply;
 }
 
-/** A read that a write overtook may show the state from before it, so it is made again. */
+/** A read is repeated if a write finished while it was in flight, since its reply may be stale. */
 async function readAsMember(call: Call, api: BaseQueryApi): Promise<Reply> {
   const writesBefore = writesFinished;
   const reply = await sendAsMember(call, api);
@@ -50,6 +51,8 @@ async function route(call: Call, api: BaseQueryApi): Promise<Reply> {
 }
 
 export const baseQuery: BaseQueryFn<Call, unknown, ApiError> = async (call, api) => {
+  // A screen shows its saved data first. With eight cards, sending its reads takes several frames.
+  if (api.type === 'query') await nextPaint();
   const reply = await route(call, api);
   const { error } = reply;
   if (error?.kind === 'fault' || (error?.kind === 'unreachable' && !api.signal.aborted)) {

@@ -11,7 +11,7 @@ const TIMEOUT_MS = 15_000;
 
 export interface Call {
   url: string;
-  /** Whose call it is, for those under /me. */
+  /** The card whose token a call under /me sends. */
   card?: CardId;
   /** A success of any other shape is a fault. */
   expects: Shape;
@@ -23,7 +23,13 @@ export interface Call {
 
 export type Reply = { data: unknown; error?: undefined } | { error: ApiError; data?: undefined };
 
-const http = axios.create({ baseURL: `${BACKEND_ORIGIN}/api`, timeout: TIMEOUT_MS, validateStatus: null });
+const http = axios.create({
+  baseURL: `${BACKEND_ORIGIN}/api`,
+  timeout: TIMEOUT_MS,
+  validateStatus: null,
+  // The backend sets no cookie, and looking for one blocks each call.
+  withXSRFToken: false,
+});
 
 const isProblem = (body: unknown): body is Problem => shapes.problem(body);
 
@@ -41,7 +47,7 @@ function interpret({ status, data }: AxiosResponse<unknown>, expects: Shape, had
   return { error: { kind: 'refused', status, code: body.code, message: body.message, fields: body.fields } };
 }
 
-/** Makes one call. An axios error holds the token and the password, so none gets past here. */
+/** Makes one call. An axios error holds the token and the password, so none is passed on. */
 export async function send({ expects, card, ...call }: Call, token?: string, signal?: AbortSignal): Promise<Reply> {
   const headers = {
     'Accept-Language': currentLanguage().code,

@@ -1,4 +1,4 @@
-import { createAction } from '@reduxjs/toolkit';
+import { createAction, createSelector } from '@reduxjs/toolkit';
 
 import type { Profile } from '../../../contract/schemas/members';
 import type { CardId, ForCard } from '../../utils/account/cards';
@@ -21,12 +21,14 @@ export interface WithSessions {
 export const sessionExpired = createAction<ForCard & { offerSignIn: boolean }>('session/expired');
 
 /** The session of each card on the device, the main one first. */
-export function sessionsOf({ slots }: WithSessions): HeldSession[] {
-  return Object.values(slots)
-    .map(({ session }) => session)
-    .filter((session): session is HeldSession => session.card !== undefined && session.profile !== undefined)
-    .sort((a, b) => (a.rank ?? 0) - (b.rank ?? 0));
-}
+export const sessionsOf: (state: WithSessions) => readonly HeldSession[] = createSelector(
+  [({ slots }: WithSessions) => slots],
+  (slots) =>
+    Object.values(slots)
+      .map(({ session }) => session)
+      .filter((session): session is HeldSession => session.card !== undefined && session.profile !== undefined)
+      .sort((a, b) => (a.rank ?? 0) - (b.rank ?? 0)),
+);
 
 export function sessionOf(state: WithSessions, card: CardId | undefined): HeldSession | undefined {
   return sessionsOf(state).find((session) => session.card === card);

@@ -49,7 +49,10 @@ export function needsAttention(
   const byDueDate = sortBy(loans, 'dueDate');
   const overdue = byDueDate.filter((loan) => urgencyOf(loan, now) === 'overdue');
   const dueSoon = byDueDate.filter((loan) => urgencyOf(loan, now) === 'dueSoon');
-  const ready = sortBy(reservations, 'pickupBy').filter(({ state }) => state === 'ready');
+  const ready = sortBy(
+    reservations.filter(({ state }) => state === 'ready'),
+    'pickupBy',
+  );
   return [
     ...about('overdue', overdue, () => t('home.overdue', { count: overdue.length })),
     ...about('dueSoon', dueSoon, ({ dueDate }) => describeDueSoon(dueSoon.length, daysUntil(dueDate, now))),
@@ -57,7 +60,7 @@ export function needsAttention(
   ];
 }
 
-/** A card that cannot be used comes before all else, and an expiry or a debt after. A credit needs nobody. */
+/** Adds the cards' standing: an unusable card first, an expiry or a debt last. A credit is left out. */
 export function withStanding(attention: readonly Attention[], news: readonly StandingNews[]): Attention[] {
   const ofCards = news.flatMap(({ kind, headline, reason = t('standing.seeBalance') }) =>
     kind === 'inCredit' ? [] : { kind, headline, titles: reason },

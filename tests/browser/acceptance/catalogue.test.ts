@@ -1,6 +1,6 @@
 import { expect } from '@playwright/test';
 
-import { button, dialog, expectScreen, field, openAs, tap, text } from '../support/app';
+import { button, dialog, expectPagesDownloaded, expectScreen, field, openAs, tap, text } from '../support/app';
 import { test } from '../support/fixtures';
 
 test('4. an exact search lists only that title', async ({ page, staff }) => {
@@ -45,6 +45,7 @@ test('5. a reservation waits, and can be cancelled', async ({ page, staff, membe
 test('11. searching is disabled offline, with a note', async ({ page, context }) => {
   await page.goto('/');
   await expectScreen(page, 'Alderwick');
+  await expectPagesDownloaded(page);
   await context.setOffline(true);
 
   await tap(page, 'Search');

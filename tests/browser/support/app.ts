@@ -60,6 +60,12 @@ export async function openAs(page: Page, member: TestMember, path = '/') {
   await page.goto(path);
 }
 
+/** Every page but Home is downloaded just after Home shows. */
+export function expectPagesDownloaded(page: Page) {
+  const downloads = () => page.evaluate(() => performance.getEntriesByType('resource').map(({ name }) => name));
+  return expect.poll(downloads).toContainEqual(expect.stringContaining('/otherPages-'));
+}
+
 /** Waits until nothing is loading or moving. */
 export async function settle(page: Page) {
   await expect(page.getByRole('progressbar')).toHaveCount(0);
