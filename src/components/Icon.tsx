@@ -17,7 +17,7 @@ interface IconProps {
   style?: StyleProp<ViewStyle>;
 }
 
-/** These point along the line, so they turn with it. Their names are those of a left-to-right page. */
+/** Mirrored in right-to-left languages. Their names describe the left-to-right form. */
 const DIRECTIONAL: IconName[] = [
   'arrow-left',
   'chevron-left',

@@ -19,7 +19,7 @@ import { useTitleSuggestions } from '../hooks/search/useTitleSuggestions';
 import { t } from '../utils/app/language';
 import { addressOf, DEFAULT_TERMS } from '../utils/search/searchTerms';
 
-/** Home's search bar. It is emptied on the way out, so that Home is itself again on the way back. */
+/** Home's search bar. It is cleared on leaving, so that no suggestions cover Home on the way back. */
 export function HomeSearch(): ReactElement {
   const navigation = useAppNavigation();
   const offline = useOffline();

@@ -47,17 +47,17 @@ export function HomeToday(): ReactElement {
     useStandingNews(),
   );
 
-  // One note speaks for the whole of Home. Without it, loans that failed to load would look like nothing being due.
+  // One status note covers the whole of Home. Without it, loans that failed to load would look like nothing being due.
   // Notices, events and the shelf show their own failures, but not their age.
   const sources = cards.length > 0 ? [loans, reservations, messages] : [city];
-  const doubtful =
+  const notFresh =
     sources.find(({ status }) => status === 'saved' || status === 'error') ??
     sections.find(({ status }) => status === 'saved');
 
   return (
     <View>
       <SessionEndedNote style={styles.note} />
-      {doubtful && <RemoteStatus remote={{ ...doubtful, refresh }} compact={doubtful.status === 'error'} />}
+      {notFresh && <RemoteStatus remote={{ ...notFresh, refresh }} compact={notFresh.status === 'error'} />}
       <Card style={styles.card}>
         <HomeRow
           icon="barcode"

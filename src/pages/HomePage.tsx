@@ -48,7 +48,7 @@ export function HomePage({ navigation }: PageProps<'Home'>): ReactElement {
             </>
           }
         >
-          {/* What a member typed goes with them at sign-out. */}
+          {/* The key clears the typed text at sign-out. */}
           <HomeSearch key={member?.cardNo} />
           <BandLinks
             links={[

@@ -12,7 +12,7 @@ interface BandLink {
   onPress: () => void;
 }
 
-/** The ways to a title other than typing, beneath the search bar. */
+/** The links beneath Home's search bar. */
 export function BandLinks({ links }: { links: BandLink[] }): ReactElement {
   return (
     <View style={styles.links}>

@@ -12,7 +12,7 @@ interface HomeBandProps {
   children: ReactNode;
 }
 
-/** The cloth cover with which Home opens. */
+/** The coloured header at the top of Home. */
 export function HomeBand({ title, greeting, actions, children }: HomeBandProps): ReactElement {
   const colors = useColors();
   return (

@@ -74,7 +74,7 @@ export function useAway(onClose: () => void): Away {
 
   async function confirm(): Promise<void> {
     setBusy(true);
-    // One that seemed to fail may have been paused since, and Undo has to know it as it was at first.
+    // A pause that seemed to fail may have succeeded. Its first copy is kept, since Undo needs the original state.
     const wanted = uniqBy([...(tried?.failed ?? []), ...pauses], ({ reservation }) => rowKey(reservation));
     const failed = await pause(wanted);
     const done = differenceBy(wanted, failed, 'reservation');

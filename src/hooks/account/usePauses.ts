@@ -1,6 +1,6 @@
 import { reservationsApi } from '../../providers/api/reservations';
 import { AFRESH, settle } from '../../providers/api/settle';
-import { describeFailures, type FailedPause, type Pause, shows } from '../../utils/account/pauses';
+import { describeFailures, type FailedPause, type Pause, hasTakenEffect } from '../../utils/account/pauses';
 import { isUnconfirmed } from '../../utils/remote/outcome';
 import { useAppDispatch } from '../app/useStore';
 import { useToast } from '../app/useToast';
@@ -8,9 +8,9 @@ import { useToast } from '../app/useToast';
 const { reservations, changeReservation } = reservationsApi.endpoints;
 
 export interface Pauses {
-  /** Gives those that failed. */
+  /** Returns those that failed. */
   pause: (pauses: Pause[]) => Promise<FailedPause[]>;
-  /** Ends or shortens pauses. It says which failed, or else `success`, if given. */
+  /** Ends or shortens pauses. A toast names the failures or, with none, shows `success`. */
   resume: (pauses: Pause[], success?: string) => Promise<void>;
 }
 
@@ -28,7 +28,7 @@ export function usePauses(): Pauses {
     if (isUnconfirmed(outcome.error)) {
       // Only the reply may have been lost.
       const list = await dispatch(reservations.initiate({ card }, AFRESH));
-      if (list.isSuccess && list.data.items.some((row) => row.id === id && shows(row, until))) return [];
+      if (list.isSuccess && list.data.items.some((row) => row.id === id && hasTakenEffect(row, until))) return [];
     }
     return [{ ...wanted, error: outcome.error }];
   }

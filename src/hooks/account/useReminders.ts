@@ -2,7 +2,13 @@ import differenceBy from 'lodash/differenceBy';
 import { useCallback, useEffect, useEffectEvent, useRef } from 'react';
 
 import { reportError } from '../../providers/device/crashReports';
-import { askToNotify, canNotify, dismissShown, listenForTaps, scheduleOnly } from '../../providers/device/notifications';
+import {
+  askToNotify,
+  canNotify,
+  dismissShown,
+  listenForTaps,
+  scheduleOnly,
+} from '../../providers/device/notifications';
 import { preferencesChanged } from '../../providers/store/preferences';
 import { reminderSchedule, type ReminderScreen } from '../../utils/account/reminders';
 import { useLanguage } from '../app/useLanguage';

@@ -49,7 +49,7 @@ export function useCancelDialog(listed: readonly Row[]): ReservationDialog {
   const { ask, dialog } = useConfirmedWrite({
     async write() {
       const outcome = await settle(cancel(target));
-      // As it is when the reply to an earlier try was lost.
+      // A 404 means that an earlier try succeeded and its reply was lost.
       return !outcome.ok && isNotFound(outcome.error) ? { ok: true, data: null } : outcome;
     },
     isDone: latest === undefined || latest.state === 'cancelled',

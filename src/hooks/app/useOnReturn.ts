@@ -13,16 +13,16 @@ export function useOnReturn(onReturn: () => void): void {
   useEffect(() => {
     let covered = !navigation.isFocused();
     let timer: ReturnType<typeof setTimeout> | undefined;
-    const stopHearingBlur = navigation.addListener('blur', () => {
+    const removeBlurListener = navigation.addListener('blur', () => {
       covered = true;
       clearTimeout(timer);
     });
-    const stopHearingFocus = navigation.addListener('focus', () => {
+    const removeFocusListener = navigation.addListener('focus', () => {
       if (covered) timer = setTimeout(() => notify(), SETTLE_MS);
     });
     return () => {
-      stopHearingBlur();
-      stopHearingFocus();
+      removeBlurListener();
+      removeFocusListener();
       clearTimeout(timer);
     };
   }, [navigation]);

@@ -19,7 +19,7 @@ interface Write {
   onDone?: () => void;
 }
 
-/** While nobody knows whether it happened, the dialog cannot offer to keep things as they were. */
+/** If the write may have succeeded, the dismiss button says Close and not "Keep it". */
 function failureProps(error: ApiError): { error: string; dismissLabel?: string } {
   return isUnconfirmed(error)
     ? { error: joinSentences(errorMessage(error), t('common.unconfirmed')), dismissLabel: t('common.close') }
@@ -42,11 +42,11 @@ export function useConfirmedWrite({ write, isDone, onDone }: Write): ConfirmedWr
     else setOpen(outcome.error.kind === 'unauthorized' ? undefined : { busy: false, failure: outcome.error });
   }
 
-  const nothingToAsk = isDone && open?.busy === false;
-  const onNothingToAsk = useEffectEvent(finish);
+  const isAlreadyDone = isDone && open?.busy === false;
+  const onAlreadyDone = useEffectEvent(finish);
   useEffect(() => {
-    if (nothingToAsk) onNothingToAsk();
-  }, [nothingToAsk]);
+    if (isAlreadyDone) onAlreadyDone();
+  }, [isAlreadyDone]);
 
   return {
     ask: () => setOpen({ busy: false }),

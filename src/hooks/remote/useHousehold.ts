@@ -20,14 +20,14 @@ interface Cached<Data> extends Pick<Query<Data>, 'error' | 'fulfilledTimeStamp' 
   isLoading: boolean;
 }
 
-type Asking = Promise<unknown> & { isSubscribed: () => boolean; unsubscribe: () => void };
+type Subscription = Promise<unknown> & { isSubscribed: () => boolean; unsubscribe: () => void };
 
 /** The part of an RTK Query endpoint that matters here. */
 interface Endpoint<Data> {
   initiate: (
     arg: ForCard,
     options?: { subscribe?: boolean; forceRefetch?: boolean; direction?: 'forward' },
-  ) => ThunkAction<Asking, AppState, unknown, UnknownAction>;
+  ) => ThunkAction<Subscription, AppState, unknown, UnknownAction>;
   select: (arg: ForCard) => (state: AppState) => Cached<Data>;
 }
 
@@ -49,8 +49,8 @@ export function useEachCard<Data, Copy>(
   const cached = useAppSelector((state) => selectors.map((select) => select(state)), shallowEqual);
   const copies = useSavedOfEach(savedIn);
 
-  const [subscriptions] = useState(() => new Map<CardId, Asking>());
-  // It follows `cached` because a reply that is dropped from the cache takes its subscriptions with it.
+  const [subscriptions] = useState(() => new Map<CardId, Subscription>());
+  // Depends on `cached`, because removing a cache entry also removes its subscriptions.
   useEffect(() => {
     const live = cards.filter(({ signedIn }) => signedIn).map(({ card }) => card);
     for (const [card, subscription] of subscriptions) {
@@ -69,14 +69,14 @@ export function useEachCard<Data, Copy>(
           isLoading: false,
           isUninitialized: true,
         };
-        const ask = (direction?: 'forward'): Promise<unknown> =>
+        const request = (direction?: 'forward'): Promise<unknown> =>
           dispatch(endpoint.initiate({ card: held.card }, { ...AFRESH, direction }));
         const query = {
           ...(held.signedIn && { ...state, currentData: data }),
           isFetching: held.signedIn && (isLoading || isUninitialized),
           isUninitialized: !held.signedIn,
-          refetch: () => ask(),
-          fetchNextPage: () => ask('forward'),
+          refetch: () => request(),
+          fetchNextPage: () => request('forward'),
         };
         return { ...held, query, saved: copies[at] };
       }),

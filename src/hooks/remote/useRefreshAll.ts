@@ -1,7 +1,7 @@
 import { api } from '../../providers/api/api';
 import { useAppDispatch } from '../app/useStore';
 
-/** Asks again for everything that is on screen, just as a return to the app does. */
+/** Refetches everything that is on screen, just as a return to the app does. */
 export function useRefreshAll(): () => Promise<void> {
   const dispatch = useAppDispatch();
   return async () => {

@@ -7,12 +7,12 @@ import { baseQuery } from './baseQuery';
 const TAGS = ['Profile', 'Loans', 'History', 'Reservations', 'Requests', 'Messages', 'ForLater', 'Item'] as const;
 type Tag = (typeof TAGS)[number];
 
-/** Tags for the card in a call's argument, so that a write refreshes no other card's lists. A title is everyone's. */
+/** Tags for the card in a call's argument, so that a write refreshes no other card's lists. `Item` is shared by all. */
 export function cardTags(
   ...tags: Tag[]
 ): (reply: unknown, error: ApiError | undefined, arg: ForCard) => { type: Tag; id?: string }[] {
   return (_reply, error, { card }) => {
-    // The profile says why a card was turned down.
+    // The refreshed profile explains why the card was refused.
     const isCardRefused = error?.kind === 'refused' && ['card_expired', 'card_blocked'].includes(error.code);
     const all = isCardRefused ? [...tags, 'Profile' as const] : tags;
     return all.map((type) => (type === 'Item' ? { type } : { type, id: card }));

@@ -27,7 +27,7 @@ export function applyChange(pages: OwnMessagePage[], id: string, change: Message
 
 type Change = ForCard & MessageChange & { id: string };
 
-/** Changes that the backend has yet to confirm. A list that arrives meanwhile must not take them back. */
+/** Changes that the backend has yet to confirm. A list that arrives meanwhile must not undo them. */
 const unconfirmed = new Set<Change>();
 
 function receivePage(reply: MessagePage, _meta: unknown, { queryArg }: { queryArg: ForCard }): OwnMessagePage {
@@ -70,7 +70,7 @@ export const messagesApi = api.injectEndpoints({
       query: patchCall,
       transformResponse: (message: Message) => withoutCardNo(message),
       invalidatesTags: cardTags('Messages'),
-      // It shows before the backend has answered.
+      // An optimistic update, rolled back on failure.
       async onQueryStarted(asked, { dispatch, queryFulfilled }): Promise<void> {
         const { card, id, ...change } = asked;
         const patches = LISTS.map((list) =>
@@ -84,7 +84,7 @@ export const messagesApi = api.injectEndpoints({
     markRead: build.mutation<OwnMessage, ForCard & { id: string }>({
       query: (asked) => patchCall({ ...asked, read: true }),
       transformResponse: (message: Message) => withoutCardNo(message),
-      // Not after a failure: each list that arrives sends the mark again, and the two would chase each other.
+      // Not after a failure: each refetched list retries the mark, which would loop.
       invalidatesTags: (message, _error, { card }) => (message ? [{ type: 'Messages', id: card }] : []),
       async onQueryStarted({ card, id }, { dispatch, queryFulfilled }): Promise<void> {
         const showRead = (): unknown =>

@@ -2,7 +2,7 @@ import type { Page, PageQuery } from '../../../contract/schemas/common';
 
 const FIRST_PAGE: PageQuery = { page: 1 };
 
-/** For every infinite query. Each page goes on from the last row of the one before, so no row that stayed is skipped. */
+/** For every infinite query. Pages follow a cursor, so a list that changes in between skips no row. */
 export const PAGED = {
   initialPageParam: FIRST_PAGE,
   getNextPageParam: ({ page, next }: Page<unknown>): PageQuery | undefined =>

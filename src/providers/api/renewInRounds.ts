@@ -3,10 +3,10 @@ import { errorMessage } from '../../utils/remote/errorMessage';
 import type { ApiError } from '../../utils/remote/remote';
 
 type Send = (input: RenewalsInput) => Promise<{ data?: unknown; error?: ApiError }>;
-type Ending = { data: Renewals; error?: undefined } | { error: ApiError };
+type Result = { data: Renewals; error?: undefined } | { error: ApiError };
 
 /** A slow system leaves some loans `not_tried`. They are sent again for as long as each round settles some. */
-export async function renewInRounds(loans: RenewalsInput['loans'], send: Send): Promise<Ending> {
+export async function renewInRounds(loans: RenewalsInput['loans'], send: Send): Promise<Result> {
   const reply = await send({ loans });
   if (reply.error) return { error: reply.error };
   const round = reply.data as Renewals;

@@ -2,7 +2,7 @@ import type { SerializedError } from '@reduxjs/toolkit';
 
 import type { ApiError, Outcome } from '../../utils/remote/remote';
 
-/** RTK Query reports an exception in a form of its own. */
+/** RTK Query reports a thrown exception as a `SerializedError`. */
 export function toApiError(error: ApiError | SerializedError): ApiError {
   return 'kind' in error ? error : { kind: 'fault' };
 }
@@ -15,5 +15,5 @@ export async function settle<Data>(
   return result.error ? { ok: false, error: toApiError(result.error) } : { ok: true, data: result.data };
 }
 
-/** Options for the one read that shows whether an unconfirmed write was carried out. */
+/** Options for a one-off read that bypasses the cache, such as the check after a write whose reply was lost. */
 export const AFRESH = { subscribe: false, forceRefetch: true };

@@ -4,7 +4,7 @@ import { Platform } from 'react-native';
 
 import { takingTurns } from '../../utils/app/takingTurns';
 
-/** One step at a time, or a quick return could read the raised level as the member's own. A failure is only dimmer. */
+/** One step at a time, or a quick return could read the raised level as the member's own. Failures are harmless. */
 const inTurn = takingTurns(noop);
 
 /** Turns the screen up for a scanner, and returns how to undo that. */

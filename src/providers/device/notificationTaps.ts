@@ -1,21 +1,21 @@
 import * as Notifications from 'expo-notifications';
 
 /**
- * Hears taps on the notifications in whose data `read` finds something, including the tap that started the app.
- * Returns the way to stop.
+ * Listens for taps on notifications whose data `read` recognises, including the tap that launched the app.
+ * Returns an unsubscribe function.
  */
-export function hearTaps<Found>(
+export function listenForNotificationTaps<Found>(
   read: (data?: Record<string, unknown>) => Found | undefined,
   onTap: (found: Found) => void,
 ): () => void {
-  const hear = (response: Notifications.NotificationResponse | null): void => {
+  const handle = (response: Notifications.NotificationResponse | null): void => {
     const found = read(response?.notification.request.content.data);
     if (found === undefined) return;
-    // Otherwise the same tap would be heard again by the next listener.
+    // Otherwise the next listener would get the same tap again.
     Notifications.clearLastNotificationResponse();
     onTap(found);
   };
-  hear(Notifications.getLastNotificationResponse());
-  const subscription = Notifications.addNotificationResponseReceivedListener(hear);
+  handle(Notifications.getLastNotificationResponse());
+  const subscription = Notifications.addNotificationResponseReceivedListener(handle);
   return () => subscription.remove();
 }

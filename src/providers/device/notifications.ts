@@ -4,7 +4,7 @@ import { type Reminder, REMINDER_SCREENS, type ReminderScreen } from '../../util
 import { t } from '../../utils/app/language';
 import { takingTurns } from '../../utils/app/takingTurns';
 import { reportError } from './crashReports';
-import { hearTaps } from './notificationTaps';
+import { listenForNotificationTaps } from './notificationTaps';
 
 const CHANNEL = 'reminders';
 
@@ -26,7 +26,7 @@ export async function askToNotify(): Promise<boolean> {
   return (await Notifications.requestPermissionsAsync({ ios: { allowAlert: true, allowSound: true } })).granted;
 }
 
-/** Changes take turns, or a slow one could put back what a sign-out has just removed. */
+/** Changes run one at a time, or a slow one could put back what a sign-out has just removed. */
 const inTurn = takingTurns(reportError);
 
 /** Makes these the only scheduled reminders. Those that stay are replaced in place, so stopping midway loses none. */
@@ -51,9 +51,9 @@ export function dismissShown(): void {
   inTurn(Notifications.dismissAllNotificationsAsync);
 }
 
-/** Hears taps on reminders, including the one that started the app. Returns the way to stop. */
+/** Includes the tap that launched the app. Returns an unsubscribe function. */
 export function listenForTaps(onTap: (screen: ReminderScreen) => void): () => void {
-  return hearTaps((data) => REMINDER_SCREENS.find((name) => name === data?.screen), onTap);
+  return listenForNotificationTaps((data) => REMINDER_SCREENS.find((name) => name === data?.screen), onTap);
 }
 
 // Without a handler, a reminder or a push that comes while the app is open would be dropped.

@@ -6,9 +6,9 @@ import type { PushData } from '../../../contract/schemas/alerts';
 import { t } from '../../utils/app/language';
 import { buildSettings } from './buildSettings';
 import { reportError } from './crashReports';
-import { hearTaps } from './notificationTaps';
+import { listenForNotificationTaps } from './notificationTaps';
 
-const PATIENCE_MS = 15_000;
+const TOKEN_TIMEOUT_MS = 15_000;
 
 /** Whether this build has what Expo needs to reach it. */
 export function canPush(): boolean {
@@ -26,7 +26,7 @@ async function askExpo(): Promise<string> {
 export function pushToken(): Promise<string | undefined> {
   return new Promise((resolve) => {
     // Cut off from Apple, iOS does not fail: it waits.
-    const timer = setTimeout(() => resolve(undefined), PATIENCE_MS);
+    const timer = setTimeout(() => resolve(undefined), TOKEN_TIMEOUT_MS);
     void askExpo()
       .then(resolve, reportError)
       .finally(() => {
@@ -44,14 +44,14 @@ export function stopPush(): void {
 /** Only a push names a message: a reminder does not. */
 const messageIn = (data?: Partial<PushData>): string | undefined => data?.messageId;
 
-/** Hears pushes that arrive while the app is open, and taps on any. Returns the way to stop. */
+/** Listens for pushes that arrive while the app is open, and for taps on any. Returns an unsubscribe function. */
 export function listenForPushes(onArrival: () => void, onTap: () => void): () => void {
   const arrivals = Notifications.addNotificationReceivedListener(({ request }) => {
     if (messageIn(request.content.data)) onArrival();
   });
-  const stopHearing = hearTaps(messageIn, onTap);
+  const stopListening = listenForNotificationTaps(messageIn, onTap);
   return () => {
     arrivals.remove();
-    stopHearing();
+    stopListening();
   };
 }

@@ -13,7 +13,7 @@ import { offeredLanguages, pickLanguage } from '../../utils/app/languageChoice';
 import { adoptLanguage, allowRestart } from '../device/direction';
 import { preferencesChanged } from '../store/preferences';
 import type { AppState } from '../store/store';
-import { SaveContext } from '../store/StoreProvider';
+import { FlushContext } from '../store/StoreProvider';
 import { LANGUAGES, loadTable } from './folders';
 
 const RETRY_MS = 2000;
@@ -21,17 +21,17 @@ const RETRY_MS = 2000;
 export interface LanguageChoice {
   language: Language;
   offered: readonly Language[];
-  /** Tells whether its words could be loaded. If not, nothing changes. */
+  /** Returns false, and changes nothing, if the language's table cannot be loaded. */
   choose(code: string): Promise<boolean>;
 }
 
 export const LanguageContext = createContext<LanguageChoice | undefined>(undefined);
 
-/** The wanted language once its words have loaded, and until then the one before. */
-function useLoaded(wanted: Language): { language: Language | undefined; hasFailed: boolean } {
+/** The wanted language once its table has loaded, and the previous one until then. A failed download is retried. */
+function useLoadedLanguage(wanted: Language): { language: Language | undefined; hasFailed: boolean } {
   const [language, setLoaded] = useState<Language>();
   const [failures, setFailures] = useState(0);
-  const save = use(SaveContext);
+  const flush = use(FlushContext);
   useEffect(() => {
     let isWanted = true;
     let retry: ReturnType<typeof setTimeout> | undefined;
@@ -39,7 +39,7 @@ function useLoaded(wanted: Language): { language: Language | undefined; hasFaile
       (table) => {
         if (!isWanted) return;
         setLanguage(wanted, table);
-        void adoptLanguage(wanted, save);
+        void adoptLanguage(wanted, flush);
         setLoaded(wanted);
       },
       () => {
@@ -50,7 +50,7 @@ function useLoaded(wanted: Language): { language: Language | undefined; hasFaile
       isWanted = false;
       clearTimeout(retry);
     };
-  }, [wanted, failures, save]);
+  }, [wanted, failures, flush]);
   return { language, hasFailed: failures > 0 };
 }
 
@@ -63,7 +63,7 @@ export function LanguageProvider({ children }: { children: ReactNode }): ReactEl
   const offered = useMemo(() => offeredLanguages(LANGUAGES, cityCodes), [cityCodes]);
   const deviceTags = useLocales().map(({ languageTag }) => languageTag);
   const ofDevice = pickLanguage(offered, deviceTags);
-  const { language, hasFailed } = useLoaded(offered.find(({ code }) => code === chosen) ?? ofDevice);
+  const { language, hasFailed } = useLoadedLanguage(offered.find(({ code }) => code === chosen) ?? ofDevice);
 
   const value = useMemo(() => {
     const choose = async (code: string): Promise<boolean> => {

@@ -8,8 +8,8 @@ import { watchOffline } from '../device/connection';
 import { connectionChanged } from './connection';
 import { type AppStore, createAppStore } from './store';
 
-/** What is on screen is asked for again when the network returns, and when the member returns to the app. */
-function followDevice({ store }: AppStore): () => void {
+/** Refetches what is on screen when the network comes back, and when the app returns to the foreground. */
+function listenToDevice({ store }: AppStore): () => void {
   return setupListeners(store.dispatch, (dispatch, { onFocus, onFocusLost, onOnline, onOffline }) => {
     const appState = AppState.addEventListener('change', (state) =>
       dispatch(state === 'active' ? onFocus() : onFocusLost()),
@@ -26,17 +26,17 @@ function followDevice({ store }: AppStore): () => void {
   });
 }
 
-/** Writes out what is waiting to be saved. */
-export const SaveContext = createContext<() => Promise<unknown>>(async () => {});
+/** Flushes pending writes to storage. */
+export const FlushContext = createContext<() => Promise<unknown>>(async () => {});
 
 /** Draws its children once the saved data has been read. */
 export function StoreProvider({ children }: { children: ReactNode }): ReactElement {
   const [appStore] = useState(createAppStore);
-  useEffect(() => followDevice(appStore), [appStore]);
+  useEffect(() => listenToDevice(appStore), [appStore]);
   return (
     <Provider store={appStore.store}>
       <PersistGate persistor={appStore.persistor}>
-        <SaveContext value={appStore.persistor.flush}>{children}</SaveContext>
+        <FlushContext value={appStore.persistor.flush}>{children}</FlushContext>
       </PersistGate>
     </Provider>
   );

@@ -7,14 +7,14 @@ import { requestsApi } from '../api/requests';
 import { historyErased } from './savedPersonal';
 import { cardOf, type Slot, slotOf, type Slots } from './slots';
 
-interface Watched {
+interface State {
   api: ReturnType<typeof api.reducer>;
   slots: Slots;
 }
 
-const NAMING_TITLES = cardTags('History', 'Reservations', 'Requests', 'Messages');
+const TAGS_WITH_TITLES = cardTags('History', 'Reservations', 'Requests', 'Messages');
 
-/** The member asked to erase, and there is no knowing whether it was done. */
+/** A request to erase history got no reliable reply, so it may have succeeded. */
 function mayHaveErased(action: unknown): boolean {
   if (!accountApi.endpoints.changeProfile.matchRejected(action)) return false;
   return (
@@ -32,8 +32,8 @@ function hasErased(before: Slot, after: Slot): boolean {
   return had.data.items.some(({ id }) => !current.has(id));
 }
 
-/** When the backend erases history, the device drops every reply that could name an erased title, and asks again. */
-export const followErasure: Middleware<object, Watched, ThunkDispatch<Watched, unknown, UnknownAction>> =
+/** When the backend erases history, the device drops every cached reply that could name an erased title. */
+export const erasureMiddleware: Middleware<object, State, ThunkDispatch<State, unknown, UnknownAction>> =
   (store) => (next) => (action) => {
     const card = cardOf(action as UnknownAction);
     const before = slotOf(store.getState(), card);
@@ -41,11 +41,11 @@ export const followErasure: Middleware<object, Watched, ThunkDispatch<Watched, u
     const after = slotOf(store.getState(), card);
     if (!card || !before || !after || !(mayHaveErased(action) || hasErased(before, after))) return result;
 
-    const replies = api.util.selectInvalidatedBy(store.getState(), NAMING_TITLES(null, undefined, { card }));
+    const replies = api.util.selectInvalidatedBy(store.getState(), TAGS_WITH_TITLES(null, undefined, { card }));
     for (const { queryCacheKey } of replies)
       store.dispatch(api.internalActions.removeQueryResult({ queryCacheKey } as CachedReply));
     store.dispatch(historyErased({ card }));
-    // Home asks for the others by itself.
+    // Home's own subscriptions refetch the other lists.
     store.dispatch(requestsApi.util.prefetch('requests', { card }, { force: true }));
     return result;
   };

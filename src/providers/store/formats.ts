@@ -1,8 +1,8 @@
 /** Turns a slice's stored fields in one format into those of the next. */
 export type FormatStep = (stored: Record<string, unknown>) => Record<string, unknown>;
 
-/** Format 1 knew of one card. Its values are changed where they lie, each by itself, so it is safe to stop between them. */
-const nameTheOnlyCard: FormatStep = (stored) => ({ ...stored, card: 'first' });
+/** Format 1 had one card. Each slice migrates in place and on its own, so an interrupted upgrade is safe. */
+const addCardId: FormatStep = (stored) => ({ ...stored, card: 'first' });
 
 /**
  * The steps that each stored slice has taken since format 1, oldest first, by the slice's name. A slice's format is
@@ -10,6 +10,6 @@ const nameTheOnlyCard: FormatStep = (stored) => ({ ...stored, card: 'first' });
  * A new optional field needs no step.
  */
 export const FORMAT_STEPS: Record<string, readonly FormatStep[]> = {
-  session: [nameTheOnlyCard],
-  savedPersonal: [nameTheOnlyCard],
+  session: [addCardId],
+  savedPersonal: [addCardId],
 };

@@ -14,20 +14,20 @@ import { shapes } from '../api/shapes';
 import { forgetCovers } from '../device/coverCache';
 import { cardRanked, signedIn } from './session';
 import { signInRefused } from './signInLock';
-import { householdForgotten, slotAssigned } from './slot';
+import { signedOut, slotAssigned } from './slotActions';
 import { SLOTS } from './slots';
 import type { AppDispatch, AppState } from './store';
 
 type Thunk<Result> = (dispatch: AppDispatch, getState: () => AppState) => Result;
 
-const noRoom = (): ApiError => ({
+const tooManyCards = (): ApiError => ({
   kind: 'refused',
   status: 409,
   code: 'too_many_cards',
   message: t('cards.full', { count: MAX_CARDS }),
 });
 
-/** Tells the backend, if it can be reached. */
+/** Best effort: the device forgets the token even if the backend cannot be reached. */
 function endSession(token: string | undefined): void {
   if (token !== undefined) void send({ method: 'DELETE', url: '/session', expects: shapes.nothing }, token);
 }
@@ -49,7 +49,7 @@ function emptySlot(card: CardId): Thunk<void> {
 export function signOut(): Thunk<void> {
   return (dispatch, getState) => {
     for (const { card } of sessionsOf(getState())) dispatch(emptySlot(card));
-    dispatch(householdForgotten());
+    dispatch(signedOut());
     dispatch(api.util.resetApiState());
     forgetCovers();
   };
@@ -65,7 +65,7 @@ export function removeCard(card: CardId): Thunk<void> {
       if (cardIn(query?.originalArgs) === card)
         dispatch(api.internalActions.removeQueryResult({ queryCacheKey } as CachedReply));
     }
-    // The result of a write does not say whose it was.
+    // A cached mutation does not name its card, so every finished one goes.
     for (const [requestId, write] of Object.entries(mutations)) {
       if (write?.status !== 'pending') dispatch(api.internalActions.removeMutationResult({ requestId }));
     }
@@ -77,8 +77,8 @@ export function makeMain(card: CardId): Thunk<void> {
   return (dispatch, getState) => void dispatch(cardRanked({ card, rank: (sessionsOf(getState())[0]?.rank ?? 0) - 1 }));
 }
 
-/** A card that is here already gets its new session. Any other takes the place of `replaced`, or a new place. */
-function admit(member: Member, replaced: CardId | undefined): Thunk<Outcome<null>> {
+/** A card that is already on the device gets the new session. Any other replaces `replaced`, or takes a free slot. */
+function addCard(member: Member, replaced: CardId | undefined): Thunk<Outcome<null>> {
   return (dispatch, getState) => {
     const sessions = sessionsOf(getState());
     const known = sessions.find(({ profile }) => profile.data.cardNo === member.cardNo);
@@ -87,7 +87,7 @@ function admit(member: Member, replaced: CardId | undefined): Thunk<Outcome<null
     const slot = findSlot(getState(), known?.card);
     if (slot === undefined) {
       endSession(member.token);
-      return { ok: false, error: noRoom() };
+      return { ok: false, error: tooManyCards() };
     }
 
     const { card, rank } = known ?? {
@@ -105,7 +105,7 @@ export function signIn(credentials: Credentials, replaced?: CardId): Thunk<Promi
   return async (dispatch) => {
     // Untracked, or the token would sit in the cache.
     const outcome = await settle(dispatch(accountApi.endpoints.signIn.initiate(credentials, { track: false })));
-    if (outcome.ok) return dispatch(admit(outcome.data, replaced));
+    if (outcome.ok) return dispatch(addCard(outcome.data, replaced));
     if (refusalCode(outcome.error) === 'sign_in_refused') dispatch(signInRefused({ at: Date.now() }));
     return outcome;
   };

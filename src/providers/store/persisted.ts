@@ -64,7 +64,7 @@ function withoutEmpties(storage: TextStorage): TextStorage {
   };
 }
 
-interface Keeping<State> {
+interface PersistOptions<State> {
   /** For a slice that each card has. */
   slot?: number;
   unsaved?: (keyof State & string)[];
@@ -72,11 +72,11 @@ interface Keeping<State> {
   transforms?: PersistConfig<State>['transforms'];
 }
 
-/** Keeps a slice in a storage, as one value. */
+/** Persists a slice under one storage key. */
 export function persisted<State>(
   slice: { name: string; reducer: Reducer<State> },
   storage: TextStorage,
-  { slot, unsaved = [], maxEntryLength = MAX_ENTRY_LENGTH, transforms = [] }: Keeping<State> = {},
+  { slot, unsaved = [], maxEntryLength = MAX_ENTRY_LENGTH, transforms = [] }: PersistOptions<State> = {},
 ): Reducer<State> {
   const steps = FORMAT_STEPS[slice.name] ?? [];
   const config = {
@@ -87,7 +87,7 @@ export function persisted<State>(
     blacklist: unsaved,
     transforms: [...transforms, leaveOutOversized(maxEntryLength)],
     migrate: async (state: PersistedState) => migrate(state, steps),
-    // Giving up on a slow read would let the empty state be written over it.
+    // After a timeout, redux-persist would overwrite the stored state with an empty one.
     timeout: 0,
     writeFailHandler: () => reportError(new Error(`Could not save ${slice.name}`)),
   };

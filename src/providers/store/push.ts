@@ -1,13 +1,13 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
 import type { CardId } from '../../utils/account/cards';
-import { householdForgotten } from './slot';
+import { signedOut } from './slotActions';
 
 export interface PushState {
   wanted?: boolean;
-  /** What the backend may have been told. It outlives Sign out until the backend has forgotten it. */
+  /** What the backend may have registered. It is kept after Sign out, until the backend confirms its removal. */
   registered?: { token: string; cards: CardId[] };
-  /** Whether the last attempt to bring the backend in step fell short. */
+  /** Whether the last sync with the backend failed. */
   failed?: boolean;
 }
 
@@ -19,8 +19,8 @@ export const pushSlice = createSlice({
   reducers: {
     pushChanged: (state, { payload }: PayloadAction<PushState>) => ({ ...state, ...payload }),
   },
-  // Whoever signs in next has not asked for it.
-  extraReducers: (builder) => builder.addCase(householdForgotten, ({ registered }) => ({ registered })),
+  // The next member has not opted in to push.
+  extraReducers: (builder) => builder.addCase(signedOut, ({ registered }) => ({ registered })),
 });
 
 export const { pushChanged } = pushSlice.actions;

@@ -2,7 +2,7 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
 import type { SearchField, SearchMode } from '../../../contract/rules/vocabulary';
 import type { Filters } from '../../utils/search/filters';
-import { householdForgotten } from './slot';
+import { signedOut } from './slotActions';
 
 const KEPT = 10;
 
@@ -32,7 +32,7 @@ export const recentQueriesSlice = createSlice({
     },
     queriesCleared: () => initialState,
   },
-  extraReducers: (builder) => builder.addCase(householdForgotten, () => initialState),
+  extraReducers: (builder) => builder.addCase(signedOut, () => initialState),
 });
 
 export const { queryMade, queryDeleted, queriesCleared } = recentQueriesSlice.actions;

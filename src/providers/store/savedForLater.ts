@@ -5,7 +5,7 @@ import type { ForCard } from '../../utils/account/cards';
 import type { Saved } from '../../utils/remote/remote';
 import { forLaterApi } from '../api/forLater';
 import { copyOf, savedDataDropped } from './savedCopy';
-import { keptIfOwn, slotAssigned } from './slot';
+import { resetUnlessSameCard, slotAssigned } from './slotActions';
 
 export interface SavedForLater extends Partial<ForCard> {
   list?: Saved<ForLaterPage>;
@@ -22,7 +22,7 @@ export const savedForLaterSlice = createSlice({
   reducers: {},
   extraReducers: (builder) =>
     builder
-      .addCase(slotAssigned, keptIfOwn)
+      .addCase(slotAssigned, resetUnlessSameCard)
       .addCase(savedDataDropped, ({ card }) => ({ card }))
       .addMatcher(forLater.matchFulfilled, (state, reply) => {
         state.list = copyOf(reply);

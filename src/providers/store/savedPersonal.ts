@@ -13,7 +13,7 @@ import { newTitlesApi } from '../api/newTitles';
 import { type OwnRequest, requestsApi } from '../api/requests';
 import { reservationsApi } from '../api/reservations';
 import { copyOf, firstPageOf, savedDataDropped } from './savedCopy';
-import { keptIfOwn, slotAssigned } from './slot';
+import { resetUnlessSameCard, slotAssigned } from './slotActions';
 
 export interface SavedPersonal extends Partial<ForCard> {
   loans?: Saved<List<Loan>>;
@@ -22,7 +22,7 @@ export interface SavedPersonal extends Partial<ForCard> {
   requests?: Saved<List<OwnRequest>>;
   messages?: Saved<OwnMessagePage>;
   homeShelf?: Saved<NewTitles>;
-  /** The ids of messages that were read here, until the backend has heard of it. */
+  /** The ids of messages that were read here, until the backend confirms it. */
   unsentReads?: string[];
 }
 
@@ -57,7 +57,7 @@ export const savedPersonalSlice = createSlice({
     messageRead(state, { payload: { id } }: PayloadAction<ForCard & { id: string }>) {
       state.unsentReads = [...(state.unsentReads ?? []), id];
     },
-    /** Only what is still open is certain to have been spared, and a message does not say what it is about. */
+    /** Only open rows are sure to survive an erasure. Any message might name an erased title, so all go. */
     historyErased(state, _whose: PayloadAction<ForCard>) {
       delete state.history;
       delete state.messages;
@@ -67,7 +67,7 @@ export const savedPersonalSlice = createSlice({
   },
   extraReducers: (builder) =>
     builder
-      .addCase(slotAssigned, keptIfOwn)
+      .addCase(slotAssigned, resetUnlessSameCard)
       .addCase(savedDataDropped, ({ card }) => ({ card }))
       .addMatcher(newTitlesApi.endpoints.newTitles.matchFulfilled, (state, reply) => {
         if (reply.payload.libraryId !== undefined) state.homeShelf = copyOf(reply);

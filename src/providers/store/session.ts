@@ -4,10 +4,10 @@ import type { Member } from '../../../contract/schemas/members';
 import type { ForCard } from '../../utils/account/cards';
 import { accountApi } from '../api/account';
 import { type Session, sessionExpired } from '../api/sessions';
-import { keptIfOwn, slotAssigned } from './slot';
+import { resetUnlessSameCard, slotAssigned } from './slotActions';
 
 export interface SessionState extends Session {
-  /** A call was turned away, and Sign-in has not been offered for it yet. */
+  /** A call got a 401, and Sign-in has not been opened for it yet. */
   signInWanted?: boolean;
 }
 
@@ -33,7 +33,7 @@ export const sessionSlice = createSlice({
   },
   extraReducers: (builder) =>
     builder
-      .addCase(slotAssigned, keptIfOwn)
+      .addCase(slotAssigned, resetUnlessSameCard)
       .addCase(sessionExpired, (state, { payload }) => {
         delete state.token;
         state.signInWanted ||= payload.offerSignIn;

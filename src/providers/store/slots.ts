@@ -12,9 +12,9 @@ import { type SavedForLater, savedForLaterSlice } from './savedForLater';
 import { type SavedPersonal, savedPersonalSlice } from './savedPersonal';
 import { fitProfile } from './secureFit';
 import { sessionSlice, type SessionState } from './session';
-import { slotAssigned } from './slot';
+import { slotAssigned } from './slotActions';
 
-/** All that the device holds of one card. */
+/** Everything that the device stores for one card. */
 export interface Slot {
   session: SessionState;
   savedPersonal: SavedPersonal;
@@ -29,12 +29,12 @@ const FIT_PROFILE = createTransform((saved?: Saved<Profile>) => saved && fitProf
   whitelist: ['profile'],
 });
 
-/** Whose reply or deed this is. A reply goes by the card that asked, never by anything that it says. */
+/** The card that an action is about. For a reply, that is the card in the request, never one in the response. */
 export function cardOf({ type, meta, payload }: UnknownAction): CardId | undefined {
-  // Stored values arrive in any order, and go by their storage key.
+  // Stored values load in any order, and redux-persist routes them by storage key.
   if (type === REHYDRATE) return undefined;
-  const asked = (meta as { arg?: { originalArgs?: unknown } } | undefined)?.arg;
-  return cardIn(asked ? asked.originalArgs : payload);
+  const request = (meta as { arg?: { originalArgs?: unknown } } | undefined)?.arg;
+  return cardIn(request ? request.originalArgs : payload);
 }
 
 function slotReducer(slot: number): Reducer<Slot> {
@@ -44,14 +44,14 @@ function slotReducer(slot: number): Reducer<Slot> {
     savedForLater: persisted(savedForLaterSlice, storages.personal, { slot, maxEntryLength: MAX_LONE_ENTRY_LENGTH }),
   });
   return (state, action) => {
-    const concernsIt = slotAssigned.match(action)
+    const isForThisSlot = slotAssigned.match(action)
       ? action.payload.slot === slot
       : [undefined, state?.session.card].includes(cardOf(action));
-    return concernsIt || !state ? reducer(state, action) : state;
+    return isForThisSlot || !state ? reducer(state, action) : state;
   };
 }
 
-/** A slot hears what concerns its own card, and what concerns no card in particular. */
+/** Each slot gets the actions about its own card, and those that name no card. */
 export function slotsReducer(): Reducer<Slots> {
   return combineReducers(Object.fromEntries(SLOTS.map((slot) => [slot, slotReducer(slot)])));
 }

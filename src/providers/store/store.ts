@@ -11,14 +11,14 @@ import { type Persistor, persistStore } from 'redux-persist';
 import { api } from '../api/api';
 import { storages } from '../device/storages';
 import { connectionSlice } from './connection';
-import { followErasure } from './erasure';
+import { erasureMiddleware } from './erasure';
 import { persisted } from './persisted';
 import { preferencesSlice } from './preferences';
 import { pushSlice } from './push';
 import { recentQueriesSlice } from './recentQueries';
 import { savedPublicSlice } from './savedPublic';
 import { signInLockSlice } from './signInLock';
-import { slotAssigned } from './slot';
+import { slotAssigned } from './slotActions';
 import { SLOTS, type Slots, slotsReducer } from './slots';
 
 type StateOf<Slice extends { reducer: unknown }> = Slice['reducer'] extends Reducer<infer State> ? State : never;
@@ -56,12 +56,12 @@ export function createAppStore(): AppStore {
     }),
     // redux-persist's actions carry functions, and both checks walk the whole state at every action.
     middleware: (defaults) =>
-      defaults({ serializableCheck: false, immutableCheck: false }).concat(api.middleware, followErasure),
+      defaults({ serializableCheck: false, immutableCheck: false }).concat(api.middleware, erasureMiddleware),
     devTools: __DEV__,
   });
 
   const persistor = persistStore(store, null, () => {
-    // Secure storage can be lost by itself. Loans that belong to nobody known must not pass to the next member.
+    // Secure storage can be wiped on its own. Data left without its session must not pass to the next member.
     for (const slot of SLOTS) {
       const session = store.getState().slots[slot]?.session;
       store.dispatch(slotAssigned({ slot, card: session?.profile && session.card }));

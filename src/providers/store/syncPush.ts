@@ -5,10 +5,10 @@ import { pushToken, stopPush } from '../device/push';
 import { pushChanged } from './push';
 import type { AppDispatch, AppState } from './store';
 
-// These calls pass RTK Query by: as writes, they would make the reads of a starting app run twice.
+// These calls bypass RTK Query: a mutation would make every read in flight at the app's start run again.
 
 /** It needs no session, since a card that was removed offline has left none on the device. */
-async function forget(token: string): Promise<boolean> {
+async function unregister(token: string): Promise<boolean> {
   return !(await send({ method: 'POST', url: '/push-tokens/forget', expects: shapes.nothing, data: { token } })).error;
 }
 
@@ -24,19 +24,19 @@ export function wantsPush({ push, savedPublic }: AppState): boolean {
   return Boolean(push.wanted && savedPublic.city?.data.features?.includes('pushAlerts'));
 }
 
-/** Has the backend push to this phone for the cards on it and no others, or for none. Tells whether that worked. */
+/** Registers this phone for exactly the cards on it, or for none if push is off. Returns whether that worked. */
 export function syncPush(): (dispatch: AppDispatch, getState: () => AppState) => Promise<boolean> {
   return async (dispatch, getState) => {
     const { registered } = getState().push;
     const wanted = wantsPush(getState());
     const token = wanted ? await pushToken() : undefined;
-    // Without a token, nothing that is forgotten could be registered again.
+    // Without a token, keep the old registration: it could not be replaced.
     if (wanted && token === undefined) return false;
 
     const sessions = sessionsOf(getState());
     const cards = sessions.map(({ card }) => card);
     if (registered && (registered.token !== token || registered.cards.some((card) => !cards.includes(card)))) {
-      if (!(await forget(registered.token))) return false;
+      if (!(await unregister(registered.token))) return false;
     }
     if (token === undefined) {
       if (registered) stopPush();
@@ -44,7 +44,7 @@ export function syncPush(): (dispatch: AppDispatch, getState: () => AppState) =>
       return true;
     }
 
-    // Noted first, since a call may arrive and its reply be lost.
+    // Recorded first, since a call may arrive and its reply be lost.
     dispatch(pushChanged({ registered: { token, cards } }));
     const results = await Promise.all(
       sessions.flatMap((session) => (session.token ? register(token, session.token) : [])),

@@ -24,8 +24,8 @@ export function describeDue({ dueDate }: Pick<Loan, 'dueDate'>, now: number): st
 
 /** By the built-in rules, a saved loan may have fallen overdue since the backend last gave its answer. */
 export function blockIfOverdue<Row extends Loan>(loan: Row, now: number): Row {
-  const hasFallen = loan.renewalBlock !== 'overdue' && urgencyOf(loan, now) === 'overdue';
-  return hasFallen ? { ...loan, renewable: false, renewalBlock: 'overdue' } : loan;
+  const isNewlyOverdue = loan.renewalBlock !== 'overdue' && urgencyOf(loan, now) === 'overdue';
+  return isNewlyOverdue ? { ...loan, renewable: false, renewalBlock: 'overdue' } : loan;
 }
 
 export function whyNotRenewable({ renewalBlock }: Loan): string {

@@ -25,13 +25,13 @@ export interface Stuck {
   reason: 'ready' | 'inTransit' | 'signedOut' | 'fixed';
 }
 
-/** A pause with no last day covers any. */
+/** A pause with no end date covers every day. */
 function isPausedTo(until: string, { paused, pausedUntil = until }: Reservation): boolean {
   return paused === true && pausedUntil >= until;
 }
 
-/** Whether a reservation, as listed, is as that pause would leave it. */
-export function shows({ paused = false, pausedUntil }: Reservation, until: Pause['until']): boolean {
+/** Whether the listed reservation is already paused until that day, or resumed if it is null. */
+export function hasTakenEffect({ paused = false, pausedUntil }: Reservation, until: Pause['until']): boolean {
   return until === null ? !paused : paused && pausedUntil === until;
 }
 
@@ -41,7 +41,7 @@ function whyStuck(reservation: Owned<Reservation>, signedOut: readonly CardId[])
   return signedOut.includes(reservation.card) ? 'signedOut' : undefined;
 }
 
-/** What being away until a day takes. A longer pause is not cut short. */
+/** Which reservations to pause until that day, and which cannot be paused. A longer pause is not cut short. */
 export function planAway(
   reservations: readonly Owned<Reservation>[],
   until: string,

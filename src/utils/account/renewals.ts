@@ -33,7 +33,7 @@ function resultOf(loan: Owned<Loan>, outcome: Outcome<Renewals> | undefined, lis
   return { loan, whyNot: refusal ?? (error && !isUnconfirmed(error) ? errorMessage(error) : t('loans.notRenewed')) };
 }
 
-/** What came of Renew all, the renewed loans first. With no reply at all, it is undefined until the list shows a sign. */
+/** The results of Renew all, renewed loans first. If every call failed, undefined until the list shows a renewal. */
 export function renewalResults(
   asked: readonly Owned<Loan>[],
   outcomes: RenewalOutcomes,

@@ -3,7 +3,6 @@ import { type Language, RIGHT_TO_LEFT_LETTER, RIGHT_TO_LEFT_MARK } from '../../.
 export type Direction = Language['direction'];
 
 /** The direction marks count as letters, and Arabic's digits do not. */
-
 const LETTER = /[A-Za-z\u00C0-\u065F\u066E-\u06EF\u06FA-\u1FFF\u200E\u200F\u2C00-\uD7FF\uF900-\uFEFC]/;
 
 /** What `isolate` wraps a value in. This matches only the innermost. */

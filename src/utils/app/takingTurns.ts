@@ -1,4 +1,4 @@
-/** Returns a way to run steps one at a time, in the order asked. A step that fails holds up no other. */
+/** A serial queue: steps run one at a time, in order. A step that fails does not block the next. */
 export function takingTurns(onFailure: (error: unknown) => void): (step: () => Promise<void>) => void {
   let last = Promise.resolve();
   return (step) => {

@@ -19,7 +19,7 @@ export function owned<Row extends object>(
   return mapRemote(list, ({ items }) => ({ items: items.map(mark) }));
 }
 
-/** The state of a list that several cards fill. It is ready only if none of them is behind. */
+/** The state of a list that several cards fill. It is ready only if all of them are. */
 function jointState<Row>(parts: readonly Remote<{ items: Row[] }>[], now: number): RemoteState<{ items: Row[] }> {
   const data = { items: parts.flatMap((part) => part.data?.items ?? []) };
   const errorOf = (part: RemoteState<unknown>): ApiError | undefined => ('error' in part ? part.error : undefined);
@@ -29,7 +29,7 @@ function jointState<Row>(parts: readonly Remote<{ items: Row[] }>[], now: number
   if (behind.length === 0) return { status: 'ready', data };
 
   const error = behind.map(errorOf).find(Boolean);
-  // "Nothing here" cannot be said while a card is still unheard of.
+  // "Nothing here" cannot be said until every card has replied.
   if (data.items.length === 0 && behind.some((part) => part.data === undefined)) {
     return error ? { status: 'error', error } : { status: 'loading' };
   }
@@ -50,12 +50,12 @@ export function joinLists<Row>(
   return { ...jointState(parts, now), offline, refresh };
 }
 
-const MOST_TELLING: MorePages['status'][] = ['loading', 'failed', 'available', 'cutShort'];
+const STATUS_PRIORITY: MorePages['status'][] = ['loading', 'failed', 'available', 'cutShort'];
 
 /** Asking for more brings the next page of each list that has one. */
 export function joinMore(parts: readonly MorePages[]): MorePages {
   return {
-    status: MOST_TELLING.find((status) => parts.some((part) => part.status === status)) ?? 'none',
+    status: STATUS_PRIORITY.find((status) => parts.some((part) => part.status === status)) ?? 'none',
     load: () => parts.forEach(({ status, load }) => (status === 'available' || status === 'failed') && load()),
   };
 }
