@@ -6,17 +6,34 @@ import { LRUCache } from 'lru-cache';
 
 import { WRITE_TURN_TIMEOUT_MS } from './database';
 
+/** The columns of such a statement change with its table, so their names cannot be cached. */
+const SELECTS_ALL = /(select|returning|[,.])\s*\*/;
+
+interface Prepared {
+  statement: BetterSqlite.Statement;
+  /** With these, the statement gives each row as an array. */
+  columns?: string[];
+}
+
+/** On Node 20, better-sqlite3 takes several times as long to make the same object. */
+function toObject<Row>(columns: readonly string[], values: readonly unknown[]): Row {
+  const row: Record<string, unknown> = {};
+  for (let at = 0; at < columns.length; at++) row[columns[at] as string] = values[at];
+  return row as Row;
+}
+
 /**
  * Kysely's own driver prepares each statement anew, opens transactions with a plain BEGIN, and blocks the event loop
  * while another process holds the write lock. This one does none of those.
  */
 export class SqliteDriver implements Driver, DatabaseConnection {
-  private readonly statements = new LRUCache<string, BetterSqlite.Statement>({ max: 500 });
+  private readonly statements = new LRUCache<string, Prepared>({ max: 500 });
 
   constructor(private readonly sqlite: BetterSqlite.Database) {}
 
   async executeQuery<Row>({ sql, parameters }: CompiledQuery): Promise<QueryResult<Row>> {
-    const statement = this.prepared(sql);
+    const { statement, columns } = this.prepared(sql);
+    if (columns) return { rows: (statement.all(parameters) as unknown[][]).map((row) => toObject<Row>(columns, row)) };
     if (statement.reader) return { rows: statement.all(parameters) as Row[] };
     return { rows: [], numAffectedRows: BigInt(statement.run(parameters).changes) };
   }
@@ -29,7 +46,7 @@ export class SqliteDriver implements Driver, DatabaseConnection {
     const deadline = performance.now() + WRITE_TURN_TIMEOUT_MS;
     for (;;) {
       try {
-        this.prepared('BEGIN IMMEDIATE').run();
+        this.prepared('BEGIN IMMEDIATE').statement.run();
         return;
       } catch (error) {
         const isBusy = error instanceof BetterSqlite.SqliteError && error.code.startsWith('SQLITE_BUSY');
@@ -40,12 +57,12 @@ export class SqliteDriver implements Driver, DatabaseConnection {
   }
 
   async commitTransaction(): Promise<void> {
-    this.prepared('COMMIT').run();
+    this.prepared('COMMIT').statement.run();
   }
 
   async rollbackTransaction(): Promise<void> {
     // After a full disk or an I/O error, SQLite has rolled back by itself.
-    if (this.sqlite.inTransaction) this.prepared('ROLLBACK').run();
+    if (this.sqlite.inTransaction) this.prepared('ROLLBACK').statement.run();
   }
 
   async init(): Promise<void> {}
@@ -60,12 +77,14 @@ export class SqliteDriver implements Driver, DatabaseConnection {
     this.sqlite.close();
   }
 
-  private prepared(sql: string): BetterSqlite.Statement {
-    let statement = this.statements.get(sql);
-    if (!statement) {
-      statement = this.sqlite.prepare(sql);
-      this.statements.set(sql, statement);
+  private prepared(sql: string): Prepared {
+    let prepared = this.statements.get(sql);
+    if (!prepared) {
+      const statement = this.sqlite.prepare(sql);
+      const columns = statement.reader && !SELECTS_ALL.test(sql) ? statement.raw().columns() : undefined;
+      prepared = { statement, columns: columns?.map(({ name }) => name) };
+      this.statements.set(sql, prepared);
     }
-    return statement;
+    return prepared;
   }
 }
