@@ -8,6 +8,7 @@ import { exactToken, type Field, wholeToken } from '../textIndex/tokens';
 import { spellingsOf } from '../textIndex/words';
 import { EVERYTHING, HitFinder } from './hits';
 import { listHits } from './listing';
+import { unranked } from './plan';
 import { readRows } from './rows';
 
 const HEADINGS = ['author', 'subject', 'series'] as const;
@@ -21,7 +22,7 @@ export function underHeading(field: Field, heading: string): Match {
 
 export async function browse(database: Database, query: BrowseQuery): Promise<BrowseResults> {
   const headings = HEADINGS.flatMap((field) => (query[field] ? underHeading(field, query[field]) : []));
-  const plan = { hits: headings.length > 0 ? { all: headings } : EVERYTHING, tiers: [] };
+  const plan = unranked(headings.length > 0 ? { all: headings } : EVERYTHING);
   const sort = query.sort ?? (query.series ? 'series' : 'relevance');
   const finder = await HitFinder.within(database, query);
   const { keys, ...counts } = await listHits(finder, plan, { ...query, sort });

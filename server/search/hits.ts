@@ -2,14 +2,13 @@ import { type RawBuilder, sql } from 'kysely';
 
 import { ITEM_TYPES } from '../../contract/rules/vocabulary';
 import type { ShelfQuery } from '../../contract/schemas/search';
-import { sqlList } from '../db/bulk';
 import type { Database } from '../db/database';
-import { PREPARED } from '../db/preparing';
-import { TYPE_MASK, typeBits } from '../textIndex/entry';
-import { ITEM_KEY, libraryTokens, selectMatches } from '../textIndex/indexRows';
+import { libraryTokens } from '../textIndex/indexRows';
 import { type LibraryBits, libraryMask, readLibraryBits } from '../textIndex/libraryBits';
-import { type Match, NO_ITEM, rareFirst } from '../textIndex/match';
+import { type Match, matchText, NO_ITEM, rareFirst } from '../textIndex/match';
+import { ITEM_KEY, selectMatches } from '../textIndex/selectMatches';
 import { type Facets, facetTag, tagsFor } from '../textIndex/tags';
+import { type FilteredQuery, filteredQuery, FilterSql } from './filters';
 
 export type Filters = Pick<ShelfQuery, 'libraryIds' | 'availableOnly'> & Facets;
 
@@ -22,42 +21,66 @@ export function isFiltered(filters: Filters): boolean {
 /** The condition that every item meets. */
 export const EVERYTHING: Match = { all: [] };
 
-export interface Hits {
-  count: number;
-  /** Places in the index, in order and separated by commas. One string crosses from the database faster than rows do. */
-  places: string | null;
+/** What the index found for one condition. */
+export class Hits {
+  readonly count: number;
+
+  /** `text` is the count and then each place, with commas between. One string leaves the database faster than rows do. */
+  constructor(private readonly text: string) {
+    this.count = parseInt(text);
+  }
+
+  /** The first few, in the index's order. */
+  places(limit = this.count): number[] {
+    return this.text
+      .split(',', limit + 1)
+      .slice(1)
+      .map(Number);
+  }
 }
 
-export function placesOf(hits: Hits | undefined, limit?: number): number[] {
-  return hits?.places?.split(',', limit).map(Number) ?? [];
+type FindQuery = FilteredQuery<{ key: number; hits: string }>;
+
+/** A limit is part of the SQL text: as a parameter, it would have both engines plan the statement anew each time. */
+const findQueries = new Map<number, FindQuery>();
+
+function findQueryFor(limit: number): FindQuery {
+  const query: FindQuery =
+    findQueries.get(limit) ??
+    filteredQuery((filters, list) => {
+      const clauses = sql`${filters.onEntry} ${filters.hasCopies(ITEM_KEY)}`;
+      return sql`
+        select list.key, (
+          select count(*) || coalesce(',' || string_agg(cast(place as text), ','), '')
+          from (${selectMatches(filters.shape.engine, sql`list.value`, clauses)} limit ${sql.lit(limit)}) as hits
+        ) as hits from ${list}`;
+    });
+  findQueries.set(limit, query);
+  return query;
 }
 
 /** Asks the text index, within one search's filters. */
 export class HitFinder {
-  /** SQL that narrows `copies` to the chosen libraries. */
-  readonly atLibraries: RawBuilder<unknown> = sql``;
-  private readonly libraryMask: number = 0;
-  private readonly byEntry: RawBuilder<unknown> = sql``;
-  private readonly mustSeeCopies: boolean;
+  readonly filterSql: FilterSql;
   private readonly tags: Match[];
+  private readonly libraryTokens: string[];
 
   private constructor(
     readonly database: Database,
-    private readonly filters: Filters,
+    filters: Filters,
     bits: LibraryBits,
   ) {
     const { libraryIds, type, availableOnly } = filters;
-    const tags = tagsFor(filters);
-    this.tags = tags.length > 0 ? [{ any: tags }] : [];
-    this.mustSeeCopies = availableOnly || new Set(bits.values()).size < bits.size;
-    if (type) this.byEntry = sql.raw(`and ("searchIndex".rowid & ${TYPE_MASK}) = ${typeBits(type)}`);
-    if (libraryIds.length === 0) return;
+    const hasLibraries = libraryIds.length > 0;
     // Each id costs a look-up for every match, so made-up ones are left out.
     const known = libraryIds.filter((id) => bits.has(id));
-    this.atLibraries = sql`and "libraryId" in ${sqlList(database.engine, 'text', known)}`;
-    this.libraryMask = libraryMask(bits, known);
-    this.byEntry = sql`${this.byEntry} and ("searchIndex".rowid & ${this.libraryMask}) <> 0`;
-    if (known.length === 0) this.tags = [NO_ITEM];
+    const mask = libraryMask(bits, known);
+    const checksCopies = availableOnly || new Set(bits.values()).size < bits.size;
+    const shape = { engine: database.engine, type, hasLibraries, availableOnly, checksCopies };
+    this.filterSql = new FilterSql(shape, mask, JSON.stringify(known));
+    this.libraryTokens = libraryTokens(mask);
+    const tags = hasLibraries && known.length === 0 ? [NO_ITEM] : tagsFor(filters);
+    this.tags = tags.length > 0 ? [{ any: tags }] : [];
   }
 
   static unfiltered(database: Database): HitFinder {
@@ -72,14 +95,9 @@ export class HitFinder {
   /** The first `limit` hits of each condition, in one round trip. */
   async find(matches: readonly Match[], limit: number): Promise<Hits[]> {
     if (matches.length === 0) return [];
-    const selects = matches.map(
-      (match, at) => sql`
-        select ${sql.lit(at)} as at, count(*) as count, string_agg(cast(place as text), ',') as places from (
-          ${this.select(match)} limit ${sql.lit(limit)}
-        ) as hits`,
-    );
-    const union = sql<Hits & { at: number }>`${PREPARED}${sql.join(selects, sql` union all `)}`;
-    return (await union.execute(this.database.read)).rows.sort((a, b) => a.at - b.at);
+    const texts = matches.map((match) => this.textOf(match));
+    const rows = await findQueryFor(limit)(this.database.read, this.filterSql, texts);
+    return rows.sort((a, b) => a.key - b.key).map(({ hits }) => new Hits(hits));
   }
 
   /** Up to `limit`. */
@@ -89,31 +107,28 @@ export class HitFinder {
 
   /** A query for the places of a condition's hits, in the index's order. */
   select(match: Match): RawBuilder<unknown> {
-    return this.selectByEntry(match, this.hasCopies(sql.raw(ITEM_KEY)));
+    return this.selectByEntry(match, this.filterSql.hasCopies(ITEM_KEY));
   }
 
-  /** The same, less the filter that `hasCopies` is. */
+  /** The same, without the filter that reads copies. */
   selectByEntry(match: Match, more = sql``): RawBuilder<unknown> {
-    const narrowing = { clauses: sql`${this.byEntry} ${more}`, libraryMask: this.libraryMask };
-    const tokens = match === EVERYTHING ? this.wholeCatalogue() : rareFirst(match, this.tags);
-    return selectMatches(this.database.engine, tokens, narrowing);
+    return selectMatches(this.database.engine, sql.val(this.textOf(match)), sql`${this.filterSql.onEntry} ${more}`);
   }
 
-  /** SQL of the form `and ...`, for what only an item's copies can tell. */
-  hasCopies(itemKey: RawBuilder<unknown>): RawBuilder<unknown> {
-    if (!this.mustSeeCopies) return sql``;
-    // "offset 0" keeps PostgreSQL from making this a join, which would read the copies of every match.
-    return sql`and exists (
-      select 1 from copies where "itemKey" = ${itemKey} ${this.atLibraries}
-      ${sql.raw(this.filters.availableOnly ? "and status = 'available'" : '')} limit 1 offset 0
-    )`;
+  private textOf(match: Match): string {
+    const tagged = match === EVERYTHING ? this.wholeCatalogue() : rareFirst(match, this.tags);
+    // One library's token spares reading most other entries. Asking for any of several costs more than it spares.
+    return matchText(
+      this.database.engine,
+      rareFirst(tagged, this.libraryTokens.length === 1 ? this.libraryTokens : []),
+    );
   }
 
   /** The index can only be asked for tokens. A small library's own spares reading every other entry. */
   private wholeCatalogue(): Match {
-    const { type } = this.filters;
+    const { type } = this.filterSql.shape;
     if (this.tags.length > 0) return { all: this.tags };
-    if (this.libraryMask !== 0) return { any: libraryTokens(this.libraryMask) };
+    if (this.libraryTokens.length > 0) return { any: this.libraryTokens };
     return { any: (type ? [type] : ITEM_TYPES).map((itsType) => facetTag({ type: itsType })) };
   }
 }

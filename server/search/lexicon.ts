@@ -1,12 +1,12 @@
 import type { Database } from '../db/database';
-import { knownWords, wordsOfLikeLetters, wordsStartingWith } from '../textIndex/vocabulary';
-import { countSlips, mostSlipsIn, type Repair, repairsOf } from './typos';
+import { knownWords, wordsOfLikeLetters, wordsStartingWith } from '../textIndex/findWords';
+import { countSlips, mostSlipsIn, type Repair, respellingsOf, toRepair } from './typos';
 
 /** Each letter makes fifty repairs or more, which are all looked up. */
 const MOST_LETTERS_REPAIRED = 48;
 const MOST_LIKE_WORDS_READ = 500;
 
-/** What the catalogue's words say of those that were typed. It lasts for one search, and asks nothing twice. */
+/** Looks typed words up in the catalogue's word table, and caches the answers for one search. */
 export class Lexicon {
   private readonly isHeld = new Map<string, boolean>();
   private readonly repairs = new Map<string, Repair[]>();
@@ -17,7 +17,7 @@ export class Lexicon {
   /** After this, `holds` knows these words. */
   async lookUp(words: readonly string[]): Promise<void> {
     const unasked = words.filter((word) => !this.isHeld.has(word));
-    const known = await knownWords(this.database.engine, this.database.read, unasked);
+    const known = await knownWords(this.database, unasked);
     for (const word of unasked) this.isHeld.set(word, known.has(word));
   }
 
@@ -34,10 +34,9 @@ export class Lexicon {
     let repairs = this.repairs.get(typed);
     if (!repairs) {
       this.lettersRepaired += typed.length;
-      const all = this.lettersRepaired <= MOST_LETTERS_REPAIRED ? repairsOf(typed) : [];
-      const words = all.map(({ word }) => word);
-      const known = await knownWords(this.database.engine, this.database.read, words);
-      repairs = all.filter(({ word }) => known.has(word)).sort((a, b) => b.likelihood - a.likelihood);
+      const words = this.lettersRepaired <= MOST_LETTERS_REPAIRED ? respellingsOf(typed) : [];
+      const known = await knownWords(this.database, words);
+      repairs = [...known].map((word) => toRepair(typed, word)).sort((a, b) => b.likelihood - a.likelihood);
       this.repairs.set(typed, repairs);
     }
     return repairs;

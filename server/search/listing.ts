@@ -2,7 +2,7 @@ import { SEARCH_TOTAL_CAP } from '../../contract/rules/limits';
 import type { ListingQuery } from '../../contract/schemas/search';
 import { countTokens } from '../textIndex/match';
 import type { KeyedSort } from '../textIndex/sortKeys';
-import { type HitFinder, type Hits, placesOf } from './hits';
+import { type HitFinder, type Hits } from './hits';
 import { Pager, type Rank } from './pager';
 import type { Plan } from './plan';
 import { Sorter } from './sorting';
@@ -15,14 +15,14 @@ export interface Listed {
   next?: string;
 }
 
-/** A longer query seldom has two hits, and ranking it costs three times what counting does. */
-const MOST_TOKENS_RANKED_MEANWHILE = 60;
+/** A longer query seldom has two hits, and ranking it takes longer than counting does. */
+const MOST_TOKENS_RANKED_MEANWHILE = 3;
 
 /** The first `depth` hits of lists laid end to end. Each comes once, where its best list has it. */
 function byTier(lists: readonly (Hits | undefined)[], depth: number): Rank[] {
   const ranks = new Map<number, Rank>();
   for (const [tier, hits] of lists.entries()) {
-    for (const place of placesOf(hits, depth)) if (!ranks.has(place)) ranks.set(place, [String(tier), place]);
+    for (const place of hits?.places(depth) ?? []) if (!ranks.has(place)) ranks.set(place, [String(tier), place]);
   }
   return [...ranks.values()].slice(0, depth);
 }
@@ -39,11 +39,11 @@ async function byRelevance(finder: HitFinder, plan: Plan, pager: Pager): Promise
     finder.database.engine === 'postgres' && countTokens(plan.hits) <= MOST_TOKENS_RANKED_MEANWHILE;
   const [[hits], foundMeanwhile] = await Promise.all([
     finder.find([plan.hits], SEARCH_TOTAL_CAP + 1),
-    ranksMeanwhile ? finder.find(plan.tiers, pager.depth) : undefined,
+    ranksMeanwhile ? finder.find(plan.tiers(), pager.depth) : undefined,
   ]);
   const count = hits?.count ?? 0;
   const findTiers = async (depth: number): Promise<Hits[]> =>
-    (depth === pager.depth && foundMeanwhile) || (pager.needsRanking(count) ? finder.find(plan.tiers, depth) : []);
+    (depth === pager.depth && foundMeanwhile) || (pager.needsRanking(count) ? finder.find(plan.tiers(), depth) : []);
   return { count, rankTo: async (depth) => byTier([...(await findTiers(depth)), hits], depth) };
 }
 

@@ -5,7 +5,7 @@ import type { PageQuery } from '../../contract/schemas/common';
 import { readCursor, writeCursor } from '../db/paging';
 import { keyAt } from '../textIndex/entry';
 
-/** Where a hit stands among the others: its tier or sort key, then its place. It still holds once that hit has gone. */
+/** A hit's tier or sort key, then its place. As a cursor, it stays valid after that hit has gone. */
 const Rank = z.tuple([z.string(), z.int().min(0)]);
 export type Rank = [key: string, place: number];
 

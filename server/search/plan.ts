@@ -5,18 +5,19 @@ import { allOf, type Match } from '../textIndex/match';
 import { isSmall } from '../textIndex/titleWords';
 import { exactToken, type Field, startingWith, wholeToken, wordToken } from '../textIndex/tokens';
 import { chunksOf, spellingsOf, termsToSeek } from '../textIndex/words';
+import { commonnessOf } from './commonness';
 
 export type Question = Pick<SearchQuery, 'query' | 'field' | 'mode'>;
 
 export interface Plan {
   hits: Match;
-  /** Kinds of hit that come before the rest, best first. */
-  tiers: Match[];
+  /** Kinds of hit that come before the rest, best first. Most searches have too few hits to need them. */
+  tiers(): Match[];
 }
 
 const NAMING_FIELDS = ['title', 'author', 'publisher'] as const;
 
-/** Each costs a look-up. Unspaced text has one for each character, and folding makes four of ㌀. */
+/** Each term costs a look-up. Unspaced text has one for each character, and folding turns ㌀ into four. */
 const MOST_TERMS = 32;
 
 /** People leave these out when they type a title. */
@@ -29,7 +30,7 @@ function textFieldsOf({ field }: Question): readonly Field[] {
 }
 
 function isbnMatches({ query, field, mode }: Question): Match[] {
-  if (field !== 'all' && field !== 'isbn') return [];
+  if ((field !== 'all' && field !== 'isbn') || !/\p{N}/u.test(query)) return [];
   const typed = withPlainDigits(query.normalize('NFKC')).replace(/^isbn(-1[03])?:?/i, '');
   const isbn = toIsbn13(typed);
   const whole = isbn ? [wholeToken('isbn', isbn)] : [];
@@ -60,15 +61,18 @@ function spread<Value>(list: Value[], count: number): Value[] {
 }
 
 function countTerms(words: readonly Word[]): number {
-  return new Set(words.flat(2)).size;
+  const terms = new Set<string>();
+  for (const readings of words) for (const reading of readings) for (const term of reading) terms.add(term);
+  return terms.size;
 }
 
-/** Of too many terms, the longest words give some up first, and then whole words go. That can only add hits. */
+/** With too many terms, some are dropped from the longest words, and then whole words. That can only add hits. */
 function wordsToSeek(query: string): Word[] {
   const words = chunksOf(query).map((parts) => [
     termsToSeek(parts.join('')),
     ...(parts.length > 1 ? [parts.flatMap(termsToSeek)] : []),
   ]);
+  if (countTerms(words) <= MOST_TERMS) return words;
   let sought = words;
   for (let most = MOST_TERMS; most > 0 && countTerms(sought) > MOST_TERMS; most--) {
     sought = words.map((readings) => readings.map((terms) => spread(terms, most)));
@@ -76,14 +80,16 @@ function wordsToSeek(query: string): Word[] {
   return countTerms(sought) > MOST_TERMS ? spread(sought, MOST_TERMS / 2) : sought;
 }
 
+function holding(readings: Word, field: Question['field']): Match {
+  return { any: readings.map((terms) => ({ all: terms.map((term) => wordToken(field, term)) })) };
+}
+
 function everyWord(words: readonly Word[], field: Question['field']): Match {
-  const inField = (term: string): Match => wordToken(field, term);
-  const held = (readings: Word): Match => ({ any: readings.map((terms) => ({ all: terms.map(inField) })) });
-  const small = words.filter((readings) => readings.flat().every(isSmall));
+  const held = (word: Word): Match => holding(word, field);
+  const small = words.filter((readings) => readings.every((terms) => terms.every(isSmall)));
   const others = words.filter((word) => !small.includes(word));
-  const lengthOf = ([terms = []]: Word): number => terms.join('').length;
-  // Longer words are mostly rarer.
-  return allOf(others.sort((a, b) => lengthOf(b) - lengthOf(a)).map(held), small.map(held));
+  const commonness = ([terms = []]: Word): number => commonnessOf(terms.join(''));
+  return allOf(others.sort((a, b) => commonness(a) - commonness(b)).map(held), small.map(held));
 }
 
 function wholeField(spellings: readonly string[], fields: readonly Field[]): Match {
@@ -92,28 +98,37 @@ function wholeField(spellings: readonly string[], fields: readonly Field[]): Mat
   return { any: [...whole, ...ARTICLES.map((article) => wholeToken('title', `${article} ${spellings[0]}`))] };
 }
 
+export function unranked(hits: Match): Plan {
+  return { hits, tiers: () => [] };
+}
+
 /** What to ask the text index. Undefined when nothing could match. */
 export function planSearch(question: Question): Plan | undefined {
   const { query, mode } = question;
   const fields = textFieldsOf(question);
   const isbns = isbnMatches(question);
-  if (fields.length === 0) return isbns.length > 0 ? { hits: { any: isbns }, tiers: [] } : undefined;
+  if (fields.length === 0) return isbns.length > 0 ? unranked({ any: isbns }) : undefined;
 
   const spellings = spellingsOf(query);
-  const exact = { any: fields.map((field) => exactToken(field, query)) };
+  const exact = (): Match => ({ any: fields.map((field) => exactToken(field, query)) });
   // A query with no letter or digit, such as "?", can only mean a field that is just that.
-  if (mode === 'exact' || spellings.length === 0) return { hits: { any: [exact, ...isbns] }, tiers: [] };
+  if (mode === 'exact' || spellings.length === 0) return unranked({ any: [exact(), ...isbns] });
 
   if (mode === 'startsWith') {
     const starts = spellings.flatMap((spelling) => fields.map((field) => startingWith(field, spelling)));
     const whole = spellings.flatMap((spelling) => fields.map((field) => wholeToken(field, spelling)));
-    return { hits: { any: [...starts, ...isbns] }, tiers: [{ any: whole }] };
+    return { hits: { any: [...starts, ...isbns] }, tiers: () => [{ any: whole }] };
   }
 
   const words = wordsToSeek(query);
-  const hits = { any: [everyWord(words, question.field), ...isbns] };
-  const tiers: Match[] = [{ all: [exact, hits] }, { all: [wholeField(spellings, fields), hits] }];
-  if (isbns.length > 0) tiers.unshift({ any: isbns });
-  if (fields.length > 1) tiers.push({ any: [everyWord(words, 'title'), everyWord(words, 'author')] });
-  return { hits, tiers };
+  function tiers(): Match[] {
+    // With `everyWord` here, FTS5 would seek its first match before it saw how few items have such a field.
+    const eachWord = words.map((word) => holding(word, question.field));
+    return [
+      ...(isbns.length > 0 ? [{ any: isbns }] : []),
+      ...[exact(), wholeField(spellings, fields)].map((field) => ({ all: [field, ...eachWord] })),
+      ...(fields.length > 1 ? [{ any: [everyWord(words, 'title'), everyWord(words, 'author')] }] : []),
+    ];
+  }
+  return { hits: { any: [everyWord(words, question.field), ...isbns] }, tiers };
 }

@@ -9,12 +9,12 @@ import { volumeNumbers } from '../textIndex/seriesNumber';
 import { seriesKey } from '../textIndex/sortKeys';
 import { spellingsOf } from '../textIndex/words';
 import { underHeading } from './browse';
-import { HitFinder, placesOf } from './hits';
+import { HitFinder } from './hits';
 import { readRows } from './rows';
 import { Sorter } from './sorting';
 
 const MOST_EDITIONS_READ = 100;
-/** A longer one is a publisher's imprint, and has no order to read it in. */
+/** A longer series is a publisher's imprint, which has no reading order. */
 const LONGEST_SERIES = 2000;
 
 function nameForms(name = ''): string[] {
@@ -42,7 +42,7 @@ async function otherEditions(finder: HitFinder, item: CatalogItem): Promise<Sear
   const match = { all: [underHeading('title', item.title), underHeading('author', author)] };
   const [hits] = await finder.find([match], MOST_EDITIONS_READ);
   if (!hits || hits.count < 2) return [];
-  const rows = await readRows(finder, placesOf(hits).map(keyAt));
+  const rows = await readRows(finder, hits.places().map(keyAt));
   return rows
     .filter((row) => row.id !== item.id && haveSameTitle(item, row) && haveSameAuthor(item, row))
     .filter((row) => !areOtherVolumes(item, row))

@@ -3,6 +3,7 @@ import type { SearchQuery, SearchResults } from '../../contract/schemas/search';
 import type { Database } from '../db/database';
 import { countTokens, type Match } from '../textIndex/match';
 import { findClosest } from './closest/closest';
+import { estimateCommonness } from './commonness';
 import { HitFinder, isFiltered } from './hits';
 import { Lexicon } from './lexicon';
 import { listHits } from './listing';
@@ -18,6 +19,7 @@ async function isHeldAnywhere(database: Database, match: Match): Promise<boolean
 
 export async function search(database: Database, query: SearchQuery): Promise<LocalResults> {
   const { page } = query;
+  if (query.mode === 'keyword') await estimateCommonness(database, query.query);
   const plan = planSearch(query);
   if (!plan) return { items: [], page, total: 0, totalIsCapped: false };
   const finder = await HitFinder.within(database, query);

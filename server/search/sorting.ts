@@ -10,9 +10,9 @@ import type { Rank } from './pager';
 /** More matches than this are sorted a bucket at a time, until there are enough. A deep page needs many buckets. */
 const MOST_SORTED_AT_ONCE = { least: 10_000, perRank: 15 };
 const MOST_IN_A_COARSE_BUCKET = { least: 1500, perRank: 8 };
-/** The same for matches that crowd together, as titles with one start do: the buckets before them cost more than a sort. */
+/** The limit for matches that share few buckets, as titles with one start do: trying the empty ones costs more. */
 const MOST_SORTED_WHEN_CROWDED = 60_000;
-/** Spread evenly, thousands of matches would have far more than this many before that letter. */
+/** Matches count as crowded if fewer than this many sort before this letter. */
 const CROWD_CHECK = { letter: 'b', hits: 20 };
 
 export interface Sorted {
@@ -61,7 +61,7 @@ export class Sorter {
 
   private async sortBucket(bucket: string, limit: number, most: number): Promise<Rank[] | undefined> {
     const match = this.match === EVERYTHING ? bucket : { all: [this.match, bucket] };
-    // Ties go by the index's own order, so that there it can stop early.
+    // Ties are broken by the index's own order, so a bucket of nothing but ties needs only its first few.
     const places = bucket.endsWith(ALL_TIED)
       ? sql`select * from (${this.finder.select(match)} limit ${limit}) as tied`
       : this.finder.selectByEntry(match);
@@ -75,7 +75,7 @@ export class Sorter {
       with matches (place) as materialized (${places} limit ${most + 1}),
         fits (count) as materialized (select count(*) from matches),
         hits as materialized (
-          select place from matches where (select count from fits) <= ${most} ${this.finder.hasCopies(itemKey)}
+          select place from matches where (select count from fits) <= ${most} ${this.finder.filterSql.hasCopies(itemKey)}
         )
       select null as "sortKey", case when count > ${most} then -1 else (select count(*) from hits) end as place from fits
       union all select * from (

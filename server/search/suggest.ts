@@ -28,8 +28,7 @@ interface Guess {
   likelihood: number;
 }
 
-/** The first of the list whose costs add up to no more than the budget. */
-function within<Value>(budget: number, list: Value[], costOf: (value: Value) => number): Value[] {
+function takeWithinBudget<Value>(budget: number, list: Value[], costOf: (value: Value) => number): Value[] {
   let spent = 0;
   const firstOver = list.findIndex((value) => (spent += costOf(value)) > budget);
   return firstOver < 0 ? list : list.slice(0, firstOver);
@@ -51,15 +50,21 @@ function toGuess(typed: string, { word, likelihood }: Repair): Guess {
   return { changes: new Map([[typed, word]]), likelihood };
 }
 
-/** Mends each word that a title lacks by one slip. */
-function towards(title: CloseTitle, words: readonly string[]): Guess {
-  const lacked = words.filter((typed) => !title.words.includes(typed)).slice(0, MOST_MISSPELLED_WORDS);
-  const meant = (typed: string): string => title.words.find((word) => countSlips(typed, word, 1) === 1) ?? typed;
-  return { changes: new Map(lacked.map((typed) => [typed, meant(typed)])), likelihood: 1 };
+function oneSlipFrom(typed: string, words: readonly string[]): string[] {
+  return words.filter((word) => countSlips(typed, word, 1) === 1);
 }
 
-/** Words that the catalogue has never held must all change. If there is none, the closest titles show which may. */
-async function guessAt({ lexicon, closest }: Evidence, words: string[], query: SearchQuery): Promise<Guess[]> {
+/** Changes each typed word that the title lacks to the title's word that is one slip away. */
+function guessFromTitle(title: CloseTitle, words: readonly string[]): Guess {
+  const lacked = words.filter((typed) => !title.words.includes(typed)).slice(0, MOST_MISSPELLED_WORDS);
+  return {
+    changes: new Map(lacked.map((typed) => [typed, oneSlipFrom(typed, title.words)[0] ?? typed])),
+    likelihood: 1,
+  };
+}
+
+/** Every word that the catalogue lacks must change. If it has them all, one may change to a word of the closest titles. */
+async function guessFromWords({ lexicon, closest }: Evidence, words: string[], query: SearchQuery): Promise<Guess[]> {
   await lexicon.lookUp(words);
   const unfinished = query.mode === 'startsWith' && words.length > 1 ? words.at(-1) : undefined;
   const unknown = words.filter((word) => !lexicon.holds(word) && word !== unfinished);
@@ -70,8 +75,9 @@ async function guessAt({ lexicon, closest }: Evidence, words: string[], query: S
       (word) => !lexicon.holds(word) || (!isFiltered(query) && word.length >= SHORTEST_DOUBTED_WORD),
     );
     const near = [...new Set(closest.slice(0, MOST_TITLES_CONSULTED).flatMap((title) => title.words))];
-    const meant = (typed: string): string[] => near.filter((word) => countSlips(typed, word, 1) === 1);
-    return likeliest(doubted.flatMap((typed) => meant(typed).map((word) => toGuess(typed, { word, likelihood: 1 }))));
+    return likeliest(
+      doubted.flatMap((typed) => oneSlipFrom(typed, near).map((word) => toGuess(typed, { word, likelihood: 1 }))),
+    );
   }
   let guesses: Guess[] = [{ changes: new Map(), likelihood: 1 }];
   for (const typed of unknown) {
@@ -103,17 +109,17 @@ export async function suggestSpelling(
     pieces.map((piece, at) => changes.get(folded[at] ?? '') ?? piece).join('');
   const [closest] = evidence.closest;
   if (query.mode === 'keyword' && words.length > 1 && closest && closest.cost <= CLOSE_ENOUGH) {
-    const text = reworded(towards(closest, words));
+    const text = reworded(guessFromTitle(closest, words));
     const isHit = chunksOf(text).every((parts) => closest.words.includes(parts.join('')));
     return isHit && text.length <= MAX_LENGTH.query ? text : undefined;
   }
 
-  const guessed = (await guessAt(evidence, words, query)).flatMap((guess) => {
+  const guessed = (await guessFromWords(evidence, words, query)).flatMap((guess) => {
     const text = reworded(guess);
     const plan = text.length <= MAX_LENGTH.query && planSearch({ ...query, query: text });
     return plan ? [{ text, likelihood: guess.likelihood, match: plan.hits }] : [];
   });
-  const tries = within(budget, guessed, ({ match }) => countTokens(match));
+  const tries = takeWithinBudget(budget, guessed, ({ match }) => countTokens(match));
   if (tries.length === 0) return undefined;
   const matches = tries.map(({ match }) => match);
   const found = await finder.find(matches, PAGE_SIZE);

@@ -41,25 +41,39 @@ const ALPHABETS = Object.values({
   arabic: letters(0x621, 0x64a),
 });
 
-/** Every text that one slip would have turned into this word. */
-export function repairsOf(typed: string): Repair[] {
+/** Every text that one slip would have turned into this word. A few come twice. */
+export function respellingsOf(typed: string): string[] {
   const characters = [...typed];
   const alphabet = ALPHABETS.find((all) => characters.some((letter) => all.includes(letter))) ?? characters;
-  const repairs = new Map<string, number>();
-  const add = (word: string, slip: keyof typeof LIKELIHOOD): void => {
-    if (word !== typed) repairs.set(word, Math.max(repairs.get(word) ?? 0, LIKELIHOOD[slip]));
-  };
-  for (let at = 0; at <= characters.length; at++) {
-    const [before, here, next] = [characters.slice(0, at).join(''), characters[at], characters[at + 1]];
-    const after = characters.slice(at + 1).join('');
-    for (const letter of alphabet) add(before + letter + (here ?? '') + after, 'omitted');
-    if (here === undefined) break;
-    for (const letter of alphabet) add(before + letter + after, areConfused(letter, here) ? 'confused' : 'wrong');
-    const isBrushed = areConfused(here, next) || areConfused(here, characters[at - 1]);
-    add(before + after, here === next ? 'doubled' : isBrushed ? 'confused' : 'extra');
-    if (next !== undefined) add(before + next + here + after.slice(next.length), 'swapped');
+  const words: string[] = [];
+  let before = '';
+  for (const [at, here] of characters.entries()) {
+    const [after, next] = [typed.slice(before.length + here.length), characters[at + 1]];
+    for (const letter of alphabet) words.push(before + letter + here + after);
+    for (const letter of alphabet) if (letter !== here) words.push(before + letter + after);
+    words.push(before + after);
+    if (next !== undefined && next !== here) words.push(before + next + here + after.slice(next.length));
+    before += here;
   }
-  return [...repairs].map(([word, likelihood]) => ({ word, likelihood }));
+  for (const letter of alphabet) words.push(typed + letter);
+  return words;
+}
+
+function slipBetween(typed: string[], meant: string[]): keyof typeof LIKELIHOOD {
+  if (meant.length > typed.length) return 'omitted';
+  const at = typed.findIndex((letter, place) => letter !== meant[place]);
+  const [before, here = '', next] = [typed[at - 1], typed[at], typed[at + 1]];
+  if (meant.length < typed.length) {
+    if (here === before) return 'doubled';
+    return areConfused(here, next) || areConfused(here, before) ? 'confused' : 'extra';
+  }
+  if (next !== meant[at + 1]) return 'swapped';
+  return areConfused(meant[at] ?? '', here) ? 'confused' : 'wrong';
+}
+
+/** For one of the typed word's respellings. */
+export function toRepair(typed: string, word: string): Repair {
+  return { word, likelihood: LIKELIHOOD[slipBetween([...typed], [...word])] };
 }
 
 function countBits(bits: number): number {

@@ -11,6 +11,8 @@ export const LIBRARY_BITS = 28;
 export const FILTER_BITS = LIBRARY_BITS + 2;
 export const TYPE_MASK = 0b11 << LIBRARY_BITS;
 export const KEY_MASK = 2 ** KEY_BITS - 1;
+/** How many places there are. A place is an entry without its type and libraries. */
+export const PLACES = 2 ** (63 - FILTER_BITS);
 
 /** All that two bits hold. A fifth type needs a wider field and a new database format, so it does not compile. */
 const TYPE_CODES: Record<ItemType, 0 | 1 | 2 | 3> = { book: 0, ebook: 1, av: 2, periodical: 3 };
@@ -51,7 +53,7 @@ export function typeBits(type: ItemType): number {
   return TYPE_CODES[type] << LIBRARY_BITS;
 }
 
-/** The item key in a place, which is an entry without its type and libraries. */
+/** The item key in a place. */
 export function keyAt(place: number): number {
   return place % 2 ** KEY_BITS;
 }

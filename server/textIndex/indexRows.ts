@@ -1,24 +1,14 @@
-import { CompiledQuery, type Expression, type RawBuilder, sql } from 'kysely';
+import { CompiledQuery, sql } from 'kysely';
 
 import { jsonEntries, sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
-import { FILTER_BITS, KEY_MASK, LIBRARY_BITS } from './entry';
-import { type Match, matchText, rareFirst } from './match';
+import { LIBRARY_BITS } from './entry';
+import { type Match, matchText } from './match';
+import { ITEM_KEY, matching } from './selectMatches';
 
 export interface IndexRow {
   entry: bigint;
   tokens: string;
-}
-
-/** SQL for an index row's place in the index's order: its band and item key. */
-const PLACE = `("searchIndex".rowid >> ${FILTER_BITS})`;
-
-/** SQL for the key of the item that an index row stands for. */
-export const ITEM_KEY = `(${PLACE} & ${KEY_MASK})`;
-
-/** SQL that is true of the index rows that meet a condition. `text` is SQL that gives its `matchText`. */
-function matching(engine: Engine, text: Expression<string>): RawBuilder<boolean> {
-  return engine === 'sqlite' ? sql`"searchIndex" match ${text}` : sql`tokens @@ ${text}::tsquery`;
 }
 
 /** Each holding library is also a token, by its mask. */
@@ -28,32 +18,6 @@ export function libraryTokens(libraryMask: number): string[] {
   const tokens: string[] = [];
   for (let left = libraryMask; left !== 0; left &= left - 1) tokens.push(LIBRARY_TOKENS.get(left & -left) ?? '');
   return tokens;
-}
-
-/** What narrows a search. */
-export interface Narrowing {
-  /** SQL of the form `and ...`, about the row of "searchIndex". */
-  clauses: RawBuilder<unknown>;
-  /** The libraries that the clauses ask for; 0 for any. */
-  libraryMask: number;
-}
-
-/** A query for the places of the items that meet a condition, best first. It may stop early. */
-export function selectMatches(engine: Engine, match: Match, { clauses, libraryMask }: Narrowing): RawBuilder<unknown> {
-  const select = sql.raw(`select ${PLACE} as place`);
-  // One library's token spares reading most other entries. Asking for any of several costs more than it spares.
-  const library = LIBRARY_TOKENS.get(libraryMask);
-  const text = matchText(engine, rareFirst(match, library ? [library] : []));
-  if (engine === 'sqlite') {
-    return sql`${select} from "searchIndex" where ${matching(engine, sql.val(text))} ${clauses} order by rowid`;
-  }
-  // GIN gives matches in no order, so they are sorted a partition at a time. The planner misjudges rare words, and
-  // would walk the whole table in order for one: the subquery and "+ 0" leave it no such choice.
-  return sql`
-    ${select} from generate_series(0, 7) as part cross join lateral (
-      select rowid from "searchIndex"
-      where rowid >> 60 = part and ${matching(engine, sql`(select ${text}::tsquery)`)} order by rowid + 0 offset 0
-    ) as "searchIndex" where true ${clauses}`;
 }
 
 function allTokensOf({ entry, tokens }: IndexRow): string {
@@ -101,7 +65,7 @@ export async function lookUpEach(engine: Engine, queries: Queries, matches: read
   if (matches.length === 0) return found;
   const json = JSON.stringify({ ...matches.map((match) => matchText(engine, match)) });
   const { rows } = await sql<{ at: string; itemKey: number }>`
-    select sought.key as at, ${sql.raw(ITEM_KEY)} as "itemKey"
+    select sought.key as at, ${ITEM_KEY} as "itemKey"
     from ${jsonEntries(engine, json)} as sought cross join "searchIndex"
     where ${matching(engine, sql`sought.value`)}
   `.execute(queries);

@@ -14,7 +14,7 @@ export function rareFirst(rare: Match, common: readonly Match[]): Match {
   return common.length === 0 ? rare : { all: [{ any: [rare, NO_ITEM] }, ...common] };
 }
 
-/** All must hold. Most of the work is in stepping through lists that seldom meet, so only the first two are stepped through. */
+/** All must hold. Only the two rarest lists are intersected, and the others are tried where those two meet. */
 export function allOf(rarestFirst: readonly Match[], common: readonly Match[] = []): Match {
   if (rarestFirst.length === 0) return { all: [...common] };
   return rareFirst(rareFirst({ all: rarestFirst.slice(0, 2) }, rarestFirst.slice(2)), common);

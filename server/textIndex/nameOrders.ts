@@ -20,7 +20,10 @@ function bothOrders(name: string): string[] {
   return orders;
 }
 
-/** The name as written, then as else it may be typed. Commas only mark the order, so they are left out. */
+/**
+ * The name as written, then in the other orders in which it may be typed.
+ * Commas only mark the order, so they are left out.
+ */
 export function nameOrders(written: string): string[] {
   // "J.K." is read both as one word and as two, where "J. K." is only ever two.
   const name = written.replace(SPACE_BETWEEN_INITIALS, '');

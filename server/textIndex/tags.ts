@@ -18,7 +18,7 @@ export interface Facets {
   audience?: Audience;
 }
 
-/** Any mix of facets is one tag, since the index is slow to cross several that half of the catalogue has. */
+/** Any mix of facets is one tag, since the index is slow to intersect several that half of the catalogue has. */
 export function facetTag({ type, format, language = '', audience }: Facets): string {
   return `f${type ?? ''}_${format?.toLowerCase() ?? ''}_${audience ?? ''}_${language.replace(/[^a-z]/g, '')}`;
 }
@@ -37,7 +37,7 @@ export function tagsOf(item: ItemRow, { newest, title, series }: SortKeysRow): s
   return tags;
 }
 
-/** The tags of which an item with these facets has one. Books alone are too many for a tag to help. */
+/** An item with these facets has one of these tags. The type `book` alone gets none, since most items have it. */
 export function tagsFor({ type, format, language, audience }: Facets): string[] {
   if (!format && (language || audience)) return [facetTag({ language, audience })];
   if (!format) return type && type !== 'book' ? [facetTag({ type })] : [];

@@ -18,7 +18,7 @@ export function splitTitle(title: string): [main: string, rest: string] {
 
 const LONGEST_GIST = 40;
 
-/** A title's gist is its other words run together, which is the same whatever small words and spaces are typed. */
+/** A title's gist is its main words run together, which is the same whatever small words and spaces are typed. */
 export function gistToken(words: readonly string[]): string {
   const gist = words.filter((word) => !isSmall(word)).join('') || words.join('');
   return `g${gist.slice(0, LONGEST_GIST).toWellFormed()}`;

@@ -68,7 +68,7 @@ export function termsToSeek(word: string): string[] {
   return splitUnspaced(word, (characters) => (characters.length === 1 ? characters : pairsOf(characters)));
 }
 
-/** One reading of a text, word by word, whose every word the index holds for it. */
+/** The text's words, in a spelling that is among those indexed for it. */
 export function wordsOf(text: string): string[] {
   const words = fold(text).replaceAll(' & ', ' and ').replaceAll("'", '').match(LETTERS) ?? [];
   return HAS_UNSPACED.test(text) ? words.flatMap(termsToSeek) : words;

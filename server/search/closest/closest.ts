@@ -6,17 +6,21 @@ import type { Question } from '../plan';
 import { isCommonSlip } from '../typos';
 import { addRepairs, checkClues, type Clue, readClues } from './clues';
 import { CLOSE_ENOUGH, Judge } from './fit';
-import { Prober } from './probes';
+import { type Probe, Prober } from './probes';
 import { type CloseTitle, Shortlist } from './shortlist';
 
+/** The most that a title costs if it differs from what was typed only by spaces and a leading article. */
+const SAME_LETTERS = 0.8;
 /** The most that a title costs if it differs from what was typed by a small word, a form or an ending. */
 const NO_SLIP = 1.65;
-/** The same with one slip. */
+/** The most that it costs if it also differs by one slip. */
 const ONE_MISTAKE = 2.3;
-/** More key words than this are seldom together by chance, and any but one of them find a title. */
+/** More key words than this are seldom in one title by chance, and still identify it with one left out. */
 const FEW_KEY_WORDS = 2;
 
-/** Almost any few letters are one slip from some word, so alone they must be a common slip. */
+const TITLES_PER_GUESS = 2;
+
+/** Almost any few letters are one slip from some word. Typed alone, a word this short gets only common slips repaired. */
 const SHORT_WORD = 5;
 
 export interface NearSearch {
@@ -27,7 +31,7 @@ export interface NearSearch {
   isHeld: boolean;
 }
 
-/** Otherwise the words are scattered over its subjects and other fields. */
+/** Whether its title and names hold every key word. A hit may instead have them scattered over its subjects. */
 function isNamedBy(keys: readonly Clue[], { title, subtitle = '', authors, series }: CatalogItem): boolean {
   const words = wordsOf([title, subtitle, ...authors, series?.name].join(' '));
   return keys.every(({ word }) => words.includes(word));
@@ -38,19 +42,26 @@ async function nearWordsOf(lexicon: Lexicon, word: string, isAlone: boolean): Pr
   return (await lexicon.nearWords(word)).filter((near) => !isDoubtful || isCommonSlip(near)).map((near) => near.word);
 }
 
-/** Allows for slips and wrong words. Each look is dearer than the one before. */
+/** Allows for slips and wrong words. Each step costs more than the last, so it stops once a title is close enough. */
 async function lookForMistakes(shortlist: Shortlist, prober: Prober, lexicon: Lexicon): Promise<void> {
   const { keys, clues } = prober;
+  const judge = new Judge(clues, true);
+  const ask = (probes: Probe[]): Promise<boolean> => shortlist.add(probes, judge);
   const unknown = keys.filter(({ isUnknown }) => isUnknown);
+  if (keys.length === 1 && unknown.length === 1) {
+    await ask(prober.forGists());
+    if (shortlist.lowestCost <= SAME_LETTERS) return;
+  }
   const nearWords = (word: string): Promise<string[]> => nearWordsOf(lexicon, word, clues.length === 1);
   await addRepairs(unknown, nearWords, 1);
-  if (keys.length > 1 && unknown.length > 0) await shortlist.add(prober.forGists());
-  if (shortlist.lowestCost <= ONE_MISTAKE) return;
+  if (keys.length > 1 && unknown.length > 0) await ask(prober.forGists());
+  if (shortlist.lowestCost <= ONE_MISTAKE && keys.length > 1) return;
 
-  await shortlist.add([...prober.forEveryWord(), ...(keys.length > 1 ? [] : prober.forGists())]);
+  await shortlist.add(prober.forWholeTitles(), judge, TITLES_PER_GUESS);
+  await ask([...prober.forEveryWord(), ...(keys.length > 1 ? [] : prober.forGists())]);
   if (prober.isOpenEnded && shortlist.lowestCost > ONE_MISTAKE) {
-    const hasSeenAll = await shortlist.add(prober.forAllButLast());
-    if (!hasSeenAll) await shortlist.add(prober.forEveryEnding());
+    const hasSeenAll = await ask(prober.forAllButLast());
+    if (!hasSeenAll) await ask(prober.forEveryEnding());
   }
   if (shortlist.lowestCost <= CLOSE_ENOUGH) return;
 
@@ -60,7 +71,7 @@ async function lookForMistakes(shortlist: Shortlist, prober: Prober, lexicon: Le
   // A slip may have made another real word.
   const doubtsRealWords = unknown.length === 0 && keys.length <= FEW_KEY_WORDS;
   if (doubtsRealWords) await addRepairs(keys, nearWords, 1);
-  await shortlist.add([...afterFarRepairs, ...(doubtsRealWords ? prober.forGists() : []), ...allButOne]);
+  await ask([...afterFarRepairs, ...(doubtsRealWords ? prober.forGists() : []), ...allButOne]);
 }
 
 /** Titles that nearly match and are not among the hits, closest first. */
@@ -75,17 +86,17 @@ export async function findClosest(
   const { keys } = prober;
   const mayBeChance = question.field === 'all' && keys.length > FEW_KEY_WORDS && hits.length > 0;
   const isSpelledRight = isHeld && (!mayBeChance || hits.some((hit) => isNamedBy(keys, hit)));
-  const shortlist = new Shortlist(finder, new Judge(clues, false), question.field, hitKeys);
+  const shortlist = new Shortlist(finder, question.field, hitKeys);
+  const strictJudge = new Judge(clues, false);
 
-  // Most mistakes leave every word right, and need no look at the catalogue's words. One word is as likely a name or a
-  // subject as a title, so its gist is not enough.
+  // Most mistakes leave every word spelled right, and the gist finds those without the word table. A single word is as
+  // likely a name or a subject as a title, so it always goes on.
   if (keys.length > 1) {
-    await shortlist.add(prober.forGists());
+    await shortlist.add(prober.forGists(), strictJudge);
     if (isSpelledRight || shortlist.lowestCost <= NO_SLIP) return shortlist.best();
   }
   await checkClues(clues, lexicon);
-  shortlist.judge = new Judge(clues, !isSpelledRight);
-  if (isSpelledRight) await shortlist.add([...prober.forEveryWord(), ...prober.forGists()]);
+  if (isSpelledRight) await shortlist.add([...prober.forEveryWord(), ...prober.forGists()], strictJudge);
   else await lookForMistakes(shortlist, prober, lexicon);
   return shortlist.best();
 }

@@ -14,13 +14,14 @@ export interface Clue {
   isUnknown: boolean;
   /** It is the last word, so it may be half typed. */
   isLast: boolean;
-  /** If so, how many of the catalogue's words it starts, counted to one more than `ways` lists. */
+  /** For the last word: how many of the catalogue's words start with it, counted to one more than `alternatives` lists. */
   endings: number;
+  /** Its plural or singular, and its short or long form. */
   forms: string[];
-  /** Each is the words that a title must hold in its place. */
-  ways: string[][];
+  /** What may stand for it in a title: one word each, or several that must all be there. */
+  alternatives: string[][];
   /** Less likely repairs, too many to seek word by word. */
-  longShots: string[];
+  unlikelyRepairs: string[];
   /** How many slips the furthest of them takes. */
   slips: number;
 }
@@ -30,24 +31,26 @@ const MOST_WORDS = 16;
 const MOST_KEY_WORDS = 8;
 export const MOST_COMPLETIONS = 10;
 const MOST_SPLITS = 3;
+/** Of a real word. A large catalogue holds almost any two letters, so "gold" would be sought as "go ld". */
+const SHORTEST_HALF = 3;
 const MOST_REPAIRS = 6;
 const SHORTEST_LAST_KEY_WORD = 3;
 
 function keyPlaces(words: readonly string[]): Set<number> {
   const places = [...words.keys()];
-  const telling = places.filter((at) => !isSmall(words[at] ?? ''));
+  const main = places.filter((at) => !isSmall(words[at] ?? ''));
   // A letter or two at the end may be the start of anything.
   const last = words.at(-1) ?? '';
   const isStub = last.length < SHORTEST_LAST_KEY_WORD && isSpelled(last);
-  const whole = telling.filter((at) => !isStub || at < words.length - 1);
-  return new Set(([whole, telling].find(({ length }) => length > 0) ?? places).slice(0, MOST_KEY_WORDS));
+  const whole = main.filter((at) => !isStub || at < words.length - 1);
+  return new Set(([whole, main].find(({ length }) => length > 0) ?? places).slice(0, MOST_KEY_WORDS));
 }
 
 function addNumbers(clues: readonly Clue[], words: readonly string[]): void {
   for (let at = 0; at < words.length; at++) {
     const found = numberAt(words, at);
     if (!found) continue;
-    for (const clue of clues.slice(at, at + found.length)) clue.ways.push(...waysToWrite(found.value));
+    for (const clue of clues.slice(at, at + found.length)) clue.alternatives.push(...waysToWrite(found.value));
     at += found.length - 1;
   }
 }
@@ -59,15 +62,25 @@ export function readClues(query: string): Clue[] {
   const keys = keyPlaces(words);
   const clues = words.map((word, at): Clue => {
     const forms = otherFormsOf(word);
-    const ways = [word, ...forms].map((form) => [form]);
+    const alternatives = [word, ...forms].map((form) => [form]);
     const isLast = at === allWords.length - 1;
-    return { word, isKey: keys.has(at), isUnknown: false, isLast, endings: 0, forms, ways, longShots: [], slips: 0 };
+    return {
+      word,
+      isKey: keys.has(at),
+      isUnknown: false,
+      isLast,
+      endings: 0,
+      forms,
+      alternatives,
+      unlikelyRepairs: [],
+      slips: 0,
+    };
   });
   addNumbers(clues, words);
   return clues;
 }
 
-/** Keeps the ways that the catalogue has words for, and adds those that it has for joins, splits and endings. */
+/** Drops the alternatives whose words the catalogue lacks, and adds the joins, splits and completions that it has. */
 export async function checkClues(clues: readonly Clue[], lexicon: Lexicon): Promise<void> {
   const drafts = clues.map((clue, at) => {
     const [before, after] = [clues[at - 1], clues[at + 1]];
@@ -76,7 +89,7 @@ export async function checkClues(clues: readonly Clue[], lexicon: Lexicon): Prom
     );
     return {
       clue,
-      wholes: [...clue.ways, ...joins],
+      wholes: [...clue.alternatives, ...joins],
       splits: clue.isKey && isSpelled(clue.word) ? splitsOf(clue.word) : [],
     };
   });
@@ -86,13 +99,15 @@ export async function checkClues(clues: readonly Clue[], lexicon: Lexicon): Prom
     lexicon.lookUp(drafts.flatMap(({ wholes, splits }) => [...wholes, ...splits]).flat()),
   ]);
   for (const { clue, wholes, splits } of drafts) {
-    // Numbers, lone letters and unspaced text are not listed, so they may always be there.
-    const held = wholes.filter((way) => way.every((word) => lexicon.holds(word) || !isSpelled(word)));
-    const halves = splits.filter((pair) => pair.every((half) => lexicon.holds(half) || half === 'a' || half === 'i'));
-    const endings = clue === start ? completions.slice(0, MOST_COMPLETIONS).map((word) => [word]) : [];
-    clue.ways = [...held, ...endings, ...halves.slice(0, MOST_SPLITS)];
-    clue.endings = clue === start ? completions.length : 0;
+    // The word table leaves out numbers, lone letters and unspaced text, so these are never ruled out.
+    const held = wholes.filter((alternative) => alternative.every((word) => lexicon.holds(word) || !isSpelled(word)));
     clue.isUnknown = isSpelled(clue.word) && !lexicon.holds(clue.word);
+    const isHalf = (half: string): boolean =>
+      (lexicon.holds(half) || half === 'a' || half === 'i') && (clue.isUnknown || half.length >= SHORTEST_HALF);
+    const halves = splits.filter((pair) => pair.every(isHalf));
+    const endings = clue === start ? completions.slice(0, MOST_COMPLETIONS).map((word) => [word]) : [];
+    clue.alternatives = [...held, ...endings, ...halves.slice(0, MOST_SPLITS)];
+    clue.endings = clue === start ? completions.length : 0;
   }
 }
 
@@ -104,8 +119,8 @@ export async function addRepairs(
 ): Promise<void> {
   for (const clue of clues.slice(0, MOST_MISSPELLED_WORDS)) {
     const words = isSpelled(clue.word) ? await repairsOf(clue.word) : [];
-    for (const word of words.slice(0, MOST_REPAIRS)) clue.ways.push([word]);
-    clue.longShots.push(...words.slice(MOST_REPAIRS));
+    for (const word of words.slice(0, MOST_REPAIRS)) clue.alternatives.push([word]);
+    clue.unlikelyRepairs.push(...words.slice(MOST_REPAIRS));
     if (words.length > 0) clue.slips = slips;
   }
 }

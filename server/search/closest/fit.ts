@@ -8,11 +8,11 @@ export interface Candidate {
   title: string[];
   /** How many of those words come before the subtitle. */
   mainLength: number;
-  /** Of its authors and its series. */
+  /** The words of its authors and its series. */
   names: string[];
   /** The key words that it was not asked to hold. */
-  spared: readonly Clue[];
-  /** How many titles hold all the others. */
+  skipped: readonly Clue[];
+  /** How many titles the same probe found. */
   rivals: number;
 }
 
@@ -37,7 +37,7 @@ const COST = {
   noTitle: 1.5,
 };
 
-/** With a title this close, no key word is doubted. */
+/** Once a title costs no more than this, no key word is suspected of being wrong. */
 export const CLOSE_ENOUGH = 3.4;
 
 /** A slip for every four letters is still recognisable. */
@@ -138,7 +138,7 @@ export class Judge {
     for (const [at, clue] of this.clues.entries()) {
       const { word, isKey, isUnknown } = clue;
       const isPaired = pairing.places[at] !== undefined;
-      const isElsewhere = !isPaired && isKey && !candidate.spared.includes(clue);
+      const isElsewhere = !isPaired && isKey && !candidate.skipped.includes(clue);
       if (isPaired || isElsewhere) {
         const itsSlips = isPaired ? (pairing.slips[at] ?? 0) : clue.slips;
         letters += word.length;

@@ -1,50 +1,57 @@
 import { allOf, type Match } from '../../textIndex/match';
 import { gistToken, isSmall } from '../../textIndex/titleWords';
-import { exactToken, type Field, wordToken } from '../../textIndex/tokens';
+import { exactToken, type Field, wholeToken, wordToken } from '../../textIndex/tokens';
+import { commonnessOf } from '../commonness';
 import type { Question } from '../plan';
 import { type Clue, MOST_COMPLETIONS } from './clues';
 
-/** A question for the index, which gives only its first few answers. */
+/** A look-up in the index, of which only the first few hits are read. */
 export interface Probe {
   match: Match;
   /** The key words that it does not ask for. */
-  spared: Clue[];
+  skipped: Clue[];
 }
 
 /** Asking for every word with a shorter start would read too much of the index. */
 const SHORTEST_OPEN_START = 3;
-/** Of more key words than this, either half is enough to find the title by. */
-const MOST_SPARED_SINGLY = 5;
+/** With more key words than this, each half is left out in turn, and not each word. */
+const MOST_SKIPPED_SINGLY = 5;
 /** With one word wrong, the others are sought only as typed and in one other form. */
-const WAYS_BESIDE_A_WRONG_WORD = 2;
+const ALTERNATIVES_BESIDE_A_WRONG_WORD = 2;
 const MOST_GUESSES = 60;
 
-/** No title can hold it. */
-function isLost({ ways }: Clue): boolean {
-  return ways.length === 0;
+function matchesNothing({ alternatives }: Clue): boolean {
+  return alternatives.length === 0;
 }
 
-function holding({ ways }: Clue, fields: readonly Question['field'][], mostWays?: number): Match {
+function holding({ alternatives }: Clue, fields: readonly Question['field'][], mostAlternatives?: number): Match {
   const inAField = (word: string): Match => ({ any: fields.map((field) => wordToken(field, word)) });
-  return { any: ways.slice(0, mostWays).map((words) => ({ all: words.map(inAField) })) };
+  return { any: alternatives.slice(0, mostAlternatives).map((words) => ({ all: words.map(inAField) })) };
 }
 
 /** The typed words with each unknown one replaced. With none unknown, any one may be in another form. */
 function guessesAt(clues: readonly Clue[]): string[][] {
-  const told = clues.filter(({ isKey, word }) => isKey || !isSmall(word));
-  const waysOf = ({ ways, longShots }: Clue): string[][] => [...ways, ...longShots.map((repair) => [repair])];
-  if (told.some(({ isUnknown }) => isUnknown)) {
-    return told.reduce(
+  const mainClues = clues.filter(({ isKey, word }) => isKey || !isSmall(word));
+  const alternativesOf = ({ alternatives, unlikelyRepairs }: Clue): string[][] => [
+    ...alternatives,
+    ...unlikelyRepairs.map((repair) => [repair]),
+  ];
+  if (mainClues.some(({ isUnknown }) => isUnknown)) {
+    return mainClues.reduce(
       (starts: string[][], clue) =>
         starts
-          .flatMap((start) => (clue.isUnknown ? waysOf(clue) : [[clue.word]]).map((way) => [...start, ...way]))
+          .flatMap((start) =>
+            (clue.isUnknown ? alternativesOf(clue) : [[clue.word]]).map((alternative) => [...start, ...alternative]),
+          )
           .slice(0, MOST_GUESSES),
       [[]],
     );
   }
-  const typed = told.map(({ word }) => word);
-  const changed = told.flatMap((clue, at) =>
-    waysOf(clue).flatMap((way) => (way.every(isSmall) ? [] : [typed.toSpliced(at, 1, ...way)])),
+  const typed = mainClues.map(({ word }) => word);
+  const changed = mainClues.flatMap((clue, at) =>
+    alternativesOf(clue).flatMap((alternative) =>
+      alternative.every(isSmall) ? [] : [typed.toSpliced(at, 1, ...alternative)],
+    ),
   );
   return [typed, ...changed].slice(0, MOST_GUESSES);
 }
@@ -62,12 +69,12 @@ export class Prober {
     this.fields = question.field === 'all' ? ['title', 'author'] : [question.field];
   }
 
-  /** Titles that are just the typed words, or start so. It finds "Love" where thousands of titles have that word. */
+  /** Titles that are just the typed words, or start with them. It finds "Love" among thousands that have that word. */
   forGists(): Probe[] {
     const { keys, clues, fields, question } = this;
     // Exact mode ignores spaces, so this finds a field whose words were all run together.
     const runTogether = exactToken(fields[0], question.query);
-    if (fields[0] !== 'title') return [{ match: runTogether, spared: [] }];
+    if (fields[0] !== 'title') return [{ match: runTogether, skipped: [] }];
     const words = clues.map(({ word }) => word);
     const typed = gistToken(words);
     const matches: Match[] = [{ any: [runTogether, typed] }];
@@ -85,15 +92,29 @@ export class Prober {
 
     const by = words.lastIndexOf('by');
     const [titleGuesses, surname] = [by > 0 ? guessesAt(clues.slice(0, by)).map(gistToken) : [], keys.at(-1)];
-    if (titleGuesses.length > 0 && surname && clues.indexOf(surname) > by && !isLost(surname)) {
+    if (titleGuesses.length > 0 && surname && clues.indexOf(surname) > by && !matchesNothing(surname)) {
       matches.push({ all: [{ any: titleGuesses }, holding(surname, fields)] });
     }
-    return matches.map((match) => ({ match, spared: keys }));
+    return matches.map((match) => ({ match, skipped: keys }));
+  }
+
+  /**
+   * With one key word among small ones: the title as typed, for each word that it may be. Their gists have so many
+   * titles that "The Land" would crowd out "On the Island".
+   */
+  forWholeTitles(): Probe[] {
+    const { keys, clues, fields } = this;
+    const [key] = keys;
+    if (!key || keys.length > 1 || clues.length === 1 || fields[0] !== 'title') return [];
+    return key.alternatives.map((alternative) => {
+      const words = clues.flatMap((clue) => (clue === key ? alternative : clue.word));
+      return { match: wholeToken('title', words.join(' ')), skipped: keys };
+    });
   }
 
   /** Titles that hold every key word in some form. */
   forEveryWord(): Probe[] {
-    return this.sparing([], [this.question.field]);
+    return this.skipping([], [this.question.field]);
   }
 
   /** Whether the last key word starts more words than are listed. */
@@ -102,7 +123,7 @@ export class Prober {
   }
 
   forAllButLast(): Probe[] {
-    return this.sparing(this.keys.slice(-1), this.fields);
+    return this.skipping(this.keys.slice(-1), this.fields, ALTERNATIVES_BESIDE_A_WRONG_WORD);
   }
 
   /** Every key word, with any ending to the last. A real word is not sought so: its own entries would all be read. */
@@ -110,32 +131,34 @@ export class Prober {
     const { keys, fields } = this;
     const last = keys.at(-1);
     const others = keys.slice(0, -1);
-    if (!last?.isUnknown || last.word.length < SHORTEST_OPEN_START || others.some(isLost)) return [];
+    if (!last?.isUnknown || last.word.length < SHORTEST_OPEN_START || others.some(matchesNothing)) return [];
     const starts = fields.map((field) => ({ startingWith: wordToken(field, last.word) }));
-    return [{ match: { all: [...others.map((clue) => holding(clue, fields)), { any: starts }] }, spared: [] }];
+    return [{ match: { all: [...others.map((clue) => holding(clue, fields)), { any: starts }] }, skipped: [] }];
   }
 
-  /** Titles that hold all but one, for each one. */
+  /** Leaves out each key word in turn. */
   forAllButOne(): Probe[] {
     const { keys } = this;
     const half = keys.length / 2;
     const choices =
-      keys.length > MOST_SPARED_SINGLY ? [keys.slice(0, half), keys.slice(half)] : keys.map((key) => [key]);
-    const probes = choices.flatMap((spared) => this.sparing(spared, this.fields, WAYS_BESIDE_A_WRONG_WORD));
+      keys.length > MOST_SKIPPED_SINGLY ? [keys.slice(0, half), keys.slice(half)] : keys.map((key) => [key]);
+    const probes = choices.flatMap((skipped) => this.skipping(skipped, this.fields, ALTERNATIVES_BESIDE_A_WRONG_WORD));
     if (keys.length < 3 || this.fields[0] !== 'title') return probes;
     // Where the other words are common, these still find a title with a word added or a wrong last word.
-    const gists = keys.map((spared) => gistToken(keys.filter((key) => key !== spared).map(({ word }) => word)));
+    const gists = keys.map((skipped) => gistToken(keys.filter((key) => key !== skipped).map(({ word }) => word)));
     return [
       ...probes,
-      ...[{ any: gists }, { startingWith: gists.at(-1) ?? '' }].map((match) => ({ match, spared: keys })),
+      ...[{ any: gists }, { startingWith: gists.at(-1) ?? '' }].map((match) => ({ match, skipped: keys })),
     ];
   }
 
-  private sparing(spared: Clue[], fields: readonly Question['field'][], mostWays?: number): Probe[] {
-    const asked = this.keys.filter((clue) => !spared.includes(clue));
-    if (asked.length === 0 || asked.some(isLost)) return [];
-    const longestFirst = asked.sort((a, b) => b.word.length - a.word.length);
-    const match = allOf(longestFirst.map((clue) => holding(clue, fields, clue.isUnknown ? undefined : mostWays)));
-    return [{ match, spared }];
+  private skipping(skipped: Clue[], fields: readonly Question['field'][], mostAlternatives?: number): Probe[] {
+    const asked = this.keys.filter((clue) => !skipped.includes(clue));
+    if (asked.length === 0 || asked.some(matchesNothing)) return [];
+    const rarestFirst = asked.sort((a, b) => commonnessOf(a.word) - commonnessOf(b.word));
+    const match = allOf(
+      rarestFirst.map((clue) => holding(clue, fields, clue.isUnknown ? undefined : mostAlternatives)),
+    );
+    return [{ match, skipped }];
   }
 }

@@ -41,8 +41,11 @@ export function otherFormsOf(word: string): string[] {
 
 /** Each way in which it could be two words run together, the most even first. */
 export function splitsOf(word: string): [string, string][] {
-  return Array.from(
-    { length: Math.max(0, word.length - 1) },
-    (_, at) => [word.slice(0, at + 1), word.slice(at + 1)] as [string, string],
-  ).sort((a, b) => Math.abs(a[0].length - a[1].length) - Math.abs(b[0].length - b[1].length));
+  const splits: [string, string][] = [];
+  let first = '';
+  for (const character of word) {
+    if (first) splits.push([first, word.slice(first.length)]);
+    first += character;
+  }
+  return splits.sort((a, b) => Math.abs(a[0].length - a[1].length) - Math.abs(b[0].length - b[1].length));
 }

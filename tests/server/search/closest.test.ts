@@ -207,3 +207,15 @@ test('a slip that could also be a small word finds its title among many that are
   const { closest } = await openShelf([...nights, ...longer, { title: 'Tea with Ida' }, { title: 'Night Watch' }]);
   expect((await closest('night wath'))?.[0]).toBe('Night Watch');
 });
+
+test('a slip in the one main word finds its title among many that have only that word or a neighbour', async () => {
+  const crowd = ['Island', 'The Land'].flatMap((title) => Array.from({ length: 40 }, () => ({ title })));
+  const { closest } = await openShelf([...crowd, { title: 'On the Island' }]);
+  expect((await closest('on the iland'))?.[0]).toBe('On the Island');
+});
+
+test('namesakes of one title do not hide another that is as close', async () => {
+  const namesakes = Array.from({ length: 8 }, () => ({ title: 'Silver Crow' }));
+  const { closest } = await openShelf([...namesakes, { title: 'Silver Crown' }]);
+  expect((await closest('silver crowm'))?.slice(0, 3)).toEqual(['Silver Crow', 'Silver Crown', 'Silver Crow']);
+});
