@@ -5,8 +5,9 @@ import pg from 'pg';
 import Cursor from 'pg-cursor';
 
 import { type Database, type Queries, WRITE_TURN_TIMEOUT_MS } from './database';
+import { MarkingCompiler } from './markingCompiler';
 import { ABANDONED_TURN_MS, postgresWriter } from './postgresWriter';
-import { MarkingCompiler, PreparedStatements, preparing } from './preparing';
+import { PreparedStatements, preparing } from './preparing';
 
 /** Longer than a writer waits for its turn, and shorter than the app waits for a reply. */
 const SILENCE_LIMIT_MS = 12_000;
@@ -63,11 +64,14 @@ export function openPostgres(connectionString: string): Database {
     read,
     write,
     // PostgreSQL deletes no rows when a table is dropped.
-    restructure: (work) => statements.suspendedFor(() => write(work)),
+    restructure: write,
     snapshot: (work) =>
       read.transaction().setIsolationLevel('repeatable read').setAccessMode('read only').execute(work),
     // PostgreSQL's autovacuum does this in its own time.
     dropErased: () => Promise.resolve(),
+    reusePlans() {
+      statements.includesBuilt = true;
+    },
     limitSilence() {
       silenceLimitMs = SILENCE_LIMIT_MS;
     },

@@ -70,6 +70,8 @@ export function openSqlite(file: string, { isMapped = true } = {}): Database {
     async dropErased() {
       await writer.alone(() => sql`pragma wal_checkpoint(truncate)`.execute(writes));
     },
+    // SQLite's plans do not depend on a table's size, so its driver always reuses them.
+    reusePlans: () => undefined,
     // No network lies between this process and the file.
     limitSilence: () => undefined,
     async close() {
