@@ -1,6 +1,7 @@
 import { sql } from 'kysely';
 
 import type { Database, Engine, Queries } from '../db/database';
+import { commitWithoutWaiting } from '../db/lazyCommit';
 import { fileNewEntries } from './indexRows';
 
 /** In a catalogue's first load, the index is not in use yet, and is tidied afterwards. */
@@ -69,6 +70,7 @@ async function loadIntoPostgres(database: Database, stage: LoadStage, load: Load
     }
     return database.write(async (transaction) => {
       await deferFlushing(transaction);
+      await commitWithoutWaiting('postgres', transaction);
       return work(transaction);
     });
   };

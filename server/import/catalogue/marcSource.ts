@@ -26,7 +26,7 @@ async function* readInWorkers(job: MarcJob): AsyncGenerator<Chunk> {
   const readers = Array.from({ length: of }, (_, index) => {
     const worker = new Worker(new URL('marcWorker.mjs', import.meta.url), {
       workerData: [job, { index, of } satisfies Share],
-      resourceLimits: { maxYoungGenerationSizeMb: 24, maxOldGenerationSizeMb: 256 },
+      resourceLimits: { maxYoungGenerationSizeMb: 48, maxOldGenerationSizeMb: 256 },
     });
     return { worker, messages: on(worker, 'message') };
   });
