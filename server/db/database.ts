@@ -9,7 +9,7 @@ export interface Database {
   readonly engine: Engine;
   /** SQLite's. */
   readonly file?: string;
-  /** Sees committed data and never waits for a writer. */
+  /** Sees committed data and takes no lock. On PostgreSQL it pauses briefly behind a backlog of this process's writes. */
   readonly read: Queries;
   /**
    * Runs `work` as one transaction. Writers take turns, across processes too, so what `work` reads stays true until

@@ -8,6 +8,7 @@ import { type Database, type Queries, WRITE_TURN_TIMEOUT_MS } from './database';
 import { MarkingCompiler } from './markingCompiler';
 import { ABANDONED_TURN_MS, postgresWriter } from './postgresWriter';
 import { PreparedStatements, preparing } from './preparing';
+import { ReadPause } from './readPause';
 
 /** Longer than a writer waits for its turn, and shorter than the app waits for a reply. */
 const SILENCE_LIMIT_MS = 12_000;
@@ -22,7 +23,12 @@ class PreparingDialect extends PostgresDialect {
   }
 }
 
-function connect(settings: pg.PoolConfig, statements: PreparedStatements, silenceLimitMs: () => number): Queries {
+function connect(
+  settings: pg.PoolConfig,
+  statements: PreparedStatements,
+  silenceLimitMs: () => number,
+  pause?: ReadPause,
+): Queries {
   const types = new pg.TypeOverrides();
   types.setTypeParser(pg.types.builtins.INT8, Number);
   const pool = new pg.Pool({ types, connectionTimeoutMillis: WRITE_TURN_TIMEOUT_MS, ...settings });
@@ -39,15 +45,21 @@ function connect(settings: pg.PoolConfig, statements: PreparedStatements, silenc
   const onCreateConnection = async (connection: DatabaseConnection): Promise<void> =>
     void (await connection.executeQuery(CompiledQuery.raw('set jit = off')));
   return new Kysely({
-    dialect: new PreparingDialect({ pool: preparing(pool, statements), cursor: Cursor, onCreateConnection }),
+    dialect: new PreparingDialect({
+      pool: preparing(pool, statements),
+      cursor: Cursor,
+      onCreateConnection,
+      onReserveConnection: pause && (() => pause.over),
+    }),
   });
 }
 
 export function openPostgres(connectionString: string): Database {
   const statements = new PreparedStatements();
+  const readPause = new ReadPause();
   let silenceLimitMs = 0;
   // Separate pools, so that writers waiting for their turn never hold up a read.
-  const read = connect({ connectionString, max: 8 }, statements, () => silenceLimitMs);
+  const read = connect({ connectionString, max: 8 }, statements, () => silenceLimitMs, readPause);
   const writer = connect(
     {
       connectionString,
@@ -58,7 +70,7 @@ export function openPostgres(connectionString: string): Database {
     statements,
     () => silenceLimitMs,
   );
-  const write = postgresWriter(writer);
+  const write = postgresWriter(writer, readPause);
   return {
     engine: 'postgres',
     read,

@@ -4,6 +4,7 @@ import { expect, onTestFinished, test } from 'vitest';
 
 import type { Database } from '../../../server/db/database';
 import { openDatabase } from '../../../server/formats/open';
+import { listStaffKeys } from '../../../server/members/staffKeys';
 import { scratchLocation } from '../support/testDatabase';
 
 /** Whether another connection has taken its place in the queue for the write lock. */
@@ -38,4 +39,17 @@ test("a server's waiting writes go before an import's next batch", async () => {
   await importer.write(async () => order.push('next batch'));
   await Promise.all(waiting);
   expect(order).toEqual(['renewal', 'checkout', 'next batch']);
+});
+
+test('a backlog of writes never keeps a read waiting until they end', async () => {
+  const location = await scratchLocation();
+  const [importer, server] = [await openDatabase(location), await openDatabase(location)];
+  onTestFinished(async () => void (await Promise.all([importer.close(), server.close()])));
+
+  let backlog: Promise<string[]>[] = [];
+  await importer.write(async () => {
+    backlog = Array.from({ length: 5 }, () => server.write(() => listStaffKeys(server.read)));
+    await expect.poll(() => isWriterWaiting(importer), { timeout: 5000 }).toBe(true);
+  });
+  expect(await Promise.all(backlog)).toEqual([[], [], [], [], []]);
 });
