@@ -31,7 +31,7 @@ test('saved screens open when the signal goes, although only Home has been shown
   await tap(page, 'screens.MyLibrary');
   await expect(text(page, 'Tide Tables').first()).toBeVisible();
   await tap(page, 'common.back');
-  await tap(page, 'screens.Card');
+  await tap(page, 'Membership Card');
   await expect(text(page, 'card.validAsOf')).toBeVisible();
 });
 

@@ -1,6 +1,6 @@
 import { expect, type Page } from '@playwright/test';
 
-import { button, openAs, screen, startingWith, text } from './app';
+import { button, expectPagesDownloaded, holdStill, openAs, screen, startingWith, text } from './app';
 import { test, testInNewCity } from './fixtures';
 import { badGateway, breakCalls } from './network';
 import { MAYA } from './visitors';
@@ -53,6 +53,9 @@ export function testStates(look: (page: Page, what: string) => Promise<void>, on
       const failing = new Promise<void>((resolve) => (fail = resolve));
       const repair = await breakCalls(page, call, (route) => failing.then(() => badGateway(route)));
       await (PERSONAL.includes(dataScreen) ? openAs(page, MAYA, path) : page.goto(path));
+      // The page must be mounted before the call fails. Otherwise mounting would send a second one.
+      await expectPagesDownloaded(page);
+      await holdStill(page);
 
       await expect(screen(page).getByRole('progressbar', { name: startingWith('common.loading') })).toBeVisible();
       await lookAt('loading');
