@@ -6,6 +6,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
 
+import { findSubscriber } from '../../../server/alerts/subscription';
 import { writeBackup } from '../../../server/backup/writeBackup';
 import { createCity } from '../../../server/city/city';
 import { type DatabaseLocation, openDatabase, sqliteFile } from '../../../server/formats/open';
@@ -14,6 +15,7 @@ import { importFiles } from '../../../server/import/importFiles';
 import { ImportReport } from '../../../server/import/report';
 import { createStaffKey } from '../../../server/members/staffKeys';
 import { readSettings } from '../../../server/settings';
+import { ED, storeFormat2 } from './format2Scene';
 import { type Call, CATALOGUE, liveThroughAMonth, readEverything } from './frozenCity';
 
 const [folder] = process.argv.slice(2);
@@ -50,7 +52,10 @@ async function freeze(location: DatabaseLocation) {
       await importFiles({ context, options: { source: 'default' }, report, progress }, 'catalog', [file]);
     },
   });
+  Object.assign(tokens, await storeFormat2(call, staffKey));
   const replies = await readEverything(call, tokens);
+  // The token that an email to this member would carry in its link to turn alerts off.
+  tokens.alertsOff = (await database.write((transaction) => findSubscriber(transaction, ED.cardNo))).offToken;
   writeFileSync(join(folder, `${database.engine}-replies.json`), JSON.stringify({ now, tokens, replies }));
   if (database.engine === 'sqlite') await writeBackup(context, join(folder, 'city.backup'));
   await app.close();

@@ -77,12 +77,14 @@ export async function readEverything(call: Call, tokens: Record<string, string>)
   const replies: [string, string, unknown][] = [];
   const read = async (caller: string, path: string) => {
     const reply = await call(tokens[caller], 'GET', path);
-    replies.push([caller, path, reply]);
+    // The city's features are not stored, and a later release may offer more.
+    replies.push([caller, path, { ...reply, features: undefined }]);
     return reply;
   };
   for (const path of ['/city', '/libraries', '/notices', '/events', '/eresources']) await read('staff', path);
-  for (const path of ['/staff/reservations', '/staff/requests']) await read('staff', path);
-  for (const word of 'amber blue copper dusty economie 바다 gull heron iron zine'.split(' ')) {
+  for (const path of ['/staff/reservations', '/staff/requests', '/staff/pull-list', '/staff/reshelve-list'])
+    await read('staff', path);
+  for (const word of 'amber blue copper dusty economie 바다 gull heron iron zine juniper kelp lark moss'.split(' ')) {
     const { items } = await read('staff', `/search?query=${encodeURIComponent(word)}`);
     await read('staff', `/items/${items[0].id}`);
   }
@@ -94,8 +96,8 @@ export async function readEverything(call: Call, tokens: Record<string, string>)
     'her&mode=startsWith',
   ];
   for (const search of searches) await read('staff', `/search?query=${search}`);
-  for (const name of Object.keys(CARDS)) {
-    for (const path of ['', '/loans', '/history', '/reservations', '/requests', '/messages'])
+  for (const name of Object.keys(tokens).filter((caller) => caller !== 'staff')) {
+    for (const path of ['', '/loans', '/history', '/reservations', '/requests', '/messages', '/list'])
       await read(name, `/me${path}`);
   }
   return replies;
