@@ -68,3 +68,15 @@ test('with two cards, each note says whose it is, and the other card still renew
   screen.getByText('Theo Test owes 0.50.');
   expect(screen.queryByRole('button', { name: /^(Renew Moon Boat|Pay)/ })).toBeNull();
 });
+
+test('Home gives one row to a household whose cards all expire soon', async () => {
+  const city = await openCity();
+  const family = [];
+  for (const name of ['Noor Test', 'Theo Test', 'Ida Test']) family.push(await city.addMember({ name }));
+  for (const { cardNo } of family) await city.call('PATCH', `/staff/members/${cardNo}`, { expiresOn: '2027-03-25' });
+  await launchApp({ member: family[0], path: '/cards' });
+  for (const member of family.slice(1)) await addCard(member);
+  await launchApp();
+  await screen.findByRole('button', { name: /^Noor Test’s card expires in.*Also: Theo Test, Ida Test/ });
+  expect(screen.getAllByText(/card expires in/)).toHaveLength(1);
+});

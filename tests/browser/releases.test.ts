@@ -6,7 +6,7 @@ import { test } from './support/fixtures';
 import { breakCalls, noAnswer } from './support/network';
 
 /** A browser holds the same values as a phone. These go with the tab, and the others stay. */
-const PERSONAL = ['library.session', 'library.savedPersonal', 'library.recentQueries'];
+const PERSONAL = ['library.session', 'library.savedPersonal', 'library.savedForLater', 'library.recentQueries'];
 
 for (const release of RELEASES) {
   test(`what ${release} saved opens in a browser that gets no reply`, async ({ page }) => {
@@ -15,7 +15,7 @@ for (const release of RELEASES) {
     await page.addInitScript(
       ({ values, personal }) => {
         for (const [key, value] of Object.entries(values)) {
-          (personal.includes(key) ? sessionStorage : localStorage).setItem(key, value);
+          (personal.some((start) => key.startsWith(start)) ? sessionStorage : localStorage).setItem(key, value);
         }
       },
       { values: { ...asyncStorage, ...secureStore }, personal: PERSONAL },

@@ -60,10 +60,14 @@ export function needsAttention(
   ];
 }
 
-/** Adds the cards' standing: an unusable card first, an expiry or a debt last. A credit is left out. */
-export function withStanding(attention: readonly Attention[], news: readonly StandingNews[]): Attention[] {
-  const ofCards = news.flatMap(({ kind, headline, reason = t('standing.seeBalance') }) =>
-    kind === 'inCredit' ? [] : { kind, headline, titles: reason },
-  );
-  return sortBy([...attention, ...ofCards], ({ kind }) => kind !== 'unusable');
+/** Adds the cards' standing. Each kind gets one row, so that a household's still fits on the screen. */
+export function withStanding(attention: readonly Attention[], news: readonly Owned<StandingNews>[]): Attention[] {
+  function rowOf(kind: 'unusable' | 'expiring' | 'owing'): Attention[] {
+    const [first, ...others] = news.filter((one) => one.kind === kind);
+    if (!first) return [];
+    const holders = others.flatMap(({ holder }) => holder ?? []);
+    const titles = holders.length > 0 ? t('standing.alsoFor', { holders }) : (first.reason ?? t('standing.seeBalance'));
+    return [{ kind, headline: first.headline, titles }];
+  }
+  return [...rowOf('unusable'), ...attention, ...rowOf('expiring'), ...rowOf('owing')];
 }
