@@ -1,6 +1,6 @@
 import { sqlList } from '../db/bulk';
 import type { Engine, Queries } from '../db/database';
-import { fileNewEntries, lookUpEach } from '../textIndex/indexRows';
+import { flushPendingList, lookUpEach } from '../textIndex/indexRows';
 import { editionMatch } from './identity';
 import { lastKey } from './lastKey';
 import { readTitles } from './readTitles';
@@ -66,7 +66,7 @@ async function findLookalikes(
     return match ? [{ controlNumber, match }] : [];
   });
   const matches = sought.map(({ match }) => match);
-  if (matches.length >= MANY_LOOK_UPS) await fileNewEntries(engine, queries);
+  if (matches.length >= MANY_LOOK_UPS) await flushPendingList(engine, queries);
   const found = await lookUpEach(engine, queries, matches);
   return new Map(sought.map(({ controlNumber }, at) => [controlNumber, found[at]?.sort((a, b) => a - b) ?? []]));
 }

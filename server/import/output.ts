@@ -74,7 +74,9 @@ export class TextOutput implements Output {
     const unlisted = report.skippedCount - this.listed.length - report.leftOutCopies.length;
     const lines = [
       ...report.notes,
-      ...(report.accented.size > 0 ? [`Accents were read as in ${[...report.accented].map(quoted).join(', ')}.`] : []),
+      ...(report.accented.size > 0
+        ? [`Check that these read correctly: ${[...report.accented].map(quoted).join(', ')}.`]
+        : []),
       ...report.warnings.map(({ at, reason, count }) => {
         return `Note, ${at}${count > 1 ? ` and ${formatCount(count - 1)} more` : ''}: ${reason}`;
       }),

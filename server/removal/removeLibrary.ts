@@ -10,7 +10,7 @@ import { commitWithoutWaiting } from '../db/lazyCommit';
 import { oneAtATime, type Serial } from '../db/oneAtATime';
 import { staffNotFound } from '../refusal';
 import { catalogueAddressOf, dropSomeRemoteRecords } from '../remote/remoteRecords';
-import { fileNewEntries } from '../textIndex/indexRows';
+import { flushPendingList } from '../textIndex/indexRows';
 import { catchUpOnMerging } from '../textIndex/indexUpkeep';
 import { deletedLibraryIds, releaseLibraryBit } from '../textIndex/libraryBits';
 import { refuseWhileLibraryInUse } from './inUse';
@@ -25,7 +25,7 @@ async function writeInBatches<Result>(
     if (result !== undefined) return result;
     await setImmediate();
     // Flushes new index entries and the engine's log now. Left to pile up, they would make one later batch slow.
-    await fileNewEntries(database.engine, database.read);
+    await flushPendingList(database.engine, database.read);
     await database.dropErased();
     await setImmediate();
   }

@@ -33,10 +33,9 @@ export async function browse(database: Database, query: BrowseQuery): Promise<Br
 export async function listLanguages(database: Database): Promise<CatalogueLanguage[]> {
   const finder = HitFinder.unfiltered(database);
   const prefix = facetTag({});
-  const languages: CatalogueLanguage[] = [];
-  for (const tag of await tagsStartingWith(database.read, prefix)) {
-    const titles = await finder.count(tag, SEARCH_TOTAL_CAP);
-    if (titles > 0) languages.push({ code: tag.slice(prefix.length), titles });
-  }
-  return languages.sort((a, b) => b.titles - a.titles);
+  const tags = await tagsStartingWith(database.read, prefix);
+  const languages = await Promise.all(
+    tags.map(async (tag) => ({ code: tag.slice(prefix.length), titles: await finder.count(tag, SEARCH_TOTAL_CAP) })),
+  );
+  return languages.filter(({ titles }) => titles > 0).sort((a, b) => b.titles - a.titles);
 }

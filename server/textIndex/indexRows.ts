@@ -76,7 +76,7 @@ export async function lookUpEach(engine: Engine, queries: Queries, matches: read
 /**
  * Moves new entries from GIN's pending list, which every look-up reads through, into the index proper.
  */
-export async function fileNewEntries(engine: Engine, transaction: Queries): Promise<void> {
+export async function flushPendingList(engine: Engine, transaction: Queries): Promise<void> {
   if (engine === 'sqlite') return;
   // This changes many pages. Unless they go to disk as it works, every commit waits for them at the next checkpoint.
   await sql`

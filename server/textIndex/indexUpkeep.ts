@@ -2,7 +2,7 @@ import { sql } from 'kysely';
 
 import type { Database, Engine, Queries } from '../db/database';
 import { commitWithoutWaiting } from '../db/lazyCommit';
-import { fileNewEntries } from './indexRows';
+import { flushPendingList } from './indexRows';
 
 /** In a catalogue's first load, the index is not in use yet, and is tidied afterwards. */
 type LoadStage = 'loading' | 'firstLoad';
@@ -64,7 +64,7 @@ async function loadIntoPostgres(database: Database, stage: LoadStage, load: Load
   const write: Database['write'] = async (work) => {
     if (++batches % BATCHES_PER_FLUSH[stage] === 0) {
       await flush;
-      flush = fileNewEntries('postgres', database.read);
+      flush = flushPendingList('postgres', database.read);
       // A failure is thrown where the flush is next awaited. Until then, it must not count as unhandled.
       flush.catch(() => undefined);
     }
@@ -76,7 +76,7 @@ async function loadIntoPostgres(database: Database, stage: LoadStage, load: Load
   };
   await load({ ...database, write });
   await flush;
-  await fileNewEntries('postgres', database.read);
+  await flushPendingList('postgres', database.read);
 }
 
 /** Runs a load of many batches, which it must write through the database that it is given. */
@@ -94,7 +94,7 @@ export async function whileRefillingIndex(
 ): Promise<void> {
   await (engine === 'sqlite' ? configureFts(transaction, 'firstLoad') : deferFlushing(transaction));
   await refill();
-  await (engine === 'sqlite' ? configureFts(transaction, 'usual') : fileNewEntries(engine, transaction));
+  await (engine === 'sqlite' ? configureFts(transaction, 'usual') : flushPendingList(engine, transaction));
 }
 
 const PAGES_PER_SHORT_MERGE = 150;
