@@ -57,6 +57,16 @@ export const HOUSEHOLD_SCENES = {
   ],
   'cards-remove': at('/cards', sees('cards.main'), (page) => button(page, 'cards.remove').last().click(), seesDialog),
   'household-home': at('/', sees('home.dueSoon.later', { count: 4 })),
+  'household-home-standing': [
+    async (page: Page, staff: BackOffice) => {
+      const standing = { expiresOn: staff.day(20).format('YYYY-MM-DD'), balance: 150 };
+      for (const { cardNo } of await openHousehold(page, staff))
+        await staff.call('PATCH', `/staff/members/${cardNo}`, standing);
+      await page.goto('/');
+    },
+    sees('home.dueSoon.later', { count: 4 }),
+    (page: Page) => expect(page.getByText(/Mina Varga.*Featherstonehaugh[^:]*$/)).toHaveCount(2),
+  ],
   'household-card': at('/card', sees('card.validAsOf')),
   'household-loans': at('/my-library', seesEveryLoan),
   'household-renew-all': at('/my-library', seesEveryLoan, taps('loans.renewAll'), seesDialog),
