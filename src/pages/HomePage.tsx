@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
-import { type ReactElement, useDeferredValue } from 'react';
+import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -65,20 +65,10 @@ export function HomePage({ navigation }: PageProps<'Home'>): ReactElement {
           <HomeToday />
           <HomeShelf />
           <HomeTiles />
-          <BelowTheFold />
+          <LatestNotices />
+          <UpcomingEvents />
         </View>
       </ScrollView>
-    </>
-  );
-}
-
-/** Left out of Home's first frame, which then comes sooner. */
-function BelowTheFold(): ReactElement | null {
-  if (!useDeferredValue(true, false)) return null;
-  return (
-    <>
-      <LatestNotices />
-      <UpcomingEvents />
     </>
   );
 }
