@@ -64,6 +64,8 @@ async function addApi(api: Api, context: ServingContext, settings: Settings): Pr
     reply.header('cache-control', 'no-store');
     context.requestQueue.add(done);
   });
+  // A queued request whose client has gone would otherwise start after the database has closed.
+  api.addHook('onClose', (_api, done) => context.requestQueue.add(done));
   await limitRate(api, context, settings.rateLimitPerMinute);
   guardRoutes(api, context);
   await documentRoutes(api);
