@@ -17,17 +17,8 @@ export interface MarcJob {
   layout?: HoldingsLayout;
 }
 
-/** Several readers of one file take its chunks in turn. */
-export interface Share {
-  index: number;
-  of: number;
-}
-
-const WHOLE_FILE: Share = { index: 0, of: 1 };
-
 /** The records that end in one chunk of a file, with all the work done on them that needs no database. */
 export interface Chunk<Form = Listing> {
-  recordsBefore: number;
   /** From the start of the file. */
   bytesRead: number;
   listings: Form[];
@@ -50,7 +41,7 @@ export async function* readMarc(file: InputFile, progress?: Progress): AsyncGene
   }
 }
 
-export async function* readChunks({ file, layout }: MarcJob, share = WHOLE_FILE): AsyncGenerator<Chunk> {
+export async function* readChunks({ file, layout }: MarcJob): AsyncGenerator<Chunk> {
   const analyser = new ItemAnalyser();
   const copyReader = layout && new CopyReader(layout);
   const toListing = (result: MarcResult): Listing => {
@@ -59,9 +50,8 @@ export async function* readChunks({ file, layout }: MarcJob, share = WHOLE_FILE)
     if ('title' in listing && !recordFault(listing)) listing.analysis = analyseRecord(analyser, listing);
     return listing;
   };
-  let [chunkCount, recordsBefore, bytesRead] = [0, 0, 0];
+  let bytesRead = 0;
   for await (const results of readMarc(file, { start: () => undefined, advance: (more) => (bytesRead += more) })) {
-    if (chunkCount++ % share.of === share.index) yield { recordsBefore, bytesRead, listings: results.map(toListing) };
-    recordsBefore += results.length;
+    yield { bytesRead, listings: results.map(toListing) };
   }
 }

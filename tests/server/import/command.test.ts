@@ -64,7 +64,7 @@ test('a dry run says so, and leaves no copy of the database behind', async () =>
   expect(await readdir(TMPDIR)).toEqual([]);
 });
 
-test('a large file, which is read on other threads, gives what one thread gives', async () => {
+test('a large file, which is read on another thread, gives what one thread gives', async () => {
   const records = Array.from({ length: 3000 }, (_, at) =>
     at % 1000 === 999
       ? marc([`001 ${at - 1}`], at < 2000 ? 'dam a' : 'nam a')
