@@ -57,7 +57,11 @@ export function HomeToday(): ReactElement {
   return (
     <View>
       <SessionEndedNote style={styles.note} />
-      {notFresh && <RemoteStatus remote={{ ...notFresh, refresh }} compact={notFresh.status === 'error'} />}
+      {notFresh && (
+        <View style={notFresh.status === 'error' && styles.note}>
+          <RemoteStatus remote={{ ...notFresh, refresh }} compact={notFresh.status === 'error'} />
+        </View>
+      )}
       <Card style={styles.card}>
         <HomeRow
           icon="barcode"
