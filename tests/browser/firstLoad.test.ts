@@ -40,6 +40,8 @@ test('pages that the signal cut off are fetched when it returns, with no tap', a
   await page.route(OTHER_PAGES, (route) => route.abort());
   await page.goto('/');
   await failed;
+  // The offline note speaks of saved data, so there has to be some.
+  await expect(text(page, 'Alderwick').first()).toBeVisible();
   await context.setOffline(true);
   await expect(text(page, /offline/i).first()).toBeVisible();
 

@@ -16,7 +16,9 @@ export const LIBRARIES = [
 ];
 
 const libraryId = (branch: string) => LIBRARIES.find(({ shortname }) => shortname === branch)?.id;
-const noonOf = (date: string) => `${date}T12:00:00-05:00`;
+
+/** The same date from UTC-11 to UTC+12, since the browser tests' city takes its zone from the hour. */
+const morningOf = (date: string) => `${date}T06:00:00-05:00`;
 
 /** West of the test city, where this second is already the next day. */
 const endOf = (date: string) => `${date}T23:59:59-05:00`;
@@ -33,7 +35,7 @@ export function user(patron: PretendPatron, lostCards: ReadonlySet<string>) {
     family_name: patron.familyName,
     pref_first_given_name: null,
     home_ou: `${libraryId(patron.branch)}`,
-    expire_date: noonOf(patron.expiresOn),
+    expire_date: morningOf(patron.expiresOn),
     active: true,
     barred: patron.barred,
     cards: [{ barcode: patron.cardNo, active: !lostCards.has(patron.cardNo) }],
@@ -60,7 +62,7 @@ export function checkoutsOf(library: PretendLibrary, loan: PretendLoan) {
       due_date: endOf(loan.dueDate),
       renewal_remaining: loan.renewalsAllowed - at,
       parent_circ: at > 0 ? id - 1 : null,
-      checkin_time: endedOn ? noonOf(endedOn) : null,
+      checkin_time: endedOn ? morningOf(endedOn) : null,
       stop_fines: isRenewed ? 'RENEW' : endedOn ? 'CHECKIN' : null,
     };
     const record = { doc_id: copy.recordId, title: `${library.titleOf(copy.recordId)} ` };
@@ -78,8 +80,8 @@ export function holdDetails(library: PretendLibrary, hold: PretendHold) {
     hold: {
       id: hold.id,
       pickup_lib: libraryId(hold.branch),
-      request_time: noonOf(hold.placedOn),
-      thaw_date: hold.pausedUntil ? noonOf(hold.pausedUntil) : null,
+      request_time: morningOf(hold.placedOn),
+      thaw_date: hold.pausedUntil ? morningOf(hold.pausedUntil) : null,
       shelf_expire_time: hold.pickupBy ? endOf(hold.pickupBy) : null,
     },
   };
