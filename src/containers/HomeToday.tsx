@@ -12,8 +12,7 @@ import { useReservations } from '../hooks/account/useReservations';
 import { useStandingNews } from '../hooks/account/useStandingNews';
 import { useAppNavigation } from '../hooks/app/useAppNavigation';
 import { useNow } from '../hooks/app/useNow';
-import { useNotices } from '../hooks/content/useContent';
-import { useEventsStatus } from '../hooks/home/useEventsStatus';
+import { useEvents, useNotices } from '../hooks/content/useContent';
 import { useNewTitles } from '../hooks/home/useNewTitles';
 import { useCity } from '../hooks/libraries/useDirectory';
 import { useMessages } from '../hooks/messages/useMessages';
@@ -41,7 +40,7 @@ export function HomeToday(): ReactElement {
   const loans = useLoans();
   const reservations = useReservations();
   const messages = useMessages();
-  const sections = [useNotices(), useEventsStatus(), useNewTitles().titles];
+  const sections = [useNotices(), useEvents(), useNewTitles().titles];
   const attention = withStanding(
     needsAttention(loans.data?.items ?? [], reservations.data?.items ?? [], useNow()),
     useStandingNews(),

@@ -25,8 +25,8 @@ export function UpcomingEvents(): ReactElement {
           ) : (
             nextFirst
               .slice(0, SHOWN)
-              .map((event) => (
-                <EventRow key={event.id} event={event} onPress={() => navigation.navigate('Event', { id: event.id })} />
+              .map(({ id, placed }) => (
+                <EventRow key={id} event={placed()} onPress={() => navigation.navigate('Event', { id })} />
               ))
           )
         }

@@ -21,7 +21,7 @@ export function EventsPage({ route, navigation }: PageProps<'Events'>): ReactEle
     <RemoteList
       remote={events}
       header={<EventFilterBar filters={filters} onChange={filterBy} total={events.data?.total} />}
-      renderRow={(event) => <EventRow event={event} onPress={() => navigation.navigate('Event', { id: event.id })} />}
+      renderRow={({ id, placed }) => <EventRow event={placed()} onPress={() => navigation.navigate('Event', { id })} />}
       empty={
         filters ? (
           <EmptyState

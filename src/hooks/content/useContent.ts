@@ -9,7 +9,7 @@ import {
 } from '../../providers/api/content';
 import type { AppState } from '../../providers/store/store';
 import type { EventFilters } from '../../utils/content/eventFilters';
-import { nextToStart, type PlacedEvent, placeEvent } from '../../utils/content/events';
+import { hasEnded, type ListedEvent, nextToStart, type PlacedEvent, placeEvent } from '../../utils/content/events';
 import { joinRemotes, type PagedRemote, type Remote, type Saved } from '../../utils/remote/remote';
 import { useNow } from '../app/useNow';
 import { useAppSelector } from '../app/useStore';
@@ -52,9 +52,9 @@ export function useNotice(id: string): Remote<Notice> {
   return useDetail(id, useNoticeQuery(id), contentApi.endpoints.notices.useInfiniteQueryState(undefined), saved);
 }
 
-interface Events extends Page<PlacedEvent> {
+interface Events extends Page<ListedEvent> {
   /** For Home: those yet to start, and then those that are running. */
-  nextFirst: PlacedEvent[];
+  nextFirst: ListedEvent[];
 }
 
 /** Soonest first. Events that have ended since the list was saved are left out. Only the unfiltered list is saved. */
@@ -66,10 +66,11 @@ export function useEvents(filters?: EventFilters): PagedRemote<Events> {
     events,
     useCityLibraries(),
     ({ startingNext = [], ...page }, { city, items: libraries }) => {
-      const place = (rows: LibraryEvent[]): PlacedEvent[] =>
-        rows.map((event) => placeEvent(event, libraries, city.timeZone, now)).filter(({ ended }) => !ended);
-      const items = place(page.items);
-      return { ...page, items, nextFirst: nextToStart([...place(startingNext), ...items]) };
+      const list = (rows: LibraryEvent[]): ListedEvent[] =>
+        rows
+          .filter((event) => !hasEnded(event, now))
+          .map((event) => ({ id: event.id, placed: () => placeEvent(event, libraries, city.timeZone, now) }));
+      return { ...page, items: list(page.items), nextFirst: list(nextToStart([...startingNext, ...page.items], now)) };
     },
   );
   return { ...placed, more: events.more };

@@ -1,3 +1,4 @@
+import partition from 'lodash/partition';
 import sortBy from 'lodash/sortBy';
 import uniqBy from 'lodash/uniqBy';
 import type { Moment } from 'moment';
@@ -20,6 +21,20 @@ export interface PlacedEvent extends LibraryEvent {
   where: string;
   running: boolean;
   ended: boolean;
+}
+
+/** A row of a list. Wording an event is slow, so it waits until the row is drawn. */
+export interface ListedEvent {
+  id: string;
+  placed: () => PlacedEvent;
+}
+
+export function hasEnded({ endsAt }: LibraryEvent, now: number): boolean {
+  return Date.parse(endsAt) < now;
+}
+
+function isRunning(event: LibraryEvent, now: number): boolean {
+  return Date.parse(event.startsAt) <= now && !hasEnded(event, now);
 }
 
 function clockTime(time: Moment, zone?: string): string {
@@ -50,8 +65,8 @@ export function placeEvent(event: LibraryEvent, libraries: Library[], timeZone: 
     start,
     when: describeWhen(start, end, now),
     where: describeWhere(event.place, library),
-    running: start.valueOf() <= now && now <= end.valueOf(),
-    ended: end.valueOf() < now,
+    running: isRunning(event, now),
+    ended: hasEnded(event, now),
   };
 }
 
@@ -61,6 +76,7 @@ export function signupLinkOf({ signupState, signupUrl = '', ended }: PlacedEvent
 }
 
 /** Those yet to start, soonest first. Then those that are running, the first to end first. */
-export function nextToStart(events: PlacedEvent[]): PlacedEvent[] {
-  return sortBy(uniqBy(events, 'id'), ['running', ({ running, startsAt, endsAt }) => (running ? endsAt : startsAt)]);
+export function nextToStart(events: LibraryEvent[], now: number): LibraryEvent[] {
+  const [running, coming] = partition(uniqBy(events, 'id'), (event) => isRunning(event, now));
+  return [...sortBy(coming, 'startsAt'), ...sortBy(running, 'endsAt')];
 }
