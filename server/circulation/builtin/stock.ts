@@ -8,7 +8,7 @@ import { catchUp } from './passingTime';
 import { fillPullList } from './pullList';
 import { matchOnTheSpot, setAside } from './queue';
 
-const COPIES_PER_BATCH = 200;
+const COPIES_PER_BATCH = 100;
 
 /**
  * Saves a title for the back office, and sets its new copies aside for those who wait, a batch at a time. Until its
