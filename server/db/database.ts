@@ -26,10 +26,10 @@ export interface Database {
   /** Drops the copies of deleted rows that the engine's own log still holds, where the engine allows it. */
   dropErased(): Promise<void>;
   /**
-   * From now on, the query builder's statements are prepared. For serving: a command may change a table's columns, or
-   * fill it so fast that a plan made for the empty table would scan all of it.
+   * From now on, PostgreSQL reuses its plans and SQLite reads through a memory map. Neither suits a command, which may
+   * change or fill a table under its plan, or read the whole file into its memory.
    */
-  reusePlans(): void;
+  tuneForServing(): void;
   /**
    * From now on, a statement that gets no answer in time fails as an outage. For serving: a command's statements may
    * rightly take minutes.

@@ -81,7 +81,7 @@ export function openPostgres(connectionString: string): Database {
       read.transaction().setIsolationLevel('repeatable read').setAccessMode('read only').execute(work),
     // PostgreSQL's autovacuum does this in its own time.
     dropErased: () => Promise.resolve(),
-    reusePlans() {
+    tuneForServing() {
       statements.includesBuilt = true;
     },
     limitSilence() {

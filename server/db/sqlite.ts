@@ -44,12 +44,12 @@ function privateFile(file: string): string {
   return file;
 }
 
-export function openSqlite(file: string, { isMapped = true } = {}): Database {
+export function openSqlite(file: string): Database {
   const [writing, reading] = [new BetterSqlite(privateFile(file)), new BetterSqlite(file)];
   const [writes, read] = [connect(writing, WRITER_PRAGMAS), connect(reading, READER_PRAGMAS)];
-  const map = isMapped ? new SqliteMap(reading) : undefined;
   const turnstile = new SqliteTurnstile(privateFile(`${file}-turnstile`));
   const writer = new SqliteWriter(writing, writes, turnstile);
+  let map: SqliteMap | undefined;
 
   return {
     engine: 'sqlite',
@@ -70,8 +70,9 @@ export function openSqlite(file: string, { isMapped = true } = {}): Database {
     async dropErased() {
       await writer.alone(() => sql`pragma wal_checkpoint(truncate)`.execute(writes));
     },
-    // SQLite's plans do not depend on a table's size, so its driver always reuses them.
-    reusePlans: () => undefined,
+    tuneForServing() {
+      map ??= new SqliteMap(reading);
+    },
     // No network lies between this process and the file.
     limitSilence: () => undefined,
     async close() {

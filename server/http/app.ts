@@ -73,7 +73,7 @@ async function addApi(api: Api, context: ServingContext, settings: Settings): Pr
 }
 
 export async function buildApp(context: Context, settings: Settings): Promise<FastifyInstance> {
-  context.database.reusePlans();
+  context.database.tuneForServing();
   const app = Fastify({
     // The logger's own stream retries for ever on a full disk, and the server with it.
     logger: { level: settings.logLevel, stream: process.stdout },

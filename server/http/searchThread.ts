@@ -21,8 +21,8 @@ type Answer = string | null;
 
 /** What the search thread runs. It answers in the order in which it is asked. */
 export function answerSearches(): void {
-  // A busy server writes too often for a memory map to pay.
-  const database = openSqlite(workerData as string, { isMapped: false });
+  // Not tuned for serving: a busy server writes too often for a memory map to pay.
+  const database = openSqlite(workerData as string);
   const inTurn = oneAtATime();
   parentPort?.on('message', async (query: SearchQuery) => {
     const answer: Answer = await inTurn(() => search(database, query).then(JSON.stringify, () => null));
